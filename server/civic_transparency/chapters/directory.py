@@ -1,0 +1,46 @@
+"""The public chapter directory."""
+
+from sqlalchemy import ColumnElement, func, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.chapters.schemas import ChapterContact, PublicChapter
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.events import Event
+from civic_transparency.models.members import Member
+
+ACTIVE_MEMBER_COUNT = (
+    select(func.count())
+    .where(Member.chapter_id == Chapter.id, Member.status == "active")
+    .scalar_subquery()
+)
+
+
+def list_public_chapters(session: Session, *filters: ColumnElement[bool]) -> list[PublicChapter]:
+    next_meeting = (
+        select(func.min(Event.starts_at))
+        .where(
+            Event.chapter_id == Chapter.id,
+            Event.starts_at > get_current_time(),
+            Event.cancelled_at.is_(None),
+        )
+        .scalar_subquery()
+    )
+    rows = session.execute(
+        select(
+            *Chapter.__table__.columns,
+            ACTIVE_MEMBER_COUNT.label("members"),
+            next_meeting.label("next_meeting"),
+        )
+        .where(Chapter.is_active, *filters)
+        .order_by(func.lower(Chapter.city), Chapter.id)
+    )
+    return [
+        PublicChapter.model_validate(
+            {
+                **row,
+                "contact": ChapterContact(phone=row["contact_phone"], email=row["contact_email"]),
+            }
+        )
+        for row in rows.mappings()
+    ]

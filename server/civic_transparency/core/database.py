@@ -1,0 +1,99 @@
+"""Connections and transactions.
+
+A handler opens its transaction itself, in a `with` block. The commit therefore precedes the
+response, and a thread that holds a connection or the write lock never waits for another thread.
+"""
+
+import secrets
+import sqlite3
+import threading
+from collections.abc import Iterator
+from contextlib import contextmanager
+
+from sqlalchemy import URL, Connection, Engine, create_engine, event, select, update
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.errors import UnavailableError
+from civic_transparency.core.tables import DataVersion
+
+POOL_SIZE = 10
+LOCK_TIMEOUT_SECONDS = 20
+CONNECT_TIMEOUT_SECONDS = 5
+
+
+class Database:
+    def __init__(self, url: URL) -> None:
+        is_sqlite = url.get_backend_name() == "sqlite"
+        self.engine = create_sqlite_engine(url) if is_sqlite else create_postgresql_engine(url)
+        # On SQLite, a transaction on write_engine starts with BEGIN IMMEDIATE.
+        self.write_engine = self.engine.execution_options(is_write=True)
+        self._write_lock = threading.Lock()
+
+    @contextmanager
+    def begin_read(self) -> Iterator[Session]:
+        """Open a transaction that is never committed."""
+        with Session(self.engine) as session:
+            yield session
+
+    @contextmanager
+    def begin_write(self, *, invalidates_cache: bool = True) -> Iterator[Session]:
+        """Open a transaction that excludes every other writer, and commit it on exit.
+
+        A check followed by a write inside the block is atomic across workers. Do not hash
+        passwords, use SMTP, process files or call begin_write again inside it. Pass
+        invalidates_cache=False only if no public response depends on the written rows.
+        """
+        # Writers of one process queue here, not in SQLite's busy loop or on pooled connections.
+        if not self._write_lock.acquire(timeout=LOCK_TIMEOUT_SECONDS):
+            raise UnavailableError
+        try:
+            with Session(self.write_engine, expire_on_commit=False) as session, session.begin():
+                # Either statement takes the row lock on PostgreSQL.
+                if invalidates_cache:
+                    session.execute(update(DataVersion).values(version=secrets.token_hex(8)))
+                else:
+                    session.execute(select(DataVersion.id).with_for_update())
+                yield session
+        finally:
+            self._write_lock.release()
+
+
+def create_postgresql_engine(url: URL) -> Engine:
+    return create_engine(
+        url,
+        pool_size=POOL_SIZE,
+        max_overflow=0,
+        pool_pre_ping=True,
+        hide_parameters=True,
+        connect_args={
+            "connect_timeout": CONNECT_TIMEOUT_SECONDS,
+            "options": f"-c lock_timeout={LOCK_TIMEOUT_SECONDS}s",
+        },
+    )
+
+
+def create_sqlite_engine(url: URL) -> Engine:
+    engine = create_engine(
+        url,
+        pool_size=POOL_SIZE,
+        max_overflow=0,
+        pool_use_lifo=True,
+        hide_parameters=True,
+        # isolation_level=None disables the driver's own BEGIN, which is deferred.
+        connect_args={"timeout": LOCK_TIMEOUT_SECONDS, "isolation_level": None},
+    )
+
+    @event.listens_for(engine, "connect")
+    def configure_connection(connection: sqlite3.Connection, _record: object) -> None:
+        connection.execute("PRAGMA journal_mode = WAL")
+        connection.execute("PRAGMA synchronous = FULL")
+        connection.execute("PRAGMA foreign_keys = ON")
+        # Overwrites deleted rows, so that erased personal data leaves the file.
+        connection.execute("PRAGMA secure_delete = ON")
+
+    @event.listens_for(engine, "begin")
+    def begin_transaction(connection: Connection) -> None:
+        if connection.get_execution_options().get("is_write"):
+            connection.exec_driver_sql("BEGIN IMMEDIATE")
+
+    return engine

@@ -1,0 +1,97 @@
+"""Conversion of exceptions to error envelopes."""
+
+import logging
+import traceback
+from collections.abc import Mapping
+from typing import Any
+
+from fastapi import FastAPI, Request
+from fastapi.exceptions import RequestValidationError
+from fastapi.responses import JSONResponse
+from sqlalchemy.exc import OperationalError
+from sqlalchemy.exc import TimeoutError as PoolTimeoutError
+from starlette.exceptions import HTTPException
+from starlette.requests import ClientDisconnect
+
+from civic_transparency.core.envelope import ErrorEnvelope
+from civic_transparency.core.errors import (
+    AppError,
+    NotFoundError,
+    StaleVersionError,
+    UnavailableError,
+)
+
+logger = logging.getLogger(__name__)
+
+# Pydantic error type -> text for the user, formatted with the error's context.
+VALIDATION_MESSAGES = {
+    "missing": "This field is required.",
+    "string_too_short": "Use at least {min_length} characters.",
+    "string_too_long": "Use at most {max_length} characters.",
+    "too_long": "This is over the limit of {max_length}.",
+    "too_short": "Choose at least {min_length}.",
+    "greater_than_equal": "This must be {ge} or more.",
+    "less_than_equal": "This must be {le} or less.",
+    "int_parsing": "Enter a whole number.",
+    "int_type": "Enter a whole number.",
+    "literal_error": "Choose one of the listed options.",
+    "value_error": "{error}",
+}
+
+
+def build_error_response(status_code: int, message: str, **details: Any) -> JSONResponse:
+    envelope = ErrorEnvelope(error=message, **details)
+    absent_fields = {name for name, value in envelope if value is None and name != "data"}
+    return JSONResponse(envelope.model_dump(exclude=absent_fields), status_code)
+
+
+def log_exception(error: BaseException, *, context: str) -> None:
+    """Log the type and stack of error. Its message is omitted: it can hold personal data."""
+    stack = "".join(traceback.format_tb(error.__traceback__))
+    logger.error("%s raised %s\n%s", context, type(error).__qualname__, stack)
+
+
+def describe_validation_error(error: Mapping[str, Any]) -> str:
+    template = VALIDATION_MESSAGES.get(error["type"], "This value is not valid.")
+    return template.format(**error.get("ctx", {}))
+
+
+def register_error_handlers(app: FastAPI) -> None:
+    @app.exception_handler(AppError)
+    async def handle_app_error(_request: Request, error: AppError) -> JSONResponse:
+        return build_error_response(
+            error.status_code,
+            error.message,
+            field_errors={error.field: error.message} if error.field else None,
+            current_version=error.current_version if isinstance(error, StaleVersionError) else None,
+        )
+
+    @app.exception_handler(RequestValidationError)
+    async def handle_validation_error(
+        _request: Request, error: RequestValidationError
+    ) -> JSONResponse:
+        if any(item["loc"][0] == "path" for item in error.errors()):
+            return build_error_response(404, NotFoundError.default_message)
+        # loc is ("body", "sources", 0, "url"); the form's field name is "sources.0.url".
+        field_errors = {
+            ".".join(map(str, item["loc"][1:])): describe_validation_error(item)
+            for item in error.errors()
+        }
+        message = field_errors.pop("", "Please correct the highlighted fields.")
+        return build_error_response(422, message, field_errors=field_errors)
+
+    @app.exception_handler(HTTPException)
+    async def handle_http_error(request: Request, error: HTTPException) -> JSONResponse:
+        message = request.state.body_limit_message if error.status_code == 413 else error.detail
+        return build_error_response(error.status_code, message)
+
+    @app.exception_handler(ClientDisconnect)
+    async def handle_client_disconnect(_request: Request, _error: Exception) -> JSONResponse:
+        return build_error_response(400, "The upload was interrupted. Please try again.")
+
+    @app.exception_handler(OperationalError)
+    @app.exception_handler(PoolTimeoutError)
+    @app.exception_handler(OSError)
+    async def handle_storage_error(request: Request, error: Exception) -> JSONResponse:
+        log_exception(error, context=f"request_id={request.state.request_id}")
+        return build_error_response(503, UnavailableError.default_message)

@@ -1,0 +1,56 @@
+"""Errors that become an error envelope. Their messages are shown to the user."""
+
+
+class AppError(Exception):
+    status_code = 400
+    default_message = "Request failed"
+
+    def __init__(self, message: str | None = None, *, field: str | None = None) -> None:
+        """field names the request field beside which the form shows message."""
+        self.message = message or self.default_message
+        self.field = field
+        super().__init__(self.message)
+
+
+class AuthenticationError(AppError):
+    status_code = 401
+    default_message = "Session expired. Please log in again."
+
+
+class PermissionDeniedError(AppError):
+    status_code = 403
+    default_message = "You do not have permission to perform this action."
+
+
+class NotFoundError(AppError):
+    status_code = 404
+    default_message = "We could not find that. It may have been removed."
+
+
+class ConflictError(AppError):
+    status_code = 409
+
+
+class StaleVersionError(ConflictError):
+    default_message = (
+        "Someone else changed this while you were editing. What you typed is kept: "
+        "save again to replace their changes, or cancel to see them."
+    )
+
+    def __init__(self, *, current_version: int) -> None:
+        super().__init__()
+        self.current_version = current_version
+
+
+class InvalidInputError(AppError):
+    status_code = 422
+
+
+class RateLimitError(AppError):
+    status_code = 429
+    default_message = "Too many requests. Please wait before trying again."
+
+
+class UnavailableError(AppError):
+    status_code = 503
+    default_message = "The server cannot reach or save its data just now. Please try again soon."

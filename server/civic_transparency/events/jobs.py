@@ -1,0 +1,3 @@
+from civic_transparency.core.jobs import Job
+
+JOBS: list[Job] = []

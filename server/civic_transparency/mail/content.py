@@ -1,0 +1,25 @@
+from pydantic import BaseModel
+
+
+class MailLink(BaseModel):
+    label: str
+    path: str
+    # Whether "#code=<secret>" of the message's verification code is appended at delivery.
+    has_code: bool = False
+
+
+class MailContent(BaseModel):
+    """What a message says. Every field but markdown is plain text, escaped by the templates."""
+
+    subject: str
+    paragraphs: list[str] = []
+    # Label and value rows, such as an event's time and place.
+    details: list[tuple[str, str]] = []
+    markdown: str = ""
+    # The first link is drawn as a button.
+    links: list[MailLink] = []
+    footnote: str = ""
+    # An iCalendar document, attached as event.ics.
+    calendar: str | None = None
+    # Defaults to CONTACT_EMAIL.
+    reply_to: str | None = None

@@ -1,0 +1,17 @@
+"""Tables, one module a feature. Importing this package registers all of them on the metadata."""
+
+from civic_transparency.models import (  # noqa: F401
+    accounts,
+    audit,
+    chapter_applications,
+    chapters,
+    community,
+    contact,
+    events,
+    mail,
+    members,
+    newsletter,
+    notifications,
+    reports,
+    verification,
+)

@@ -1,0 +1,45 @@
+from datetime import datetime
+from typing import Literal
+
+from sqlalchemy import ForeignKey
+from sqlalchemy.orm import Mapped, mapped_column
+
+from civic_transparency.models.base import Record, VersionedRecord
+
+AccountRole = Literal["super_admin", "chapter_admin"]
+AccountStatus = Literal["active", "pending", "inactive"]
+
+
+class AdminRole(VersionedRecord):
+    __tablename__ = "admin_roles"
+
+    name: Mapped[str] = mapped_column(unique=True)
+    description: Mapped[str]
+    permissions: Mapped[list[str]]
+    is_default: Mapped[bool] = mapped_column(default=False)
+
+
+class Account(VersionedRecord):
+    __tablename__ = "accounts"
+
+    name: Mapped[str]
+    email: Mapped[str] = mapped_column(unique=True)
+    role: Mapped[AccountRole]
+    status: Mapped[AccountStatus]
+    # Both are set for a chapter admin and NULL for a super admin.
+    chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id"), index=True)
+    admin_role_id: Mapped[int | None] = mapped_column(ForeignKey("admin_roles.id"))
+    # NULL until the invitation is completed.
+    password_hash: Mapped[str | None]
+    last_login: Mapped[datetime | None]
+
+
+class AccountSession(Record):
+    __tablename__ = "account_sessions"
+
+    # The jti claim of the session's JWT.
+    token_id: Mapped[str] = mapped_column(unique=True)
+    account_id: Mapped[int] = mapped_column(
+        ForeignKey("accounts.id", ondelete="CASCADE"), index=True
+    )
+    expires_at: Mapped[datetime]

@@ -1,0 +1,23 @@
+from sqlalchemy import ForeignKey, Index
+from sqlalchemy.orm import Mapped, mapped_column
+
+from civic_transparency.models.base import Record
+
+
+class AuditEntry(Record):
+    __tablename__ = "audit_entries"
+
+    account_id: Mapped[int | None] = mapped_column(
+        ForeignKey("accounts.id", ondelete="SET NULL"), index=True
+    )
+    # Copied, so that the entry still names the admin after the account is deleted.
+    account_name: Mapped[str]
+    chapter_id: Mapped[int | None] = mapped_column(
+        ForeignKey("chapters.id", ondelete="SET NULL"), index=True
+    )
+    action: Mapped[str] = mapped_column(index=True)
+    summary: Mapped[str]
+    search_text: Mapped[str]
+
+
+Index(None, AuditEntry.created_at)

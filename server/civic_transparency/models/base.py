@@ -1,0 +1,37 @@
+from datetime import datetime
+from typing import Any
+
+from sqlalchemy.orm import Mapped, mapped_column
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.errors import StaleVersionError
+from civic_transparency.core.tables import Base
+
+
+class Record(Base):
+    __abstract__ = True
+    # Without AUTOINCREMENT, SQLite reuses the identifier of a deleted last row.
+    __table_args__: Any = {"sqlite_autoincrement": True}  # noqa: RUF012
+
+    id: Mapped[int] = mapped_column(primary_key=True, sort_order=-1)
+    created_at: Mapped[datetime] = mapped_column(default=get_current_time)
+
+
+class VersionedRecord(Record):
+    """A record with an edit form. The form submits the version that it loaded."""
+
+    __abstract__ = True
+
+    version: Mapped[int] = mapped_column(default=1)
+
+    def advance_version(self, *, expected_version: int) -> None:
+        if self.version != expected_version:
+            raise StaleVersionError(current_version=self.version)
+        self.version += 1
+
+
+class ConsentMixin:
+    """When a visitor agreed on a public form, and to which version of its privacy notice."""
+
+    consented_at: Mapped[datetime | None]
+    notice_version: Mapped[str | None]

@@ -1,0 +1,20 @@
+from datetime import datetime
+from typing import Literal
+
+from sqlalchemy import ForeignKey
+from sqlalchemy.orm import Mapped, mapped_column
+
+from civic_transparency.models.base import Record
+
+PostStatus = Literal["pending", "approved"]
+
+
+class CommunityPost(Record):
+    __tablename__ = "community_posts"
+
+    chapter_id: Mapped[int] = mapped_column(ForeignKey("chapters.id"), index=True)
+    member_id: Mapped[int] = mapped_column(ForeignKey("members.id"), index=True)
+    display_name: Mapped[str]
+    body: Mapped[str]
+    status: Mapped[PostStatus] = mapped_column(default="pending")
+    approved_at: Mapped[datetime | None] = mapped_column(index=True)

@@ -1,0 +1,60 @@
+from datetime import datetime
+from typing import Any, Literal
+
+from sqlalchemy import ForeignKey, Index
+from sqlalchemy.orm import Mapped, mapped_column
+
+from civic_transparency.models.base import Record
+
+OutboxStatus = Literal["queued", "delivered", "failed"]
+
+
+class MailPreference(Record):
+    """One address on one mailing list: its unsubscribe token, and whether it opted out."""
+
+    __tablename__ = "mail_preferences"
+
+    mailing_list: Mapped[str]
+    email: Mapped[str]
+    unsubscribe_token: Mapped[str] = mapped_column(unique=True)
+    unsubscribed_at: Mapped[datetime | None]
+
+
+class OutboxBody(Record):
+    """A serialised MailContent, shared by a bulk mail's messages and deleted with the last."""
+
+    __tablename__ = "outbox_bodies"
+
+    content: Mapped[dict[str, Any]]
+
+
+class OutboxMessage(Record):
+    __tablename__ = "outbox_messages"
+
+    recipient: Mapped[str] = mapped_column(index=True)
+    subject: Mapped[str]
+    status: Mapped[OutboxStatus] = mapped_column(default="queued")
+    # Account mail is delivered first, then other individual mail, then bulk mail.
+    priority: Mapped[int]
+    body_id: Mapped[int | None] = mapped_column(ForeignKey("outbox_bodies.id"), index=True)
+    chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id", ondelete="CASCADE"))
+    verification_code_id: Mapped[int | None] = mapped_column(
+        ForeignKey("verification_codes.id", ondelete="CASCADE"), index=True
+    )
+    mail_preference_id: Mapped[int | None] = mapped_column(
+        ForeignKey("mail_preferences.id", ondelete="CASCADE"), index=True
+    )
+    broadcast_id: Mapped[int | None] = mapped_column(
+        ForeignKey("broadcasts.id", ondelete="SET NULL"), index=True
+    )
+    attempt_count: Mapped[int] = mapped_column(default=0)
+    next_attempt_at: Mapped[datetime]
+    retry_until: Mapped[datetime]
+    last_attempt_at: Mapped[datetime | None] = mapped_column(index=True)
+    last_error: Mapped[str | None]
+    # Whether last_error concerns the SMTP server, as opposed to this recipient.
+    is_server_failure: Mapped[bool] = mapped_column(default=False)
+
+
+Index(None, MailPreference.mailing_list, MailPreference.email, unique=True)
+Index(None, OutboxMessage.status, OutboxMessage.priority, OutboxMessage.next_attempt_at)

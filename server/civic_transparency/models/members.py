@@ -1,0 +1,60 @@
+from datetime import date, datetime
+from typing import Literal
+
+from sqlalchemy import ForeignKey, Index
+from sqlalchemy.orm import Mapped, mapped_column
+
+from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
+
+MemberStatus = Literal["active", "pending", "inactive"]
+
+
+class MemberRole(VersionedRecord):
+    __tablename__ = "member_roles"
+
+    chapter_id: Mapped[int] = mapped_column(
+        ForeignKey("chapters.id", ondelete="CASCADE"), index=True
+    )
+    name: Mapped[str]
+    description: Mapped[str]
+    permissions: Mapped[list[str]]
+    is_default: Mapped[bool] = mapped_column(default=False)
+
+
+class Member(ConsentMixin, VersionedRecord):
+    """A roster row. Erasure keeps the row, with status "erased" and only its dates."""
+
+    __tablename__ = "members"
+
+    chapter_id: Mapped[int] = mapped_column(ForeignKey("chapters.id"))
+    member_role_id: Mapped[int | None] = mapped_column(ForeignKey("member_roles.id"), index=True)
+    status: Mapped[Literal[MemberStatus, "erased"]]
+    name: Mapped[str]
+    email: Mapped[str | None]
+    phone: Mapped[str | None]
+    designation: Mapped[str] = mapped_column(default="")
+    # build_search_text(name, email, phone). It starts with the name, so it is also the sort key.
+    search_text: Mapped[str]
+    # NULL while the join request is pending, and after it is declined.
+    joined_at: Mapped[date | None]
+    last_active: Mapped[datetime | None]
+    # When the join request was confirmed and answered; NULL for a member that an admin added.
+    requested_at: Mapped[datetime | None]
+    answered_at: Mapped[datetime | None]
+    erased_at: Mapped[datetime | None]
+
+
+class MemberSuppression(Record):
+    """The salted hash of someone who left or opted out. Imports skip a row that matches it."""
+
+    __tablename__ = "member_suppressions"
+
+    chapter_id: Mapped[int] = mapped_column(
+        ForeignKey("chapters.id", ondelete="CASCADE"), index=True
+    )
+    identity_hash: Mapped[str]
+
+
+Index(None, Member.email, Member.chapter_id, unique=True)
+Index(None, Member.chapter_id, Member.status)
+Index(None, Member.chapter_id, Member.search_text, Member.status)

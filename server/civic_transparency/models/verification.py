@@ -1,0 +1,37 @@
+from datetime import datetime
+from typing import Any, Literal
+
+from sqlalchemy import ForeignKey, Index
+from sqlalchemy.orm import Mapped, mapped_column
+
+from civic_transparency.models.base import Record
+
+CodePurpose = Literal[
+    "invitation",
+    "password_reset",
+    "email_change",
+    "join_request",
+    "membership",
+    "chapter_application",
+    "rsvp_confirmation",
+    "rsvp_cancellation",
+    "subscription",
+]
+
+
+class VerificationCode(Record):
+    __tablename__ = "verification_codes"
+
+    purpose: Mapped[CodePurpose]
+    email: Mapped[str] = mapped_column(index=True)
+    # The account, member, event or RSVP that the code acts on; purpose determines the table.
+    subject_id: Mapped[int | None]
+    chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id", ondelete="CASCADE"))
+    # The unconfirmed form submission, if any.
+    payload: Mapped[dict[str, Any]]
+    # NULL until the secret is issued, which for a mailed link is the time of delivery.
+    code_hash: Mapped[str | None] = mapped_column(unique=True)
+    expires_at: Mapped[datetime] = mapped_column(index=True)
+
+
+Index(None, VerificationCode.purpose, VerificationCode.subject_id)

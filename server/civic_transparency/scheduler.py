@@ -1,0 +1,77 @@
+"""Background jobs, run by APScheduler inside each server worker."""
+
+import threading
+from collections.abc import Iterator
+from contextlib import contextmanager
+from datetime import UTC, timedelta
+from functools import partial
+
+from apscheduler.schedulers.background import BackgroundScheduler
+
+from civic_transparency.access.sessions import delete_expired_sessions
+from civic_transparency.audit.retention import delete_old_audit_entries
+from civic_transparency.chapter_applications.jobs import JOBS as APPLICATION_JOBS
+from civic_transparency.contact.jobs import JOBS as CONTACT_JOBS
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.database import Database
+from civic_transparency.core.error_handlers import log_exception
+from civic_transparency.core.jobs import Job
+from civic_transparency.core.rate_limits import delete_expired_counters
+from civic_transparency.core.settings import Settings
+from civic_transparency.events.jobs import JOBS as EVENT_JOBS
+from civic_transparency.mail.delivery import deliver_due_mail
+from civic_transparency.mail.outbox import delete_old_messages
+from civic_transparency.notifications.service import delete_old_notifications
+from civic_transparency.reports.jobs import JOBS as REPORT_JOBS
+from civic_transparency.verification.codes import delete_expired_codes
+
+MAIL_POLL_INTERVAL = timedelta(seconds=1)
+
+
+def purge_expired_records(database: Database, settings: Settings) -> None:
+    with database.begin_write(invalidates_cache=False) as session:
+        delete_expired_sessions(session)
+        delete_expired_counters(session)
+        delete_expired_codes(session)
+        delete_old_messages(session)
+        delete_old_notifications(session)
+        delete_old_audit_entries(session, retention_days=settings.audit_retention_days)
+
+
+JOBS = [
+    Job(purge_expired_records, timedelta(minutes=15)),
+    *EVENT_JOBS,
+    *REPORT_JOBS,
+    *CONTACT_JOBS,
+    *APPLICATION_JOBS,
+]
+
+
+@contextmanager
+def run_scheduler(database: Database, settings: Settings) -> Iterator[None]:
+    """Run each job at once and then at its interval. On exit, wait for running jobs."""
+    stop_event = threading.Event()
+    mail_job = Job(partial(deliver_due_mail, stop_event=stop_event), MAIL_POLL_INTERVAL)
+    scheduler = BackgroundScheduler(timezone=UTC, job_defaults={"misfire_grace_time": None})
+    for job in (mail_job, *JOBS):
+        scheduler.add_job(
+            run_job,
+            "interval",
+            args=(job, database, settings),
+            seconds=job.interval.total_seconds(),
+            next_run_time=get_current_time(),
+        )
+    scheduler.start()
+    try:
+        yield
+    finally:
+        stop_event.set()
+        scheduler.shutdown()
+
+
+def run_job(job: Job, database: Database, settings: Settings) -> None:
+    try:
+        job.function(database, settings)
+    except Exception as error:
+        # APScheduler would log the exception's message, which can hold personal data.
+        log_exception(error, context="background job")

@@ -1,0 +1,23 @@
+"""Authentication of members, who have no account, by the code of their membership link."""
+
+from sqlalchemy.orm import Session
+
+from civic_transparency.access.permissions import MemberPermission
+from civic_transparency.models.members import Member, MemberRole
+from civic_transparency.verification.codes import InvalidCodeError, get_valid_code
+
+
+def authenticate_member(session: Session, secret: str) -> Member:
+    """Return the member whose current address received secret. The code stays valid."""
+    code = get_valid_code(session, purpose="membership", secret=secret)
+    member = session.get_one(Member, code.subject_id)
+    if member.email != code.email:
+        raise InvalidCodeError
+    return member
+
+
+def has_member_permission(session: Session, member: Member, permission: MemberPermission) -> bool:
+    return (
+        member.status == "active"
+        and permission in session.get_one(MemberRole, member.member_role_id).permissions
+    )

@@ -1,0 +1,82 @@
+import gzip
+import json
+
+import pytest
+
+from tests.support.factories import create_event, create_report
+
+PAGE_PATHS = ["/{path:path}", "/", "/chapters/{slug}", "/events/{eventId}", "/reports/{reportId}"]
+
+
+@pytest.fixture
+def settings(settings):
+    """The base settings, with a minimal built app in app_directory."""
+    pages_directory = settings.app_directory / "pages"
+    pages_directory.mkdir(parents=True)
+    manifest = []
+    for index, path in enumerate(PAGE_PATHS):
+        (pages_directory / f"{index}.html").write_text(f"<!--head-tags--><main>{path}</main>")
+        manifest.append({"path": path, "file": f"{index}.html", "title": "T", "description": "D"})
+    (pages_directory / "manifest.json").write_text(json.dumps(manifest))
+    assets_directory = settings.app_directory / "assets"
+    assets_directory.mkdir()
+    (assets_directory / "app-1.js").write_text("run()")
+    (assets_directory / "app-1.js.gz").write_bytes(gzip.compress(b"run()"))
+    return settings
+
+
+def test_known_path_returns_its_prerendered_page(client):
+    assert "<main>/</main>" in client.get("/?search=pune").text
+
+
+def test_unknown_path_returns_404_with_the_404_page(client):
+    response = client.get("/no/such/page")
+
+    assert response.status_code == 404
+    assert "<main>/{path:path}</main>" in response.text
+
+
+@pytest.mark.parametrize("path", ["/chapters/atlantis", "/events/9", "/events/x", "/chapters/%00"])
+def test_page_of_missing_record_returns_404(client, path):
+    assert client.get(path).status_code == 404
+
+
+def test_hashed_asset_is_precompressed_and_immutable(client):
+    headers = client.get("/assets/app-1.js").headers
+
+    assert headers["content-encoding"] == "gzip"
+    assert "immutable" in headers["cache-control"]
+
+
+def test_event_preview_holds_escaped_title(client, database, chapter):
+    event = create_event(database, chapter, title='"><script>')
+
+    html = client.get(f"/events/{event.id}").text
+
+    assert '<meta property="og:title" content="&quot;&gt;&lt;script&gt; · ' in html
+
+
+def test_chapter_preview_holds_description(client, chapter):
+    assert 'content="Reads the municipal budget."' in client.get(f"/chapters/{chapter.slug}").text
+
+
+@pytest.mark.parametrize("status", ["draft", "withdrawn"])
+def test_unpublished_report_has_no_preview(client, database, chapter, status):
+    report = create_report(database, chapter, status=status)
+
+    assert report.title not in client.get(f"/reports/{report.id}").text
+
+
+@pytest.mark.parametrize(
+    ("status", "is_listed"), [("published", True), ("draft", False), ("withdrawn", False)]
+)
+def test_sitemap_lists_only_published_reports(client, database, chapter, status, is_listed):
+    report = create_report(database, chapter, status=status)
+
+    sitemap = client.get("/sitemap.xml").text
+
+    assert (f"https://civic.example.org/reports/{report.id}<" in sitemap) == is_listed
+
+
+def test_robots_names_the_sitemap(client):
+    assert "Sitemap: https://civic.example.org/sitemap.xml" in client.get("/robots.txt").text
