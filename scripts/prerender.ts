@@ -1,0 +1,45 @@
+/** Writes each route's HTML to dist/pages, with the manifest from which the server routes. */
+import { mkdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs'
+import { resolve } from 'node:path'
+import { pathToFileURL } from 'node:url'
+import type { Manifest } from 'vite'
+import type { RenderedPage } from '../src/prerender'
+
+const rendererUrl = pathToFileURL(resolve('dist-ssr/prerender.js')).href
+const { renderPages }: typeof import('../src/prerender') = await import(rendererUrl)
+const chunks: Manifest = JSON.parse(readFileSync('dist/.vite/manifest.json', 'utf8'))
+
+// The stylesheet is inlined, which saves a round trip before the first paint.
+const template = readFileSync('dist/index.html', 'utf8').replace(
+  /<link rel="stylesheet"[^>]*href="([^"]+)">/,
+  (_tag, href) => `<style>${readFileSync(`dist${href}`, 'utf8')}</style>`,
+)
+
+function collectChunkFiles(chunkKeys: string[], files = new Set<string>()): Set<string> {
+  for (const chunk of chunkKeys.map((key) => chunks[key])) {
+    if (chunk && !files.has(chunk.file)) {
+      collectChunkFiles(chunk.imports ?? [], files.add(chunk.file))
+    }
+  }
+  return files
+}
+
+function buildDocument(page: RenderedPage): string {
+  const preloadTags = [...collectChunkFiles(page.modulePaths.map((path) => `src/${path}`))]
+    .filter((file) => !template.includes(file))
+    .map((file) => `<link rel="modulepreload" crossorigin href="/${file}">`)
+  return template
+    .replace('</head>', `${preloadTags.join('')}</head>`)
+    .replace('<div id="root">', (tag) => tag + page.html)
+}
+
+mkdirSync('dist/pages')
+const manifest = (await renderPages()).map((page, index) => {
+  const file = `${index}.html`
+  writeFileSync(`dist/pages/${file}`, buildDocument(page))
+  const path = page.routePath.replace(/:(\w+)/g, '{$1}').replace('*', '{path:path}')
+  return { path, file, title: page.title, description: page.description }
+})
+writeFileSync('dist/pages/manifest.json', JSON.stringify(manifest, null, 2))
+rmSync('dist/index.html')
+rmSync('dist/.vite', { recursive: true })

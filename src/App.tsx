@@ -1,0 +1,32 @@
+import { HelmetProvider, type HelmetServerState } from '@dr.pogodin/react-helmet'
+import { QueryClientProvider } from '@tanstack/react-query'
+import { lazy, useState, type ReactNode } from 'react'
+import { SiteLayout } from '@/components/layout/SiteLayout'
+import { SubscribeForm } from '@/components/newsletter/SubscribeForm'
+import { createQueryClient } from '@/lib/api/queryClient'
+import { AuthProvider } from '@/lib/auth/AuthProvider'
+
+const NotificationBell = lazy(() => import('@/components/notifications/NotificationBell'))
+
+type AppProvidersProps = {
+  children: ReactNode
+  onHelmetState?: (state: HelmetServerState) => void
+}
+
+export function AppProviders({ children, onHelmetState }: AppProvidersProps) {
+  const [queryClient] = useState(createQueryClient)
+  return (
+    <HelmetProvider onServerState={onHelmetState}>
+      <QueryClientProvider client={queryClient}>{children}</QueryClientProvider>
+    </HelmetProvider>
+  )
+}
+
+/** The root route. It hands the layout the feature components that the layout may not import. */
+export function App() {
+  return (
+    <AuthProvider>
+      <SiteLayout notificationBell={<NotificationBell />} subscribeForm={<SubscribeForm />} />
+    </AuthProvider>
+  )
+}

@@ -1,0 +1,67 @@
+import { useForm } from 'react-hook-form'
+import { Link, Navigate, useLocation } from 'react-router-dom'
+import { toast } from 'sonner'
+import { FormPage } from '@/components/layout/FormPage'
+import { CheckboxField, PasswordField, TextField } from '@/components/ui/fields'
+import { Form } from '@/components/ui/Form'
+import { useLogin } from '@/lib/api/auth'
+import { getDashboardPath, useAuth, type LoginState } from '@/lib/auth/useAuth'
+import type { Schemas } from '@/types/schemas'
+
+type LoginValues = Schemas['LoginRequest']
+
+export default function LoginPage() {
+  const { user, startSession } = useAuth()
+  const state: LoginState = useLocation().state
+  const login = useLogin()
+  // The resolver replaces the fields' own rules: an empty form has a single message.
+  const form = useForm<LoginValues>({
+    defaultValues: { email: '', password: '', remember_me: false },
+    resolver: (values) => ({ values, errors: {} }),
+  })
+
+  async function handleSubmit(values: LoginValues): Promise<void> {
+    if (!values.email.trim() || !values.password) {
+      form.setError('root', { message: 'Please enter both username and password' })
+      return
+    }
+    startSession(await login.mutateAsync(values))
+    toast.success('Welcome back!')
+  }
+
+  if (user) return <Navigate to={state?.returnPath ?? getDashboardPath(user)} replace />
+  return (
+    <FormPage
+      label="For organisers"
+      title="Admin Login"
+      description="Sign in to run your chapter or the platform."
+      aside={
+        <>
+          <h2>Not an admin?</h2>
+          <p>
+            You need no account to <Link to="/join">join a chapter</Link> or attend an event.
+            Members can see and change their details on the{' '}
+            <Link to="/membership">membership page</Link>.
+          </p>
+          <p>Admin accounts are created by invitation from a super admin.</p>
+        </>
+      }
+    >
+      <Form
+        form={form}
+        onSubmit={handleSubmit}
+        submitLabel="Sign in"
+        failureMessage="Login failed. Please try again."
+      >
+        <TextField name="email" label="E-mail" type="email" autoComplete="username" />
+        <PasswordField name="password" label="Password" autoComplete="current-password" />
+        <div className="flex flex-wrap items-center justify-between gap-3">
+          <CheckboxField name="remember_me" label="Remember me" />
+          <Link to="/forgot-password" className="text-link text-sm leading-6">
+            Forgot password?
+          </Link>
+        </div>
+      </Form>
+    </FormPage>
+  )
+}

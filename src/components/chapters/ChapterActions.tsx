@@ -1,0 +1,33 @@
+import { Mail, Phone, UserPlus } from 'lucide-react'
+import { Link } from 'react-router-dom'
+import { Button } from '@/components/ui/Button'
+import type { Chapter } from '@/lib/api/chapters'
+import { buildMailtoUrl } from '@/lib/format'
+import { useChapterContact } from './useChapterContact'
+
+export function ChapterActions({ chapter }: { chapter: Chapter }) {
+  const { phone, email } = useChapterContact(chapter)
+  return (
+    <div className="flex gap-2 *:flex-1 *:px-2">
+      {phone && (
+        <Button asChild variant="secondary">
+          <a href={`tel:${phone}`} aria-label={`Call ${chapter.name}`}>
+            <Phone aria-hidden /> Call
+          </a>
+        </Button>
+      )}
+      {email && (
+        <Button asChild variant="secondary">
+          <a href={buildMailtoUrl(email)} aria-label={`Email ${chapter.name}`}>
+            <Mail aria-hidden /> Email
+          </a>
+        </Button>
+      )}
+      <Button asChild>
+        <Link to={`/join?chapter=${chapter.slug}`} aria-label={`Join ${chapter.name}`}>
+          <UserPlus aria-hidden /> Join
+        </Link>
+      </Button>
+    </div>
+  )
+}

@@ -1,0 +1,113 @@
+import { SearchX } from 'lucide-react'
+import { useEffect, useState } from 'react'
+import { Link } from 'react-router-dom'
+import { Button } from '@/components/ui/Button'
+import { DownloadLink } from '@/components/ui/DownloadLink'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
+import { Notice } from '@/components/ui/Notice'
+import { Pagination } from '@/components/ui/Pagination'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { ResultBar } from '@/components/ui/ResultBar'
+import { Skeleton } from '@/components/ui/Skeleton'
+import { BUNDLED_CHAPTERS } from '@/data/bundledChapters'
+import { useChapters, type Chapter } from '@/lib/api/chapters'
+import { filterChapters } from '@/lib/chapterSearch'
+import { formatCount } from '@/lib/format'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import { ChapterCard } from './ChapterCard'
+
+const PAGE_SIZE = 24
+const SLOW_READ_MS = 2000
+const STATUS_OPTIONS = [
+  { value: 'active', label: 'Active' },
+  { value: 'growing', label: 'Growing' },
+  { value: 'new', label: 'New' },
+]
+
+function useDirectoryFilters() {
+  const statuses = STATUS_OPTIONS.map(({ value }) => value)
+  return useUrlFilters({ search: '', status: '' }, { status: statuses })
+}
+
+export function ChapterDirectory() {
+  const chaptersQuery = useChapters()
+  const { filters, setFilters } = useDirectoryFilters()
+  return (
+    <div className="flex flex-col gap-4">
+      <FilterPanel>
+        <SearchFilter
+          label="Search chapters"
+          placeholder="City, state or coordinator"
+          value={filters.search}
+          onChange={(search) => setFilters({ search })}
+        />
+        <SelectFilter
+          label="Status"
+          emptyLabel="All"
+          options={STATUS_OPTIONS}
+          value={filters.status}
+          onChange={(status) => setFilters({ status })}
+        />
+      </FilterPanel>
+      <QueryResult query={chaptersQuery} skeleton={<PendingResults />}>
+        {(chapters) => <ChapterResults chapters={chapters} />}
+      </QueryResult>
+    </div>
+  )
+}
+
+/** A skeleton at first, and the bundled chapters once the read has taken SLOW_READ_MS. */
+function PendingResults() {
+  const [isSlow, setIsSlow] = useState(false)
+  useEffect(() => {
+    const timeoutId = window.setTimeout(() => setIsSlow(true), SLOW_READ_MS)
+    return () => window.clearTimeout(timeoutId)
+  }, [])
+
+  if (!isSlow) return <Skeleton className="h-screen" />
+  return (
+    <>
+      <Notice title="Showing a sample list while the live one loads">
+        Member counts, contacts and newer chapters will appear in a moment.
+      </Notice>
+      <ChapterResults chapters={BUNDLED_CHAPTERS} />
+    </>
+  )
+}
+
+function ChapterResults({ chapters }: { chapters: Chapter[] }) {
+  const { filters, page, setPage } = useDirectoryFilters()
+  const matches = filterChapters(chapters, filters)
+  return (
+    <>
+      <ResultBar summary={formatCount(matches.length, 'chapter')}>
+        <DownloadLink href="/api/chapters.csv" fileName="chapters.csv" label="CSV" />
+        <DownloadLink href="/api/chapters" fileName="chapters.json" label="JSON" />
+      </ResultBar>
+      {matches.length === 0 && (
+        <EmptyState
+          icon={SearchX}
+          title="No chapters found"
+          description="Try adjusting your search or filter criteria"
+          action={
+            <Button asChild>
+              <Link to="/start-chapter">Start a New Chapter</Link>
+            </Button>
+          }
+        />
+      )}
+      <div className="grid grid-cols-1 gap-4 empty:hidden md:grid-cols-2 lg:grid-cols-3">
+        {matches.slice((page - 1) * PAGE_SIZE, page * PAGE_SIZE).map((chapter) => (
+          <ChapterCard key={chapter.slug} chapter={chapter} />
+        ))}
+      </div>
+      <Pagination
+        page={page}
+        pageSize={PAGE_SIZE}
+        totalCount={matches.length}
+        onPageChange={setPage}
+      />
+    </>
+  )
+}

@@ -1,0 +1,36 @@
+import { UpcomingEvents } from '@/components/events/UpcomingEvents'
+import { LatestReports } from '@/components/reports/LatestReports'
+import { StatusBadge } from '@/components/ui/StatusBadge'
+import type { Chapter } from '@/lib/api/chapters'
+import { formatPhoneNumber } from '@/lib/format'
+import { ChapterActions } from './ChapterActions'
+import { ChapterFacts } from './ChapterFacts'
+import { useChapterContact } from './useChapterContact'
+
+export function ChapterProfile({ chapter }: { chapter: Chapter }) {
+  const { phone, email } = useChapterContact(chapter)
+  return (
+    <>
+      <section className="grid grid-cols-1 gap-px border bg-line md:grid-cols-[3fr_2fr]">
+        <div className="min-w-0 bg-white p-5 md:p-7">
+          <div className="flex items-center gap-3">
+            <h2 className="text-2xl">About this chapter</h2>
+            <StatusBadge status={chapter.status} />
+          </div>
+          <p className="mt-3 leading-7 whitespace-pre-line">{chapter.description}</p>
+        </div>
+        <div className="flex min-w-0 flex-col gap-4 bg-panel p-5 md:p-7">
+          <ChapterFacts chapter={chapter} />
+          <p className="border-t pt-4 text-sm leading-6">
+            <span className="caption block text-muted">Contact</span>
+            <span className="block">{phone && formatPhoneNumber(phone)}</span>
+            {email}
+          </p>
+          <ChapterActions chapter={chapter} />
+        </div>
+      </section>
+      <UpcomingEvents chapterSlug={chapter.slug} />
+      <LatestReports chapterSlug={chapter.slug} />
+    </>
+  )
+}

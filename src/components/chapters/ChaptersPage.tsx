@@ -1,0 +1,21 @@
+import { PageBody } from '@/components/layout/PageBody'
+import { PageHeader } from '@/components/layout/PageHeader'
+import { ChapterDirectory } from './ChapterDirectory'
+import { StartChapterBanner } from './StartChapterBanner'
+
+export default function ChaptersPage() {
+  return (
+    <>
+      <PageHeader
+        label="Chapter directory"
+        title="Find your chapter"
+        description="Each chapter is run by volunteers who live in that city. Call, write or join."
+      />
+      <PageBody>
+        <h2 className="sr-only">Chapters</h2>
+        <ChapterDirectory />
+        <StartChapterBanner />
+      </PageBody>
+    </>
+  )
+}

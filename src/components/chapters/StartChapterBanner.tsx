@@ -1,0 +1,24 @@
+import { Link } from 'react-router-dom'
+import { Button } from '@/components/ui/Button'
+
+export function StartChapterBanner() {
+  return (
+    <section className="flex flex-wrap items-center justify-between gap-x-10 gap-y-5 border border-l-4 border-l-accent bg-panel p-5 md:p-8">
+      <div>
+        <h2 className="text-2xl">Don't see your city?</h2>
+        <p className="mt-2 max-w-2xl text-muted">
+          A chapter starts with one person and a few neighbours. Tell us where you are, and we will
+          help you set it up.
+        </p>
+      </div>
+      <div className="flex flex-wrap gap-2">
+        <Button asChild>
+          <Link to="/start-chapter">Start a New Chapter</Link>
+        </Button>
+        <Button asChild variant="secondary">
+          <Link to="/how-it-works">Learn More</Link>
+        </Button>
+      </div>
+    </section>
+  )
+}

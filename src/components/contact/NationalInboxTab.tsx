@@ -1,0 +1,3 @@
+export default function NationalInboxTab() {
+  return null
+}

@@ -1,0 +1,114 @@
+import {
+  CalendarDays,
+  ChartColumn,
+  FileText,
+  Inbox,
+  KeyRound,
+  Lock,
+  MessagesSquare,
+  Send,
+  Settings,
+  Users,
+} from 'lucide-react'
+import { Navigate, Outlet, useParams } from 'react-router-dom'
+import { PageBody } from '@/components/layout/PageBody'
+import { PageHeader } from '@/components/layout/PageHeader'
+import { PageTitle } from '@/components/layout/PageTitle'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { Notice } from '@/components/ui/Notice'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { useManagedChapter } from '@/lib/api/chapters'
+import { getDashboardPath, useCurrentUser } from '@/lib/auth/useAuth'
+import type { ChapterDashboardContext } from '@/lib/useChapterDashboard'
+import type { Permission } from '@/types/schemas'
+import { DashboardTabs, type DashboardTab } from './DashboardTabs'
+import { useCurrentTab } from './useCurrentTab'
+
+/** A tab is shown to an admin who holds any of its permissions. */
+const TABS: (DashboardTab & { permissions?: Permission[] })[] = [
+  { label: 'Overview', path: '', icon: ChartColumn },
+  { label: 'User Management', path: 'users', icon: Users, permissions: ['manage_users'] },
+  {
+    label: 'Events',
+    path: 'events',
+    icon: CalendarDays,
+    permissions: ['manage_events', 'view_attendees'],
+  },
+  { label: 'Roles & Permissions', path: 'roles', icon: KeyRound, permissions: ['manage_users'] },
+  {
+    label: 'Reports',
+    path: 'reports',
+    icon: FileText,
+    permissions: ['view_reports', 'manage_content', 'moderate_content'],
+  },
+  {
+    label: 'Messages',
+    path: 'messages',
+    icon: Send,
+    permissions: ['manage_users', 'manage_events', 'send_notifications'],
+  },
+  { label: 'Inbox', path: 'inbox', icon: Inbox, permissions: ['manage_users'] },
+  {
+    label: 'Posts',
+    path: 'posts',
+    icon: MessagesSquare,
+    permissions: ['manage_users', 'manage_comments'],
+  },
+  { label: 'Chapter details', path: 'settings', icon: Settings, permissions: ['manage_content'] },
+]
+
+export default function ChapterDashboard() {
+  const user = useCurrentUser()
+  const { chapterId } = useParams()
+  if (user.role === 'super_admin' && chapterId) {
+    const basePath = `/admin/chapters/${chapterId}`
+    return <ChapterWorkspace key={chapterId} chapterId={Number(chapterId)} basePath={basePath} />
+  }
+  if (user.chapter_id && !chapterId) {
+    const basePath = getDashboardPath(user)
+    return (
+      <ChapterWorkspace key={user.chapter_id} chapterId={user.chapter_id} basePath={basePath} />
+    )
+  }
+  return <Navigate to={getDashboardPath(user)} replace />
+}
+
+function ChapterWorkspace({ chapterId, basePath }: { chapterId: number; basePath: string }) {
+  const user = useCurrentUser()
+  const chapterQuery = useManagedChapter(chapterId)
+  const hasPermission = (...permissions: Permission[]) =>
+    user.permissions.some((held) => held === 'manage_chapters' || permissions.includes(held))
+  const tabs = TABS.filter(({ permissions }) => !permissions || hasPermission(...permissions))
+  const currentTab = useCurrentTab(basePath, tabs)
+  const title = chapterQuery.data?.name ?? user.chapter ?? 'Chapter'
+
+  return (
+    <>
+      <PageHeader label="Chapter dashboard" title={title} />
+      {currentTab && <PageTitle title={`${currentTab.label} · ${title}`} />}
+      <DashboardTabs basePath={basePath} tabs={tabs} />
+      <PageBody>
+        {chapterQuery.data?.is_active === false && (
+          <Notice tone="warning" title="This chapter is inactive">
+            It is hidden from the directory and takes no join requests or RSVPs.
+          </Notice>
+        )}
+        {currentTab ? (
+          <QueryResult query={chapterQuery}>
+            {(chapter) => (
+              <Outlet
+                context={{ chapter, basePath, hasPermission } satisfies ChapterDashboardContext}
+              />
+            )}
+          </QueryResult>
+        ) : (
+          <EmptyState
+            icon={Lock}
+            title="Your role does not include this"
+            description="Ask a super admin if you need access to this part of the dashboard."
+          />
+        )}
+      </PageBody>
+    </>
+  )
+}

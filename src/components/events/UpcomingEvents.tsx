@@ -1,0 +1,3 @@
+export function UpcomingEvents({ chapterSlug }: { chapterSlug?: string }) {
+  return <div hidden data-chapter={chapterSlug} />
+}

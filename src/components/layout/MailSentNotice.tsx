@@ -1,0 +1,14 @@
+import type { ReactNode } from 'react'
+import { Notice } from '@/components/ui/Notice'
+import { MAIL_DELAYED_MESSAGE, type MailReceipt } from '@/lib/mailReceipt'
+
+/** Replaces a form that has sent a link. children says what the link does. */
+export function MailSentNotice(props: { receipt: MailReceipt; children: ReactNode }) {
+  const isDelayed = props.receipt.is_mail_delayed
+  return (
+    <Notice tone={isDelayed ? 'warning' : 'success'} title="Check your e-mail">
+      <p>{props.children}</p>
+      {isDelayed && <p className="mt-2 font-semibold">{MAIL_DELAYED_MESSAGE}</p>}
+    </Notice>
+  )
+}

@@ -1,0 +1,29 @@
+import { Link, useMatches } from 'react-router-dom'
+import type { MAIN_LINKS } from '@/data/navigation'
+import { cn } from '@/lib/cn'
+
+type NavigationLinksProps = {
+  links: typeof MAIN_LINKS
+  linkClassName: string
+  onNavigate?: () => void
+}
+
+export function NavigationLinks({ links, linkClassName, onNavigate }: NavigationLinksProps) {
+  // NavLink compares URLs, so it would mark a link on a 404 page whose prerendered HTML does not.
+  // The first two matches are the root route and its error boundary.
+  const currentPath = useMatches()[2]?.pathname
+  return links.map(({ label, path, icon: Icon }) => (
+    <Link
+      key={path}
+      to={path}
+      aria-current={path === currentPath ? 'page' : undefined}
+      className={cn(
+        'flex items-center gap-2 border-transparent font-heading font-semibold -outline-offset-3 hover:bg-panel hover:text-action aria-[current]:border-action aria-[current]:bg-selected aria-[current]:text-action',
+        linkClassName,
+      )}
+      onClick={onNavigate}
+    >
+      <Icon aria-hidden size={16} /> {label}
+    </Link>
+  ))
+}

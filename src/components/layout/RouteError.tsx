@@ -1,0 +1,22 @@
+import { TriangleAlert } from 'lucide-react'
+import { Button } from '@/components/ui/Button'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { PageBody } from './PageBody'
+import { PageHeader } from './PageHeader'
+
+/** The error boundary: shown when a page throws, or its code cannot be downloaded. */
+export function RouteError() {
+  return (
+    <>
+      <PageHeader label="Error" title="Something went wrong" />
+      <PageBody>
+        <EmptyState
+          icon={TriangleAlert}
+          title="This page could not be shown"
+          description="Check your connection, then reload the page."
+          action={<Button onClick={() => window.location.reload()}>Reload page</Button>}
+        />
+      </PageBody>
+    </>
+  )
+}

@@ -1,0 +1,70 @@
+import { useEffect, useRef, type CSSProperties, type ReactNode } from 'react'
+import { Outlet, ScrollRestoration, useLocation, useNavigation } from 'react-router-dom'
+import { Toaster } from 'sonner'
+import { Footer } from './Footer'
+import { Header } from './Header'
+import { PageTitle } from './PageTitle'
+
+const TOAST_DURATION_MS = 4000
+// Toasts start below the header, so that they never cover its controls.
+const TOAST_OFFSET = { top: 120 }
+const MOBILE_TOAST_OFFSET = { top: 100 }
+const TOAST_STYLE = {
+  fontFamily: 'inherit',
+  '--border-radius': 0,
+  '--normal-border': 'var(--color-control)',
+  '--normal-text': 'var(--color-strong)',
+} as CSSProperties
+
+type SiteLayoutProps = { notificationBell: ReactNode; subscribeForm: ReactNode }
+
+export function SiteLayout({ notificationBell, subscribeForm }: SiteLayoutProps) {
+  const { pathname } = useLocation()
+  const isNavigating = useNavigation().state !== 'idle'
+  const mainRef = useRef<HTMLElement>(null)
+  const previousPathnameRef = useRef(pathname)
+
+  // A client-side navigation would otherwise leave keyboard focus on the link that was followed.
+  useEffect(() => {
+    if (previousPathnameRef.current !== pathname) mainRef.current?.focus({ preventScroll: true })
+    previousPathnameRef.current = pathname
+  }, [pathname])
+
+  return (
+    <>
+      <PageTitle />
+      <a
+        href="#main"
+        className="fixed top-2 left-2 z-50 bg-white px-4 py-3 font-semibold text-deep not-focus:sr-only"
+        onClick={(event) => {
+          // Following the link would replace the "#code=…" of a mailed link.
+          event.preventDefault()
+          mainRef.current?.focus()
+        }}
+      >
+        Skip to content
+      </a>
+      {isNavigating && <div className="fixed inset-x-0 top-0 z-50 h-1 animate-pulse bg-accent" />}
+      <Header notificationBell={notificationBell} />
+      {/* A full screen high, so that loading content never moves the footer within view. */}
+      <main
+        ref={mainRef}
+        id="main"
+        tabIndex={-1}
+        className="min-h-[calc(100svh-6rem)] print:min-h-0"
+      >
+        <Outlet />
+      </main>
+      <Footer subscribeForm={subscribeForm} />
+      <Toaster
+        position="top-right"
+        duration={TOAST_DURATION_MS}
+        offset={TOAST_OFFSET}
+        mobileOffset={MOBILE_TOAST_OFFSET}
+        style={TOAST_STYLE}
+        toastOptions={{ style: { boxShadow: 'none', fontSize: 14, pointerEvents: 'none' } }}
+      />
+      <ScrollRestoration />
+    </>
+  )
+}

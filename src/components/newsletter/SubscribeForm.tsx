@@ -1,0 +1,3 @@
+export function SubscribeForm() {
+  return null
+}

@@ -1,0 +1,83 @@
+import type { Key, ReactNode } from 'react'
+import { cn } from '@/lib/cn'
+
+export type Column<Row> = {
+  header: string
+  renderCell: (row: Row) => ReactNode
+  isNumeric?: boolean
+}
+
+type DataTableProps<Row> = {
+  caption: string
+  /** On a phone each row is a block: the first column is its title, the rest label/value pairs. */
+  columns: Column<Row>[]
+  rows: Row[]
+  getRowKey: (row: Row) => Key
+  /** Renders one compact control, such as an ActionMenu, at the row's right edge. */
+  renderActions?: (row: Row) => ReactNode
+}
+
+export function DataTable<Row>(props: DataTableProps<Row>) {
+  const { caption, columns, rows, getRowKey, renderActions } = props
+  return (
+    <table className="w-full border text-left text-sm tabular-nums max-lg:block">
+      <caption className="sr-only">{caption}</caption>
+      <thead className="bg-panel max-lg:hidden">
+        <tr>
+          {columns.map(({ header, isNumeric }) => (
+            <th
+              key={header}
+              scope="col"
+              className={cn('caption px-4 py-3 text-muted', isNumeric && 'text-right')}
+            >
+              {header}
+            </th>
+          ))}
+          {renderActions && (
+            <th scope="col" className="w-0">
+              <span className="sr-only">Actions</span>
+            </th>
+          )}
+        </tr>
+      </thead>
+      <tbody className="divide-y max-lg:block lg:border-t">
+        {rows.map((row) => (
+          <tr key={getRowKey(row)} className="max-lg:grid max-lg:grid-cols-[1fr_auto] max-lg:p-4">
+            {columns.map((column, index) =>
+              index === 0 ? (
+                <th
+                  key={column.header}
+                  scope="row"
+                  className="min-w-0 self-center font-semibold wrap-anywhere max-lg:text-base lg:min-w-36 lg:px-4 lg:py-3"
+                >
+                  {column.renderCell(row)}
+                </th>
+              ) : (
+                <ValueCell key={column.header} column={column} row={row} />
+              ),
+            )}
+            {renderActions && (
+              <td className="text-right whitespace-nowrap max-lg:col-start-2 max-lg:row-start-1 max-lg:pl-2 lg:px-2 lg:py-1">
+                {renderActions(row)}
+              </td>
+            )}
+          </tr>
+        ))}
+      </tbody>
+    </table>
+  )
+}
+
+function ValueCell<Row>({ column, row }: { column: Column<Row>; row: Row }) {
+  return (
+    <td
+      className={cn(
+        'max-lg:col-span-2 max-lg:mt-2 max-lg:grid max-lg:grid-cols-[6.5rem_1fr] max-lg:items-baseline max-lg:gap-3 lg:px-4 lg:py-3',
+        column.isNumeric && 'lg:text-right',
+      )}
+    >
+      <span className="caption text-muted lg:hidden">{column.header}</span>
+      <div className="min-w-0 max-lg:wrap-anywhere">{column.renderCell(row)}</div>
+    </td>
+  )
+}

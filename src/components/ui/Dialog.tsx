@@ -1,0 +1,56 @@
+import * as RadixDialog from '@radix-ui/react-dialog'
+import { X } from 'lucide-react'
+import { useState, type ReactNode } from 'react'
+import { cn } from '@/lib/cn'
+import { Button } from './Button'
+
+type DialogProps = {
+  title: string
+  description?: ReactNode
+  /** "drawer" slides out from the right edge. */
+  placement?: 'center' | 'drawer'
+  onClose: () => void
+  children: ReactNode
+}
+
+/** A modal dialog, open for as long as it is rendered. */
+export function Dialog({ title, description, placement, onClose, children }: DialogProps) {
+  const [opener] = useState(() => document.activeElement as HTMLElement | null)
+  const isDrawer = placement === 'drawer'
+  return (
+    <RadixDialog.Root open onOpenChange={onClose}>
+      <RadixDialog.Portal>
+        <RadixDialog.Overlay
+          className={cn(
+            'fixed inset-0 z-50 grid grid-cols-1 overflow-y-auto bg-deep/60',
+            isDrawer ? 'justify-items-end overflow-x-hidden' : 'place-items-center p-3',
+          )}
+        >
+          <RadixDialog.Content
+            className={cn(
+              'w-full bg-white',
+              isDrawer
+                ? 'max-w-80 motion-safe:transition-transform starting:translate-x-full'
+                : 'max-w-xl border-t-4 border-action',
+            )}
+            {...(!description && { 'aria-describedby': undefined })}
+            // A stray tap beside a form must not discard what was typed.
+            onInteractOutside={(event) => !isDrawer && event.preventDefault()}
+            onCloseAutoFocus={() => opener?.focus()}
+          >
+            <div className="flex items-center justify-between gap-3 border-b py-2 pr-2 pl-5">
+              <RadixDialog.Title className="min-w-0 text-xl">{title}</RadixDialog.Title>
+              <Button variant="quiet" size="icon" aria-label="Close" onClick={onClose}>
+                <X aria-hidden />
+              </Button>
+            </div>
+            <div className="flex flex-col gap-4 p-5">
+              {description && <RadixDialog.Description>{description}</RadixDialog.Description>}
+              {children}
+            </div>
+          </RadixDialog.Content>
+        </RadixDialog.Overlay>
+      </RadixDialog.Portal>
+    </RadixDialog.Root>
+  )
+}

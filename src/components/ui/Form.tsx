@@ -1,0 +1,101 @@
+import { useRef, type FormEvent, type ReactNode } from 'react'
+import {
+  FormProvider,
+  get,
+  useFormState,
+  type FieldValues,
+  type Path,
+  type UseFormReturn,
+} from 'react-hook-form'
+import { ApiError } from '@/lib/api/errors'
+import { useIsHydrated } from '@/lib/useIsHydrated'
+import { Button, type ButtonProps } from './Button'
+import { Notice } from './Notice'
+
+export type FormProps<Values extends FieldValues> = {
+  form: UseFormReturn<Values>
+  /** A rejection is shown beside the fields that it names, and the values are kept. */
+  onSubmit: (values: Values) => Promise<unknown>
+  submitLabel: string
+  submitVariant?: ButtonProps['variant']
+  /** Shown for a failure that carries no text from the server. */
+  failureMessage?: string
+  onCancel?: () => void
+  /** More buttons, placed after the submit button. */
+  actions?: ReactNode
+  children?: ReactNode
+}
+
+/** A form that the server validates. An edit form keeps the record's version in its values. */
+export function Form<Values extends FieldValues>(props: FormProps<Values>) {
+  const { form, onSubmit, submitLabel, submitVariant, onCancel, actions, children } = props
+  const { errors, isSubmitting } = useFormState({ control: form.control })
+  const isHydrated = useIsHydrated()
+  // isSubmitting changes only on the next render, which a double click can precede.
+  const isSubmittingRef = useRef(false)
+
+  async function submitValues(values: Values): Promise<void> {
+    try {
+      await onSubmit(values)
+    } catch (error) {
+      showFailure(form, error, props.failureMessage ?? 'Request failed')
+    }
+  }
+
+  async function handleSubmit(event: FormEvent): Promise<void> {
+    event.preventDefault()
+    // React bubbles the event of a dialog's form to the form that rendered the dialog.
+    event.stopPropagation()
+    if (isSubmittingRef.current) return
+    isSubmittingRef.current = true
+    form.clearErrors()
+    await form.handleSubmit(submitValues)()
+    isSubmittingRef.current = false
+  }
+
+  return (
+    <FormProvider {...form}>
+      <form noValidate onSubmit={handleSubmit} onChange={() => form.clearErrors('root')}>
+        {/* Before hydration, typed text would be reset and a submission would reload the page. */}
+        <fieldset disabled={!isHydrated} className="flex min-w-0 flex-col gap-4">
+          {children}
+          {errors.root?.message && <Notice tone="danger">{errors.root.message}</Notice>}
+          <div className="flex flex-wrap gap-2 pt-1">
+            <Button type="submit" variant={submitVariant} aria-disabled={isSubmitting}>
+              {submitLabel}
+            </Button>
+            {actions}
+            {onCancel && (
+              <Button variant="secondary" onClick={onCancel}>
+                Cancel
+              </Button>
+            )}
+          </div>
+        </fieldset>
+      </form>
+    </FormProvider>
+  )
+}
+
+function showFailure<Values extends FieldValues>(
+  form: UseFormReturn<Values>,
+  error: unknown,
+  failureMessage: string,
+): void {
+  if (!(error instanceof ApiError)) {
+    console.error(error)
+    form.setError('root', { message: failureMessage })
+    return
+  }
+  if (error.currentVersion) {
+    form.setValue('version' as Path<Values>, error.currentVersion as never)
+  }
+  const fieldErrors = Object.entries(error.fieldErrors)
+  const visibleErrors = fieldErrors.filter(([name]) => get(form.getValues(), name) !== undefined)
+  visibleErrors.forEach(([name, message], index) =>
+    form.setError(name as Path<Values>, { message }, { shouldFocus: index === 0 }),
+  )
+  if (visibleErrors.length === 0) {
+    form.setError('root', { message: fieldErrors[0]?.[1] ?? error.message })
+  }
+}

@@ -1,0 +1,27 @@
+import { useQuery } from '@tanstack/react-query'
+import type { Schemas } from '@/types/schemas'
+import { api, unwrapData } from './client'
+
+export type Chapter = Schemas['PublicChapter']
+
+export function useChapters() {
+  return useQuery({ queryKey: ['chapters'], queryFn: () => unwrapData(api.GET('/api/chapters')) })
+}
+
+/** The active chapters as select options whose value is the slug. */
+export function useChapterOptions(): { value: string; label: string }[] {
+  const { data: chapters = [] } = useChapters()
+  return chapters.map((chapter) => ({ value: chapter.slug, label: chapter.name }))
+}
+
+export function useManagedChapter(chapterId: number) {
+  return useQuery({
+    queryKey: ['managed-chapter', chapterId],
+    queryFn: () =>
+      unwrapData(
+        api.GET('/api/admin/chapters/{chapter_id}', {
+          params: { path: { chapter_id: chapterId } },
+        }),
+      ),
+  })
+}

@@ -1,0 +1,34 @@
+import type { Schemas } from '@/types/schemas'
+
+export const SESSION_EXPIRED_MESSAGE = 'Session expired. Please log in again.'
+export const NO_RESPONSE_STATUS = 0
+
+export class ApiError extends Error {
+  readonly status: number
+  readonly fieldErrors: Record<string, string>
+  /** Set when an edit was refused because someone else saved the record first. */
+  readonly currentVersion: number | undefined
+  /** The toast text of a failure that the user cannot correct in the form. */
+  readonly toastMessage: string | undefined
+
+  constructor(status: number, envelope?: Partial<Schemas['ErrorEnvelope']>) {
+    const toastMessage = getToastMessage(status)
+    super(envelope?.error || toastMessage || 'Request failed')
+    this.status = status
+    this.fieldErrors = envelope?.field_errors ?? {}
+    this.currentVersion = envelope?.current_version ?? undefined
+    this.toastMessage = toastMessage
+  }
+}
+
+function getToastMessage(status: number): string | undefined {
+  if (status === NO_RESPONSE_STATUS) return 'Network error. Please check your connection.'
+  if (status === 403) return 'You do not have permission to perform this action.'
+  if (status === 429) return 'Too many requests. Please wait before trying again.'
+  if (status >= 500) return 'Server error. Please try again later.'
+  return undefined
+}
+
+export function hasStatus(error: unknown, status: number): boolean {
+  return error instanceof ApiError && error.status === status
+}

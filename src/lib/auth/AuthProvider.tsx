@@ -1,0 +1,66 @@
+import { useQuery, useQueryClient } from '@tanstack/react-query'
+import { useEffect, useSyncExternalStore, type ReactNode } from 'react'
+import { createPath, useLocation, useNavigate } from 'react-router-dom'
+import { toast } from 'sonner'
+import { api, SESSION_EXPIRED_EVENT, unwrapData } from '@/lib/api/client'
+import { SESSION_EXPIRED_MESSAGE } from '@/lib/api/errors'
+import { clearTokens, getAuthToken, storeAuthToken, subscribeToTokens } from './tokens'
+import { AuthContext, type Auth, type LoginState } from './useAuth'
+
+const SIGN_IN_PATHS = ['/login', '/register']
+
+export function AuthProvider({ children }: { children: ReactNode }) {
+  const queryClient = useQueryClient()
+  const navigate = useNavigate()
+  const location = useLocation()
+  // undefined during hydration, because prerendered HTML cannot know the stored token.
+  const token = useSyncExternalStore(subscribeToTokens, getAuthToken, () => undefined)
+  const { data: user, isLoadingError } = useQuery({
+    queryKey: ['me', token],
+    queryFn: () => unwrapData(api.GET('/api/auth/me')),
+    enabled: Boolean(token),
+  })
+
+  useEffect(() => {
+    if (isLoadingError) clearTokens()
+  }, [isLoadingError])
+
+  // When a session ends, in any tab, what it loaded must not be shown to the next account.
+  useEffect(() => {
+    if (!token) return
+    return () => {
+      if (getAuthToken() !== token) void queryClient.resetQueries({ type: 'inactive' })
+    }
+  }, [token, queryClient])
+
+  useEffect(() => {
+    function handleSessionExpiry(): void {
+      if (SIGN_IN_PATHS.includes(location.pathname)) return
+      toast.error(SESSION_EXPIRED_MESSAGE, { id: SESSION_EXPIRED_MESSAGE })
+      const state: LoginState = { returnPath: createPath(location) }
+      void navigate('/login', { state, replace: true })
+    }
+    window.addEventListener(SESSION_EXPIRED_EVENT, handleSessionExpiry)
+    return () => window.removeEventListener(SESSION_EXPIRED_EVENT, handleSessionExpiry)
+  }, [location, navigate])
+
+  const auth: Auth = {
+    status: token === null ? 'anonymous' : user ? 'authenticated' : 'loading',
+    user,
+    startSession(response) {
+      queryClient.removeQueries({ type: 'inactive' })
+      queryClient.setQueryData(['me', response.token], response.user)
+      storeAuthToken(response.token)
+    },
+    async signOut() {
+      const logoutRequest = api.POST('/api/auth/logout')
+      // Leave first: a guarded page would send an anonymous user to /login instead of Home.
+      await navigate('/')
+      clearTokens()
+      toast.success('Logged out successfully')
+      await unwrapData(logoutRequest).catch((error) => console.error('Logout failed', error))
+    },
+  }
+
+  return <AuthContext value={auth}>{children}</AuthContext>
+}

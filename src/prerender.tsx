@@ -1,0 +1,61 @@
+/** The build-time entry point: renders every route without data or a session. */
+import type { HelmetServerState } from '@dr.pogodin/react-helmet'
+import type { ReactElement } from 'react'
+import { renderToString } from 'react-dom/server'
+import {
+  createStaticHandler,
+  createStaticRouter,
+  StaticRouterProvider,
+  type RouteObject,
+} from 'react-router-dom'
+import { AppProviders } from '@/App'
+import { routes, type RouteHandle } from '@/routes'
+
+export type RenderedPage = {
+  /** The route's pattern, such as "/events/:eventId". */
+  routePath: string
+  html: string
+  title: string
+  description: string
+  modulePaths: string[]
+}
+
+function listRoutePaths(routeList: RouteObject[], parentPath = ''): string[] {
+  return routeList.flatMap((route) => {
+    const path = `${parentPath}/${route.path ?? ''}`.replace(/\/+/g, '/')
+    return route.children ? listRoutePaths(route.children, path) : [path.replace(/(.)\/$/, '$1')]
+  })
+}
+
+async function renderPage(routePath: string): Promise<RenderedPage> {
+  // A page's first render must not depend on its parameters: one file serves all their values.
+  const handler = createStaticHandler(routes)
+  const context = await handler.query(new Request(`http://localhost${routePath}`))
+  if (context instanceof Response) throw new Error(`routePath ${routePath} returned a redirect`)
+
+  let helmet: HelmetServerState | undefined
+  const html = renderToString(
+    <AppProviders onHelmetState={(state) => (helmet = state)}>
+      <StaticRouterProvider
+        router={createStaticRouter(handler.dataRoutes, context)}
+        context={context}
+        hydrate={false}
+      />
+    </AppProviders>,
+  )
+  const [title] = helmet?.title.toComponent() as [ReactElement<{ children: string }>]
+  const [description] = helmet?.meta.toComponent() as [ReactElement<{ content: string }>]
+  return {
+    routePath,
+    html,
+    title: title.props.children,
+    description: description.props.content,
+    modulePaths: context.matches.flatMap(
+      ({ route }) => (route.handle as RouteHandle | undefined)?.modulePath ?? [],
+    ),
+  }
+}
+
+export function renderPages(): Promise<RenderedPage[]> {
+  return Promise.all(listRoutePaths(routes).map(renderPage))
+}

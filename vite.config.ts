@@ -1,0 +1,32 @@
+import { fileURLToPath } from 'node:url'
+import tailwindcss from '@tailwindcss/vite'
+import react from '@vitejs/plugin-react'
+import { defineConfig } from 'vitest/config'
+
+const resolvePath = (path: string): string => fileURLToPath(new URL(path, import.meta.url))
+const apiUrl = `http://127.0.0.1:${process.env.API_PORT}`
+
+export default defineConfig({
+  plugins: [react(), tailwindcss()],
+  resolve: {
+    alias: {
+      '@': resolvePath('src'),
+      '@bundled-data': resolvePath('server/civic_transparency/data'),
+    },
+  },
+  server: {
+    host: '127.0.0.1',
+    strictPort: true,
+    proxy: { '/api': apiUrl, '/sitemap.xml': apiUrl, '/robots.txt': apiUrl },
+    watch: { ignored: ['**/server/.venv/**'] },
+  },
+  // The content security policy allows no data: fonts, so no asset is inlined.
+  build: { manifest: true, assetsInlineLimit: 0 },
+  test: {
+    include: ['src/**/*.test.{ts,tsx}'],
+    environment: 'jsdom',
+    setupFiles: 'src/testing/setup.ts',
+    // Far from IST, so that a test fails if a time is formatted in the local zone.
+    env: { TZ: 'America/Los_Angeles' },
+  },
+})
