@@ -37,26 +37,27 @@ from civic_transparency.pages.built_app import get_manifest_path, load_built_app
 from civic_transparency.pages.routes import router as pages_router
 from civic_transparency.reports.routes import router as reports_router
 from civic_transparency.roles.routes import router as roles_router
-from civic_transparency.roster_transfer.routes import router as roster_transfer_router
+from civic_transparency.roster_import.routes import router as roster_import_router
 from civic_transparency.scheduler import run_scheduler
 from civic_transparency.site.routes import router as site_router
+from civic_transparency.stats.chapter_routes import router as chapter_overview_router
 from civic_transparency.stats.routes import router as stats_router
 from civic_transparency.stats.transparency_routes import router as transparency_router
 
-# Routes are matched in order, so the most requested come first. roster_transfer precedes members
-# because "members/export" would otherwise match "members/{member_id}".
+# Routes are matched in order, so the most requested come first.
 API_ROUTERS = (
     site_router,
     chapters_router,
     events_router,
     reports_router,
-    roster_transfer_router,
     members_router,
+    roster_import_router,
     auth_router,
     notifications_router,
     community_router,
     transparency_router,
     stats_router,
+    chapter_overview_router,
     admins_router,
     roles_router,
     chapter_admin_router,

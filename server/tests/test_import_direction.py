@@ -18,8 +18,8 @@ SHARED_LAYERS = [
 ]
 ALLOWED_FEATURE_IMPORTS = {
     ("chapter_applications", "chapters"),
-    ("chapters", "members"),
-    ("roster_transfer", "members"),
+    ("chapters", "roles"),
+    ("roster_import", "members"),
     ("members", "events"),
     ("members", "community"),
     ("members", "contact"),

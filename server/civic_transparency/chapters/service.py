@@ -4,8 +4,8 @@ from slugify import slugify
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
-from civic_transparency.members.default_roles import create_default_member_roles
 from civic_transparency.models.chapters import Chapter
+from civic_transparency.roles.initial_member_roles import create_default_member_roles
 
 MAX_SLUG_BASE_LENGTH = 60
 

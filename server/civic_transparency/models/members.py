@@ -58,3 +58,4 @@ class MemberSuppression(Record):
 Index(None, Member.email, Member.chapter_id, unique=True)
 Index(None, Member.chapter_id, Member.status)
 Index(None, Member.chapter_id, Member.search_text, Member.status)
+Index(None, Member.joined_at, Member.chapter_id)

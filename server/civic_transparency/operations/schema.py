@@ -12,7 +12,7 @@ from civic_transparency.chapters.service import create_chapter
 from civic_transparency.core.bundled_data import load_bundled_data
 from civic_transparency.core.database import Database
 from civic_transparency.core.tables import DataVersion
-from civic_transparency.roles.initial_roles import create_initial_admin_roles
+from civic_transparency.roles.initial_admin_roles import create_initial_admin_roles
 
 
 def build_alembic_config(connection: Connection | None = None) -> Config:

@@ -1,8 +1,10 @@
 """Authentication of members, who have no account, by the code of their membership link."""
 
+from sqlalchemy import update
 from sqlalchemy.orm import Session
 
 from civic_transparency.access.permissions import MemberPermission
+from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.verification.codes import InvalidCodeError, get_valid_code
 
@@ -20,4 +22,13 @@ def has_member_permission(session: Session, member: Member, permission: MemberPe
     return (
         member.status == "active"
         and permission in session.get_one(MemberRole, member.member_role_id).permissions
+    )
+
+
+def record_member_activity(session: Session, *, chapter_id: int, email: str) -> None:
+    """Set last_active of the chapter's member with email, if there is one."""
+    session.execute(
+        update(Member)
+        .filter_by(chapter_id=chapter_id, email=email)
+        .values(last_active=get_current_time())
     )

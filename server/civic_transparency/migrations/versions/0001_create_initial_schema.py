@@ -398,6 +398,9 @@ def upgrade() -> None:
             batch_op.f("ix_members_email_chapter_id"), ["email", "chapter_id"], unique=True
         )
         batch_op.create_index(
+            batch_op.f("ix_members_joined_at_chapter_id"), ["joined_at", "chapter_id"], unique=False
+        )
+        batch_op.create_index(
             batch_op.f("ix_members_member_role_id"), ["member_role_id"], unique=False
         )
 
