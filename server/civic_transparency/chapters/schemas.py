@@ -42,3 +42,8 @@ class ManagedChapter(ResponseModel):
     contact_email: str | None
     contact_phone: str | None
     version: int
+
+
+class ChapterOption(ResponseModel):
+    id: int
+    name: str

@@ -32,6 +32,11 @@ class Account(VersionedRecord):
     # NULL until the invitation is completed.
     password_hash: Mapped[str | None]
     last_login: Mapped[datetime | None]
+    # Base32, as the authenticator app holds it. NULL while two-step sign-in is off.
+    totp_secret: Mapped[str | None]
+    # The time step of the last accepted TOTP code; that step and earlier ones are refused.
+    totp_last_step: Mapped[int | None]
+    recovery_code_hashes: Mapped[list[str]] = mapped_column(default=list)
 
 
 class AccountSession(Record):
