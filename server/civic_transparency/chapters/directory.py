@@ -5,10 +5,12 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.chapters.schemas import ChapterContact, PublicChapter
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.files.spreadsheets import render_csv
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 
+EXPORT_FIELDS = ("name", "city", "state", "status", "members", "established", "coordinator")
 ACTIVE_MEMBER_COUNT = (
     select(func.count())
     .where(Member.chapter_id == Chapter.id, Member.status == "active")
@@ -44,3 +46,15 @@ def list_public_chapters(session: Session, *filters: ColumnElement[bool]) -> lis
         )
         for row in rows.mappings()
     ]
+
+
+def render_directory_csv(session: Session) -> bytes:
+    rows = [
+        [
+            *(getattr(chapter, field) for field in EXPORT_FIELDS),
+            chapter.contact.phone,
+            chapter.contact.email,
+        ]
+        for chapter in list_public_chapters(session)
+    ]
+    return render_csv([[*EXPORT_FIELDS, "phone", "email"], *rows])

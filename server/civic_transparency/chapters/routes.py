@@ -2,18 +2,15 @@ from fastapi import APIRouter, Request, Response
 from sqlalchemy.orm import Session
 
 from civic_transparency.access.records import get_active_chapter
-from civic_transparency.chapters.directory import list_public_chapters
+from civic_transparency.chapters.directory import list_public_chapters, render_directory_csv
 from civic_transparency.chapters.schemas import PublicChapter
-from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import Slug
-from civic_transparency.core.response_cache import serve_cached_data
-from civic_transparency.files.spreadsheets import build_spreadsheet_response
+from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
+from civic_transparency.files.spreadsheets import MEDIA_TYPES
 from civic_transparency.models.chapters import Chapter
 
 router = APIRouter(tags=["chapters"])
-
-EXPORT_FIELDS = ("name", "city", "state", "status", "members", "established", "coordinator")
 
 
 @router.get("/chapters", response_model=Envelope[list[PublicChapter]])
@@ -22,22 +19,8 @@ def list_chapters(request: Request) -> Response:
 
 
 @router.get("/chapters.csv", response_class=Response)
-def export_directory(database: DatabaseDep) -> Response:
-    with database.begin_read() as session:
-        chapters = list_public_chapters(session)
-    return build_spreadsheet_response(
-        file_stem="chapters",
-        file_format="csv",
-        header=[*EXPORT_FIELDS, "phone", "email"],
-        rows=(
-            [
-                *(getattr(chapter, field) for field in EXPORT_FIELDS),
-                chapter.contact.phone,
-                chapter.contact.email,
-            ]
-            for chapter in chapters
-        ),
-    )
+def export_directory(request: Request) -> Response:
+    return serve_cached_body(request, render_directory_csv, media_type=MEDIA_TYPES["csv"])
 
 
 @router.get("/chapters/{slug}", response_model=Envelope[PublicChapter])

@@ -42,6 +42,13 @@ def write_csv(output: IO[bytes], rows: Rows) -> None:
     text_output.detach()
 
 
+def render_csv(rows: Rows) -> bytes:
+    """Return a small public export whole, so that it can be cached."""
+    output = io.BytesIO()
+    write_csv(output, rows)
+    return output.getvalue()
+
+
 def write_xlsx(output: IO[bytes], rows: Rows) -> None:
     workbook = Workbook(write_only=True)
     sheet = workbook.create_sheet()

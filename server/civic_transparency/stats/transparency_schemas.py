@@ -1,0 +1,35 @@
+from datetime import datetime
+
+from civic_transparency.core.envelope import ResponseModel
+
+
+class YearFigures(ResponseModel):
+    year: int
+    members_joined: int
+    events_held: int
+    attendance: int
+    reports_published: int
+    reports_corrected: int
+    reports_withdrawn: int
+    median_join_answer_hours: float | None
+
+
+class StateFigures(ResponseModel):
+    state: str
+    chapters: int
+    members: int
+
+
+class ReportWithdrawal(ResponseModel):
+    report_id: int
+    chapter_name: str
+    withdrawn_at: datetime
+    reason: str
+
+
+class TransparencyReport(ResponseModel):
+    # Oldest first.
+    years: list[YearFigures]
+    states: list[StateFigures]
+    withdrawals: list[ReportWithdrawal]
+    median_join_answer_hours: float | None

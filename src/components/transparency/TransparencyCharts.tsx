@@ -1,0 +1,24 @@
+import { BarChartPanel } from '@/components/ui/BarChartPanel'
+import type { Schemas } from '@/types/schemas'
+import type { CountName } from './figures'
+
+export default function TransparencyCharts({ report }: { report: Schemas['TransparencyReport'] }) {
+  const listYearPoints = (name: CountName) =>
+    report.years.map((figures) => ({ label: String(figures.year), value: figures[name] }))
+  return (
+    <div className="grid grid-cols-1 gap-4 md:grid-cols-2">
+      <BarChartPanel title="Members joined by year" points={listYearPoints('members_joined')} />
+      <BarChartPanel title="Attendance by year" points={listYearPoints('attendance')} />
+      <BarChartPanel
+        title="Chapters by state"
+        layout="rows"
+        points={report.states.map(({ state, chapters }) => ({ label: state, value: chapters }))}
+      />
+      <BarChartPanel
+        title="Members by state"
+        layout="rows"
+        points={report.states.map(({ state, members }) => ({ label: state, value: members }))}
+      />
+    </div>
+  )
+}
