@@ -32,3 +32,7 @@ def record_member_activity(session: Session, *, chapter_id: int, email: str) -> 
         .filter_by(chapter_id=chapter_id, email=email)
         .values(last_active=get_current_time())
     )
+
+
+def record_member_activity_by_id(session: Session, *, member_id: int) -> None:
+    session.execute(update(Member).filter_by(id=member_id).values(last_active=get_current_time()))

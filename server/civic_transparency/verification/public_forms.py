@@ -8,7 +8,12 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.dependencies import ClientIp, DatabaseDep, SettingsDep
 from civic_transparency.core.fields import Email, Line, Name
-from civic_transparency.core.rate_limits import RateLimit, consume_quota, enforce_rate_limits
+from civic_transparency.core.rate_limits import (
+    RateLimit,
+    consume_quota,
+    enforce_rate_limits,
+    reset_rate_limit,
+)
 from civic_transparency.core.settings import Settings
 
 # Stored with each consent. Change it when the privacy notice changes.
@@ -55,11 +60,7 @@ def claim_form_mail(
     form_key identifies the form and its subject, as in "rsvp:12". On False, the caller stores
     nothing and returns its usual response, which reveals nothing about the address.
     """
-    cooldown_limit = RateLimit(
-        key=f"form-mail:{form_key}:{form.email}",
-        max_hit_count=1,
-        window_seconds=settings.form_mail_cooldown_seconds,
-    )
+    cooldown_limit = build_cooldown_limit(settings, form_key=form_key, email=form.email)
     address_limit = RateLimit(
         key=f"form-mail:{form.email}",
         max_hit_count=settings.form_mails_per_address,
@@ -69,4 +70,17 @@ def claim_form_mail(
         not form.website
         and consume_quota(session, cooldown_limit)
         and consume_quota(session, address_limit)
+    )
+
+
+def reset_form_cooldown(session: Session, settings: Settings, *, form_key: str, email: str) -> None:
+    """Let email submit the form again at once, after it has undone its previous submission."""
+    reset_rate_limit(session, build_cooldown_limit(settings, form_key=form_key, email=email))
+
+
+def build_cooldown_limit(settings: Settings, *, form_key: str, email: str) -> RateLimit:
+    return RateLimit(
+        key=f"form-mail:{form_key}:{email}",
+        max_hit_count=1,
+        window_seconds=settings.form_mail_cooldown_seconds,
     )
