@@ -18,3 +18,4 @@ class CommunityPost(Record):
     body: Mapped[str]
     status: Mapped[PostStatus] = mapped_column(default="pending")
     approved_at: Mapped[datetime | None] = mapped_column(index=True)
+    search_text: Mapped[str] = mapped_column(default="")

@@ -15,4 +15,5 @@ class ContactMessage(ConsentMixin, Record):
     email: Mapped[str]
     subject: Mapped[str]
     message: Mapped[str]
+    search_text: Mapped[str] = mapped_column(default="")
     handled_at: Mapped[datetime | None]

@@ -1,7 +1,11 @@
+from typing import Literal
+
 from sqlalchemy import ForeignKey
 from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.models.base import ConsentMixin, Record
+
+AudienceType = Literal["subscribers", "members", "member_role", "attendees"]
 
 
 class Subscription(ConsentMixin, Record):
@@ -21,4 +25,11 @@ class Broadcast(Record):
     chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id"), index=True)
     subject: Mapped[str]
     body: Mapped[str]
+    audience_type: Mapped[AudienceType] = mapped_column(default="subscribers")
+    # Both names are copied, so that the history outlives the role, event or account.
+    audience_name: Mapped[str] = mapped_column(default="")
+    sender_name: Mapped[str] = mapped_column(default="")
+    idempotency_key: Mapped[str | None] = mapped_column(index=True)
     recipient_count: Mapped[int]
+    # Incremented at delivery, because retention and erasure delete delivered outbox messages.
+    delivered_count: Mapped[int] = mapped_column(default=0)

@@ -145,7 +145,12 @@ def upgrade() -> None:
         sa.Column("chapter_id", sa.Integer(), nullable=True),
         sa.Column("subject", sa.Text(), nullable=False),
         sa.Column("body", sa.Text(), nullable=False),
+        sa.Column("audience_type", sa.Text(), nullable=False),
+        sa.Column("audience_name", sa.Text(), nullable=False),
+        sa.Column("sender_name", sa.Text(), nullable=False),
+        sa.Column("idempotency_key", sa.Text(), nullable=True),
         sa.Column("recipient_count", sa.Integer(), nullable=False),
+        sa.Column("delivered_count", sa.Integer(), nullable=False),
         sa.Column("created_at", sa.DateTime(), nullable=False),
         sa.ForeignKeyConstraint(
             ["chapter_id"], ["chapters.id"], name=op.f("fk_broadcasts_chapter_id")
@@ -155,6 +160,9 @@ def upgrade() -> None:
     )
     with op.batch_alter_table("broadcasts", schema=None) as batch_op:
         batch_op.create_index(batch_op.f("ix_broadcasts_chapter_id"), ["chapter_id"], unique=False)
+        batch_op.create_index(
+            batch_op.f("ix_broadcasts_idempotency_key"), ["idempotency_key"], unique=False
+        )
 
     op.create_table(
         "chapter_applications",
@@ -194,6 +202,7 @@ def upgrade() -> None:
         sa.Column("email", sa.Text(), nullable=False),
         sa.Column("subject", sa.Text(), nullable=False),
         sa.Column("message", sa.Text(), nullable=False),
+        sa.Column("search_text", sa.Text(), nullable=False),
         sa.Column("handled_at", sa.DateTime(), nullable=True),
         sa.Column("consented_at", sa.DateTime(), nullable=True),
         sa.Column("notice_version", sa.Text(), nullable=True),
@@ -590,6 +599,7 @@ def upgrade() -> None:
         sa.Column("body", sa.Text(), nullable=False),
         sa.Column("status", sa.Text(), nullable=False),
         sa.Column("approved_at", sa.DateTime(), nullable=True),
+        sa.Column("search_text", sa.Text(), nullable=False),
         sa.Column("created_at", sa.DateTime(), nullable=False),
         sa.ForeignKeyConstraint(
             ["chapter_id"], ["chapters.id"], name=op.f("fk_community_posts_chapter_id")
