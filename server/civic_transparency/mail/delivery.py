@@ -21,6 +21,7 @@ from civic_transparency.mail.outbox import BULK_PRIORITY, delete_unreferenced_bo
 from civic_transparency.mail.rendering import render_message
 from civic_transparency.mail.smtp import DeliveryFailure, SmtpClient
 from civic_transparency.models.mail import MailPreference, OutboxBody, OutboxMessage
+from civic_transparency.models.newsletter import Broadcast
 from civic_transparency.models.verification import VerificationCode
 from civic_transparency.verification.codes import issue_secret
 
@@ -37,6 +38,7 @@ class ClaimedMessage:
     content: MailContent
     secret: str | None
     unsubscribe_token: str | None
+    broadcast_id: int | None
 
 
 def deliver_due_mail(
@@ -63,6 +65,8 @@ def deliver_due_mail(
             )
             with database.begin_write(invalidates_cache=False) as session:
                 record_attempt(session, message_id=claimed.id, failure=failure)
+                if failure is None and claimed.broadcast_id:
+                    session.get_one(Broadcast, claimed.broadcast_id).delivered_count += 1
             if failure and failure.is_server_failure:
                 return
 
@@ -100,6 +104,7 @@ def claim_next_message(session: Session, settings: Settings) -> ClaimedMessage |
         content=MailContent.model_validate(session.get_one(OutboxBody, message.body_id).content),
         secret=secret,
         unsubscribe_token=unsubscribe_token,
+        broadcast_id=message.broadcast_id,
     )
 
 

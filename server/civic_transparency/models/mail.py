@@ -45,7 +45,7 @@ class OutboxMessage(Record):
         ForeignKey("mail_preferences.id", ondelete="CASCADE"), index=True
     )
     broadcast_id: Mapped[int | None] = mapped_column(
-        ForeignKey("broadcasts.id", ondelete="SET NULL"), index=True
+        ForeignKey("broadcasts.id", ondelete="SET NULL")
     )
     attempt_count: Mapped[int] = mapped_column(default=0)
     next_attempt_at: Mapped[datetime]
@@ -58,3 +58,4 @@ class OutboxMessage(Record):
 
 Index(None, MailPreference.mailing_list, MailPreference.email, unique=True)
 Index(None, OutboxMessage.status, OutboxMessage.priority, OutboxMessage.next_attempt_at)
+Index(None, OutboxMessage.broadcast_id, OutboxMessage.status)

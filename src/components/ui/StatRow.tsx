@@ -12,9 +12,9 @@ export type Stat = {
 /** Figures in one bordered rectangle: two a row on phones and four on wide screens. */
 export function StatRow({ stats }: { stats: Stat[] }) {
   return (
-    <dl className="grid grid-cols-2 gap-px border bg-line lg:grid-cols-4">
+    <dl className="flex flex-wrap gap-px border bg-line">
       {stats.map(({ label, value, icon: Icon, detail }) => (
-        <div key={label} className="min-w-0 bg-white p-3.5 sm:p-5">
+        <div key={label} className="min-w-0 grow basis-2/5 bg-white p-3.5 sm:p-5 lg:basis-[22%]">
           <dt className="caption flex justify-between gap-2 text-muted max-sm:min-h-8">
             {label}
             <Icon aria-hidden size={16} className="shrink-0 text-action" />

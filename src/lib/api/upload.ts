@@ -29,6 +29,7 @@ export function uploadFile<Data>(
       restartTimeout()
       onProgress?.(Math.round((event.loaded / event.total) * 100))
     })
+    request.addEventListener('progress', restartTimeout)
     request.addEventListener('loadend', () => {
       window.clearTimeout(timeoutId)
       checkSession(request.status, headers)

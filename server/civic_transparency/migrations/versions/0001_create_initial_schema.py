@@ -505,7 +505,9 @@ def upgrade() -> None:
     with op.batch_alter_table("outbox_messages", schema=None) as batch_op:
         batch_op.create_index(batch_op.f("ix_outbox_messages_body_id"), ["body_id"], unique=False)
         batch_op.create_index(
-            batch_op.f("ix_outbox_messages_broadcast_id"), ["broadcast_id"], unique=False
+            batch_op.f("ix_outbox_messages_broadcast_id_status"),
+            ["broadcast_id", "status"],
+            unique=False,
         )
         batch_op.create_index(
             batch_op.f("ix_outbox_messages_last_attempt_at"), ["last_attempt_at"], unique=False
