@@ -1,46 +1,48 @@
 """The civic-transparency command."""
 
-from typing import Annotated, NoReturn, TypeVar
+from pathlib import Path
+from typing import Annotated
 
 import typer
 import uvicorn
 from fastapi import FastAPI
-from pydantic import BaseModel, ValidationError
-from sqlalchemy import select
 
-from civic_transparency.access.passwords import hash_password
-from civic_transparency.core.database import Database
-from civic_transparency.core.error_handlers import describe_validation_error
-from civic_transparency.core.fields import Email, Name, NewPassword
+from civic_transparency.core.fields import Email, Name
 from civic_transparency.core.log_config import LOG_CONFIG
 from civic_transparency.core.settings import Settings, StorageSettings
 from civic_transparency.main import create_app
-from civic_transparency.models.accounts import Account
-from civic_transparency.operations.schema import migrate_database
+from civic_transparency.operations.backup import BackupResult, build_archive_path, create_backup
+from civic_transparency.operations.console import (
+    exit_on_failure,
+    load_settings,
+    prompt_password_hash,
+    validate_input,
+)
+from civic_transparency.operations.errors import OperationError
+from civic_transparency.operations.postgresql_copy import copy_to_postgresql
+from civic_transparency.operations.restore import restore_backup
+from civic_transparency.operations.schema import (
+    find_revision,
+    get_revision,
+    migrate_database,
+    open_database,
+    open_migrated_database,
+    require_current_schema,
+    require_known_revision,
+)
+from civic_transparency.operations.super_admins import add_super_admin, reset_super_admin
 from civic_transparency.pages.built_app import get_manifest_path
 
-SettingsT = TypeVar("SettingsT", bound=StorageSettings)
+# uvicorn kills a worker that misses this; its default of 5 is too short for a start on a busy host.
+WORKER_HEALTH_CHECK_TIMEOUT_SECONDS = 60
+SHUTDOWN_TIMEOUT_SECONDS = 30
 
-app = typer.Typer(no_args_is_help=True, add_completion=False, pretty_exceptions_enable=False)
-
-
-class SuperAdminInput(BaseModel):
-    name: Name
-    email: Email
-    password: NewPassword
-
-
-def exit_with_error(message: str) -> NoReturn:
-    typer.echo(message, err=True)
-    raise typer.Exit(1)
-
-
-def load_settings(settings_class: type[SettingsT]) -> SettingsT:
-    try:
-        return settings_class()
-    except ValidationError as error:
-        lines = [f"  {str(item['loc'][0]).upper()}: {item['msg']}" for item in error.errors()]
-        exit_with_error("\n".join(["These settings are missing or invalid:", *lines]))
+app = typer.Typer(
+    help="Run and maintain a Civic Transparency site. Settings come from the environment or .env.",
+    no_args_is_help=True,
+    add_completion=False,
+    pretty_exceptions_enable=False,
+)
 
 
 def create_configured_app() -> FastAPI:
@@ -48,63 +50,124 @@ def create_configured_app() -> FastAPI:
     return create_app(load_settings(Settings))
 
 
+def print_backup_result(result: BackupResult) -> None:
+    typer.echo(f"Backed up the database and {result.file_count} files to {result.archive_path}.")
+    for name in result.damaged_file_names:
+        typer.echo(f"Stored file {name} is missing or altered. Keep earlier backups.", err=True)
+
+
 @app.command("migrate")
+@exit_on_failure()
 def run_migrations() -> None:
-    """Create or upgrade the database. A new one gets the initial chapters and roles."""
+    """Create or upgrade the database. An existing SQLite database is backed up first."""
     settings = load_settings(StorageSettings)
     settings.data_directory.mkdir(mode=0o700, parents=True, exist_ok=True)
-    is_new = migrate_database(Database(settings.sqlalchemy_url))
+    if revision := find_revision(settings):
+        require_known_revision(revision)
+        if settings.database_url is None:
+            archive_path = build_archive_path(settings.backups_directory, prefix="before-migrate")
+            print_backup_result(create_backup(settings, archive_path))
+    with open_database(settings) as database:
+        is_new = migrate_database(database)
     typer.echo("Created the database." if is_new else "The database is up to date.")
 
 
 @app.command()
+@exit_on_failure()
 def create_super_admin(
     name: Annotated[str, typer.Option(prompt=True)],
     email: Annotated[str, typer.Option(prompt=True)],
 ) -> None:
     """Create a super admin account. The password is read from a prompt."""
     settings = load_settings(StorageSettings)
-    password = typer.prompt("Password", hide_input=True, confirmation_prompt=True)
-    try:
-        values = SuperAdminInput(name=name, email=email, password=password)
-    except ValidationError as error:
-        lines = [f"{item['loc'][0]}: {describe_validation_error(item)}" for item in error.errors()]
-        exit_with_error("\n".join(lines))
-    password_hash = hash_password(values.password, rounds=settings.password_hash_rounds)
-    with Database(settings.sqlalchemy_url).begin_write() as session:
-        if session.scalar(select(Account.id).where(Account.email == values.email)):
-            exit_with_error(f"An account with email {values.email} already exists.")
-        session.add(
-            Account(
-                name=values.name,
-                email=values.email,
-                role="super_admin",
-                status="active",
-                password_hash=password_hash,
-            )
-        )
-    typer.echo(f"Created super admin {values.email}.")
+    name = validate_input("name", Name, name)
+    email = validate_input("email", Email, email)
+    with open_migrated_database(settings) as database:
+        password_hash = prompt_password_hash(settings)
+        with database.begin_write() as session:
+            add_super_admin(session, name=name, email=email, password_hash=password_hash)
+    typer.echo(f"Created super admin {email}.")
+
+
+@app.command()
+@exit_on_failure()
+def recover_super_admin(email: Annotated[str, typer.Option(prompt=True)]) -> None:
+    """Give a locked-out super admin a new password, with two-step sign-in off."""
+    settings = load_settings(StorageSettings)
+    email = validate_input("email", Email, email)
+    with open_migrated_database(settings) as database:
+        password_hash = prompt_password_hash(settings)
+        with database.begin_write() as session:
+            reset_super_admin(session, email=email, password_hash=password_hash)
+    typer.echo(f"{email} has a new password. Two-step sign-in is off and all sessions have ended.")
 
 
 @app.command("serve")
+@exit_on_failure()
 def run_server(
-    host: str = "127.0.0.1", port: int = 8000, workers: Annotated[int, typer.Option(min=1)] = 1
+    host: str = "127.0.0.1",
+    port: Annotated[int, typer.Option(min=0, max=65535)] = 8000,
+    workers: Annotated[int, typer.Option(min=1, help="Number of server processes.")] = 1,
 ) -> None:
     """Serve the API and the built app."""
     settings = load_settings(Settings)
     if not get_manifest_path(settings.app_directory).exists():
-        exit_with_error(
+        raise OperationError(
             f"APP_DIRECTORY ({settings.app_directory}) holds no built app. Run `npm run build`."
         )
+    require_current_schema(get_revision(settings))
     uvicorn.run(
         "civic_transparency.cli:create_configured_app",
         factory=True,
         host=host,
         port=port,
         workers=workers,
+        timeout_worker_healthcheck=WORKER_HEALTH_CHECK_TIMEOUT_SECONDS,
+        timeout_graceful_shutdown=SHUTDOWN_TIMEOUT_SECONDS,
         log_config=LOG_CONFIG,
         # The app logs requests without their paths, and reads forwarded headers itself.
         access_log=False,
         proxy_headers=False,
         server_header=False,
     )
+
+
+@app.command("backup")
+@exit_on_failure()
+def run_backup(
+    output_path: Annotated[
+        Path | None,
+        typer.Argument(
+            help="A new file, or an existing directory. Default: DATA_DIRECTORY/backups"
+        ),
+    ] = None,
+) -> None:
+    """Write the SQLite database and the uploaded files to one archive. The server may run."""
+    settings = load_settings(StorageSettings)
+    if output_path is None or output_path.is_dir():
+        output_path = build_archive_path(output_path or settings.backups_directory, prefix="backup")
+    result = create_backup(settings, output_path)
+    print_backup_result(result)
+    if result.damaged_file_names:
+        raise typer.Exit(1)
+
+
+@app.command("restore")
+@exit_on_failure()
+def run_restore(archive_path: Annotated[Path, typer.Argument(exists=True, dir_okay=False)]) -> None:
+    """Verify a backup and restore it into a DATA_DIRECTORY that holds no data."""
+    manifest = restore_backup(load_settings(StorageSettings), archive_path)
+    typer.echo(
+        f"Verified and restored the database and {len(manifest.file_sha256_by_name)} files "
+        f"of {manifest.created_at:%Y-%m-%d %H:%M} UTC."
+    )
+
+
+@app.command()
+@exit_on_failure()
+def copy_database() -> None:
+    """Copy the SQLite database in DATA_DIRECTORY to the empty database at DATABASE_URL."""
+    row_counts = copy_to_postgresql(load_settings(StorageSettings))
+    for table_name, row_count in row_counts.items():
+        typer.echo(f"{row_count:>10}  {table_name}")
+    typer.echo(f"Copied {sum(row_counts.values())} rows. The row count of every table matches.")

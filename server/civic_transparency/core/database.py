@@ -67,7 +67,12 @@ def create_postgresql_engine(url: URL) -> Engine:
         hide_parameters=True,
         connect_args={
             "connect_timeout": CONNECT_TIMEOUT_SECONDS,
-            "options": f"-c lock_timeout={LOCK_TIMEOUT_SECONDS}s",
+            # With keepalives, the server releases the write lock of a machine that lost power
+            # after 30 seconds; the operating system's default is two hours.
+            "options": (
+                f"-c lock_timeout={LOCK_TIMEOUT_SECONDS}s -c tcp_keepalives_idle=15 "
+                "-c tcp_keepalives_interval=5 -c tcp_keepalives_count=3"
+            ),
         },
     )
 

@@ -1,14 +1,17 @@
 """Conversion of exceptions to error envelopes."""
 
 import logging
+import os
+import sqlite3
 import traceback
 from collections.abc import Mapping
 from typing import Any
 
+import psycopg
 from fastapi import FastAPI, Request
 from fastapi.exceptions import RequestValidationError
 from fastapi.responses import JSONResponse
-from sqlalchemy.exc import OperationalError
+from sqlalchemy.exc import DBAPIError, OperationalError
 from sqlalchemy.exc import TimeoutError as PoolTimeoutError
 from starlette.exceptions import HTTPException
 from starlette.requests import ClientDisconnect
@@ -48,7 +51,21 @@ def build_error_response(status_code: int, message: str, **details: Any) -> JSON
 def log_exception(error: BaseException, *, context: str) -> None:
     """Log the type and stack of error. Its message is omitted: it can hold personal data."""
     stack = "".join(traceback.format_tb(error.__traceback__))
-    logger.error("%s raised %s\n%s", context, type(error).__qualname__, stack)
+    logger.error("%s raised %s\n%s", context, describe_exception(error), stack)
+
+
+def describe_exception(error: BaseException) -> str:
+    """Return the type of error, with the driver's or operating system's error code if any."""
+    type_name = type(error).__qualname__
+    cause = error.orig if isinstance(error, DBAPIError) else error
+    if isinstance(cause, sqlite3.Error):
+        # An error that the sqlite3 module raises itself has no sqlite_errorname.
+        return f"{type_name} ({getattr(cause, 'sqlite_errorname', 'sqlite3')})"
+    if isinstance(cause, psycopg.Error):
+        return f"{type_name} (PostgreSQL {type(cause).__name__})"
+    if isinstance(cause, OSError) and cause.errno:
+        return f"{type_name} ({os.strerror(cause.errno)})"
+    return type_name
 
 
 def describe_validation_error(error: Mapping[str, Any]) -> str:

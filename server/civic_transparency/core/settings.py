@@ -6,11 +6,19 @@ from typing import Literal
 from pydantic import Field, HttpUrl, IPvAnyNetwork, PositiveInt, SecretStr, field_validator
 from pydantic_settings import BaseSettings, SettingsConfigDict
 from sqlalchemy import URL, make_url
+from sqlalchemy.exc import ArgumentError
 
 from civic_transparency.core.fields import Email, OptionalEmail, OptionalPhone
 
 MIN_SECRET_KEY_LENGTH = 32
 MIN_SECRET_KEY_DISTINCT_CHARACTERS = 10
+
+
+def is_postgresql_url(url: str) -> bool:
+    try:
+        return make_url(url).get_backend_name() in ("postgresql", "postgres")
+    except (ArgumentError, ValueError):
+        return False
 
 
 class StorageSettings(BaseSettings):
@@ -29,6 +37,10 @@ class StorageSettings(BaseSettings):
         return self.data_directory / "files"
 
     @property
+    def backups_directory(self) -> Path:
+        return self.data_directory / "backups"
+
+    @property
     def sqlite_path(self) -> Path:
         return self.data_directory / "civic-transparency.sqlite3"
 
@@ -41,7 +53,7 @@ class StorageSettings(BaseSettings):
     @field_validator("database_url")
     @classmethod
     def require_postgresql_url(cls, value: SecretStr | None) -> SecretStr | None:
-        if value and not value.get_secret_value().startswith(("postgresql", "postgres://")):
+        if value and not is_postgresql_url(value.get_secret_value()):
             raise ValueError("must be a postgresql:// URL; leave it unset to use SQLite")
         return value
 
@@ -53,7 +65,7 @@ class Settings(StorageSettings):
     trusted_proxies: list[IPvAnyNetwork] = []
 
     smtp_host: str
-    smtp_port: int = 587
+    smtp_port: int = Field(default=587, ge=1, le=65535)
     smtp_security: Literal["starttls", "tls", "none"] = "starttls"
     smtp_username: str | None = None
     smtp_password: SecretStr = SecretStr("")
@@ -95,4 +107,12 @@ class Settings(StorageSettings):
                 f"must be at least {MIN_SECRET_KEY_LENGTH} random characters; "
                 "generate one with `openssl rand -hex 32`"
             )
+        return value
+
+    @field_validator("smtp_username", "smtp_password")
+    @classmethod
+    def require_ascii_credential(cls, value: str | SecretStr | None) -> str | SecretStr | None:
+        text = value.get_secret_value() if isinstance(value, SecretStr) else value
+        if text and not text.isascii():
+            raise ValueError("must hold only ASCII characters, which is all that smtplib sends")
         return value

@@ -9,6 +9,7 @@ import civic_transparency.models  # noqa: F401
 from civic_transparency.core.database import Database
 from civic_transparency.core.settings import StorageSettings
 from civic_transparency.core.tables import Base, UtcDateTime
+from civic_transparency.operations.migration_transaction import begin_migration
 
 
 def render_item(item_type: str, item: object, _context: object) -> str | Literal[False]:
@@ -31,5 +32,5 @@ def run_migrations(connection: Connection) -> None:
 if provided_connection := context.config.attributes.get("connection"):
     run_migrations(provided_connection)
 else:
-    with Database(StorageSettings().sqlalchemy_url).write_engine.begin() as new_connection:
+    with begin_migration(Database(StorageSettings().sqlalchemy_url)) as new_connection:
         run_migrations(new_connection)
