@@ -1,3 +1,28 @@
-from fastapi import APIRouter
+from typing import Annotated
 
-router = APIRouter(tags=["audit"])
+from fastapi import APIRouter, Query
+
+from civic_transparency.access.dependencies import AnalyticsViewer
+from civic_transparency.audit.listing import list_filter_options, search_audit_entries
+from civic_transparency.audit.schemas import AuditEntrySummary, AuditFilterOptions, AuditQuery
+from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.pagination import Page
+
+router = APIRouter(prefix="/admin/audit-entries", tags=["audit"])
+
+
+@router.get("")
+def list_audit_entries(
+    query: Annotated[AuditQuery, Query()], _viewer: AnalyticsViewer, database: DatabaseDep
+) -> Envelope[Page[AuditEntrySummary]]:
+    with database.begin_read() as session:
+        return Envelope(data=search_audit_entries(session, query))
+
+
+@router.get("/filter-options")
+def get_audit_filter_options(
+    _viewer: AnalyticsViewer, database: DatabaseDep
+) -> Envelope[AuditFilterOptions]:
+    with database.begin_read() as session:
+        return Envelope(data=list_filter_options(session))

@@ -1,3 +1,63 @@
-from fastapi import APIRouter
+from typing import Annotated
 
-router = APIRouter(tags=["mail"])
+from fastapi import APIRouter, Query
+
+from civic_transparency.access.dependencies import AnalyticsViewer
+from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.fields import RecordId
+from civic_transparency.core.pagination import Page
+from civic_transparency.mail.queue import (
+    discard_message,
+    retry_failed_messages,
+    retry_message,
+    search_messages,
+    summarize_outbox,
+)
+from civic_transparency.mail.queue_schemas import (
+    OutboxMessageSummary,
+    OutboxQuery,
+    OutboxRetryReceipt,
+    OutboxSummary,
+)
+
+router = APIRouter(prefix="/admin/outbox-messages", tags=["mail"])
+
+
+@router.get("")
+def list_outbox_messages(
+    query: Annotated[OutboxQuery, Query()], _viewer: AnalyticsViewer, database: DatabaseDep
+) -> Envelope[Page[OutboxMessageSummary]]:
+    with database.begin_read() as session:
+        return Envelope(data=search_messages(session, query))
+
+
+@router.get("/summary")
+def get_outbox_summary(_viewer: AnalyticsViewer, database: DatabaseDep) -> Envelope[OutboxSummary]:
+    with database.begin_read() as session:
+        return Envelope(data=summarize_outbox(session))
+
+
+@router.post("/retry")
+def retry_failed_outbox_messages(
+    actor: AnalyticsViewer, database: DatabaseDep
+) -> Envelope[OutboxRetryReceipt]:
+    with database.begin_write(invalidates_cache=False) as session:
+        return Envelope(data=retry_failed_messages(session, actor=actor))
+
+
+@router.post("/{message_id}/retry")
+def retry_outbox_message(
+    message_id: RecordId, actor: AnalyticsViewer, database: DatabaseDep
+) -> Envelope[OutboxRetryReceipt]:
+    with database.begin_write(invalidates_cache=False) as session:
+        return Envelope(data=retry_message(session, actor=actor, message_id=message_id))
+
+
+@router.delete("/{message_id}")
+def discard_outbox_message(
+    message_id: RecordId, actor: AnalyticsViewer, database: DatabaseDep
+) -> Envelope[None]:
+    with database.begin_write(invalidates_cache=False) as session:
+        discard_message(session, actor=actor, message_id=message_id)
+    return Envelope(data=None)
