@@ -5,6 +5,7 @@ from typing import Literal
 from sqlalchemy import ForeignKey, Index
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
 
 RsvpStatus = Literal["confirmed", "waitlisted", "cancelled"]
@@ -25,10 +26,18 @@ class Event(VersionedRecord):
     cancelled_at: Mapped[datetime | None]
     cancellation_reason: Mapped[str | None]
     calendar_uid: Mapped[str] = mapped_column(default=lambda: str(uuid.uuid4()))
+    # SEQUENCE and DTSTAMP of the event in a calendar.
+    calendar_sequence: Mapped[int] = mapped_column(default=0)
+    revised_at: Mapped[datetime] = mapped_column(default=get_current_time)
+    announced_at: Mapped[datetime | None]
+    reminded_at: Mapped[datetime | None]
 
 
 class Rsvp(ConsentMixin, Record):
-    """Erasure and the retention purge keep the row, with an empty name and no address."""
+    """Cancellation, erasure and retention keep the row, with an empty name and no address.
+
+    A cancelled row is never reused, so the waiting list is in order of id.
+    """
 
     __tablename__ = "rsvps"
 
@@ -36,6 +45,9 @@ class Rsvp(ConsentMixin, Record):
     status: Mapped[RsvpStatus]
     name: Mapped[str]
     email: Mapped[str | None]
+    search_text: Mapped[str] = mapped_column(default="")
+    # The roster row of the same person, through which erasure finds an RSVP without an address.
+    member_id: Mapped[int | None] = mapped_column(ForeignKey("members.id"), index=True)
     has_attended: Mapped[bool] = mapped_column(default=False)
 
 

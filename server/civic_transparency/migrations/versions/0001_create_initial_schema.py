@@ -638,6 +638,10 @@ def upgrade() -> None:
         sa.Column("cancelled_at", sa.DateTime(), nullable=True),
         sa.Column("cancellation_reason", sa.Text(), nullable=True),
         sa.Column("calendar_uid", sa.Text(), nullable=False),
+        sa.Column("calendar_sequence", sa.Integer(), nullable=False),
+        sa.Column("revised_at", sa.DateTime(), nullable=False),
+        sa.Column("announced_at", sa.DateTime(), nullable=True),
+        sa.Column("reminded_at", sa.DateTime(), nullable=True),
         sa.Column("version", sa.Integer(), nullable=False),
         sa.Column("created_at", sa.DateTime(), nullable=False),
         sa.ForeignKeyConstraint(["chapter_id"], ["chapters.id"], name=op.f("fk_events_chapter_id")),
@@ -664,11 +668,14 @@ def upgrade() -> None:
         sa.Column("status", sa.Text(), nullable=False),
         sa.Column("name", sa.Text(), nullable=False),
         sa.Column("email", sa.Text(), nullable=True),
+        sa.Column("search_text", sa.Text(), nullable=False),
+        sa.Column("member_id", sa.Integer(), nullable=True),
         sa.Column("has_attended", sa.Boolean(), nullable=False),
         sa.Column("consented_at", sa.DateTime(), nullable=True),
         sa.Column("notice_version", sa.Text(), nullable=True),
         sa.Column("created_at", sa.DateTime(), nullable=False),
         sa.ForeignKeyConstraint(["event_id"], ["events.id"], name=op.f("fk_rsvps_event_id")),
+        sa.ForeignKeyConstraint(["member_id"], ["members.id"], name=op.f("fk_rsvps_member_id")),
         sa.PrimaryKeyConstraint("id", name=op.f("pk_rsvps")),
         sqlite_autoincrement=True,
     )
@@ -679,3 +686,4 @@ def upgrade() -> None:
         batch_op.create_index(
             batch_op.f("ix_rsvps_event_id_status"), ["event_id", "status"], unique=False
         )
+        batch_op.create_index(batch_op.f("ix_rsvps_member_id"), ["member_id"], unique=False)

@@ -1,0 +1,27 @@
+from typing import Annotated
+
+from fastapi import Depends
+from sqlalchemy.orm import Session
+
+from civic_transparency.access.dependencies import ChapterAccess, RequireChapterPermission
+from civic_transparency.access.records import get_record
+from civic_transparency.audit.service import record_audit_entry
+from civic_transparency.models.events import Event
+
+EventManager = Annotated[ChapterAccess, Depends(RequireChapterPermission("manage_events"))]
+AttendeeViewer = Annotated[
+    ChapterAccess, Depends(RequireChapterPermission("manage_events", "view_attendees"))
+]
+
+
+def get_chapter_event(session: Session, access: ChapterAccess, event_id: int) -> Event:
+    return get_record(session, Event, event_id, chapter_id=access.chapter_id)
+
+
+def audit_event_action(
+    session: Session, access: ChapterAccess, event: Event, *, action: str, summary_prefix: str
+) -> None:
+    summary = f"{summary_prefix} event “{event.title}”"
+    record_audit_entry(
+        session, access.account, action=action, summary=summary, chapter_id=access.chapter_id
+    )

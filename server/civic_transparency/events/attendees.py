@@ -1,0 +1,131 @@
+"""An event's attendee list and its attendance."""
+
+from collections.abc import Sequence
+from datetime import datetime, time, timedelta
+from typing import Any
+
+from sqlalchemy import Select, case, func, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import IST, get_current_date
+from civic_transparency.core.errors import ConflictError, NotFoundError, PermissionDeniedError
+from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.events import mails, seats
+from civic_transparency.events.schedule import get_event_status
+from civic_transparency.events.schemas import (
+    AttendanceSheet,
+    Attendee,
+    AttendeeName,
+    AttendeeQuery,
+)
+from civic_transparency.mail.outbox import enqueue_mail
+from civic_transparency.models.events import Event, Rsvp
+from civic_transparency.models.members import Member
+from civic_transparency.verification.membership import (
+    authenticate_member,
+    has_member_permission,
+    record_member_activity,
+    record_member_activity_by_id,
+)
+
+# Cancelled and erased RSVPs are anonymous rows, kept only for the counts.
+IS_LISTED = Rsvp.name != ""
+
+
+def select_attendees(event: Event, query: AttendeeQuery) -> Select[*tuple[Any, ...]]:
+    """Select confirmed RSVPs by name, followed by the waiting list by position."""
+    row_number = func.row_number().over(partition_by=Rsvp.status, order_by=Rsvp.id)
+    position = case((Rsvp.status == "waitlisted", row_number)).label("position")
+    rsvps = select(Rsvp, position).where(Rsvp.event_id == event.id, IS_LISTED).subquery()
+    statement = select(rsvps).where(build_search_filter(rsvps.c.search_text, query.search))
+    if query.status:
+        statement = statement.where(rsvps.c.status == query.status)
+    return statement.order_by(rsvps.c.status, rsvps.c.position, rsvps.c.search_text, rsvps.c.id)
+
+
+def list_attendee_page(session: Session, event: Event, query: AttendeeQuery) -> Page[Attendee]:
+    rows, total_count = fetch_page_rows(session, select_attendees(event, query), query)
+    return Page(items=[Attendee.model_validate(row) for row in rows], total_count=total_count)
+
+
+def list_all_attendees(session: Session, event: Event) -> list[Attendee]:
+    rows = session.execute(select_attendees(event, AttendeeQuery()))
+    return [Attendee.model_validate(row) for row in rows]
+
+
+def build_attendance_sheet(session: Session, event: Event) -> AttendanceSheet:
+    rows = session.execute(select_attendees(event, AttendeeQuery()))
+    return AttendanceSheet(
+        event_id=event.id,
+        title=event.title,
+        starts_at=event.starts_at,
+        attendees=[AttendeeName.model_validate(row) for row in rows],
+    )
+
+
+def get_listed_rsvp(session: Session, *, rsvp_id: int, event_ids: Sequence[int]) -> Rsvp:
+    rsvp = session.scalar(
+        select(Rsvp).where(Rsvp.id == rsvp_id, Rsvp.event_id.in_(event_ids), IS_LISTED)
+    )
+    if rsvp is None:
+        raise NotFoundError("This person is no longer on the attendee list.")
+    return rsvp
+
+
+def add_attendee(session: Session, event: Event, *, name: str) -> Rsvp:
+    """Add a person who has no address. This stays possible after the start, for walk-ins."""
+    require_not_cancelled(event)
+    member_id = find_member_id(session, chapter_id=event.chapter_id, name=name)
+    return seats.create_rsvp(session, event, name=name, email=None, member_id=member_id)
+
+
+def find_member_id(session: Session, *, chapter_id: int, name: str) -> int | None:
+    """Return the one member with name. Among namesakes, prefer those without an address."""
+    folded_name = name.casefold()
+    candidates = session.execute(
+        select(Member.id, Member.name, Member.email).where(
+            Member.chapter_id == chapter_id,
+            Member.search_text.startswith(folded_name, autoescape=True),
+        )
+    )
+    namesakes = [member for member in candidates if member.name.casefold() == folded_name]
+    matches = [member for member in namesakes if member.email is None] or namesakes
+    return matches[0].id if len(matches) == 1 else None
+
+
+def remove_attendee(session: Session, event: Event, rsvp: Rsvp) -> None:
+    email = rsvp.email
+    seats.release_rsvp(session, event, rsvp)
+    if email and get_event_status(event) == "upcoming":
+        content = mails.build_removal_notice(session, event)
+        enqueue_mail(session, recipient=email, content=content, chapter_id=event.chapter_id)
+
+
+def set_attendance(session: Session, rsvp: Rsvp, *, has_attended: bool) -> None:
+    event = session.get_one(Event, rsvp.event_id)
+    require_not_cancelled(event)
+    rsvp.has_attended = has_attended
+    if has_attended and rsvp.member_id:
+        record_member_activity_by_id(session, member_id=rsvp.member_id)
+    elif has_attended and rsvp.email:
+        record_member_activity(session, chapter_id=event.chapter_id, email=rsvp.email)
+
+
+def require_not_cancelled(event: Event) -> None:
+    if event.cancelled_at:
+        raise ConflictError("This event is cancelled.")
+
+
+def list_markable_events(session: Session, *, secret: str) -> Sequence[Event]:
+    """Return today's events in IST, for the member with manage_attendees who holds secret."""
+    member = authenticate_member(session, secret)
+    if not has_member_permission(session, member, "manage_attendees"):
+        raise PermissionDeniedError
+    day_start = datetime.combine(get_current_date(), time.min, IST)
+    statement = select(Event).where(
+        Event.chapter_id == member.chapter_id,
+        Event.cancelled_at.is_(None),
+        Event.starts_at < day_start + timedelta(days=1),
+        Event.ends_at > day_start,
+    )
+    return session.scalars(statement.order_by(Event.starts_at)).all()

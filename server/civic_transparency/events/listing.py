@@ -1,0 +1,119 @@
+"""Reads of events with their RSVP counts."""
+
+from collections import defaultdict
+from collections.abc import Sequence
+from dataclasses import dataclass
+from typing import TypeVar
+
+from sqlalchemy import ColumnElement, func, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import IST, get_current_time
+from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.events.schedule import get_event_status
+from civic_transparency.events.schemas import EventQuery, PublicEventSummary
+from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.events import Event, Rsvp
+from civic_transparency.models.members import Member
+
+SchemaT = TypeVar("SchemaT", bound=PublicEventSummary)
+
+
+@dataclass(frozen=True)
+class RsvpCounts:
+    confirmed: int = 0
+    waitlisted: int = 0
+    attended: int = 0
+
+
+def count_rsvps(session: Session, event_ids: Sequence[int]) -> dict[int, RsvpCounts]:
+    rows = session.execute(
+        select(
+            Rsvp.event_id,
+            func.count().filter(Rsvp.status == "confirmed"),
+            func.count().filter(Rsvp.status == "waitlisted"),
+            func.count().filter(Rsvp.has_attended),
+        )
+        .where(Rsvp.event_id.in_(event_ids))
+        .group_by(Rsvp.event_id)
+    )
+    return defaultdict(RsvpCounts, {event_id: RsvpCounts(*counts) for event_id, *counts in rows})
+
+
+def list_event_page(
+    session: Session, schema: type[SchemaT], query: EventQuery, *conditions: ColumnElement[bool]
+) -> Page[SchemaT]:
+    """Return one page of the events that satisfy conditions, the nearest in time first."""
+    search_text = Event.search_text + "\n" + func.lower(Chapter.city)
+    statement = (
+        select(Event.id)
+        .join(Chapter)
+        .where(build_search_filter(search_text, query.search), *conditions)
+    )
+    now = get_current_time()
+    if query.period == "upcoming":
+        statement = statement.where(Event.ends_at > now).order_by(Event.starts_at, Event.id)
+    else:
+        statement = statement.where(Event.ends_at <= now).order_by(
+            Event.ends_at.desc(), Event.id.desc()
+        )
+    if not query.include_cancelled:
+        statement = statement.where(Event.cancelled_at.is_(None))
+    rows, total_count = fetch_page_rows(session, statement, query)
+    items = load_events(session, schema, [row.id for row in rows])
+    return Page(items=items, total_count=total_count)
+
+
+def load_event(session: Session, schema: type[SchemaT], event: Event, **fields: object) -> SchemaT:
+    return load_events(session, schema, [event.id], **fields)[0]
+
+
+def load_events(
+    session: Session, schema: type[SchemaT], event_ids: Sequence[int], **fields: object
+) -> list[SchemaT]:
+    """Return the events in the order of event_ids. schema keeps only the fields it declares."""
+    counts_by_event_id = count_rsvps(session, event_ids)
+    rows = session.execute(
+        select(Event, Chapter, Member.name)
+        .join(Chapter, Chapter.id == Event.chapter_id)
+        .outerjoin(Member, Member.id == Event.organizer_member_id)
+        .where(Event.id.in_(event_ids))
+    )
+    values_by_event_id = {
+        event.id: build_event_values(event, chapter, counts_by_event_id[event.id])
+        | {"organizer_name": organizer_name, **fields}
+        for event, chapter, organizer_name in rows
+    }
+    # On PostgreSQL, an event can be deleted between two statements of a read transaction.
+    return [
+        schema.model_validate(values_by_event_id[event_id])
+        for event_id in event_ids
+        if event_id in values_by_event_id
+    ]
+
+
+def build_event_values(event: Event, chapter: Chapter, counts: RsvpCounts) -> dict[str, object]:
+    return {
+        "id": event.id,
+        "version": event.version,
+        "title": event.title,
+        "description": event.description,
+        "location": event.location,
+        "starts_at": event.starts_at,
+        "ends_at": event.ends_at,
+        "date": event.starts_at.astimezone(IST).date(),
+        "time": f"{event.starts_at.astimezone(IST):%H:%M}",
+        "end_time": f"{event.ends_at.astimezone(IST):%H:%M}",
+        "status": get_event_status(event),
+        "cancellation_reason": event.cancellation_reason,
+        "announced_at": event.announced_at,
+        "organizer_member_id": event.organizer_member_id,
+        "max_attendees": event.max_attendees,
+        "attendees": counts.confirmed,
+        "seats_left": event.max_attendees - counts.confirmed if event.max_attendees else None,
+        "waitlisted_count": counts.waitlisted,
+        "attended_count": counts.attended,
+        "chapter_name": chapter.name,
+        "chapter_slug": chapter.slug,
+        "is_chapter_active": chapter.is_active,
+    }
