@@ -1,7 +1,11 @@
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.text import build_search_text
+from civic_transparency.models.chapter_applications import ChapterApplication
 from civic_transparency.models.chapters import Chapter, ChapterStatus
+from civic_transparency.verification.public_forms import NOTICE_VERSION
 
 DETAILS_BY_SLUG: dict[str, tuple[str, ChapterStatus]] = {
     "mumbai": ("Farah Shaikh", "active"),
@@ -26,3 +30,24 @@ def seed_chapter_details(session: Session) -> None:
         chapter.status = status
         chapter.contact_email = f"{slug}@example.org"
         chapter.contact_phone = f"+9111555001{index:02}"
+    seed_chapter_application(session)
+
+
+def seed_chapter_application(session: Session) -> None:
+    applicant = {
+        "name": "Meera Borah",
+        "email": "meera.borah@example.org",
+        "city": "Guwahati",
+        "state": "Assam",
+    }
+    session.add(
+        ChapterApplication(
+            **applicant,
+            phone="+911155500120",
+            motivation="Six of us have been filing RTI requests about storm drain contracts in "
+            "our ward. We would like to publish the replies and hold a monthly meeting.",
+            search_text=build_search_text(*applicant.values()),
+            consented_at=get_current_time(),
+            notice_version=NOTICE_VERSION,
+        )
+    )

@@ -3,19 +3,38 @@ from fastapi import APIRouter
 from civic_transparency.access.dependencies import CurrentAccount
 from civic_transparency.access.records import get_record
 from civic_transparency.access.sessions import delete_session
-from civic_transparency.auth.schemas import AuthResponse, LoginRequest, User
+from civic_transparency.auth.email_change import confirm_email_change
+from civic_transparency.auth.passwords import request_password_reset, reset_password
+from civic_transparency.auth.profile_routes import router as profile_router
+from civic_transparency.auth.registration import complete_invitation, describe_invitation
+from civic_transparency.auth.schemas import (
+    AuthResponse,
+    ConfirmedEmail,
+    InvitationSummary,
+    LoginRequest,
+    PasswordResetRequest,
+    RegistrationRequest,
+    TwoStepChallenge,
+    User,
+)
 from civic_transparency.auth.sign_in import build_user, sign_in
+from civic_transparency.auth.two_step_routes import router as two_step_router
 from civic_transparency.core.dependencies import ClientIp, DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
+from civic_transparency.mail.outbox import MailReceipt, get_mail_receipt
 from civic_transparency.models.accounts import Account
+from civic_transparency.verification.codes import CodeRequest
+from civic_transparency.verification.public_forms import FORM_IP_LIMIT, AddressForm
 
 router = APIRouter(prefix="/auth", tags=["auth"])
+router.include_router(profile_router)
+router.include_router(two_step_router)
 
 
 @router.post("/login")
 def log_in(
     login: LoginRequest, client_ip: ClientIp, database: DatabaseDep, settings: SettingsDep
-) -> Envelope[AuthResponse]:
+) -> Envelope[AuthResponse | TwoStepChallenge]:
     return Envelope(data=sign_in(database, settings, login=login, client_ip=client_ip))
 
 
@@ -30,3 +49,38 @@ def log_out(account: CurrentAccount, database: DatabaseDep) -> Envelope[None]:
 def get_current_user(account: CurrentAccount, database: DatabaseDep) -> Envelope[User]:
     with database.begin_read() as session:
         return Envelope(data=build_user(session, get_record(session, Account, account.id)))
+
+
+@router.post("/invitation")
+def get_invitation_summary(body: CodeRequest, database: DatabaseDep) -> Envelope[InvitationSummary]:
+    with database.begin_read() as session:
+        return Envelope(data=describe_invitation(session, secret=body.code))
+
+
+@router.post("/register")
+def register_account(
+    registration: RegistrationRequest, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[AuthResponse]:
+    return Envelope(data=complete_invitation(database, settings, registration=registration))
+
+
+@router.post("/forgot-password", dependencies=[FORM_IP_LIMIT])
+def send_password_reset_link(
+    form: AddressForm, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[MailReceipt]:
+    with database.begin_write(invalidates_cache=False) as session:
+        request_password_reset(session, settings, form=form)
+        return Envelope(data=get_mail_receipt(session))
+
+
+@router.post("/reset-password")
+def reset_forgotten_password(
+    reset: PasswordResetRequest, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[MailReceipt]:
+    return Envelope(data=reset_password(database, settings, reset=reset))
+
+
+@router.post("/confirm-email")
+def confirm_account_email(body: CodeRequest, database: DatabaseDep) -> Envelope[ConfirmedEmail]:
+    with database.begin_write(invalidates_cache=False) as session:
+        return Envelope(data=ConfirmedEmail(email=confirm_email_change(session, secret=body.code)))

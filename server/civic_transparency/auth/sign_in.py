@@ -4,8 +4,9 @@ from sqlalchemy.orm import Session
 from civic_transparency.access.passwords import verify_password
 from civic_transparency.access.permissions import PLATFORM_PERMISSIONS
 from civic_transparency.access.sessions import create_session_token
-from civic_transparency.audit.service import record_audit_entry
-from civic_transparency.auth.schemas import AuthResponse, LoginRequest, User
+from civic_transparency.access.two_step import consume_two_step_code
+from civic_transparency.auth.audit import record_account_action
+from civic_transparency.auth.schemas import AuthResponse, LoginRequest, TwoStepChallenge, User
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
 from civic_transparency.core.errors import AuthenticationError
@@ -21,7 +22,7 @@ class InvalidCredentialsError(AuthenticationError):
 
 def sign_in(
     database: Database, settings: Settings, *, login: LoginRequest, client_ip: str
-) -> AuthResponse:
+) -> AuthResponse | TwoStepChallenge:
     # Keyed by address and IP together, so that a stranger's failures never lock out the owner.
     account_limit = RateLimit(
         key=f"sign-in:{client_ip}:{login.email}",
@@ -48,21 +49,24 @@ def sign_in(
         )
         if account is None:
             raise InvalidCredentialsError
-        reset_rate_limit(session, account_limit)
-        return start_session(session, settings, account, is_remembered=login.remember_me)
+        if account.totp_secret and not login.two_step_code:
+            return TwoStepChallenge()
+        error = (
+            consume_two_step_code(session, account, login.two_step_code)
+            if account.totp_secret
+            else None
+        )
+        if error is None:
+            reset_rate_limit(session, account_limit)
+            return start_session(session, settings, account, is_remembered=login.remember_me)
+    raise error
 
 
 def start_session(
     session: Session, settings: Settings, account: Account, *, is_remembered: bool
 ) -> AuthResponse:
     account.last_login = get_current_time()
-    record_audit_entry(
-        session,
-        account,
-        action="account.sign_in",
-        summary="Signed in",
-        chapter_id=account.chapter_id,
-    )
+    record_account_action(session, account, action="account.sign_in", summary="Signed in")
     token = create_session_token(
         session, settings, account_id=account.id, is_remembered=is_remembered
     )

@@ -1,7 +1,29 @@
+import re
 from datetime import datetime
+from typing import Annotated, Literal
 
+from pydantic import AfterValidator, BaseModel, Field
+
+from civic_transparency.core.bundled_data import StateName
 from civic_transparency.core.envelope import ResponseModel
+from civic_transparency.core.fields import (
+    BlankAsNone,
+    Line,
+    Name,
+    NonEmpty,
+    OptionalEmail,
+    OptionalPhone,
+    RecordId,
+    Text,
+)
+from civic_transparency.core.pagination import PageQuery
 from civic_transparency.models.chapters import ChapterStatus
+
+
+def require_year(year: str) -> str:
+    if not re.fullmatch("(19|20)[0-9]{2}", year):
+        raise ValueError("Enter a year of four digits, such as 2027.")
+    return year
 
 
 class ChapterContact(ResponseModel):
@@ -47,3 +69,48 @@ class ManagedChapter(ResponseModel):
 class ChapterOption(ResponseModel):
     id: int
     name: str
+
+
+class ChapterListItem(ManagedChapter):
+    # The longest-serving active admin.
+    admin_id: int | None
+    admin_name: str | None
+    admin_count: int
+    invited_admin_count: int
+    member_count: int
+
+
+class ChapterListQuery(PageQuery):
+    status: ChapterStatus | None = None
+    visibility: Literal["active", "inactive"] | None = None
+    admin: Literal["none"] | None = None
+
+
+class ChapterDetails(BaseModel):
+    """The fields that a chapter's own admins may edit."""
+
+    description: Annotated[Text, NonEmpty, Field(max_length=2000)]
+    coordinator: Annotated[Name | None, BlankAsNone] = None
+    contact_email: OptionalEmail = None
+    contact_phone: OptionalPhone = None
+
+
+class ChapterDetailsUpdate(ChapterDetails):
+    version: RecordId
+
+
+class ChapterFields(ChapterDetails):
+    name: Name
+    city: Name
+    state: StateName
+    aliases: Annotated[list[Name], Field(max_length=20)] = []
+    status: ChapterStatus = "new"
+    established: Annotated[Line, AfterValidator(require_year)]
+
+
+class ChapterUpdate(ChapterFields):
+    version: RecordId
+
+
+class ChapterActivation(BaseModel):
+    is_active: bool

@@ -20,6 +20,7 @@ class ChapterApplication(ConsentMixin, Record):
     city: Mapped[str]
     state: Mapped[str]
     motivation: Mapped[str]
+    search_text: Mapped[str] = mapped_column(default="")
     status: Mapped[ApplicationStatus] = mapped_column(default="pending", index=True)
     decided_at: Mapped[datetime | None]
     decline_reason: Mapped[str | None]

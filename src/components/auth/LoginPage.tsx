@@ -1,3 +1,4 @@
+import { useState } from 'react'
 import { useForm } from 'react-hook-form'
 import { Link, Navigate, useLocation } from 'react-router-dom'
 import { toast } from 'sonner'
@@ -7,6 +8,7 @@ import { Form } from '@/components/ui/Form'
 import { useLogin } from '@/lib/api/auth'
 import { getDashboardPath, useAuth, type LoginState } from '@/lib/auth/useAuth'
 import type { Schemas } from '@/types/schemas'
+import { TwoStepCodeField } from './TwoStepCodeField'
 
 type LoginValues = Schemas['LoginRequest']
 
@@ -14,9 +16,10 @@ export default function LoginPage() {
   const { user, startSession } = useAuth()
   const state: LoginState = useLocation().state
   const login = useLogin()
+  const [isCodeRequired, setIsCodeRequired] = useState(false)
   // The resolver replaces the fields' own rules: an empty form has a single message.
   const form = useForm<LoginValues>({
-    defaultValues: { email: '', password: '', remember_me: false },
+    defaultValues: { email: '', password: '', remember_me: false, two_step_code: '' },
     resolver: (values) => ({ values, errors: {} }),
   })
 
@@ -25,8 +28,22 @@ export default function LoginPage() {
       form.setError('root', { message: 'Please enter both username and password' })
       return
     }
-    startSession(await login.mutateAsync(values))
+    if (isCodeRequired && !values.two_step_code?.trim()) {
+      form.setError('two_step_code', { message: 'Enter a code.' }, { shouldFocus: true })
+      return
+    }
+    const response = await login.mutateAsync(values)
+    if ('is_two_step_required' in response) {
+      setIsCodeRequired(true)
+      return
+    }
+    startSession(response)
     toast.success('Welcome back!')
+  }
+
+  function returnToPassword(): void {
+    form.resetField('two_step_code')
+    setIsCodeRequired(false)
   }
 
   if (user) return <Navigate to={state?.returnPath ?? getDashboardPath(user)} replace />
@@ -52,16 +69,38 @@ export default function LoginPage() {
         onSubmit={handleSubmit}
         submitLabel="Sign in"
         failureMessage="Login failed. Please try again."
+        onCancel={isCodeRequired ? returnToPassword : undefined}
       >
-        <TextField name="email" label="E-mail" type="email" autoComplete="username" />
-        <PasswordField name="password" label="Password" autoComplete="current-password" />
-        <div className="flex flex-wrap items-center justify-between gap-3">
-          <CheckboxField name="remember_me" label="Remember me" />
-          <Link to="/forgot-password" className="text-link text-sm leading-6">
-            Forgot password?
-          </Link>
-        </div>
+        {isCodeRequired ? (
+          <>
+            <div>
+              <h2 className="text-xl">Two-step sign-in</h2>
+              <p className="mt-1 text-muted">
+                If you have lost both your phone and your recovery codes, ask a super admin to reset
+                two-step sign-in for you.
+              </p>
+            </div>
+            <TwoStepCodeField autoFocus />
+          </>
+        ) : (
+          <CredentialFields />
+        )}
       </Form>
     </FormPage>
+  )
+}
+
+function CredentialFields() {
+  return (
+    <>
+      <TextField name="email" label="E-mail" type="email" autoComplete="username" />
+      <PasswordField name="password" label="Password" autoComplete="current-password" />
+      <div className="flex flex-wrap items-center justify-between gap-3">
+        <CheckboxField name="remember_me" label="Remember me" />
+        <Link to="/forgot-password" className="text-link text-sm leading-6">
+          Forgot password?
+        </Link>
+      </div>
+    </>
   )
 }
