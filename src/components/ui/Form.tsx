@@ -96,6 +96,7 @@ function showFailure<Values extends FieldValues>(
     form.setError(name as Path<Values>, { message }, { shouldFocus: index === 0 }),
   )
   if (visibleErrors.length === 0) {
-    form.setError('root', { message: fieldErrors[0]?.[1] ?? error.message })
+    const message = error.hasSpecificMessage ? error.message : failureMessage
+    form.setError('root', { message: fieldErrors[0]?.[1] ?? message })
   }
 }

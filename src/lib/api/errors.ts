@@ -5,6 +5,8 @@ export const NO_RESPONSE_STATUS = 0
 
 export class ApiError extends Error {
   readonly status: number
+  /** Whether message is the server's or the error catalogue's, as opposed to a generic one. */
+  readonly hasSpecificMessage: boolean
   readonly fieldErrors: Record<string, string>
   /** Set when an edit was refused because someone else saved the record first. */
   readonly currentVersion: number | undefined
@@ -15,6 +17,7 @@ export class ApiError extends Error {
     const toastMessage = getToastMessage(status)
     super(envelope?.error || toastMessage || 'Request failed')
     this.status = status
+    this.hasSpecificMessage = Boolean(envelope?.error || toastMessage)
     this.fieldErrors = envelope?.field_errors ?? {}
     this.currentVersion = envelope?.current_version ?? undefined
     this.toastMessage = toastMessage
