@@ -1,0 +1,43 @@
+"""Deletion of uploads that no report lists, and of files on disk that have no row."""
+
+from datetime import timedelta
+
+from sqlalchemy import delete, select
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.database import Database
+from civic_transparency.core.settings import Settings
+from civic_transparency.models.reports import OrphanFile, StoredFile
+
+# Unsaved text in an author's browser can refer to an upload that no report lists yet.
+UNATTACHED_UPLOAD_RETENTION = timedelta(days=7)
+# An upload or a restore writes the file before its row, and a backup reads the row before its file.
+ORPHAN_GRACE_PERIOD = timedelta(days=1)
+
+
+def delete_unattached_uploads(database: Database, _settings: Settings) -> None:
+    cutoff = get_current_time() - UNATTACHED_UPLOAD_RETENTION
+    with database.begin_write(invalidates_cache=False) as session:
+        session.execute(
+            delete(StoredFile).where(
+                StoredFile.report_id.is_(None), StoredFile.created_at <= cutoff
+            )
+        )
+
+
+def delete_orphan_files(database: Database, settings: Settings) -> None:
+    """Mark each file that has no row, and delete those marked for ORPHAN_GRACE_PERIOD."""
+    disk_names = {path.name for path in settings.files_directory.glob("*") if path.is_file()}
+    cutoff = get_current_time() - ORPHAN_GRACE_PERIOD
+    expired_names = []
+    with database.begin_write(invalidates_cache=False) as session:
+        orphan_names = disk_names.difference(session.scalars(select(StoredFile.storage_name)))
+        marks = {mark.storage_name: mark for mark in session.scalars(select(OrphanFile))}
+        session.add_all(OrphanFile(storage_name=name) for name in orphan_names.difference(marks))
+        for name, mark in marks.items():
+            if name not in orphan_names:
+                session.delete(mark)
+            elif mark.created_at <= cutoff:
+                expired_names.append(name)
+    for name in expired_names:
+        (settings.files_directory / name).unlink(missing_ok=True)

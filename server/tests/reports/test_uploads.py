@@ -1,0 +1,187 @@
+import asyncio
+import errno
+import hashlib
+import io
+import os
+import zipfile
+from urllib.parse import quote
+
+import pytest
+from PIL import ExifTags, Image
+
+from civic_transparency.models.reports import StoredFile
+from tests.support.factories import list_records
+from tests.support.report_factories import (
+    PDF_BYTES,
+    build_image_bytes,
+    build_workbook_bytes,
+    encode_image,
+)
+
+MEGABYTE = 1024 * 1024
+HTML_BYTES = b"<!doctype html><script>alert(1)</script>"
+MULTIPART_START = (
+    b'--b\r\nContent-Disposition: form-data; name="file"; filename="a.pdf"\r\n\r\n' + PDF_BYTES
+)
+
+
+def download_published_file(author, client, name, content):
+    file_id = author.create_file(name, content)
+    author.create_published_report(file_ids=[file_id])
+    return client.get(f"/api/files/{file_id}")
+
+
+def stream_upload(app, url, headers, *, chunk_count):
+    """Send megabyte chunks and then disconnect. Return the status and the count of chunks read."""
+    chunks = [MULTIPART_START, *[bytes(MEGABYTE)] * (chunk_count - 1)]
+    messages = []
+
+    async def receive():
+        if not chunks:
+            return {"type": "http.disconnect"}
+        return {"type": "http.request", "body": chunks.pop(0), "more_body": True}
+
+    async def send(message):
+        messages.append(message)
+
+    headers = {"content-type": "multipart/form-data; boundary=b", **headers}
+    raw_headers = [(name.encode(), value.encode()) for name, value in headers.items()]
+    scope = {"type": "http", "method": "POST", "path": url, "query_string": b""}
+    asyncio.run(app(scope | {"headers": raw_headers}, receive, send))
+    return messages[0]["status"], chunk_count - len(chunks)
+
+
+@pytest.mark.parametrize(
+    ("name", "content"),
+    [
+        ("a.PDF", PDF_BYTES),
+        ("a.csv", "BMC ward,रकम\nA,5\n".encode()),
+        ("a.csv", "ward,रकम\nA,5\n".encode("utf-16")),
+        ("a.csv", "café,5\n".encode("cp1252")),
+        ("a.xlsx", build_workbook_bytes()),
+    ],
+    ids=["pdf", "utf-8", "utf-16", "cp1252", "xlsx"],
+)
+def test_document_is_downloaded_byte_for_byte(author, client, name, content):
+    assert download_published_file(author, client, name, content).content == content
+
+
+def test_size_and_hash_describe_the_downloaded_bytes(author):
+    file = author.upload_file("a.jpg", build_image_bytes("JPEG")).json()["data"]
+
+    content = author.client.get(f"{author.files_url}/{file['id']}").content
+
+    assert file["size_bytes"] == len(content)
+    assert file["sha256"] == hashlib.sha256(content).hexdigest()
+
+
+@pytest.mark.parametrize("name", ["a.pdf", "a.csv", "a.xlsx", "a.png", "a.jpg", "a.html", "a"])
+@pytest.mark.parametrize("content", [HTML_BYTES, b"", b"MZ\x90\x00"], ids=["html", "empty", "exe"])
+def test_content_of_another_type_is_rejected(author, name, content):
+    assert author.upload_file(name, content).status_code == 422
+
+
+def test_download_is_an_attachment_with_nosniff_and_its_devanagari_name(author, client):
+    headers = download_published_file(author, client, "रिपोर्ट 2026.pdf", PDF_BYTES).headers
+
+    encoded_name = quote("रिपोर्ट 2026.pdf")
+    assert headers["content-disposition"] == f"attachment; filename*=utf-8''{encoded_name}"
+    assert headers["x-content-type-options"] == "nosniff"
+
+
+@pytest.mark.parametrize("name", ["../../a.pdf", "/files/a.pdf", "..\\..\\a.pdf"])
+def test_file_name_cannot_choose_a_path(author, database, settings, tmp_path, name):
+    author.upload_file(name)
+
+    [file] = list_records(database, StoredFile, name="a.pdf")
+    assert list(settings.files_directory.iterdir()) == [
+        settings.files_directory / file.storage_name
+    ]
+    assert list(tmp_path.rglob("a.pdf")) == []
+
+
+@pytest.mark.parametrize("image_format", ["JPEG", "PNG", "WEBP"])
+def test_photo_loses_its_metadata_and_stays_upright(author, client, image_format):
+    exif = Image.Exif()
+    exif[ExifTags.Base.Orientation] = 6
+    exif[ExifTags.Base.Artist] = "secret"
+    exif[ExifTags.IFD.GPSInfo] = {ExifTags.GPS.GPSLatitude: (19.0, 4.0, 0.0)}
+    photo = build_image_bytes(image_format, exif=exif, xmp=b"secret", comment=b"secret") + b"secret"
+
+    content = download_published_file(author, client, f"a.{image_format}", photo).content
+
+    image = Image.open(io.BytesIO(content))
+    assert b"secret" not in content
+    assert dict(image.getexif()) == {}
+    assert image.size == (20, 40)
+    assert image.convert("L").getpixel((10, 5)) < 50
+
+
+def test_transparent_palette_image_stays_transparent(author, client):
+    content = encode_image(Image.new("P", (2, 2)), "PNG", transparency=0)
+
+    response = download_published_file(author, client, "a.png", content)
+
+    assert Image.open(io.BytesIO(response.content)).convert("RGBA").getpixel((0, 0))[3] == 0
+
+
+def test_image_with_the_suffix_of_another_format_is_renamed(author):
+    file = author.upload_file("a.jpg", build_image_bytes("WEBP")).json()["data"]
+
+    assert (file["name"], file["media_type"]) == ("a.webp", "image/webp")
+
+
+@pytest.mark.parametrize("side_length", [7100, 14000])
+def test_image_over_50_megapixels_is_rejected_with_the_limit(author, side_length):
+    content = encode_image(Image.new("1", (side_length, side_length)), "PNG")
+
+    assert "50 megapixel" in author.upload_file("a.png", content).json()["error"]
+
+
+def test_workbook_that_unpacks_beyond_the_limit_is_rejected(author):
+    content = io.BytesIO(build_workbook_bytes())
+    with zipfile.ZipFile(content, "a", zipfile.ZIP_DEFLATED) as archive:
+        archive.writestr("xl/padding.xml", bytes(251 * MEGABYTE))
+
+    assert "250 MB" in author.upload_file("a.xlsx", content.getvalue()).json()["error"]
+
+
+@pytest.mark.parametrize(("extra_bytes", "is_accepted"), [(0, True), (1, False)])
+def test_size_limit_is_exactly_25_megabytes(author, extra_bytes, is_accepted):
+    content = PDF_BYTES.ljust(25 * MEGABYTE + extra_bytes)
+
+    assert author.upload_file("a.pdf", content).is_success == is_accepted
+
+
+def test_unauthenticated_upload_is_refused_unread(app, author):
+    assert stream_upload(app, author.files_url, {}, chunk_count=5) == (401, 0)
+
+
+def test_upload_with_oversized_content_length_is_refused_unread(app, author):
+    headers = {**author.client.headers, "content-length": str(40 * MEGABYTE)}
+
+    assert stream_upload(app, author.files_url, headers, chunk_count=40) == (413, 0)
+
+
+def test_oversized_chunked_upload_is_refused_at_the_limit(app, author):
+    assert stream_upload(app, author.files_url, author.client.headers, chunk_count=40) == (413, 27)
+
+
+def test_interrupted_upload_leaves_no_record_or_file(app, author, database, settings):
+    stream_upload(app, author.files_url, author.client.headers, chunk_count=3)
+
+    assert list_records(database, StoredFile) == []
+    assert list(settings.files_directory.glob("*")) == []
+
+
+def test_full_disk_returns_503_and_leaves_no_record_or_file(
+    author, database, settings, monkeypatch
+):
+    def raise_disk_full(_descriptor):
+        raise OSError(errno.ENOSPC, "No space left on device")
+
+    monkeypatch.setattr(os, "fsync", raise_disk_full)
+
+    assert author.upload_file().status_code == 503
+    assert list_records(database, StoredFile) == []
+    assert list(settings.files_directory.glob("*")) == []
