@@ -6,7 +6,7 @@ from sqlalchemy import delete, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.models.chapters import Chapter
-from civic_transparency.models.members import MemberSuppression
+from civic_transparency.models.members import Member, MemberSuppression
 
 
 def get_identity(*, name: str, email: str | None, phone: str | None) -> str:
@@ -25,6 +25,19 @@ def hash_identities(salt: str, *, name: str, email: str | None, phone: str | Non
 def get_suppressed_hashes(session: Session, *, chapter_id: int) -> set[str]:
     statement = select(MemberSuppression.identity_hash).filter_by(chapter_id=chapter_id)
     return set(session.scalars(statement))
+
+
+def is_address_suppressed(session: Session, *, chapter_id: int, email: str) -> bool:
+    salt = session.get_one(Chapter, chapter_id).suppression_salt
+    [identity_hash] = hash_identities(salt, name="", email=email, phone=None)
+    statement = select(MemberSuppression.id).filter_by(
+        chapter_id=chapter_id, identity_hash=identity_hash
+    )
+    return session.scalar(statement) is not None
+
+
+def find_member_by_email(session: Session, *, chapter_id: int, email: str) -> Member | None:
+    return session.scalar(select(Member).filter_by(chapter_id=chapter_id, email=email))
 
 
 def set_suppression(

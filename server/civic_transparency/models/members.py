@@ -31,6 +31,8 @@ class Member(ConsentMixin, VersionedRecord):
     status: Mapped[Literal[MemberStatus, "erased"]]
     name: Mapped[str]
     email: Mapped[str | None]
+    # Replaced addresses, oldest first. Other tables can still hold them, so erasure needs them.
+    previous_emails: Mapped[list[str]] = mapped_column(default=list)
     phone: Mapped[str | None]
     designation: Mapped[str] = mapped_column(default="")
     # build_search_text(name, email, phone). It starts with the name, so it is also the sort key.

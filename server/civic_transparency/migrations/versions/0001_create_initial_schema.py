@@ -392,6 +392,7 @@ def upgrade() -> None:
         sa.Column("status", sa.Text(), nullable=False),
         sa.Column("name", sa.Text(), nullable=False),
         sa.Column("email", sa.Text(), nullable=True),
+        sa.Column("previous_emails", sa.JSON(), nullable=False),
         sa.Column("phone", sa.Text(), nullable=True),
         sa.Column("designation", sa.Text(), nullable=False),
         sa.Column("search_text", sa.Text(), nullable=False),

@@ -1,0 +1,64 @@
+"""Erasure of what one chapter stores about a member. Anonymous rows remain for counts."""
+
+from sqlalchemy.orm import Session
+
+from civic_transparency.community.erasure import delete_member_posts
+from civic_transparency.contact.erasure import delete_contact_messages
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.events.erasure import erase_attendee
+from civic_transparency.mail.outbox import delete_messages_for_address
+from civic_transparency.mail.preferences import delete_preference, get_mailing_list
+from civic_transparency.members.editing import has_member_opted_out
+from civic_transparency.members.identity import find_member_by_email, set_suppression
+from civic_transparency.models.members import Member
+from civic_transparency.verification.codes import delete_codes_for_address, revoke_codes
+
+
+def erase_member(session: Session, member: Member, *, has_left: bool) -> None:
+    """has_left is True when the member asked for the erasure, and False for a removal."""
+    chapter_id = member.chapter_id
+    is_suppressed = has_left or has_member_opted_out(session, member)
+    for email in (member.email, *list_unclaimed_previous_emails(session, member)):
+        if is_suppressed:
+            set_suppression(
+                session,
+                chapter_id=chapter_id,
+                name=member.name,
+                email=email,
+                phone=member.phone,
+                is_suppressed=True,
+            )
+        erase_attendee(session, chapter_id=chapter_id, email=email, member_id=member.id)
+        if email:
+            delete_address_records(session, chapter_id=chapter_id, email=email)
+    delete_member_posts(session, member_id=member.id)
+    anonymize_roster_row(session, member)
+
+
+def list_unclaimed_previous_emails(session: Session, member: Member) -> list[str]:
+    """Omit an address that another member now has: the records under it are theirs."""
+    return [
+        email
+        for email in member.previous_emails
+        if not find_member_by_email(session, chapter_id=member.chapter_id, email=email)
+    ]
+
+
+def delete_address_records(session: Session, *, chapter_id: int, email: str) -> None:
+    delete_contact_messages(session, chapter_id=chapter_id, email=email)
+    delete_codes_for_address(session, chapter_id=chapter_id, email=email)
+    delete_preference(session, mailing_list=get_mailing_list(chapter_id), email=email)
+    # Last, because it also deletes the bodies of the messages that the calls above cascade to.
+    delete_messages_for_address(session, chapter_id=chapter_id, email=email)
+
+
+def anonymize_roster_row(session: Session, member: Member) -> None:
+    revoke_codes(session, "membership", subject_id=member.id)
+    member.status = "erased"
+    member.erased_at = get_current_time()
+    member.name = member.designation = member.search_text = ""
+    member.email = member.phone = None
+    member.previous_emails = []
+    member.member_role_id = None
+    member.last_active = member.consented_at = None
+    member.notice_version = None

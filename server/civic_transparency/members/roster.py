@@ -1,0 +1,95 @@
+"""Search, filtering and export of a chapter's roster."""
+
+import re
+from collections.abc import Sequence
+from typing import Any
+
+from sqlalchemy import ColumnElement, Row, Select, UnaryExpression, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.access.records import get_record
+from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.core.text import PHONE_SEPARATORS, normalize_phone_number
+from civic_transparency.mail.preferences import get_mailing_list, select_opted_out_emails
+from civic_transparency.members.schemas import RosterFilters, RosterMember, RosterQuery, RosterSort
+from civic_transparency.models.mail import MailPreference
+from civic_transparency.models.members import Member, MemberRole
+
+EXPORT_HEADER = ("name", "email", "phone", "role", "designation", "status", "joined_at")
+PHONE_SEARCH = re.compile(r"\+?[\d\s()-]*\d[\d\s()-]*")
+
+# search_text is unique in a chapter, so each ordering is total and pages never overlap.
+ORDERINGS: dict[RosterSort, tuple[UnaryExpression[Any], ...]] = {
+    "name": (Member.search_text.asc(),),
+    "name_descending": (Member.search_text.desc(),),
+    "newest": (Member.joined_at.desc().nulls_first(), Member.id.desc()),
+    "oldest": (Member.joined_at.asc().nulls_last(), Member.id.asc()),
+    "last_active": (Member.last_active.desc().nulls_last(), Member.search_text.asc()),
+}
+
+
+def normalize_search(search: str) -> str:
+    """Reduce a phone number, or a part of one, to the digits that search_text holds."""
+    if not PHONE_SEARCH.fullmatch(search):
+        return search
+    try:
+        return normalize_phone_number(search).removeprefix("+91")
+    except ValueError:
+        return PHONE_SEPARATORS.sub("", search)
+
+
+def build_roster_conditions(
+    session: Session, *, chapter_id: int, filters: RosterFilters
+) -> list[ColumnElement[bool]]:
+    conditions = [
+        Member.chapter_id == chapter_id,
+        build_search_filter(Member.search_text, normalize_search(filters.search)),
+        Member.status == filters.status if filters.status else Member.status != "erased",
+    ]
+    if filters.member_role_id:
+        role = get_record(session, MemberRole, filters.member_role_id, chapter_id=chapter_id)
+        conditions.append(Member.member_role_id == role.id)
+    return conditions
+
+
+def select_roster_members(*, chapter_id: int) -> Select[*tuple[Any, ...]]:
+    opt_out = select_opted_out_emails(get_mailing_list(chapter_id)).where(
+        MailPreference.email == Member.email
+    )
+    return select(
+        *Member.__table__.columns,
+        MemberRole.name.label("role"),
+        opt_out.exists().label("has_opted_out"),
+    ).join(MemberRole)
+
+
+def get_roster_member(session: Session, member: Member) -> RosterMember:
+    statement = select_roster_members(chapter_id=member.chapter_id).where(Member.id == member.id)
+    return RosterMember.model_validate(session.execute(statement).one())
+
+
+def get_roster_page(session: Session, *, chapter_id: int, query: RosterQuery) -> Page[RosterMember]:
+    conditions = build_roster_conditions(session, chapter_id=chapter_id, filters=query)
+    ordering = ORDERINGS[query.sort]
+    # Selecting only ids lets the search and the count run on an index, without reading rows.
+    id_statement = select(Member.id).where(*conditions).order_by(*ordering)
+    id_rows, total_count = fetch_page_rows(session, id_statement, query)
+    rows = session.execute(
+        select_roster_members(chapter_id=chapter_id)
+        .where(Member.id.in_([row.id for row in id_rows]))
+        .order_by(*ordering)
+    )
+    return Page(items=[RosterMember.model_validate(row) for row in rows], total_count=total_count)
+
+
+def list_export_rows(
+    session: Session, *, chapter_id: int, filters: RosterFilters
+) -> Sequence[Row[*tuple[Any, ...]]]:
+    """Return the filtered roster with the columns of EXPORT_HEADER."""
+    return session.execute(
+        select(Member.name, Member.email, Member.phone, MemberRole.name)
+        .add_columns(Member.designation, Member.status, Member.joined_at)
+        .join(MemberRole)
+        .where(*build_roster_conditions(session, chapter_id=chapter_id, filters=filters))
+        .order_by(*ORDERINGS[filters.sort])
+    ).all()
