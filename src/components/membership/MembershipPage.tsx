@@ -1,3 +1,87 @@
+import { useState } from 'react'
+import { Link } from 'react-router-dom'
+import { FormPage } from '@/components/layout/FormPage'
+import { PageBody } from '@/components/layout/PageBody'
+import { PageHeader } from '@/components/layout/PageHeader'
+import { Button } from '@/components/ui/Button'
+import { Notice } from '@/components/ui/Notice'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { Skeleton } from '@/components/ui/Skeleton'
+import { hasStatus } from '@/lib/api/errors'
+import { useMembership } from '@/lib/api/membership'
+import { useLinkCode } from '@/lib/useLinkCode'
+import { MembershipLinkForm } from './MembershipLinkForm'
+import { MembershipPanels } from './MembershipPanels'
+
+const HEADER = {
+  label: 'For members',
+  title: 'Your membership',
+  description: 'See and correct your details, choose your mail, download your data or leave.',
+}
+const INVALID_CODE_STATUS = 400
+
 export default function MembershipPage() {
-  return null
+  const code = useLinkCode()
+  if (code) return <LinkedMembership key={code} code={code} />
+  return (
+    <FormPage {...HEADER} aside={<MembershipHelp />}>
+      {code === undefined ? <Skeleton className="h-56" /> : <MembershipLinkForm />}
+    </FormPage>
+  )
+}
+
+function LinkedMembership({ code }: { code: string }) {
+  const membershipQuery = useMembership(code)
+  const [hasLeft, setHasLeft] = useState(false)
+
+  if (hasLeft) {
+    return (
+      <FormPage {...HEADER}>
+        <Notice tone="success" title="You have left the chapter">
+          It no longer holds your name, e-mail address or phone number. You are welcome to join
+          again at any time.
+        </Notice>
+        <Button asChild variant="secondary" className="self-start">
+          <Link to="/">Go to the home page</Link>
+        </Button>
+      </FormPage>
+    )
+  }
+  if (hasStatus(membershipQuery.error, INVALID_CODE_STATUS)) {
+    return (
+      <FormPage {...HEADER} aside={<MembershipHelp />}>
+        <Notice tone="warning" title="This link no longer works">
+          A link lasts seven days. Ask for a new one below.
+        </Notice>
+        <MembershipLinkForm />
+      </FormPage>
+    )
+  }
+  return (
+    <>
+      <PageHeader {...HEADER} />
+      <PageBody>
+        <QueryResult query={membershipQuery} skeleton={<Skeleton className="h-screen" />}>
+          {(membership) => (
+            <MembershipPanels code={code} membership={membership} onLeft={() => setHasLeft(true)} />
+          )}
+        </QueryResult>
+      </PageBody>
+    </>
+  )
+}
+
+function MembershipHelp() {
+  return (
+    <>
+      <h2>No e-mail address?</h2>
+      <p>
+        <Link to="/chapters">Contact your chapter</Link>. An organiser can correct your details,
+        give you a copy of them or erase them.
+      </p>
+      <p>
+        Not a member yet? <Link to="/join">Join a chapter</Link>.
+      </p>
+    </>
+  )
 }

@@ -1,0 +1,95 @@
+import { Download, Pencil } from 'lucide-react'
+import { useState } from 'react'
+import { useForm } from 'react-hook-form'
+import { Link } from 'react-router-dom'
+import { toast } from 'sonner'
+import { Button } from '@/components/ui/Button'
+import { TextField } from '@/components/ui/fields'
+import { FormDialog } from '@/components/ui/FormDialog'
+import { Panel } from '@/components/ui/Panel'
+import { StatusBadge } from '@/components/ui/StatusBadge'
+import {
+  useDownloadMembershipData,
+  useUpdateMembership,
+  type Membership,
+} from '@/lib/api/membership'
+import { formatDate, formatPhoneNumber } from '@/lib/format'
+
+type DetailsProps = { code: string; membership: Membership }
+
+export function DetailsPanel({ code, membership }: DetailsProps) {
+  const [isEditing, setIsEditing] = useState(false)
+  const downloadData = useDownloadMembershipData(code)
+  const chapterLink = (
+    <Link to={`/chapters/${membership.chapter_slug}`} className="text-link">
+      {membership.chapter_name}
+    </Link>
+  )
+  const facts = [
+    { label: 'Chapter', value: chapterLink },
+    { label: 'Status', value: <StatusBadge status={membership.status} /> },
+    { label: 'Name', value: membership.name },
+    { label: 'Phone', value: membership.phone ? formatPhoneNumber(membership.phone) : 'Not given' },
+    { label: 'E-mail', value: membership.email },
+    { label: 'Earlier e-mail', value: membership.previous_emails.join(', ') },
+    { label: 'Role', value: membership.role },
+    { label: 'Designation', value: membership.designation },
+    { label: 'Joined', value: membership.joined_at && formatDate(membership.joined_at) },
+    { label: 'Last active', value: membership.last_active && formatDate(membership.last_active) },
+    {
+      label: 'Consent given',
+      value: membership.consented_at && formatDate(membership.consented_at),
+    },
+  ]
+
+  return (
+    <Panel title="What we store" description="Admins can see these details. The public cannot.">
+      <dl className="grid gap-x-6 gap-y-3 sm:grid-cols-2 sm:gap-y-4">
+        {facts
+          .filter(({ value }) => value)
+          .map(({ label, value }) => (
+            <div key={label} className="min-w-0">
+              <dt className="caption text-muted">{label}</dt>
+              <dd className="mt-0.5 font-medium">{value}</dd>
+            </div>
+          ))}
+      </dl>
+      <div className="mt-5 flex flex-wrap gap-2 border-t pt-5">
+        <Button onClick={() => setIsEditing(true)}>
+          <Pencil aria-hidden /> Correct my details
+        </Button>
+        <Button variant="secondary" onClick={() => downloadData.mutate()}>
+          <Download aria-hidden /> Download my data
+        </Button>
+      </div>
+      <p className="mt-3 text-sm text-muted">
+        The download also holds your RSVPs, posts and messages to this chapter.
+      </p>
+      {isEditing && (
+        <DetailsDialog code={code} membership={membership} onClose={() => setIsEditing(false)} />
+      )}
+    </Panel>
+  )
+}
+
+function DetailsDialog({ code, membership, onClose }: DetailsProps & { onClose: () => void }) {
+  const updateMembership = useUpdateMembership()
+  const { name, phone, version } = membership
+  const form = useForm({ defaultValues: { name, phone: phone ?? '', version } })
+  return (
+    <FormDialog
+      form={form}
+      title="Correct my details"
+      description="To change your e-mail address, ask your chapter's organisers."
+      submitLabel="Save"
+      onSubmit={async (values) => {
+        await updateMembership.mutateAsync({ ...values, code })
+        toast.success('Your details are saved')
+      }}
+      onClose={onClose}
+    >
+      <TextField name="name" label="Name" autoComplete="name" />
+      <TextField name="phone" label="Phone" type="tel" autoComplete="tel" isOptional />
+    </FormDialog>
+  )
+}

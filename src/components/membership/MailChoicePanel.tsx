@@ -1,0 +1,33 @@
+import { toast } from 'sonner'
+import { Badge } from '@/components/ui/Badge'
+import { Button } from '@/components/ui/Button'
+import { Panel } from '@/components/ui/Panel'
+import { useSetMembershipMail, type Membership } from '@/lib/api/membership'
+
+export function MailChoicePanel({ code, membership }: { code: string; membership: Membership }) {
+  const setMail = useSetMembershipMail(code)
+  const hasOptedOut = membership.has_opted_out
+
+  function handleToggle(): void {
+    setMail.mutate(!hasOptedOut, {
+      onSuccess: () => toast.success(hasOptedOut ? 'Chapter mail is on' : 'Chapter mail is off'),
+    })
+  }
+
+  return (
+    <Panel
+      title="Chapter mail"
+      actions={
+        <Badge tone={hasOptedOut ? 'neutral' : 'success'}>{hasOptedOut ? 'Off' : 'On'}</Badge>
+      }
+    >
+      <p className="mb-4 text-sm leading-6">
+        News of events and reports, and messages from the organisers. Links that you ask for, such
+        as RSVP confirmations, are sent either way.
+      </p>
+      <Button variant="secondary" aria-disabled={setMail.isPending} onClick={handleToggle}>
+        {hasOptedOut ? 'Send me chapter mail' : 'Stop chapter mail'}
+      </Button>
+    </Panel>
+  )
+}

@@ -1,0 +1,84 @@
+import { useForm } from 'react-hook-form'
+import { toast } from 'sonner'
+import { Dialog } from '@/components/ui/Dialog'
+import { SelectField, TextField } from '@/components/ui/fields'
+import { Form } from '@/components/ui/Form'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { useMemberRoles, type MemberRole } from '@/lib/api/memberRoles'
+import { useAddMember, useEditMember, type Member } from '@/lib/api/members'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import type { Schemas } from '@/types/schemas'
+
+type MemberValues = Schemas['UpdateMemberRequest']
+type MemberDialogProps = { member?: Member; onClose: () => void }
+
+/** Edits member, or adds a new one without it. */
+export function MemberDialog(props: MemberDialogProps) {
+  const { chapter } = useChapterDashboard()
+  const rolesQuery = useMemberRoles(chapter.id)
+  return (
+    <Dialog
+      title={props.member ? 'Edit member' : 'Add member'}
+      description="A member needs a name, and an e-mail address or a phone number."
+      onClose={props.onClose}
+    >
+      <QueryResult query={rolesQuery}>
+        {(roles) => <MemberForm {...props} roles={roles} />}
+      </QueryResult>
+    </Dialog>
+  )
+}
+
+function MemberForm({ member, roles, onClose }: MemberDialogProps & { roles: MemberRole[] }) {
+  const { chapter } = useChapterDashboard()
+  const addMember = useAddMember(chapter.id)
+  const editMember = useEditMember(chapter.id)
+  const form = useForm<MemberValues>({
+    defaultValues: {
+      name: member?.name ?? '',
+      email: member?.email ?? '',
+      phone: member?.phone ?? '',
+      member_role_id: member?.member_role_id ?? roles.find((role) => role.is_default)?.id,
+      designation: member?.designation ?? '',
+      joined_at: member?.joined_at ?? '',
+      version: member?.version,
+    },
+  })
+
+  async function handleSubmit(values: MemberValues): Promise<void> {
+    if (member) await editMember.mutateAsync({ ...values, id: member.id })
+    else await addMember.mutateAsync(values)
+    toast.success(member ? 'Member saved' : 'Member added')
+    onClose()
+  }
+
+  return (
+    <Form
+      form={form}
+      submitLabel={member ? 'Save' : 'Add member'}
+      onSubmit={handleSubmit}
+      onCancel={onClose}
+    >
+      <TextField name="name" label="Name" autoComplete="off" />
+      <div className="grid gap-4 sm:grid-cols-2">
+        <TextField name="email" label="E-mail" type="email" autoComplete="off" isOptional />
+        <TextField name="phone" label="Phone" type="tel" autoComplete="off" isOptional />
+        <SelectField
+          name="member_role_id"
+          label="Role"
+          options={roles.map(({ id, name }) => ({ value: id, label: name }))}
+        />
+        <TextField name="designation" label="Designation" hint="Such as Treasurer." isOptional />
+        {member?.status !== 'pending' && (
+          <TextField
+            name="joined_at"
+            label="Joined on"
+            type="date"
+            hint={!member && 'Leave empty for today.'}
+            isOptional
+          />
+        )}
+      </div>
+    </Form>
+  )
+}

@@ -1,0 +1,55 @@
+import type { Column } from '@/components/ui/DataTable'
+import { StatusBadge } from '@/components/ui/StatusBadge'
+import type { Member } from '@/lib/api/members'
+import { buildMailtoUrl, formatDate, formatDateTime, formatPhoneNumber } from '@/lib/format'
+
+const CONTACT_LINK_CLASSES = 'block w-fit py-0.5 wrap-anywhere text-action hover:underline'
+
+function renderDate(isoTime: string | null, emptyText: string) {
+  if (!isoTime) return <span className="text-muted">{emptyText}</span>
+  return <span className="whitespace-nowrap">{formatDate(isoTime)}</span>
+}
+
+const CONTACT_COLUMN: Column<Member> = {
+  header: 'Contact',
+  renderCell: ({ email, phone, has_opted_out: hasOptedOut }) => (
+    <>
+      {email && (
+        <a href={buildMailtoUrl(email)} className={CONTACT_LINK_CLASSES}>
+          {email}
+        </a>
+      )}
+      {phone && (
+        <a href={`tel:${phone}`} className={CONTACT_LINK_CLASSES}>
+          {formatPhoneNumber(phone)}
+        </a>
+      )}
+      {hasOptedOut && <span className="text-muted">Has stopped chapter mail</span>}
+    </>
+  ),
+}
+
+/** The columns that follow the name. */
+export const MEMBER_COLUMNS: Column<Member>[] = [
+  CONTACT_COLUMN,
+  {
+    header: 'Role',
+    renderCell: ({ role, designation }) => (
+      <span className="wrap-anywhere lg:block lg:min-w-24">
+        {role} <span className="block text-muted">{designation}</span>
+      </span>
+    ),
+  },
+  { header: 'Status', renderCell: ({ status }) => <StatusBadge status={status} /> },
+  { header: 'Joined', renderCell: (member) => renderDate(member.joined_at, 'Not yet') },
+  { header: 'Last active', renderCell: (member) => renderDate(member.last_active, 'No activity') },
+]
+
+export const JOIN_REQUEST_COLUMNS: Column<Member>[] = [
+  CONTACT_COLUMN,
+  {
+    header: 'Requested',
+    renderCell: ({ requested_at: requestedAt }) =>
+      requestedAt ? formatDateTime(requestedAt) : 'Imported as pending',
+  },
+]

@@ -1,0 +1,123 @@
+import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
+import type { QueryOf, Schemas } from '@/types/schemas'
+import { api, unwrapData } from './client'
+import { saveDownload, saveJson } from './download'
+import { showErrorToast } from './queryClient'
+
+export type Member = Schemas['RosterMember']
+export type RosterQuery = QueryOf<'list_members'>
+export type RosterFilters = Omit<QueryOf<'export_members'>, 'format'>
+
+const ROSTER_PATH = '/api/admin/chapters/{chapter_id}/members'
+
+function buildChapterParams(chapterId: number): { path: { chapter_id: number } } {
+  return { path: { chapter_id: chapterId } }
+}
+
+function buildMemberParams(
+  chapterId: number,
+  memberId: number,
+): { path: { chapter_id: number; member_id: number } } {
+  return { path: { chapter_id: chapterId, member_id: memberId } }
+}
+
+export function useRoster(chapterId: number, query: RosterQuery) {
+  return useQuery({
+    queryKey: ['roster', chapterId, query],
+    queryFn: () =>
+      unwrapData(api.GET(ROSTER_PATH, { params: { ...buildChapterParams(chapterId), query } })),
+    placeholderData: keepPreviousData,
+  })
+}
+
+export function useAddMember(chapterId: number) {
+  return useMutation({
+    mutationFn: (body: Schemas['MemberDetailsRequest']) =>
+      unwrapData(api.POST(ROSTER_PATH, { params: buildChapterParams(chapterId), body })),
+  })
+}
+
+export function useEditMember(chapterId: number) {
+  return useMutation({
+    mutationFn: ({ id, ...body }: Schemas['UpdateMemberRequest'] & { id: number }) =>
+      unwrapData(
+        api.PUT(`${ROSTER_PATH}/{member_id}`, { params: buildMemberParams(chapterId, id), body }),
+      ),
+  })
+}
+
+export function useChangeMemberStatus(chapterId: number) {
+  return useMutation({
+    mutationFn: ({ id, ...body }: Schemas['MemberStatusRequest'] & { id: number }) =>
+      unwrapData(
+        api.PUT(`${ROSTER_PATH}/{member_id}/status`, {
+          params: buildMemberParams(chapterId, id),
+          body,
+        }),
+      ),
+    onError: showErrorToast,
+  })
+}
+
+export function useRemoveMember(chapterId: number) {
+  return useMutation({
+    mutationFn: ({ id, hasLeft }: { id: number; hasLeft: boolean }) =>
+      unwrapData(
+        api.DELETE(`${ROSTER_PATH}/{member_id}`, {
+          params: { ...buildMemberParams(chapterId, id), query: { has_left: hasLeft } },
+        }),
+      ),
+  })
+}
+
+export function useApproveJoinRequests(chapterId: number) {
+  return useMutation({
+    mutationFn: (memberIds: number[]) =>
+      unwrapData(
+        api.POST(`${ROSTER_PATH}/approve`, {
+          params: buildChapterParams(chapterId),
+          body: { member_ids: memberIds },
+        }),
+      ),
+    onError: showErrorToast,
+  })
+}
+
+export function useDeclineJoinRequests(chapterId: number) {
+  return useMutation({
+    mutationFn: (memberIds: number[]) =>
+      unwrapData(
+        api.POST(`${ROSTER_PATH}/decline`, {
+          params: buildChapterParams(chapterId),
+          body: { member_ids: memberIds },
+        }),
+      ),
+  })
+}
+
+export function useExportRoster(chapter: Schemas['ManagedChapter'], filters: RosterFilters) {
+  return useMutation({
+    mutationFn: (format: 'csv' | 'xlsx') =>
+      saveDownload(
+        api.GET(`${ROSTER_PATH}/export`, {
+          params: { ...buildChapterParams(chapter.id), query: { ...filters, format } },
+          parseAs: 'blob',
+        }),
+        `${chapter.slug}-members.${format}`,
+      ),
+    meta: { isReadOnly: true },
+    onError: showErrorToast,
+  })
+}
+
+export function useExportMemberData(chapterId: number) {
+  return useMutation({
+    mutationFn: (id: number) =>
+      unwrapData(
+        api.GET(`${ROSTER_PATH}/{member_id}/data`, { params: buildMemberParams(chapterId, id) }),
+      ),
+    meta: { isReadOnly: true },
+    onSuccess: (data, id) => saveJson(data, `member-${id}.json`),
+    onError: showErrorToast,
+  })
+}
