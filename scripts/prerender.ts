@@ -5,6 +5,12 @@ import { pathToFileURL } from 'node:url'
 import type { Manifest } from 'vite'
 import type { RenderedPage } from '../src/prerender'
 
+// Data that the browser fetches alongside the script, instead of after running it.
+const PRELOADED_DATA_BY_ROUTE: Record<string, string> = {
+  '/chapters': '/api/chapters',
+  '/chapters/:slug': '/api/chapters',
+}
+
 const rendererUrl = pathToFileURL(resolve('dist-ssr/prerender.js')).href
 const { renderPages }: typeof import('../src/prerender') = await import(rendererUrl)
 const chunks: Manifest = JSON.parse(readFileSync('dist/.vite/manifest.json', 'utf8'))
@@ -28,6 +34,12 @@ function buildDocument(page: RenderedPage): string {
   const preloadTags = [...collectChunkFiles(page.modulePaths.map((path) => `src/${path}`))]
     .filter((file) => !template.includes(file))
     .map((file) => `<link rel="modulepreload" crossorigin href="/${file}">`)
+  const dataUrl = PRELOADED_DATA_BY_ROUTE[page.routePath]
+  if (dataUrl) {
+    preloadTags.push(
+      `<link rel="preload" as="fetch" crossorigin="use-credentials" href="${dataUrl}">`,
+    )
+  }
   return template
     .replace('</head>', `${preloadTags.join('')}</head>`)
     .replace('<div id="root">', (tag) => tag + page.html)

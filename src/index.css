@@ -1,14 +1,18 @@
 @import '@fontsource-variable/figtree';
-@import '@fontsource-variable/inter';
-@import '@fontsource-variable/jetbrains-mono';
-@import '@fontsource-variable/noto-sans-devanagari';
 @import 'tailwindcss' source('.');
+
+/* A system face at Inter's width, so that lines wrap the same before Inter has loaded. */
+@font-face {
+  font-family: 'Inter Fallback';
+  src: local('Arial'), local('Liberation Sans'), local('Roboto');
+  size-adjust: 107%;
+}
 
 @theme {
   /* Devanagari comes second: a browser fetches it only for characters that the first face lacks. */
   --font-heading: 'Figtree Variable', 'Noto Sans Devanagari Variable', Arial, sans-serif;
-  --font-sans: 'Inter Variable', 'Noto Sans Devanagari Variable', Arial, sans-serif;
-  --font-mono: 'JetBrains Mono Variable', 'Noto Sans Devanagari Variable', monospace;
+  --font-sans: 'Inter Variable', 'Noto Sans Devanagari Variable', 'Inter Fallback', sans-serif;
+  --font-mono: 'JetBrains Mono', 'Noto Sans Devanagari Variable', monospace;
 
   --color-*: initial;
   --color-white: #fff;

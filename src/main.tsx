@@ -5,6 +5,9 @@ import { AppProviders } from '@/App'
 import { routes } from '@/routes'
 import '@/index.css'
 
+// On a slow network the text fonts would delay the script that loads the data, so they follow it.
+void import('@/textFonts.css')
+
 const router = createBrowserRouter(routes)
 const container = document.getElementById('root') as HTMLElement
 const app = (

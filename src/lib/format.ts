@@ -1,3 +1,4 @@
+const NUMBER_FORMAT = new Intl.NumberFormat('en-IN')
 const IST_OFFSET_MS = 330 * 60 * 1000
 // Intl's en-IN names vary by browser ("Sep" or "Sept"), and mail must match the page.
 const MONTH_NAMES = 'Jan Feb Mar Apr May Jun Jul Aug Sep Oct Nov Dec'.split(' ')
@@ -31,7 +32,7 @@ export function formatMonth(isoDate: string): string {
 }
 
 export function formatNumber(value: number): string {
-  return value.toLocaleString('en-IN')
+  return NUMBER_FORMAT.format(value)
 }
 
 /** Formats a count with its noun, as in "1 chapter" and "1,200 chapters". */

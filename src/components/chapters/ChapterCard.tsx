@@ -8,7 +8,10 @@ import { ChapterFacts } from './ChapterFacts'
 
 export const ChapterCard = memo(function ChapterCard({ chapter }: { chapter: Chapter }) {
   return (
-    <article aria-label={chapter.name} className="flex min-w-0 flex-col border p-5">
+    <article
+      aria-label={chapter.name}
+      className="flex min-w-0 flex-col border p-5 [contain-intrinsic-size:auto_21rem] [content-visibility:auto]"
+    >
       <div className="flex items-start justify-between gap-3">
         <h3 className="min-w-0 text-xl">
           <Link to={`/chapters/${chapter.slug}`} className="hover:text-action hover:underline">
