@@ -11,12 +11,11 @@ from civic_transparency.core.settings import Settings
 from civic_transparency.core.text import build_search_text
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.community import CommunityPost
-from civic_transparency.models.members import Member
 from civic_transparency.notifications.service import notify_chapter_admins
 from civic_transparency.verification.membership import (
     authenticate_member,
     has_member_permission,
-    record_member_activity,
+    record_member_activity_by_id,
 )
 
 MAX_POSTS_PER_WINDOW = 5
@@ -56,7 +55,7 @@ def create_own_post(
     )
     session.add(post)
     session.flush()
-    record_activity(session, member)
+    record_member_activity_by_id(session, member_id=member.id)
     notify_chapter_admins(
         session,
         chapter_id=chapter.id,
@@ -70,10 +69,4 @@ def create_own_post(
 def delete_own_post(session: Session, *, secret: str, post_id: int) -> None:
     member = authenticate_member(session, secret)
     session.delete(get_record(session, CommunityPost, post_id, member_id=member.id))
-    record_activity(session, member)
-
-
-def record_activity(session: Session, member: Member) -> None:
-    # authenticate_member has matched member.email with the code's address.
-    assert member.email is not None
-    record_member_activity(session, chapter_id=member.chapter_id, email=member.email)
+    record_member_activity_by_id(session, member_id=member.id)

@@ -1,3 +1,21 @@
+import { Section } from '@/components/ui/Section'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import { BroadcastWorkspace } from './BroadcastWorkspace'
+
 export default function MessagesTab() {
-  return null
+  const { chapter } = useChapterDashboard()
+  const { filters } = useUrlFilters({ event: '' })
+  return (
+    <Section
+      title="Messages"
+      description="E-mail your members or an event's attendees. Each person gets their own copy and sees no other address."
+    >
+      <BroadcastWorkspace
+        chapterId={chapter.id}
+        chapterEmail={chapter.contact_email}
+        eventId={Number(filters.event) || undefined}
+      />
+    </Section>
+  )
 }

@@ -1,3 +1,7 @@
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { ContactInbox } from './ContactInbox'
+
 export default function ChapterInboxTab() {
-  return null
+  const { chapter } = useChapterDashboard()
+  return <ContactInbox chapterId={chapter.id} recipientName={chapter.name} />
 }

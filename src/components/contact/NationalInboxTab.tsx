@@ -1,3 +1,5 @@
+import { ContactInbox } from './ContactInbox'
+
 export default function NationalInboxTab() {
-  return null
+  return <ContactInbox chapterId={null} recipientName="the national team" />
 }

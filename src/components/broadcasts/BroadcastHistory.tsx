@@ -1,0 +1,89 @@
+import { useState } from 'react'
+import { Dialog } from '@/components/ui/Dialog'
+import { Markdown } from '@/components/ui/Markdown'
+import { Pagination } from '@/components/ui/Pagination'
+import { Panel } from '@/components/ui/Panel'
+import { ProgressBar } from '@/components/ui/ProgressBar'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { BROADCAST_PAGE_SIZE, useBroadcasts, type Broadcast } from '@/lib/api/broadcasts'
+import { formatDateTime, formatNumber } from '@/lib/format'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+
+export function BroadcastHistory({ chapterId }: { chapterId: number | null }) {
+  const { page, setPage } = useUrlFilters({})
+  const broadcastsQuery = useBroadcasts(chapterId, page)
+  return (
+    <Panel title="Sent" headingLevel="h3" description="Choose a subject to read the message.">
+      <QueryResult query={broadcastsQuery}>
+        {({ items, total_count }) => (
+          <div className="flex flex-col gap-4">
+            {total_count === 0 && (
+              <p className="text-muted">
+                Nothing has been sent yet. A message appears here with its progress once you send
+                it.
+              </p>
+            )}
+            <ul className="divide-y empty:hidden">
+              {items.map((broadcast) => (
+                <HistoryItem key={broadcast.id} broadcast={broadcast} />
+              ))}
+            </ul>
+            <Pagination
+              page={page}
+              pageSize={BROADCAST_PAGE_SIZE}
+              totalCount={total_count}
+              onPageChange={setPage}
+            />
+          </div>
+        )}
+      </QueryResult>
+    </Panel>
+  )
+}
+
+function HistoryItem({ broadcast }: { broadcast: Broadcast }) {
+  const [isOpen, setIsOpen] = useState(false)
+  const byline = `${formatDateTime(broadcast.created_at)} · ${broadcast.sender_name}`
+  return (
+    <li className="flex flex-col gap-1 py-4 text-sm wrap-anywhere first:pt-0 last:pb-0">
+      <button
+        type="button"
+        className="text-link self-start text-left text-base"
+        onClick={() => setIsOpen(true)}
+      >
+        {broadcast.subject}
+      </button>
+      <p>{broadcast.audience_name}</p>
+      <p className="text-muted">{byline}</p>
+      <DeliveryProgress broadcast={broadcast} />
+      {isOpen && (
+        <Dialog title={broadcast.subject} description={byline} onClose={() => setIsOpen(false)}>
+          <Markdown>{broadcast.body}</Markdown>
+        </Dialog>
+      )}
+    </li>
+  )
+}
+
+function DeliveryProgress({ broadcast }: { broadcast: Broadcast }) {
+  const { recipient_count, delivered_count, queued_count } = broadcast
+  const unsentCount = recipient_count - delivered_count - queued_count
+  const summary = `Sent to ${formatNumber(delivered_count)} of ${formatNumber(recipient_count)}`
+  return (
+    <div className="mt-1">
+      {queued_count > 0 ? (
+        <ProgressBar
+          label={summary}
+          percentage={Math.floor((100 * (recipient_count - queued_count)) / recipient_count)}
+        />
+      ) : (
+        <p className="font-semibold">{summary}</p>
+      )}
+      {unsentCount > 0 && (
+        <p className="mt-1 text-warning">
+          {formatNumber(unsentCount)} not sent: delivery failed, or they unsubscribed or left first.
+        </p>
+      )}
+    </div>
+  )
+}

@@ -1,0 +1,64 @@
+import { MessagesSquare } from 'lucide-react'
+import { Link } from 'react-router-dom'
+import { Button } from '@/components/ui/Button'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { Pagination } from '@/components/ui/Pagination'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { Section } from '@/components/ui/Section'
+import { Skeleton } from '@/components/ui/Skeleton'
+import { usePublicPosts } from '@/lib/api/community'
+import { formatDate } from '@/lib/format'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import { PostCard } from './PostCard'
+
+const PAGE_SIZE = 10
+
+export function CommunityBoard() {
+  const { page, setPage } = useUrlFilters({})
+  const postsQuery = usePublicPosts({ page, page_size: PAGE_SIZE })
+  return (
+    <Section
+      title="Community board"
+      description="Members' own words, approved by their chapter's organisers."
+    >
+      <QueryResult query={postsQuery} skeleton={<Skeleton className="h-screen" />}>
+        {({ items, total_count }) => (
+          <>
+            {total_count === 0 && (
+              <EmptyState
+                icon={MessagesSquare}
+                title="No posts yet"
+                description="If you are a member, you can write the first one."
+                action={
+                  <Button asChild>
+                    <Link to="/membership">Open your membership page</Link>
+                  </Button>
+                }
+              />
+            )}
+            {items.map((post) => (
+              <PostCard
+                key={post.id}
+                post={post}
+                byline={
+                  <>
+                    <Link to={`/chapters/${post.chapter_slug}`} className="text-link">
+                      {post.chapter_name}
+                    </Link>{' '}
+                    · {formatDate(post.approved_at)}
+                  </>
+                }
+              />
+            ))}
+            <Pagination
+              page={page}
+              pageSize={PAGE_SIZE}
+              totalCount={total_count}
+              onPageChange={setPage}
+            />
+          </>
+        )}
+      </QueryResult>
+    </Section>
+  )
+}

@@ -1,0 +1,58 @@
+import { CalendarDays, FileText, History, MapPin } from 'lucide-react'
+import { Link } from 'react-router-dom'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { Section } from '@/components/ui/Section'
+import { Skeleton } from '@/components/ui/Skeleton'
+import { useCommunityActivity } from '@/lib/api/community'
+import { formatDate } from '@/lib/format'
+import type { Schemas } from '@/types/schemas'
+
+const RECORD_TYPES = {
+  chapter: { label: 'New chapter', icon: MapPin },
+  event: { label: 'Event announced', icon: CalendarDays },
+  report: { label: 'Report published', icon: FileText },
+}
+
+export function RecentActivity() {
+  const activityQuery = useCommunityActivity()
+  return (
+    <Section title="Recent activity" description="The newest chapters, events and reports.">
+      <QueryResult query={activityQuery} skeleton={<Skeleton className="h-screen" />}>
+        {(items) =>
+          items.length === 0 ? (
+            <EmptyState
+              icon={History}
+              title="Nothing has happened yet"
+              description="New chapters, events and reports will be listed here."
+            />
+          ) : (
+            <ol className="divide-y border">
+              {items.map((item) => (
+                <ActivityItem key={item.path} item={item} />
+              ))}
+            </ol>
+          )
+        }
+      </QueryResult>
+    </Section>
+  )
+}
+
+function ActivityItem({ item }: { item: Schemas['CommunityActivity'] }) {
+  const { label, icon: Icon } = RECORD_TYPES[item.record_type]
+  return (
+    <li className="flex gap-3 px-4 py-3.5">
+      <Icon aria-hidden size={18} className="shrink-0 text-action" />
+      <div className="flex min-w-0 flex-col items-start gap-0.5 wrap-anywhere">
+        <p className="caption text-muted">
+          {label} · {formatDate(item.occurred_at)}
+        </p>
+        <Link to={item.path} className="text-link">
+          {item.title}
+        </Link>
+        <p className="text-sm text-muted">{item.subtitle}</p>
+      </div>
+    </li>
+  )
+}

@@ -1,0 +1,81 @@
+import { useEffect, useState } from 'react'
+import { useForm } from 'react-hook-form'
+import { CONSENT_DEFAULTS, ConsentFields } from '@/components/layout/ConsentFields'
+import { Button } from '@/components/ui/Button'
+import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
+import { Form } from '@/components/ui/Form'
+import { Notice } from '@/components/ui/Notice'
+import { useChapterOptions } from '@/lib/api/chapters'
+import { useSubmitContactMessage } from '@/lib/api/contact'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import type { Schemas } from '@/types/schemas'
+
+type ContactValues = Schemas['ContactForm']
+
+/** A required select needs a non-empty value, and no slug contains "@". */
+const NATIONAL_OPTION = { value: '@national', label: 'The national team' }
+
+export function ContactForm() {
+  const chapterOptions = useChapterOptions()
+  const { filters } = useUrlFilters({ chapter: '' })
+  const requestedSlug = chapterOptions.find(({ value }) => value === filters.chapter)?.value
+  const submitMessage = useSubmitContactMessage()
+  const [sentValues, setSentValues] = useState<ContactValues>()
+  const form = useForm<ContactValues>({
+    defaultValues: {
+      chapter_slug: NATIONAL_OPTION.value,
+      name: '',
+      email: '',
+      subject: '',
+      message: '',
+      ...CONSENT_DEFAULTS,
+    },
+  })
+
+  useEffect(() => {
+    if (requestedSlug) form.setValue('chapter_slug', requestedSlug)
+  }, [form, requestedSlug])
+
+  async function handleSubmit(values: ContactValues): Promise<void> {
+    const chapterSlug = values.chapter_slug === NATIONAL_OPTION.value ? null : values.chapter_slug
+    await submitMessage.mutateAsync({ ...values, chapter_slug: chapterSlug })
+    form.reset({ ...values, subject: '', message: '', ...CONSENT_DEFAULTS })
+    setSentValues(values)
+    // The confirmation is shorter than the form, and would otherwise be above the viewport.
+    window.scrollTo(0, 0)
+  }
+
+  if (sentValues) {
+    const chapter = chapterOptions.find(({ value }) => value === sentValues.chapter_slug)
+    return (
+      <>
+        <Notice tone="success" title="Message sent">
+          It is in the inbox of {chapter?.label ?? 'the national team'}. Any reply will come by
+          e-mail to {sentValues.email}.
+        </Notice>
+        <Button variant="secondary" className="self-start" onClick={() => setSentValues(undefined)}>
+          Write another message
+        </Button>
+      </>
+    )
+  }
+  return (
+    <Form form={form} onSubmit={handleSubmit} submitLabel="Send message">
+      <SelectField
+        name="chapter_slug"
+        label="Send to"
+        options={[NATIONAL_OPTION, ...chapterOptions]}
+      />
+      <div className="grid gap-4 sm:grid-cols-2">
+        <TextField name="name" label="Name" autoComplete="name" />
+        <TextField name="email" label="E-mail" type="email" autoComplete="email" />
+      </div>
+      <TextField name="subject" label="Subject" autoComplete="off" />
+      <TextAreaField name="message" label="Message" rows={6} />
+      <ConsentFields>
+        We keep your name, address and message so that we can reply. Only the admins of the team you
+        choose, and the national team, can read them.
+      </ConsentFields>
+    </Form>
+  )
+}

@@ -1,0 +1,125 @@
+import { Download, MailX, Trash2 } from 'lucide-react'
+import { useState } from 'react'
+import { toast } from 'sonner'
+import { Badge } from '@/components/ui/Badge'
+import { Button } from '@/components/ui/Button'
+import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
+import { DataTable, type Column } from '@/components/ui/DataTable'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
+import { Pagination } from '@/components/ui/Pagination'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { ResultBar } from '@/components/ui/ResultBar'
+import {
+  useDeleteSubscription,
+  useExportSubscriptions,
+  useSubscriptions,
+} from '@/lib/api/newsletter'
+import { formatCount, formatDate } from '@/lib/format'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import type { Schemas } from '@/types/schemas'
+
+type Subscription = Schemas['SubscriptionItem']
+
+const STATUS_OPTIONS = [
+  { value: 'subscribed', label: 'Subscribed' },
+  { value: 'unsubscribed', label: 'Unsubscribed' },
+] as const
+
+const COLUMNS: Column<Subscription>[] = [
+  { header: 'E-mail', renderCell: ({ email }) => email },
+  { header: 'Confirmed', renderCell: ({ created_at }) => formatDate(created_at) },
+  {
+    header: 'Status',
+    renderCell: ({ status }) =>
+      status === 'subscribed' ? (
+        <Badge tone="success">Subscribed</Badge>
+      ) : (
+        <Badge>Unsubscribed</Badge>
+      ),
+  },
+]
+
+export function SubscriberList() {
+  const { filters, setFilters, page, setPage } = useUrlFilters({ search: '', status: '' })
+  const status = STATUS_OPTIONS.find(({ value }) => value === filters.status)?.value
+  const subscriptionsQuery = useSubscriptions({ search: filters.search, status, page })
+  const exportSubscriptions = useExportSubscriptions()
+  const deleteSubscription = useDeleteSubscription()
+  const [subscriptionToDelete, setSubscriptionToDelete] = useState<Subscription>()
+
+  async function handleDelete({ id }: Subscription): Promise<void> {
+    await deleteSubscription.mutateAsync(id)
+    toast.success('Address deleted')
+  }
+
+  return (
+    <>
+      <FilterPanel>
+        <SearchFilter
+          label="Search subscribers"
+          placeholder="E-mail address"
+          value={filters.search}
+          onChange={(search) => setFilters({ search })}
+        />
+        <SelectFilter
+          label="Status"
+          emptyLabel="All"
+          options={STATUS_OPTIONS}
+          value={filters.status}
+          onChange={(value) => setFilters({ status: value })}
+        />
+      </FilterPanel>
+      <QueryResult query={subscriptionsQuery}>
+        {({ items, total_count }) => (
+          <>
+            <ResultBar summary={formatCount(total_count, 'address', 'addresses')}>
+              <Button
+                variant="secondary"
+                size="small"
+                disabled={exportSubscriptions.isPending}
+                onClick={() => exportSubscriptions.mutate()}
+              >
+                <Download aria-hidden /> Export all subscribed (CSV)
+              </Button>
+            </ResultBar>
+            {items.length === 0 ? (
+              <EmptyState
+                icon={MailX}
+                title="No subscribers found"
+                description="An address appears here once its owner confirms it. If you expected one, try another search or status."
+              />
+            ) : (
+              <DataTable
+                caption="Newsletter subscribers"
+                columns={COLUMNS}
+                rows={items}
+                getRowKey={({ id }) => id}
+                renderActions={(subscription) => (
+                  <Button
+                    variant="quiet"
+                    size="icon"
+                    aria-label={`Delete ${subscription.email}`}
+                    onClick={() => setSubscriptionToDelete(subscription)}
+                  >
+                    <Trash2 aria-hidden />
+                  </Button>
+                )}
+              />
+            )}
+            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
+          </>
+        )}
+      </QueryResult>
+      {subscriptionToDelete && (
+        <ConfirmDialog
+          title="Delete address"
+          question={`Delete ${subscriptionToDelete.email} from the list? Only its owner can subscribe it again.`}
+          confirmLabel="Delete"
+          onConfirm={() => handleDelete(subscriptionToDelete)}
+          onClose={() => setSubscriptionToDelete(undefined)}
+        />
+      )}
+    </>
+  )
+}
