@@ -21,8 +21,8 @@ def search_admins(session: Session, query: AdminQuery) -> Page[AdminSummary]:
     )
     rows = session.execute(
         select(Account.id, Account.name, Account.email, Chapter.name)
-        .filter_by(**filters)
         .outerjoin(Chapter, Account.chapter_id == Chapter.id)
+        .where(*(getattr(Account, column) == value for column, value in filters.items()))
     )
     words = query.search.casefold().split()
     # The search text starts with the name, so it is also the sort key.

@@ -3,20 +3,30 @@ import { SelectField, TextField } from '@/components/ui/fields'
 import { Notice } from '@/components/ui/Notice'
 import { useAdminRoles } from '@/lib/api/adminRoles'
 import { useManagedChapterOptions } from '@/lib/api/chapterManagement'
-import { SUPER_ADMIN_OPTION, type AdminFormValues } from './adminForm'
+import { listRoleOptions, type AdminFormValues } from './adminForm'
 
-export function AdminFields({ emailHint }: { emailHint?: string }) {
+type AdminFieldsProps = { emailHint?: string; isEmailReadOnly?: boolean }
+
+export function AdminFields({ emailHint, isEmailReadOnly }: AdminFieldsProps) {
   const { data: roles = [] } = useAdminRoles()
   const chapterOptions = useManagedChapterOptions()
   const selectedRole = useWatch<AdminFormValues, 'role'>({ name: 'role' })
   return (
     <>
       <TextField name="name" label="Name" autoComplete="off" />
-      <TextField name="email" label="E-mail" type="email" autoComplete="off" hint={emailHint} />
+      <TextField
+        name="email"
+        label="E-mail"
+        type="email"
+        autoComplete="off"
+        hint={emailHint}
+        readOnly={isEmailReadOnly}
+        className="read-only:bg-panel"
+      />
       <SelectField
         name="role"
         label="Role"
-        options={[...roles.map(({ id, name }) => ({ value: id, label: name })), SUPER_ADMIN_OPTION]}
+        options={listRoleOptions(roles)}
         hint={roles.find(({ id }) => id === selectedRole)?.description}
       />
       {selectedRole === 'super_admin' ? (

@@ -1,3 +1,120 @@
+import { SearchX, UserPlus } from 'lucide-react'
+import { useState } from 'react'
+import { Button } from '@/components/ui/Button'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
+import { Pagination } from '@/components/ui/Pagination'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { ResultBar } from '@/components/ui/ResultBar'
+import { Section } from '@/components/ui/Section'
+import { useAdminRoles } from '@/lib/api/adminRoles'
+import { useAdmins, type Admin } from '@/lib/api/admins'
+import { useManagedChapterOptions } from '@/lib/api/chapterManagement'
+import { formatCount } from '@/lib/format'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import { AdminCommandDialog } from './AdminCommandDialog'
+import { listRoleOptions } from './adminForm'
+import { AdminTable, type AdminDialogState } from './AdminTable'
+import { DeleteAdminDialog } from './DeleteAdminDialog'
+import { EditAdminDialog } from './EditAdminDialog'
+import { InvitationLinkDialog } from './InvitationLinkDialog'
+import { InviteAdminDialog } from './InviteAdminDialog'
+
+const DEFAULT_FILTERS = { search: '', status: '', role: '', chapter: '' }
+const STATUS_OPTIONS = [
+  { value: 'active', label: 'Active' },
+  { value: 'pending', label: 'Pending' },
+  { value: 'inactive', label: 'Inactive' },
+]
+
 export default function AdminsTab() {
-  return null
+  const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS, {
+    status: STATUS_OPTIONS.map(({ value }) => value),
+  })
+  const { data: roles = [] } = useAdminRoles()
+  const chapterOptions = useManagedChapterOptions()
+  const chapterId = Number(filters.chapter) || undefined
+  const adminsQuery = useAdmins({
+    page,
+    search: filters.search,
+    status: (filters.status as Admin['status']) || undefined,
+    role: filters.role === 'super_admin' ? filters.role : undefined,
+    admin_role_id: Number(filters.role) || undefined,
+    chapter_id: chapterId,
+  })
+  // Held here, so that a dialog stays open when a refetch removes its row.
+  const [dialog, setDialog] = useState<AdminDialogState | { type: 'invite' }>()
+  const closeDialog = () => setDialog(undefined)
+
+  return (
+    <Section
+      title="Admin Management"
+      description="Everyone who can sign in. An admin is pending until they accept their invitation."
+      actions={
+        <Button onClick={() => setDialog({ type: 'invite' })}>
+          <UserPlus aria-hidden /> Invite admin
+        </Button>
+      }
+    >
+      <FilterPanel>
+        <SearchFilter
+          label="Search"
+          placeholder="Name, e-mail or chapter"
+          value={filters.search}
+          onChange={(search) => setFilters({ search })}
+        />
+        <SelectFilter
+          label="Status"
+          emptyLabel="All"
+          options={STATUS_OPTIONS}
+          value={filters.status}
+          onChange={(status) => setFilters({ status })}
+        />
+        <SelectFilter
+          label="Role"
+          emptyLabel="All"
+          options={listRoleOptions(roles)}
+          value={filters.role}
+          onChange={(role) => setFilters({ role })}
+        />
+        <SelectFilter
+          label="Chapter"
+          emptyLabel="All"
+          options={chapterOptions}
+          value={filters.chapter}
+          onChange={(chapter) => setFilters({ chapter })}
+        />
+      </FilterPanel>
+      <QueryResult query={adminsQuery}>
+        {({ items, total_count }) => (
+          <>
+            <ResultBar summary={formatCount(total_count, 'admin')} />
+            {items.length > 0 ? (
+              <AdminTable admins={items} onOpenDialog={setDialog} />
+            ) : (
+              <EmptyState
+                icon={SearchX}
+                title="No admins found"
+                description="Try another search or filter, or invite an admin."
+                action={
+                  <Button variant="secondary" onClick={() => setFilters(DEFAULT_FILTERS)}>
+                    Clear filters
+                  </Button>
+                }
+              />
+            )}
+            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
+          </>
+        )}
+      </QueryResult>
+
+      {dialog?.type === 'invite' && (
+        <InviteAdminDialog defaults={{ chapter_id: chapterId }} onClose={closeDialog} />
+      )}
+      {dialog?.type === 'edit' && <EditAdminDialog {...dialog} onClose={closeDialog} />}
+      {dialog?.type === 'delete' && <DeleteAdminDialog {...dialog} onClose={closeDialog} />}
+      {dialog?.type === 'command' && <AdminCommandDialog {...dialog} onClose={closeDialog} />}
+      {dialog?.type === 'link' && <InvitationLinkDialog {...dialog} onClose={closeDialog} />}
+    </Section>
+  )
 }

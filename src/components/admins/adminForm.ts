@@ -1,3 +1,5 @@
+import type { SelectOption } from '@/components/ui/controls'
+import type { AdminRole } from '@/lib/api/adminRoles'
 import type { Schemas } from '@/types/schemas'
 
 export const SUPER_ADMIN_OPTION = { value: 'super_admin', label: 'Super admin' } as const
@@ -15,4 +17,8 @@ export function buildAdminBody(values: AdminFormValues): Required<Schemas['Admin
   return role === 'super_admin'
     ? { name, email, role, chapter_id: null, admin_role_id: null }
     : { name, email, role: 'chapter_admin', chapter_id: chapter_id || null, admin_role_id: role }
+}
+
+export function listRoleOptions(roles: AdminRole[]): SelectOption[] {
+  return [...roles.map(({ id, name }) => ({ value: id, label: name })), SUPER_ADMIN_OPTION]
 }

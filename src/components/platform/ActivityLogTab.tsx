@@ -1,3 +1,130 @@
+import { History } from 'lucide-react'
+import { Button } from '@/components/ui/Button'
+import { DataTable, type Column } from '@/components/ui/DataTable'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
+import { Pagination } from '@/components/ui/Pagination'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { ResultBar } from '@/components/ui/ResultBar'
+import { Section } from '@/components/ui/Section'
+import { useManagedChapterOptions } from '@/lib/api/chapterManagement'
+import { useAuditEntries, useAuditFilterOptions, type AuditEntry } from '@/lib/api/platform'
+import { formatCount, formatDateTime } from '@/lib/format'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import { DateFilter } from './DateFilter'
+import { formatIdentifier } from './formatIdentifier'
+
+const DEFAULT_FILTERS = { search: '', subject: '', admin: '', chapter: '', from: '', to: '' }
+/** The subjects whose name on screen differs from their identifier. */
+const SUBJECT_LABELS: Record<string, string> = {
+  account: 'Sign-in and own account',
+  broadcast: 'Message to members',
+  mail: 'Mail queue',
+  rsvp: 'RSVP',
+}
+const COLUMNS: Column<AuditEntry>[] = [
+  { header: 'What', renderCell: (entry) => <span className="font-medium">{entry.summary}</span> },
+  {
+    header: 'Who',
+    renderCell: ({ account_name, account_id }) =>
+      account_id ? account_name : `${account_name} (deleted)`,
+  },
+  {
+    header: 'Chapter',
+    renderCell: (entry) => entry.chapter ?? <span className="text-muted">None</span>,
+  },
+  {
+    header: 'When',
+    renderCell: (entry) => (
+      <time dateTime={entry.created_at} className="lg:whitespace-nowrap">
+        {formatDateTime(entry.created_at)}
+      </time>
+    ),
+  },
+]
+
 export default function ActivityLogTab() {
-  return null
+  const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS)
+  const { subjects = [], accounts = [] } = useAuditFilterOptions().data ?? {}
+  const chapterOptions = useManagedChapterOptions()
+  const entriesQuery = useAuditEntries({
+    page,
+    search: filters.search,
+    subject: filters.subject,
+    account_id: Number(filters.admin) || undefined,
+    chapter_id: Number(filters.chapter) || undefined,
+    from_date: filters.from || undefined,
+    to_date: filters.to || undefined,
+  })
+
+  return (
+    <Section
+      title="Activity log"
+      description="Every change, export and sign-in by an admin, newest first. Members appear only as numbers. Times are in IST."
+    >
+      <FilterPanel>
+        <SearchFilter
+          label="Search"
+          placeholder="An admin’s name or what they did"
+          value={filters.search}
+          onChange={(search) => setFilters({ search })}
+        />
+        <SelectFilter
+          label="About"
+          emptyLabel="Anything"
+          options={subjects.map((value) => ({
+            value,
+            label: SUBJECT_LABELS[value] ?? formatIdentifier(value),
+          }))}
+          value={filters.subject}
+          onChange={(subject) => setFilters({ subject })}
+        />
+        <SelectFilter
+          label="Admin"
+          emptyLabel="All"
+          options={accounts.map(({ id, name }) => ({ value: id, label: name }))}
+          value={filters.admin}
+          onChange={(admin) => setFilters({ admin })}
+        />
+        <SelectFilter
+          label="Chapter"
+          emptyLabel="All"
+          options={chapterOptions}
+          value={filters.chapter}
+          onChange={(chapter) => setFilters({ chapter })}
+        />
+        <div className="flex min-w-0 flex-[2_1_19rem] flex-wrap gap-3">
+          <DateFilter label="From" value={filters.from} onChange={(from) => setFilters({ from })} />
+          <DateFilter label="To" value={filters.to} onChange={(to) => setFilters({ to })} />
+        </div>
+      </FilterPanel>
+      <QueryResult query={entriesQuery}>
+        {({ items, total_count }) => (
+          <>
+            <ResultBar summary={formatCount(total_count, 'entry', 'entries')} />
+            {items.length > 0 ? (
+              <DataTable
+                caption="Activity"
+                columns={COLUMNS}
+                rows={items}
+                getRowKey={(entry) => entry.id}
+              />
+            ) : (
+              <EmptyState
+                icon={History}
+                title="No activity found"
+                description="Try another search, or a longer period."
+                action={
+                  <Button variant="secondary" onClick={() => setFilters(DEFAULT_FILTERS)}>
+                    Clear filters
+                  </Button>
+                }
+              />
+            )}
+            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
+          </>
+        )}
+      </QueryResult>
+    </Section>
+  )
 }

@@ -1,3 +1,119 @@
+import { MailCheck, RotateCw } from 'lucide-react'
+import { Button } from '@/components/ui/Button'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
+import { Notice } from '@/components/ui/Notice'
+import { Pagination } from '@/components/ui/Pagination'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { ResultBar } from '@/components/ui/ResultBar'
+import { Section } from '@/components/ui/Section'
+import {
+  useOutboxMessages,
+  useOutboxSummary,
+  useRetryFailedOutboxMessages,
+  type OutboxMessage,
+} from '@/lib/api/platform'
+import { formatCount, formatNumber } from '@/lib/format'
+import { showMailToast } from '@/lib/mailReceipt'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import { OutboxTable } from './OutboxTable'
+
+const DEFAULT_FILTERS = { search: '', status: '' }
+const STATUS_OPTIONS = [
+  { value: 'queued', label: 'Queued' },
+  { value: 'failed', label: 'Failed' },
+  { value: 'delivered', label: 'Delivered' },
+]
+
 export default function MailQueueTab() {
-  return null
+  const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS, {
+    status: STATUS_OPTIONS.map(({ value }) => value),
+  })
+  const { data: summary } = useOutboxSummary()
+  const messagesQuery = useOutboxMessages({
+    page,
+    search: filters.search,
+    status: (filters.status as OutboxMessage['status']) || undefined,
+  })
+  const isFiltered = Boolean(filters.search || filters.status)
+
+  return (
+    <Section
+      title="Mail queue"
+      description="E-mail from the last 30 days. A refused message is tried again for three days, then marked as failed."
+      actions={
+        summary && summary.failed_count > 0 && <RetryAllButton failedCount={summary.failed_count} />
+      }
+    >
+      {summary?.is_mail_delayed && (
+        <Notice
+          tone="warning"
+          title={`${formatCount(summary.queued_count, 'e-mail is', 'e-mails are')} waiting for the mail server`}
+        >
+          Nothing is lost, and sending resumes by itself. If this lasts, ask whoever runs the site
+          to check its mail settings.
+        </Notice>
+      )}
+      <FilterPanel>
+        <SearchFilter
+          label="Search"
+          placeholder="Recipient’s address"
+          value={filters.search}
+          onChange={(search) => setFilters({ search })}
+        />
+        <SelectFilter
+          label="Status"
+          emptyLabel="All"
+          options={STATUS_OPTIONS}
+          value={filters.status}
+          onChange={(status) => setFilters({ status })}
+        />
+      </FilterPanel>
+      <QueryResult query={messagesQuery}>
+        {({ items, total_count }) => (
+          <>
+            <ResultBar summary={formatCount(total_count, 'e-mail')} />
+            {items.length > 0 ? (
+              <OutboxTable messages={items} />
+            ) : (
+              <EmptyState
+                icon={MailCheck}
+                title={isFiltered ? 'No e-mails found' : 'No e-mail yet'}
+                description={
+                  isFiltered
+                    ? 'Try another address or status.'
+                    : 'Invitations, confirmations and announcements appear here as they are sent.'
+                }
+                action={
+                  isFiltered && (
+                    <Button variant="secondary" onClick={() => setFilters(DEFAULT_FILTERS)}>
+                      Clear filters
+                    </Button>
+                  )
+                }
+              />
+            )}
+            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
+          </>
+        )}
+      </QueryResult>
+    </Section>
+  )
+}
+
+function RetryAllButton({ failedCount }: { failedCount: number }) {
+  const retryAll = useRetryFailedOutboxMessages()
+
+  function handleClick(): void {
+    retryAll.mutate(undefined, {
+      onSuccess: (receipt) =>
+        showMailToast(`Queued ${formatCount(receipt.message_count, 'e-mail')} again`, receipt),
+    })
+  }
+
+  return (
+    <Button disabled={retryAll.isPending} onClick={handleClick}>
+      <RotateCw aria-hidden /> Retry all failed ({formatNumber(failedCount)})
+    </Button>
+  )
 }

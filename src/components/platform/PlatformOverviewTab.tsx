@@ -1,3 +1,138 @@
+import { Clock, MapPin, UserCog, Users } from 'lucide-react'
+import { AttentionList, type AttentionItem } from '@/components/ui/AttentionList'
+import { BarChartPanel } from '@/components/ui/BarChartPanel'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { Section } from '@/components/ui/Section'
+import { StatRow, type Stat } from '@/components/ui/StatRow'
+import { usePlatformOverview, type PlatformOverview } from '@/lib/api/platform'
+import { formatCount, formatMonth, formatNumber } from '@/lib/format'
+import { formatIdentifier } from './formatIdentifier'
+
+const BASE_PATH = '/admin/dashboard'
+
 export default function PlatformOverviewTab() {
-  return null
+  const overviewQuery = usePlatformOverview()
+  return (
+    <Section title="Overview">
+      <QueryResult query={overviewQuery}>
+        {(overview) => (
+          <>
+            <StatRow stats={listStats(overview)} />
+            <div className="grid gap-5 lg:grid-cols-2">
+              <AttentionList items={listAttentionItems(overview)} />
+              <BarChartPanel
+                title="Members by month"
+                description="New members in each of the last 12 months."
+                headingLevel="h3"
+                points={overview.members_by_month.map(({ month, count }) => ({
+                  label: formatMonth(month),
+                  value: count,
+                }))}
+              />
+              <div className="grid min-w-0 gap-5">
+                <BarChartPanel
+                  title="Largest chapters"
+                  description="Active members."
+                  headingLevel="h3"
+                  layout="rows"
+                  points={overview.largest_chapters.map(({ name, count }) => ({
+                    label: name,
+                    value: count,
+                  }))}
+                />
+                <BarChartPanel
+                  title="Chapters by status"
+                  description="Chapters in the directory."
+                  headingLevel="h3"
+                  layout="rows"
+                  points={overview.chapters_by_status.map(({ label, count }) => ({
+                    label: formatIdentifier(label),
+                    value: count,
+                  }))}
+                />
+              </div>
+              <BarChartPanel
+                title="Chapters by state"
+                description="Chapters in the directory."
+                headingLevel="h3"
+                layout="rows"
+                points={overview.chapters_by_state.map(({ label, count }) => ({
+                  label,
+                  value: count,
+                }))}
+              />
+            </div>
+          </>
+        )}
+      </QueryResult>
+    </Section>
+  )
+}
+
+function listStats(overview: PlatformOverview): Stat[] {
+  const { pending_invitation_count: invitationCount, pending_application_count: applicationCount } =
+    overview
+  return [
+    {
+      label: 'Chapters',
+      icon: MapPin,
+      value: overview.active_chapter_count,
+      detail: `In the directory; ${formatNumber(overview.inactive_chapter_count)} inactive`,
+    },
+    {
+      label: 'Members',
+      icon: Users,
+      value: overview.member_count,
+      detail: 'Active, in these chapters',
+    },
+    {
+      label: 'Active admins',
+      icon: UserCog,
+      value: overview.active_admin_count,
+      detail: `Including ${formatCount(overview.super_admin_count, 'super admin')}`,
+    },
+    {
+      label: 'Pending approvals',
+      icon: Clock,
+      value: invitationCount + applicationCount,
+      detail: `${formatCount(invitationCount, 'invitation')}, ${formatCount(applicationCount, 'chapter application')}`,
+    },
+  ]
+}
+
+function listAttentionItems(overview: PlatformOverview): AttentionItem[] {
+  const { failed_count, queued_count, is_mail_delayed } = overview.outbox
+  return [
+    {
+      label: 'E-mails waiting for the mail server',
+      count: is_mail_delayed ? queued_count : 0,
+      path: `${BASE_PATH}/mail?status=queued`,
+    },
+    { label: 'Failed e-mails', count: failed_count, path: `${BASE_PATH}/mail?status=failed` },
+    {
+      label: 'Chapter applications to decide',
+      count: overview.pending_application_count,
+      path: `${BASE_PATH}/chapters`,
+    },
+    ...overview.unattended_join_requests.map(({ chapter_id, name, count }) => ({
+      label: `Join requests in ${name}, where no admin can answer`,
+      count,
+      path: `/admin/chapters/${chapter_id}/users?status=pending`,
+    })),
+    {
+      label: 'Messages in the national inbox',
+      count: overview.unhandled_message_count,
+      path: `${BASE_PATH}/inbox`,
+    },
+    {
+      label: 'Invitations not yet accepted',
+      count: overview.pending_invitation_count,
+      path: `${BASE_PATH}/admins?status=pending`,
+    },
+    {
+      label: 'Chapters with no admin',
+      count: overview.chapters_without_admin_count,
+      path: `${BASE_PATH}/chapters?admin=none&visibility=active`,
+    },
+  ]
 }

@@ -1,6 +1,7 @@
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
 import type { QueryOf, Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
+import { showErrorToast } from './queryClient'
 
 export type Admin = Schemas['AdminSummary']
 export type AdminCommand = 'deactivate' | 'reactivate' | 'resend-invitation' | 'reset-two-step'
@@ -51,13 +52,14 @@ export function useAdminCommand(accountId: number, command: AdminCommand) {
   })
 }
 
-export function useCreateInvitationLink(accountId: number) {
+export function useCreateInvitationLink() {
   return useMutation({
-    mutationFn: () =>
+    mutationFn: (accountId: number) =>
       unwrapData(
         api.POST('/api/admin/admins/{account_id}/invitation-link', {
           params: buildParams(accountId),
         }),
       ),
+    onError: showErrorToast,
   })
 }

@@ -1,0 +1,102 @@
+import { RotateCw, Trash2 } from 'lucide-react'
+import { useState } from 'react'
+import { toast } from 'sonner'
+import { Button } from '@/components/ui/Button'
+import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
+import { DataTable, type Column } from '@/components/ui/DataTable'
+import { StatusBadge } from '@/components/ui/StatusBadge'
+import {
+  useDiscardOutboxMessage,
+  useRetryOutboxMessage,
+  type OutboxMessage,
+} from '@/lib/api/platform'
+import { formatCount, formatDateTime } from '@/lib/format'
+import { showMailToast } from '@/lib/mailReceipt'
+
+const COLUMNS: Column<OutboxMessage>[] = [
+  {
+    header: 'Message',
+    renderCell: ({ subject, recipient }) => (
+      <>
+        {subject}
+        <span className="block text-sm font-normal text-muted">{recipient}</span>
+      </>
+    ),
+  },
+  { header: 'Queued', renderCell: (message) => formatDateTime(message.created_at) },
+  { header: 'Status', renderCell: (message) => <StatusBadge status={message.status} /> },
+  {
+    header: 'Delivery',
+    renderCell: (message) => (
+      <>
+        {message.last_error && (
+          <span className="block font-medium text-danger">{message.last_error}</span>
+        )}
+        {describeDelivery(message)}
+        {message.status === 'failed' && <FailedMessageActions message={message} />}
+      </>
+    ),
+  },
+]
+
+export function OutboxTable({ messages }: { messages: OutboxMessage[] }) {
+  return (
+    <DataTable caption="E-mails" columns={COLUMNS} rows={messages} getRowKey={({ id }) => id} />
+  )
+}
+
+function describeDelivery(message: OutboxMessage): string {
+  const { status, attempt_count, last_attempt_at, next_attempt_at } = message
+  if (!last_attempt_at || attempt_count === 0) return 'Waiting its turn'
+  if (status === 'delivered') return `Sent ${formatDateTime(last_attempt_at)}`
+  const attempts = formatCount(attempt_count, 'attempt')
+  return status === 'failed'
+    ? `${attempts}, the last on ${formatDateTime(last_attempt_at)}`
+    : `${attempts}; the next on ${formatDateTime(next_attempt_at)}`
+}
+
+function FailedMessageActions({ message }: { message: OutboxMessage }) {
+  const retry = useRetryOutboxMessage(message.id)
+  const discard = useDiscardOutboxMessage(message.id)
+  const [isConfirming, setIsConfirming] = useState(false)
+
+  async function handleDiscard(): Promise<void> {
+    await discard.mutateAsync()
+    toast.success('Discarded the e-mail')
+  }
+
+  return (
+    <div className="mt-2 flex flex-wrap gap-2">
+      <Button
+        variant="secondary"
+        size="small"
+        aria-label={`Retry the e-mail to ${message.recipient}`}
+        disabled={retry.isPending}
+        onClick={() =>
+          retry.mutate(undefined, {
+            onSuccess: (receipt) => showMailToast('Queued the e-mail again', receipt),
+          })
+        }
+      >
+        <RotateCw aria-hidden /> Retry
+      </Button>
+      <Button
+        variant="quiet"
+        size="small"
+        aria-label={`Discard the e-mail to ${message.recipient}`}
+        onClick={() => setIsConfirming(true)}
+      >
+        <Trash2 aria-hidden /> Discard
+      </Button>
+      {isConfirming && (
+        <ConfirmDialog
+          title="Discard this e-mail"
+          question={`“${message.subject}” will never be sent to ${message.recipient}.`}
+          confirmLabel="Discard"
+          onConfirm={handleDiscard}
+          onClose={() => setIsConfirming(false)}
+        />
+      )}
+    </div>
+  )
+}

@@ -1,0 +1,33 @@
+import { useForm, type DefaultValues } from 'react-hook-form'
+import { toast } from 'sonner'
+import { CheckboxGroupField, TextField } from '@/components/ui/fields'
+import { FormDialog } from '@/components/ui/FormDialog'
+import type { PermissionOption } from './permissions'
+import type { RoleValues } from './types'
+
+type RoleDialogProps<Values> = {
+  title: string
+  submitLabel: string
+  defaultValues: Values
+  permissionOptions: PermissionOption<string>[]
+  onSave: (values: Values) => Promise<{ name: string }>
+  onClose: () => void
+}
+
+export function RoleDialog<Values extends RoleValues<string>>(props: RoleDialogProps<Values>) {
+  const { title, submitLabel, defaultValues, permissionOptions, onSave, onClose } = props
+  const form = useForm<Values>({ defaultValues: defaultValues as DefaultValues<Values> })
+
+  async function handleSubmit(values: Values): Promise<void> {
+    const role = await onSave(values)
+    toast.success(`Saved the ${role.name} role`)
+  }
+
+  return (
+    <FormDialog {...{ form, title, submitLabel, onClose }} onSubmit={handleSubmit}>
+      <TextField name="name" label="Name" autoComplete="off" />
+      <TextField name="description" label="Description" autoComplete="off" isOptional />
+      <CheckboxGroupField name="permissions" label="Permissions" options={permissionOptions} />
+    </FormDialog>
+  )
+}
