@@ -1,3 +1,82 @@
+import { CalendarDays, FileText, Ticket, Users } from 'lucide-react'
+import { AttentionList, type AttentionItem } from '@/components/ui/AttentionList'
+import { BarChartPanel } from '@/components/ui/BarChartPanel'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { Section } from '@/components/ui/Section'
+import { StatRow, type Stat } from '@/components/ui/StatRow'
+import { useChapterOverview, type ChapterOverview } from '@/lib/api/chapterOverview'
+import { cn } from '@/lib/cn'
+import { formatMonth, formatNumber } from '@/lib/format'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { FirstSteps } from './FirstSteps'
+
+function listStats({ members, events, published_report_count }: ChapterOverview): Stat[] {
+  const stats: Stat[] = []
+  if (members) {
+    const detail = `${formatNumber(members.pending_count)} pending, ${formatNumber(members.inactive_count)} inactive`
+    stats.push({ label: 'Active members', value: members.active_count, icon: Users, detail })
+  }
+  if (events) {
+    const detail = 'For upcoming events'
+    stats.push(
+      { label: 'Upcoming events', value: events.upcoming_count, icon: CalendarDays },
+      { label: 'Confirmed RSVPs', value: events.confirmed_rsvp_count, icon: Ticket, detail },
+    )
+  }
+  if (published_report_count !== null) {
+    stats.push({ label: 'Published reports', value: published_report_count, icon: FileText })
+  }
+  return stats
+}
+
+function listAttentionItems(overview: ChapterOverview, basePath: string): AttentionItem[] {
+  const { members, events } = overview
+  return [
+    {
+      label: 'Join requests to answer',
+      count: members?.pending_count,
+      path: 'users?status=pending',
+    },
+    { label: 'Messages in the inbox', count: overview.unhandled_message_count, path: 'inbox' },
+    { label: 'Posts to review', count: overview.pending_post_count, path: 'posts' },
+    { label: 'People waiting for a seat', count: events?.waitlisted_rsvp_count, path: 'events' },
+    { label: 'Draft reports', count: overview.draft_report_count, path: 'reports' },
+  ].map(({ label, count, path }) => ({ label, count: count ?? 0, path: `${basePath}/${path}` }))
+}
+
 export default function ChapterOverviewTab() {
-  return null
+  const { chapter } = useChapterDashboard()
+  const overviewQuery = useChapterOverview(chapter.id)
+  return (
+    <Section title="Overview">
+      <QueryResult query={overviewQuery}>
+        {(overview) => <OverviewPanels overview={overview} />}
+      </QueryResult>
+    </Section>
+  )
+}
+
+function OverviewPanels({ overview }: { overview: ChapterOverview }) {
+  const { basePath } = useChapterDashboard()
+  const stats = listStats(overview)
+  return (
+    <>
+      <FirstSteps overview={overview} />
+      {stats.length > 0 && <StatRow stats={stats} />}
+      <div className={cn('grid gap-5', overview.members && 'lg:grid-cols-[1fr_2fr]')}>
+        <AttentionList items={listAttentionItems(overview, basePath)} />
+        {overview.members && (
+          <BarChartPanel
+            title="Member growth"
+            description="Members who joined in each of the last 12 months."
+            headingLevel="h3"
+            points={overview.members.joins_by_month.map(({ month, count }) => ({
+              label: formatMonth(month),
+              value: count,
+            }))}
+          />
+        )}
+      </div>
+    </>
+  )
 }

@@ -1,3 +1,66 @@
+import { ArrowLeft } from 'lucide-react'
+import { useState } from 'react'
+import { Link } from 'react-router-dom'
+import { Button } from '@/components/ui/Button'
+import { FilePicker } from '@/components/ui/FilePicker'
+import { Section } from '@/components/ui/Section'
+import { useRosterUpload, type CheckedFile, type RosterUpload } from '@/lib/api/rosterImport'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { FileRequirements } from './FileRequirements'
+import { ImportPreview } from './ImportPreview'
+import { UploadStatus } from './UploadStatus'
+
+const ACCEPTED_TYPES = '.csv,.tsv,.txt,.xlsx,text/csv,text/comma-separated-values'
+
 export default function RosterImportTab() {
-  return null
+  const { chapter, basePath } = useChapterDashboard()
+  const preview = useRosterUpload(chapter.id, { isDryRun: true })
+  // The latest successful preview. It stays on screen while a changed mapping is being checked.
+  const [checkedFile, setCheckedFile] = useState<CheckedFile>()
+  const requestPreview = (upload: RosterUpload) =>
+    preview.mutate(upload, { onSuccess: setCheckedFile })
+
+  function handlePick(file: File): void {
+    setCheckedFile(undefined)
+    requestPreview({ file, options: {} })
+  }
+
+  return (
+    <Section
+      title="Import members"
+      description="Bring in the list that you keep in a spreadsheet. You see a preview first, and nobody is sent any mail."
+      actions={
+        <Button asChild variant="secondary">
+          <Link to={`${basePath}/users`}>
+            <ArrowLeft aria-hidden /> User Management
+          </Link>
+        </Button>
+      }
+    >
+      <div className="flex flex-wrap items-center justify-between gap-3 border bg-panel p-4 sm:p-5">
+        <div className="min-w-0">
+          <p className="font-semibold wrap-anywhere">
+            {preview.variables?.file.name ?? 'Choose your member list'}
+          </p>
+          <p className="text-sm text-muted">
+            Excel (.xlsx), CSV or tab-separated text, up to 10 MB and 50,000 rows.
+          </p>
+        </div>
+        <FilePicker
+          label={checkedFile ? 'Choose another file' : 'Choose a file'}
+          variant={checkedFile ? 'secondary' : 'primary'}
+          accept={ACCEPTED_TYPES}
+          onPick={handlePick}
+        />
+      </div>
+      {checkedFile ? (
+        <ImportPreview checkedFile={checkedFile} preview={preview} onChange={requestPreview} />
+      ) : (
+        <>
+          <UploadStatus upload={preview} processingLabel="Checking the rows…" />
+          <FileRequirements />
+        </>
+      )}
+    </Section>
+  )
 }

@@ -1,0 +1,51 @@
+"""Assignment of a table's columns to roster fields."""
+
+from typing import get_args
+
+from civic_transparency.roster_import.dates import find_date_order_error
+from civic_transparency.roster_import.headers import detect_mapping
+from civic_transparency.roster_import.schemas import (
+    ColumnMapping,
+    ImportColumn,
+    RosterField,
+    RosterFileQuery,
+)
+from civic_transparency.roster_import.tables import Table, get_excerpt
+
+
+def resolve_mapping(table: Table, query: RosterFileQuery) -> ColumnMapping:
+    requested_mapping = {
+        field: index
+        for field in get_args(RosterField)
+        if (index := getattr(query, f"{field}_column")) is not None
+    }
+    return requested_mapping or detect_mapping(list(map(get_excerpt, table.list_labels())))
+
+
+def find_mapping_error(table: Table, mapping: ColumnMapping) -> str | None:
+    labels = table.list_labels()
+    if any(index >= len(labels) for index in mapping.values()):
+        return "This file does not have one of the chosen columns."
+    if len(set(mapping.values())) < len(mapping):
+        return "Each column can be used only once."
+    if "name" not in mapping:
+        return "Choose the column that holds the members’ names."
+    if "email" not in mapping and "phone" not in mapping:
+        return "Choose the column that holds e-mail addresses or phone numbers."
+    if (index := mapping.get("joined_at")) is not None:
+        return find_date_order_error(table.rows, index=index, label=get_excerpt(labels[index]))
+    return None
+
+
+def list_columns(table: Table, mapping: ColumnMapping) -> list[ImportColumn]:
+    fields_by_index = {index: field for field, index in mapping.items()}
+    return [
+        ImportColumn(
+            label=get_excerpt(label),
+            example=get_excerpt(
+                next(filter(None, (row.get_cell(index) for row in table.rows)), "")
+            ),
+            field=fields_by_index.get(index),
+        )
+        for index, label in enumerate(table.list_labels())
+    ]
