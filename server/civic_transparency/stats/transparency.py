@@ -17,9 +17,9 @@ from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
 from civic_transparency.models.reports import Report, ReportVersion
 from civic_transparency.stats.transparency_schemas import (
-    ReportWithdrawal,
     StateFigures,
     TransparencyReport,
+    WithdrawnReportEntry,
     YearFigures,
 )
 
@@ -119,7 +119,7 @@ def list_state_figures(session: Session) -> list[StateFigures]:
     return [StateFigures.model_validate(row) for row in rows]
 
 
-def list_withdrawals(session: Session) -> list[ReportWithdrawal]:
+def list_withdrawals(session: Session) -> list[WithdrawnReportEntry]:
     rows = session.execute(
         select(
             Report.id.label("report_id"),
@@ -131,4 +131,4 @@ def list_withdrawals(session: Session) -> list[ReportWithdrawal]:
         .where(Report.status == "withdrawn")
         .order_by(Report.withdrawn_at.desc())
     )
-    return [ReportWithdrawal.model_validate(row) for row in rows]
+    return [WithdrawnReportEntry.model_validate(row) for row in rows]

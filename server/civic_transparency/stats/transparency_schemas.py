@@ -20,7 +20,7 @@ class StateFigures(ResponseModel):
     members: int
 
 
-class ReportWithdrawal(ResponseModel):
+class WithdrawnReportEntry(ResponseModel):
     report_id: int
     chapter_name: str
     withdrawn_at: datetime
@@ -31,5 +31,5 @@ class TransparencyReport(ResponseModel):
     # Oldest first.
     years: list[YearFigures]
     states: list[StateFigures]
-    withdrawals: list[ReportWithdrawal]
+    withdrawals: list[WithdrawnReportEntry]
     median_join_answer_hours: float | None

@@ -48,7 +48,7 @@ const YEAR_COLUMNS: Column<YearFigures>[] = [
   },
 ]
 
-const WITHDRAWAL_COLUMNS: Column<Schemas['ReportWithdrawal']>[] = [
+const WITHDRAWAL_COLUMNS: Column<Schemas['WithdrawnReportEntry']>[] = [
   {
     header: 'Notice',
     renderCell: ({ report_id }) => (
