@@ -1,3 +1,67 @@
+import { Link } from 'react-router-dom'
+import { LinkActionPage } from '@/components/layout/LinkActionPage'
+import { Notice } from '@/components/ui/Notice'
+import { useConfirmRsvp, type RsvpOutcome } from '@/lib/api/rsvps'
+import { MAIL_DELAYED_MESSAGE } from '@/lib/mailReceipt'
+import { AddToCalendarLink } from './AddToCalendarLink'
+import { EventCard } from './EventCard'
+import { LinkedEvent } from './LinkedEvent'
+
 export default function ConfirmRsvpPage() {
-  return null
+  const confirmation = useConfirmRsvp()
+  return (
+    <LinkActionPage
+      label="RSVP"
+      title="Confirm your RSVP"
+      actionLabel="Confirm my RSVP"
+      onAction={confirmation.mutateAsync}
+      renderResult={(outcome) => <Outcome outcome={outcome} />}
+      aside={
+        <>
+          <h2>If the link has expired</h2>
+          <p>
+            A link lasts three days. <Link to="/events">Find the event</Link> and send the form
+            again for a new one.
+          </p>
+        </>
+      }
+    >
+      <p>Confirm to take a seat. If the event is full, you join the waiting list.</p>
+      <LinkedEvent purpose="rsvp_confirmation" />
+    </LinkActionPage>
+  )
+}
+
+function Outcome({ outcome }: { outcome: RsvpOutcome }) {
+  const hasSeat = outcome.status === 'confirmed'
+  return (
+    <>
+      {outcome.is_held_by_other_name && (
+        <Notice tone="warning" title={`This address already has an RSVP for ${outcome.name}`}>
+          One e-mail address holds one seat, so no second one was taken. Ask the chapter to add the
+          other person: an organiser can do so without an address.
+        </Notice>
+      )}
+      {hasSeat ? (
+        <Notice tone="success" title="Your seat is confirmed">
+          The e-mail that confirms it has a calendar file, and a link to cancel if you cannot come.
+        </Notice>
+      ) : (
+        <Notice
+          title={`This event is full. You are number ${outcome.position} on the waiting list.`}
+        >
+          We will e-mail you if you get a seat. The e-mail that confirms your place has a link to
+          withdraw.
+        </Notice>
+      )}
+      {outcome.is_mail_delayed && <Notice tone="warning">{MAIL_DELAYED_MESSAGE}</Notice>}
+      <h2 className="sr-only">The event</h2>
+      <EventCard event={outcome.event} />
+      {hasSeat && (
+        <div>
+          <AddToCalendarLink eventId={outcome.event.id} variant="primary" />
+        </div>
+      )}
+    </>
+  )
 }

@@ -1,3 +1,99 @@
+import { CalendarX, Share2 } from 'lucide-react'
+import { Link, useParams } from 'react-router-dom'
+import { PageBody } from '@/components/layout/PageBody'
+import { PageHeader } from '@/components/layout/PageHeader'
+import { Button } from '@/components/ui/Button'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { Panel } from '@/components/ui/Panel'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { Section } from '@/components/ui/Section'
+import { Skeleton } from '@/components/ui/Skeleton'
+import { hasStatus } from '@/lib/api/errors'
+import type { PublicEvent } from '@/lib/api/events'
+import { useEvent } from '@/lib/api/rsvps'
+import { formatDateTime } from '@/lib/format'
+import { AddToCalendarLink } from './AddToCalendarLink'
+import { ClosedEventNotice } from './ClosedEventNotice'
+import { EventFacts } from './EventFacts'
+import { RsvpPanel } from './RsvpPanel'
+import { shareLink } from './sharing'
+
 export default function EventPage() {
-  return null
+  const eventQuery = useEvent(Number(useParams().eventId))
+  if (eventQuery.data) return <EventDetails key={eventQuery.data.id} event={eventQuery.data} />
+  return (
+    <>
+      <PageHeader label="Event" title="Event" />
+      <PageBody>
+        {hasStatus(eventQuery.error, 404) ? (
+          <EmptyState
+            icon={CalendarX}
+            title="We could not find that event"
+            description="It may have been deleted, or the link may be mistyped."
+            action={
+              <Button asChild>
+                <Link to="/events">See upcoming events</Link>
+              </Button>
+            }
+          />
+        ) : (
+          <QueryResult query={eventQuery} skeleton={<Skeleton className="h-screen" />}>
+            {() => null}
+          </QueryResult>
+        )}
+      </PageBody>
+    </>
+  )
+}
+
+function EventDetails({ event }: { event: PublicEvent }) {
+  const isOpen = event.status === 'upcoming' && event.is_chapter_active
+  return (
+    <>
+      <PageHeader
+        label={
+          <Link to="/events" className="underline underline-offset-4">
+            All events
+          </Link>
+        }
+        title={event.title}
+        description={`${formatDateTime(event.starts_at)} IST · ${event.location}`}
+      >
+        <div className="flex flex-wrap gap-2 print:hidden">
+          {isOpen && (
+            <Button asChild variant="accent" className="lg:hidden">
+              <a href="#rsvp">RSVP</a>
+            </Button>
+          )}
+          {isOpen && <AddToCalendarLink eventId={event.id} variant="inverse" />}
+          <Button variant="inverse" onClick={() => shareLink(event.title, `/events/${event.id}`)}>
+            <Share2 aria-hidden /> Share
+          </Button>
+        </div>
+      </PageHeader>
+      <PageBody className="min-h-[60svh] lg:flex-row lg:items-start lg:gap-10">
+        <div className="flex min-w-0 flex-1 flex-col gap-8">
+          <ClosedEventNotice event={event} />
+          <EventFacts event={event} />
+          <Section title="About this event">
+            <p className="max-w-3xl leading-7 whitespace-pre-line">{event.description}</p>
+          </Section>
+        </div>
+        <div id="rsvp" className="lg:w-md lg:shrink-0 print:hidden">
+          {isOpen ? <RsvpPanel event={event} /> : <OtherEventsPanel event={event} />}
+        </div>
+      </PageBody>
+    </>
+  )
+}
+
+function OtherEventsPanel({ event }: { event: PublicEvent }) {
+  const search = event.is_chapter_active ? `?chapter=${event.chapter_slug}` : ''
+  return (
+    <Panel title="Come to another event" description="This one takes no more RSVPs.">
+      <Button asChild>
+        <Link to={`/events${search}`}>See upcoming events</Link>
+      </Button>
+    </Panel>
+  )
 }

@@ -1,3 +1,106 @@
+import { CalendarSearch } from 'lucide-react'
+import { PageBody } from '@/components/layout/PageBody'
+import { PageHeader } from '@/components/layout/PageHeader'
+import { Button } from '@/components/ui/Button'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
+import { Pagination } from '@/components/ui/Pagination'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { ResultBar } from '@/components/ui/ResultBar'
+import { Skeleton } from '@/components/ui/Skeleton'
+import { useChapterOptions } from '@/lib/api/chapters'
+import { useEvents } from '@/lib/api/events'
+import { formatCount } from '@/lib/format'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import { CalendarFeedLink } from './CalendarFeedLink'
+import { EVENT_GRID_CLASSES, EventCard } from './EventCard'
+import { PERIODS, PeriodFilter, type Period } from './PeriodFilter'
+import { copyLink } from './sharing'
+
+const PAGE_SIZE = 12
+const DEFAULT_FILTERS = { search: '', chapter: '', period: 'upcoming' as Period }
+
 export default function EventsPage() {
-  return null
+  const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS, { period: PERIODS })
+  const eventsQuery = useEvents({ ...filters, page, page_size: PAGE_SIZE })
+  const chapterOptions = useChapterOptions()
+  const isFiltered = Boolean(filters.search || filters.chapter)
+  return (
+    <>
+      <PageHeader
+        label="Events"
+        title="Events"
+        description="Meetings, clinics and walks run by our chapters. You need no account to RSVP."
+      />
+      <PageBody className="gap-4">
+        <FilterPanel>
+          <SearchFilter
+            label="Search events"
+            placeholder="Title, place or city"
+            value={filters.search}
+            onChange={(search) => setFilters({ search })}
+          />
+          <SelectFilter
+            label="Chapter"
+            emptyLabel="All chapters"
+            options={chapterOptions}
+            value={filters.chapter}
+            onChange={(chapter) => setFilters({ chapter })}
+          />
+          <PeriodFilter value={filters.period} onChange={(period) => setFilters({ period })} />
+        </FilterPanel>
+        <h2 className="sr-only">Results</h2>
+        <QueryResult query={eventsQuery} skeleton={<Skeleton className="h-screen" />}>
+          {({ items, total_count }) => (
+            <div className="flex min-h-[70svh] flex-col gap-4">
+              <ResultBar summary={formatCount(total_count, `${filters.period} event`)}>
+                {chapterOptions.some(({ value }) => value === filters.chapter) && (
+                  <>
+                    <CalendarFeedLink chapterSlug={filters.chapter} />
+                    <Button
+                      variant="secondary"
+                      size="small"
+                      onClick={() => copyLink(`/api/chapters/${filters.chapter}/calendar.ics`)}
+                    >
+                      Copy calendar address
+                    </Button>
+                  </>
+                )}
+              </ResultBar>
+              {items.length === 0 ? (
+                <EmptyState
+                  icon={CalendarSearch}
+                  title={`No ${filters.period} events found`}
+                  description={
+                    isFiltered
+                      ? 'Try another search, or look in all chapters.'
+                      : 'Join a chapter to hear when it announces one.'
+                  }
+                  action={
+                    isFiltered && (
+                      <Button onClick={() => setFilters({ search: '', chapter: '' })}>
+                        Clear filters
+                      </Button>
+                    )
+                  }
+                />
+              ) : (
+                <div className={EVENT_GRID_CLASSES}>
+                  {items.map((event) => (
+                    <EventCard key={event.id} event={event} />
+                  ))}
+                </div>
+              )}
+              <Pagination
+                page={page}
+                pageSize={PAGE_SIZE}
+                totalCount={total_count}
+                onPageChange={setPage}
+              />
+            </div>
+          )}
+        </QueryResult>
+      </PageBody>
+    </>
+  )
 }

@@ -1,3 +1,52 @@
+import { CalendarDays } from 'lucide-react'
+import { Link } from 'react-router-dom'
+import { Button } from '@/components/ui/Button'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { Section } from '@/components/ui/Section'
+import { Skeleton } from '@/components/ui/Skeleton'
+import { useEvents } from '@/lib/api/events'
+import { CalendarFeedLink } from './CalendarFeedLink'
+import { EVENT_GRID_CLASSES, EventCard } from './EventCard'
+
+/** The next three events of one chapter, or of all chapters. */
 export function UpcomingEvents({ chapterSlug }: { chapterSlug?: string }) {
-  return <div hidden data-chapter={chapterSlug} />
+  const eventsQuery = useEvents({ chapter: chapterSlug, include_cancelled: false, page_size: 3 })
+  const skeleton = <Skeleton className="h-136 md:h-90 lg:h-44" />
+  return (
+    <Section
+      title="Upcoming events"
+      actions={
+        <>
+          {chapterSlug && <CalendarFeedLink chapterSlug={chapterSlug} />}
+          <Button asChild variant="secondary" size="small">
+            <Link to={chapterSlug ? `/events?chapter=${chapterSlug}` : '/events'}>All events</Link>
+          </Button>
+        </>
+      }
+    >
+      <QueryResult query={eventsQuery} skeleton={skeleton}>
+        {({ items }) => {
+          // Placeholder data is that of the previously shown chapter.
+          if (eventsQuery.isPlaceholderData) return skeleton
+          if (items.length === 0) {
+            return (
+              <EmptyState
+                icon={CalendarDays}
+                title="No events are planned yet"
+                description="Join a chapter to hear when it announces one."
+              />
+            )
+          }
+          return (
+            <div className={EVENT_GRID_CLASSES}>
+              {items.map((event) => (
+                <EventCard key={event.id} event={event} />
+              ))}
+            </div>
+          )
+        }}
+      </QueryResult>
+    </Section>
+  )
 }

@@ -1,0 +1,67 @@
+import { useForm } from 'react-hook-form'
+import { toast } from 'sonner'
+import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
+import { TextField } from '@/components/ui/fields'
+import { FormDialog } from '@/components/ui/FormDialog'
+import { Notice } from '@/components/ui/Notice'
+import { useAddAttendee, useRemoveAttendee, type Attendee } from '@/lib/api/eventManagement'
+import { showMailToast } from '@/lib/mailReceipt'
+import type { EventDialogProps } from './EventFormDialogs'
+import { useEventPath } from './useEventPath'
+
+export function AddAttendeeDialog({ event, onClose }: EventDialogProps) {
+  const addition = useAddAttendee(useEventPath(event.id))
+  const form = useForm({ defaultValues: { name: '' } })
+
+  async function handleSubmit(values: { name: string }): Promise<void> {
+    const { name, status } = await addition.mutateAsync(values)
+    toast.success(status === 'confirmed' ? `${name} has a seat` : `${name} is on the waiting list`)
+  }
+
+  return (
+    <FormDialog
+      form={form}
+      title="Add a person"
+      description="For someone who has no e-mail address of their own. They get no mail, so tell them of any change yourself."
+      submitLabel="Add person"
+      onSubmit={handleSubmit}
+      onClose={onClose}
+    >
+      {event.seats_left === 0 && (
+        <Notice tone="warning">This event is full, so they will join the waiting list.</Notice>
+      )}
+      <TextField
+        name="name"
+        label="Name"
+        autoComplete="off"
+        hint="For a member, write the name as it is on the roster."
+      />
+    </FormDialog>
+  )
+}
+
+export function RemoveAttendeeDialog(props: EventDialogProps & { attendee: Attendee }) {
+  const { event, attendee, onClose } = props
+  const removal = useRemoveAttendee(useEventPath(event.id))
+  const isUpcoming = event.status === 'upcoming'
+  const sentences = [
+    `Remove ${attendee.name} from this event?`,
+    isUpcoming && attendee.email && 'They are told by e-mail.',
+    isUpcoming &&
+      attendee.status === 'confirmed' &&
+      event.waitlisted_count > 0 &&
+      'Their seat goes to the first person on the waiting list.',
+    attendee.has_attended && 'Their attendance is no longer counted.',
+  ]
+  return (
+    <ConfirmDialog
+      title="Remove attendee"
+      question={sentences.filter(Boolean).join(' ')}
+      confirmLabel="Remove"
+      onConfirm={async () =>
+        showMailToast('Attendee removed', await removal.mutateAsync(attendee.id))
+      }
+      onClose={onClose}
+    />
+  )
+}

@@ -1,0 +1,134 @@
+import { UserMinus, Users } from 'lucide-react'
+import { useState } from 'react'
+import { AttendanceRow } from '@/components/events/AttendanceRow'
+import { Badge } from '@/components/ui/Badge'
+import { Button } from '@/components/ui/Button'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
+import { Pagination } from '@/components/ui/Pagination'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { ResultBar } from '@/components/ui/ResultBar'
+import {
+  useAttendees,
+  useSetAttendance,
+  type Attendee,
+  type ManagedEvent,
+} from '@/lib/api/eventManagement'
+import { formatCount } from '@/lib/format'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import { RemoveAttendeeDialog } from './AttendeeDialogs'
+import { AttendeeToolbar } from './AttendeeToolbar'
+import { useEventPath } from './useEventPath'
+
+const PAGE_SIZE = 50
+const STATUS_OPTIONS = [
+  { value: 'confirmed', label: 'Confirmed' },
+  { value: 'waitlisted', label: 'Waiting list' },
+]
+type StatusFilter = '' | 'confirmed' | 'waitlisted'
+
+export function AttendeeList({ event }: { event: ManagedEvent }) {
+  const { filters, setFilters, page, setPage } = useUrlFilters(
+    { search: '', status: '' as StatusFilter },
+    { status: STATUS_OPTIONS.map(({ value }) => value) },
+  )
+  const query = { ...filters, page, page_size: PAGE_SIZE }
+  const attendeesQuery = useAttendees(useEventPath(event.id), query)
+  return (
+    <>
+      <FilterPanel>
+        <SearchFilter
+          label="Search attendees"
+          placeholder="Name or e-mail"
+          value={filters.search}
+          onChange={(search) => setFilters({ search })}
+        />
+        <SelectFilter
+          label="Status"
+          emptyLabel="All"
+          options={STATUS_OPTIONS}
+          value={filters.status}
+          onChange={(status) => setFilters({ status: status as StatusFilter })}
+        />
+      </FilterPanel>
+      <QueryResult query={attendeesQuery}>
+        {({ items, total_count }) => (
+          <>
+            <ResultBar summary={formatCount(total_count, 'person', 'people')}>
+              <AttendeeToolbar event={event} />
+            </ResultBar>
+            {items.length === 0 ? (
+              <EmptyState
+                icon={Users}
+                title="Nobody to show"
+                description={describeEmptyList(event, Boolean(filters.search || filters.status))}
+              />
+            ) : (
+              <AttendeeChecklist event={event} attendees={items} />
+            )}
+            <Pagination
+              page={page}
+              pageSize={PAGE_SIZE}
+              totalCount={total_count}
+              onPageChange={setPage}
+            />
+          </>
+        )}
+      </QueryResult>
+    </>
+  )
+}
+
+function describeEmptyList(event: ManagedEvent, isFiltered: boolean): string {
+  if (isFiltered) return 'Try another name or status.'
+  if (event.attendees > 0) return 'The names have been erased. The counts above are kept.'
+  if (event.status !== 'upcoming') return 'This event has no RSVPs.'
+  return 'People appear here once they confirm their RSVP. Share the event’s link to invite them.'
+}
+
+function AttendeeChecklist({ event, attendees }: { event: ManagedEvent; attendees: Attendee[] }) {
+  const canRemove = useChapterDashboard().hasPermission('manage_events')
+  const attendance = useSetAttendance(useEventPath(event.id))
+  const [attendeeToRemove, setAttendeeToRemove] = useState<Attendee>()
+  return (
+    <div className="border">
+      <p className="caption border-b bg-panel px-3 py-3 text-muted sm:px-4">Tick who attended</p>
+      <ul aria-label="Attendees" className="divide-y">
+        {attendees.map((attendee) => (
+          <AttendanceRow
+            key={attendee.id}
+            name={attendee.name}
+            badge={attendee.position && <Badge tone="warning">Waiting: {attendee.position}</Badge>}
+            detail={attendee.email ?? 'No e-mail'}
+            hasAttended={attendee.has_attended}
+            isDisabled={event.status === 'cancelled'}
+            onChange={(has_attended) =>
+              attendance.mutateAsync({ rsvp_id: attendee.id, has_attended })
+            }
+          >
+            {canRemove && (
+              <Button
+                variant="quiet"
+                size="icon"
+                className="print:hidden"
+                title="Remove"
+                aria-label={`Remove ${attendee.name}`}
+                onClick={() => setAttendeeToRemove(attendee)}
+              >
+                <UserMinus aria-hidden />
+              </Button>
+            )}
+          </AttendanceRow>
+        ))}
+      </ul>
+      {attendeeToRemove && (
+        <RemoveAttendeeDialog
+          event={event}
+          attendee={attendeeToRemove}
+          onClose={() => setAttendeeToRemove(undefined)}
+        />
+      )}
+    </div>
+  )
+}

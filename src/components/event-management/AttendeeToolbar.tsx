@@ -1,0 +1,49 @@
+import { Download, FileSpreadsheet, FileText, Mail, Printer, UserPlus } from 'lucide-react'
+import { useState } from 'react'
+import { Link } from 'react-router-dom'
+import { ActionMenu } from '@/components/ui/ActionMenu'
+import { Button } from '@/components/ui/Button'
+import { useExportAttendees, type ManagedEvent } from '@/lib/api/eventManagement'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { AddAttendeeDialog } from './AttendeeDialogs'
+import { useEventPath } from './useEventPath'
+
+export function AttendeeToolbar({ event }: { event: ManagedEvent }) {
+  const { basePath, hasPermission } = useChapterDashboard()
+  const download = useExportAttendees(useEventPath(event.id))
+  const [isAdding, setIsAdding] = useState(false)
+  return (
+    <>
+      {hasPermission('manage_events') && event.status !== 'cancelled' && (
+        <Button size="small" onClick={() => setIsAdding(true)}>
+          <UserPlus aria-hidden /> Add person
+        </Button>
+      )}
+      {hasPermission('manage_events', 'send_notifications') && (
+        <Button asChild variant="secondary" size="small">
+          <Link to={`${basePath}/messages?event=${event.id}`}>
+            <Mail aria-hidden /> Message attendees
+          </Link>
+        </Button>
+      )}
+      <Button asChild variant="secondary" size="small">
+        <Link to="?view=sheet">
+          <Printer aria-hidden /> Sign-in sheet
+        </Link>
+      </Button>
+      <ActionMenu
+        label="Export"
+        trigger={
+          <Button variant="secondary" size="small">
+            <Download aria-hidden /> Export
+          </Button>
+        }
+        actions={[
+          { label: 'Excel', icon: FileSpreadsheet, onSelect: () => download.mutate('xlsx') },
+          { label: 'CSV', icon: FileText, onSelect: () => download.mutate('csv') },
+        ]}
+      />
+      {isAdding && <AddAttendeeDialog event={event} onClose={() => setIsAdding(false)} />}
+    </>
+  )
+}

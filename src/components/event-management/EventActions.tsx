@@ -1,0 +1,74 @@
+import { Ban, Copy, Eye, Link2, Megaphone, Pencil, Trash2 } from 'lucide-react'
+import { useState, type ReactElement } from 'react'
+import { useNavigate } from 'react-router-dom'
+import { copyLink } from '@/components/events/sharing'
+import { ActionMenu, type MenuAction } from '@/components/ui/ActionMenu'
+import type { ManagedEvent } from '@/lib/api/eventManagement'
+import { formatDate } from '@/lib/format'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { DuplicateEventDialog, EditEventDialog } from './EventFormDialogs'
+import { AnnounceEventDialog, CancelEventDialog, DeleteEventDialog } from './EventStatusDialogs'
+
+const DIALOGS = {
+  edit: EditEventDialog,
+  duplicate: DuplicateEventDialog,
+  announce: AnnounceEventDialog,
+  cancel: CancelEventDialog,
+  delete: DeleteEventDialog,
+}
+
+type EventActionsProps = { event: ManagedEvent; trigger?: ReactElement }
+
+export function EventActions({ event, trigger }: EventActionsProps) {
+  const { hasPermission } = useChapterDashboard()
+  const navigate = useNavigate()
+  const [dialogName, setDialogName] = useState<keyof typeof DIALOGS>()
+  const OpenDialog = dialogName && DIALOGS[dialogName]
+  const publicPath = `/events/${event.id}`
+  const { status } = event
+
+  const managerActions: MenuAction[] = [
+    {
+      label: 'Edit',
+      icon: Pencil,
+      onSelect: () => setDialogName('edit'),
+      isHidden: status === 'cancelled',
+    },
+    { label: 'Duplicate', icon: Copy, onSelect: () => setDialogName('duplicate') },
+    {
+      label: 'Announce to members',
+      icon: Megaphone,
+      onSelect: () => setDialogName('announce'),
+      isHidden: status !== 'upcoming' || Boolean(event.announced_at) || !event.is_chapter_active,
+    },
+    {
+      label: 'Cancel event',
+      icon: Ban,
+      onSelect: () => setDialogName('cancel'),
+      isDestructive: true,
+      isHidden: status === 'cancelled' || status === 'completed',
+    },
+    {
+      label: 'Delete',
+      icon: Trash2,
+      onSelect: () => setDialogName('delete'),
+      isDestructive: true,
+      isHidden: event.attendees + event.waitlisted_count > 0,
+    },
+  ]
+
+  return (
+    <>
+      <ActionMenu
+        label={`Manage ${event.title}, ${formatDate(event.starts_at)}`}
+        trigger={trigger}
+        actions={[
+          { label: 'View public page', icon: Eye, onSelect: () => navigate(publicPath) },
+          { label: 'Copy link', icon: Link2, onSelect: () => copyLink(publicPath) },
+          ...(hasPermission('manage_events') ? managerActions : []),
+        ]}
+      />
+      {OpenDialog && <OpenDialog event={event} onClose={() => setDialogName(undefined)} />}
+    </>
+  )
+}

@@ -1,0 +1,9 @@
+import type { SavedEvent } from '@/lib/api/eventManagement'
+import { formatCount } from '@/lib/format'
+import { showMailToast } from '@/lib/mailReceipt'
+
+/** Confirms a change, with the number of people who are being mailed about it. */
+export function showSavedEventToast(message: string, event: SavedEvent): void {
+  const mailText = event.mail_count ? `. Sending ${formatCount(event.mail_count, 'e-mail')}.` : ''
+  showMailToast(message + mailText, event)
+}

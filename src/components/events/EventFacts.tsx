@@ -1,0 +1,54 @@
+import { Armchair, CalendarDays, MapPin, Users, type LucideIcon } from 'lucide-react'
+import type { ReactNode } from 'react'
+import { Link } from 'react-router-dom'
+import type { PublicEvent } from '@/lib/api/events'
+import { formatCount, formatDate } from '@/lib/format'
+import { formatSeatsLeft, formatTimeRange } from './eventText'
+
+const WEEKDAY_FORMAT = new Intl.DateTimeFormat('en-GB', {
+  weekday: 'long',
+  timeZone: 'Asia/Kolkata',
+})
+
+export function EventFacts({ event }: { event: PublicEvent }) {
+  const isOpen = event.status === 'upcoming' && event.is_chapter_active
+  return (
+    <dl className="grid grid-cols-1 gap-px border bg-line sm:grid-cols-2">
+      <Fact icon={CalendarDays} label="When">
+        {WEEKDAY_FORMAT.format(Date.parse(event.starts_at))}, {formatDate(event.starts_at)}
+        <span className="block font-normal">{formatTimeRange(event)}</span>
+      </Fact>
+      <Fact icon={MapPin} label="Where">
+        {event.location}
+      </Fact>
+      <Fact icon={Users} label="Hosted by">
+        {event.is_chapter_active ? (
+          <Link to={`/chapters/${event.chapter_slug}`} className="text-link">
+            {event.chapter_name}
+          </Link>
+        ) : (
+          event.chapter_name
+        )}
+      </Fact>
+      <Fact icon={Armchair} label="Seats">
+        {isOpen ? formatSeatsLeft(event.seats_left) : 'RSVPs are closed'}
+        {isOpen && event.max_attendees && (
+          <span className="block font-normal">
+            {formatCount(event.max_attendees, 'seat')} in all
+          </span>
+        )}
+      </Fact>
+    </dl>
+  )
+}
+
+function Fact(props: { icon: LucideIcon; label: string; children: ReactNode }) {
+  return (
+    <div className="min-w-0 bg-white px-4 py-3 sm:p-5">
+      <dt className="caption flex items-center gap-2 text-muted">
+        <props.icon aria-hidden size={16} className="text-action" /> {props.label}
+      </dt>
+      <dd className="mt-1.5 font-semibold">{props.children}</dd>
+    </div>
+  )
+}

@@ -1,0 +1,22 @@
+import { toast } from 'sonner'
+
+export async function copyLink(path: string): Promise<void> {
+  const url = location.origin + path
+  try {
+    await navigator.clipboard.writeText(url)
+    toast.success('Link copied')
+  } catch {
+    toast.error('The link could not be copied', { description: url })
+  }
+}
+
+/** Opens the device's share sheet, or copies the link where there is none. */
+export async function shareLink(title: string, path: string): Promise<void> {
+  if (!navigator.share) return copyLink(path)
+  try {
+    await navigator.share({ title, url: location.origin + path })
+  } catch (error) {
+    // AbortError means that the user closed the sheet.
+    if ((error as Error).name !== 'AbortError') await copyLink(path)
+  }
+}
