@@ -10,7 +10,13 @@ from civic_transparency.roster_import.schemas import (
     RosterField,
     RosterFileQuery,
 )
-from civic_transparency.roster_import.tables import Table, get_excerpt
+from civic_transparency.roster_import.tables import (
+    SourceRow,
+    Table,
+    clean_cell,
+    get_excerpt,
+    has_contact_value,
+)
 
 
 def resolve_mapping(table: Table, query: RosterFileQuery) -> ColumnMapping:
@@ -42,10 +48,18 @@ def list_columns(table: Table, mapping: ColumnMapping) -> list[ImportColumn]:
     return [
         ImportColumn(
             label=get_excerpt(label),
-            example=get_excerpt(
-                next(filter(None, (row.get_cell(index) for row in table.rows)), "")
-            ),
+            example=find_example(table, index),
             field=fields_by_index.get(index),
         )
         for index, label in enumerate(table.list_labels())
     ]
+
+
+def find_example(table: Table, index: int) -> str:
+    return next((get_excerpt(row.cells[index]) for row in table.rows if row.get_cell(index)), "")
+
+
+def has_member_data(row: SourceRow, mapping: ColumnMapping) -> bool:
+    """Return False for a template's unused row, which has only a serial number or a checkbox."""
+    mapped_cells = (row.get_cell(index) for index in mapping.values())
+    return any(map(clean_cell, mapped_cells)) or has_contact_value(row)

@@ -13,6 +13,7 @@ from civic_transparency.files.spreadsheets import CellValue
 from civic_transparency.models.members import Member
 from civic_transparency.roster_import.mapping import (
     find_mapping_error,
+    has_member_data,
     list_columns,
     resolve_mapping,
 )
@@ -33,7 +34,7 @@ class ParsedRoster:
     table: Table
     mapping: ColumnMapping
     mapping_error: str | None
-    # One for each of table.rows, or none if mapping_error is set.
+    # Empty if mapping_error is set.
     rows: list[ImportRow]
 
     def require_valid_mapping(self) -> None:
@@ -46,7 +47,8 @@ def parse_roster(*, content: bytes, query: RosterFileQuery) -> ParsedRoster:
     table = read_table(content, sheet_index=query.sheet_index)
     mapping = resolve_mapping(table, query)
     mapping_error = find_mapping_error(table, mapping)
-    rows = [] if mapping_error else [parse_row(row, mapping) for row in table.rows]
+    source_rows = [] if mapping_error else table.rows
+    rows = [parse_row(row, mapping) for row in source_rows if has_member_data(row, mapping)]
     return ParsedRoster(table, mapping, mapping_error, rows)
 
 
@@ -106,8 +108,9 @@ def build_report(roster: ParsedRoster) -> RosterImportReport:
 
 def list_rejected_rows(roster: ParsedRoster) -> list[list[CellValue]]:
     """Return each rejected row's number, cause and original cells."""
+    cells_by_row_number = {row.number: row.cells for row in roster.table.rows}
     return [
-        [row.row_number, row.reason, *map(clean_cell, source_row.cells)]
-        for row, source_row in zip(roster.rows, roster.table.rows, strict=True)
+        [row.row_number, row.reason, *map(clean_cell, cells_by_row_number[row.row_number])]
+        for row in roster.rows
         if row.outcome == "rejected"
     ]

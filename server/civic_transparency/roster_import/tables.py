@@ -21,7 +21,6 @@ HEADER_SEARCH_ROW_COUNT = 30
 MIN_FIELD_COUNT = 2
 MAX_EXCERPT_LENGTH = 60
 CONTACT_VALUE = re.compile(r"\S+@\S+|\+?[\d ()-]{10,}")
-SERIAL_NUMBER = re.compile(r"\d{1,5}\.?")
 
 # Only a workbook has date cells.
 Cell = str | date
@@ -76,8 +75,7 @@ def number_rows(cell_rows: Iterable[list[Cell]]) -> Iterator[SourceRow]:
             raise build_row_limit_error()
         while cells and not clean_cell(cells[-1]):
             cells.pop()
-        # A template's serial numbers continue below its last member.
-        if cells and not (len(cells) == 1 and SERIAL_NUMBER.fullmatch(str(cells[0]))):
+        if cells:
             yield SourceRow(number, cells)
 
 

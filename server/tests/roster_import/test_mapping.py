@@ -89,3 +89,9 @@ def test_unambiguous_mix_of_dates_and_text_is_read(preview_file):
     report = preview_file(build_xlsx(Members=build_dated_rows(date(2025, 4, 30), "25/11/2025")))
 
     assert [row["joined_at"] for row in report["rows"]] == ["2025-04-30", "2025-11-25"]
+
+
+def test_row_shifted_out_of_the_mapped_columns_is_rejected(preview_file):
+    report = preview_file(b"name,email\n,,Asha,asha@example.org")
+
+    assert report["rejected_count"] == 1
