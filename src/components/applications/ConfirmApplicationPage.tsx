@@ -1,3 +1,32 @@
+import { Link } from 'react-router-dom'
+import { LinkActionPage } from '@/components/layout/LinkActionPage'
+import { Notice } from '@/components/ui/Notice'
+import { useConfirmApplication } from '@/lib/api/applications'
+
 export default function ConfirmApplicationPage() {
-  return null
+  const confirmApplication = useConfirmApplication()
+  return (
+    <LinkActionPage
+      label="Start a New Chapter"
+      title="Confirm your application"
+      actionLabel="Confirm application"
+      onAction={confirmApplication.mutateAsync}
+      renderResult={({ city }) => (
+        <Notice tone="success" title="Your application is with the national team">
+          Thank you for offering to start a chapter in {city}. We will e-mail you the decision.
+        </Notice>
+      )}
+      aside={
+        <>
+          <h2>Link not working?</h2>
+          <p>
+            The link works once, for three days. If it has expired,{' '}
+            <Link to="/start-chapter">send the application again</Link>.
+          </p>
+        </>
+      }
+    >
+      <p>Confirm that this address is yours, and your application goes to the national team.</p>
+    </LinkActionPage>
+  )
 }

@@ -1,3 +1,63 @@
+import { useForm } from 'react-hook-form'
+import { Link } from 'react-router-dom'
+import { toast } from 'sonner'
+import { Button } from '@/components/ui/Button'
+import { Form } from '@/components/ui/Form'
+import { Panel } from '@/components/ui/Panel'
+import { Section } from '@/components/ui/Section'
+import { StatusBadge } from '@/components/ui/StatusBadge'
+import { useUpdateChapterDetails } from '@/lib/api/chapterManagement'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import type { Schemas } from '@/types/schemas'
+import { ChapterDetailsFields } from './ChapterFields'
+import { getDetailsValues } from './chapterForm'
+import { FactList } from './FactList'
+
 export default function ChapterSettingsTab() {
-  return null
+  const { chapter } = useChapterDashboard()
+  const updateDetails = useUpdateChapterDetails(chapter.id)
+  const form = useForm({ defaultValues: getDetailsValues(chapter) })
+
+  async function handleSubmit(values: Schemas['ChapterDetailsUpdate']): Promise<void> {
+    form.reset(getDetailsValues(await updateDetails.mutateAsync(values)))
+    toast.success('Chapter details saved')
+  }
+
+  return (
+    <Section
+      title="Chapter details"
+      description="What visitors see in the directory and on the chapter's page."
+      actions={
+        chapter.is_active && (
+          <Button asChild variant="secondary">
+            <Link to={`/chapters/${chapter.slug}`}>View public page</Link>
+          </Button>
+        )
+      }
+    >
+      <div className="grid grid-cols-1 items-start gap-8 lg:grid-cols-[3fr_2fr]">
+        <div className="sm:border sm:p-5">
+          <Form
+            form={form}
+            onSubmit={handleSubmit}
+            submitLabel="Save details"
+            onCancel={() => form.reset(getDetailsValues(chapter))}
+          >
+            <ChapterDetailsFields />
+          </Form>
+        </div>
+        <Panel title="Set by a super admin" headingLevel="h3">
+          <FactList
+            facts={{
+              Name: chapter.name,
+              City: chapter.city,
+              State: chapter.state,
+              Status: <StatusBadge status={chapter.status} />,
+              Established: chapter.established,
+            }}
+          />
+        </Panel>
+      </div>
+    </Section>
+  )
 }

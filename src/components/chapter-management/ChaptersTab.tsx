@@ -1,3 +1,60 @@
+import { ArrowLeft, Plus } from 'lucide-react'
+import { useState } from 'react'
+import { Link } from 'react-router-dom'
+import { Button } from '@/components/ui/Button'
+import { Section } from '@/components/ui/Section'
+import type { ChapterApplication } from '@/lib/api/applications'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import { ApplicationList, PendingApplications } from './ApplicationList'
+import { ApplicationReview } from './ApplicationReview'
+import { CreateChapterDialog } from './chapterDialogs'
+import { ChapterList } from './ChapterList'
+
 export default function ChaptersTab() {
-  return null
+  const { filters } = useUrlFilters({ view: '' })
+  const [isCreating, setIsCreating] = useState(false)
+  // Held here, because a decided application leaves its list while the review is still open.
+  const [application, setApplication] = useState<ChapterApplication>()
+
+  return (
+    <>
+      {filters.view === 'applications' ? (
+        <Section
+          title="Chapter applications"
+          description="An application is deleted 90 days after its decision."
+          actions={
+            <Button asChild variant="secondary">
+              <Link to={{ search: '' }}>
+                <ArrowLeft aria-hidden /> Chapters
+              </Link>
+            </Button>
+          }
+        >
+          <ApplicationList onOpen={setApplication} />
+        </Section>
+      ) : (
+        <Section
+          title="Chapter Management"
+          description="Create and edit chapters, and review applications to start one."
+          actions={
+            <>
+              <Button onClick={() => setIsCreating(true)}>
+                <Plus aria-hidden /> Create chapter
+              </Button>
+              <Button asChild variant="secondary">
+                <Link to="?view=applications">All applications</Link>
+              </Button>
+            </>
+          }
+        >
+          <PendingApplications onOpen={setApplication} />
+          <ChapterList />
+        </Section>
+      )}
+      {isCreating && <CreateChapterDialog onClose={() => setIsCreating(false)} />}
+      {application && (
+        <ApplicationReview application={application} onClose={() => setApplication(undefined)} />
+      )}
+    </>
+  )
 }

@@ -1,3 +1,40 @@
+import { PageBody } from '@/components/layout/PageBody'
+import { PageHeader } from '@/components/layout/PageHeader'
+import { Panel } from '@/components/ui/Panel'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { useAccountSecurity } from '@/lib/api/profile'
+import { useCurrentUser } from '@/lib/auth/useAuth'
+import { EmailSetting } from './EmailSetting'
+import { PasswordSetting } from './PasswordSetting'
+import { ProfilePanel } from './ProfilePanel'
+import { SessionsSetting } from './SessionsSetting'
+import { TwoStepSetting } from './TwoStepSetting'
+
 export default function ProfilePage() {
-  return null
+  const user = useCurrentUser()
+  const securityQuery = useAccountSecurity()
+  return (
+    <>
+      <PageHeader
+        label="Your account"
+        title="Settings"
+        description="Your name, and how you sign in."
+      />
+      <PageBody key={user.id} className="lg:grid lg:grid-cols-[2fr_3fr] lg:items-start">
+        <ProfilePanel />
+        <Panel title="Sign-in and security">
+          <QueryResult query={securityQuery}>
+            {(security) => (
+              <div className="divide-y">
+                <EmailSetting pendingEmail={security.pending_email} />
+                <PasswordSetting />
+                <TwoStepSetting security={security} />
+                <SessionsSetting otherSessionCount={security.other_session_count} />
+              </div>
+            )}
+          </QueryResult>
+        </Panel>
+      </PageBody>
+    </>
+  )
 }

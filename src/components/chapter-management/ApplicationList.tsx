@@ -1,0 +1,128 @@
+import { Inbox } from 'lucide-react'
+import { Button } from '@/components/ui/Button'
+import { DataTable, type Column } from '@/components/ui/DataTable'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
+import { Pagination } from '@/components/ui/Pagination'
+import { Panel } from '@/components/ui/Panel'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { ResultBar } from '@/components/ui/ResultBar'
+import { StatusBadge } from '@/components/ui/StatusBadge'
+import { useApplications, type ChapterApplication } from '@/lib/api/applications'
+import { formatCount, formatDate } from '@/lib/format'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+
+const PENDING_PREVIEW_SIZE = 5
+const STATUS_OPTIONS = [
+  { value: 'pending', label: 'Pending' },
+  { value: 'approved', label: 'Approved' },
+  { value: 'declined', label: 'Declined' },
+] as const
+const COLUMNS: Column<ChapterApplication>[] = [
+  { header: 'City', renderCell: ({ city, state }) => `${city}, ${state}` },
+  { header: 'Applicant', renderCell: ({ name }) => name },
+  { header: 'Received', renderCell: ({ created_at }) => formatDate(created_at) },
+  { header: 'Status', renderCell: ({ status }) => <StatusBadge status={status} /> },
+]
+
+type ApplicationListProps = { onOpen: (application: ChapterApplication) => void }
+
+export function ApplicationList({ onOpen }: ApplicationListProps) {
+  const { filters, setFilters, page, setPage } = useUrlFilters({ search: '', status: '' })
+  const status = STATUS_OPTIONS.find(({ value }) => value === filters.status)?.value
+  const applicationsQuery = useApplications({ page, search: filters.search, status })
+  return (
+    <>
+      <FilterPanel>
+        <SearchFilter
+          label="Search applications"
+          placeholder="City, state, name or e-mail"
+          value={filters.search}
+          onChange={(search) => setFilters({ search })}
+        />
+        <SelectFilter
+          label="Status"
+          emptyLabel="All"
+          options={STATUS_OPTIONS}
+          value={status ?? ''}
+          onChange={(value) => setFilters({ status: value })}
+        />
+      </FilterPanel>
+      <QueryResult query={applicationsQuery}>
+        {({ items, total_count }) => (
+          <>
+            <ResultBar summary={formatCount(total_count, 'application')} />
+            {items.length === 0 ? (
+              <EmptyState
+                icon={Inbox}
+                title="No applications found"
+                description="An application appears here once its sender has confirmed their e-mail address."
+              />
+            ) : (
+              <DataTable
+                caption="Chapter applications"
+                columns={COLUMNS}
+                rows={items}
+                getRowKey={({ id }) => id}
+                renderActions={(application) => (
+                  <OpenButton application={application} onOpen={onOpen} />
+                )}
+              />
+            )}
+            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
+          </>
+        )}
+      </QueryResult>
+    </>
+  )
+}
+
+/** The oldest pending applications, or nothing when there is none. */
+export function PendingApplications({ onOpen }: ApplicationListProps) {
+  const { data } = useApplications({ status: 'pending', page_size: PENDING_PREVIEW_SIZE })
+  if (!data?.total_count) return null
+  return (
+    <Panel
+      title={`${formatCount(data.total_count, 'application')} waiting`}
+      description={
+        data.total_count > data.items.length && `These are the oldest ${data.items.length}.`
+      }
+      headingLevel="h3"
+      className="border-l-4 border-l-accent"
+    >
+      <ul className="-my-3 divide-y">
+        {data.items.map((application) => (
+          <li key={application.id} className="flex items-center justify-between gap-4 py-3">
+            <div className="min-w-0">
+              <p className="font-semibold">
+                {application.city}, {application.state}
+              </p>
+              <p className="text-sm text-muted">
+                {application.name} · {formatDate(application.created_at)}
+              </p>
+            </div>
+            <OpenButton application={application} onOpen={onOpen} />
+          </li>
+        ))}
+      </ul>
+    </Panel>
+  )
+}
+
+function OpenButton({
+  application,
+  onOpen,
+}: ApplicationListProps & { application: ChapterApplication }) {
+  const verb = application.status === 'pending' ? 'Review' : 'View'
+  return (
+    <Button
+      variant="secondary"
+      size="small"
+      className="shrink-0"
+      aria-label={`${verb} the application for ${application.city}`}
+      onClick={() => onOpen(application)}
+    >
+      {verb}
+    </Button>
+  )
+}

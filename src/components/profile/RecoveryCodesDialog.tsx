@@ -1,0 +1,33 @@
+import { Download } from 'lucide-react'
+import { Button } from '@/components/ui/Button'
+import { Dialog } from '@/components/ui/Dialog'
+import { saveBlob } from '@/lib/api/download'
+
+export function RecoveryCodesDialog({ codes, onClose }: { codes: string[]; onClose: () => void }) {
+  function downloadCodes(): void {
+    const blob = new Blob([`${codes.join('\n')}\n`], { type: 'text/plain' })
+    saveBlob(blob, 'civic-transparency-recovery-codes.txt')
+  }
+
+  return (
+    <Dialog
+      title="Save your recovery codes"
+      description="If you lose your phone, each code signs you in once. Keep them away from that phone. They are shown only now."
+      onClose={onClose}
+    >
+      <ul className="bg-panel py-3 text-center font-mono text-sm leading-7">
+        {codes.map((code) => (
+          <li key={code}>{code}</li>
+        ))}
+      </ul>
+      <div className="flex flex-wrap gap-2">
+        <Button onClick={downloadCodes}>
+          <Download aria-hidden /> Download
+        </Button>
+        <Button variant="secondary" onClick={onClose}>
+          I have saved them
+        </Button>
+      </div>
+    </Dialog>
+  )
+}

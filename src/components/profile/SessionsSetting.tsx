@@ -1,0 +1,34 @@
+import { toast } from 'sonner'
+import { Button } from '@/components/ui/Button'
+import { useSignOutOtherSessions } from '@/lib/api/profile'
+import { showErrorToast } from '@/lib/api/queryClient'
+import { formatCount } from '@/lib/format'
+import { SettingRow } from './SettingRow'
+
+export function SessionsSetting({ otherSessionCount }: { otherSessionCount: number }) {
+  const signOutOthers = useSignOutOtherSessions()
+
+  function handleSignOut(): void {
+    signOutOthers.mutate(undefined, {
+      onSuccess: () => toast.success('Other sessions signed out'),
+      onError: showErrorToast,
+    })
+  }
+
+  return (
+    <SettingRow
+      title="Other sessions"
+      actions={
+        otherSessionCount > 0 && (
+          <Button variant="secondary" disabled={signOutOthers.isPending} onClick={handleSignOut}>
+            Sign out other sessions
+          </Button>
+        )
+      }
+    >
+      {otherSessionCount > 0
+        ? `You are also signed in on ${formatCount(otherSessionCount, 'other browser')}.`
+        : 'You are signed in only here.'}
+    </SettingRow>
+  )
+}
