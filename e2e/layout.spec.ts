@@ -1,4 +1,5 @@
 import { expect, test } from '@playwright/test'
+import { signIn, SUPER_ADMIN } from './support/accounts'
 import { PHONE_VIEWPORT } from './support/pageChecks'
 
 test('Home shows the welcome toast', async ({ page }) => {
@@ -45,4 +46,12 @@ test('the phone menu lists eight links and Admin Login', async ({ page }) => {
   await page.getByRole('button', { name: 'Open menu' }).click()
 
   await expect(page.getByRole('dialog').getByRole('link')).toHaveCount(9)
+})
+
+test('no header link is current on a dashboard', async ({ page }) => {
+  await signIn(page, SUPER_ADMIN)
+
+  await page.goto('/admin/dashboard')
+
+  await expect(page.getByRole('banner').locator('[aria-current]')).toHaveCount(0)
 })

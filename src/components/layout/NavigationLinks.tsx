@@ -10,8 +10,7 @@ type NavigationLinksProps = {
 
 export function NavigationLinks({ links, linkClassName, onNavigate }: NavigationLinksProps) {
   // NavLink compares URLs, so it would mark a link on a 404 page whose prerendered HTML does not.
-  // The first two matches are the root route and its error boundary.
-  const currentPath = useMatches()[2]?.pathname
+  const currentPath = useMatches().find(({ pathname }) => pathname !== '/')?.pathname ?? '/'
   return links.map(({ label, path, icon: Icon }) => (
     <Link
       key={path}
