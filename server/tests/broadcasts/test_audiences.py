@@ -8,13 +8,13 @@ from civic_transparency.mail.preferences import get_mailing_list, set_opt_out
 from tests.support.community_factories import (
     NEWSLETTERS_PATH,
     build_broadcast_request,
-    create_attendee,
     create_subscription,
     get_broadcasts_path,
     list_items,
     send_chapter_message,
     send_newsletter,
 )
+from tests.support.event_factories import create_rsvp
 from tests.support.factories import create_chapter_admin, create_event, create_member
 
 
@@ -22,7 +22,7 @@ from tests.support.factories import create_chapter_admin, create_event, create_m
 def event(database, chapter):
     """An event with one confirmed attendee."""
     event = create_event(database, chapter)
-    create_attendee(database, event, "attendee@example.org")
+    create_rsvp(database, event, email="attendee@example.org")
     return event
 
 
@@ -58,10 +58,10 @@ def test_role_message_reaches_only_that_role(database, chapter, chapter_admin_cl
 def test_event_message_reaches_only_confirmed_attendees(
     database, chapter, event, chapter_admin_client, deliver_mail
 ):
-    create_attendee(database, event, "waiting@example.org", "waitlisted")
-    create_attendee(database, event, "cancelled@example.org", "cancelled")
-    create_attendee(database, event, None)
-    create_attendee(database, create_event(database, chapter), "other@example.org")
+    create_rsvp(database, event, email="waiting@example.org", status="waitlisted")
+    create_rsvp(database, event, email="cancelled@example.org", status="cancelled")
+    create_rsvp(database, event, email=None)
+    create_rsvp(database, create_event(database, chapter), email="other@example.org")
 
     send_chapter_message(chapter_admin_client, chapter, "attendees", audience_id=event.id)
 
@@ -75,7 +75,7 @@ def test_recipient_counts_omit_opt_outs_and_missing_addresses(
     create_member(database, chapter, role_name="Volunteer")
     create_member(database, chapter, email=None)
     email = create_member(database, chapter).email
-    create_attendee(database, event, email)
+    create_rsvp(database, event, email=email)
     create_event(database, chapter, starts_at=event.starts_at - timedelta(days=1))
     with database.begin_write() as session:
         mailing_list = get_mailing_list(chapter.id)
@@ -189,7 +189,9 @@ def test_chapter_admin_cannot_send_newsletter(chapter_admin_client):
     assert send_newsletter(chapter_admin_client).status_code == 403
 
 
-def test_event_of_other_chapter_is_not_found(database, chapter, other_chapter, chapter_admin_client):
+def test_event_of_other_chapter_is_not_found(
+    database, chapter, other_chapter, chapter_admin_client
+):
     event = create_event(database, other_chapter)
 
     response = send_chapter_message(

@@ -53,7 +53,14 @@ def test_public_post_omits_identity_of_member(client, database, member):
 
     [item] = list_items(client, POSTS_PATH)
 
-    assert set(item) == {"id", "display_name", "body", "approved_at", "chapter_name", "chapter_slug"}
+    assert set(item) == {
+        "id",
+        "display_name",
+        "body",
+        "approved_at",
+        "chapter_name",
+        "chapter_slug",
+    }
 
 
 def test_post_of_inactive_chapter_is_not_public(client, database):

@@ -5,7 +5,6 @@ import re
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
-from civic_transparency.models.events import Rsvp
 from civic_transparency.models.newsletter import Subscription
 from tests.support.factories import SEQUENCE, insert_record
 
@@ -14,10 +13,6 @@ NEWSLETTERS_PATH = "/api/admin/newsletters"
 
 def create_subscription(database, email="reader@example.org"):
     return insert_record(database, Subscription(email=email))
-
-
-def create_attendee(database, event, email, status="confirmed"):
-    return insert_record(database, Rsvp(event_id=event.id, status=status, name="Ravi", email=email))
 
 
 def create_post(database, member, **overrides):
