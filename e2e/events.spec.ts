@@ -134,8 +134,8 @@ test('a cancelled event says why, and its calendar entry keeps its UID', async (
 })
 
 test('an admin edits, duplicates and deletes an event', async ({ page }) => {
-  await createEvent(page, { title: 'Draft clinic', max_attendees: 5 })
-  await page.goto(`${EVENTS_TAB}?search=Draft+clinic`)
+  await createEvent(page, { title: 'Repeating seminar', max_attendees: 5 })
+  await page.goto(`${EVENTS_TAB}?search=Repeating+seminar`)
 
   await selectEventAction(page, 'Edit')
   await page.getByLabel('Location').fill('Reading room')
@@ -146,13 +146,13 @@ test('an admin edits, duplicates and deletes an event', async ({ page }) => {
   await page.getByLabel('New date').fill(EVENT_DATE)
   await page.getByRole('button', { name: 'Publish copy' }).click()
   await expect(page.getByText('2 upcoming events')).toBeVisible()
-  await page.getByRole('link', { name: 'Draft clinic' }).first().click()
+  await page.getByRole('link', { name: 'Repeating seminar' }).first().click()
   await expect(page.getByText('No limit')).toBeVisible()
   await selectEventAction(page, 'Delete')
   await page.getByRole('button', { name: 'Delete event' }).click()
 
   await expect(page).toHaveURL(EVENTS_TAB)
-  await expect(page.getByRole('link', { name: 'Draft clinic' })).toHaveCount(1)
+  await expect(page.getByRole('link', { name: 'Repeating seminar' })).toHaveCount(1)
 })
 
 test('a person without e-mail is added, marked present and listed for print', async ({ page }) => {
