@@ -10,6 +10,7 @@ from apscheduler.schedulers.background import BackgroundScheduler
 
 from civic_transparency.access.sessions import delete_expired_sessions
 from civic_transparency.audit.retention import delete_old_audit_entries
+from civic_transparency.broadcasts.jobs import JOBS as BROADCAST_JOBS
 from civic_transparency.chapter_applications.jobs import JOBS as APPLICATION_JOBS
 from civic_transparency.contact.jobs import JOBS as CONTACT_JOBS
 from civic_transparency.core.clock import get_current_time
@@ -43,6 +44,7 @@ JOBS = [
     *EVENT_JOBS,
     *REPORT_JOBS,
     *CONTACT_JOBS,
+    *BROADCAST_JOBS,
     *APPLICATION_JOBS,
 ]
 
