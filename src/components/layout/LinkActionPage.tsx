@@ -1,5 +1,6 @@
 import { useState, type ReactNode } from 'react'
 import { useForm } from 'react-hook-form'
+import { FocusOnMount } from '@/components/ui/FocusOnMount'
 import { Form } from '@/components/ui/Form'
 import { Notice } from '@/components/ui/Notice'
 import { useLinkCode } from '@/lib/useLinkCode'
@@ -36,7 +37,7 @@ export function LinkActionPage<Result>(props: LinkActionPageProps<Result>) {
 function LinkAction<Result>(props: LinkActionPageProps<Result> & { code: string }) {
   const form = useForm()
   const [outcome, setOutcome] = useState<{ result: Result }>()
-  if (outcome) return props.renderResult(outcome.result)
+  if (outcome) return <FocusOnMount>{props.renderResult(outcome.result)}</FocusOnMount>
   return (
     <Form
       form={form}

@@ -1,4 +1,5 @@
 import type { ReactNode } from 'react'
+import { FocusOnMount } from '@/components/ui/FocusOnMount'
 import { Notice } from '@/components/ui/Notice'
 import { MAIL_DELAYED_MESSAGE, type MailReceipt } from '@/lib/mailReceipt'
 
@@ -6,9 +7,11 @@ import { MAIL_DELAYED_MESSAGE, type MailReceipt } from '@/lib/mailReceipt'
 export function MailSentNotice(props: { receipt: MailReceipt; children: ReactNode }) {
   const isDelayed = props.receipt.is_mail_delayed
   return (
-    <Notice tone={isDelayed ? 'warning' : 'success'} title="Check your e-mail">
-      <p>{props.children}</p>
-      {isDelayed && <p className="mt-2 font-semibold">{MAIL_DELAYED_MESSAGE}</p>}
-    </Notice>
+    <FocusOnMount>
+      <Notice tone={isDelayed ? 'warning' : 'success'} title="Check your e-mail">
+        <p>{props.children}</p>
+        {isDelayed && <p className="mt-2 font-semibold">{MAIL_DELAYED_MESSAGE}</p>}
+      </Notice>
+    </FocusOnMount>
   )
 }

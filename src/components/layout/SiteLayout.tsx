@@ -1,5 +1,11 @@
 import { useEffect, useRef, type CSSProperties, type ReactNode } from 'react'
-import { Outlet, ScrollRestoration, useLocation, useNavigation } from 'react-router-dom'
+import {
+  Outlet,
+  ScrollRestoration,
+  useLocation,
+  useNavigation,
+  type Location,
+} from 'react-router-dom'
 import { Toaster } from 'sonner'
 import { Footer } from './Footer'
 import { Header } from './Header'
@@ -15,6 +21,11 @@ const TOAST_STYLE = {
   '--normal-border': 'var(--color-control)',
   '--normal-text': 'var(--color-strong)',
 } as CSSProperties
+
+/** Every full page load has the key "default", which would share one scroll offset among URLs. */
+function getScrollKey({ key, pathname, search }: Location): string {
+  return key === 'default' ? pathname + search : key
+}
 
 type SiteLayoutProps = { notificationBell: ReactNode; subscribeForm: ReactNode }
 
@@ -64,7 +75,7 @@ export function SiteLayout({ notificationBell, subscribeForm }: SiteLayoutProps)
         style={TOAST_STYLE}
         toastOptions={{ style: { boxShadow: 'none', fontSize: 14, pointerEvents: 'none' } }}
       />
-      <ScrollRestoration />
+      <ScrollRestoration getKey={getScrollKey} />
     </>
   )
 }
