@@ -8,14 +8,11 @@ from fastapi.testclient import TestClient
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.main import create_app
-from tests.support.factories import PASSWORD, create_super_admin
+from tests.support.account_factories import post_login
+from tests.support.factories import create_super_admin
 
 DEVANAGARI_PASSWORD = "क" * 63 + "ख"
 INVALID_CREDENTIALS = "Invalid credentials. Please check your username and password."
-
-
-def post_login(client, email, password=PASSWORD, **fields):
-    return client.post("/api/auth/login", json={"email": email, "password": password, **fields})
 
 
 def get_me(client, login_response):

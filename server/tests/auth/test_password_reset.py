@@ -1,0 +1,104 @@
+from datetime import timedelta
+
+import pytest
+
+from civic_transparency.core.clock import get_current_time
+from tests.support.account_factories import (
+    NEW_PASSWORD,
+    create_account_secret,
+    post_login,
+    update_account,
+)
+from tests.support.factories import create_super_admin
+
+
+def request_reset(client, email):
+    return client.post("/api/auth/forgot-password", json={"email": email})
+
+
+def post_reset(client, code):
+    return client.post("/api/auth/reset-password", json={"code": code, "password": NEW_PASSWORD})
+
+
+@pytest.fixture
+def code(client, super_admin, deliver_mail):
+    request_reset(client, super_admin.email)
+    return deliver_mail()[0].code
+
+
+def test_reset_sets_the_new_password(client, super_admin, code):
+    post_reset(client, code)
+
+    assert post_login(client, super_admin.email, NEW_PASSWORD).status_code == 200
+
+
+def test_reset_invalidates_the_old_password(client, super_admin, code):
+    post_reset(client, code)
+
+    assert post_login(client, super_admin.email).status_code == 401
+
+
+def test_reset_ends_existing_sessions(client, super_admin_client, code):
+    post_reset(client, code)
+
+    assert super_admin_client.get("/api/auth/me").status_code == 401
+
+
+def test_reset_notifies_the_account(client, code, deliver_mail):
+    post_reset(client, code)
+
+    assert [mail.subject for mail in deliver_mail()] == ["Your password was changed"]
+
+
+def test_reset_code_works_once(client, code):
+    post_reset(client, code)
+
+    assert post_reset(client, code).status_code == 400
+
+
+def test_reset_revokes_other_reset_codes(client, database, super_admin, code):
+    other_code = create_account_secret(database, super_admin, purpose="password_reset")
+
+    post_reset(client, code)
+
+    assert post_reset(client, other_code).status_code == 400
+
+
+def test_reset_code_expires_after_one_hour(client, code, time_machine):
+    time_machine.move_to(get_current_time() + timedelta(minutes=61))
+
+    assert post_reset(client, code).status_code == 400
+
+
+def test_empty_code_does_not_match_an_undelivered_reset(client, super_admin):
+    request_reset(client, super_admin.email)
+
+    assert post_reset(client, "").status_code == 400
+
+
+def test_reset_is_rejected_after_deactivation(client, database, super_admin, code):
+    update_account(database, super_admin, status="inactive")
+
+    assert post_reset(client, code).status_code == 400
+
+
+def test_reset_request_has_the_same_response_for_an_unknown_address(client, super_admin):
+    known_response = request_reset(client, super_admin.email)
+
+    assert request_reset(client, "unknown@example.org").content == known_response.content
+
+
+@pytest.mark.parametrize("status", ["inactive", "pending"])
+def test_reset_request_sends_nothing_unless_account_is_active(
+    client, database, deliver_mail, status
+):
+    request_reset(client, create_super_admin(database, status=status).email)
+
+    assert deliver_mail() == []
+
+
+def test_repeated_reset_request_sends_one_mail_per_cooldown(client, super_admin, deliver_mail):
+    request_reset(client, super_admin.email)
+    request_reset(client, super_admin.email)
+
+    assert len(deliver_mail()) == 1
