@@ -1,3 +1,49 @@
+import { ArrowLeft, Lock } from 'lucide-react'
+import { Link, useParams, useSearchParams } from 'react-router-dom'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { useManagedReport } from '@/lib/api/reportManagement'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { ReportEditor } from './ReportEditor'
+import { ReportOverview } from './ReportOverview'
+
 export default function ReportEditorTab() {
-  return null
+  const { basePath } = useChapterDashboard()
+  const { reportId } = useParams()
+  return (
+    <div className="flex flex-col gap-4">
+      <Link to={`${basePath}/reports`} className="text-link flex items-center gap-1.5 self-start">
+        <ArrowLeft aria-hidden size={16} /> All reports
+      </Link>
+      {reportId === 'new' ? <NewReport /> : <SavedReport key={reportId} id={Number(reportId)} />}
+    </div>
+  )
+}
+
+function NewReport() {
+  const { hasPermission } = useChapterDashboard()
+  if (hasPermission('manage_content')) return <ReportEditor />
+  return (
+    <EmptyState
+      icon={Lock}
+      title="Your role does not include writing reports"
+      description="Ask a super admin if you need to write one."
+    />
+  )
+}
+
+function SavedReport({ id }: { id: number }) {
+  const { chapter, hasPermission } = useChapterDashboard()
+  const reportQuery = useManagedReport(chapter.id, id)
+  const [searchParams] = useSearchParams()
+  const isCorrecting = searchParams.get('mode') === 'correct'
+  return (
+    <QueryResult query={reportQuery}>
+      {(report) => {
+        const isEditing = report.status === 'published' ? isCorrecting : report.status === 'draft'
+        if (isEditing && hasPermission('manage_content')) return <ReportEditor report={report} />
+        return <ReportOverview report={report} />
+      }}
+    </QueryResult>
+  )
 }

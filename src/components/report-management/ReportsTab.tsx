@@ -1,3 +1,185 @@
+import { ExternalLink, FileText, FileX, Plus, Trash2 } from 'lucide-react'
+import { useState } from 'react'
+import { Link, useNavigate } from 'react-router-dom'
+import { toast } from 'sonner'
+import { TOPIC_LABELS } from '@/components/reports/topics'
+import { ActionMenu } from '@/components/ui/ActionMenu'
+import { Button } from '@/components/ui/Button'
+import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
+import { DataTable, type Column } from '@/components/ui/DataTable'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
+import { Pagination } from '@/components/ui/Pagination'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { ResultBar } from '@/components/ui/ResultBar'
+import { Section } from '@/components/ui/Section'
+import { StatusBadge } from '@/components/ui/StatusBadge'
+import { useDeleteDraft, useManagedReports } from '@/lib/api/reportManagement'
+import { formatCount, formatDate } from '@/lib/format'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import type { Schemas } from '@/types/schemas'
+import { WithdrawDialog } from './WithdrawDialog'
+
+type ReportRow = Schemas['ManagedReportSummary']
+
+const STATUS_OPTIONS = [
+  { value: 'draft', label: 'Draft' },
+  { value: 'published', label: 'Published' },
+  { value: 'withdrawn', label: 'Withdrawn' },
+]
+
 export default function ReportsTab() {
-  return null
+  const { chapter, basePath, hasPermission } = useChapterDashboard()
+  const { filters, setFilters, page, setPage } = useUrlFilters(
+    { search: '', status: '' },
+    { status: STATUS_OPTIONS.map(({ value }) => value) },
+  )
+  const status = filters.status as ReportRow['status'] | ''
+  const reportsQuery = useManagedReports(chapter.id, { ...filters, status, page })
+  const isFiltered = Boolean(filters.search || status) || page > 1
+
+  return (
+    <Section
+      title="Reports"
+      description="Drafts are private to your chapter's admins. Published reports are open to everyone."
+      actions={
+        hasPermission('manage_content') && (
+          <Button asChild>
+            <Link to={`${basePath}/reports/new`}>
+              <Plus aria-hidden /> Write a report
+            </Link>
+          </Button>
+        )
+      }
+    >
+      <FilterPanel>
+        <SearchFilter
+          label="Search reports"
+          placeholder="Words in the title or summary"
+          value={filters.search}
+          onChange={(search) => setFilters({ search })}
+        />
+        <SelectFilter
+          label="Status"
+          emptyLabel="All"
+          options={STATUS_OPTIONS}
+          value={status}
+          onChange={(status) => setFilters({ status })}
+        />
+      </FilterPanel>
+      <QueryResult query={reportsQuery}>
+        {({ items, total_count }) => (
+          <>
+            <ResultBar summary={formatCount(total_count, 'report')} />
+            {items.length > 0 ? (
+              <ReportTable reports={items} />
+            ) : (
+              <EmptyState
+                icon={FileText}
+                title={isFiltered ? 'No reports found' : 'No reports yet'}
+                description={
+                  isFiltered
+                    ? 'Try fewer words or another status.'
+                    : 'A report sets out what your chapter found, with its sources and files.'
+                }
+              />
+            )}
+            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
+          </>
+        )}
+      </QueryResult>
+    </Section>
+  )
+}
+
+function ReportTable({ reports }: { reports: ReportRow[] }) {
+  const { chapter, basePath, hasPermission } = useChapterDashboard()
+  const navigate = useNavigate()
+  const deleteDraft = useDeleteDraft(chapter.id)
+  const [draftToDelete, setDraftToDelete] = useState<ReportRow>()
+  const [reportToWithdraw, setReportToWithdraw] = useState<ReportRow>()
+
+  const columns: Column<ReportRow>[] = [
+    {
+      header: 'Title',
+      renderCell: ({ id, title }) => (
+        <Link to={`${basePath}/reports/${id}`} className="text-link">
+          {title}
+        </Link>
+      ),
+    },
+    { header: 'Topic', renderCell: ({ topic }) => TOPIC_LABELS[topic] },
+    { header: 'Status', renderCell: ({ status }) => <StatusBadge status={status} /> },
+    { header: 'Published', renderCell: (row) => formatOptionalDate(row.published_at) },
+    { header: 'Corrected', renderCell: (row) => formatOptionalDate(row.corrected_at) },
+  ]
+
+  return (
+    <>
+      <DataTable
+        caption="Reports"
+        columns={columns}
+        rows={reports}
+        getRowKey={({ id }) => id}
+        renderActions={(report) => (
+          <ActionMenu
+            label={`Actions for ${report.title}`}
+            actions={[
+              {
+                label: 'Open',
+                icon: FileText,
+                onSelect: () => navigate(`${basePath}/reports/${report.id}`),
+              },
+              {
+                label: 'View public page',
+                icon: ExternalLink,
+                isHidden: report.status === 'draft',
+                onSelect: () => navigate(`/reports/${report.id}`),
+              },
+              {
+                label: 'Withdraw',
+                icon: FileX,
+                isDestructive: true,
+                isHidden:
+                  report.status !== 'published' ||
+                  !hasPermission('manage_content', 'moderate_content'),
+                onSelect: () => setReportToWithdraw(report),
+              },
+              {
+                label: 'Delete draft',
+                icon: Trash2,
+                isDestructive: true,
+                isHidden: report.status !== 'draft' || !hasPermission('manage_content'),
+                onSelect: () => setDraftToDelete(report),
+              },
+            ]}
+          />
+        )}
+      />
+      {draftToDelete && (
+        <ConfirmDialog
+          title="Delete draft"
+          question={`Delete “${draftToDelete.title}” and its files? This cannot be undone.`}
+          confirmLabel="Delete draft"
+          onConfirm={async () => {
+            await deleteDraft.mutateAsync(draftToDelete.id)
+            toast.success('Draft deleted')
+          }}
+          onClose={() => setDraftToDelete(undefined)}
+        />
+      )}
+      {reportToWithdraw && (
+        <WithdrawDialog
+          target={{ kind: 'report', reportId: reportToWithdraw.id }}
+          name={reportToWithdraw.title}
+          onClose={() => setReportToWithdraw(undefined)}
+        />
+      )}
+    </>
+  )
+}
+
+function formatOptionalDate(isoTime: string | null): string {
+  return isoTime ? formatDate(isoTime) : '—'
 }

@@ -1,3 +1,120 @@
+import { Helmet } from '@dr.pogodin/react-helmet'
+import { FileText, Rss, SearchX } from 'lucide-react'
+import { Link } from 'react-router-dom'
+import { PageBody } from '@/components/layout/PageBody'
+import { PageHeader } from '@/components/layout/PageHeader'
+import { Button } from '@/components/ui/Button'
+import { DownloadLink } from '@/components/ui/DownloadLink'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
+import { Pagination } from '@/components/ui/Pagination'
+import { QueryResult } from '@/components/ui/QueryResult'
+import { ResultBar } from '@/components/ui/ResultBar'
+import { Skeleton } from '@/components/ui/Skeleton'
+import { useChapterOptions } from '@/lib/api/chapters'
+import { useReports, type ReportTopic } from '@/lib/api/reports'
+import { formatCount } from '@/lib/format'
+import { useUrlFilters } from '@/lib/useUrlFilters'
+import { ReportCards } from './ReportCards'
+import { TOPIC_LABELS, TOPIC_OPTIONS } from './topics'
+
+const PAGE_SIZE = 24
+const DEFAULT_FILTERS = { search: '', chapter: '', topic: '' }
+
 export default function ReportsPage() {
-  return null
+  const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS, {
+    topic: Object.keys(TOPIC_LABELS),
+  })
+  const topic = filters.topic as ReportTopic | ''
+  const reportsQuery = useReports({ ...filters, topic, page, page_size: PAGE_SIZE })
+  const chapterOptions = useChapterOptions()
+  const activeFilters = Object.entries(filters).filter(([, value]) => value)
+  const queryString = activeFilters.length > 0 ? `?${new URLSearchParams(activeFilters)}` : ''
+  const feedUrl = `/api/reports.atom${queryString}`
+
+  return (
+    <>
+      <PageHeader
+        label="Findings"
+        title="Reports"
+        description="What our chapters found in public records, with the sources and files for you to check."
+      />
+      <Helmet link={[{ rel: 'alternate', type: 'application/atom+xml', href: feedUrl }]} />
+      <PageBody className="gap-4">
+        <FilterPanel>
+          <SearchFilter
+            label="Search reports"
+            placeholder="Words in the title or summary"
+            value={filters.search}
+            onChange={(search) => setFilters({ search })}
+          />
+          <SelectFilter
+            label="Chapter"
+            emptyLabel="All chapters"
+            options={chapterOptions}
+            value={filters.chapter}
+            onChange={(chapter) => setFilters({ chapter })}
+          />
+          <SelectFilter
+            label="Topic"
+            emptyLabel="All topics"
+            options={TOPIC_OPTIONS}
+            value={topic}
+            onChange={(topic) => setFilters({ topic })}
+          />
+        </FilterPanel>
+        <h2 className="sr-only">Results</h2>
+        <QueryResult query={reportsQuery} skeleton={<Skeleton className="h-screen" />}>
+          {({ items, total_count }) => (
+            <>
+              <ResultBar summary={formatCount(total_count, 'report')}>
+                <Button asChild variant="secondary" size="small">
+                  <a href={feedUrl}>
+                    <Rss aria-hidden /> Feed
+                  </a>
+                </Button>
+                {['csv', 'json'].map((format) => (
+                  <DownloadLink
+                    key={format}
+                    href={`/api/reports.${format}${queryString}`}
+                    fileName={`reports.${format}`}
+                    label={format.toUpperCase()}
+                  />
+                ))}
+              </ResultBar>
+              {items.length === 0 && <NoReports isFiltered={Boolean(queryString) || page > 1} />}
+              <ReportCards reports={items} />
+              <Pagination
+                page={page}
+                pageSize={PAGE_SIZE}
+                totalCount={total_count}
+                onPageChange={setPage}
+              />
+            </>
+          )}
+        </QueryResult>
+      </PageBody>
+    </>
+  )
+}
+
+function NoReports({ isFiltered }: { isFiltered: boolean }) {
+  return (
+    <EmptyState
+      icon={isFiltered ? SearchX : FileText}
+      title={isFiltered ? 'No reports found' : 'No reports yet'}
+      description={
+        isFiltered
+          ? 'Try fewer words, or another chapter or topic.'
+          : 'Chapters publish their findings here. Join yours to help with its first report.'
+      }
+      action={
+        <Button asChild variant="secondary">
+          <Link to={isFiltered ? '/reports' : '/chapters'}>
+            {isFiltered ? 'Show all reports' : 'Find your chapter'}
+          </Link>
+        </Button>
+      }
+    />
+  )
 }

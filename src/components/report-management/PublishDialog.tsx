@@ -1,0 +1,73 @@
+import { useForm } from 'react-hook-form'
+import { CheckboxGroupField } from '@/components/ui/fields'
+import { FormDialog } from '@/components/ui/FormDialog'
+import { Notice } from '@/components/ui/Notice'
+import type { Schemas } from '@/types/schemas'
+
+type Match = Schemas['PersonalDataMatch']
+export type PublishValues = { version: number; confirmed_matches: string[] }
+
+const KIND_LABELS: Record<Match['kind'], string> = {
+  aadhaar: 'Aadhaar number',
+  pan: 'PAN',
+  mobile: 'Mobile number',
+}
+const FIELD_LABELS: Record<Match['field'], string> = {
+  title: 'the title',
+  summary: 'the summary',
+  body: 'the report text',
+  sources: 'a source',
+  files: 'a file name',
+  correction_note: 'the correction note',
+}
+
+type PublishDialogProps = {
+  matches: Match[]
+  version: number
+  isCorrection: boolean
+  onPublish: (values: PublishValues) => Promise<void>
+  onClose: () => void
+}
+
+export function PublishDialog(props: PublishDialogProps) {
+  const { matches, version, isCorrection, onPublish, onClose } = props
+  const form = useForm<PublishValues>({ defaultValues: { version, confirmed_matches: [] } })
+  const label = isCorrection ? 'Publish correction' : 'Publish report'
+  return (
+    <FormDialog
+      form={form}
+      title={label}
+      description={
+        isCorrection
+          ? 'This becomes the latest version. Earlier versions and their files stay readable unless you withdraw them.'
+          : 'Everyone will be able to read it, and members who receive reports are e-mailed. A later change needs a public correction note.'
+      }
+      submitLabel={label}
+      onSubmit={onPublish}
+      onClose={onClose}
+    >
+      {matches.length === 0 ? (
+        <Notice tone="success">No Aadhaar number, PAN or mobile number was found in the text.</Notice>
+      ) : (
+        <>
+          <Notice tone="warning" title="The text may hold personal data">
+            Cancel and remove each number, or tick it if it is meant to be public, such as an
+            office's helpline.
+          </Notice>
+          <CheckboxGroupField
+            name="confirmed_matches"
+            label="Publish these numbers"
+            options={matches.map(({ kind, value, field, excerpt }) => ({
+              value,
+              label: `${KIND_LABELS[kind]} ${value}`,
+              hint: `In ${FIELD_LABELS[field]}: “…${excerpt}…”`,
+            }))}
+          />
+        </>
+      )}
+      <Notice title="Attachments are not scanned">
+        Check each file yourself. Names and addresses in the text are not detected either.
+      </Notice>
+    </FormDialog>
+  )
+}

@@ -1,0 +1,40 @@
+import type { ComponentProps } from 'react'
+import { TOPIC_OPTIONS } from '@/components/reports/topics'
+import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
+import { MarkdownField } from '@/components/ui/MarkdownField'
+import { AttachmentFields } from './AttachmentFields'
+import { SourceFields } from './SourceFields'
+
+type ReportFieldsProps = ComponentProps<typeof AttachmentFields> & { isCorrection: boolean }
+
+export function ReportFields({ isCorrection, upload }: ReportFieldsProps) {
+  return (
+    <div className="grid grid-cols-1 gap-x-10 gap-y-6 lg:grid-cols-[minmax(0,1fr)_24rem]">
+      <div className="flex min-w-0 flex-col gap-4">
+        <div className="grid grid-cols-1 gap-4 sm:grid-cols-[minmax(0,1fr)_13rem]">
+          <TextField name="title" label="Title" />
+          <SelectField name="topic" label="Topic" emptyLabel="Choose…" options={TOPIC_OPTIONS} />
+        </div>
+        <TextAreaField
+          name="summary"
+          label="Summary"
+          rows={3}
+          hint="The main finding in one or two sentences, for lists, e-mail and link previews."
+        />
+        <MarkdownField name="body" label="Report text" rows={18} />
+        {isCorrection && (
+          <TextAreaField
+            name="correction_note"
+            label="Correction note"
+            rows={3}
+            hint="Tell readers what changed and why. It is shown above the report and in its history."
+          />
+        )}
+      </div>
+      <div className="flex min-w-0 flex-col gap-6">
+        <AttachmentFields upload={upload} />
+        <SourceFields />
+      </div>
+    </div>
+  )
+}

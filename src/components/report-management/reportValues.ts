@@ -1,0 +1,33 @@
+import type { ManagedReport } from '@/lib/api/reportManagement'
+import type { ReportContent, ReportTopic } from '@/lib/api/reports'
+import type { Schemas } from '@/types/schemas'
+
+export type ReportValues = Omit<ReportContent, 'topic' | 'withdrawn_files'> & {
+  topic: ReportTopic | ''
+  correction_note: string
+  version: number
+}
+
+export function buildReportValues(report: ManagedReport | undefined): ReportValues {
+  const content = report?.content
+  return {
+    title: content?.title ?? '',
+    topic: content?.topic ?? '',
+    summary: content?.summary ?? '',
+    body: content?.body ?? '',
+    sources: content?.sources ?? [],
+    files: content?.files ?? [],
+    correction_note: '',
+    version: report?.version ?? 1,
+  }
+}
+
+/** values must have passed the form's validation, which requires a topic. */
+export function buildRequestBody(values: ReportValues): Schemas['ReportPublicationRequest'] {
+  const { files, topic, ...fields } = values
+  return { ...fields, topic: topic as ReportTopic, file_ids: files.map(({ id }) => id) }
+}
+
+export function hasSameContent(first: ReportValues, second: ReportValues): boolean {
+  return JSON.stringify({ ...first, version: 0 }) === JSON.stringify({ ...second, version: 0 })
+}

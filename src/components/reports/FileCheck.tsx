@@ -1,0 +1,36 @@
+import { useMutation } from '@tanstack/react-query'
+import { FilePicker } from '@/components/ui/FilePicker'
+import { Notice } from '@/components/ui/Notice'
+import type { ReportFile } from '@/lib/api/reports'
+import { computeSha256 } from './fileFacts'
+
+/** Compares a local copy with file inside the browser. */
+export function FileCheck({ file }: { file: ReportFile }) {
+  const check = useMutation({
+    // The size comes first, so that a wrongly picked video is never read into memory.
+    mutationFn: async (copy: File) =>
+      copy.size === file.size_bytes && (await computeSha256(copy)) === file.sha256,
+    meta: { isReadOnly: true },
+  })
+  const copyName = check.variables?.name
+  return (
+    <>
+      <FilePicker label="Check a copy" size="small" onPick={check.mutate} />
+      {check.data === true && (
+        <Notice tone="success" title="Your copy matches" className="w-full">
+          {copyName} has the same SHA-256 as the published file.
+        </Notice>
+      )}
+      {check.data === false && (
+        <Notice tone="danger" title="Your copy does not match" className="w-full">
+          {copyName} is a different file, or it has been changed.
+        </Notice>
+      )}
+      {check.isError && (
+        <Notice tone="danger" title="Your copy could not be checked" className="w-full">
+          Pick it again, or try another browser.
+        </Notice>
+      )}
+    </>
+  )
+}

@@ -1,0 +1,33 @@
+import { Link } from 'react-router-dom'
+import { formatDate } from '@/lib/format'
+import type { Schemas } from '@/types/schemas'
+import { TOPIC_LABELS } from './topics'
+
+export function ReportCards({ reports }: { reports: Schemas['PublicReportSummary'][] }) {
+  return (
+    <div className="grid grid-cols-1 gap-4 empty:hidden md:grid-cols-2 lg:grid-cols-3">
+      {reports.map((report) => (
+        <article
+          key={report.id}
+          aria-label={report.title}
+          className="relative flex min-w-0 flex-col border p-5 hover:border-action"
+        >
+          <p className="caption text-action">{TOPIC_LABELS[report.topic]}</p>
+          <h3 className="mt-2 text-xl">
+            <Link
+              to={`/reports/${report.id}`}
+              className="after:absolute after:inset-0 hover:text-action hover:underline"
+            >
+              {report.title}
+            </Link>
+          </h3>
+          <p className="mt-2 mb-4 line-clamp-3 text-sm leading-6">{report.summary}</p>
+          <p className="mt-auto border-t pt-3 text-sm text-muted">
+            {report.chapter_name} · {formatDate(report.published_at)}
+            {report.corrected_at && <span className="font-semibold text-warning"> · Corrected</span>}
+          </p>
+        </article>
+      ))}
+    </div>
+  )
+}

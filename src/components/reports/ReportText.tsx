@@ -1,0 +1,28 @@
+import { Markdown } from '@/components/ui/Markdown'
+import type { ReportContent } from '@/lib/api/reports'
+
+/** A report's body and sources, at a width that is comfortable to read. */
+export function ReportText({ content }: { content: ReportContent }) {
+  return (
+    <div className="max-w-[44rem] min-w-0 print:max-w-none">
+      <div className="md:text-[1.0625rem] print:**:overflow-visible print:[&_a]:after:content-['_('attr(href)')'] print:[&_h2]:break-after-avoid print:[&_tr]:break-inside-avoid">
+        <Markdown>{content.body}</Markdown>
+      </div>
+      {content.sources.length > 0 && (
+        <section className="mt-10 border-t pt-6">
+          <h2 className="break-after-avoid text-2xl">Sources</h2>
+          <ol className="mt-4 list-decimal space-y-3 pl-6">
+            {content.sources.map(({ label, url }, index) => (
+              <li key={index} className="break-inside-avoid">
+                <a href={url} rel="nofollow noreferrer" className="text-link">
+                  {label}
+                </a>
+                <span className="block text-sm wrap-anywhere text-muted">{url}</span>
+              </li>
+            ))}
+          </ol>
+        </section>
+      )}
+    </div>
+  )
+}

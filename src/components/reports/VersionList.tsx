@@ -1,0 +1,38 @@
+import type { ReactNode } from 'react'
+import { Badge } from '@/components/ui/Badge'
+import { formatDate, formatDateTime } from '@/lib/format'
+import type { Schemas } from '@/types/schemas'
+
+type HistoryEntry = Schemas['ReportHistoryEntry']
+
+type VersionListProps = {
+  /** The latest version first. */
+  history: HistoryEntry[]
+  /** Not called for a withdrawn version. */
+  renderActions: (entry: HistoryEntry, isLatest: boolean) => ReactNode
+}
+
+export function VersionList({ history, renderActions }: VersionListProps) {
+  return (
+    <ol className="divide-y text-sm *:break-inside-avoid *:py-4 *:first:pt-0 *:last:pb-0">
+      {history.map((entry, index) => (
+        <li key={entry.number} aria-label={`Version ${entry.number}`}>
+          <p className="flex items-center gap-2 font-semibold">
+            Version {entry.number}
+            {index === 0 && <Badge tone="info">Latest</Badge>}
+            {entry.withdrawal && <Badge tone="danger">Withdrawn</Badge>}
+          </p>
+          <p className="mt-0.5 text-muted">{formatDateTime(entry.created_at)}</p>
+          <p className="mt-2 leading-6 whitespace-pre-line">
+            {entry.withdrawal
+              ? `Withdrawn on ${formatDate(entry.withdrawal.withdrawn_at)}: ${entry.withdrawal.reason}`
+              : (entry.correction_note ?? 'First published.')}
+          </p>
+          <div className="mt-3 flex flex-wrap gap-2 empty:hidden print:hidden">
+            {!entry.withdrawal && renderActions(entry, index === 0)}
+          </div>
+        </li>
+      ))}
+    </ol>
+  )
+}
