@@ -47,7 +47,9 @@ export function PublishDialog(props: PublishDialogProps) {
       onClose={onClose}
     >
       {matches.length === 0 ? (
-        <Notice tone="success">No Aadhaar number, PAN or mobile number was found in the text.</Notice>
+        <Notice tone="success">
+          No Aadhaar number, PAN or mobile number was found in the text.
+        </Notice>
       ) : (
         <>
           <Notice tone="warning" title="The text may hold personal data">

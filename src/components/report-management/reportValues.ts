@@ -22,7 +22,7 @@ export function buildReportValues(report: ManagedReport | undefined): ReportValu
   }
 }
 
-/** values must have passed the form's validation, which requires a topic. */
+/** The server answers an empty topic with a field error. */
 export function buildRequestBody(values: ReportValues): Schemas['ReportPublicationRequest'] {
   const { files, topic, ...fields } = values
   return { ...fields, topic: topic as ReportTopic, file_ids: files.map(({ id }) => id) }

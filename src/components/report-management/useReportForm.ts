@@ -37,7 +37,11 @@ export function useReportForm(report: ManagedReport | undefined, isUploading: bo
 
   const [savedValues, setSavedValues] = useState(() => buildReportValues(report))
   const [restoredValues, setRestoredValues] = useState(() => readUnsavedValues(storageKey))
-  const form = useForm<ReportValues>({ defaultValues: restoredValues ?? savedValues })
+  const form = useForm<ReportValues>({
+    defaultValues: restoredValues ?? savedValues,
+    // Replaces the fields' required rules: the server needs less of a draft than of a publication.
+    resolver: (values) => ({ values, errors: {} }),
+  })
   const values = useWatch({ control: form.control }) as ReportValues
   const hasUnsavedWork = isUploading || !hasSameContent(values, savedValues)
   const isClosedRef = useRef(false)
@@ -67,7 +71,8 @@ export function useReportForm(report: ManagedReport | undefined, isUploading: bo
     setSavedValues(submittedValues)
     setRestoredValues(null)
     // A new draft reopens under its id, which must find what was typed during the request.
-    if (!report) storeUnsavedValues(getStorageKey(savedReport.id), form.getValues(), submittedValues)
+    if (!report)
+      storeUnsavedValues(getStorageKey(savedReport.id), form.getValues(), submittedValues)
   }
 
   function discardRestoredValues(): void {

@@ -24,7 +24,9 @@ export function ReportCards({ reports }: { reports: Schemas['PublicReportSummary
           <p className="mt-2 mb-4 line-clamp-3 text-sm leading-6">{report.summary}</p>
           <p className="mt-auto border-t pt-3 text-sm text-muted">
             {report.chapter_name} · {formatDate(report.published_at)}
-            {report.corrected_at && <span className="font-semibold text-warning"> · Corrected</span>}
+            {report.corrected_at && (
+              <span className="font-semibold text-warning"> · Corrected</span>
+            )}
           </p>
         </article>
       ))}
