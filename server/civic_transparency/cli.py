@@ -62,6 +62,7 @@ def run_migrations() -> None:
     """Create or upgrade the database. An existing SQLite database is backed up first."""
     settings = load_settings(StorageSettings)
     settings.data_directory.mkdir(mode=0o700, parents=True, exist_ok=True)
+    settings.files_directory.mkdir(mode=0o700, exist_ok=True)
     if revision := find_revision(settings):
         require_known_revision(revision)
         if settings.database_url is None:
