@@ -130,6 +130,8 @@ def run_server(
         access_log=False,
         proxy_headers=False,
         server_header=False,
+        # A refused WebSocket handshake would be logged with its path.
+        ws="none",
     )
 
 

@@ -2,6 +2,8 @@
 
 import json
 
+from civic_transparency.core.settings import Settings
+
 SECRET_KEY = "test-secret-0123456789abcdefghijklmnop"
 
 
@@ -28,3 +30,8 @@ def build_environment(directory, *, smtp_port, database_url=None):
         "CONTACT_EMAIL": "contact@example.org",
         "PASSWORD_HASH_ROUNDS": "4",
     }
+
+
+def parse_settings(environment):
+    values = {name.lower(): value or None for name, value in environment.items()}
+    return Settings(_env_file=None, **values)
