@@ -61,7 +61,8 @@ def call_every_route(server, samples):
     """Call the routes that end the session last, so that the others are authorized."""
     with server.create_client() as client:
         for route in sorted(API_ROUTES, key=lambda route: route.path.startswith("/api/auth")):
-            build_valid_request(route, samples).send_with(client)
+            request = build_valid_request(route, samples)
+            request.replace_input("query", "search", "Zarina").send_with(client)
 
 
 def test_requests_to_every_route_log_no_private_value(server, samples, list_logged_secrets):

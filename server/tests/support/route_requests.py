@@ -50,14 +50,14 @@ def quote_value(value):
 def build_valid_request(route, samples):
     """Return a request that succeeds on the records of samples.
 
-    Inputs are taken by name. One without a sample is omitted, which suits an optional one.
+    Inputs are taken by name. Query parameters, and body fields without a sample, are omitted.
     """
     values = samples.get_values(route)
     return RouteRequest(
         route=route,
         token=values["session_token"],
         path={name: values[name] for name in route.path_schemas},
-        query={name: values[name] for name in route.query_schemas.keys() & {"search"}},
+        query={},
         body={name: values[name] for name in route.body_schemas if name in values},
         upload=values["upload"],
     )
