@@ -10,7 +10,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
-from civic_transparency.events.schedule import get_event_status
+from civic_transparency.events.schedule import MAX_DURATION, get_event_status
 from civic_transparency.events.schemas import EventQuery, PublicEventSummary
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event, Rsvp
@@ -44,15 +44,16 @@ def list_event_page(
     session: Session, schema: type[SchemaT], query: EventQuery, *conditions: ColumnElement[bool]
 ) -> Page[SchemaT]:
     """Return one page of the events that satisfy conditions, the nearest in time first."""
-    search_text = Event.search_text + "\n" + func.lower(Chapter.city)
-    statement = (
-        select(Event.id)
-        .join(Chapter)
-        .where(build_search_filter(search_text, query.search), *conditions)
-    )
+    # With a join in place of subqueries, SQLite scans by chapter and sorts every event.
+    city = select(func.lower(Chapter.city)).where(Chapter.id == Event.chapter_id).scalar_subquery()
+    search_filter = build_search_filter(Event.search_text + "\n" + city, query.search)
+    statement = select(Event.id).where(search_filter, *conditions)
     now = get_current_time()
     if query.period == "upcoming":
-        statement = statement.where(Event.ends_at > now).order_by(Event.starts_at, Event.id)
+        # The bound on starts_at lets its index skip past events.
+        statement = statement.where(
+            Event.ends_at > now, Event.starts_at > now - MAX_DURATION
+        ).order_by(Event.starts_at, Event.id)
     else:
         statement = statement.where(Event.ends_at <= now).order_by(
             Event.ends_at.desc(), Event.id.desc()

@@ -40,9 +40,11 @@ FEED_HISTORY = timedelta(days=90)
 
 @router.get("/events", response_model=Envelope[Page[PublicEventSummary]])
 def list_events(query: Annotated[PublicEventQuery, Query()], request: Request) -> Response:
-    conditions: list[ColumnElement[bool]] = [Chapter.is_active.is_(True)]
+    inactive_chapter_ids = select(Chapter.id).where(~Chapter.is_active)
+    conditions: list[ColumnElement[bool]] = [Event.chapter_id.not_in(inactive_chapter_ids)]
     if query.chapter:
-        conditions.append(Chapter.slug == query.chapter)
+        chapter_id = select(Chapter.id).filter_by(slug=query.chapter).scalar_subquery()
+        conditions.append(Event.chapter_id == chapter_id)
     return serve_cached_data(
         request, lambda session: list_event_page(session, PublicEventSummary, query, *conditions)
     )

@@ -10,6 +10,7 @@ from civic_transparency.models.events import Event
 EventStatus = Literal["upcoming", "ongoing", "completed", "cancelled"]
 
 REMINDER_LEAD_TIME = timedelta(days=1)
+MAX_DURATION = timedelta(days=1)
 MAX_OVERNIGHT_DURATION = timedelta(hours=12)
 MAX_YEARS_AHEAD = 3
 

@@ -28,7 +28,7 @@ export default function EventsPage() {
   return (
     <>
       <PageHeader
-        label="Events"
+        label="Take part"
         title="Events"
         description="Meetings, clinics and walks run by our chapters. You need no account to RSVP."
       />
