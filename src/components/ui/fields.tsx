@@ -1,13 +1,21 @@
 /** Labelled controls for use inside Form. A field is required unless it is marked isOptional. */
 import { Eye, EyeOff } from 'lucide-react'
 import { useId, useState, type ComponentProps, type ReactNode } from 'react'
-import { get, useController, useFormContext, useFormState } from 'react-hook-form'
+import {
+  get,
+  useController,
+  useFormContext,
+  useFormState,
+  type FieldValues,
+  type Validate,
+} from 'react-hook-form'
 import { Button } from './Button'
 import { Checkbox, Input, Select, TextArea, type SelectProps } from './controls'
 
 const REQUIRED_MESSAGE = 'This field is required.'
 
 type FieldProps = { name: string; label: string; hint?: ReactNode; isOptional?: boolean }
+type Validator = Validate<string, FieldValues>
 type ControlProps = Pick<ComponentProps<'input'>, 'id' | 'aria-invalid' | 'aria-describedby'>
 
 function useFieldError(name: string): string | undefined {
@@ -49,9 +57,9 @@ function FieldFrame(props: FieldProps & { children: (controlProps: ControlProps)
   )
 }
 
-function useRegistration(name: string, isOptional: boolean | undefined) {
+function useRegistration(name: string, isOptional: boolean | undefined, validate?: Validator) {
   const { register } = useFormContext()
-  const registration = register(name, { required: !isOptional && REQUIRED_MESSAGE })
+  const registration = register(name, { required: !isOptional && REQUIRED_MESSAGE, validate })
   return { ...registration, required: !isOptional }
 }
 
@@ -97,11 +105,14 @@ export function SelectField(props: FieldProps & Pick<SelectProps, 'options' | 'e
   )
 }
 
-type PasswordFieldProps = FieldProps & { autoComplete: 'current-password' | 'new-password' }
+type PasswordFieldProps = FieldProps & {
+  autoComplete: 'current-password' | 'new-password'
+  validate?: Validator
+}
 
-export function PasswordField({ autoComplete, ...fieldProps }: PasswordFieldProps) {
+export function PasswordField({ autoComplete, validate, ...fieldProps }: PasswordFieldProps) {
   const [isVisible, setIsVisible] = useState(false)
-  const registration = useRegistration(fieldProps.name, fieldProps.isOptional)
+  const registration = useRegistration(fieldProps.name, fieldProps.isOptional, validate)
   return (
     <FieldFrame {...fieldProps}>
       {(controlProps) => (
