@@ -20,7 +20,7 @@ class Event(VersionedRecord):
     location: Mapped[str]
     search_text: Mapped[str]
     starts_at: Mapped[datetime] = mapped_column(index=True)
-    ends_at: Mapped[datetime] = mapped_column(index=True)
+    ends_at: Mapped[datetime]
     max_attendees: Mapped[int | None]
     organizer_member_id: Mapped[int | None] = mapped_column(ForeignKey("members.id"), index=True)
     cancelled_at: Mapped[datetime | None]
@@ -52,5 +52,6 @@ class Rsvp(ConsentMixin, Record):
 
 
 Index(None, Event.chapter_id, Event.starts_at)
+Index(None, Event.ends_at, Event.chapter_id)
 Index(None, Rsvp.event_id, Rsvp.status)
 Index(None, Rsvp.email, Rsvp.event_id, unique=True)

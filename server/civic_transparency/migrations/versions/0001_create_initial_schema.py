@@ -657,7 +657,9 @@ def upgrade() -> None:
         batch_op.create_index(
             batch_op.f("ix_events_chapter_id_starts_at"), ["chapter_id", "starts_at"], unique=False
         )
-        batch_op.create_index(batch_op.f("ix_events_ends_at"), ["ends_at"], unique=False)
+        batch_op.create_index(
+            batch_op.f("ix_events_ends_at_chapter_id"), ["ends_at", "chapter_id"], unique=False
+        )
         batch_op.create_index(
             batch_op.f("ix_events_organizer_member_id"), ["organizer_member_id"], unique=False
         )
