@@ -4,13 +4,13 @@ import re
 from collections.abc import Sequence
 from typing import Any
 
-from sqlalchemy import ColumnElement, Row, Select, UnaryExpression, select
+from sqlalchemy import ColumnElement, Row, UnaryExpression, bindparam, exists, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.access.records import get_record
 from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
 from civic_transparency.core.text import PHONE_SEPARATORS, normalize_phone_number
-from civic_transparency.mail.preferences import get_mailing_list, select_opted_out_emails
+from civic_transparency.mail.preferences import get_mailing_list
 from civic_transparency.members.schemas import RosterFilters, RosterMember, RosterQuery, RosterSort
 from civic_transparency.models.mail import MailPreference
 from civic_transparency.models.members import Member, MemberRole
@@ -26,6 +26,21 @@ ORDERINGS: dict[RosterSort, tuple[UnaryExpression[Any], ...]] = {
     "oldest": (Member.joined_at.asc().nulls_last(), Member.id.asc()),
     "last_active": (Member.last_active.desc().nulls_last(), Member.search_text.asc()),
 }
+
+HAS_OPTED_OUT = exists().where(
+    MailPreference.mailing_list == bindparam("mailing_list"),
+    MailPreference.email == Member.email,
+    MailPreference.unsubscribed_at.is_not(None),
+)
+# Built once, because building it takes longer than running it.
+SELECT_ROSTER_MEMBERS = (
+    select(Member.id, Member.name, Member.email, Member.phone, Member.designation, Member.status)
+    .add_columns(Member.joined_at, Member.requested_at, Member.last_active, Member.version)
+    .add_columns(Member.member_role_id, MemberRole.name.label("role"))
+    .add_columns(HAS_OPTED_OUT.label("has_opted_out"))
+    .join(MemberRole)
+    .where(Member.id.in_(bindparam("member_ids")))
+)
 
 
 def normalize_search(search: str) -> str:
@@ -52,34 +67,33 @@ def build_roster_conditions(
     return conditions
 
 
-def select_roster_members(*, chapter_id: int) -> Select[*tuple[Any, ...]]:
-    opt_out = select_opted_out_emails(get_mailing_list(chapter_id)).where(
-        MailPreference.email == Member.email
-    )
-    return select(
-        *Member.__table__.columns,
-        MemberRole.name.label("role"),
-        opt_out.exists().label("has_opted_out"),
-    ).join(MemberRole)
+def list_roster_members(
+    session: Session, *, chapter_id: int, member_ids: list[int]
+) -> list[RosterMember]:
+    """Return the members in the order of member_ids, omitting any that was erased meanwhile."""
+    if not member_ids:
+        return []
+    parameters = {"member_ids": member_ids, "mailing_list": get_mailing_list(chapter_id)}
+    result = session.connection().execute(SELECT_ROSTER_MEMBERS, parameters)
+    # Pydantic validates a dict several times faster than it reads a Row's attributes.
+    column_names = list(result.keys())
+    members = [RosterMember(**dict(zip(column_names, row, strict=True))) for row in result]
+    return sorted(members, key=lambda member: member_ids.index(member.id))
 
 
 def get_roster_member(session: Session, member: Member) -> RosterMember:
-    statement = select_roster_members(chapter_id=member.chapter_id).where(Member.id == member.id)
-    return RosterMember.model_validate(session.execute(statement).one())
+    session.flush()
+    return list_roster_members(session, chapter_id=member.chapter_id, member_ids=[member.id])[0]
 
 
 def get_roster_page(session: Session, *, chapter_id: int, query: RosterQuery) -> Page[RosterMember]:
     conditions = build_roster_conditions(session, chapter_id=chapter_id, filters=query)
-    ordering = ORDERINGS[query.sort]
     # Selecting only ids lets the search and the count run on an index, without reading rows.
-    id_statement = select(Member.id).where(*conditions).order_by(*ordering)
+    id_statement = select(Member.id).where(*conditions).order_by(*ORDERINGS[query.sort])
     id_rows, total_count = fetch_page_rows(session, id_statement, query)
-    rows = session.execute(
-        select_roster_members(chapter_id=chapter_id)
-        .where(Member.id.in_([row.id for row in id_rows]))
-        .order_by(*ordering)
-    )
-    return Page(items=[RosterMember.model_validate(row) for row in rows], total_count=total_count)
+    member_ids = [member_id for (member_id,) in id_rows]
+    members = list_roster_members(session, chapter_id=chapter_id, member_ids=member_ids)
+    return Page[RosterMember](items=members, total_count=total_count)
 
 
 def list_export_rows(
