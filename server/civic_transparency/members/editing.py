@@ -73,18 +73,26 @@ def require_available_identity(
     session: Session, *, chapter_id: int, details: MemberDetailsRequest, member: Member | None
 ) -> None:
     """Refuse details that identify nobody, or somebody other than member."""
-    if details.email:
-        if member is None or details.email != member.email:
-            require_available_address(session, chapter_id=chapter_id, email=details.email)
-        return
-    if not details.phone:
+    if not details.email and not details.phone:
         raise InvalidInputError("Enter an e-mail address or a phone number.", field="email")
-    search_text = build_search_text(details.name, details.phone)
-    duplicate = session.scalar(
-        select(Member).filter_by(chapter_id=chapter_id, search_text=search_text)
-    )
-    if duplicate and duplicate is not member:
-        raise ConflictError("A member with this name and number is already listed.", field="phone")
+    search_text = build_search_text(details.name, details.email, details.phone)
+    if member and member.search_text == search_text:
+        return
+    if details.email and (member is None or details.email != member.email):
+        require_available_address(session, chapter_id=chapter_id, email=details.email)
+    if details.phone:
+        namesakes = session.scalars(
+            select(Member).where(
+                Member.chapter_id == chapter_id,
+                Member.search_text.startswith(f"{details.name.casefold()}\n", autoescape=True),
+                Member.phone == details.phone,
+            )
+        )
+        # As in an import, only two different addresses distinguish such a pair.
+        if any(other is not member and not (other.email and details.email) for other in namesakes):
+            raise ConflictError(
+                "A member with this name and number is already listed.", field="phone"
+            )
 
 
 def change_address(session: Session, member: Member, email: str | None) -> None:

@@ -2,6 +2,7 @@
 
 from sqlalchemy.orm import Session
 
+from civic_transparency.chapter_applications.erasure import delete_applications_for_address
 from civic_transparency.community.erasure import delete_member_posts
 from civic_transparency.contact.erasure import delete_contact_messages
 from civic_transparency.core.clock import get_current_time
@@ -46,6 +47,7 @@ def list_unclaimed_previous_emails(session: Session, member: Member) -> list[str
 
 def delete_address_records(session: Session, *, chapter_id: int, email: str) -> None:
     delete_contact_messages(session, chapter_id=chapter_id, email=email)
+    delete_applications_for_address(session, chapter_id=chapter_id, email=email)
     delete_codes_for_address(session, chapter_id=chapter_id, email=email)
     delete_preference(session, mailing_list=get_mailing_list(chapter_id), email=email)
     # Last, because it also deletes the bodies of the messages that the calls above cascade to.

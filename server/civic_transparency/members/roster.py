@@ -9,7 +9,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.access.records import get_record
 from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
-from civic_transparency.core.text import PHONE_SEPARATORS, normalize_phone_number
+from civic_transparency.core.text import PHONE_SEPARATORS, build_search_text, normalize_phone_number
 from civic_transparency.mail.preferences import get_mailing_list
 from civic_transparency.members.schemas import RosterFilters, RosterMember, RosterQuery, RosterSort
 from civic_transparency.models.mail import MailPreference
@@ -78,7 +78,30 @@ def list_roster_members(
     # Pydantic validates a dict several times faster than it reads a Row's attributes.
     column_names = list(result.keys())
     members = [RosterMember(**dict(zip(column_names, row, strict=True))) for row in result]
+    mark_possible_duplicates(session, chapter_id=chapter_id, members=members)
     return sorted(members, key=lambda member: member_ids.index(member.id))
+
+
+def mark_possible_duplicates(
+    session: Session, *, chapter_id: int, members: list[RosterMember]
+) -> None:
+    """Flag, and never merge: anyone who knows a member's name and phone could claim their row."""
+    search_texts = {
+        member.id: build_search_text(member.name, member.phone)
+        for member in members
+        if member.status == "pending" and member.email and member.phone
+    }
+    if not search_texts:
+        return
+    listed_texts = set(
+        session.scalars(
+            select(Member.search_text).where(
+                Member.chapter_id == chapter_id, Member.search_text.in_(search_texts.values())
+            )
+        )
+    )
+    for member in members:
+        member.is_possible_duplicate = search_texts.get(member.id) in listed_texts
 
 
 def get_roster_member(session: Session, member: Member) -> RosterMember:

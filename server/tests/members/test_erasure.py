@@ -3,6 +3,7 @@ import pytest
 from civic_transparency.mail.content import MailContent
 from civic_transparency.mail.outbox import enqueue_bulk_mail
 from civic_transparency.members.identity import get_suppressed_hashes, hash_identities
+from civic_transparency.models.chapter_applications import ChapterApplication
 from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.events import Rsvp
@@ -42,6 +43,14 @@ def member(chapter_admin_client, client, database, chapter, deliver_mail):
         Rsvp(event_id=event.id, status="confirmed", name=NAME, email=EMAIL),
         CommunityPost(chapter_id=chapter.id, member_id=member.id, display_name=NAME, body=PHONE),
         ContactMessage(chapter_id=chapter.id, name=NAME, email=EMAIL, subject="Hi", message=PHONE),
+        ChapterApplication(
+            **PERSONAL_DETAILS,
+            chapter_id=chapter.id,
+            status="approved",
+            city="Nashik",
+            state="Maharashtra",
+            motivation="",
+        ),
     ):
         insert_record(database, record)
     unconfirmed_rsvp = PERSONAL_DETAILS | {"has_consented": True}
@@ -73,6 +82,7 @@ def is_suppressed(database, chapter, *, email):
 @pytest.mark.usefixtures("member")
 def test_scan_finds_the_details_before_erasure(database):
     assert list_tables_containing(database, *SCANNED_VALUES) >= {
+        "chapter_applications",
         "community_posts",
         "contact_messages",
         "mail_preferences",

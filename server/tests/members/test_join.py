@@ -152,6 +152,20 @@ def test_listed_address_is_mailed_how_to_add_a_second_person(
     assert "an organiser can add them without one" in mail.text
 
 
+@pytest.mark.usefixtures("pending_member")
+def test_request_with_the_name_and_phone_of_a_member_without_address_is_flagged(
+    chapter_admin_client, database, chapter
+):
+    create_member(database, chapter, **PERSONAL_DETAILS | {"email": None})
+
+    rows = list_roster(chapter_admin_client, chapter)
+
+    assert {row["status"]: row["is_possible_duplicate"] for row in rows} == {
+        "active": False,
+        "pending": True,
+    }
+
+
 def test_approval_raises_the_public_count(client, chapter, pending_member, answer_requests):
     path = f"/api/chapters/{chapter.slug}"
     previous_count = client.get(path).json()["data"]["members"]
@@ -180,7 +194,9 @@ def test_repeated_approval_sends_one_welcome_mail(pending_member, answer_request
 
 
 def test_several_requests_are_approved_at_once(database, chapter, pending_member, answer_requests):
-    second_member = create_member(database, chapter, status="pending", email=None, phone="+911")
+    second_member = create_member(
+        database, chapter, status="pending", email=None, phone="+911155500101"
+    )
 
     response = answer_requests("approve", pending_member, second_member)
 

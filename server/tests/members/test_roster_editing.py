@@ -57,10 +57,23 @@ def test_listed_address_in_another_case_is_refused(add_member):
     assert "leave it empty" in response.json()["field_errors"]["email"]
 
 
-def test_listed_name_and_phone_without_address_is_refused(add_member):
-    add_member(phone="9000000001")
+@pytest.mark.parametrize(
+    ("first_email", "second_email", "expected_status"),
+    [
+        (None, None, 409),
+        ("a@example.org", None, 409),
+        (None, "b@example.org", 409),
+        ("a@example.org", "b@example.org", 200),
+    ],
+)
+def test_listed_name_and_phone_is_refused_unless_both_have_an_address(
+    add_member, first_email, second_email, expected_status
+):
+    add_member(email=first_email, phone="9000000001")
 
-    assert add_member(name="ASHA RAO", phone="+91 90000 00001").status_code == 409
+    response = add_member(name="ASHA RAO", email=second_email, phone="+91 90000 00001")
+
+    assert response.status_code == expected_status
 
 
 def test_second_person_can_share_a_phone(add_member):

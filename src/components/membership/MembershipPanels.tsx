@@ -1,8 +1,13 @@
+import { lazy, Suspense } from 'react'
 import { Notice } from '@/components/ui/Notice'
+import { Skeleton } from '@/components/ui/Skeleton'
 import type { Membership } from '@/lib/api/membership'
 import { DetailsPanel } from './DetailsPanel'
 import { LeavePanel } from './LeavePanel'
 import { MailChoicePanel } from './MailChoicePanel'
+
+const MemberAttendance = lazy(() => import('@/components/events/MemberAttendance'))
+const MemberPosts = lazy(() => import('@/components/community/MemberPosts'))
 
 type MembershipPanelsProps = { code: string; membership: Membership; onLeft: () => void }
 
@@ -17,6 +22,14 @@ export function MembershipPanels({ code, membership, onLeft }: MembershipPanelsP
       <div className="grid items-start gap-6 lg:grid-cols-[3fr_2fr]">
         <div className="flex min-w-0 flex-col gap-6">
           <DetailsPanel code={code} membership={membership} />
+          <Suspense fallback={<Skeleton />}>
+            {membership.permissions.includes('manage_attendees') && (
+              <MemberAttendance code={code} />
+            )}
+            {membership.permissions.includes('participate_discussions') && (
+              <MemberPosts code={code} />
+            )}
+          </Suspense>
         </div>
         <div className="flex min-w-0 flex-col gap-6">
           <MailChoicePanel code={code} membership={membership} />

@@ -12,7 +12,12 @@ function renderDate(isoTime: string | null, emptyText: string) {
 
 const CONTACT_COLUMN: Column<Member> = {
   header: 'Contact',
-  renderCell: ({ email, phone, has_opted_out: hasOptedOut }) => (
+  renderCell: ({
+    email,
+    phone,
+    has_opted_out: hasOptedOut,
+    is_possible_duplicate: isPossibleDuplicate,
+  }) => (
     <>
       {email && (
         <a href={buildMailtoUrl(email)} className={CONTACT_LINK_CLASSES}>
@@ -25,6 +30,12 @@ const CONTACT_COLUMN: Column<Member> = {
         </a>
       )}
       {hasOptedOut && <span className="text-muted">Has stopped chapter mail</span>}
+      {isPossibleDuplicate && (
+        <p className="max-w-sm text-warning">
+          A member without e-mail has this name and number. If it is the same person, decline this
+          request and add the address to that member.
+        </p>
+      )}
     </>
   ),
 }
