@@ -80,6 +80,20 @@ test('a member leaves, and their link then offers a new one', async ({ page }) =
   await expect(page.getByRole('button', { name: 'Send me the link' })).toBeVisible()
 })
 
+for (const [roleName, shownPanel, hiddenPanel] of [
+  ['Member', 'Community board', 'Mark attendance'],
+  ['Coordinator', 'Mark attendance', 'Community board'],
+]) {
+  test(`a ${roleName} sees "${shownPanel}" and not "${hiddenPanel}"`, async ({ page }) => {
+    const email = `panel.${roleName.toLowerCase()}@example.org`
+
+    await openMembershipPage(page, { name: `Panel ${roleName}`, email, roleName })
+
+    await expect(page.getByRole('heading', { name: shownPanel })).toBeVisible()
+    await expect(page.getByRole('heading', { name: hiddenPanel })).toBeHidden()
+  })
+}
+
 test('the membership page fits 320 px and has no axe violation', async ({ page }) => {
   await page.setViewportSize({ width: 320, height: 640 })
 

@@ -1,6 +1,6 @@
 import { readFile } from 'node:fs/promises'
 import { expect, test } from '@playwright/test'
-import { MUMBAI_ADMIN, signIn } from './support/accounts'
+import { MUMBAI_ADMIN, signIn, SUPER_ADMIN } from './support/accounts'
 import { hasHorizontalScroll, listAxeViolations } from './support/pageChecks'
 import { addMember, createJoinRequest } from './support/roster'
 
@@ -99,6 +99,17 @@ test('an admin downloads the data of a member without an address', async ({ page
   await chooseAction(page, 'Data Subject', 'Download their data')
 
   expect(JSON.parse(await readDownload(download)).membership.phone).toBe('+911155500197')
+})
+
+test('an empty roster leads to the import', async ({ page }) => {
+  await signIn(page, SUPER_ADMIN)
+  const { data: chapters } = await (await page.request.get('/api/chapters')).json()
+  const rosterPath = `/admin/chapters/${chapters.find(({ members }) => members === 0).id}/users`
+  await page.goto(rosterPath)
+
+  await page.getByRole('link', { name: 'Import a spreadsheet' }).click()
+
+  await expect(page).toHaveURL(`${rosterPath}/import`)
 })
 
 for (const query of ['', '?status=pending']) {

@@ -8,6 +8,7 @@ import { Pagination } from '@/components/ui/Pagination'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { ResultBar } from '@/components/ui/ResultBar'
 import { Section } from '@/components/ui/Section'
+import { Skeleton } from '@/components/ui/Skeleton'
 import { useMemberRoles } from '@/lib/api/memberRoles'
 import { useRoster } from '@/lib/api/members'
 import { formatCount } from '@/lib/format'
@@ -29,6 +30,9 @@ export default function RosterTab() {
   const rosterQuery = useRoster(chapter.id, { ...apiFilters, page })
   const pendingCount = useRoster(chapter.id, { status: 'pending', page_size: 1 }).data?.total_count
   const isPendingView = filters.status === 'pending'
+  // While other filters load, the data on screen is that of the previous filters.
+  const hasNoMatches = rosterQuery.data?.total_count === 0 && !rosterQuery.isPlaceholderData
+  const isRosterEmpty = hasNoMatches && !filters.search && !filters.status && !filters.role
 
   return (
     <Section
@@ -55,38 +59,42 @@ export default function RosterTab() {
           </Link>
         </Notice>
       ) : null}
-      <FilterPanel>
-        <SearchFilter
-          label="Search members"
-          placeholder="Name, e-mail or phone"
-          value={filters.search}
-          onChange={(search) => setFilters({ search })}
-        />
-        <SelectFilter
-          label="Status"
-          emptyLabel="All statuses"
-          options={STATUS_OPTIONS}
-          value={filters.status}
-          onChange={(status) => setFilters({ status })}
-        />
-        <SelectFilter
-          label="Role"
-          emptyLabel="All roles"
-          options={roleOptions ?? []}
-          value={filters.role}
-          onChange={(role) => setFilters({ role })}
-        />
-        <SelectFilter
-          label="Sort by"
-          options={SORT_OPTIONS}
-          value={filters.sort}
-          onChange={(sort) => setFilters({ sort })}
-        />
-      </FilterPanel>
+      {!isRosterEmpty && (
+        <FilterPanel>
+          <SearchFilter
+            label="Search members"
+            placeholder="Name, e-mail or phone"
+            value={filters.search}
+            onChange={(search) => setFilters({ search })}
+          />
+          <SelectFilter
+            label="Status"
+            emptyLabel="All statuses"
+            options={STATUS_OPTIONS}
+            value={filters.status}
+            onChange={(status) => setFilters({ status })}
+          />
+          <SelectFilter
+            label="Role"
+            emptyLabel="All roles"
+            options={roleOptions ?? []}
+            value={filters.role}
+            onChange={(role) => setFilters({ role })}
+          />
+          <SelectFilter
+            label="Sort by"
+            options={SORT_OPTIONS}
+            value={filters.sort}
+            onChange={(sort) => setFilters({ sort })}
+          />
+        </FilterPanel>
+      )}
       <QueryResult query={rosterQuery}>
         {({ items, total_count: totalCount }) =>
-          totalCount === 0 ? (
+          hasNoMatches ? (
             <EmptyRoster filters={apiFilters} onClearFilters={() => setFilters(NO_FILTERS)} />
+          ) : totalCount === 0 ? (
+            <Skeleton className="h-56" />
           ) : (
             <>
               <ResultBar

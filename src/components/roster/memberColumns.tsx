@@ -21,7 +21,9 @@ const CONTACT_COLUMN: Column<Member> = {
     <>
       {email && (
         <a href={buildMailtoUrl(email)} className={CONTACT_LINK_CLASSES}>
-          {email}
+          {email.slice(0, email.lastIndexOf('@'))}
+          <wbr />
+          {email.slice(email.lastIndexOf('@'))}
         </a>
       )}
       {phone && (
