@@ -18,9 +18,8 @@ const DEFAULT_FILTERS = { search: '', subject: '', admin: '', chapter: '', from:
 /** The subjects whose name on screen differs from their identifier. */
 const SUBJECT_LABELS: Record<string, string> = {
   account: 'Sign-in and own account',
-  broadcast: 'Message to members',
+  broadcast: 'Messages and newsletter',
   mail: 'Mail queue',
-  rsvp: 'RSVP',
 }
 const COLUMNS: Column<AuditEntry>[] = [
   { header: 'What', renderCell: (entry) => <span className="font-medium">{entry.summary}</span> },

@@ -1,6 +1,6 @@
 import { useForm, type DefaultValues } from 'react-hook-form'
 import { toast } from 'sonner'
-import { CheckboxGroupField, TextField } from '@/components/ui/fields'
+import { CheckboxGroupField, TextAreaField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import type { PermissionOption } from './permissions'
 import type { RoleValues } from './types'
@@ -26,7 +26,7 @@ export function RoleDialog<Values extends RoleValues<string>>(props: RoleDialogP
   return (
     <FormDialog {...{ form, title, submitLabel, onClose }} onSubmit={handleSubmit}>
       <TextField name="name" label="Name" autoComplete="off" />
-      <TextField name="description" label="Description" autoComplete="off" isOptional />
+      <TextAreaField name="description" label="Description" rows={2} isOptional />
       <CheckboxGroupField name="permissions" label="Permissions" options={permissionOptions} />
     </FormDialog>
   )
