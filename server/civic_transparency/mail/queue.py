@@ -1,17 +1,18 @@
 """The super admin's view of the outbox. It never exposes a message's body."""
 
-from sqlalchemy import func, select
+from sqlalchemy import ColumnElement, func, select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.access.records import get_record
 from civic_transparency.access.sessions import SignedInAccount
 from civic_transparency.audit.service import record_audit_entry
+from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
 from civic_transparency.mail.outbox import (
+    RETRY_PERIOD,
     delete_unreferenced_bodies,
     get_mail_receipt,
-    requeue_message,
 )
 from civic_transparency.mail.queue_schemas import (
     OutboxMessageSummary,
@@ -50,18 +51,30 @@ def retry_message(
     session: Session, *, actor: SignedInAccount, message_id: int
 ) -> OutboxRetryReceipt:
     message = get_failed_message(session, message_id)
-    requeue_message(message)
+    requeue_failed_messages(session, OutboxMessage.id == message.id)
     record_audit_entry(session, actor, action="mail.retry", summary=f"Retried e-mail #{message.id}")
     return build_retry_receipt(session, message_count=1)
 
 
 def retry_failed_messages(session: Session, *, actor: SignedInAccount) -> OutboxRetryReceipt:
-    messages = session.scalars(select(OutboxMessage).filter_by(status="failed")).all()
-    for message in messages:
-        requeue_message(message)
-    summary = f"Retried all failed e-mail ({len(messages)})"
+    message_count = requeue_failed_messages(session)
+    summary = f"Retried all failed e-mail ({message_count})"
     record_audit_entry(session, actor, action="mail.retry", summary=summary)
-    return build_retry_receipt(session, message_count=len(messages))
+    return build_retry_receipt(session, message_count=message_count)
+
+
+def requeue_failed_messages(session: Session, *filters: ColumnElement[bool]) -> int:
+    """Start a new retry period in one statement, since a bulk mail fails as a whole."""
+    now = get_current_time()
+    message_ids = session.scalars(
+        update(OutboxMessage)
+        .where(OutboxMessage.status == "failed", *filters)
+        .values(
+            status="queued", attempt_count=0, next_attempt_at=now, retry_until=now + RETRY_PERIOD
+        )
+        .returning(OutboxMessage.id)
+    )
+    return len(message_ids.all())
 
 
 def discard_message(session: Session, *, actor: SignedInAccount, message_id: int) -> None:
