@@ -106,15 +106,6 @@ def get_mail_receipt(session: Session) -> MailReceipt:
     return MailReceipt(is_mail_delayed=bool(is_server_failure))
 
 
-def requeue_message(message: OutboxMessage) -> None:
-    """Start a new retry period for a failed message."""
-    now = get_current_time()
-    message.status = "queued"
-    message.attempt_count = 0
-    message.next_attempt_at = now
-    message.retry_until = now + RETRY_PERIOD
-
-
 def delete_messages_for_address(session: Session, *, chapter_id: int, email: str) -> None:
     session.execute(delete(OutboxMessage).filter_by(chapter_id=chapter_id, recipient=email))
     delete_unreferenced_bodies(session)
