@@ -89,6 +89,20 @@ test('the super admin exports the subscribers and keeps the draft', async ({ pag
   await expect(page.getByLabel('Subject')).toHaveValue('Unsent draft')
 })
 
+test('leaving the composer with a draft asks first', async ({ page }) => {
+  await signIn(page, MUMBAI_ADMIN)
+  await page.goto('/admin/chapter-dashboard/messages')
+  await fillComposer(page, 'Unsent draft')
+
+  await page.getByRole('link', { name: 'Inbox' }).click()
+  await page.getByRole('button', { name: 'Keep writing' }).click()
+  await expect(page.getByLabel('Subject')).toHaveValue('Unsent draft')
+
+  await page.getByRole('link', { name: 'Inbox' }).click()
+  await page.getByRole('button', { name: 'Discard and leave' }).click()
+  await expect(page).toHaveURL('/admin/chapter-dashboard/inbox')
+})
+
 test('the event parameter preselects attendees, and an unknown one selects nobody', async ({
   page,
 }) => {

@@ -9,6 +9,7 @@ import { useSendBroadcast, useSendTestBroadcast, type Audience } from '@/lib/api
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import { formatCount } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
+import { DraftGuard } from './DraftGuard'
 
 const TEST_BUTTON_NAME = 'send-test'
 
@@ -40,15 +41,14 @@ export function Composer(props: ComposerProps) {
   const form = useForm<ComposerValues>({
     defaultValues: { audience_key: getInitialAudienceKey(props), subject: '', body: '' },
   })
-  const audienceKey = useWatch({ control: form.control, name: 'audience_key' })
+  const [audienceKey, body] = useWatch({ control: form.control, name: ['audience_key', 'body'] })
   const audience = audiences.find((option) => getAudienceKey(option) === audienceKey)
   const [idempotencyKey, setIdempotencyKey] = useState(generateIdempotencyKey)
   const [isConfirming, setIsConfirming] = useState(false)
   const isTestRef = useRef(false)
 
   function buildDraft({ audience_type, audience_id }: Audience) {
-    const { subject, body } = form.getValues()
-    return { audience_type, audience_id, subject, body }
+    return { audience_type, audience_id, subject: form.getValues('subject'), body }
   }
 
   function recordSubmitter(event: FormEvent): void {
@@ -103,6 +103,7 @@ export function Composer(props: ComposerProps) {
           <MarkdownField name="body" label="Message" />
         </Form>
       </div>
+      {body && <DraftGuard />}
       {isConfirming && audience && (
         <ConfirmDialog
           title="Send this message?"
