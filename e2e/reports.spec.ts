@@ -159,6 +159,29 @@ test('a mobile number must be confirmed before publication', async ({ page }) =>
   await expect(page.getByRole('link', { name: 'View public page' })).toBeVisible()
 })
 
+test('a correction without a note shows the error at its field', async ({ page }) => {
+  await startReport(page)
+  await publishReport(page)
+  await page.getByRole('link', { name: 'Correct report' }).click()
+
+  await getButton(page, 'Check and publish').click()
+
+  await expect(page.getByLabel('Correction note')).toHaveAccessibleDescription(/Tell readers/)
+})
+
+test('a draft is deleted from the list', async ({ page }) => {
+  const { title } = await startReport(page)
+  await getButton(page, 'Save draft').click()
+  await expect(page.getByRole('heading', { name: 'Edit draft' })).toBeVisible()
+  await getButton(page, 'Cancel').click()
+
+  await getButton(page, `Actions for ${title}`).click()
+  await page.getByRole('menuitem', { name: 'Delete draft' }).click()
+  await getButton(page, 'Delete draft').click()
+
+  await expect(page.getByText(title)).toHaveCount(0)
+})
+
 test('markup in a body creates no script, image or javascript: link', async ({ page }) => {
   const body = [
     '<script>document.title = "changed"</script>',

@@ -23,8 +23,8 @@ BODY_TEMPLATE = """\
 
 ## What we looked at
 
-Volunteers read the records of three wards and compared what was planned with what was recorded as
-done. Where two documents disagreed, we used the later one and noted the difference.
+Volunteers read the records of three wards and compared what was planned with what was recorded \
+as done. Where two documents disagreed, we used the later one and noted the difference.
 
 ## What we found
 
@@ -34,8 +34,8 @@ done. Where two documents disagreed, we used the later one and noted the differe
 | --- | ---: | ---: | ---: |
 {rows}
 
-The records give no reason for the gaps. **A gap is not evidence of wrongdoing**: work may have been
-postponed, or recorded under another heading.
+The records give no reason for the gaps. **A gap is not evidence of wrongdoing**: work may have \
+been postponed, or recorded under another heading.
 
 ## What we are asking for
 
@@ -45,7 +45,7 @@ postponed, or recorded under another heading.
 
 ## Check it yourself
 
-The attached files hold every figure in the table. Tell the chapter if you find a mistake: we will
+The attached files hold every figure in the table. Tell the chapter if you find a mistake: we will \
 publish a correction and keep this version readable.
 """
 

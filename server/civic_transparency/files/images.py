@@ -14,7 +14,8 @@ TOO_LARGE_MESSAGE = f"This image is larger than the {MAX_MEGAPIXELS} megapixel l
 SAVE_OPTIONS_BY_FORMAT: dict[str, dict[str, Any]] = {
     "JPEG": {"quality": 90},
     "PNG": {"compress_level": 4},
-    "WEBP": {"quality": 90, "method": 1},
+    # Methods 0 and 1 overflow libwebp's first partition on a large, detailed photo.
+    "WEBP": {"quality": 90, "method": 2},
 }
 # The only entries of Image.info that affect how the pixels look.
 RENDERING_INFO_KEYS = ("icc_profile", "transparency")

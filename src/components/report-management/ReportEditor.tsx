@@ -58,6 +58,9 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
   async function handleSubmit(values: ReportValues): Promise<void> {
     if (upload.isPending) {
       toast.warning('Wait for the upload to finish, or cancel it.')
+    } else if (isCorrection && !values.correction_note.trim()) {
+      const message = 'Tell readers what changed and why.'
+      form.setError('correction_note', { message }, { shouldFocus: true })
     } else if (isCorrection || isPublishRequestedRef.current) {
       setMatches(await checkReport.mutateAsync(buildRequestBody(values)))
     } else {
@@ -96,7 +99,7 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
           submitLabel={isCorrection ? 'Check and publish' : 'Save draft'}
           submitVariant={isCorrection ? 'primary' : 'secondary'}
           onSubmit={handleSubmit}
-          onCancel={isCorrection ? () => navigate({ search: '' }) : undefined}
+          onCancel={() => navigate(`${basePath}/reports${isCorrection ? `/${report.id}` : ''}`)}
           actions={
             !isCorrection && (
               <Button type="submit" value="publish">

@@ -27,7 +27,7 @@ export function ReportFields({ isCorrection, upload }: ReportFieldsProps) {
             name="correction_note"
             label="Correction note"
             rows={3}
-            hint="Tell readers what changed and why. It is shown above the report and in its history."
+            hint="What changed and why. It is shown above the report and in its history."
           />
         )}
       </div>
