@@ -2,6 +2,7 @@
 
 import re
 import unicodedata
+from functools import lru_cache
 
 from email_validator import EmailNotValidError, validate_email
 
@@ -10,6 +11,8 @@ FORBIDDEN_CHARACTERS = re.compile("[\x00-\x08\x0e-\x1f\x7f\ud800-\udfff\ufffe\uf
 # Zero-width and bidirectional marks that pasting leaves behind. U+200C and U+200D are not
 # listed, because they change how Indic scripts are shaped.
 INVISIBLE_CHARACTERS = re.compile("[\u00ad\u200b\u200e\u200f\u202a-\u202e\u2060-\u2069\ufeff]")
+# An address that is valid if its domain is: a dot-atom local part, and no length limit in reach.
+PLAIN_EMAIL_ADDRESS = re.compile(r"(?!.{65})([\w+-]+(?:\.[\w+-]+)*)@([\w.-]+)", re.ASCII)
 PHONE_SEPARATORS = re.compile(r"[\s().\u2010-\u2015-]")
 INDIAN_PHONE_NUMBER = re.compile(r"(?:\+910?|0091|091|91|0)?([1-9][0-9]{9})")
 FOREIGN_PHONE_NUMBER = re.compile(r"\+(?!91)[1-9][0-9]{7,14}")
@@ -30,6 +33,18 @@ def normalize_line(text: str) -> str:
 
 def normalize_email_address(text: str) -> str:
     """Return the address in lower case with an ASCII domain."""
+    # Domain validation is most of the cost, and the addresses of a roster share few domains.
+    if match := PLAIN_EMAIL_ADDRESS.fullmatch(text):
+        return f"{match[1].lower()}@{normalize_email_domain(match[2])}"
+    return validate_email_address(text)
+
+
+@lru_cache(maxsize=1024)
+def normalize_email_domain(domain: str) -> str:
+    return validate_email_address(f"a@{domain}").removeprefix("a@")
+
+
+def validate_email_address(text: str) -> str:
     message = "Enter a valid e-mail address, such as name@example.org."
     # The email package would decode "=?" in an address header as an RFC 2047 encoded word.
     if "=?" in text:

@@ -54,7 +54,11 @@ class Table:
 
 def clean_cell(cell: Cell) -> str:
     """Return cell as one line of text, without the characters that normalize_line rejects."""
-    return normalize_line(FORBIDDEN_CHARACTERS.sub("", str(cell)))
+    text = str(cell)
+    # Most cells are printable ASCII, in which only spaces can need normalisation.
+    if text.isascii() and text.isprintable():
+        return " ".join(text.split())
+    return normalize_line(FORBIDDEN_CHARACTERS.sub("", text))
 
 
 def get_excerpt(cell: Cell) -> str:

@@ -46,9 +46,17 @@ const CREATED_COLUMNS: Column<ImportRow>[] = [
   { header: 'Status', renderCell: (row) => <StatusBadge status={row.status} /> },
   { header: 'Joined', renderCell: (row) => (row.joined_at ? formatDate(row.joined_at) : '—') },
 ]
+// One column, so that a long cause has the full width of a phone.
 const EXCLUDED_COLUMNS: Column<ImportRow>[] = [
-  NAME_COLUMN,
-  { header: 'Cause', renderCell: (row) => row.reason },
+  {
+    header: 'Row, name and cause',
+    renderCell: (row) => (
+      <>
+        {NAME_COLUMN.renderCell(row)}
+        <div className="mt-1 text-sm font-normal normal-nums">{row.reason}</div>
+      </>
+    ),
+  },
 ]
 
 export function ImportRows({ file, report, createdLabel }: CheckedFile & { createdLabel: string }) {

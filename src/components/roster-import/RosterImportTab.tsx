@@ -43,7 +43,7 @@ export default function RosterImportTab() {
             {preview.variables?.file.name ?? 'Choose your member list'}
           </p>
           <p className="text-sm text-muted">
-            Excel (.xlsx), CSV or tab-separated text, up to 10 MB and 50,000 rows.
+            Excel (.xlsx), CSV or tab-separated text, up to 10&nbsp;MB and 50,000 rows.
           </p>
         </div>
         <FilePicker
