@@ -55,7 +55,9 @@ def normalize_code(code: str) -> str:
 
 
 def hash_recovery_code(code: str) -> str:
-    return hashlib.sha256(normalize_code(code).encode()).hexdigest()
+    # Base32 has no 0 or 1, so in a code copied by hand they are misread letters.
+    base32_code = normalize_code(code).replace("0", "O").replace("1", "I")
+    return hashlib.sha256(base32_code.encode()).hexdigest()
 
 
 def find_totp_step(secret: str, code: str) -> int | None:

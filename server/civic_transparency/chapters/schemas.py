@@ -2,7 +2,14 @@ import re
 from datetime import datetime
 from typing import Annotated, Literal
 
-from pydantic import AfterValidator, BaseModel, Field
+from pydantic import (
+    AfterValidator,
+    BaseModel,
+    Field,
+    ValidationError,
+    ValidatorFunctionWrapHandler,
+    WrapValidator,
+)
 
 from civic_transparency.core.bundled_data import StateName
 from civic_transparency.core.envelope import ResponseModel
@@ -24,6 +31,14 @@ def require_year(year: str) -> str:
     if not re.fullmatch("(19|20)[0-9]{2}", year):
         raise ValueError("Enter a year of four digits, such as 2027.")
     return year
+
+
+def validate_aliases(value: object, handler: ValidatorFunctionWrapHandler) -> object:
+    """Report an invalid item on the list itself, which the form shows as one control."""
+    try:
+        return handler(value)
+    except ValidationError:
+        raise ValueError("Use at most 20 names, each of at most 120 characters.") from None
 
 
 class ChapterContact(ResponseModel):
@@ -103,7 +118,7 @@ class ChapterFields(ChapterDetails):
     name: Name
     city: Name
     state: StateName
-    aliases: Annotated[list[Name], Field(max_length=20)] = []
+    aliases: Annotated[list[Name], Field(max_length=20), WrapValidator(validate_aliases)] = []
     status: ChapterStatus = "new"
     established: Annotated[Line, AfterValidator(require_year)]
 

@@ -133,6 +133,12 @@ def test_recovery_code_ignores_case_and_separators(log_in, recovery_codes):
     assert log_in(recovery_codes[0].lower().replace("-", " ")).status_code == 200
 
 
+def test_recovery_code_accepts_digits_for_similar_letters(log_in, recovery_codes):
+    codes = [code.replace("O", "0").replace("I", "1") for code in recovery_codes]
+
+    assert {log_in(code).status_code for code in codes} == {200}
+
+
 def test_recovery_codes_are_not_stored(database, recovery_codes):
     [account] = list_records(database, Account)
 

@@ -37,7 +37,13 @@ def test_created_chapter_is_in_the_cached_directory_at_once(client, super_admin_
 
 @pytest.mark.parametrize(
     ("field", "value"),
-    [("state", "Atlantis"), ("established", "27"), ("name", "mumbai chapter"), ("city", " ")],
+    [
+        ("state", "Atlantis"),
+        ("established", "27"),
+        ("name", "mumbai chapter"),
+        ("city", " "),
+        ("aliases", ["x" * 121]),
+    ],
 )
 def test_create_with_invalid_value_returns_its_field_error(super_admin_client, field, value):
     response = super_admin_client.post(CHAPTERS_PATH, json=build_chapter_body(**{field: value}))

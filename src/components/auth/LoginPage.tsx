@@ -73,14 +73,12 @@ export default function LoginPage() {
       >
         {isCodeRequired ? (
           <>
-            <div>
-              <h2 className="text-xl">Two-step sign-in</h2>
-              <p className="mt-1 text-muted">
-                If you have lost both your phone and your recovery codes, ask a super admin to reset
-                two-step sign-in for you.
-              </p>
-            </div>
+            <h2 className="text-xl">Two-step sign-in</h2>
             <TwoStepCodeField autoFocus />
+            <p className="text-sm text-muted">
+              Lost both your phone and your recovery codes? Ask a super admin to reset two-step
+              sign-in for you.
+            </p>
           </>
         ) : (
           <CredentialFields />

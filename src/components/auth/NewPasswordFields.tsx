@@ -1,14 +1,9 @@
-import { useFormContext } from 'react-hook-form'
 import { PasswordField } from '@/components/ui/fields'
 
 export const NEW_PASSWORD_DEFAULTS = { password: '', confirmPassword: '' }
 
 /** The fields password and confirmPassword. The second is checked here and is never sent. */
 export function NewPasswordFields({ label }: { label: string }) {
-  const { register } = useFormContext<typeof NEW_PASSWORD_DEFAULTS>()
-  register('confirmPassword', {
-    validate: (value, values) => value === values.password || 'The two passwords do not match.',
-  })
   return (
     <>
       <PasswordField
@@ -17,7 +12,12 @@ export function NewPasswordFields({ label }: { label: string }) {
         hint="12 to 128 characters. A few unrelated words work well."
         autoComplete="new-password"
       />
-      <PasswordField name="confirmPassword" label="Confirm password" autoComplete="new-password" />
+      <PasswordField
+        name="confirmPassword"
+        label="Confirm password"
+        autoComplete="new-password"
+        validate={(value, values) => value === values.password || 'The two passwords do not match.'}
+      />
     </>
   )
 }
