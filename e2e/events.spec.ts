@@ -204,3 +204,34 @@ test('event screens fit 320 px and have no axe violation', async ({ page }) => {
     expect(await listAxeViolations(page), path).toEqual([])
   }
 })
+
+test('a coordinator marks attendance at today’s event from the membership page', async ({
+  page,
+}) => {
+  const headers = await signIn(page, MUMBAI_ADMIN)
+  const { data: chapter } = await (await page.request.get('/api/chapters/mumbai')).json()
+  const fetchChapterData = async (path) => {
+    const response = await page.request.get(`/api/admin/chapters/${chapter.id}/${path}`, {
+      headers,
+    })
+    return (await response.json()).data
+  }
+  const [{ name }] = await fetchChapterData('event-organizers')
+  const [{ email }] = (await fetchChapterData(`members?search=${name}`)).items
+  await page.goto('/membership')
+  await page.getByRole('main').getByLabel('E-mail').fill(email)
+  await page.getByRole('button', { name: 'Send me the link' }).click()
+  await openMailedLink(page, email, /^Your membership page/)
+  const checkbox = page
+    .getByRole('list', { name: 'Monthly chapter meeting' })
+    .getByRole('checkbox')
+    .first()
+  const wasChecked = await checkbox.isChecked()
+
+  const savedAttendance = page.waitForResponse(/member-attendance\/mark$/)
+  await checkbox.click()
+  await savedAttendance
+  await page.reload()
+
+  await expect(checkbox).toBeChecked({ checked: !wasChecked })
+})
