@@ -35,7 +35,7 @@ test('a visitor joins on a phone, and approval raises the public count', async (
   await form.getByLabel('I am 18 or older and agree').check()
   expect(await listAxeViolations(page)).toEqual([])
   await form.getByRole('button', { name: 'Ask to join' }).click()
-  await expect(page.getByText('Check your e-mail')).toBeVisible()
+  await expect(page.getByText('Check your e-mail')).toBeInViewport()
 
   await openMailedLink(page, email, /Confirm your request to join Pune Chapter/)
   await page.getByRole('button', { name: 'Confirm my request' }).click()
