@@ -5,13 +5,18 @@ from collections.abc import Sequence
 from dataclasses import dataclass
 from typing import TypeVar
 
-from sqlalchemy import ColumnElement, func, select
+from sqlalchemy import ColumnElement, Select, func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
 from civic_transparency.events.schedule import MAX_DURATION, get_event_status
-from civic_transparency.events.schemas import EventQuery, PublicEventSummary
+from civic_transparency.events.schemas import (
+    EventFilters,
+    EventQuery,
+    PublicEventFilters,
+    PublicEventSummary,
+)
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
@@ -40,16 +45,23 @@ def count_rsvps(session: Session, event_ids: Sequence[int]) -> dict[int, RsvpCou
     return defaultdict(RsvpCounts, {event_id: RsvpCounts(*counts) for event_id, *counts in rows})
 
 
-def list_event_page(
-    session: Session, schema: type[SchemaT], query: EventQuery, *conditions: ColumnElement[bool]
-) -> Page[SchemaT]:
-    """Return one page of the events that satisfy conditions, the nearest in time first."""
+def build_public_conditions(filters: PublicEventFilters) -> list[ColumnElement[bool]]:
+    inactive_chapter_ids = select(Chapter.id).where(~Chapter.is_active)
+    conditions: list[ColumnElement[bool]] = [Event.chapter_id.not_in(inactive_chapter_ids)]
+    if filters.chapter:
+        chapter_id = select(Chapter.id).filter_by(slug=filters.chapter).scalar_subquery()
+        conditions.append(Event.chapter_id == chapter_id)
+    return conditions
+
+
+def select_event_ids(filters: EventFilters, *conditions: ColumnElement[bool]) -> Select[int]:
+    """Select the events that satisfy filters and conditions, the nearest in time first."""
     # With a join in place of subqueries, SQLite scans by chapter and sorts every event.
     city = select(func.lower(Chapter.city)).where(Chapter.id == Event.chapter_id).scalar_subquery()
-    search_filter = build_search_filter(Event.search_text + "\n" + city, query.search)
+    search_filter = build_search_filter(Event.search_text + "\n" + city, filters.search)
     statement = select(Event.id).where(search_filter, *conditions)
     now = get_current_time()
-    if query.period == "upcoming":
+    if filters.period == "upcoming":
         # The bound on starts_at lets its index skip past events.
         statement = statement.where(
             Event.ends_at > now, Event.starts_at > now - MAX_DURATION
@@ -58,9 +70,15 @@ def list_event_page(
         statement = statement.where(Event.ends_at <= now).order_by(
             Event.ends_at.desc(), Event.id.desc()
         )
-    if not query.include_cancelled:
+    if not filters.include_cancelled:
         statement = statement.where(Event.cancelled_at.is_(None))
-    rows, total_count = fetch_page_rows(session, statement, query)
+    return statement
+
+
+def list_event_page(
+    session: Session, schema: type[SchemaT], query: EventQuery, *conditions: ColumnElement[bool]
+) -> Page[SchemaT]:
+    rows, total_count = fetch_page_rows(session, select_event_ids(query, *conditions), query)
     items = load_events(session, schema, [row.id for row in rows])
     return Page(items=items, total_count=total_count)
 

@@ -4,7 +4,7 @@ from datetime import timedelta
 from typing import Annotated
 
 from fastapi import APIRouter, Query, Request, Response
-from sqlalchemy import ColumnElement, select
+from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.access.records import get_active_chapter, get_record
@@ -15,17 +15,19 @@ from civic_transparency.core.fields import RecordId, Slug
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
 from civic_transparency.events import admin_routes, attendee_routes, rsvps
+from civic_transparency.events.export import EXPORT_HEADER, list_export_rows
 from civic_transparency.events.icalendar import render_calendar_feed, render_event_calendar
-from civic_transparency.events.listing import list_event_page, load_event
+from civic_transparency.events.listing import build_public_conditions, list_event_page, load_event
 from civic_transparency.events.schemas import (
     PublicEvent,
+    PublicEventFilters,
     PublicEventQuery,
     PublicEventSummary,
     RsvpLinkRequest,
     RsvpOutcome,
 )
+from civic_transparency.files.spreadsheets import build_spreadsheet_response
 from civic_transparency.mail.outbox import MailReceipt, get_mail_receipt
-from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.verification.codes import CodeRequest
 from civic_transparency.verification.public_forms import FORM_IP_LIMIT, ConsentForm
@@ -40,14 +42,23 @@ FEED_HISTORY = timedelta(days=90)
 
 @router.get("/events", response_model=Envelope[Page[PublicEventSummary]])
 def list_events(query: Annotated[PublicEventQuery, Query()], request: Request) -> Response:
-    inactive_chapter_ids = select(Chapter.id).where(~Chapter.is_active)
-    conditions: list[ColumnElement[bool]] = [Event.chapter_id.not_in(inactive_chapter_ids)]
-    if query.chapter:
-        chapter_id = select(Chapter.id).filter_by(slug=query.chapter).scalar_subquery()
-        conditions.append(Event.chapter_id == chapter_id)
+    conditions = build_public_conditions(query)
     return serve_cached_data(
         request, lambda session: list_event_page(session, PublicEventSummary, query, *conditions)
     )
+
+
+@router.get("/events.csv", response_class=Response)
+def export_events_csv(
+    filters: Annotated[PublicEventFilters, Query()], database: DatabaseDep, settings: SettingsDep
+) -> Response:
+    with database.begin_read() as session:
+        return build_spreadsheet_response(
+            file_stem="events",
+            file_format="csv",
+            header=EXPORT_HEADER,
+            rows=list_export_rows(session, settings, filters),
+        )
 
 
 @router.get("/events/{event_id}", response_model=Envelope[PublicEvent])

@@ -54,14 +54,23 @@ class EventCancelRequest(BaseModel):
     reason: Annotated[Line, NonEmpty, Field(max_length=500)]
 
 
-class EventQuery(PageQuery):
+class EventFilters(BaseModel):
+    search: Annotated[Line, Field(max_length=200)] = ""
     # "upcoming" is every event that has not ended.
     period: Literal["upcoming", "past"] = "upcoming"
     include_cancelled: bool = True
 
 
-class PublicEventQuery(EventQuery):
+class EventQuery(EventFilters, PageQuery):
+    pass
+
+
+class PublicEventFilters(EventFilters):
     chapter: Slug = ""
+
+
+class PublicEventQuery(PublicEventFilters, PageQuery):
+    pass
 
 
 class PublicEventSummary(ResponseModel):

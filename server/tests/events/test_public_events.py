@@ -48,7 +48,13 @@ def test_status_is_derived_from_times(client, database, chapter, offset_hours, e
 
 @pytest.mark.parametrize(
     "path",
-    ["events", "events/{id}", "events/{id}/calendar.ics", "chapters/nashik/calendar.ics"],
+    [
+        "events",
+        "events.csv",
+        "events/{id}",
+        "events/{id}/calendar.ics",
+        "chapters/nashik/calendar.ics",
+    ],
 )
 def test_public_response_omits_attendees_and_organizer(client, database, chapter, path):
     organizer = create_member(database, chapter, role_name="Coordinator")
@@ -60,3 +66,28 @@ def test_public_response_omits_attendees_and_organizer(client, database, chapter
     private_values = [rsvp.name, rsvp.email, organizer.name, organizer.email, "organizer"]
     assert event.title in text
     assert [value for value in private_values if value in text] == []
+
+
+@pytest.mark.parametrize(
+    ("query", "expected_titles"),
+    [
+        ({}, ["Ongoing", "Dropped 100%", "Later"]),
+        ({"period": "past", "chapter": "nashik", "search": "oldest"}, ["Oldest"]),
+    ],
+)
+@pytest.mark.usefixtures("listed_events")
+def test_csv_applies_the_filters_of_the_list(client, query, expected_titles):
+    lines = client.get("/api/events.csv", params=query).text.splitlines()
+
+    assert [line.split(",")[0] for line in lines[1:]] == expected_titles
+
+
+def test_csv_row_has_ist_times_and_counts(client, database, event):
+    create_rsvp(database, event)
+
+    [_header, row] = client.get("/api/events.csv").text.splitlines()
+
+    assert row == (
+        f"Budget reading,Nashik Chapter,{event.starts_at.date()},18:00,20:00,Town library,"
+        f"upcoming,1,1,https://civic.example.org/events/{event.id}"
+    )
