@@ -69,7 +69,7 @@ class PublicEventFilters(EventFilters):
     chapter: Slug = ""
 
 
-class PublicEventQuery(PublicEventFilters, PageQuery):
+class PublicEventQuery(PublicEventFilters, EventQuery):
     pass
 
 
