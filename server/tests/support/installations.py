@@ -10,8 +10,10 @@ SECRET_KEY = "test-secret-0123456789abcdefghijklmnop"
 def write_minimal_app(app_directory):
     pages_directory = app_directory / "pages"
     pages_directory.mkdir(parents=True)
-    (pages_directory / "home.html").write_text("<!--head-tags--><main>Home</main>")
-    manifest = [{"path": "/", "file": "home.html", "title": "Home", "description": "Home"}]
+    manifest = []
+    for path, title in {"/": "Home", "/{path:path}": "Missing"}.items():
+        (pages_directory / f"{title}.html").write_text(f"<!--head-tags--><main>{title}</main>")
+        manifest.append({"path": path, "file": f"{title}.html", "title": title, "description": ""})
     (pages_directory / "manifest.json").write_text(json.dumps(manifest))
 
 
