@@ -1,6 +1,6 @@
 import { readFile } from 'node:fs/promises'
 import { expect, test } from '@playwright/test'
-import { MUMBAI_ADMIN, signIn, SUPER_ADMIN } from './support/accounts'
+import { MUMBAI_ADMIN, signIn, submitLoginForm, SUPER_ADMIN } from './support/accounts'
 import { openMailedLink, waitForMail } from './support/mail'
 import { collectErrors, hasHorizontalScroll, listAxeViolations } from './support/pageChecks'
 
@@ -101,6 +101,21 @@ test('leaving the composer with a draft asks first', async ({ page }) => {
   await page.getByRole('link', { name: 'Inbox' }).click()
   await page.getByRole('button', { name: 'Discard and leave' }).click()
   await expect(page).toHaveURL('/admin/chapter-dashboard/inbox')
+  await page.getByRole('link', { name: 'Messages' }).click()
+  await expect(page.getByLabel('Subject')).toHaveValue('')
+})
+
+test('an unsent message survives an expired session', async ({ page }) => {
+  const headers = await signIn(page, MUMBAI_ADMIN)
+  await page.goto('/admin/chapter-dashboard/messages')
+  await fillComposer(page, 'Unsent draft')
+  await page.request.post('/api/auth/logout', { headers })
+  await page.getByRole('button', { name: 'Send a test to me' }).click()
+  await expect(page).toHaveURL('/login')
+
+  await submitLoginForm(page, MUMBAI_ADMIN)
+
+  await expect(page.getByLabel('Subject')).toHaveValue('Unsent draft')
 })
 
 test('the event parameter preselects attendees, and an unknown one selects nobody', async ({

@@ -213,11 +213,11 @@ test('an incomplete draft is saved twice and then left without a question', asyn
 test('leaving with unsaved text asks first', async ({ page }) => {
   const { title } = await startReport(page)
   await page.getByRole('link', { name: 'All reports' }).click()
-  await getButton(page.getByRole('dialog'), 'Cancel').click()
+  await getButton(page, 'Keep writing').click()
   await expect(page.getByLabel('Title')).toHaveValue(title)
 
   await page.getByRole('link', { name: 'All reports' }).click()
-  await getButton(page, 'Discard changes').click()
+  await getButton(page, 'Discard and leave').click()
   await page.getByRole('link', { name: 'Write a report' }).click()
 
   await expect(page.getByLabel('Title')).toHaveValue('')

@@ -1,17 +1,13 @@
-import { SearchX, UserPlus } from 'lucide-react'
+import { UserPlus } from 'lucide-react'
 import { useState } from 'react'
 import { Button } from '@/components/ui/Button'
-import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
-import { Pagination } from '@/components/ui/Pagination'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
+import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
 import { useAdminRoles } from '@/lib/api/adminRoles'
 import { useAdmins, type Admin } from '@/lib/api/admins'
 import { useManagedChapterOptions } from '@/lib/api/chapterManagement'
-import { formatCount } from '@/lib/format'
-import { useUrlFilters } from '@/lib/useUrlFilters'
+import { useListFilters } from '@/lib/useListFilters'
 import { AdminCommandDialog } from './AdminCommandDialog'
 import { listRoleOptions } from './adminForm'
 import { AdminTable, type AdminDialogState } from './AdminTable'
@@ -28,7 +24,7 @@ const STATUS_OPTIONS = [
 ]
 
 export default function AdminsTab() {
-  const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS, {
+  const { filters, setFilters, page, listState } = useListFilters(DEFAULT_FILTERS, {
     status: STATUS_OPTIONS.map(({ value }) => value),
   })
   const { data: roles = [] } = useAdminRoles()
@@ -58,7 +54,7 @@ export default function AdminsTab() {
     >
       <FilterPanel>
         <SearchFilter
-          label="Search"
+          label="Search admins"
           placeholder="Name, e-mail or chapter"
           value={filters.search}
           onChange={(search) => setFilters({ search })}
@@ -85,28 +81,9 @@ export default function AdminsTab() {
           onChange={(chapter) => setFilters({ chapter })}
         />
       </FilterPanel>
-      <QueryResult query={adminsQuery}>
-        {({ items, total_count }) => (
-          <>
-            <ResultBar summary={formatCount(total_count, 'admin')} />
-            {items.length > 0 ? (
-              <AdminTable admins={items} onOpenDialog={setDialog} />
-            ) : (
-              <EmptyState
-                icon={SearchX}
-                title="No admins found"
-                description="Try another search or filter, or invite an admin."
-                action={
-                  <Button variant="secondary" onClick={() => setFilters(DEFAULT_FILTERS)}>
-                    Clear filters
-                  </Button>
-                }
-              />
-            )}
-            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
-          </>
-        )}
-      </QueryResult>
+      <PagedList query={adminsQuery} state={listState} noun="admin">
+        {(admins) => <AdminTable admins={admins} onOpenDialog={setDialog} />}
+      </PagedList>
 
       {dialog?.type === 'invite' && (
         <InviteAdminDialog defaults={{ chapter_id: chapterId }} onClose={closeDialog} />

@@ -3,14 +3,12 @@ import { Button } from '@/components/ui/Button'
 import { DataTable, type Column } from '@/components/ui/DataTable'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
-import { Pagination } from '@/components/ui/Pagination'
+import { PagedList } from '@/components/ui/PagedList'
 import { Panel } from '@/components/ui/Panel'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import { useApplications, type ChapterApplication } from '@/lib/api/applications'
 import { formatCount, formatDate } from '@/lib/format'
-import { useUrlFilters } from '@/lib/useUrlFilters'
+import { useListFilters } from '@/lib/useListFilters'
 
 const PENDING_PREVIEW_SIZE = 5
 const STATUS_OPTIONS = [
@@ -28,7 +26,7 @@ const COLUMNS: Column<ChapterApplication>[] = [
 type ApplicationListProps = { onOpen: (application: ChapterApplication) => void }
 
 export function ApplicationList({ onOpen }: ApplicationListProps) {
-  const { filters, setFilters, page, setPage } = useUrlFilters({ search: '', status: '' })
+  const { filters, setFilters, page, listState } = useListFilters({ search: '', status: '' })
   const status = STATUS_OPTIONS.find(({ value }) => value === filters.status)?.value
   const applicationsQuery = useApplications({ page, search: filters.search, status })
   return (
@@ -48,31 +46,30 @@ export function ApplicationList({ onOpen }: ApplicationListProps) {
           onChange={(value) => setFilters({ status: value })}
         />
       </FilterPanel>
-      <QueryResult query={applicationsQuery}>
-        {({ items, total_count }) => (
-          <>
-            <ResultBar summary={formatCount(total_count, 'application')} />
-            {items.length === 0 ? (
-              <EmptyState
-                icon={Inbox}
-                title="No applications found"
-                description="An application appears here once its sender has confirmed their e-mail address."
-              />
-            ) : (
-              <DataTable
-                caption="Chapter applications"
-                columns={COLUMNS}
-                rows={items}
-                getRowKey={({ id }) => id}
-                renderActions={(application) => (
-                  <OpenButton application={application} onOpen={onOpen} />
-                )}
-              />
+      <PagedList
+        query={applicationsQuery}
+        state={listState}
+        noun="application"
+        emptyState={
+          <EmptyState
+            icon={Inbox}
+            title="No applications yet"
+            description="An application appears here once its sender has confirmed their e-mail address."
+          />
+        }
+      >
+        {(applications) => (
+          <DataTable
+            caption="Chapter applications"
+            columns={COLUMNS}
+            rows={applications}
+            getRowKey={({ id }) => id}
+            renderActions={(application) => (
+              <OpenButton application={application} onOpen={onOpen} />
             )}
-            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
-          </>
+          />
         )}
-      </QueryResult>
+      </PagedList>
     </>
   )
 }

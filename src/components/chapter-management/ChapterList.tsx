@@ -1,28 +1,25 @@
-import { SearchX } from 'lucide-react'
+import { MapPin } from 'lucide-react'
 import { useState } from 'react'
 import { InviteAdminDialog } from '@/components/admins/InviteAdminDialog'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
-import { Pagination } from '@/components/ui/Pagination'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
+import { PagedList } from '@/components/ui/PagedList'
 import { useManagedChapters, type ChapterListItem } from '@/lib/api/chapterManagement'
-import { formatCount } from '@/lib/format'
-import { useUrlFilters } from '@/lib/useUrlFilters'
+import { useListFilters } from '@/lib/useListFilters'
 import { ChapterActivationDialog, DeleteChapterDialog, EditChapterDialog } from './chapterDialogs'
 import { CHAPTER_STATUS_OPTIONS } from './chapterForm'
 import { ChapterTable, type ChapterAction } from './ChapterTable'
 
 const VISIBILITY_OPTIONS = [
-  { value: 'active', label: 'Active' },
+  { value: 'active', label: 'Listed' },
   { value: 'inactive', label: 'Inactive' },
 ] as const
 const ADMIN_OPTIONS = [{ value: 'none', label: 'No admin' }] as const
 
-type Selection = { action: ChapterAction; chapter: ChapterListItem }
+type ChapterDialogState = { action: ChapterAction; chapter: ChapterListItem }
 
 export function ChapterList() {
-  const { filters, setFilters, page, setPage } = useUrlFilters({
+  const { filters, setFilters, page, listState } = useListFilters({
     search: '',
     status: '',
     visibility: '',
@@ -39,7 +36,7 @@ export function ChapterList() {
     visibility,
     admin,
   })
-  const [selection, setSelection] = useState<Selection>()
+  const [dialog, setDialog] = useState<ChapterDialogState>()
 
   return (
     <>
@@ -72,32 +69,31 @@ export function ChapterList() {
           onChange={(value) => setFilters({ admin: value })}
         />
       </FilterPanel>
-      <QueryResult query={chaptersQuery}>
-        {({ items, total_count }) => (
-          <>
-            <ResultBar summary={formatCount(total_count, 'chapter')} />
-            {items.length === 0 ? (
-              <EmptyState
-                icon={SearchX}
-                title="No chapters found"
-                description="Try adjusting your search or filter criteria"
-              />
-            ) : (
-              <ChapterTable
-                chapters={items}
-                onAction={(action, chapter) => setSelection({ action, chapter })}
-              />
-            )}
-            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
-          </>
+      <PagedList
+        query={chaptersQuery}
+        state={listState}
+        noun="chapter"
+        emptyState={
+          <EmptyState
+            icon={MapPin}
+            title="No chapters yet"
+            description="Choose Create chapter to add the first one to the directory."
+          />
+        }
+      >
+        {(chapters) => (
+          <ChapterTable
+            chapters={chapters}
+            onAction={(action, chapter) => setDialog({ action, chapter })}
+          />
         )}
-      </QueryResult>
-      {selection && <ActionDialog {...selection} onClose={() => setSelection(undefined)} />}
+      </PagedList>
+      {dialog && <ActionDialog {...dialog} onClose={() => setDialog(undefined)} />}
     </>
   )
 }
 
-function ActionDialog({ action, ...props }: Selection & { onClose: () => void }) {
+function ActionDialog({ action, ...props }: ChapterDialogState & { onClose: () => void }) {
   switch (action) {
     case 'edit':
       return <EditChapterDialog {...props} />

@@ -1,4 +1,4 @@
-import { useForm } from 'react-hook-form'
+import { useForm, useFormState } from 'react-hook-form'
 import { Link } from 'react-router-dom'
 import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
@@ -6,6 +6,7 @@ import { Form } from '@/components/ui/Form'
 import { Panel } from '@/components/ui/Panel'
 import { Section } from '@/components/ui/Section'
 import { StatusBadge } from '@/components/ui/StatusBadge'
+import { UnsavedChangesGuard } from '@/components/ui/UnsavedChangesGuard'
 import { useUpdateChapterDetails } from '@/lib/api/chapterManagement'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
@@ -17,6 +18,8 @@ export default function ChapterSettingsTab() {
   const { chapter } = useChapterDashboard()
   const updateDetails = useUpdateChapterDetails(chapter.id)
   const form = useForm({ defaultValues: getDetailsValues(chapter) })
+
+  const { isDirty } = useFormState({ control: form.control })
 
   async function handleSubmit(values: Schemas['ChapterDetailsUpdate']): Promise<void> {
     form.reset(getDetailsValues(await updateDetails.mutateAsync(values)))
@@ -41,7 +44,7 @@ export default function ChapterSettingsTab() {
             form={form}
             onSubmit={handleSubmit}
             submitLabel="Save details"
-            onCancel={() => form.reset(getDetailsValues(chapter))}
+            onCancel={isDirty ? () => form.reset(getDetailsValues(chapter)) : undefined}
           >
             <ChapterDetailsFields />
           </Form>
@@ -58,6 +61,10 @@ export default function ChapterSettingsTab() {
           />
         </Panel>
       </div>
+      <UnsavedChangesGuard
+        hasUnsavedChanges={() => isDirty}
+        description="Your changes to the chapter’s details have not been saved."
+      />
     </Section>
   )
 }

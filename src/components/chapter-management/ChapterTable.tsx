@@ -31,7 +31,7 @@ const COLUMNS: Column<ChapterListItem>[] = [
   { header: 'Status', renderCell: (chapter) => <StatusBadge status={chapter.status} /> },
   {
     header: 'Directory',
-    renderCell: (chapter) => (chapter.is_active ? 'Active' : <StatusBadge status="inactive" />),
+    renderCell: (chapter) => (chapter.is_active ? 'Listed' : <StatusBadge status="inactive" />),
   },
 ]
 

@@ -1,6 +1,7 @@
-import { ArrowLeft, Plus } from 'lucide-react'
+import { Plus } from 'lucide-react'
 import { useState } from 'react'
 import { Link } from 'react-router-dom'
+import { BackLink } from '@/components/ui/BackLink'
 import { Button } from '@/components/ui/Button'
 import { Section } from '@/components/ui/Section'
 import type { ChapterApplication } from '@/lib/api/applications'
@@ -19,19 +20,15 @@ export default function ChaptersTab() {
   return (
     <>
       {filters.view === 'applications' ? (
-        <Section
-          title="Chapter applications"
-          description="An application is deleted 90 days after its decision."
-          actions={
-            <Button asChild variant="secondary">
-              <Link to={{ search: '' }}>
-                <ArrowLeft aria-hidden /> Chapters
-              </Link>
-            </Button>
-          }
-        >
-          <ApplicationList onOpen={setApplication} />
-        </Section>
+        <>
+          <BackLink to={{ search: '' }} label="All chapters" />
+          <Section
+            title="Chapter applications"
+            description="An application is deleted 90 days after its decision."
+          >
+            <ApplicationList onOpen={setApplication} />
+          </Section>
+        </>
       ) : (
         <Section
           title="Chapter Management"

@@ -6,15 +6,13 @@ import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
-import { Pagination } from '@/components/ui/Pagination'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
+import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import { useApprovePost, useChapterPosts, useRemovePost } from '@/lib/api/community'
-import { formatCount, formatDateTime } from '@/lib/format'
+import { formatDateTime } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
-import { useUrlFilters } from '@/lib/useUrlFilters'
+import { useListFilters } from '@/lib/useListFilters'
 import type { Schemas } from '@/types/schemas'
 import { PostCard } from './PostCard'
 
@@ -25,7 +23,7 @@ const STATUS_OPTIONS = [
 
 export default function PostsTab() {
   const { chapter } = useChapterDashboard()
-  const { filters, setFilters, page, setPage } = useUrlFilters({ search: '', status: 'pending' })
+  const { filters, setFilters, page, listState } = useListFilters({ search: '', status: 'pending' })
   const status = STATUS_OPTIONS.find(({ value }) => value === filters.status)?.value
   const postsQuery = useChapterPosts(chapter.id, { search: filters.search, status, page })
   return (
@@ -56,30 +54,26 @@ export default function PostsTab() {
           onChange={(value) => setFilters({ status: value })}
         />
       </FilterPanel>
-      <QueryResult query={postsQuery}>
-        {({ items, total_count }) => (
-          <>
-            <ResultBar summary={formatCount(total_count, 'post')} />
-            {total_count === 0 && (
-              <EmptyState
-                icon={MessagesSquare}
-                title={
-                  status === 'pending' && !filters.search
-                    ? 'No posts are waiting'
-                    : 'No posts found'
-                }
-                description="Members write posts on their membership page. Change the status or the search to see others."
-              />
-            )}
-            <div className="grid grid-cols-1 gap-4 empty:hidden lg:grid-cols-2">
-              {items.map((post) => (
-                <ModeratedPostCard key={post.id} chapterId={chapter.id} post={post} />
-              ))}
-            </div>
-            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
-          </>
+      <PagedList
+        query={postsQuery}
+        state={listState}
+        noun="post"
+        emptyState={
+          <EmptyState
+            icon={MessagesSquare}
+            title="No posts are waiting"
+            description="Members write posts on their membership page. Change the status to see approved ones."
+          />
+        }
+      >
+        {(posts) => (
+          <div className="grid grid-cols-1 gap-4 lg:grid-cols-2">
+            {posts.map((post) => (
+              <ModeratedPostCard key={post.id} chapterId={chapter.id} post={post} />
+            ))}
+          </div>
         )}
-      </QueryResult>
+      </PagedList>
     </Section>
   )
 }

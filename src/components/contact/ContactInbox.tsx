@@ -1,14 +1,12 @@
 import { Inbox } from 'lucide-react'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
-import { Pagination } from '@/components/ui/Pagination'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
+import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
 import { useContactMessages } from '@/lib/api/contact'
 import { useSiteDetails } from '@/lib/api/site'
 import { formatCount } from '@/lib/format'
-import { useUrlFilters } from '@/lib/useUrlFilters'
+import { useListFilters } from '@/lib/useListFilters'
 import { ContactMessageCard } from './ContactMessageCard'
 
 const STATUS_OPTIONS = [
@@ -23,7 +21,10 @@ type ContactInboxProps = {
 }
 
 export function ContactInbox({ chapterId, recipientName }: ContactInboxProps) {
-  const { filters, setFilters, page, setPage } = useUrlFilters({ search: '', status: 'unhandled' })
+  const { filters, setFilters, page, listState } = useListFilters({
+    search: '',
+    status: 'unhandled',
+  })
   const status = STATUS_OPTIONS.find(({ value }) => value === filters.status)?.value
   const messagesQuery = useContactMessages(chapterId, { search: filters.search, status, page })
   const { data: site } = useSiteDetails()
@@ -53,28 +54,24 @@ export function ContactInbox({ chapterId, recipientName }: ContactInboxProps) {
           onChange={(value) => setFilters({ status: value })}
         />
       </FilterPanel>
-      <QueryResult query={messagesQuery}>
-        {({ items, total_count }) => (
-          <>
-            <ResultBar summary={formatCount(total_count, 'message')} />
-            {total_count === 0 && (
-              <EmptyState
-                icon={Inbox}
-                title={
-                  status === 'unhandled' && !filters.search
-                    ? 'No messages are waiting'
-                    : 'No messages found'
-                }
-                description="You get a notification when one arrives. Change the status or the search to see others."
-              />
-            )}
-            {items.map((message) => (
-              <ContactMessageCard key={message.id} chapterId={chapterId} message={message} />
-            ))}
-            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
-          </>
-        )}
-      </QueryResult>
+      <PagedList
+        query={messagesQuery}
+        state={listState}
+        noun="message"
+        emptyState={
+          <EmptyState
+            icon={Inbox}
+            title="No messages are waiting"
+            description="You get a notification when one arrives. Change the status to see handled ones."
+          />
+        }
+      >
+        {(messages) =>
+          messages.map((message) => (
+            <ContactMessageCard key={message.id} chapterId={chapterId} message={message} />
+          ))
+        }
+      </PagedList>
     </Section>
   )
 }

@@ -10,7 +10,7 @@ import {
   Settings,
   Users,
 } from 'lucide-react'
-import { Navigate, Outlet, useParams } from 'react-router-dom'
+import { Link, Navigate, Outlet, useParams } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { PageTitle } from '@/components/layout/PageTitle'
@@ -84,7 +84,10 @@ function ChapterWorkspace({ chapterId, basePath }: { chapterId: number; basePath
 
   return (
     <>
-      <PageHeader label="Chapter dashboard" title={title} />
+      <PageHeader
+        label={user.role === 'super_admin' ? <PlatformBreadcrumb /> : 'Chapter dashboard'}
+        title={title}
+      />
       {currentTab && <PageTitle title={`${currentTab.label} · ${title}`} />}
       <DashboardTabs basePath={basePath} tabs={tabs} />
       <PageBody>
@@ -109,6 +112,17 @@ function ChapterWorkspace({ chapterId, basePath }: { chapterId: number; basePath
           />
         )}
       </PageBody>
+    </>
+  )
+}
+
+function PlatformBreadcrumb() {
+  return (
+    <>
+      <Link to="/admin/dashboard/chapters" className="underline underline-offset-4">
+        All chapters
+      </Link>{' '}
+      / Chapter dashboard
     </>
   )
 }

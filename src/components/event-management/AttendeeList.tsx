@@ -5,18 +5,15 @@ import { Badge } from '@/components/ui/Badge'
 import { Button } from '@/components/ui/Button'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
-import { Pagination } from '@/components/ui/Pagination'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
+import { PagedList } from '@/components/ui/PagedList'
 import {
   useAttendees,
   useSetAttendance,
   type Attendee,
   type ManagedEvent,
 } from '@/lib/api/eventManagement'
-import { formatCount } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
-import { useUrlFilters } from '@/lib/useUrlFilters'
+import { useListFilters } from '@/lib/useListFilters'
 import { RemoveAttendeeDialog } from './AttendeeDialogs'
 import { AttendeeToolbar } from './AttendeeToolbar'
 import { useEventPath } from './useEventPath'
@@ -29,7 +26,7 @@ const STATUS_OPTIONS = [
 type StatusFilter = '' | 'confirmed' | 'waitlisted'
 
 export function AttendeeList({ event }: { event: ManagedEvent }) {
-  const { filters, setFilters, page, setPage } = useUrlFilters(
+  const { filters, setFilters, page, listState } = useListFilters(
     { search: '', status: '' as StatusFilter },
     { status: STATUS_OPTIONS.map(({ value }) => value) },
   )
@@ -52,36 +49,24 @@ export function AttendeeList({ event }: { event: ManagedEvent }) {
           onChange={(status) => setFilters({ status: status as StatusFilter })}
         />
       </FilterPanel>
-      <QueryResult query={attendeesQuery}>
-        {({ items, total_count }) => (
-          <>
-            <ResultBar summary={formatCount(total_count, 'person', 'people')}>
-              <AttendeeToolbar event={event} />
-            </ResultBar>
-            {items.length === 0 ? (
-              <EmptyState
-                icon={Users}
-                title="Nobody to show"
-                description={describeEmptyList(event, Boolean(filters.search || filters.status))}
-              />
-            ) : (
-              <AttendeeChecklist event={event} attendees={items} />
-            )}
-            <Pagination
-              page={page}
-              pageSize={PAGE_SIZE}
-              totalCount={total_count}
-              onPageChange={setPage}
-            />
-          </>
-        )}
-      </QueryResult>
+      <PagedList
+        query={attendeesQuery}
+        state={listState}
+        noun="person"
+        pluralNoun="people"
+        pageSize={PAGE_SIZE}
+        actions={<AttendeeToolbar event={event} />}
+        emptyState={
+          <EmptyState icon={Users} title="Nobody to show" description={describeEmptyList(event)} />
+        }
+      >
+        {(attendees) => <AttendeeChecklist event={event} attendees={attendees} />}
+      </PagedList>
     </>
   )
 }
 
-function describeEmptyList(event: ManagedEvent, isFiltered: boolean): string {
-  if (isFiltered) return 'Try another name or status.'
+function describeEmptyList(event: ManagedEvent): string {
   if (event.attendees > 0) return 'The names have been erased. The counts above are kept.'
   if (event.status !== 'upcoming') return 'This event has no RSVPs.'
   return 'People appear here once they confirm their RSVP. Share the event’s link to invite them.'

@@ -1,8 +1,8 @@
-import { Download, FileSpreadsheet, FileText, Mail, Printer, UserPlus } from 'lucide-react'
+import { Mail, Printer, UserPlus } from 'lucide-react'
 import { useState } from 'react'
 import { Link } from 'react-router-dom'
-import { ActionMenu } from '@/components/ui/ActionMenu'
 import { Button } from '@/components/ui/Button'
+import { ExportButtons } from '@/components/ui/ExportButtons'
 import { useExportAttendees, type ManagedEvent } from '@/lib/api/eventManagement'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { AddAttendeeDialog } from './AttendeeDialogs'
@@ -10,7 +10,7 @@ import { useEventPath } from './useEventPath'
 
 export function AttendeeToolbar({ event }: { event: ManagedEvent }) {
   const { basePath, hasPermission } = useChapterDashboard()
-  const download = useExportAttendees(useEventPath(event.id))
+  const exportAttendees = useExportAttendees(useEventPath(event.id))
   const [isAdding, setIsAdding] = useState(false)
   return (
     <>
@@ -31,18 +31,7 @@ export function AttendeeToolbar({ event }: { event: ManagedEvent }) {
           <Printer aria-hidden /> Sign-in sheet
         </Link>
       </Button>
-      <ActionMenu
-        label="Export"
-        trigger={
-          <Button variant="secondary" size="small">
-            <Download aria-hidden /> Export
-          </Button>
-        }
-        actions={[
-          { label: 'Excel', icon: FileSpreadsheet, onSelect: () => download.mutate('xlsx') },
-          { label: 'CSV', icon: FileText, onSelect: () => download.mutate('csv') },
-        ]}
-      />
+      <ExportButtons mutation={exportAttendees} />
       {isAdding && <AddAttendeeDialog event={event} onClose={() => setIsAdding(false)} />}
     </>
   )

@@ -1,7 +1,8 @@
-import { Armchair, ArrowLeft, ChevronDown, Hourglass, UserCheck, Users } from 'lucide-react'
-import { Link, useParams } from 'react-router-dom'
+import { Armchair, ChevronDown, Hourglass, UserCheck, Users } from 'lucide-react'
+import { useParams } from 'react-router-dom'
 import { ClosedEventNotice } from '@/components/events/ClosedEventNotice'
 import { formatTimeRange } from '@/components/events/eventText'
+import { BackLink } from '@/components/ui/BackLink'
 import { Button } from '@/components/ui/Button'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
@@ -21,13 +22,11 @@ export default function AttendeesTab() {
   const eventQuery = useManagedEvent(useEventPath(eventId))
   const isSheetShown = useUrlFilters({ view: '' }).filters.view === 'sheet'
   return (
-    <div className="flex flex-col gap-4">
-      <Link
+    <>
+      <BackLink
         to={isSheetShown ? `${basePath}/events/${eventId}` : `${basePath}/events`}
-        className="text-link flex min-h-6 items-center gap-1.5 self-start text-sm print:hidden"
-      >
-        <ArrowLeft aria-hidden size={16} /> {isSheetShown ? 'Attendees' : 'All events'}
-      </Link>
+        label={isSheetShown ? 'Attendees' : 'All events'}
+      />
       <QueryResult query={eventQuery}>
         {(event) =>
           isSheetShown ? (
@@ -39,7 +38,7 @@ export default function AttendeesTab() {
           )
         }
       </QueryResult>
-    </div>
+    </>
   )
 }
 

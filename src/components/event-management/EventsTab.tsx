@@ -6,24 +6,24 @@ import { Button } from '@/components/ui/Button'
 import { DataTable, type Column } from '@/components/ui/DataTable'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter } from '@/components/ui/filters'
-import { Pagination } from '@/components/ui/Pagination'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
+import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import { useManagedEvents, type ManagedEvent } from '@/lib/api/eventManagement'
-import { formatCount, formatDateTime, formatNumber } from '@/lib/format'
+import { formatDateTime, formatNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { useListFilters } from '@/lib/useListFilters'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import { EventActions } from './EventActions'
 import { CreateEventDialog } from './EventFormDialogs'
 
-const DEFAULT_FILTERS = { search: '', period: 'upcoming' as Period }
-
 export default function EventsTab() {
   const { chapter, basePath, hasPermission } = useChapterDashboard()
-  const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS, { period: PERIODS })
-  const eventsQuery = useManagedEvents(chapter.id, { ...filters, page })
+  const { filters, setFilters, page, listState } = useListFilters({ search: '' })
+  // Separate from filters, so that clearing the search keeps the period.
+  const periodState = useUrlFilters({ period: 'upcoming' as Period }, { period: PERIODS })
+  const { period } = periodState.filters
+  const eventsQuery = useManagedEvents(chapter.id, { ...filters, period, page })
   const [isCreating, setIsCreating] = useState(false)
   const canManage = hasPermission('manage_events')
   return (
@@ -45,35 +45,30 @@ export default function EventsTab() {
           value={filters.search}
           onChange={(search) => setFilters({ search })}
         />
-        <PeriodFilter value={filters.period} onChange={(period) => setFilters({ period })} />
+        <PeriodFilter value={period} onChange={(period) => periodState.setFilters({ period })} />
       </FilterPanel>
-      <QueryResult query={eventsQuery}>
-        {({ items, total_count }) => (
-          <>
-            <ResultBar summary={formatCount(total_count, `${filters.period} event`)} />
-            {items.length === 0 ? (
-              <EmptyState
-                icon={CalendarDays}
-                title={`No ${filters.period} events found`}
-                description={
-                  filters.search
-                    ? 'Try another title or place.'
-                    : 'An event appears under Upcoming once it is created, and under Past once it ends.'
-                }
-              />
-            ) : (
-              <DataTable
-                caption="Events"
-                columns={buildColumns(basePath)}
-                rows={items}
-                getRowKey={(event) => event.id}
-                renderActions={(event) => <EventActions event={event} />}
-              />
-            )}
-            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
-          </>
+      <PagedList
+        query={eventsQuery}
+        state={listState}
+        noun={`${period} event`}
+        emptyState={
+          <EmptyState
+            icon={CalendarDays}
+            title={`No ${period} events`}
+            description="An event appears under Upcoming once it is created, and under Past once it ends."
+          />
+        }
+      >
+        {(events) => (
+          <DataTable
+            caption="Events"
+            columns={buildColumns(basePath)}
+            rows={events}
+            getRowKey={({ id }) => id}
+            renderActions={(event) => <EventActions event={event} />}
+          />
         )}
-      </QueryResult>
+      </PagedList>
       {isCreating && <CreateEventDialog onClose={() => setIsCreating(false)} />}
     </Section>
   )

@@ -7,16 +7,14 @@ import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { DataTable, type Column } from '@/components/ui/DataTable'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
-import { Pagination } from '@/components/ui/Pagination'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
+import { PagedList } from '@/components/ui/PagedList'
 import {
   useDeleteSubscription,
   useExportSubscriptions,
   useSubscriptions,
 } from '@/lib/api/newsletter'
-import { formatCount, formatDate } from '@/lib/format'
-import { useUrlFilters } from '@/lib/useUrlFilters'
+import { formatDate } from '@/lib/format'
+import { useListFilters } from '@/lib/useListFilters'
 import type { Schemas } from '@/types/schemas'
 
 type Subscription = Schemas['SubscriptionItem']
@@ -41,7 +39,7 @@ const COLUMNS: Column<Subscription>[] = [
 ]
 
 export function SubscriberList() {
-  const { filters, setFilters, page, setPage } = useUrlFilters({ search: '', status: '' })
+  const { filters, setFilters, page, listState } = useListFilters({ search: '', status: '' })
   const status = STATUS_OPTIONS.find(({ value }) => value === filters.status)?.value
   const subscriptionsQuery = useSubscriptions({ search: filters.search, status, page })
   const exportSubscriptions = useExportSubscriptions()
@@ -70,47 +68,48 @@ export function SubscriberList() {
           onChange={(value) => setFilters({ status: value })}
         />
       </FilterPanel>
-      <QueryResult query={subscriptionsQuery}>
-        {({ items, total_count }) => (
-          <>
-            <ResultBar summary={formatCount(total_count, 'address', 'addresses')}>
+      <PagedList
+        query={subscriptionsQuery}
+        state={listState}
+        noun="address"
+        pluralNoun="addresses"
+        actions={
+          <Button
+            variant="secondary"
+            size="small"
+            disabled={exportSubscriptions.isPending}
+            onClick={() => exportSubscriptions.mutate()}
+          >
+            <Download aria-hidden /> Export all subscribed (CSV)
+          </Button>
+        }
+        emptyState={
+          <EmptyState
+            icon={MailX}
+            title="No subscribers yet"
+            description="An address appears here once its owner confirms it."
+          />
+        }
+      >
+        {(subscriptions) => (
+          <DataTable
+            caption="Newsletter subscribers"
+            columns={COLUMNS}
+            rows={subscriptions}
+            getRowKey={({ id }) => id}
+            renderActions={(subscription) => (
               <Button
-                variant="secondary"
-                size="small"
-                disabled={exportSubscriptions.isPending}
-                onClick={() => exportSubscriptions.mutate()}
+                variant="quiet"
+                size="icon"
+                aria-label={`Delete ${subscription.email}`}
+                onClick={() => setSubscriptionToDelete(subscription)}
               >
-                <Download aria-hidden /> Export all subscribed (CSV)
+                <Trash2 aria-hidden />
               </Button>
-            </ResultBar>
-            {items.length === 0 ? (
-              <EmptyState
-                icon={MailX}
-                title="No subscribers found"
-                description="An address appears here once its owner confirms it. If you expected one, try another search or status."
-              />
-            ) : (
-              <DataTable
-                caption="Newsletter subscribers"
-                columns={COLUMNS}
-                rows={items}
-                getRowKey={({ id }) => id}
-                renderActions={(subscription) => (
-                  <Button
-                    variant="quiet"
-                    size="icon"
-                    aria-label={`Delete ${subscription.email}`}
-                    onClick={() => setSubscriptionToDelete(subscription)}
-                  >
-                    <Trash2 aria-hidden />
-                  </Button>
-                )}
-              />
             )}
-            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
-          </>
+          />
         )}
-      </QueryResult>
+      </PagedList>
       {subscriptionToDelete && (
         <ConfirmDialog
           title="Delete address"

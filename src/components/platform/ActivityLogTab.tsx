@@ -1,16 +1,13 @@
 import { History } from 'lucide-react'
-import { Button } from '@/components/ui/Button'
 import { DataTable, type Column } from '@/components/ui/DataTable'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
-import { Pagination } from '@/components/ui/Pagination'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
+import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
 import { useManagedChapterOptions } from '@/lib/api/chapterManagement'
 import { useAuditEntries, useAuditFilterOptions, type AuditEntry } from '@/lib/api/platform'
-import { formatCount, formatDateTime } from '@/lib/format'
-import { useUrlFilters } from '@/lib/useUrlFilters'
+import { formatDateTime } from '@/lib/format'
+import { useListFilters } from '@/lib/useListFilters'
 import { DateFilter } from './DateFilter'
 import { formatIdentifier } from './formatIdentifier'
 
@@ -43,7 +40,7 @@ const COLUMNS: Column<AuditEntry>[] = [
 ]
 
 export default function ActivityLogTab() {
-  const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS)
+  const { filters, setFilters, page, listState } = useListFilters(DEFAULT_FILTERS)
   const { subjects = [], accounts = [] } = useAuditFilterOptions().data ?? {}
   const chapterOptions = useManagedChapterOptions()
   const entriesQuery = useAuditEntries({
@@ -63,7 +60,7 @@ export default function ActivityLogTab() {
     >
       <FilterPanel>
         <SearchFilter
-          label="Search"
+          label="Search activity"
           placeholder="An admin’s name or what they did"
           value={filters.search}
           onChange={(search) => setFilters({ search })}
@@ -97,33 +94,28 @@ export default function ActivityLogTab() {
           <DateFilter label="To" value={filters.to} onChange={(to) => setFilters({ to })} />
         </div>
       </FilterPanel>
-      <QueryResult query={entriesQuery}>
-        {({ items, total_count }) => (
-          <>
-            <ResultBar summary={formatCount(total_count, 'entry', 'entries')} />
-            {items.length > 0 ? (
-              <DataTable
-                caption="Activity"
-                columns={COLUMNS}
-                rows={items}
-                getRowKey={(entry) => entry.id}
-              />
-            ) : (
-              <EmptyState
-                icon={History}
-                title="No activity found"
-                description="Try another search, or a longer period."
-                action={
-                  <Button variant="secondary" onClick={() => setFilters(DEFAULT_FILTERS)}>
-                    Clear filters
-                  </Button>
-                }
-              />
-            )}
-            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
-          </>
+      <PagedList
+        query={entriesQuery}
+        state={listState}
+        noun="entry"
+        pluralNoun="entries"
+        emptyState={
+          <EmptyState
+            icon={History}
+            title="No activity yet"
+            description="Changes, exports and sign-ins appear here."
+          />
+        }
+      >
+        {(entries) => (
+          <DataTable
+            caption="Activity"
+            columns={COLUMNS}
+            rows={entries}
+            getRowKey={({ id }) => id}
+          />
         )}
-      </QueryResult>
+      </PagedList>
     </Section>
   )
 }

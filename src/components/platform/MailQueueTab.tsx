@@ -3,9 +3,7 @@ import { Button } from '@/components/ui/Button'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
 import { Notice } from '@/components/ui/Notice'
-import { Pagination } from '@/components/ui/Pagination'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
+import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
 import {
   useOutboxMessages,
@@ -15,7 +13,7 @@ import {
 } from '@/lib/api/platform'
 import { formatCount, formatNumber } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
-import { useUrlFilters } from '@/lib/useUrlFilters'
+import { useListFilters } from '@/lib/useListFilters'
 import { OutboxTable } from './OutboxTable'
 
 const DEFAULT_FILTERS = { search: '', status: '' }
@@ -26,7 +24,7 @@ const STATUS_OPTIONS = [
 ]
 
 export default function MailQueueTab() {
-  const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS, {
+  const { filters, setFilters, page, listState } = useListFilters(DEFAULT_FILTERS, {
     status: STATUS_OPTIONS.map(({ value }) => value),
   })
   const { data: summary } = useOutboxSummary()
@@ -35,7 +33,6 @@ export default function MailQueueTab() {
     search: filters.search,
     status: (filters.status as OutboxMessage['status']) || undefined,
   })
-  const isFiltered = Boolean(filters.search || filters.status)
 
   return (
     <Section
@@ -56,7 +53,7 @@ export default function MailQueueTab() {
       )}
       <FilterPanel>
         <SearchFilter
-          label="Search"
+          label="Search e-mails"
           placeholder="Recipient’s address"
           value={filters.search}
           onChange={(search) => setFilters({ search })}
@@ -69,34 +66,20 @@ export default function MailQueueTab() {
           onChange={(status) => setFilters({ status })}
         />
       </FilterPanel>
-      <QueryResult query={messagesQuery}>
-        {({ items, total_count }) => (
-          <>
-            <ResultBar summary={formatCount(total_count, 'e-mail')} />
-            {items.length > 0 ? (
-              <OutboxTable messages={items} />
-            ) : (
-              <EmptyState
-                icon={MailCheck}
-                title={isFiltered ? 'No e-mails found' : 'No e-mail yet'}
-                description={
-                  isFiltered
-                    ? 'Try another address or status.'
-                    : 'Invitations, confirmations and announcements appear here as they are sent.'
-                }
-                action={
-                  isFiltered && (
-                    <Button variant="secondary" onClick={() => setFilters(DEFAULT_FILTERS)}>
-                      Clear filters
-                    </Button>
-                  )
-                }
-              />
-            )}
-            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
-          </>
-        )}
-      </QueryResult>
+      <PagedList
+        query={messagesQuery}
+        state={listState}
+        noun="e-mail"
+        emptyState={
+          <EmptyState
+            icon={MailCheck}
+            title="No e-mail yet"
+            description="Invitations, confirmations and announcements appear here as they are sent."
+          />
+        }
+      >
+        {(messages) => <OutboxTable messages={messages} />}
+      </PagedList>
     </Section>
   )
 }

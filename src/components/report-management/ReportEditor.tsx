@@ -1,11 +1,10 @@
-import { useRef, useState, type FormEvent } from 'react'
+import { useRef, useState } from 'react'
 import { useNavigate } from 'react-router-dom'
 import { toast } from 'sonner'
-import { Button } from '@/components/ui/Button'
-import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Form } from '@/components/ui/Form'
-import { Notice } from '@/components/ui/Notice'
+import { RestoredDraftNotice } from '@/components/ui/RestoredDraftNotice'
 import { Section } from '@/components/ui/Section'
+import { UnsavedChangesGuard } from '@/components/ui/UnsavedChangesGuard'
 import {
   useCheckReport,
   usePublishReport,
@@ -30,18 +29,12 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
   const checkReport = useCheckReport(chapter.id)
   const publishReport = usePublishReport(chapter.id)
   const upload = useUploadReportFile(chapter.id)
-  const { form, blocker, isRestored, closeEditor, markSaved, discardRestoredValues } =
+  const { form, hasUnsavedChanges, isRestored, closeEditor, markSaved, discardRestoredValues } =
     useReportForm(report, upload.isPending)
   const [matches, setMatches] = useState<Schemas['PersonalDataMatch'][]>()
   // Set by the first save of a new report, so that a failed publication creates no second draft.
   const reportIdRef = useRef(report?.id)
-  const isPublishRequestedRef = useRef(false)
   const isCorrection = report?.status === 'published'
-
-  function recordSubmitter(event: FormEvent): void {
-    const { submitter } = event.nativeEvent as SubmitEvent
-    isPublishRequestedRef.current = submitter?.getAttribute('value') === 'publish'
-  }
 
   async function saveValues(values: ReportValues): Promise<ManagedReport> {
     const body = buildRequestBody(values)
@@ -55,20 +48,21 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
     void navigate(`${basePath}/reports/${reportId}`, { replace: true })
   }
 
-  async function handleSubmit(values: ReportValues): Promise<void> {
-    if (upload.isPending) {
-      toast.warning('Wait for the upload to finish, or cancel it.')
-    } else if (isCorrection && !values.correction_note.trim()) {
+  async function handleSave(values: ReportValues): Promise<void> {
+    if (upload.isPending) return showUploadWarning()
+    const savedReport = await saveValues(values)
+    markSaved(values, savedReport)
+    toast.success('Draft saved')
+    if (!report) openReport(savedReport.id)
+  }
+
+  async function handleCheck(values: ReportValues): Promise<void> {
+    if (upload.isPending) return showUploadWarning()
+    if (isCorrection && !values.correction_note.trim()) {
       const message = 'Tell readers what changed and why.'
-      form.setError('correction_note', { message }, { shouldFocus: true })
-    } else if (isCorrection || isPublishRequestedRef.current) {
-      setMatches(await checkReport.mutateAsync(buildRequestBody(values)))
-    } else {
-      const savedReport = await saveValues(values)
-      markSaved(values, savedReport)
-      toast.success('Draft saved')
-      if (!report) openReport(savedReport.id)
+      return form.setError('correction_note', { message }, { shouldFocus: true })
     }
+    setMatches(await checkReport.mutateAsync(buildRequestBody(values)))
   }
 
   async function handlePublish(publishValues: PublishValues): Promise<void> {
@@ -85,32 +79,21 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
       title={isCorrection ? 'Correct report' : report ? 'Edit draft' : 'Write a report'}
       description="Nothing is public until you publish. The text is checked for personal data first."
     >
-      {isRestored && (
-        <Notice title="Your unsaved changes were restored">
-          This browser kept them from your last visit.{' '}
-          <button type="button" className="text-link" onClick={discardRestoredValues}>
-            Discard them
-          </button>
-        </Notice>
-      )}
-      <div onSubmitCapture={recordSubmitter}>
-        <Form
-          form={form}
-          submitLabel={isCorrection ? 'Check and publish' : 'Save draft'}
-          submitVariant={isCorrection ? 'primary' : 'secondary'}
-          onSubmit={handleSubmit}
-          onCancel={() => navigate(`${basePath}/reports${isCorrection ? `/${report.id}` : ''}`)}
-          actions={
-            !isCorrection && (
-              <Button type="submit" value="publish">
-                Check and publish
-              </Button>
-            )
-          }
-        >
-          <ReportFields isCorrection={isCorrection} upload={upload} />
-        </Form>
-      </div>
+      {isRestored && <RestoredDraftNotice onDiscard={discardRestoredValues} />}
+      <Form
+        form={form}
+        submitLabel={isCorrection ? 'Check and publish' : 'Save draft'}
+        submitVariant={isCorrection ? 'primary' : 'secondary'}
+        onSubmit={isCorrection ? handleCheck : handleSave}
+        onCancel={() => navigate(`${basePath}/reports${isCorrection ? `/${report.id}` : ''}`)}
+        alternateSubmit={
+          isCorrection
+            ? undefined
+            : { label: 'Check and publish', variant: 'primary', onSubmit: handleCheck }
+        }
+      >
+        <ReportFields isCorrection={isCorrection} upload={upload} />
+      </Form>
       {matches && (
         <PublishDialog
           matches={matches}
@@ -120,20 +103,18 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
           onClose={() => setMatches(undefined)}
         />
       )}
-      {blocker.state === 'blocked' && (
-        <ConfirmDialog
-          title="Leave without saving?"
-          question="Your changes to this report have not been saved."
-          confirmLabel="Discard changes"
-          onConfirm={async () => {
-            closeEditor()
-            blocker.proceed()
-          }}
-          onClose={blocker.reset}
-        />
-      )}
+      <UnsavedChangesGuard
+        isSearchGuarded
+        hasUnsavedChanges={hasUnsavedChanges}
+        description="Your changes to this report have not been saved."
+        onDiscard={closeEditor}
+      />
     </Section>
   )
+}
+
+function showUploadWarning(): void {
+  toast.warning('Wait for the upload to finish, or cancel it.')
 }
 
 function describePublication(receipt: Schemas['ReportPublicationReceipt']): string {

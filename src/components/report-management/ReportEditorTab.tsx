@@ -1,5 +1,6 @@
-import { ArrowLeft, Lock } from 'lucide-react'
-import { Link, useParams, useSearchParams } from 'react-router-dom'
+import { Lock } from 'lucide-react'
+import { useParams, useSearchParams } from 'react-router-dom'
+import { BackLink } from '@/components/ui/BackLink'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { useManagedReport } from '@/lib/api/reportManagement'
@@ -11,12 +12,10 @@ export default function ReportEditorTab() {
   const { basePath } = useChapterDashboard()
   const { reportId } = useParams()
   return (
-    <div className="flex flex-col gap-4">
-      <Link to={`${basePath}/reports`} className="text-link flex items-center gap-1.5 self-start">
-        <ArrowLeft aria-hidden size={16} /> All reports
-      </Link>
+    <>
+      <BackLink to={`${basePath}/reports`} label="All reports" />
       {reportId === 'new' ? <NewReport /> : <SavedReport key={reportId} id={Number(reportId)} />}
-    </div>
+    </>
   )
 }
 

@@ -9,15 +9,13 @@ import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { DataTable, type Column } from '@/components/ui/DataTable'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
-import { Pagination } from '@/components/ui/Pagination'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
+import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import { useDeleteDraft, useManagedReports } from '@/lib/api/reportManagement'
-import { formatCount, formatDate } from '@/lib/format'
+import { formatDate } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
-import { useUrlFilters } from '@/lib/useUrlFilters'
+import { useListFilters } from '@/lib/useListFilters'
 import type { Schemas } from '@/types/schemas'
 import { WithdrawDialog } from './WithdrawDialog'
 
@@ -31,13 +29,12 @@ const STATUS_OPTIONS = [
 
 export default function ReportsTab() {
   const { chapter, basePath, hasPermission } = useChapterDashboard()
-  const { filters, setFilters, page, setPage } = useUrlFilters(
+  const { filters, setFilters, page, listState } = useListFilters(
     { search: '', status: '' },
     { status: STATUS_OPTIONS.map(({ value }) => value) },
   )
   const status = filters.status as ReportRow['status'] | ''
   const reportsQuery = useManagedReports(chapter.id, { ...filters, status, page })
-  const isFiltered = Boolean(filters.search || status) || page > 1
 
   return (
     <Section
@@ -68,27 +65,20 @@ export default function ReportsTab() {
           onChange={(status) => setFilters({ status })}
         />
       </FilterPanel>
-      <QueryResult query={reportsQuery}>
-        {({ items, total_count }) => (
-          <>
-            <ResultBar summary={formatCount(total_count, 'report')} />
-            {items.length > 0 ? (
-              <ReportTable reports={items} />
-            ) : (
-              <EmptyState
-                icon={FileText}
-                title={isFiltered ? 'No reports found' : 'No reports yet'}
-                description={
-                  isFiltered
-                    ? 'Try fewer words or another status.'
-                    : 'A report sets out what your chapter found, with its sources and files.'
-                }
-              />
-            )}
-            <Pagination page={page} totalCount={total_count} onPageChange={setPage} />
-          </>
-        )}
-      </QueryResult>
+      <PagedList
+        query={reportsQuery}
+        state={listState}
+        noun="report"
+        emptyState={
+          <EmptyState
+            icon={FileText}
+            title="No reports yet"
+            description="A report sets out what your chapter found, with its sources and files."
+          />
+        }
+      >
+        {(reports) => <ReportTable reports={reports} />}
+      </PagedList>
     </Section>
   )
 }
@@ -104,7 +94,7 @@ function ReportTable({ reports }: { reports: ReportRow[] }) {
     {
       header: 'Title',
       renderCell: ({ id, title }) => (
-        <Link to={`${basePath}/reports/${id}`} className="text-link">
+        <Link to={`${basePath}/reports/${id}`} className="text-link font-semibold">
           {title}
         </Link>
       ),

@@ -1,6 +1,7 @@
 import { Link } from 'react-router-dom'
 import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
+import { FocusOnMount } from '@/components/ui/FocusOnMount'
 import { Notice } from '@/components/ui/Notice'
 import { Panel } from '@/components/ui/Panel'
 import {
@@ -25,11 +26,6 @@ type ImportPreviewProps = {
 
 function describeExcludedRows(report: ImportReport): string {
   return `${formatNumber(report.skipped_count)} skipped, ${formatNumber(report.rejected_count)} rejected.`
-}
-
-/** The Import button is removed on success, so the keyboard focus needs a new target. */
-function focusElement(element: HTMLElement | null): void {
-  element?.focus()
 }
 
 function describeImport(report: ImportReport): string {
@@ -93,19 +89,17 @@ export function ImportPreview({ checkedFile, preview, onChange }: ImportPreviewP
 function ImportResult({ file, report }: CheckedFile) {
   const { basePath } = useChapterDashboard()
   return (
-    <>
+    <FocusOnMount>
       <Notice tone="success" title={describeImport(report)}>
         <p>
           {describeExcludedRows(report)}
           {report.rejected_count > 0 && ' You can correct the rejected rows and import them later.'}
         </p>
         <Button asChild className="mt-3">
-          <Link ref={focusElement} to={`${basePath}/users`}>
-            See the roster
-          </Link>
+          <Link to={`${basePath}/users`}>See the roster</Link>
         </Button>
       </Notice>
       <ImportRows file={file} report={report} createdLabel="Created" />
-    </>
+    </FocusOnMount>
   )
 }

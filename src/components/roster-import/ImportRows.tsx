@@ -1,7 +1,6 @@
-import { Download } from 'lucide-react'
 import { useState } from 'react'
-import { Button } from '@/components/ui/Button'
 import { DataTable, type Column } from '@/components/ui/DataTable'
+import { ExportButtons } from '@/components/ui/ExportButtons'
 import { Pagination } from '@/components/ui/Pagination'
 import { ResultBar } from '@/components/ui/ResultBar'
 import { StatusBadge } from '@/components/ui/StatusBadge'
@@ -114,16 +113,5 @@ export function ImportRows({ file, report, createdLabel }: CheckedFile & { creat
 function RejectedRowDownloads(checkedFile: CheckedFile) {
   const { chapter } = useChapterDashboard()
   const download = useDownloadRejectedRows(chapter.id, checkedFile)
-  return (['xlsx', 'csv'] as const).map((format) => (
-    <Button
-      key={format}
-      variant="secondary"
-      size="small"
-      disabled={download.isPending}
-      onClick={() => download.mutate(format)}
-    >
-      <Download aria-hidden /> <span className="sr-only">Download rejected rows as</span>{' '}
-      {format === 'csv' ? 'CSV' : 'Excel'}
-    </Button>
-  ))
+  return <ExportButtons mutation={download} actionLabel="Download rejected rows" />
 }

@@ -1,7 +1,5 @@
-import { ArrowLeft } from 'lucide-react'
 import { useState } from 'react'
-import { Link } from 'react-router-dom'
-import { Button } from '@/components/ui/Button'
+import { BackLink } from '@/components/ui/BackLink'
 import { FilePicker } from '@/components/ui/FilePicker'
 import { Section } from '@/components/ui/Section'
 import { useRosterUpload, type CheckedFile, type RosterUpload } from '@/lib/api/rosterImport'
@@ -26,41 +24,37 @@ export default function RosterImportTab() {
   }
 
   return (
-    <Section
-      title="Import members"
-      description="Bring in the list that you keep in a spreadsheet. You see a preview first, and nobody is sent any mail."
-      actions={
-        <Button asChild variant="secondary">
-          <Link to={`${basePath}/users`}>
-            <ArrowLeft aria-hidden /> User Management
-          </Link>
-        </Button>
-      }
-    >
-      <div className="flex flex-wrap items-center justify-between gap-3 border bg-panel p-4 sm:p-5">
-        <div className="min-w-0">
-          <p className="font-semibold wrap-anywhere">
-            {preview.variables?.file.name ?? 'Choose your member list'}
-          </p>
-          <p className="text-sm text-muted">
-            Excel (.xlsx), CSV or tab-separated text, up to 10&nbsp;MB and 50,000 rows.
-          </p>
+    <>
+      <BackLink to={`${basePath}/users`} label="All members" />
+      <Section
+        title="Import members"
+        description="Bring in the list that you keep in a spreadsheet. You see a preview first, and nobody is sent any mail."
+      >
+        <div className="flex flex-wrap items-center justify-between gap-3 border bg-panel p-4 sm:p-5">
+          <div className="min-w-0">
+            <p className="font-semibold wrap-anywhere">
+              {preview.variables?.file.name ?? 'Choose your member list'}
+            </p>
+            <p className="text-sm text-muted">
+              Excel (.xlsx), CSV or tab-separated text, up to 10&nbsp;MB and 50,000 rows.
+            </p>
+          </div>
+          <FilePicker
+            label={checkedFile ? 'Choose another file' : 'Choose a file'}
+            variant={checkedFile ? 'secondary' : 'primary'}
+            accept={ACCEPTED_TYPES}
+            onPick={handlePick}
+          />
         </div>
-        <FilePicker
-          label={checkedFile ? 'Choose another file' : 'Choose a file'}
-          variant={checkedFile ? 'secondary' : 'primary'}
-          accept={ACCEPTED_TYPES}
-          onPick={handlePick}
-        />
-      </div>
-      {checkedFile ? (
-        <ImportPreview checkedFile={checkedFile} preview={preview} onChange={requestPreview} />
-      ) : (
-        <>
-          <UploadStatus upload={preview} processingLabel="Checking the rows…" />
-          <FileRequirements />
-        </>
-      )}
-    </Section>
+        {checkedFile ? (
+          <ImportPreview checkedFile={checkedFile} preview={preview} onChange={requestPreview} />
+        ) : (
+          <>
+            <UploadStatus upload={preview} processingLabel="Checking the rows…" />
+            <FileRequirements />
+          </>
+        )}
+      </Section>
+    </>
   )
 }

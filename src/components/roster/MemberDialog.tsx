@@ -55,7 +55,7 @@ function MemberForm({ member, roles, onClose }: MemberDialogProps & { roles: Mem
   return (
     <Form
       form={form}
-      submitLabel={member ? 'Save' : 'Add member'}
+      submitLabel={member ? 'Save changes' : 'Add member'}
       onSubmit={handleSubmit}
       onCancel={onClose}
     >

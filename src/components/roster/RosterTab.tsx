@@ -2,22 +2,19 @@ import { Upload, UserPlus } from 'lucide-react'
 import { useState } from 'react'
 import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { ExportButtons } from '@/components/ui/ExportButtons'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
 import { Notice } from '@/components/ui/Notice'
-import { Pagination } from '@/components/ui/Pagination'
-import { QueryResult } from '@/components/ui/QueryResult'
-import { ResultBar } from '@/components/ui/ResultBar'
+import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
-import { Skeleton } from '@/components/ui/Skeleton'
 import { useMemberRoles } from '@/lib/api/memberRoles'
-import { useRoster } from '@/lib/api/members'
+import { useExportRoster, useRoster } from '@/lib/api/members'
 import { formatCount } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
-import { EmptyRoster } from './EmptyRoster'
+import { NoJoinRequests, NoMembers } from './emptyStates'
 import { MemberDialog } from './MemberDialog'
-import { RosterExportButtons } from './RosterExportButtons'
 import { RosterTable } from './RosterTable'
-import { NO_FILTERS, SORT_OPTIONS, STATUS_OPTIONS, useRosterFilters } from './useRosterFilters'
+import { SORT_OPTIONS, STATUS_OPTIONS, useRosterFilters } from './useRosterFilters'
 
 export default function RosterTab() {
   const { chapter, basePath } = useChapterDashboard()
@@ -26,13 +23,17 @@ export default function RosterTab() {
     value: id,
     label: name,
   }))
-  const { filters, setFilters, page, setPage, apiFilters } = useRosterFilters(roleOptions)
+  const { filters, setFilters, page, listState, sort, setSort, apiFilters } =
+    useRosterFilters(roleOptions)
   const rosterQuery = useRoster(chapter.id, { ...apiFilters, page })
   const pendingCount = useRoster(chapter.id, { status: 'pending', page_size: 1 }).data?.total_count
   const isPendingView = filters.status === 'pending'
+  // The pending view has an empty state of its own, so its status does not count as a filter.
+  const isFiltered = isPendingView ? Boolean(filters.search || filters.role) : listState.isFiltered
+  const totalCount = rosterQuery.data?.total_count
   // While other filters load, the data on screen is that of the previous filters.
-  const hasNoMatches = rosterQuery.data?.total_count === 0 && !rosterQuery.isPlaceholderData
-  const isRosterEmpty = hasNoMatches && !filters.search && !filters.status && !filters.role
+  const isRosterEmpty = totalCount === 0 && !rosterQuery.isPlaceholderData && !listState.isFiltered
+  const exportRoster = useExportRoster(chapter, apiFilters)
 
   return (
     <Section
@@ -69,49 +70,32 @@ export default function RosterTab() {
           />
           <SelectFilter
             label="Status"
-            emptyLabel="All statuses"
+            emptyLabel="All"
             options={STATUS_OPTIONS}
             value={filters.status}
             onChange={(status) => setFilters({ status })}
           />
           <SelectFilter
             label="Role"
-            emptyLabel="All roles"
+            emptyLabel="All"
             options={roleOptions ?? []}
             value={filters.role}
             onChange={(role) => setFilters({ role })}
           />
-          <SelectFilter
-            label="Sort by"
-            options={SORT_OPTIONS}
-            value={filters.sort}
-            onChange={(sort) => setFilters({ sort })}
-          />
+          <SelectFilter label="Sort by" options={SORT_OPTIONS} value={sort} onChange={setSort} />
         </FilterPanel>
       )}
-      <QueryResult query={rosterQuery}>
-        {({ items, total_count: totalCount }) =>
-          hasNoMatches ? (
-            <EmptyRoster filters={apiFilters} onClearFilters={() => setFilters(NO_FILTERS)} />
-          ) : totalCount === 0 ? (
-            <Skeleton className="h-56" />
-          ) : (
-            <>
-              <ResultBar
-                summary={formatCount(totalCount, isPendingView ? 'join request' : 'member')}
-              >
-                <RosterExportButtons filters={apiFilters} />
-              </ResultBar>
-              {items.length > 0 ? (
-                <RosterTable members={items} isPendingView={isPendingView} />
-              ) : (
-                <Notice>Nobody is left on this page. Choose Previous to see the others.</Notice>
-              )}
-              <Pagination page={page} totalCount={totalCount} onPageChange={setPage} />
-            </>
-          )
+      <PagedList
+        query={rosterQuery}
+        state={{ ...listState, isFiltered }}
+        noun={isPendingView ? 'join request' : 'member'}
+        actions={totalCount !== 0 && <ExportButtons mutation={exportRoster} />}
+        emptyState={
+          isPendingView ? <NoJoinRequests onShowMembers={listState.clearFilters} /> : <NoMembers />
         }
-      </QueryResult>
+      >
+        {(members) => <RosterTable members={members} isPendingView={isPendingView} />}
+      </PagedList>
       {isAdding && <MemberDialog onClose={() => setIsAdding(false)} />}
     </Section>
   )

@@ -19,16 +19,16 @@ import { JOIN_REQUEST_COLUMNS, MEMBER_COLUMNS } from './memberColumns'
 import { MemberDialog } from './MemberDialog'
 import { RemoveMemberDialog } from './RemoveMemberDialog'
 
-type OpenDialog =
-  | { kind: 'edit'; member: Member }
-  | { kind: 'remove'; member: Member; hasLeft: boolean }
-  | { kind: 'decline'; members: Member[] }
+type RosterDialogState =
+  | { type: 'edit'; member: Member }
+  | { type: 'remove'; member: Member; hasLeft: boolean }
+  | { type: 'decline'; members: Member[] }
 
 /** In the pending view, rows can be selected and answered together. */
 export function RosterTable(props: { members: Member[]; isPendingView: boolean }) {
   const { members, isPendingView } = props
   const { chapter } = useChapterDashboard()
-  const [dialog, setDialog] = useState<OpenDialog>()
+  const [dialog, setDialog] = useState<RosterDialogState>()
   const [selectedIds, setSelectedIds] = useState<number[]>([])
   const approveRequests = useApproveJoinRequests(chapter.id)
   const changeStatus = useChangeMemberStatus(chapter.id)
@@ -65,7 +65,7 @@ export function RosterTable(props: { members: Member[]; isPendingView: boolean }
         isHidden: !isPending,
         onSelect: () => approveMembers([member]),
       },
-      { label: 'Edit', icon: Pencil, onSelect: () => setDialog({ kind: 'edit', member }) },
+      { label: 'Edit', icon: Pencil, onSelect: () => setDialog({ type: 'edit', member }) },
       {
         label: 'Mark as inactive',
         icon: UserMinus,
@@ -87,21 +87,21 @@ export function RosterTable(props: { members: Member[]; isPendingView: boolean }
         label: 'Erase at their request',
         icon: Eraser,
         isDestructive: true,
-        onSelect: () => setDialog({ kind: 'remove', member, hasLeft: true }),
+        onSelect: () => setDialog({ type: 'remove', member, hasLeft: true }),
       },
       {
         label: 'Remove',
         icon: Trash2,
         isDestructive: true,
         isHidden: isPending,
-        onSelect: () => setDialog({ kind: 'remove', member, hasLeft: false }),
+        onSelect: () => setDialog({ type: 'remove', member, hasLeft: false }),
       },
       {
         label: 'Decline',
         icon: X,
         isDestructive: true,
         isHidden: !isPending,
-        onSelect: () => setDialog({ kind: 'decline', members: [member] }),
+        onSelect: () => setDialog({ type: 'decline', members: [member] }),
       },
     ]
   }
@@ -132,7 +132,7 @@ export function RosterTable(props: { members: Member[]; isPendingView: boolean }
             setSelectedIds(isSelected ? members.map(({ id }) => id) : [])
           }
           onApprove={() => approveMembers(selectedMembers)}
-          onDecline={() => setDialog({ kind: 'decline', members: selectedMembers })}
+          onDecline={() => setDialog({ type: 'decline', members: selectedMembers })}
         />
       )}
       <DataTable
@@ -144,11 +144,11 @@ export function RosterTable(props: { members: Member[]; isPendingView: boolean }
           <ActionMenu label={`Actions for ${member.name}`} actions={listActions(member)} />
         )}
       />
-      {dialog?.kind === 'edit' && <MemberDialog member={dialog.member} onClose={closeDialog} />}
-      {dialog?.kind === 'remove' && (
+      {dialog?.type === 'edit' && <MemberDialog member={dialog.member} onClose={closeDialog} />}
+      {dialog?.type === 'remove' && (
         <RemoveMemberDialog member={dialog.member} hasLeft={dialog.hasLeft} onClose={closeDialog} />
       )}
-      {dialog?.kind === 'decline' && (
+      {dialog?.type === 'decline' && (
         <DeclineRequestsDialog members={dialog.members} onClose={closeDialog} />
       )}
     </div>

@@ -1,5 +1,6 @@
 import type { SelectOption } from '@/components/ui/controls'
 import type { RosterFilters } from '@/lib/api/members'
+import { useListFilters } from '@/lib/useListFilters'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 
 export const STATUS_OPTIONS = [
@@ -16,28 +17,26 @@ export const SORT_OPTIONS = [
   { value: 'last_active', label: 'Last active' },
 ] satisfies { value: RosterFilters['sort']; label: string }[]
 
-export const NO_FILTERS = { search: '', status: '', role: '' }
-
 function listValues(options: SelectOption[]): string[] {
   return options.map(({ value }) => String(value))
 }
 
 /** The roster's URL state, and the same filters in the API's terms as apiFilters. */
 export function useRosterFilters(roleOptions: SelectOption[] | undefined) {
-  const urlState = useUrlFilters(
-    { ...NO_FILTERS, sort: 'name' },
-    {
-      status: listValues(STATUS_OPTIONS),
-      sort: listValues(SORT_OPTIONS),
-      role: roleOptions && listValues(roleOptions),
-    },
+  const urlState = useListFilters(
+    { search: '', status: '', role: '' },
+    { status: listValues(STATUS_OPTIONS), role: roleOptions && listValues(roleOptions) },
   )
-  const { search, status, role, sort } = urlState.filters
+  // Separate from the filters, so that clearing them keeps the order.
+  const sortState = useUrlFilters({ sort: 'name' }, { sort: listValues(SORT_OPTIONS) })
+  const { sort } = sortState.filters
+  const setSort = (value: string) => sortState.setFilters({ sort: value })
+  const { search, status, role } = urlState.filters
   const apiFilters = {
     search,
     sort,
     status: status || undefined,
     member_role_id: Number(role) || undefined,
   } as RosterFilters
-  return { ...urlState, apiFilters }
+  return { ...urlState, sort, setSort, apiFilters }
 }

@@ -7,7 +7,7 @@ const ROW_HEIGHT_PX = 34
 const ROW_LABEL_WIDTH_PX = 124
 const AXIS_PROPS = { tickLine: false, tick: { fontSize: 12, fill: 'var(--color-muted)' } }
 
-export type ChartPoint = { label: string; value: number }
+type ChartPoint = { label: string; value: number }
 
 type BarChartPanelProps = {
   title: string

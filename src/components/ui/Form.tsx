@@ -12,6 +12,8 @@ import { useIsHydrated } from '@/lib/useIsHydrated'
 import { Button, type ButtonProps } from './Button'
 import { Notice } from './Notice'
 
+const ALTERNATE_BUTTON_NAME = 'alternate-submit'
+
 export type FormProps<Values extends FieldValues> = {
   form: UseFormReturn<Values>
   /** A rejection is shown beside the fields that it names, and the values are kept. */
@@ -21,6 +23,12 @@ export type FormProps<Values extends FieldValues> = {
   /** Shown for a failure that carries no text from the server. */
   failureMessage?: string
   onCancel?: () => void
+  /** A second submit button, whose onSubmit replaces the form's. */
+  alternateSubmit?: {
+    label: string
+    variant: ButtonProps['variant']
+    onSubmit: (values: Values) => Promise<unknown>
+  }
   /** More buttons, placed after the submit button. */
   actions?: ReactNode
   children?: ReactNode
@@ -29,14 +37,16 @@ export type FormProps<Values extends FieldValues> = {
 /** A form that the server validates. An edit form keeps the record's version in its values. */
 export function Form<Values extends FieldValues>(props: FormProps<Values>) {
   const { form, onSubmit, submitLabel, submitVariant, onCancel, actions, children } = props
+  const { alternateSubmit } = props
   const { errors, isSubmitting } = useFormState({ control: form.control })
   const isHydrated = useIsHydrated()
   // isSubmitting changes only on the next render, which a double click can precede.
   const isSubmittingRef = useRef(false)
 
-  async function submitValues(values: Values): Promise<void> {
+  async function submitValues(values: Values, submitter: HTMLElement | null): Promise<void> {
+    const isAlternate = submitter?.getAttribute('name') === ALTERNATE_BUTTON_NAME
     try {
-      await onSubmit(values)
+      await (isAlternate ? alternateSubmit?.onSubmit(values) : onSubmit(values))
     } catch (error) {
       showFailure(form, error, props.failureMessage ?? 'Request failed')
     }
@@ -49,7 +59,8 @@ export function Form<Values extends FieldValues>(props: FormProps<Values>) {
     if (isSubmittingRef.current) return
     isSubmittingRef.current = true
     form.clearErrors()
-    await form.handleSubmit(submitValues)()
+    const { submitter } = event.nativeEvent as SubmitEvent
+    await form.handleSubmit((values) => submitValues(values, submitter))()
     isSubmittingRef.current = false
   }
 
@@ -64,6 +75,16 @@ export function Form<Values extends FieldValues>(props: FormProps<Values>) {
             <Button type="submit" variant={submitVariant} aria-disabled={isSubmitting}>
               {submitLabel}
             </Button>
+            {alternateSubmit && (
+              <Button
+                type="submit"
+                name={ALTERNATE_BUTTON_NAME}
+                variant={alternateSubmit.variant}
+                aria-disabled={isSubmitting}
+              >
+                {alternateSubmit.label}
+              </Button>
+            )}
             {actions}
             {onCancel && (
               <Button variant="secondary" onClick={onCancel}>

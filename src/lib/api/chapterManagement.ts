@@ -4,7 +4,7 @@ import { api, unwrapData } from './client'
 
 export type ManagedChapter = Schemas['ManagedChapter']
 export type ChapterListItem = Schemas['ChapterListItem']
-export type ChapterListQuery = QueryOf<'list_managed_chapters'>
+type ChapterListQuery = QueryOf<'list_managed_chapters'>
 
 export function useManagedChapters(query: ChapterListQuery) {
   return useQuery({

@@ -3,7 +3,7 @@ import type { QueryOf, Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
 import { showErrorToast } from './queryClient'
 
-export type ModerationQuery = QueryOf<'list_chapter_posts'>
+type ModerationQuery = QueryOf<'list_chapter_posts'>
 
 export function useCommunityActivity() {
   return useQuery({

@@ -5,7 +5,7 @@ import { api, unwrapData } from './client'
 import { showErrorToast } from './queryClient'
 
 export type ContactMessage = Schemas['ContactMessageItem']
-export type InboxQuery = QueryOf<'list_national_contact_messages'>
+type InboxQuery = QueryOf<'list_national_contact_messages'>
 
 const NATIONAL_MESSAGE_PATH = '/api/admin/contact-messages/{message_id}'
 const CHAPTER_MESSAGE_PATH = '/api/admin/chapters/{chapter_id}/contact-messages/{message_id}'

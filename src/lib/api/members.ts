@@ -5,7 +5,7 @@ import { saveDownload, saveJson } from './download'
 import { showErrorToast } from './queryClient'
 
 export type Member = Schemas['RosterMember']
-export type RosterQuery = QueryOf<'list_members'>
+type RosterQuery = QueryOf<'list_members'>
 export type RosterFilters = Omit<QueryOf<'export_members'>, 'format'>
 
 const ROSTER_PATH = '/api/admin/chapters/{chapter_id}/members'

@@ -1,0 +1,38 @@
+import { CircleCheck, Upload, Users } from 'lucide-react'
+import { Link } from 'react-router-dom'
+import { Button } from '@/components/ui/Button'
+import { EmptyState } from '@/components/ui/EmptyState'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
+
+export function NoJoinRequests({ onShowMembers }: { onShowMembers: () => void }) {
+  return (
+    <EmptyState
+      icon={CircleCheck}
+      title="No join requests are waiting"
+      description="A request appears here once the person has confirmed their e-mail address."
+      action={
+        <Button variant="secondary" onClick={onShowMembers}>
+          Show all members
+        </Button>
+      }
+    />
+  )
+}
+
+export function NoMembers() {
+  const { basePath } = useChapterDashboard()
+  return (
+    <EmptyState
+      icon={Users}
+      title="No members yet"
+      description="Already keep a list? Import it from Excel or CSV. You see a preview before anything is saved."
+      action={
+        <Button asChild>
+          <Link to={`${basePath}/users/import`}>
+            <Upload aria-hidden /> Import a spreadsheet
+          </Link>
+        </Button>
+      }
+    />
+  )
+}
