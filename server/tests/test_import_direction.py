@@ -23,6 +23,7 @@ ALLOWED_FEATURE_IMPORTS = {
     ("members", "events"),
     ("members", "community"),
     ("members", "contact"),
+    ("members", "newsletter"),
     ("members", "chapter_applications"),
 }
 

@@ -1,6 +1,8 @@
+from sqlalchemy import exists, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.access.sessions import SignedInAccount
+from civic_transparency.core.errors import AuthenticationError
 from civic_transparency.core.text import build_search_text
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.audit import AuditEntry
@@ -19,6 +21,9 @@ def record_audit_entry(
     action is "<subject>.<verb>", as in "member.remove". summary is shown in the activity log. It
     refers to a member or visitor only by id ("Removed member #12"), so that erasure is complete.
     """
+    # Authentication precedes the write lock, so account can have been deleted since.
+    if not session.scalar(select(exists().where(Account.id == account.id))):
+        raise AuthenticationError
     session.add(
         AuditEntry(
             account_id=account.id,

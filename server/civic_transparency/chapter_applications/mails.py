@@ -2,6 +2,8 @@ from civic_transparency.mail.content import MailContent, MailLink
 from civic_transparency.models.chapter_applications import ChapterApplication
 from civic_transparency.models.chapters import Chapter
 
+APPROVAL_SUBJECT = "Your application to start a chapter is approved"
+REFUSAL_SUBJECT = "About your application to start a chapter"
 # The address is unconfirmed, so this message holds nothing that the visitor typed.
 CONFIRMATION_MAIL = MailContent(
     subject="Confirm your application to start a chapter",
@@ -17,7 +19,7 @@ CONFIRMATION_MAIL = MailContent(
 
 def build_approval_mail(chapter: Chapter) -> MailContent:
     return MailContent(
-        subject="Your application to start a chapter is approved",
+        subject=APPROVAL_SUBJECT,
         paragraphs=[
             f"Thank you for applying. {chapter.name} is now in the directory, "
             "and people can ask to join it.",
@@ -30,7 +32,7 @@ def build_approval_mail(chapter: Chapter) -> MailContent:
 
 def build_refusal_mail(application: ChapterApplication, *, reason: str) -> MailContent:
     return MailContent(
-        subject="About your application to start a chapter",
+        subject=REFUSAL_SUBJECT,
         paragraphs=[
             f"Thank you for applying to start a chapter in {application.city}. "
             "We cannot approve it at present, for this reason:",

@@ -75,22 +75,21 @@ def get_listed_rsvp(session: Session, *, rsvp_id: int, event_ids: Sequence[int])
 def add_attendee(session: Session, event: Event, *, name: str) -> Rsvp:
     """Add a person who has no address. This stays possible after the start, for walk-ins."""
     require_not_cancelled(event)
-    member_id = find_member_id(session, chapter_id=event.chapter_id, name=name)
+    member_ids = list_member_ids_by_name(session, chapter_id=event.chapter_id, name=name)
+    # Among namesakes the entry stays unlinked, and erasure matches it by name.
+    member_id = member_ids[0] if len(member_ids) == 1 else None
     return seats.create_rsvp(session, event, name=name, email=None, member_id=member_id)
 
 
-def find_member_id(session: Session, *, chapter_id: int, name: str) -> int | None:
-    """Return the one member with name. Among namesakes, prefer those without an address."""
+def list_member_ids_by_name(session: Session, *, chapter_id: int, name: str) -> list[int]:
     folded_name = name.casefold()
     candidates = session.execute(
-        select(Member.id, Member.name, Member.email).where(
+        select(Member.id, Member.name).where(
             Member.chapter_id == chapter_id,
             Member.search_text.startswith(folded_name, autoescape=True),
         )
     )
-    namesakes = [member for member in candidates if member.name.casefold() == folded_name]
-    matches = [member for member in namesakes if member.email is None] or namesakes
-    return matches[0].id if len(matches) == 1 else None
+    return [member.id for member in candidates if member.name.casefold() == folded_name]
 
 
 def remove_attendee(session: Session, event: Event, rsvp: Rsvp) -> None:

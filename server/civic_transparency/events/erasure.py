@@ -1,6 +1,11 @@
-from sqlalchemy import false, select, update
+"""Removal of a member from a chapter's events. Past counts stay; future seats are freed."""
+
+from sqlalchemy import ColumnElement, select, update
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.text import build_search_text
+from civic_transparency.events.attendees import list_member_ids_by_name
 from civic_transparency.events.schedule import get_event_status
 from civic_transparency.events.seats import (
     anonymize_rsvp,
@@ -9,28 +14,41 @@ from civic_transparency.events.seats import (
 )
 from civic_transparency.mail.outbox import delete_messages_for_address
 from civic_transparency.models.events import Event, Rsvp
+from civic_transparency.models.members import Member
 from civic_transparency.models.verification import VerificationCode
 
 
-def erase_attendee(session: Session, *, chapter_id: int, email: str | None, member_id: int) -> None:
-    """Remove a member from the chapter's events. Past counts stay; future seats are freed."""
+def erase_attendee(session: Session, member: Member, *, emails: list[str]) -> None:
+    """Erase the RSVPs that are linked to member, use one of emails or have only member's name."""
+    chapter_id = member.chapter_id
     session.execute(
-        update(Event).filter_by(organizer_member_id=member_id).values(organizer_member_id=None)
+        update(Event).filter_by(organizer_member_id=member.id).values(organizer_member_id=None)
     )
-    has_address = Rsvp.email == email if email else false()
+    is_own = (
+        (Rsvp.member_id == member.id) | Rsvp.email.in_(emails) | build_name_filter(session, member)
+    )
     rows = session.execute(
-        select(Rsvp, Event)
-        .join(Event)
-        .where(Event.chapter_id == chapter_id, has_address | (Rsvp.member_id == member_id))
+        select(Rsvp, Event).join(Event).where(Event.chapter_id == chapter_id, is_own)
     ).all()
     # An RSVP keeps the address that it was made with, which the member may since have changed.
-    addresses = {email, *(rsvp.email for rsvp, _ in rows)}
+    addresses = {*emails, *(rsvp.email for rsvp, _ in rows if rsvp.email)}
     for rsvp, event in rows:
         if get_event_status(event) == "upcoming":
-            rsvp.status = "cancelled"
+            rsvp.status, rsvp.has_attended = "cancelled", False
         anonymize_rsvp(session, rsvp)
-    for address in filter(None, addresses):
+    for address in addresses:
         revoke_confirmation_codes(session, address, VerificationCode.chapter_id == chapter_id)
         delete_messages_for_address(session, chapter_id=chapter_id, email=address)
     for _, event in rows:
         promote_waitlisted_rsvps(session, event)
+
+
+def build_name_filter(session: Session, member: Member) -> ColumnElement[bool]:
+    """Match the entries that an admin added under member's name and that no member is linked to."""
+    has_member = select(Member).where(Member.id == Rsvp.member_id, Member.status != "erased")
+    is_match = (Rsvp.search_text == build_search_text(member.name)) & ~has_member.exists()
+    member_ids = list_member_ids_by_name(session, chapter_id=member.chapter_id, name=member.name)
+    if member_ids == [member.id]:
+        return is_match
+    # The seat at an unfinished event may be a namesake's. The last namesake's erasure frees it.
+    return is_match & (Event.ends_at <= get_current_time())

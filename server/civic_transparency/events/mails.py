@@ -15,6 +15,10 @@ SHARED_ADDRESS_NOTE = (
 )
 
 
+def get_event_path(event_id: int) -> str:
+    return f"/events/{event_id}"
+
+
 def build_event_mail(
     session: Session,
     event: Event,
@@ -34,7 +38,7 @@ def build_event_mail(
             ("Place", event.location),
             ("Host", chapter.name),
         ],
-        links=[MailLink(label="View the event", path=f"/events/{event.id}")],
+        links=[MailLink(label="View the event", path=get_event_path(event.id))],
         footnote=footnote,
         calendar=render_event_calendar(event) if has_calendar else None,
         reply_to=chapter.contact_email,

@@ -20,6 +20,10 @@ from civic_transparency.events.schedule import (
 from civic_transparency.events.schemas import EventDetails, EventDuplicateRequest
 from civic_transparency.mail.content import MailContent
 from civic_transparency.mail.outbox import enqueue_bulk_mail
+from civic_transparency.mail.recall import (
+    delete_undelivered_bulk_mail,
+    replace_undelivered_bulk_mail,
+)
 from civic_transparency.mail.recipients import list_member_emails
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member, MemberRole
@@ -108,6 +112,7 @@ def update_event(session: Session, event: Event, details: EventDetails) -> int:
     has_moved = (get_interval(event), event.location) != (previous_interval, previous_location)
     if has_moved or (event.title, event.description) != previous_text:
         advance_calendar_sequence(event)
+        replace_undelivered_bulk_mail(session, mails.build_announcement(session, event))
     mail_count = 0
     if has_moved and previous_status != "completed":
         mail_count = notify_attendees(session, event, mails.build_change_notice)
@@ -175,6 +180,7 @@ def cancel_event(session: Session, event: Event, *, reason: str) -> int:
     event.cancellation_reason = reason
     event.version += 1
     advance_calendar_sequence(event)
+    delete_undelivered_bulk_mail(session, link_path=mails.get_event_path(event.id))
     return notify_attendees(session, event, mails.build_cancellation_notice)
 
 
@@ -183,5 +189,6 @@ def delete_event(session: Session, event: Event) -> None:
     if session.scalar(select(Rsvp.id).where(Rsvp.event_id == event.id, is_standing).limit(1)):
         raise ConflictError("This event has RSVPs, so it cannot be deleted. Cancel it instead.")
     revoke_codes(session, "rsvp_confirmation", subject_id=event.id)
+    delete_undelivered_bulk_mail(session, link_path=mails.get_event_path(event.id))
     session.execute(delete(Rsvp).filter_by(event_id=event.id))
     session.delete(event)

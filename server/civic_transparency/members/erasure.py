@@ -1,26 +1,30 @@
-"""Erasure of what one chapter stores about a member. Anonymous rows remain for counts."""
+"""Erasure of what is stored about a member. Anonymous rows remain for counts."""
 
 from sqlalchemy.orm import Session
 
-from civic_transparency.chapter_applications.erasure import delete_applications_for_address
+from civic_transparency.chapter_applications.erasure import (
+    delete_founding_application,
+    erase_applicant,
+)
 from civic_transparency.community.erasure import delete_member_posts
 from civic_transparency.contact.erasure import delete_contact_messages
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.events.erasure import erase_attendee
-from civic_transparency.mail.outbox import delete_messages_for_address
+from civic_transparency.mail.outbox import delete_messages_for_address, delete_unreferenced_bodies
 from civic_transparency.mail.preferences import delete_preference, get_mailing_list
 from civic_transparency.members.editing import has_member_opted_out
 from civic_transparency.members.identity import find_member_by_email, set_suppression
 from civic_transparency.models.members import Member
+from civic_transparency.newsletter.erasure import erase_subscriber
 from civic_transparency.verification.codes import delete_codes_for_address, revoke_codes
 
 
 def erase_member(session: Session, member: Member, *, has_left: bool) -> None:
-    """has_left is True when the member asked for the erasure, and False for a removal."""
+    """Erase the chapter's records. has_left is whether the member asked for the erasure."""
     chapter_id = member.chapter_id
-    is_suppressed = has_left or has_member_opted_out(session, member)
-    for email in (member.email, *list_unclaimed_previous_emails(session, member)):
-        if is_suppressed:
+    previous_emails = list_unclaimed_previous_emails(session, member)
+    if has_left or has_member_opted_out(session, member):
+        for email in (member.email, *previous_emails):
             set_suppression(
                 session,
                 chapter_id=chapter_id,
@@ -29,9 +33,10 @@ def erase_member(session: Session, member: Member, *, has_left: bool) -> None:
                 phone=member.phone,
                 is_suppressed=True,
             )
-        erase_attendee(session, chapter_id=chapter_id, email=email, member_id=member.id)
-        if email:
-            delete_address_records(session, chapter_id=chapter_id, email=email)
+    emails = [email for email in (member.email, *previous_emails) if email]
+    erase_attendee(session, member, emails=emails)
+    for email in emails:
+        delete_address_records(session, chapter_id=chapter_id, email=email)
     delete_member_posts(session, member_id=member.id)
     anonymize_roster_row(session, member)
 
@@ -47,11 +52,23 @@ def list_unclaimed_previous_emails(session: Session, member: Member) -> list[str
 
 def delete_address_records(session: Session, *, chapter_id: int, email: str) -> None:
     delete_contact_messages(session, chapter_id=chapter_id, email=email)
-    delete_applications_for_address(session, chapter_id=chapter_id, email=email)
+    delete_founding_application(session, chapter_id=chapter_id, email=email)
     delete_codes_for_address(session, chapter_id=chapter_id, email=email)
     delete_preference(session, mailing_list=get_mailing_list(chapter_id), email=email)
     # Last, because it also deletes the bodies of the messages that the calls above cascade to.
     delete_messages_for_address(session, chapter_id=chapter_id, email=email)
+
+
+def erase_national_records(session: Session, *, email: str) -> None:
+    """Erase the records under email that belong to no chapter, except an admin account's.
+
+    The caller must have proof that the request comes from the owner of email. An admin's request
+    is no proof, and neither is Member.previous_emails: an admin can enter any address.
+    """
+    erase_subscriber(session, email=email)
+    erase_applicant(session, email=email)
+    delete_contact_messages(session, chapter_id=None, email=email)
+    delete_unreferenced_bodies(session)
 
 
 def anonymize_roster_row(session: Session, member: Member) -> None:

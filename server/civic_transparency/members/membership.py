@@ -7,7 +7,7 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.settings import Settings
 from civic_transparency.mail.preferences import get_mailing_list, set_opt_out
 from civic_transparency.members.editing import set_name_and_phone
-from civic_transparency.members.erasure import erase_member
+from civic_transparency.members.erasure import erase_member, erase_national_records
 from civic_transparency.members.join_requests import get_join_form_key
 from civic_transparency.members.mails import build_membership_link_mail, enqueue_membership_mail
 from civic_transparency.members.schemas import UpdateMembershipRequest
@@ -49,9 +49,11 @@ def set_mail_choice(session: Session, *, secret: str, has_opted_out: bool) -> Me
 
 def end_membership(session: Session, settings: Settings, *, secret: str) -> None:
     member = authenticate_member(session, secret)
+    email = get_address(member)
     form_key = get_join_form_key(member.chapter_id)
-    reset_form_cooldown(session, settings, form_key=form_key, email=get_address(member))
+    reset_form_cooldown(session, settings, form_key=form_key, email=email)
     erase_member(session, member, has_left=True)
+    erase_national_records(session, email=email)
 
 
 def get_address(member: Member) -> str:

@@ -3,6 +3,7 @@ from typing import Annotated
 from fastapi import APIRouter, Query, Response
 
 from civic_transparency.access.dependencies import ChapterManager
+from civic_transparency.access.records import get_record
 from civic_transparency.audit.service import record_audit_entry
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
@@ -10,7 +11,9 @@ from civic_transparency.core.fields import RecordId
 from civic_transparency.core.pagination import Page
 from civic_transparency.files.spreadsheets import build_spreadsheet_response
 from civic_transparency.mail.outbox import MailReceipt, get_mail_receipt
+from civic_transparency.models.newsletter import Subscription
 from civic_transparency.newsletter import service
+from civic_transparency.newsletter.erasure import erase_subscriber
 from civic_transparency.newsletter.schemas import SubscriptionItem, SubscriptionQuery
 from civic_transparency.verification.codes import CodeRequest
 from civic_transparency.verification.public_forms import FORM_IP_LIMIT, AddressForm
@@ -61,7 +64,7 @@ def delete_subscription(
     account: ChapterManager, subscription_id: RecordId, database: DatabaseDep
 ) -> Envelope[None]:
     with database.begin_write() as session:
-        service.erase_subscription(session, subscription_id=subscription_id)
+        erase_subscriber(session, email=get_record(session, Subscription, subscription_id).email)
         summary = f"Deleted newsletter subscriber #{subscription_id}"
         record_audit_entry(session, account, action="subscription.delete", summary=summary)
     return Envelope(data=None)

@@ -1,7 +1,6 @@
-from sqlalchemy import case, delete, select
+from sqlalchemy import case, select
 from sqlalchemy.orm import Session
 
-from civic_transparency.access.records import get_record
 from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
 from civic_transparency.core.settings import Settings
@@ -9,12 +8,10 @@ from civic_transparency.files.spreadsheets import Rows
 from civic_transparency.mail.outbox import enqueue_mail
 from civic_transparency.mail.preferences import (
     NEWSLETTER_LIST,
-    delete_preference,
     select_opted_out_emails,
     set_opt_out,
 )
 from civic_transparency.models.newsletter import Subscription
-from civic_transparency.models.verification import VerificationCode
 from civic_transparency.newsletter.mails import CONFIRMATION_MAIL
 from civic_transparency.newsletter.schemas import SubscriptionItem, SubscriptionQuery
 from civic_transparency.verification.codes import consume_code, create_code
@@ -75,13 +72,3 @@ def list_export_rows(session: Session) -> Rows:
         .order_by(Subscription.id)
     )
     return [(row.email, row.created_at.astimezone(IST).date()) for row in rows]
-
-
-def erase_subscription(session: Session, *, subscription_id: int) -> None:
-    """Delete the address with its codes and preference; foreign keys delete their messages."""
-    subscription = get_record(session, Subscription, subscription_id)
-    session.delete(subscription)
-    delete_preference(session, mailing_list=NEWSLETTER_LIST, email=subscription.email)
-    session.execute(
-        delete(VerificationCode).filter_by(purpose="subscription", email=subscription.email)
-    )

@@ -5,7 +5,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.mail.outbox import enqueue_bulk_mail
-from civic_transparency.mail.recall import replace_undelivered_content
+from civic_transparency.mail.recall import replace_undelivered_bulk_mail
 from civic_transparency.mail.recipients import list_member_emails
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.reports import ContentMixin, Report, ReportVersion
@@ -87,7 +87,7 @@ def announce_version(session: Session, report: Report, version: ReportVersion) -
     """Mail version 1 to members and return their count. A correction only updates queued mail."""
     content = build_publication_mail(report, session.get_one(Chapter, report.chapter_id))
     if version.number > 1:
-        replace_undelivered_content(session, content)
+        replace_undelivered_bulk_mail(session, content)
         return 0
     emails = list_member_emails(session, chapter_id=report.chapter_id, permission="view_content")
     return enqueue_bulk_mail(

@@ -4,7 +4,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError, NotFoundError
-from civic_transparency.mail.recall import delete_undelivered_mail
+from civic_transparency.mail.recall import delete_undelivered_bulk_mail
 from civic_transparency.models.reports import Report, StoredFile, WithdrawalMixin
 from civic_transparency.reports.content import list_versions
 from civic_transparency.reports.mails import get_report_path
@@ -28,7 +28,7 @@ def mark_withdrawn(record: WithdrawalMixin, *, report: Report, reason: str) -> N
 def withdraw_whole_report(session: Session, report: Report, *, reason: str) -> None:
     mark_withdrawn(report, report=report, reason=reason)
     report.status = "withdrawn"
-    delete_undelivered_mail(session, link_path=get_report_path(report.id))
+    delete_undelivered_bulk_mail(session, link_path=get_report_path(report.id))
 
 
 def withdraw_version(session: Session, report: Report, *, number: int, reason: str) -> None:

@@ -11,9 +11,9 @@ from tests.support.event_factories import create_rsvp
 from tests.support.factories import (
     create_event,
     create_member,
-    create_membership_secret,
     list_records,
 )
+from tests.support.member_factories import leave_chapter
 
 
 @pytest.fixture
@@ -37,11 +37,6 @@ def member(database, chapter):
 def get_past_years(client, *, cache_key):
     years = client.get(f"/api/transparency?{cache_key}").json()["data"]["years"]
     return [figures for figures in years if figures["year"] < get_current_time().year]
-
-
-def leave_chapter(client, database, member):
-    code = create_membership_secret(database, member)
-    client.post("/api/membership/leave", json={"code": code}).raise_for_status()
 
 
 def test_leaving_removes_posts_from_board(client, database, member):

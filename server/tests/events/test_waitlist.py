@@ -3,9 +3,10 @@ from datetime import timedelta
 import pytest
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.events.erasure import erase_attendee
+from civic_transparency.members import erasure
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.mail import OutboxMessage
+from civic_transparency.models.members import Member
 from civic_transparency.models.verification import VerificationCode
 from tests.support.event_factories import (
     create_cancellation_secret,
@@ -16,6 +17,7 @@ from tests.support.event_factories import (
     list_rsvp_statuses,
 )
 from tests.support.factories import create_event, create_member, list_records
+from tests.support.member_factories import edit_member
 
 
 def create_queue(database, event, **holder_overrides):
@@ -33,9 +35,7 @@ def cancel_rsvp(client, database, rsvp):
 
 def erase_member(database, member):
     with database.begin_write() as session:
-        erase_attendee(
-            session, chapter_id=member.chapter_id, email=member.email, member_id=member.id
-        )
+        erasure.erase_member(session, session.get_one(Member, member.id), has_left=False)
 
 
 def test_self_cancellation_promotes_and_mails_longest_waiting(
@@ -137,7 +137,6 @@ def test_erasure_keeps_past_attendance_without_identity(database, chapter):
 def test_erasure_covers_member_without_address_added_by_name(
     chapter_admin_client, database, chapter, event_path
 ):
-    create_member(database, chapter, name="Kamla Devi")
     member = create_member(database, chapter, name="Kamla Devi", email=None)
     chapter_admin_client.post(f"{event_path}/attendees", json={"name": "kamla devi"})
 
@@ -146,13 +145,69 @@ def test_erasure_covers_member_without_address_added_by_name(
     assert [rsvp.name for rsvp in list_records(database, Rsvp)] == [""]
 
 
+def test_erasure_covers_entry_added_before_the_member_joined(database, chapter, event):
+    create_rsvp(database, event, name="kamla devi", email=None)
+
+    erase_member(database, create_member(database, chapter, name="Kamla Devi"))
+
+    assert [rsvp.name for rsvp in list_records(database, Rsvp)] == [""]
+
+
+@pytest.mark.parametrize("erased_index", [0, 1])
+def test_erasure_of_either_namesake_covers_entry_of_finished_event(
+    chapter_admin_client, database, chapter, erased_index
+):
+    namesakes = [create_member(database, chapter), create_member(database, chapter, email=None)]
+    event = create_event(database, chapter, starts_at=get_current_time() - timedelta(days=3))
+    chapter_admin_client.post(f"{get_admin_event_path(event)}/attendees", json={"name": "Asha Rao"})
+
+    erase_member(database, namesakes[erased_index])
+
+    assert [(rsvp.name, rsvp.status) for rsvp in list_records(database, Rsvp)] == [
+        ("", "confirmed")
+    ]
+
+
+@pytest.mark.parametrize(("erased_count", "expected_status"), [(1, "confirmed"), (2, "cancelled")])
+def test_seat_under_shared_name_is_freed_with_the_last_namesake(
+    chapter_admin_client, database, chapter, event, event_path, erased_count, expected_status
+):
+    namesakes = [create_member(database, chapter) for _ in range(2)]
+    chapter_admin_client.post(f"{event_path}/attendees", json={"name": "Asha Rao"})
+
+    for member in namesakes[:erased_count]:
+        erase_member(database, member)
+
+    assert list_rsvp_statuses(database, event) == [expected_status]
+
+
+def test_erasure_keeps_rsvps_that_identify_a_namesake(database, chapter):
+    member, namesake = [create_member(database, chapter) for _ in range(2)]
+    event = create_event(database, chapter, starts_at=get_current_time() - timedelta(days=3))
+    create_rsvp(database, event, name=member.name, email=None, member_id=namesake.id)
+    create_rsvp(database, event, name=member.name, email="visitor@example.org")
+
+    erase_member(database, member)
+
+    assert [rsvp.name for rsvp in list_records(database, Rsvp)] == [member.name] * 2
+
+
+def test_erasure_before_the_event_clears_attendance(database, chapter, event):
+    member = create_member(database, chapter)
+    create_rsvp(database, event, email=member.email, has_attended=True)
+
+    erase_member(database, member)
+
+    assert [rsvp.has_attended for rsvp in list_records(database, Rsvp)] == [False]
+
+
 def test_erasure_deletes_codes_and_mail_of_previous_address(
-    database, chapter, event, complete_rsvp
+    chapter_admin_client, database, chapter, event, complete_rsvp
 ):
     member = create_member(database, chapter)
     complete_rsvp(event, email=member.email)
-    member.email = "changed@example.org"
-    create_confirmation_secret(database, event, email=member.email)
+    edit_member(chapter_admin_client, chapter, member, email="changed@example.org")
+    create_confirmation_secret(database, event, email="changed@example.org")
 
     erase_member(database, member)
 

@@ -151,6 +151,18 @@ def test_deletion_removes_address_with_preference_and_queued_mail(database, supe
     assert [list_records(database, model) for model in models] == [[], [], []]
 
 
+def test_deletion_removes_delivered_confirmation_mail(
+    client, database, super_admin_client, deliver_mail
+):
+    subscription = create_subscription(database)
+    client.post("/api/subscriptions", json={"email": subscription.email})
+    deliver_mail()
+
+    super_admin_client.delete(f"{ADMIN_PATH}/{subscription.id}")
+
+    assert list_records(database, OutboxMessage) == []
+
+
 @pytest.mark.parametrize(("method", "suffix"), [("GET", ""), ("GET", "/export"), ("DELETE", "/1")])
 def test_chapter_admin_is_refused(chapter_admin_client, method, suffix):
     assert chapter_admin_client.request(method, ADMIN_PATH + suffix).status_code == 403

@@ -5,7 +5,7 @@ from sqlalchemy import select
 from civic_transparency.core.tables import Base
 from civic_transparency.mail.preferences import get_mailing_list, set_opt_out
 from civic_transparency.models.members import MemberRole
-from tests.support.factories import list_records
+from tests.support.factories import create_membership_secret, list_records
 
 PERSONAL_DETAILS = {"name": "Zarina Qureshi", "email": "zq@example.org", "phone": "+911155500177"}
 
@@ -57,3 +57,8 @@ def list_tables_containing(database, *values):
             for row in session.execute(select(table))
             if any(value.casefold() in repr(row._asdict()).casefold() for value in values)
         }
+
+
+def leave_chapter(client, database, member):
+    code = create_membership_secret(database, member)
+    client.post("/api/membership/leave", json={"code": code}).raise_for_status()

@@ -20,8 +20,9 @@ export function LeavePanel({ code, membership, onLeft }: LeavePanelProps) {
     <Panel title="Leave the chapter">
       <p className="mb-4 text-sm leading-6">
         Leaving erases your details, posts and messages from this chapter, and frees your seats at
-        its coming events. We keep anonymous counts, and a scrambled code that stops an old
-        spreadsheet from adding you back.
+        its coming events. It also erases your newsletter subscription, your messages to the
+        national team and any application to start a chapter. We keep anonymous counts, and a
+        scrambled code that stops an old spreadsheet from adding you back.
       </p>
       <Button variant="secondary" className="text-danger" onClick={() => setIsConfirming(true)}>
         Leave and erase my data
@@ -35,7 +36,8 @@ export function LeavePanel({ code, membership, onLeft }: LeavePanelProps) {
           onClose={() => setIsConfirming(false)}
         >
           <p className="text-sm leading-6 text-muted">
-            Other chapters and the national newsletter keep their own lists. Leave those separately.
+            Your newsletter subscription, messages to the national team and chapter applications are
+            erased too. Other chapters keep their own lists: leave those separately.
           </p>
         </ConfirmDialog>
       )}
