@@ -5,7 +5,7 @@ import { expectAccessibleLayout } from './support/responsiveChecks'
 
 const CHAPTERS_PATH = '/admin/dashboard/chapters'
 
-async function submitApplication(page, { city, email }) {
+async function sendApplicationForm(page, { city, email }) {
   await page.goto('/start-chapter')
   const main = page.getByRole('main')
   await main.getByLabel('City or town').fill(city)
@@ -16,6 +16,10 @@ async function submitApplication(page, { city, email }) {
   await main.getByLabel('I am 18 or older and agree').check()
   await main.getByRole('button', { name: 'Send application' }).click()
   await expect(page.getByText('Check your e-mail')).toBeVisible()
+}
+
+async function submitApplication(page, { city, email }) {
+  await sendApplicationForm(page, { city, email })
   await openMailedLink(page, email, /Confirm your application/)
   await page.getByRole('button', { name: 'Confirm application' }).click()
   await expect(page.getByText('Your application is with the national team')).toBeVisible()
@@ -126,4 +130,13 @@ test('a chapter without an admin opens its dashboard from the filtered list', as
   await selectAction(page, 'Ahmedabad Chapter', 'Open dashboard')
 
   await expect(page.getByRole('heading', { level: 1 })).toHaveText('Ahmedabad Chapter')
+})
+
+test('an applicant who mistyped their address returns to the filled form', async ({ page }) => {
+  await sendApplicationForm(page, { city: 'Nahan', email: 'mistyped@example.org' })
+
+  await page.getByRole('button', { name: 'Use another address' }).click()
+
+  await expect(page.getByRole('main').getByLabel('E-mail')).toBeFocused()
+  await expect(page.getByLabel('City or town')).toHaveValue('Nahan')
 })

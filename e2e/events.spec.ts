@@ -83,6 +83,46 @@ test('the seat of a visitor who cancels passes to the waiting visitor', async ({
   expect(errors).toEqual([])
 })
 
+test('a used cancel link says so and offers no cancel button', async ({ page }) => {
+  const event = await createEvent(page, { title: 'Cancelled twice' })
+  await completeRsvp(page, `/events/${event.id}`, 'Repeat Visitor', 'repeat.visitor@example.org')
+  await openMailedLink(page, 'repeat.visitor@example.org', /^Your seat is confirmed/)
+  await page.getByRole('button', { name: 'Cancel my RSVP' }).click()
+  await expect(page.getByText('Your RSVP is cancelled')).toBeVisible()
+
+  await page.reload()
+
+  await expect(page.getByText('This link no longer works')).toBeVisible()
+  await expect(page.getByRole('button', { name: 'Cancel my RSVP' })).toBeHidden()
+})
+
+test('the link of a cancelled event gives the reason and offers no confirmation', async ({
+  page,
+}) => {
+  const event = await createEvent(page, { title: 'Cancelled before confirmation' })
+  const form = { name: 'Late Visitor', email: 'late.visitor@example.org', has_consented: true }
+  await page.request.post(`/api/events/${event.id}/rsvps`, { data: form })
+  await waitForMail(form.email, /^Confirm your RSVP/)
+  const cancellation = { headers: event.headers, data: { reason: 'The hall is closed.' } }
+  await page.request.post(`${event.apiPath}/cancel`, cancellation)
+
+  await openMailedLink(page, form.email, /^Confirm your RSVP/)
+
+  await expect(page.getByText('The hall is closed.')).toBeVisible()
+  await expect(page.getByRole('button', { name: 'Confirm my RSVP' })).toBeHidden()
+})
+
+test('the CSV download holds only the events that match the filters', async ({ page }) => {
+  await createEvent(page, { title: 'Downloadable hearing' })
+  await page.goto('/events?search=Downloadable')
+  await expect(page.getByText('1 upcoming event', { exact: true })).toBeVisible()
+
+  const path = await page.getByRole('link', { name: 'Download CSV' }).getAttribute('href')
+
+  const lines = (await (await page.request.get(path)).text()).trim().split('\n')
+  expect(lines.slice(1)).toEqual([expect.stringContaining('Downloadable hearing')])
+})
+
 test('18:00 IST is 6:00 pm on the page and 12:30 UTC in the calendar file', async ({ page }) => {
   const event = await createEvent(page, { title: 'Evening session' })
 

@@ -7,7 +7,7 @@ export default function ConfirmApplicationPage() {
   const confirmApplication = useConfirmApplication()
   return (
     <LinkActionPage
-      label="Start a New Chapter"
+      label="Take part"
       title="Confirm your application"
       actionLabel="Confirm application"
       onAction={confirmApplication.mutateAsync}
@@ -20,7 +20,7 @@ export default function ConfirmApplicationPage() {
         <>
           <h2>Link not working?</h2>
           <p>
-            The link works once, for three days. If it has expired,{' '}
+            A link works once, for three days. If it has expired,{' '}
             <Link to="/start-chapter">send the application again</Link>.
           </p>
         </>

@@ -2,9 +2,8 @@ import { useForm, useWatch } from 'react-hook-form'
 import { Link } from 'react-router-dom'
 import { CONSENT_DEFAULTS, ConsentFields } from '@/components/layout/ConsentFields'
 import { FormPage } from '@/components/layout/FormPage'
-import { MailSentNotice } from '@/components/layout/MailSentNotice'
+import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
-import { Form } from '@/components/ui/Form'
 import { STATE_OPTIONS } from '@/data/states'
 import { useSubmitApplication } from '@/lib/api/applications'
 import { ExistingChapterNotice } from './ExistingChapterNotice'
@@ -20,12 +19,12 @@ const DEFAULT_VALUES = {
 }
 
 export default function StartChapterPage() {
-  const submission = useSubmitApplication()
+  const submitApplication = useSubmitApplication()
   const form = useForm({ defaultValues: DEFAULT_VALUES })
   const [city, state] = useWatch({ control: form.control, name: ['city', 'state'] })
   return (
     <FormPage
-      label="Get involved"
+      label="Take part"
       title="Start a New Chapter"
       description="Tell us where you are and what you want to look into."
       aside={
@@ -44,40 +43,43 @@ export default function StartChapterPage() {
         </>
       }
     >
-      {submission.data ? (
-        <MailSentNotice receipt={submission.data}>
-          We have sent a link to {submission.variables.email}. Confirm it within three days, and
-          your application goes to the national team.
-        </MailSentNotice>
-      ) : (
-        <Form form={form} onSubmit={submission.mutateAsync} submitLabel="Send application">
-          <div className="grid gap-4 sm:grid-cols-2">
-            <TextField name="city" label="City or town" autoComplete="address-level2" />
-            <SelectField
-              name="state"
-              label="State"
-              emptyLabel="Choose a state"
-              options={STATE_OPTIONS}
-            />
-          </div>
-          <ExistingChapterNotice city={city} state={state} />
-          <TextField name="name" label="Your name" autoComplete="name" />
-          <div className="grid gap-4 sm:grid-cols-2">
-            <TextField name="email" label="E-mail" type="email" autoComplete="email" />
-            <TextField name="phone" label="Phone" type="tel" autoComplete="tel" isOptional />
-          </div>
-          <TextAreaField
-            name="motivation"
-            label="What would the chapter work on?"
-            hint="A few sentences are enough. Say if others would start it with you."
+      <MailedLinkForm
+        form={form}
+        onSubmit={submitApplication.mutateAsync}
+        renderSentText={(email) => (
+          <>
+            Open the link that we sent to {email} within three days, and your application goes to
+            the national team.
+          </>
+        )}
+        submitLabel="Send application"
+      >
+        <div className="grid gap-4 sm:grid-cols-2">
+          <TextField name="city" label="City or town" autoComplete="address-level2" />
+          <SelectField
+            name="state"
+            label="State"
+            emptyLabel="Choose a state"
+            options={STATE_OPTIONS}
           />
-          <ConsentFields>
-            Only the national team sees these details, to decide on your application and to reach
-            you. We publish none of them except the city and state, and delete them 90 days after
-            the decision.
-          </ConsentFields>
-        </Form>
-      )}
+        </div>
+        <ExistingChapterNotice city={city} state={state} />
+        <TextField name="name" label="Your name" autoComplete="name" />
+        <div className="grid gap-4 sm:grid-cols-2">
+          <TextField name="email" label="E-mail" type="email" autoComplete="email" />
+          <TextField name="phone" label="Phone" type="tel" autoComplete="tel" isOptional />
+        </div>
+        <TextAreaField
+          name="motivation"
+          label="What would the chapter work on?"
+          hint="A few sentences are enough. Say if others would start it with you."
+        />
+        <ConsentFields>
+          Only the national team sees these details, to decide on your application and to reach you.
+          We publish none of them except the city and state, and delete them 90 days after the
+          decision.
+        </ConsentFields>
+      </MailedLinkForm>
     </FormPage>
   )
 }

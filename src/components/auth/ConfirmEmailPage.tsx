@@ -26,7 +26,7 @@ export default function ConfirmEmailPage() {
         <>
           <h2>Link not working?</h2>
           <p>
-            The link works once, for one day. Sign in with your old address and ask again in{' '}
+            A link works once, for one day. Sign in with your old address and ask again in{' '}
             <Link to="/profile">Settings</Link>.
           </p>
         </>

@@ -1,13 +1,12 @@
 import { useForm } from 'react-hook-form'
 import { Link } from 'react-router-dom'
 import { FormPage } from '@/components/layout/FormPage'
-import { MailSentNotice } from '@/components/layout/MailSentNotice'
+import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { TextField } from '@/components/ui/fields'
-import { Form } from '@/components/ui/Form'
 import { useRequestPasswordReset } from '@/lib/api/auth'
 
 export default function ForgotPasswordPage() {
-  const resetRequest = useRequestPasswordReset()
+  const requestReset = useRequestPasswordReset()
   const form = useForm({ defaultValues: { email: '' } })
   return (
     <FormPage
@@ -18,8 +17,8 @@ export default function ForgotPasswordPage() {
         <>
           <h2>No e-mail?</h2>
           <p>
-            Look in your spam folder, and wait a few minutes before you ask again. If you never
-            completed your invitation, ask a super admin to send it again.
+            If you never completed your invitation, there is no password to reset. Ask a super admin
+            to send the invitation again.
           </p>
           <p>
             Members have no password: use the <Link to="/membership">membership page</Link>.
@@ -27,16 +26,16 @@ export default function ForgotPasswordPage() {
         </>
       }
     >
-      {resetRequest.data ? (
-        <MailSentNotice receipt={resetRequest.data}>
-          If {resetRequest.variables.email} belongs to an admin, we have sent it a link that works
-          for one hour.
-        </MailSentNotice>
-      ) : (
-        <Form form={form} onSubmit={resetRequest.mutateAsync} submitLabel="Send reset link">
-          <TextField name="email" label="E-mail" type="email" autoComplete="username" />
-        </Form>
-      )}
+      <MailedLinkForm
+        form={form}
+        onSubmit={requestReset.mutateAsync}
+        renderSentText={(email) => (
+          <>If {email} belongs to an admin, we have sent it a link that works for one hour.</>
+        )}
+        submitLabel="Send reset link"
+      >
+        <TextField name="email" label="E-mail" type="email" autoComplete="username" />
+      </MailedLinkForm>
       <Link to="/login" className="text-link self-start text-sm leading-6">
         Back to Admin Login
       </Link>

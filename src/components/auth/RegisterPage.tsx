@@ -70,6 +70,7 @@ function Alternatives() {
   )
 }
 
+type RegistrationValues = { name: string; password: string }
 type RegistrationFormProps = { code: string; invitation: Schemas['InvitationSummary'] }
 
 function RegistrationForm({ code, invitation }: RegistrationFormProps) {
@@ -80,13 +81,7 @@ function RegistrationForm({ code, invitation }: RegistrationFormProps) {
     defaultValues: { name: invitation.name, ...NEW_PASSWORD_DEFAULTS, terms: false },
   })
 
-  async function handleSubmit({
-    name,
-    password,
-  }: {
-    name: string
-    password: string
-  }): Promise<void> {
+  async function handleSubmit({ name, password }: RegistrationValues): Promise<void> {
     const response = await register.mutateAsync({ code, name, password })
     startSession(response)
     toast.success('Welcome to Civic Transparency!')

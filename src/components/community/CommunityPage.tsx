@@ -30,7 +30,7 @@ export default function CommunityPage() {
       <PageHeader
         label="Across the chapters"
         title="Community"
-        description="What chapters are doing, what members are saying, and how to take part."
+        description="How to take part, what members are saying and what chapters are doing."
       />
       <PageBody className="gap-10">
         <Section title="Ways to take part">
@@ -50,9 +50,9 @@ export default function CommunityPage() {
             ))}
           </div>
         </Section>
-        <div className="grid grid-cols-1 items-start gap-10 lg:grid-cols-[2fr_3fr]">
-          <RecentActivity />
+        <div className="grid grid-cols-1 items-start gap-10 lg:grid-cols-[3fr_2fr]">
           <CommunityBoard />
+          <RecentActivity />
         </div>
       </PageBody>
     </>

@@ -1,8 +1,10 @@
 import { useEffect, useState } from 'react'
+import { flushSync } from 'react-dom'
 import { useForm } from 'react-hook-form'
 import { CONSENT_DEFAULTS, ConsentFields } from '@/components/layout/ConsentFields'
 import { Button } from '@/components/ui/Button'
 import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
+import { FocusOnMount } from '@/components/ui/FocusOnMount'
 import { Form } from '@/components/ui/Form'
 import { Notice } from '@/components/ui/Notice'
 import { useChapterOptions } from '@/lib/api/chapters'
@@ -41,22 +43,26 @@ export function ContactForm() {
     await submitMessage.mutateAsync({ ...values, chapter_slug: chapterSlug })
     form.reset({ ...values, subject: '', message: '', ...CONSENT_DEFAULTS })
     setSentValues(values)
-    // The confirmation is shorter than the form, and would otherwise be above the viewport.
-    window.scrollTo(0, 0)
+  }
+
+  function returnToForm(): void {
+    // The field must be mounted before it can take focus.
+    flushSync(() => setSentValues(undefined))
+    form.setFocus('subject')
   }
 
   if (sentValues) {
     const chapter = chapterOptions.find(({ value }) => value === sentValues.chapter_slug)
     return (
-      <>
+      <FocusOnMount>
         <Notice tone="success" title="Message sent">
           It is in the inbox of {chapter?.label ?? 'the national team'}. Any reply will come by
-          e-mail to {sentValues.email}.
+          e-mail to <strong className="wrap-anywhere">{sentValues.email}</strong>.
         </Notice>
-        <Button variant="secondary" className="self-start" onClick={() => setSentValues(undefined)}>
+        <Button variant="secondary" className="self-start" onClick={returnToForm}>
           Write another message
         </Button>
-      </>
+      </FocusOnMount>
     )
   }
   return (
@@ -73,8 +79,8 @@ export function ContactForm() {
       <TextField name="subject" label="Subject" autoComplete="off" />
       <TextAreaField name="message" label="Message" rows={6} />
       <ConsentFields>
-        We keep your name, address and message so that we can reply. Only the admins of the team you
-        choose, and the national team, can read them.
+        We keep your name, e-mail address and message so that we can reply. Only the admins of the
+        team you choose, and the national team, can read them.
       </ConsentFields>
     </Form>
   )

@@ -23,15 +23,16 @@ const VISITOR_QUESTIONS = (
     </Question>
     <Question text="Can I take part without an e-mail address?">
       Yes. Call your <Link to="/chapters">chapter</Link>. An organiser can add you to the chapter
-      with a phone number, and to an event with only your name.
+      with your name and phone number, and to an event with only your name.
     </Question>
     <Question text="My family shares one e-mail address. Can we all join?">
       One address belongs to one member of a chapter and holds one seat at an event. Ask an
       organiser to add the others without an address.
     </Question>
     <Question text="Who can see that I am a member?">
-      Your chapter's admins and the national team. The site shows how many members a chapter has,
-      never who they are. The <Link to="/privacy">Privacy Policy</Link> has the details.
+      Those of your chapter's admins whose role allows it, and the national team. The site shows how
+      many members a chapter has, never who they are. The <Link to="/privacy">Privacy Policy</Link>{' '}
+      has the details.
     </Question>
     <Question text="How do I change my details, stop the e-mails or leave?">
       Ask for a link on the <Link to="/membership">membership page</Link>. Every announcement also
@@ -75,11 +76,12 @@ const ADMIN_QUESTIONS = (
     </Question>
     <Question text="We published a mistake. What now?">
       Edit the report and write a correction note; the earlier version stays readable. If it exposes
-      someone, withdraw the file, the version or the whole report at once.
+      someone, withdraw the file or the whole report at once, or correct it and then withdraw the
+      earlier version.
     </Question>
     <Question text="A member asks to see or erase their data.">
-      Find them in User Management. The menu on their row downloads their data, and removing them
-      erases it.
+      Find them in User Management. The menu on their row has “Download their data” and “Erase at
+      their request”, which also stops a later import from adding them again.
     </Question>
   </>
 )

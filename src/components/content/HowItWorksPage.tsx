@@ -40,7 +40,7 @@ const ACTIVITIES = [
   {
     title: 'Publishes reports',
     icon: Megaphone,
-    text: 'Each one carries its sources and files, and a public history of corrections.',
+    text: 'With sources and files for you to check, and a public history of corrections.',
   },
 ]
 
@@ -63,7 +63,7 @@ export default function HowItWorksPage() {
   return (
     <>
       <PageHeader
-        label="Taking part"
+        label="Take part"
         title="How It Works"
         description="The movement is a network of city chapters, each run by its own volunteers."
       />

@@ -32,7 +32,7 @@ const SECTIONS = [
     content: (
       <ul>
         <li>You can read everything here without telling us who you are.</li>
-        <li>We never publish the names of members or of people who attend events.</li>
+        <li>We never publish who is a member or who attends an event.</li>
         <li>We do not sell your details. The site has no advertising, analytics or cookies.</li>
         <li>Our forms are for people aged 18 or older.</li>
       </ul>
@@ -45,9 +45,10 @@ const SECTIONS = [
     content: (
       <>
         <p>
-          A chapter's admins see its members, attendees and messages, as far as their role allows.
-          The national team can see those of every chapter. A member who marks attendance sees that
-          day's names, and nothing else. We log every change and export that an admin makes.
+          A chapter's admins see its members, attendees, posts and messages, as far as their role
+          allows. The national team can see those of every chapter, as well as applications and
+          newsletter addresses. A member who marks attendance sees that day's names, and nothing
+          else. We log every change and export that an admin makes.
         </p>
         <p>
           Our hosting and e-mail providers handle data for us. A chapter's coordinator and contact

@@ -23,7 +23,10 @@ const SECTIONS = [
           Members and attendees follow the <Link to="/code-of-conduct">Code of Conduct</Link>.
         </li>
         <li>A chapter may decline a request or remove a member. You may leave at any time.</li>
-        <li>An event can be moved or cancelled. We e-mail everyone who has an RSVP when it is.</li>
+        <li>
+          An event can be moved or cancelled. When it is, we e-mail everyone whose RSVP has an
+          address.
+        </li>
         <li>The links that we e-mail act in your name, so do not forward them.</li>
       </ul>
     ),

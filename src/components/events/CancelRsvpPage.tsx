@@ -1,15 +1,14 @@
 import { Link } from 'react-router-dom'
-import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { Button } from '@/components/ui/Button'
 import { Notice } from '@/components/ui/Notice'
 import { useCancelRsvp } from '@/lib/api/rsvps'
-import { LinkedEvent } from './LinkedEvent'
+import { RsvpLinkLayout } from './RsvpLinkLayout'
 
 export default function CancelRsvpPage() {
   const cancellation = useCancelRsvp()
   return (
-    <LinkActionPage
-      label="RSVP"
+    <RsvpLinkLayout
+      purpose="rsvp_cancellation"
       title="Cancel your RSVP"
       actionLabel="Cancel my RSVP"
       onAction={cancellation.mutateAsync}
@@ -24,18 +23,9 @@ export default function CancelRsvpPage() {
           </Button>
         </>
       )}
-      aside={
-        <>
-          <h2>If the link does not work</h2>
-          <p>
-            A link works until the event starts, or until the RSVP is cancelled. For anything else,
-            reply to the e-mail or <Link to="/contact">contact the chapter</Link>.
-          </p>
-        </>
-      }
+      invalidLinkText="This usually means that the RSVP is already cancelled. If you are not sure, reply to the e-mail and the chapter will check."
     >
       <p>This gives up your seat, or your place on the waiting list, to the next person.</p>
-      <LinkedEvent purpose="rsvp_cancellation" />
-    </LinkActionPage>
+    </RsvpLinkLayout>
   )
 }

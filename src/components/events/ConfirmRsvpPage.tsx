@@ -1,34 +1,23 @@
-import { Link } from 'react-router-dom'
-import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { Notice } from '@/components/ui/Notice'
 import { useConfirmRsvp, type RsvpOutcome } from '@/lib/api/rsvps'
 import { MAIL_DELAYED_MESSAGE } from '@/lib/mailReceipt'
 import { AddToCalendarLink } from './AddToCalendarLink'
 import { EventCard } from './EventCard'
-import { LinkedEvent } from './LinkedEvent'
+import { RsvpLinkLayout } from './RsvpLinkLayout'
 
 export default function ConfirmRsvpPage() {
   const confirmation = useConfirmRsvp()
   return (
-    <LinkActionPage
-      label="RSVP"
+    <RsvpLinkLayout
+      purpose="rsvp_confirmation"
       title="Confirm your RSVP"
       actionLabel="Confirm my RSVP"
       onAction={confirmation.mutateAsync}
       renderResult={(outcome) => <Outcome outcome={outcome} />}
-      aside={
-        <>
-          <h2>If the link has expired</h2>
-          <p>
-            A link lasts three days. <Link to="/events">Find the event</Link> and send the form
-            again for a new one.
-          </p>
-        </>
-      }
+      invalidLinkText="A link lasts three days. If you have confirmed already, your RSVP stands. Otherwise find the event and send the form again."
     >
       <p>Confirm to take a seat. If the event is full, you join the waiting list.</p>
-      <LinkedEvent purpose="rsvp_confirmation" />
-    </LinkActionPage>
+    </RsvpLinkLayout>
   )
 }
 
@@ -44,14 +33,14 @@ function Outcome({ outcome }: { outcome: RsvpOutcome }) {
       )}
       {hasSeat ? (
         <Notice tone="success" title="Your seat is confirmed">
-          The e-mail that confirms it has a calendar file, and a link to cancel if you cannot come.
+          Your confirmation e-mail has a link to cancel if you cannot come.
         </Notice>
       ) : (
         <Notice
           title={`This event is full. You are number ${outcome.position} on the waiting list.`}
         >
-          We will e-mail you if you get a seat. The e-mail that confirms your place has a link to
-          withdraw.
+          We will e-mail you if you get a seat. Your confirmation e-mail has a link to leave the
+          list.
         </Notice>
       )}
       {outcome.is_mail_delayed && <Notice tone="warning">{MAIL_DELAYED_MESSAGE}</Notice>}

@@ -3,6 +3,7 @@ import type { ReactNode } from 'react'
 import { Link } from 'react-router-dom'
 import type { PublicEvent } from '@/lib/api/events'
 import { formatCount, formatDate } from '@/lib/format'
+import { isOpenForRsvps } from './eventStatus'
 import { formatSeatsLeft, formatTimeRange } from './eventText'
 
 const WEEKDAY_FORMAT = new Intl.DateTimeFormat('en-GB', {
@@ -11,7 +12,7 @@ const WEEKDAY_FORMAT = new Intl.DateTimeFormat('en-GB', {
 })
 
 export function EventFacts({ event }: { event: PublicEvent }) {
-  const isOpen = event.status === 'upcoming' && event.is_chapter_active
+  const isOpen = isOpenForRsvps(event)
   return (
     <dl className="grid grid-cols-1 gap-px border bg-line sm:grid-cols-2">
       <Fact icon={CalendarDays} label="When">

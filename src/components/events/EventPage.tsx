@@ -1,4 +1,4 @@
-import { CalendarX, Share2 } from 'lucide-react'
+import { CalendarX } from 'lucide-react'
 import { Link, useParams } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
@@ -15,15 +15,16 @@ import { formatDateTime } from '@/lib/format'
 import { AddToCalendarLink } from './AddToCalendarLink'
 import { ClosedEventNotice } from './ClosedEventNotice'
 import { EventFacts } from './EventFacts'
+import { isOpenForRsvps } from './eventStatus'
 import { RsvpPanel } from './RsvpPanel'
-import { shareLink } from './sharing'
+import { ShareButton } from './ShareButton'
 
 export default function EventPage() {
   const eventQuery = useEvent(Number(useParams().eventId))
   if (eventQuery.data) return <EventDetails key={eventQuery.data.id} event={eventQuery.data} />
   return (
     <>
-      <PageHeader label="Event" title="Event" />
+      <PageHeader label="Events" title="Event" />
       <PageBody>
         {hasStatus(eventQuery.error, 404) ? (
           <EmptyState
@@ -47,14 +48,17 @@ export default function EventPage() {
 }
 
 function EventDetails({ event }: { event: PublicEvent }) {
-  const isOpen = event.status === 'upcoming' && event.is_chapter_active
+  const isOpen = isOpenForRsvps(event)
   return (
     <>
       <PageHeader
         label={
-          <Link to="/events" className="underline underline-offset-4">
-            All events
-          </Link>
+          <>
+            <Link to="/events" className="underline underline-offset-4">
+              Events
+            </Link>{' '}
+            / {event.chapter_name}
+          </>
         }
         title={event.title}
         description={`${formatDateTime(event.starts_at)} IST · ${event.location}`}
@@ -66,9 +70,7 @@ function EventDetails({ event }: { event: PublicEvent }) {
             </Button>
           )}
           {isOpen && <AddToCalendarLink eventId={event.id} variant="inverse" />}
-          <Button variant="inverse" onClick={() => shareLink(event.title, `/events/${event.id}`)}>
-            <Share2 aria-hidden /> Share
-          </Button>
+          <ShareButton title={event.title} path={`/events/${event.id}`} />
         </div>
       </PageHeader>
       <PageBody className="min-h-[60svh] lg:flex-row lg:items-start lg:gap-10">

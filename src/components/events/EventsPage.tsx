@@ -1,7 +1,9 @@
 import { CalendarSearch } from 'lucide-react'
+import { Link } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
+import { DownloadLink } from '@/components/ui/DownloadLink'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
 import { Pagination } from '@/components/ui/Pagination'
@@ -24,6 +26,7 @@ export default function EventsPage() {
   const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS, { period: PERIODS })
   const eventsQuery = useEvents({ ...filters, page, page_size: PAGE_SIZE })
   const chapterOptions = useChapterOptions()
+  const downloadParams = new URLSearchParams(Object.entries(filters).filter(([, value]) => value))
   const isFiltered = Boolean(filters.search || filters.chapter)
   return (
     <>
@@ -66,6 +69,11 @@ export default function EventsPage() {
                     </Button>
                   </>
                 )}
+                <DownloadLink
+                  href={`/api/events.csv?${downloadParams}`}
+                  fileName="events.csv"
+                  label="CSV"
+                />
               </ResultBar>
               {items.length === 0 ? (
                 <EmptyState
@@ -77,9 +85,16 @@ export default function EventsPage() {
                       : 'Join a chapter to hear when it announces one.'
                   }
                   action={
-                    isFiltered && (
-                      <Button onClick={() => setFilters({ search: '', chapter: '' })}>
+                    isFiltered ? (
+                      <Button
+                        variant="secondary"
+                        onClick={() => setFilters({ search: '', chapter: '' })}
+                      >
                         Clear filters
+                      </Button>
+                    ) : (
+                      <Button asChild variant="secondary">
+                        <Link to="/chapters">Find your chapter</Link>
                       </Button>
                     )
                   }

@@ -13,6 +13,7 @@ import {
   useUpdateMembership,
   type Membership,
 } from '@/lib/api/membership'
+import { cn } from '@/lib/cn'
 import { formatDate, formatPhoneNumber } from '@/lib/format'
 
 type DetailsProps = { code: string; membership: Membership }
@@ -25,13 +26,13 @@ export function DetailsPanel({ code, membership }: DetailsProps) {
       {membership.chapter_name}
     </Link>
   )
-  const facts = [
+  const details = [
     { label: 'Chapter', value: chapterLink },
     { label: 'Status', value: <StatusBadge status={membership.status} /> },
     { label: 'Name', value: membership.name },
     { label: 'Phone', value: membership.phone ? formatPhoneNumber(membership.phone) : 'Not given' },
-    { label: 'E-mail', value: membership.email },
-    { label: 'Earlier e-mail', value: membership.previous_emails.join(', ') },
+    { label: 'E-mail', value: membership.email, isWide: true },
+    { label: 'Earlier e-mail', value: membership.previous_emails.join(', '), isWide: true },
     { label: 'Role', value: membership.role },
     { label: 'Designation', value: membership.designation },
     { label: 'Joined', value: membership.joined_at && formatDate(membership.joined_at) },
@@ -44,11 +45,11 @@ export function DetailsPanel({ code, membership }: DetailsProps) {
 
   return (
     <Panel title="What we store" description="Admins can see these details. The public cannot.">
-      <dl className="grid gap-x-6 gap-y-3 sm:grid-cols-2 sm:gap-y-4">
-        {facts
+      <dl className="grid grid-cols-2 gap-x-6 gap-y-4">
+        {details
           .filter(({ value }) => value)
-          .map(({ label, value }) => (
-            <div key={label} className="min-w-0">
+          .map(({ label, value, isWide }) => (
+            <div key={label} className={cn('min-w-0', isWide && 'max-sm:col-span-2')}>
               <dt className="caption text-muted">{label}</dt>
               <dd className="mt-0.5 font-medium">{value}</dd>
             </div>

@@ -3,10 +3,8 @@ import { useForm } from 'react-hook-form'
 import { Link } from 'react-router-dom'
 import { CONSENT_DEFAULTS, ConsentFields } from '@/components/layout/ConsentFields'
 import { FormPage } from '@/components/layout/FormPage'
-import { MailSentNotice } from '@/components/layout/MailSentNotice'
-import { Button } from '@/components/ui/Button'
+import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { SelectField, TextField } from '@/components/ui/fields'
-import { Form } from '@/components/ui/Form'
 import { Notice } from '@/components/ui/Notice'
 import { useChapterOptions, useChapters } from '@/lib/api/chapters'
 import { useSubmitJoinRequest, type JoinValues } from '@/lib/api/membership'
@@ -29,46 +27,40 @@ export default function JoinPage() {
   return (
     <FormPage
       label="Take part"
-      title="Join a chapter"
+      title="Join a Chapter"
       description="Work with people in your city. You need no account or password."
       aside={<JoinSteps />}
     >
-      {submitRequest.isSuccess ? (
-        <>
-          <MailSentNotice receipt={submitRequest.data}>
-            Open the link that we sent to <strong>{submitRequest.variables.email}</strong> to
-            confirm your request. If it does not arrive, look in your spam folder, or try again in a
-            few minutes.
-          </MailSentNotice>
-          <Button variant="secondary" className="self-start" onClick={submitRequest.reset}>
-            Use another address
-          </Button>
-        </>
-      ) : (
-        <Form form={form} submitLabel="Ask to join" onSubmit={submitRequest.mutateAsync}>
-          {chaptersQuery.isLoadingError && (
-            <Notice tone="danger" title="The chapters could not be loaded">
-              <button type="button" className="text-link" onClick={() => chaptersQuery.refetch()}>
-                Try again
-              </button>
-            </Notice>
-          )}
-          <SelectField
-            name="slug"
-            label="Chapter"
-            emptyLabel={chaptersQuery.isPending ? 'Loading chapters…' : 'Choose a chapter'}
-            options={chapterOptions}
-          />
-          <TextField name="name" label="Name" autoComplete="name" />
-          <TextField name="email" label="E-mail" type="email" autoComplete="email" />
-          <TextField name="phone" label="Phone" type="tel" autoComplete="tel" isOptional />
-          <ConsentFields>
-            We keep your name, e-mail address and phone number so that the chapter's organisers can
-            reach you about its events and reports. They are never published, and you can erase them
-            at any time.
-          </ConsentFields>
-        </Form>
-      )}
+      <MailedLinkForm
+        form={form}
+        submitLabel="Ask to join"
+        onSubmit={submitRequest.mutateAsync}
+        renderSentText={(email) => (
+          <>Open the link that we sent to {email} to confirm your request.</>
+        )}
+      >
+        {chaptersQuery.isLoadingError && (
+          <Notice tone="danger" title="The chapters could not be loaded">
+            <button type="button" className="text-link" onClick={() => chaptersQuery.refetch()}>
+              Try again
+            </button>
+          </Notice>
+        )}
+        <SelectField
+          name="slug"
+          label="Chapter"
+          emptyLabel={chaptersQuery.isPending ? 'Loading chapters…' : 'Choose a chapter'}
+          options={chapterOptions}
+        />
+        <TextField name="name" label="Name" autoComplete="name" />
+        <TextField name="email" label="E-mail" type="email" autoComplete="email" />
+        <TextField name="phone" label="Phone" type="tel" autoComplete="tel" isOptional />
+        <ConsentFields>
+          We keep your name, e-mail address and phone number so that the chapter's organisers can
+          reach you about its events and reports. They are never published, and you can erase them
+          at any time.
+        </ConsentFields>
+      </MailedLinkForm>
     </FormPage>
   )
 }

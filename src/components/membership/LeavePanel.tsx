@@ -13,7 +13,6 @@ export function LeavePanel({ code, membership, onLeft }: LeavePanelProps) {
   async function handleConfirm(): Promise<void> {
     await leaveChapter.mutateAsync()
     onLeft()
-    window.scrollTo(0, 0)
   }
 
   return (

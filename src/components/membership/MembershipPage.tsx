@@ -4,6 +4,7 @@ import { FormPage } from '@/components/layout/FormPage'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
+import { FocusOnMount } from '@/components/ui/FocusOnMount'
 import { Notice } from '@/components/ui/Notice'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
@@ -15,7 +16,7 @@ import { MembershipPanels } from './MembershipPanels'
 
 const HEADER = {
   label: 'For members',
-  title: 'Your membership',
+  title: 'Your Membership',
   description: 'See and correct your details, choose your mail, download your data or leave.',
 }
 const INVALID_CODE_STATUS = 400
@@ -37,13 +38,15 @@ function LinkedMembership({ code }: { code: string }) {
   if (hasLeft) {
     return (
       <FormPage {...HEADER}>
-        <Notice tone="success" title="You have left the chapter">
-          It no longer holds your name, e-mail address or phone number. You are welcome to join
-          again at any time.
-        </Notice>
-        <Button asChild variant="secondary" className="self-start">
-          <Link to="/">Go to the home page</Link>
-        </Button>
+        <FocusOnMount>
+          <Notice tone="success" title="You have left the chapter">
+            It no longer holds your name, e-mail address or phone number. You are welcome to join
+            again at any time.
+          </Notice>
+          <Button asChild variant="secondary" className="self-start">
+            <Link to="/">Go to the home page</Link>
+          </Button>
+        </FocusOnMount>
       </FormPage>
     )
   }

@@ -21,15 +21,18 @@ export function MembershipPanels({ code, membership, onLeft }: MembershipPanelsP
       )}
       <div className="grid items-start gap-6 lg:grid-cols-[3fr_2fr]">
         <div className="flex min-w-0 flex-col gap-6">
-          <DetailsPanel code={code} membership={membership} />
-          <Suspense fallback={<Skeleton />}>
-            {membership.permissions.includes('manage_attendees') && (
+          {/* First, because a coordinator opens it at the door of an event. */}
+          {membership.permissions.includes('manage_attendees') && (
+            <Suspense fallback={<Skeleton />}>
               <MemberAttendance code={code} />
-            )}
-            {membership.permissions.includes('participate_discussions') && (
+            </Suspense>
+          )}
+          <DetailsPanel code={code} membership={membership} />
+          {membership.permissions.includes('participate_discussions') && (
+            <Suspense fallback={<Skeleton />}>
               <MemberPosts code={code} />
-            )}
-          </Suspense>
+            </Suspense>
+          )}
         </div>
         <div className="flex min-w-0 flex-col gap-6">
           <MailChoicePanel code={code} membership={membership} />

@@ -15,7 +15,7 @@ export function LatestReports({ chapterSlug }: { chapterSlug?: string }) {
     <Section
       title="Latest reports"
       actions={
-        <Button asChild variant="secondary">
+        <Button asChild variant="secondary" size="small">
           <Link to={chapterSlug ? `/reports?chapter=${chapterSlug}` : '/reports'}>All reports</Link>
         </Button>
       }

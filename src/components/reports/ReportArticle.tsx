@@ -1,5 +1,6 @@
 import { Printer } from 'lucide-react'
 import { Link } from 'react-router-dom'
+import { ShareButton } from '@/components/events/ShareButton'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
@@ -55,9 +56,12 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
               {`${window.location.origin}${reportPath}?version=${entry.number}`}
             </span>
           </p>
-          <Button variant="inverse" size="small" className="print:hidden" onClick={() => print()}>
-            <Printer aria-hidden /> Print
-          </Button>
+          <div className="flex gap-2 print:hidden">
+            <ShareButton title={content.title} path={reportPath} size="small" />
+            <Button variant="inverse" size="small" onClick={() => print()}>
+              <Printer aria-hidden /> Print
+            </Button>
+          </div>
         </div>
       </PageHeader>
       <PageBody>

@@ -36,14 +36,14 @@ type PublishedReportProps = {
 
 function PublishedReport({ report, latestContent }: PublishedReportProps) {
   const [searchParams] = useSearchParams()
-  const latestNumber = report.history.length
-  const number = Number(searchParams.get('version') ?? latestNumber)
-  const entry = report.history.find((candidate) => candidate.number === number)
-  const isEarlierVersion = entry && !entry.withdrawal && number !== latestNumber
-  const versionQuery = useReportVersion(report.id, isEarlierVersion ? number : undefined)
+  const latestVersionNumber = report.history.length
+  const versionNumber = Number(searchParams.get('version') ?? latestVersionNumber)
+  const entry = report.history.find((candidate) => candidate.number === versionNumber)
+  const isEarlierVersion = entry && !entry.withdrawal && versionNumber !== latestVersionNumber
+  const versionQuery = useReportVersion(report.id, isEarlierVersion ? versionNumber : undefined)
 
   if (!entry || entry.withdrawal) {
-    const title = entry ? `Version ${number} withdrawn` : 'Version not found'
+    const title = entry ? `Version ${versionNumber} withdrawn` : 'Version not found'
     return (
       <UnavailableReport title={title} latestPath={`/reports/${report.id}`}>
         <p>
@@ -55,7 +55,7 @@ function PublishedReport({ report, latestContent }: PublishedReportProps) {
   }
   const content = isEarlierVersion ? versionQuery.data : latestContent
   if (!content) return <PendingReport query={versionQuery} />
-  return <ReportArticle key={number} report={report} entry={entry} content={content} />
+  return <ReportArticle key={versionNumber} report={report} entry={entry} content={content} />
 }
 
 /** The page while query has no data. */

@@ -111,7 +111,7 @@ function NoReports({ isFiltered }: { isFiltered: boolean }) {
       action={
         <Button asChild variant="secondary">
           <Link to={isFiltered ? '/reports' : '/chapters'}>
-            {isFiltered ? 'Show all reports' : 'Find your chapter'}
+            {isFiltered ? 'Clear filters' : 'Find your chapter'}
           </Link>
         </Button>
       }
