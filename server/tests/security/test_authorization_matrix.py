@@ -22,6 +22,7 @@ PUBLIC_ROUTES = {
     "GET /community/posts",
     "POST /contact-messages",
     "GET /events",
+    "GET /events.csv",
     "GET /events/{event_id}",
     "GET /events/{event_id}/calendar.ics",
     "POST /events/{event_id}/rsvps",
