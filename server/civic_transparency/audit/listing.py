@@ -9,11 +9,16 @@ from civic_transparency.audit.schemas import (
     AuditFilterOptions,
     AuditQuery,
 )
+from civic_transparency.audit.service import MEMBER_ATTENDANCE_ACTION
 from civic_transparency.core.clock import IST
 from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.audit import AuditEntry
 from civic_transparency.models.chapters import Chapter
+
+IS_ACCOUNT_DELETED = AuditEntry.account_id.is_(None) & (
+    AuditEntry.action != MEMBER_ATTENDANCE_ACTION
+)
 
 
 def search_audit_entries(session: Session, query: AuditQuery) -> Page[AuditEntrySummary]:
@@ -21,6 +26,7 @@ def search_audit_entries(session: Session, query: AuditQuery) -> Page[AuditEntry
     chapter_name = select(Chapter.name).where(Chapter.id == AuditEntry.chapter_id)
     statement = (
         select(AuditEntry.__table__, chapter_name.label("chapter"))
+        .add_columns(IS_ACCOUNT_DELETED.label("is_account_deleted"))
         .where(*build_filters(query))
         .order_by(AuditEntry.id.desc())
     )

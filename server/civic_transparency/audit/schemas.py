@@ -23,9 +23,10 @@ class AuditQuery(PageQuery):
 class AuditEntrySummary(ResponseModel):
     id: int
     created_at: datetime
-    # None once the account is deleted.
+    # None once the account is deleted, and for a member's action.
     account_id: int | None
     account_name: str
+    is_account_deleted: bool
     chapter_id: int | None
     chapter: str | None
     action: str

@@ -5,7 +5,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.access.dependencies import ChapterAccess
 from civic_transparency.access.records import get_record
-from civic_transparency.audit.service import record_audit_entry
+from civic_transparency.audit.service import record_chapter_action
 from civic_transparency.community.schemas import CommunityPostQuery, ModeratedPost, PublicPost
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.pagination import (
@@ -65,21 +65,13 @@ def approve_post(session: Session, access: ChapterAccess, *, post_id: int) -> No
         return
     post.status = "approved"
     post.approved_at = get_current_time()
-    record_audit_entry(
-        session,
-        access.account,
-        action="post.approve",
-        summary=f"Approved community post #{post_id}",
-        chapter_id=access.chapter_id,
+    record_chapter_action(
+        session, access, action="post.approve", summary=f"Approved community post #{post_id}"
     )
 
 
 def remove_post(session: Session, access: ChapterAccess, *, post_id: int) -> None:
     session.delete(get_record(session, CommunityPost, post_id, chapter_id=access.chapter_id))
-    record_audit_entry(
-        session,
-        access.account,
-        action="post.remove",
-        summary=f"Removed community post #{post_id}",
-        chapter_id=access.chapter_id,
+    record_chapter_action(
+        session, access, action="post.remove", summary=f"Removed community post #{post_id}"
     )

@@ -5,7 +5,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.access.dependencies import ChapterAccess, RequireChapterPermission
 from civic_transparency.access.records import get_record
-from civic_transparency.audit.service import record_audit_entry
+from civic_transparency.audit.service import record_chapter_action
 from civic_transparency.models.events import Event
 
 EventManager = Annotated[ChapterAccess, Depends(RequireChapterPermission("manage_events"))]
@@ -22,6 +22,4 @@ def audit_event_action(
     session: Session, access: ChapterAccess, event: Event, *, action: str, summary_prefix: str
 ) -> None:
     summary = f"{summary_prefix} event “{event.title}”"
-    record_audit_entry(
-        session, access.account, action=action, summary=summary, chapter_id=access.chapter_id
-    )
+    record_chapter_action(session, access, action=action, summary=summary)

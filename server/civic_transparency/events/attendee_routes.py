@@ -2,12 +2,13 @@ from typing import Annotated
 
 from fastapi import APIRouter, Query, Response
 
+from civic_transparency.audit.service import record_chapter_action
 from civic_transparency.core.clock import IST
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.pagination import Page
-from civic_transparency.events import attendees
+from civic_transparency.events import attendees, member_attendance
 from civic_transparency.events.admin_access import (
     AttendeeViewer,
     EventManager,
@@ -123,9 +124,9 @@ def set_attendance(
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
         rsvp = attendees.get_listed_rsvp(session, rsvp_id=rsvp_id, event_ids=[event.id])
-        attendees.set_attendance(session, rsvp, has_attended=body.has_attended)
-        prefix = f"Marked attendee #{rsvp.id} {'present' if body.has_attended else 'absent'} at"
-        audit_event_action(session, access, event, action="attendee.mark", summary_prefix=prefix)
+        attendees.set_attendance(session, event, rsvp, has_attended=body.has_attended)
+        summary = attendees.describe_marking(event, rsvp)
+        record_chapter_action(session, access, action="attendee.mark", summary=summary)
         return Envelope(data=AttendeeName.model_validate(rsvp))
 
 
@@ -134,8 +135,7 @@ def list_member_attendance_sheets(
     body: CodeRequest, database: DatabaseDep
 ) -> Envelope[list[AttendanceSheet]]:
     with database.begin_read() as session:
-        events = attendees.list_markable_events(session, secret=body.code)
-        return Envelope(data=[attendees.build_attendance_sheet(session, event) for event in events])
+        return Envelope(data=member_attendance.list_sheets(session, secret=body.code))
 
 
 @router.post("/member-attendance/mark")
@@ -143,9 +143,5 @@ def set_attendance_as_member(
     body: MemberAttendanceRequest, database: DatabaseDep
 ) -> Envelope[AttendeeName]:
     with database.begin_write() as session:
-        event_ids = [
-            event.id for event in attendees.list_markable_events(session, secret=body.code)
-        ]
-        rsvp = attendees.get_listed_rsvp(session, rsvp_id=body.rsvp_id, event_ids=event_ids)
-        attendees.set_attendance(session, rsvp, has_attended=body.has_attended)
+        rsvp = member_attendance.mark_attendee(session, body)
         return Envelope(data=AttendeeName.model_validate(rsvp))

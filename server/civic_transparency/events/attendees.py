@@ -1,14 +1,12 @@
 """An event's attendee list and its attendance."""
 
 from collections.abc import Sequence
-from datetime import datetime, time, timedelta
 from typing import Any
 
 from sqlalchemy import Select, case, func, select
 from sqlalchemy.orm import Session
 
-from civic_transparency.core.clock import IST, get_current_date
-from civic_transparency.core.errors import ConflictError, NotFoundError, PermissionDeniedError
+from civic_transparency.core.errors import ConflictError, NotFoundError
 from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
 from civic_transparency.events import mails, seats
 from civic_transparency.events.schedule import get_event_status
@@ -22,8 +20,6 @@ from civic_transparency.mail.outbox import enqueue_mail
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
 from civic_transparency.verification.membership import (
-    authenticate_member,
-    has_member_permission,
     record_member_activity,
     record_member_activity_by_id,
 )
@@ -100,8 +96,7 @@ def remove_attendee(session: Session, event: Event, rsvp: Rsvp) -> None:
         enqueue_mail(session, recipient=email, content=content, chapter_id=event.chapter_id)
 
 
-def set_attendance(session: Session, rsvp: Rsvp, *, has_attended: bool) -> None:
-    event = session.get_one(Event, rsvp.event_id)
+def set_attendance(session: Session, event: Event, rsvp: Rsvp, *, has_attended: bool) -> None:
     require_not_cancelled(event)
     rsvp.has_attended = has_attended
     if has_attended and rsvp.member_id:
@@ -110,21 +105,12 @@ def set_attendance(session: Session, rsvp: Rsvp, *, has_attended: bool) -> None:
         record_member_activity(session, chapter_id=event.chapter_id, email=rsvp.email)
 
 
+def describe_marking(event: Event, rsvp: Rsvp) -> str:
+    """Return the activity log's summary of set_attendance."""
+    presence = "present" if rsvp.has_attended else "absent"
+    return f"Marked attendee #{rsvp.id} {presence} at event “{event.title}”"
+
+
 def require_not_cancelled(event: Event) -> None:
     if event.cancelled_at:
         raise ConflictError("This event is cancelled.")
-
-
-def list_markable_events(session: Session, *, secret: str) -> Sequence[Event]:
-    """Return today's events in IST, for the member with manage_attendees who holds secret."""
-    member = authenticate_member(session, secret)
-    if not has_member_permission(session, member, "manage_attendees"):
-        raise PermissionDeniedError
-    day_start = datetime.combine(get_current_date(), time.min, IST)
-    statement = select(Event).where(
-        Event.chapter_id == member.chapter_id,
-        Event.cancelled_at.is_(None),
-        Event.starts_at < day_start + timedelta(days=1),
-        Event.ends_at > day_start,
-    )
-    return session.scalars(statement.order_by(Event.starts_at)).all()

@@ -5,7 +5,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.access.dependencies import ChapterAccess
 from civic_transparency.access.records import get_record
-from civic_transparency.audit.service import record_audit_entry
+from civic_transparency.audit.service import record_chapter_action
 from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.errors import ConflictError, InvalidInputError, NotFoundError
 from civic_transparency.core.text import build_search_text
@@ -31,13 +31,7 @@ def get_member(session: Session, access: ChapterAccess, member_id: int) -> Membe
 def record_member_audit_entry(
     session: Session, access: ChapterAccess, *, verb: str, summary: str
 ) -> None:
-    record_audit_entry(
-        session,
-        access.account,
-        action=f"member.{verb}",
-        summary=summary,
-        chapter_id=access.chapter_id,
-    )
+    record_chapter_action(session, access, action=f"member.{verb}", summary=summary)
 
 
 def set_name_and_phone(member: Member, *, name: str, phone: str | None) -> None:

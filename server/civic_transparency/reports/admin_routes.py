@@ -3,12 +3,12 @@ from typing import Annotated
 from fastapi import APIRouter, Query
 
 from civic_transparency.access.dependencies import ContentManager
+from civic_transparency.audit.service import record_chapter_action
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.pagination import Page
 from civic_transparency.mail.outbox import get_mail_receipt
-from civic_transparency.reports.audit_entries import audit_action
 from civic_transparency.reports.drafts import create_draft, delete_draft, update_draft
 from civic_transparency.reports.management import (
     ReportModerator,
@@ -54,7 +54,9 @@ def create_report_draft(
 ) -> Envelope[ManagedReport]:
     with database.begin_write() as session:
         report = create_draft(session, chapter_id=access.chapter_id, content=body)
-        audit_action(session, access, "report.create", f"Started draft report #{report.id}")
+        record_chapter_action(
+            session, access, action="report.create", summary=f"Started draft report #{report.id}"
+        )
         return Envelope(data=load_managed_report(session, report))
 
 
@@ -82,7 +84,9 @@ def update_report_draft(
     with database.begin_write() as session:
         report = get_visible_report(session, access, report_id)
         update_draft(session, report, changes=body)
-        audit_action(session, access, "report.update", f"Edited draft report #{report_id}")
+        record_chapter_action(
+            session, access, action="report.update", summary=f"Edited draft report #{report_id}"
+        )
         return Envelope(data=load_managed_report(session, report))
 
 
@@ -92,7 +96,9 @@ def delete_report_draft(
 ) -> Envelope[None]:
     with database.begin_write() as session:
         delete_draft(session, get_visible_report(session, access, report_id))
-        audit_action(session, access, "report.delete", f"Deleted draft report #{report_id}")
+        record_chapter_action(
+            session, access, action="report.delete", summary=f"Deleted draft report #{report_id}"
+        )
     return Envelope(data=None)
 
 
@@ -112,7 +118,7 @@ def publish_report_version(
         recipient_count = announce_version(session, report, version)
         action = "report.publish" if version.number == 1 else "report.correct"
         summary = f"Published version {version.number} of report #{report_id}"
-        audit_action(session, access, action, summary)
+        record_chapter_action(session, access, action=action, summary=summary)
         receipt = ReportPublicationReceipt(
             number=version.number,
             recipient_count=recipient_count,
@@ -128,7 +134,9 @@ def withdraw_report(
     with database.begin_write() as session:
         report = get_visible_report(session, access, report_id)
         withdraw_whole_report(session, report, reason=body.reason)
-        audit_action(session, access, "report.withdraw", f"Withdrew report #{report_id}")
+        record_chapter_action(
+            session, access, action="report.withdraw", summary=f"Withdrew report #{report_id}"
+        )
     return Envelope(data=None)
 
 
@@ -144,5 +152,5 @@ def withdraw_report_version(
         report = get_visible_report(session, access, report_id)
         withdraw_version(session, report, number=number, reason=body.reason)
         summary = f"Withdrew version {number} of report #{report_id}"
-        audit_action(session, access, "report.withdraw_version", summary)
+        record_chapter_action(session, access, action="report.withdraw_version", summary=summary)
     return Envelope(data=None)

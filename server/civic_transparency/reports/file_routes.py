@@ -1,6 +1,7 @@
 from fastapi import APIRouter, Response
 
 from civic_transparency.access.dependencies import ContentManager
+from civic_transparency.audit.service import record_chapter_action
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
@@ -10,7 +11,6 @@ from civic_transparency.reports.attachments import (
     check_attachment,
     store_attachment,
 )
-from civic_transparency.reports.audit_entries import audit_action
 from civic_transparency.reports.management import ReportModerator, ReportViewer, get_visible_file
 from civic_transparency.reports.schemas import ReportFile, WithdrawalRequest
 from civic_transparency.reports.withdrawal import withdraw_file
@@ -27,7 +27,9 @@ def upload_report_file(
     with database.begin_write(invalidates_cache=False) as session:
         session.add(file)
         session.flush()
-        audit_action(session, access, "file.upload", f"Uploaded file #{file.id}")
+        record_chapter_action(
+            session, access, action="file.upload", summary=f"Uploaded file #{file.id}"
+        )
         return Envelope(data=ReportFile.model_validate(file))
 
 
@@ -47,5 +49,5 @@ def withdraw_report_file(
         file = get_visible_file(session, access, file_id)
         withdraw_file(session, file, reason=body.reason)
         summary = f"Withdrew file #{file_id} of report #{file.report_id}"
-        audit_action(session, access, "file.withdraw", summary)
+        record_chapter_action(session, access, action="file.withdraw", summary=summary)
     return Envelope(data=None)

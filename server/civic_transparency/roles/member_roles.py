@@ -5,7 +5,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.access.dependencies import ChapterAccess
 from civic_transparency.access.records import get_record
-from civic_transparency.audit.service import record_audit_entry
+from civic_transparency.audit.service import record_chapter_action
 from civic_transparency.core.errors import PermissionDeniedError
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.roles.rules import (
@@ -45,12 +45,11 @@ def create_role(
     require_unused_name(values.name, other_names=session.scalars(other_names))
     role = MemberRole(chapter_id=access.chapter_id, **values.model_dump())
     session.add(role)
-    record_audit_entry(
+    record_chapter_action(
         session,
-        access.account,
+        access,
         action="member_role.create",
         summary=f"Created the member role {role.name} with {format_permissions(role.permissions)}",
-        chapter_id=access.chapter_id,
     )
     return get_role_summary(session, role)
 
@@ -68,12 +67,11 @@ def update_role(
     role.name = values.name
     role.description = values.description
     role.permissions = list(values.permissions)
-    record_audit_entry(
+    record_chapter_action(
         session,
-        access.account,
+        access,
         action="member_role.update",
         summary=f"Saved the member role {role.name} with {format_permissions(role.permissions)}",
-        chapter_id=access.chapter_id,
     )
     return get_role_summary(session, role)
 
@@ -85,12 +83,8 @@ def delete_role(session: Session, *, access: ChapterAccess, role_id: int) -> Non
         is_default=role.is_default, holder_count=user_count, holder_noun="member"
     )
     session.delete(role)
-    record_audit_entry(
-        session,
-        access.account,
-        action="member_role.delete",
-        summary=f"Deleted the member role {role.name}",
-        chapter_id=access.chapter_id,
+    record_chapter_action(
+        session, access, action="member_role.delete", summary=f"Deleted the member role {role.name}"
     )
 
 

@@ -6,7 +6,7 @@ from sqlalchemy import insert
 from sqlalchemy.orm import Session
 
 from civic_transparency.access.dependencies import ChapterAccess
-from civic_transparency.audit.service import record_audit_entry
+from civic_transparency.audit.service import record_chapter_action
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.core.text import build_search_text
 from civic_transparency.files.spreadsheets import CellValue
@@ -81,12 +81,11 @@ def import_rows(session: Session, access: ChapterAccess, *, rows: Sequence[Impor
     if members:
         # Session.execute would start a new batch wherever the set of None values changes.
         session.connection().execute(insert(Member), members)
-    record_audit_entry(
+    record_chapter_action(
         session,
-        access.account,
+        access,
         action="member.import",
         summary=f"Imported {len(members):,} of the {len(rows):,} rows of a member list",
-        chapter_id=access.chapter_id,
     )
 
 

@@ -65,7 +65,8 @@ def test_log_filters_by_chapter(super_admin_client, chapter):
 def test_entry_names_deleted_admin(super_admin_client, actor):
     delete_admin(super_admin_client, actor)
 
-    assert list_entries(super_admin_client)[-1]["account_name"] == "Ravi Iyer"
+    entry = list_entries(super_admin_client)[-1]
+    assert (entry["account_name"], entry["is_account_deleted"]) == ("Ravi Iyer", True)
 
 
 def test_date_out_of_range_is_rejected(super_admin_client):

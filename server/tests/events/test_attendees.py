@@ -128,6 +128,34 @@ def test_member_marks_attendance_only_on_ist_day_of_event(
     assert list_records(database, Rsvp)[0].has_attended is expected
 
 
+def test_attendance_marked_by_member_is_logged_by_id(
+    client, super_admin_client, database, chapter, coordinator_secret
+):
+    rsvp = create_rsvp(database, create_event(database, chapter, starts_at=get_current_time()))
+    [coordinator] = list_records(database, Member)
+
+    mark_as_member(client, coordinator_secret, rsvp)
+
+    [entry] = super_admin_client.get("/api/admin/audit-entries").json()["data"]["items"]
+    expected_values = {
+        "account_name": f"Member #{coordinator.id}",
+        "is_account_deleted": False,
+        "chapter_id": chapter.id,
+        "summary": f"Marked attendee #{rsvp.id} present at event “Budget reading”",
+    }
+    assert entry.items() >= expected_values.items()
+
+
+def test_marking_attendance_sets_last_active_of_coordinator(
+    client, database, chapter, coordinator_secret
+):
+    rsvp = create_rsvp(database, create_event(database, chapter, starts_at=get_current_time()))
+
+    mark_as_member(client, coordinator_secret, rsvp)
+
+    assert list_records(database, Member)[0].last_active is not None
+
+
 def test_member_without_manage_attendees_is_refused(client, database, chapter):
     secret = create_membership_secret(database, create_member(database, chapter))
 
