@@ -21,7 +21,6 @@ from civic_transparency.verification.codes import CodeRequest
 from civic_transparency.verification.public_forms import ConsentForm
 
 MIN_JOIN_YEAR = 1950
-MAX_DESIGNATION_LENGTH = 120
 
 RosterSort = Literal["name", "name_descending", "newest", "oldest", "last_active"]
 # A member leaves "pending" only by approval, which sends the welcome mail.
@@ -34,6 +33,7 @@ def require_past_date(value: date) -> date:
     return value
 
 
+Designation = Annotated[Line, Field(max_length=120)]
 JoinDate = Annotated[date, AfterValidator(require_past_date)]
 
 
@@ -75,7 +75,7 @@ class MemberDetailsRequest(BaseModel):
     email: OptionalEmail = None
     phone: OptionalPhone = None
     member_role_id: RecordId
-    designation: Annotated[Line, Field(max_length=MAX_DESIGNATION_LENGTH)] = ""
+    designation: Designation = ""
     # None means today for a new member, and no change for an existing one.
     joined_at: Annotated[JoinDate | None, BlankAsNone] = None
 

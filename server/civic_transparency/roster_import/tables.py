@@ -21,6 +21,8 @@ HEADER_SEARCH_ROW_COUNT = 30
 MIN_FIELD_COUNT = 2
 MAX_EXCERPT_LENGTH = 60
 CONTACT_VALUE = re.compile(r"\S+@\S+|\+?[\d ()-]{10,}")
+# Deleting ESC, like other control characters, would leave the rest of its sequence as valid text.
+ESCAPE_SYMBOL = "\N{SYMBOL FOR ESCAPE}"
 
 # Only a workbook has date cells.
 Cell = str | date
@@ -58,7 +60,7 @@ def clean_cell(cell: Cell) -> str:
     # Most cells are printable ASCII, in which only spaces can need normalisation.
     if text.isascii() and text.isprintable():
         return " ".join(text.split())
-    return normalize_line(FORBIDDEN_CHARACTERS.sub("", text))
+    return normalize_line(FORBIDDEN_CHARACTERS.sub("", text.replace("\x1b", ESCAPE_SYMBOL)))
 
 
 def get_excerpt(cell: Cell) -> str:

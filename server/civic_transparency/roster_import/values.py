@@ -3,28 +3,33 @@
 import re
 from collections.abc import Callable
 from datetime import date
-from typing import Annotated, Any, get_args
+from typing import Any, get_args
 
-from pydantic import Field, TypeAdapter, ValidationError
+from pydantic import TypeAdapter, ValidationError
 
 from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.error_handlers import describe_validation_error
-from civic_transparency.core.fields import Email, Line, Name, Phone
-from civic_transparency.members.schemas import MAX_DESIGNATION_LENGTH, MIN_JOIN_YEAR
+from civic_transparency.core.fields import Email, Name, Phone
+from civic_transparency.members.schemas import MIN_JOIN_YEAR, Designation
 from civic_transparency.models.members import MemberStatus
 from civic_transparency.roster_import.dates import parse_date
 from civic_transparency.roster_import.headers import normalize_keyword
 from civic_transparency.roster_import.schemas import ColumnMapping, ImportRow, RosterField
-from civic_transparency.roster_import.tables import SourceRow, clean_cell, get_excerpt
+from civic_transparency.roster_import.tables import (
+    ESCAPE_SYMBOL,
+    SourceRow,
+    clean_cell,
+    get_excerpt,
+)
 
 NAME_ADAPTER: TypeAdapter[str] = TypeAdapter(Name)
 EMAIL_ADAPTER: TypeAdapter[str] = TypeAdapter(Email)
 PHONE_ADAPTER: TypeAdapter[str] = TypeAdapter(Phone)
-DESIGNATION_ADAPTER: TypeAdapter[str] = TypeAdapter(
-    Annotated[Line, Field(max_length=MAX_DESIGNATION_LENGTH)]
-)
+DESIGNATION_ADAPTER: TypeAdapter[str] = TypeAdapter(Designation)
 
 PLACEHOLDER = re.compile(r"[-–—.]*|n[/.]?a\.?|nil|none|null|no|not available", re.IGNORECASE)
+# Typed into a form's required surname field. PLACEHOLDER also matches surnames, such as Nil.
+LAST_NAME_PLACEHOLDER = re.compile(r"[-–—.]*|n[/.]a\.?", re.IGNORECASE)
 # Replacement characters, or the UTF-8 of an Indic letter that was decoded as cp1252.
 LOST_CHARACTERS = re.compile(r"\?\?|\ufffd|à[¤-µ]")
 FORMULA_ERROR = re.compile(r"#(?:N/A|NAME\?|(?:REF|VALUE|NUM|NULL|DIV/0|ERROR)!)")
@@ -43,6 +48,10 @@ def parse_text(text: str, *, adapter: TypeAdapter[str], label: str) -> str:
         raise ValueError(
             f"The {label} lost its characters when the file was saved. "
             "Save the original as “CSV UTF-8” or .xlsx."
+        )
+    if ESCAPE_SYMBOL in text:
+        raise ValueError(
+            f"The {label} “{get_excerpt(text)}” holds a terminal colour code. Type it again."
         )
     if FORMULA_ERROR.fullmatch(text):
         raise ValueError(f"The {label} is the spreadsheet error {text}.")
@@ -122,13 +131,18 @@ PARSERS_BY_FIELD: dict[RosterField, Callable[[str], object]] = {
 }
 
 
+def append_last_name(name: str, last_name: str) -> str:
+    is_full_name = name.casefold().endswith(f" {last_name.casefold()}")
+    if is_full_name or LAST_NAME_PLACEHOLDER.fullmatch(last_name):
+        return name
+    return f"{name} {last_name}".strip()
+
+
 def parse_row(row: SourceRow, mapping: ColumnMapping) -> ImportRow:
     """Return the row's values. If any is invalid, the row is rejected with every cause."""
     texts = {field: clean_cell(row.get_cell(index)) for field, index in mapping.items()}
-    last_name = texts.get("last_name")
-    # The name column may already hold the full name.
-    if last_name and not texts["name"].endswith(f" {last_name}"):
-        texts["name"] = f"{texts['name']} {last_name}".strip()
+    if "last_name" in texts:
+        texts["name"] = append_last_name(texts["name"], texts["last_name"])
 
     values: dict[str, Any] = {}
     causes = []

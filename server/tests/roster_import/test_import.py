@@ -132,6 +132,16 @@ def test_rejected_rows_download_can_be_imported(post_file, preview_file, file_fo
 
 
 @pytest.mark.parametrize("file_format", ["csv", "xlsx"])
+def test_escape_sequence_is_still_rejected_in_the_rejected_rows_download(
+    post_file, preview_file, file_format
+):
+    content = build_csv([["Name", "Email"], ["\x1b[31mAsha", "asha@example.org"]])
+    download = post_file(content, path_suffix="/rejected-rows", format=file_format)
+
+    assert preview_file(download.content)["rejected_count"] == 1
+
+
+@pytest.mark.parametrize("file_format", ["csv", "xlsx"])
 def test_export_imports_back_to_the_same_data(
     super_admin_client, database, chapter, other_chapter, file_format
 ):

@@ -43,7 +43,9 @@ def test_value_is_normalized(preview_row, field, text, expected):
         ("name", "???? ???", "Save the original as “CSV UTF-8” or .xlsx"),
         ("name", "à¤‡à¤®à¤°à¤¾à¤¨", "lost its characters"),
         ("name", "#REF!", "spreadsheet error"),
+        ("name", "\x1b[31mAsha\x1b[0m", "terminal colour code"),
         ("name", "x" * 121, "120"),
+        ("designation", "Ward \x1b[1mlead", "terminal colour code"),
         ("designation", "x" * 121, "120"),
         ("email", "", "An e-mail address or a phone number is needed"),
         ("email", "not-an-address", "not a valid e-mail address"),
@@ -75,6 +77,19 @@ def test_rejected_row_lists_every_cause(preview_row):
 @pytest.mark.parametrize("name", ["Asha", "Asha Rao"])
 def test_last_name_is_appended_once(preview_row, name):
     assert preview_row(name=name, surname="Rao")["name"] == "Asha Rao"
+
+
+def test_last_name_in_another_case_is_not_appended_again(preview_row):
+    assert preview_row(name="Asha Rao", surname="RAO")["name"] == "Asha Rao"
+
+
+@pytest.mark.parametrize("surname", [".", "-", "N/A", "n.a."])
+def test_placeholder_last_name_is_not_appended(preview_row, surname):
+    assert preview_row(name="Kamla", surname=surname)["name"] == "Kamla"
+
+
+def test_last_name_that_spells_a_placeholder_word_is_appended(preview_row):
+    assert preview_row(name="Kamla", surname="Nil")["name"] == "Kamla Nil"
 
 
 @given(
