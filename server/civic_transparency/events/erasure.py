@@ -7,15 +7,9 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.text import build_search_text
 from civic_transparency.events.attendees import list_member_ids_by_name
 from civic_transparency.events.schedule import get_event_status
-from civic_transparency.events.seats import (
-    anonymize_rsvp,
-    promote_waitlisted_rsvps,
-    revoke_confirmation_codes,
-)
-from civic_transparency.mail.outbox import delete_messages_for_address
+from civic_transparency.events.seats import anonymize_rsvp, promote_waitlisted_rsvps
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
-from civic_transparency.models.verification import VerificationCode
 
 
 def erase_attendee(session: Session, member: Member, *, emails: list[str]) -> None:
@@ -30,17 +24,17 @@ def erase_attendee(session: Session, member: Member, *, emails: list[str]) -> No
     rows = session.execute(
         select(Rsvp, Event).join(Event).where(Event.chapter_id == chapter_id, is_own)
     ).all()
-    # An RSVP keeps the address that it was made with, which the member may since have changed.
-    addresses = {*emails, *(rsvp.email for rsvp, _ in rows if rsvp.email)}
     for rsvp, event in rows:
         if get_event_status(event) == "upcoming":
             rsvp.status, rsvp.has_attended = "cancelled", False
         anonymize_rsvp(session, rsvp)
-    for address in addresses:
-        revoke_confirmation_codes(session, address, VerificationCode.chapter_id == chapter_id)
-        delete_messages_for_address(session, chapter_id=chapter_id, email=address)
     for _, event in rows:
         promote_waitlisted_rsvps(session, event)
+
+
+def unlink_rsvps(session: Session, *, member_id: int) -> None:
+    """Turn the member's RSVPs into a visitor's."""
+    session.execute(update(Rsvp).filter_by(member_id=member_id).values(member_id=None))
 
 
 def build_name_filter(session: Session, member: Member) -> ColumnElement[bool]:

@@ -8,6 +8,7 @@ from civic_transparency.access.records import get_active_chapter
 from civic_transparency.core.clock import get_current_date, get_current_time
 from civic_transparency.core.errors import ConflictError, NotFoundError
 from civic_transparency.core.settings import Settings
+from civic_transparency.events.erasure import unlink_rsvps
 from civic_transparency.mail.outbox import enqueue_mail
 from civic_transparency.members.editing import record_member_audit_entry, set_name_and_phone
 from civic_transparency.members.erasure import anonymize_roster_row
@@ -138,6 +139,7 @@ def decline_requests(session: Session, access: ChapterAccess, member_ids: list[i
     members = list_pending_members(session, access, member_ids)
     for member in members:
         record_answer(member)
+        unlink_rsvps(session, member_id=member.id)
         anonymize_roster_row(session, member)
         record_member_audit_entry(
             session, access, verb="decline", summary=f"Declined join request #{member.id}"

@@ -17,6 +17,10 @@ MEMBERSHIP_FOOTNOTE = (
     f"The link works for {CODE_LIFETIMES['membership'].days} days, and you can ask for a new one "
     "on the same page. Do not forward it: anyone who has it can see and change your details."
 )
+SHARED_ADDRESS_PARAGRAPH = (
+    "An address can belong to only one member of a chapter. If someone who shares this address "
+    "wants to join too, an organiser can add them without one, by name and phone number."
+)
 STATUS_PARAGRAPHS = {
     "active": "You are already a member, so there is nothing more to do.",
     "pending": "Your earlier request is still waiting for the organisers' answer.",
@@ -45,7 +49,9 @@ def build_join_confirmation_mail(chapter: Chapter) -> MailContent:
         subject=f"Confirm your request to join {chapter.name}",
         paragraphs=[
             f"Someone asked to join {chapter.name} with this e-mail address. If it was you, "
-            "confirm the request and it will go to the chapter's organisers."
+            "confirm the request and it will go to the chapter's organisers.",
+            # The cooldown sends no mail for a second person's form, so this one must explain it.
+            SHARED_ADDRESS_PARAGRAPH,
         ],
         links=[MailLink(label="Confirm my request", path="/join/confirm", has_code=True)],
         footnote=(
@@ -61,9 +67,7 @@ def build_already_listed_mail(chapter: Chapter, member: Member) -> MailContent:
         paragraphs=[
             f"Someone asked to join {chapter.name} with this e-mail address, which is already on "
             f"its list. {STATUS_PARAGRAPHS[member.status]}",
-            "An address can belong to only one member of a chapter. If the request was for "
-            "someone who shares this address, an organiser can add them without one, by name "
-            "and phone number.",
+            SHARED_ADDRESS_PARAGRAPH,
         ],
         links=[
             MEMBERSHIP_LINK,

@@ -8,6 +8,7 @@ from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.events import Rsvp
 from civic_transparency.models.members import Member
+from tests.support.event_factories import create_rsvp
 from tests.support.factories import (
     create_event,
     create_member,
@@ -122,6 +123,20 @@ def test_removal_keeps_the_records_of_an_address_that_another_member_now_has(
     remove_member(member)
 
     assert len(list_records(database, ContactMessage, email=EMAIL)) == 1
+
+
+def test_removal_keeps_the_queued_mail_of_the_member_who_now_has_its_rsvp_address(
+    chapter_admin_client, client, database, chapter, remove_member, deliver_mail
+):
+    member = create_member(database, chapter, **PERSONAL_DETAILS)
+    create_rsvp(database, create_event(database, chapter), email=EMAIL, member_id=member.id)
+    edit_member(chapter_admin_client, chapter, member, email=None)
+    create_member(database, chapter, email=EMAIL)
+    client.post("/api/membership/links", json={"email": EMAIL})
+
+    remove_member(member)
+
+    assert [mail.recipient for mail in deliver_mail()] == [EMAIL]
 
 
 def test_removal_keeps_a_membership_of_another_chapter(

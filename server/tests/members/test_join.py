@@ -9,6 +9,7 @@ from civic_transparency.models.events import Rsvp
 from civic_transparency.models.members import Member
 from civic_transparency.models.notifications import Notification
 from civic_transparency.verification.public_forms import NOTICE_VERSION
+from tests.support.event_factories import create_rsvp, get_admin_event_path
 from tests.support.factories import (
     create_chapter,
     create_event,
@@ -141,6 +142,10 @@ def test_second_confirmation_in_another_case_keeps_one_member_and_says_so(
     assert [member.name for member in list_records(database, Member)] == ["Zarina Qureshi"]
 
 
+def test_confirmation_mail_says_how_to_add_a_second_person(confirmation_mail):
+    assert "an organiser can add them without one" in confirmation_mail.text
+
+
 def test_listed_address_is_mailed_how_to_add_a_second_person(
     client, database, chapter, deliver_mail
 ):
@@ -227,3 +232,18 @@ def test_declined_applicant_keeps_their_rsvp(database, chapter, pending_member, 
     answer_requests("decline", pending_member)
 
     assert len(list_records(database, Rsvp, status="confirmed", email=email)) == 1
+
+
+def test_attendance_of_declined_applicant_counts_for_their_later_membership(
+    chapter_admin_client, database, chapter, pending_member, answer_requests
+):
+    event = create_event(database, chapter)
+    rsvp = create_rsvp(database, event, email=pending_member.email, member_id=pending_member.id)
+    answer_requests("decline", pending_member)
+    create_member(database, chapter, email=pending_member.email)
+
+    path = f"{get_admin_event_path(event)}/attendees/{rsvp.id}/attendance"
+    chapter_admin_client.put(path, json={"has_attended": True})
+
+    has_activity = {row.status: bool(row.last_active) for row in list_records(database, Member)}
+    assert has_activity == {"erased": False, "active": True}
