@@ -13,16 +13,19 @@ from civic_transparency.auth.credentials import (
 )
 from civic_transparency.auth.mails import PASSWORD_RESET_MAIL, enqueue_security_notice
 from civic_transparency.auth.schemas import PasswordChangeRequest, PasswordResetRequest
+from civic_transparency.auth.sign_in import build_account_limit
 from civic_transparency.core.database import Database
+from civic_transparency.core.rate_limits import reset_rate_limit
 from civic_transparency.core.settings import Settings
 from civic_transparency.mail.outbox import MailReceipt, enqueue_mail, get_mail_receipt
 from civic_transparency.models.accounts import Account
 from civic_transparency.verification.codes import create_code, revoke_codes
-from civic_transparency.verification.public_forms import AddressForm, claim_form_mail
+from civic_transparency.verification.public_forms import AddressForm, claim_form_cooldown
 
 
 def request_password_reset(session: Session, settings: Settings, *, form: AddressForm) -> None:
-    if not claim_form_mail(session, settings, form, form_key="password-reset"):
+    # Anyone can exhaust an address's shared limit through other forms, which must not block this.
+    if not claim_form_cooldown(session, settings, form, form_key="password-reset"):
         return
     account_id = session.scalar(select(Account.id).filter_by(email=form.email, status="active"))
     if account_id is None:
@@ -38,7 +41,7 @@ def get_resetting_account(session: Session, *, secret: str) -> Account:
 
 
 def reset_password(
-    database: Database, settings: Settings, *, reset: PasswordResetRequest
+    database: Database, settings: Settings, *, reset: PasswordResetRequest, client_ip: str
 ) -> MailReceipt:
     """Set the password. No session is started, so two-step sign-in still applies."""
     # An invalid code is refused before it can cost a password hash.
@@ -49,6 +52,9 @@ def reset_password(
     with database.begin_write(invalidates_cache=False) as session:
         account = get_resetting_account(session, secret=reset.code)
         replace_password(session, account, password_hash=password_hash, except_token_id=None)
+        # Failed sign-ins usually precede a reset, and would throttle the new password too.
+        sign_in_limit = build_account_limit(settings, email=account.email, client_ip=client_ip)
+        reset_rate_limit(session, sign_in_limit)
         record_account_action(
             session, account, action="account.reset_password", summary="Reset their password"
         )

@@ -75,9 +75,9 @@ def send_password_reset_link(
 
 @router.post("/reset-password")
 def reset_forgotten_password(
-    reset: PasswordResetRequest, database: DatabaseDep, settings: SettingsDep
+    reset: PasswordResetRequest, client_ip: ClientIp, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MailReceipt]:
-    return Envelope(data=reset_password(database, settings, reset=reset))
+    return Envelope(data=reset_password(database, settings, reset=reset, client_ip=client_ip))
 
 
 @router.post("/confirm-email")

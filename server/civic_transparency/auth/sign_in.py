@@ -20,15 +20,19 @@ class InvalidCredentialsError(AuthenticationError):
     default_message = "Invalid credentials. Please check your username and password."
 
 
-def sign_in(
-    database: Database, settings: Settings, *, login: LoginRequest, client_ip: str
-) -> AuthResponse | TwoStepChallenge:
+def build_account_limit(settings: Settings, *, email: str, client_ip: str) -> RateLimit:
     # Keyed by address and IP together, so that a stranger's failures never lock out the owner.
-    account_limit = RateLimit(
-        key=f"sign-in:{client_ip}:{login.email}",
+    return RateLimit(
+        key=f"sign-in:{client_ip}:{email}",
         max_hit_count=settings.sign_in_attempts_per_account_and_ip,
         window_seconds=settings.rate_limit_window_seconds,
     )
+
+
+def sign_in(
+    database: Database, settings: Settings, *, login: LoginRequest, client_ip: str
+) -> AuthResponse | TwoStepChallenge:
+    account_limit = build_account_limit(settings, email=login.email, client_ip=client_ip)
     ip_limit = RateLimit(
         key=f"sign-in:{client_ip}",
         max_hit_count=settings.sign_in_attempts_per_ip,

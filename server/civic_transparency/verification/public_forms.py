@@ -60,17 +60,21 @@ def claim_form_mail(
     form_key identifies the form and its subject, as in "rsvp:12". On False, the caller stores
     nothing and returns its usual response, which reveals nothing about the address.
     """
-    cooldown_limit = build_cooldown_limit(settings, form_key=form_key, email=form.email)
     address_limit = RateLimit(
         key=f"form-mail:{form.email}",
         max_hit_count=settings.form_mails_per_address,
         window_seconds=settings.rate_limit_window_seconds,
     )
-    return (
-        not form.website
-        and consume_quota(session, cooldown_limit)
-        and consume_quota(session, address_limit)
-    )
+    is_claimed = claim_form_cooldown(session, settings, form, form_key=form_key)
+    return is_claimed and consume_quota(session, address_limit)
+
+
+def claim_form_cooldown(
+    session: Session, settings: Settings, form: AddressForm, *, form_key: str
+) -> bool:
+    """Like claim_form_mail, without the per-address limit that all forms share."""
+    cooldown_limit = build_cooldown_limit(settings, form_key=form_key, email=form.email)
+    return not form.website and consume_quota(session, cooldown_limit)
 
 
 def reset_form_cooldown(session: Session, settings: Settings, *, form_key: str, email: str) -> None:

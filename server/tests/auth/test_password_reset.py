@@ -9,7 +9,8 @@ from tests.support.account_factories import (
     post_login,
     update_account,
 )
-from tests.support.factories import create_super_admin
+from tests.support.event_factories import build_rsvp_body
+from tests.support.factories import create_event, create_super_admin
 
 
 def request_reset(client, email):
@@ -102,3 +103,25 @@ def test_repeated_reset_request_sends_one_mail_per_cooldown(client, super_admin,
     request_reset(client, super_admin.email)
 
     assert len(deliver_mail()) == 1
+
+
+def test_reset_is_mailed_after_other_forms_exhaust_the_address_limit(
+    client, database, settings, chapter, super_admin, deliver_mail
+):
+    settings.form_mails_per_address = 1
+    rsvp_path = f"/api/events/{create_event(database, chapter).id}/rsvps"
+    client.post(rsvp_path, json=build_rsvp_body(email=super_admin.email))
+    deliver_mail()
+
+    request_reset(client, super_admin.email)
+
+    assert [mail.subject for mail in deliver_mail()] == ["Reset your Civic Transparency password"]
+
+
+def test_reset_ends_the_sign_in_throttle(client, settings, super_admin, code):
+    settings.sign_in_attempts_per_account_and_ip = 1
+    post_login(client, super_admin.email, "a forgotten password")
+
+    post_reset(client, code)
+
+    assert post_login(client, super_admin.email, NEW_PASSWORD).status_code == 200
