@@ -17,6 +17,7 @@ from civic_transparency.audit.service import record_audit_entry
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.mail.outbox import enqueue_mail
 from civic_transparency.models.accounts import Account
+from civic_transparency.notifications.service import delete_account_notifications
 
 
 def update_account(
@@ -29,6 +30,9 @@ def update_account(
         require_other_active_super_admin(session, account)
     account.name = values.name
     assign_role(session, account, values)
+    if account.chapter_id != previous.chapter_id:
+        # Their links would open the new chapter's dashboard, or one that the account has lost.
+        delete_account_notifications(session, account_id=account.id)
     is_email_changed = values.email != account.email
     if is_email_changed:
         change_email(session, actor=actor, account=account, email=values.email)

@@ -51,6 +51,10 @@ def notify_chapter_admins(
     )
 
 
+def delete_account_notifications(session: Session, *, account_id: int) -> None:
+    session.execute(delete(Notification).filter_by(account_id=account_id))
+
+
 def delete_old_notifications(session: Session) -> None:
     cutoff = get_current_time() - NOTIFICATION_RETENTION
     session.execute(delete(Notification).where(Notification.created_at <= cutoff))

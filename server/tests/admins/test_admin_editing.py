@@ -1,9 +1,40 @@
+import pytest
+
 from civic_transparency.models.accounts import AdminRole
 from civic_transparency.models.audit import AuditEntry
+from civic_transparency.models.notifications import Notification
 from civic_transparency.models.verification import VerificationCode
 from civic_transparency.verification.codes import create_code
 from tests.support.admin_requests import ADMINS_URL, register_account, update_admin
-from tests.support.factories import create_super_admin, list_records
+from tests.support.factories import create_super_admin, insert_record, list_records
+
+
+@pytest.fixture
+def notified_client(database, chapter_admin, chapter_admin_client):
+    """The client of chapter_admin, who has one unread notification."""
+    link_path = "/admin/chapter-dashboard/inbox"
+    insert_record(
+        database, Notification(account_id=chapter_admin.id, title="", link_path=link_path)
+    )
+    return chapter_admin_client
+
+
+def get_unread_count(client):
+    return client.get("/api/notifications").json()["data"]["unread_count"]
+
+
+def test_move_deletes_notifications_of_previous_chapter(
+    super_admin_client, other_chapter, chapter_admin, notified_client
+):
+    update_admin(super_admin_client, chapter_admin, chapter_id=other_chapter.id)
+
+    assert get_unread_count(notified_client) == 0
+
+
+def test_rename_keeps_notifications(super_admin_client, chapter_admin, notified_client):
+    update_admin(super_admin_client, chapter_admin, name="Meena Iyer")
+
+    assert get_unread_count(notified_client) == 1
 
 
 def test_move_applies_to_next_request(
