@@ -6,12 +6,11 @@ from collections.abc import Iterator
 from civic_transparency.reports.schemas import PersonalDataKind, PersonalDataMatch, ReportField
 
 EXCERPT_MARGIN_LENGTH = 30
-SEPARATOR = r"[ \u00a0\u2009\u202f\u2010-\u2015-]"
+# Markdown renders a single line break as a space, and text pasted from a PDF has many.
+SEPARATOR = r"(?:[ \u00a0\u2009\u202f\u2010-\u2015-]{0,3}| ?\n)"
 # The candidates are lookaheads, so that a rejected one does not consume the start of the next.
-AADHAAR_CANDIDATE = re.compile(rf"(?<![\d+])(?=(\d{{4}}(?:{SEPARATOR}{{0,3}}\d{{4}}){{2}})(?!\d))")
-MOBILE_CANDIDATE = re.compile(
-    rf"(?<!\d)(?=(\+?\d{{0,4}}?(\d(?:(?:\)?{SEPARATOR}{{0,3}})\d){{9}}))(?!\d))"
-)
+AADHAAR_CANDIDATE = re.compile(rf"(?<![\d+])(?=(\d{{4}}(?:{SEPARATOR}\d{{4}}){{2}})(?!\d))")
+MOBILE_CANDIDATE = re.compile(rf"(?<!\d)(?=(\+?\d{{0,4}}?(\d(?:\)?{SEPARATOR}\d){{9}}))(?!\d))")
 MOBILE_PREFIXES = ("", "0", "91", "091", "910", "0091")
 # A table row or a list of small numbers has more groups than any way to write a mobile number.
 MAX_MOBILE_GROUP_COUNT = 5

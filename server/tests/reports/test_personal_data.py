@@ -46,10 +46,18 @@ def test_check_finds_personal_data(author, kind, value):
         "GSTIN 27ABCPE1234F1Z5",
         "Wards 6 7 8 9 10 11 12",
         "2026-03-07",
+        "- 90000\n- 10001",
     ],
 )
 def test_check_ignores_other_numbers(author, text):
     assert list_matches(author, body=text) == []
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"), [("9999 4105\n7058", AADHAAR_NUMBER), ("90000 \n00001", "90000 00001")]
+)
+def test_check_finds_number_that_wraps_to_the_next_line(author, text, expected):
+    assert [match["value"] for match in list_matches(author, body=text)] == [expected]
 
 
 def test_check_covers_every_published_text(author):
