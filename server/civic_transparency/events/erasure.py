@@ -25,7 +25,9 @@ def erase_attendee(session: Session, member: Member, *, emails: list[str]) -> No
         select(Rsvp, Event).join(Event).where(Event.chapter_id == chapter_id, is_own)
     ).all()
     for rsvp, event in rows:
-        if get_event_status(event) == "upcoming":
+        status = get_event_status(event)
+        # An ongoing event can still be postponed, and an anonymous RSVP would then hold a seat.
+        if status == "upcoming" or (status == "ongoing" and not rsvp.has_attended):
             rsvp.status, rsvp.has_attended = "cancelled", False
         anonymize_rsvp(session, rsvp)
     for _, event in rows:

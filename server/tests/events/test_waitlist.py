@@ -9,6 +9,7 @@ from civic_transparency.models.mail import OutboxMessage
 from civic_transparency.models.members import Member
 from civic_transparency.models.verification import VerificationCode
 from tests.support.event_factories import (
+    build_event_body,
     create_cancellation_secret,
     create_confirmation_secret,
     create_rsvp,
@@ -199,6 +200,29 @@ def test_erasure_before_the_event_clears_attendance(database, chapter, event):
     erase_member(database, member)
 
     assert [rsvp.has_attended for rsvp in list_records(database, Rsvp)] == [False]
+
+
+def test_seat_of_member_erased_after_the_start_is_promoted_on_postponement(
+    chapter_admin_client, database, chapter
+):
+    event = create_event(database, chapter, starts_at=get_current_time(), max_attendees=1)
+    member = create_member(database, chapter)
+    create_queue(database, event, email=member.email)
+    erase_member(database, member)
+
+    edit_event(chapter_admin_client, event, **build_event_body())
+
+    assert list_rsvp_statuses(database, event) == ["cancelled", "confirmed", "waitlisted"]
+
+
+def test_erasure_after_the_start_keeps_marked_attendance(database, chapter):
+    event = create_event(database, chapter, starts_at=get_current_time())
+    member = create_member(database, chapter)
+    create_rsvp(database, event, email=member.email, has_attended=True)
+
+    erase_member(database, member)
+
+    assert [rsvp.has_attended for rsvp in list_records(database, Rsvp)] == [True]
 
 
 def test_erasure_deletes_codes_and_mail_of_previous_address(
