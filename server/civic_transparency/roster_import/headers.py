@@ -30,10 +30,10 @@ ALIASES_BY_FIELD: dict[RosterField, str] = {
 }
 # For a field that no alias matches: words in a longer header, such as a form's question.
 KEYWORDS_BY_FIELD: dict[RosterField, re.Pattern[str]] = {
-    "email": re.compile(r"\be ?mail\b|ई ?मेल"),
+    "email": re.compile(r"\be ?mail\d?\b|ई ?मेल"),
     "phone": re.compile(r"\b(phone|mobile|whats ?app|contact (no|number))\b|^contact$|मोबा[इई]ल"),
     "last_name": re.compile(r"\b(sur|last |family )name\b"),
-    "name": re.compile(r"\bname\b|^(member|volunteer)s?$|(^| )(नाम|नाव)( |$)"),
+    "name": re.compile(r"\bname\d?\b|^(member|volunteer)s?$|(^| )(नाम|नाव)( |$)"),
     "designation": re.compile(r"\bdesignation\b"),
     "joined_at": re.compile(r"\b(date|when)\b.*\bjoin|\bjoin\w* (date|on)\b"),
 }

@@ -18,6 +18,9 @@ from civic_transparency.roster_import.tables import (
     has_contact_value,
 )
 
+# Microsoft Forms exports its own Name and Email columns with these, ahead of the answers.
+UNUSED_CELLS = ("", "anonymous")
+
 
 def resolve_mapping(table: Table, query: RosterFileQuery) -> ColumnMapping:
     requested_mapping = {
@@ -25,7 +28,22 @@ def resolve_mapping(table: Table, query: RosterFileQuery) -> ColumnMapping:
         for field in get_args(RosterField)
         if (index := getattr(query, f"{field}_column")) is not None
     }
-    return requested_mapping or detect_mapping(list(map(get_excerpt, table.list_labels())))
+    return requested_mapping or detect_table_mapping(table)
+
+
+def detect_table_mapping(table: Table) -> ColumnMapping:
+    """Map a field to a column that has values, or else to an unused one with a matching header."""
+    labels = list(map(get_excerpt, table.list_labels()))
+    unused_indexes = {index for index in range(len(labels)) if is_column_unused(table, index)}
+    used_labels = ["" if index in unused_indexes else label for index, label in enumerate(labels)]
+    unused_mapping = {
+        field: index for field, index in detect_mapping(labels).items() if index in unused_indexes
+    }
+    return unused_mapping | detect_mapping(used_labels)
+
+
+def is_column_unused(table: Table, index: int) -> bool:
+    return all(row.get_cell(index) in UNUSED_CELLS for row in table.rows)
 
 
 def find_mapping_error(table: Table, mapping: ColumnMapping) -> str | None:

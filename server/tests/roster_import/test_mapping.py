@@ -95,3 +95,14 @@ def test_row_shifted_out_of_the_mapped_columns_is_rejected(preview_file):
     report = preview_file(b"name,email\n,,Asha,asha@example.org")
 
     assert report["rejected_count"] == 1
+
+
+@pytest.mark.parametrize("questions", [["Your full name", "Your e-mail"], ["Name2", "Email2"]])
+def test_answers_are_preferred_to_the_unused_columns_of_an_anonymous_form(preview_file, questions):
+    content = build_csv(
+        [["ID", "Email", "Name", *questions], ["1", "anonymous", "", "Asha", "asha@example.org"]]
+    )
+
+    [row] = preview_file(content)["rows"]
+
+    assert (row["name"], row["email"]) == ("Asha", "asha@example.org")
