@@ -22,6 +22,21 @@ export default defineConfig({
   },
   // The content security policy allows no data: fonts, so no asset is inlined.
   build: { manifest: true, assetsInlineLimit: 0 },
+  environments: {
+    client: {
+      build: {
+        rolldownOptions: {
+          // Small shared modules are copied into each route's chunk, since a request for one costs
+          // more than its bytes. inlineChunks requires the other two options.
+          preserveEntrySignatures: false,
+          output: {
+            strictExecutionOrder: true,
+            codeSplitting: { inlineChunks: { maxSize: 6000 } },
+          },
+        },
+      },
+    },
+  },
   test: {
     include: ['src/**/*.test.{ts,tsx}'],
     environment: 'jsdom',

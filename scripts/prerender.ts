@@ -6,9 +6,10 @@ import type { Manifest } from 'vite'
 import type { RenderedPage } from '../src/prerender'
 
 // Data that the browser fetches alongside the script, instead of after running it.
-const PRELOADED_DATA_BY_ROUTE: Record<string, string> = {
-  '/chapters': '/api/chapters',
-  '/chapters/:slug': '/api/chapters',
+const PRELOADED_DATA_BY_ROUTE: Record<string, string[]> = {
+  '/': ['/api/stats'],
+  '/chapters': ['/api/chapters', '/api/site'],
+  '/chapters/:slug': ['/api/chapters', '/api/site'],
 }
 
 const rendererUrl = pathToFileURL(resolve('dist-ssr/prerender.js')).href
@@ -34,8 +35,7 @@ function buildDocument(page: RenderedPage): string {
   const preloadTags = [...collectChunkFiles(page.modulePaths.map((path) => `src/${path}`))]
     .filter((file) => !template.includes(file))
     .map((file) => `<link rel="modulepreload" crossorigin href="/${file}">`)
-  const dataUrl = PRELOADED_DATA_BY_ROUTE[page.routePath]
-  if (dataUrl) {
+  for (const dataUrl of PRELOADED_DATA_BY_ROUTE[page.routePath] ?? []) {
     preloadTags.push(
       `<link rel="preload" as="fetch" crossorigin="use-credentials" href="${dataUrl}">`,
     )
