@@ -1,16 +1,14 @@
 """The civic-transparency command."""
 
+import os
+import sys
 from pathlib import Path
 from typing import Annotated
 
 import typer
-import uvicorn
-from fastapi import FastAPI
 
 from civic_transparency.core.fields import Email, Name
-from civic_transparency.core.log_config import LOG_CONFIG
 from civic_transparency.core.settings import Settings, StorageSettings
-from civic_transparency.main import create_app
 from civic_transparency.operations.backup import BackupResult, build_archive_path, create_backup
 from civic_transparency.operations.console import (
     exit_on_failure,
@@ -33,21 +31,12 @@ from civic_transparency.operations.schema import (
 from civic_transparency.operations.super_admins import add_super_admin, reset_super_admin
 from civic_transparency.pages.built_app import get_manifest_path
 
-# uvicorn kills a worker that misses this; its default of 5 is too short for a start on a busy host.
-WORKER_HEALTH_CHECK_TIMEOUT_SECONDS = 60
-SHUTDOWN_TIMEOUT_SECONDS = 30
-
 app = typer.Typer(
     help="Run and maintain a Civic Transparency site. Settings come from the environment or .env.",
     no_args_is_help=True,
     add_completion=False,
     pretty_exceptions_enable=False,
 )
-
-
-def create_configured_app() -> FastAPI:
-    """The factory that each uvicorn worker calls."""
-    return create_app(load_settings(Settings))
 
 
 def print_backup_result(result: BackupResult) -> None:
@@ -117,22 +106,9 @@ def run_server(
             f"APP_DIRECTORY ({settings.app_directory}) holds no built app. Run `npm run build`."
         )
     require_current_schema(get_revision(settings))
-    uvicorn.run(
-        "civic_transparency.cli:create_configured_app",
-        factory=True,
-        host=host,
-        port=port,
-        workers=workers,
-        timeout_worker_healthcheck=WORKER_HEALTH_CHECK_TIMEOUT_SECONDS,
-        timeout_graceful_shutdown=SHUTDOWN_TIMEOUT_SECONDS,
-        log_config=LOG_CONFIG,
-        # The app logs requests without their paths, and reads forwarded headers itself.
-        access_log=False,
-        proxy_headers=False,
-        server_header=False,
-        # A refused WebSocket handshake would be logged with its path.
-        ws="none",
-    )
+    # -P keeps the working directory off the module search path.
+    command = [sys.executable, "-P", "-m", "civic_transparency.server"]
+    os.execv(sys.executable, [*command, host, str(port), str(workers)])
 
 
 @app.command("backup")

@@ -7,7 +7,6 @@ import traceback
 from collections.abc import Mapping
 from typing import Any
 
-import psycopg
 from fastapi import FastAPI, Request
 from fastapi.exceptions import RequestValidationError
 from fastapi.responses import JSONResponse
@@ -61,7 +60,7 @@ def describe_exception(error: BaseException) -> str:
     if isinstance(cause, sqlite3.Error):
         # An error that the sqlite3 module raises itself has no sqlite_errorname.
         return f"{type_name} ({getattr(cause, 'sqlite_errorname', 'sqlite3')})"
-    if isinstance(cause, psycopg.Error):
+    if isinstance(error, DBAPIError):
         return f"{type_name} (PostgreSQL {type(cause).__name__})"
     if isinstance(cause, OSError) and cause.errno:
         return f"{type_name} ({os.strerror(cause.errno)})"
