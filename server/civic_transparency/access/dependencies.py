@@ -5,16 +5,18 @@ from typing import Annotated
 
 from fastapi import Depends
 from fastapi.security import HTTPAuthorizationCredentials, HTTPBearer
+from sqlalchemy import bindparam, select
 from starlette.concurrency import run_in_threadpool
 
 from civic_transparency.access.permissions import ChapterPermission, PlatformPermission
-from civic_transparency.access.records import get_record
 from civic_transparency.access.sessions import SignedInAccount, authenticate_token
 from civic_transparency.core.database import Database
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
-from civic_transparency.core.errors import AuthenticationError, PermissionDeniedError
+from civic_transparency.core.errors import AuthenticationError, NotFoundError, PermissionDeniedError
 from civic_transparency.core.fields import RecordId
 from civic_transparency.models.chapters import Chapter
+
+SELECT_CHAPTER_ID = select(Chapter.id).where(Chapter.id == bindparam("chapter_id"))
 
 BearerCredentials = Annotated[
     HTTPAuthorizationCredentials | None, Depends(HTTPBearer(auto_error=False))
@@ -74,7 +76,8 @@ class RequireChapterPermission:
 
 def require_chapter_exists(database: Database, chapter_id: int) -> None:
     with database.begin_read() as session:
-        get_record(session, Chapter, chapter_id)
+        if session.scalar(SELECT_CHAPTER_ID, {"chapter_id": chapter_id}) is None:
+            raise NotFoundError
 
 
 AdminManager = Annotated[SignedInAccount, Depends(RequirePermission("manage_admins"))]

@@ -21,6 +21,7 @@ from civic_transparency.core.tables import DataVersion
 
 MAX_AGE_SECONDS = 30
 MAX_ENTRY_COUNT = 256
+MAX_TOTAL_BYTES = 8 * 1024 * 1024
 SELECT_DATA_VERSION = select(DataVersion.version)
 
 
@@ -64,10 +65,13 @@ class ResponseCache:
             etag=f'W/"{hashlib.sha256(body).hexdigest()[:32]}"',
         )
         self._entries.pop(key, None)
-        if len(self._entries) >= MAX_ENTRY_COUNT:
+        while len(self._entries) >= MAX_ENTRY_COUNT or self.count_bytes() > MAX_TOTAL_BYTES:
             del self._entries[next(iter(self._entries))]
         self._entries[key] = entry
         return entry
+
+    def count_bytes(self) -> int:
+        return sum(len(entry.gzip_body) for entry in self._entries.values())
 
 
 def serve_cached_body(

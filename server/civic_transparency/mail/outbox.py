@@ -1,6 +1,6 @@
 """Queueing of mail, in the transaction of its cause."""
 
-from collections.abc import Iterable
+from collections.abc import Iterable, Mapping
 from datetime import timedelta
 
 from sqlalchemy import delete, exists, insert, select
@@ -36,18 +36,12 @@ def enqueue_mail(
     is_account_mail: bool = False,
 ) -> None:
     """Queue one message. Pass chapter_id if the recipient is that chapter's member or visitor."""
-    now = get_current_time()
-    session.add(
-        OutboxMessage(
-            recipient=recipient,
-            subject=content.subject,
-            priority=ACCOUNT_PRIORITY if is_account_mail else INDIVIDUAL_PRIORITY,
-            body_id=store_body(session, content),
-            chapter_id=chapter_id,
-            verification_code_id=code.id if code else None,
-            next_attempt_at=now,
-            retry_until=now + RETRY_PERIOD,
-        )
+    enqueue_copies(
+        session,
+        {recipient: {"verification_code_id": code.id if code else None}},
+        content=content,
+        priority=ACCOUNT_PRIORITY if is_account_mail else INDIVIDUAL_PRIORITY,
+        chapter_id=chapter_id,
     )
 
 
@@ -66,33 +60,41 @@ def enqueue_bulk_mail(
     preference_ids = get_subscribed_preference_ids(
         session, mailing_list=get_mailing_list(chapter_id), emails=recipients
     )
-    if not preference_ids:
-        return 0
-    now = get_current_time()
-    shared_values = {
-        "subject": content.subject,
-        "priority": BULK_PRIORITY,
-        "body_id": store_body(session, content),
-        "chapter_id": chapter_id,
-        "broadcast_id": broadcast_id,
-        "next_attempt_at": now,
-        "retry_until": now + RETRY_PERIOD,
+    values_by_recipient = {
+        email: {"mail_preference_id": preference_id, "broadcast_id": broadcast_id}
+        for email, preference_id in preference_ids.items()
     }
-    session.execute(
-        insert(OutboxMessage),
-        [
-            {**shared_values, "recipient": email, "mail_preference_id": preference_id}
-            for email, preference_id in preference_ids.items()
-        ],
+    enqueue_copies(
+        session, values_by_recipient, content=content, priority=BULK_PRIORITY, chapter_id=chapter_id
     )
     return len(preference_ids)
 
 
-def store_body(session: Session, content: MailContent) -> int:
+def enqueue_copies(
+    session: Session,
+    values_by_recipient: Mapping[str, Mapping[str, int | None]],
+    *,
+    content: MailContent,
+    priority: int,
+    chapter_id: int | None,
+) -> None:
+    """Queue messages that share one body, each with its recipient's own column values."""
+    if not values_by_recipient:
+        return
     body = OutboxBody(content=content.model_dump(exclude_defaults=True))
     session.add(body)
     session.flush()
-    return body.id
+    now = get_current_time()
+    statement = insert(OutboxMessage).values(
+        subject=content.subject,
+        priority=priority,
+        body_id=body.id,
+        chapter_id=chapter_id,
+        next_attempt_at=now,
+        retry_until=now + RETRY_PERIOD,
+    )
+    rows = [{"recipient": email, **values} for email, values in values_by_recipient.items()]
+    session.connection().execute(statement, rows)
 
 
 def get_mail_receipt(session: Session) -> MailReceipt:

@@ -2,18 +2,17 @@ from typing import Annotated
 
 from fastapi import APIRouter, Query, Request, Response
 
-from civic_transparency.core.clock import IST
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
-from civic_transparency.files.spreadsheets import build_spreadsheet_response
+from civic_transparency.files.spreadsheets import MEDIA_TYPES
 from civic_transparency.reports.admin_routes import router as admin_router
 from civic_transparency.reports.attachments import build_download_response
+from civic_transparency.reports.export import render_reports_csv
 from civic_transparency.reports.feed import render_feed
 from civic_transparency.reports.file_routes import router as file_router
-from civic_transparency.reports.mails import get_report_path
 from civic_transparency.reports.reading import (
     get_public_file,
     list_report_summaries,
@@ -66,36 +65,17 @@ def get_report_feed(filters: FiltersQuery, request: Request, settings: SettingsD
     )
 
 
-@router.get("/reports.json")
-def export_reports_json(
-    filters: FiltersQuery, database: DatabaseDep
-) -> Envelope[list[PublicReportSummary]]:
-    with database.begin_read() as session:
-        return Envelope(data=list_report_summaries(session, filters))
+@router.get("/reports.json", response_model=Envelope[list[PublicReportSummary]])
+def export_reports_json(filters: FiltersQuery, request: Request) -> Response:
+    return serve_cached_data(request, lambda session: list_report_summaries(session, filters))
 
 
 @router.get("/reports.csv", response_class=Response)
-def export_reports_csv(
-    filters: FiltersQuery, database: DatabaseDep, settings: SettingsDep
-) -> Response:
-    with database.begin_read() as session:
-        reports = list_report_summaries(session, filters)
-    return build_spreadsheet_response(
-        file_stem="reports",
-        file_format="csv",
-        header=["title", "summary", "topic", "chapter", "published_on", "corrected_on", "url"],
-        rows=(
-            [
-                report.title,
-                report.summary,
-                report.topic,
-                report.chapter_name,
-                report.published_at.astimezone(IST).date(),
-                report.corrected_at.astimezone(IST).date() if report.corrected_at else None,
-                settings.build_site_url(get_report_path(report.id)),
-            ]
-            for report in reports
-        ),
+def export_reports_csv(filters: FiltersQuery, request: Request, settings: SettingsDep) -> Response:
+    return serve_cached_body(
+        request,
+        lambda session: render_reports_csv(session, settings, filters),
+        media_type=MEDIA_TYPES["csv"],
     )
 
 

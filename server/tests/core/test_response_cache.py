@@ -1,6 +1,8 @@
+import random
 from datetime import timedelta
 
 from civic_transparency.core.database import Database
+from civic_transparency.core.response_cache import MAX_TOTAL_BYTES, ResponseCache
 from tests.support.factories import create_chapter, create_event
 
 
@@ -32,3 +34,12 @@ def test_client_without_gzip_receives_plain_body(client):
 
     assert "content-encoding" not in response.headers
     assert response.json()["success"] is True
+
+
+def test_cache_exceeds_its_byte_limit_by_at_most_one_entry(database):
+    cache = ResponseCache(database)
+    incompressible_body = random.Random(1).randbytes(MAX_TOTAL_BYTES // 4)
+
+    entries = [cache.get_entry(key, lambda _session: incompressible_body) for key in "abcdefgh"]
+
+    assert cache.count_bytes() <= MAX_TOTAL_BYTES + len(entries[-1].gzip_body)
