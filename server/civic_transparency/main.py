@@ -27,14 +27,19 @@ from civic_transparency.core.middleware import (
 )
 from civic_transparency.core.response_cache import ResponseCache
 from civic_transparency.core.settings import Settings
+from civic_transparency.events.admin_routes import router as event_admin_router
+from civic_transparency.events.attendee_routes import router as attendees_router
 from civic_transparency.events.routes import router as events_router
 from civic_transparency.mail.queue_routes import router as mail_queue_router
 from civic_transparency.mail.unsubscribe_routes import router as unsubscribe_router
-from civic_transparency.members.routes import router as members_router
+from civic_transparency.members.public_routes import router as membership_router
+from civic_transparency.members.roster_routes import router as roster_router
 from civic_transparency.newsletter.routes import router as newsletter_router
 from civic_transparency.notifications.routes import router as notifications_router
 from civic_transparency.pages.built_app import get_manifest_path, load_built_app
 from civic_transparency.pages.routes import router as pages_router
+from civic_transparency.reports.admin_routes import router as report_admin_router
+from civic_transparency.reports.file_routes import router as report_files_router
 from civic_transparency.reports.routes import router as reports_router
 from civic_transparency.roles.routes import router as roles_router
 from civic_transparency.roster_import.routes import router as roster_import_router
@@ -50,10 +55,15 @@ API_ROUTERS = (
     chapters_router,
     events_router,
     reports_router,
-    members_router,
-    roster_import_router,
+    roster_router,
     auth_router,
     notifications_router,
+    membership_router,
+    event_admin_router,
+    attendees_router,
+    report_admin_router,
+    report_files_router,
+    roster_import_router,
     community_router,
     transparency_router,
     stats_router,

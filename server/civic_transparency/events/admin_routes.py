@@ -29,7 +29,7 @@ from civic_transparency.mail.outbox import get_mail_receipt
 from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 
-router = APIRouter(prefix="/admin/chapters/{chapter_id}")
+router = APIRouter(prefix="/admin/chapters/{chapter_id}", tags=["events"])
 
 
 def build_saved_response(session: Session, event: Event, mail_count: int) -> Envelope[SavedEvent]:

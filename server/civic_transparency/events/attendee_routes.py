@@ -29,7 +29,7 @@ from civic_transparency.files.spreadsheets import build_spreadsheet_response
 from civic_transparency.mail.outbox import MailReceipt, get_mail_receipt
 from civic_transparency.verification.codes import CodeRequest
 
-router = APIRouter()
+router = APIRouter(tags=["events"])
 
 ATTENDEES_PATH = "/admin/chapters/{chapter_id}/events/{event_id}/attendees"
 EXPORT_HEADER = ["Name", "E-mail", "Status", "Waiting list position", "Attended", "RSVP date"]

@@ -1,6 +1,7 @@
 """Public routes, and those of mailed links."""
 
 from datetime import timedelta
+from itertools import chain
 from typing import Annotated
 
 from fastapi import APIRouter, Query, Request, Response
@@ -14,7 +15,7 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId, Slug
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
-from civic_transparency.events import admin_routes, attendee_routes, rsvps
+from civic_transparency.events import rsvps
 from civic_transparency.events.export import EXPORT_HEADER, list_export_rows
 from civic_transparency.events.icalendar import render_calendar_feed, render_event_calendar
 from civic_transparency.events.listing import build_public_conditions, list_event_page, load_event
@@ -26,15 +27,13 @@ from civic_transparency.events.schemas import (
     RsvpLinkRequest,
     RsvpOutcome,
 )
-from civic_transparency.files.spreadsheets import build_spreadsheet_response
+from civic_transparency.files.spreadsheets import MEDIA_TYPES, render_csv
 from civic_transparency.mail.outbox import MailReceipt, get_mail_receipt
 from civic_transparency.models.events import Event
 from civic_transparency.verification.codes import CodeRequest
 from civic_transparency.verification.public_forms import FORM_IP_LIMIT, ConsentForm
 
 router = APIRouter(tags=["events"])
-router.include_router(admin_routes.router)
-router.include_router(attendee_routes.router)
 
 CALENDAR_MEDIA_TYPE = "text/calendar; charset=utf-8"
 FEED_HISTORY = timedelta(days=90)
@@ -42,23 +41,20 @@ FEED_HISTORY = timedelta(days=90)
 
 @router.get("/events", response_model=Envelope[Page[PublicEventSummary]])
 def list_events(query: Annotated[PublicEventQuery, Query()], request: Request) -> Response:
-    conditions = build_public_conditions(query)
-    return serve_cached_data(
-        request, lambda session: list_event_page(session, PublicEventSummary, query, *conditions)
-    )
+    def load_page(session: Session) -> Page[PublicEventSummary]:
+        return list_event_page(session, PublicEventSummary, query, *build_public_conditions(query))
+
+    return serve_cached_data(request, load_page)
 
 
 @router.get("/events.csv", response_class=Response)
 def export_events_csv(
-    filters: Annotated[PublicEventFilters, Query()], database: DatabaseDep, settings: SettingsDep
+    filters: Annotated[PublicEventFilters, Query()], request: Request, settings: SettingsDep
 ) -> Response:
-    with database.begin_read() as session:
-        return build_spreadsheet_response(
-            file_stem="events",
-            file_format="csv",
-            header=EXPORT_HEADER,
-            rows=list_export_rows(session, settings, filters),
-        )
+    def render_body(session: Session) -> bytes:
+        return render_csv(chain([EXPORT_HEADER], list_export_rows(session, settings, filters)))
+
+    return serve_cached_body(request, render_body, media_type=MEDIA_TYPES["csv"])
 
 
 @router.get("/events/{event_id}", response_model=Envelope[PublicEvent])

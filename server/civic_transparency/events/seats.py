@@ -9,10 +9,10 @@ from civic_transparency.core.text import build_search_text
 from civic_transparency.events.mails import build_promotion_notice
 from civic_transparency.events.schedule import get_event_status
 from civic_transparency.mail.content import MailContent, MailLink
-from civic_transparency.mail.outbox import enqueue_mail
+from civic_transparency.mail.outbox import INDIVIDUAL_PRIORITY, enqueue_copies
 from civic_transparency.models.events import Event, Rsvp, RsvpStatus
 from civic_transparency.models.verification import VerificationCode
-from civic_transparency.verification.codes import create_code, revoke_codes
+from civic_transparency.verification.codes import create_codes, revoke_codes
 
 CANCEL_LINK = MailLink(label="Cancel my RSVP", path="/rsvp/cancel", has_code=True)
 ANONYMOUS_VALUES = {
@@ -109,20 +109,22 @@ def enqueue_rsvp_mail(
 
     While the event is upcoming, each message has a cancel link of its own.
     """
-    is_cancellable = get_event_status(event) == "upcoming"
-    if is_cancellable:
-        content = content.model_copy(update={"links": [*content.links, CANCEL_LINK]})
     emails_by_rsvp_id = {rsvp.id: rsvp.email for rsvp in rsvps if rsvp.email}
-    chapter_id = event.chapter_id
-    for rsvp_id, email in emails_by_rsvp_id.items():
-        code = None
-        if is_cancellable:
-            code = create_code(
-                session,
-                purpose="rsvp_cancellation",
-                email=email,
-                subject_id=rsvp_id,
-                chapter_id=chapter_id,
-            )
-        enqueue_mail(session, recipient=email, content=content, code=code, chapter_id=chapter_id)
-    return len(emails_by_rsvp_id)
+    code_ids_by_email = {}
+    if get_event_status(event) == "upcoming":
+        content = content.model_copy(update={"links": [*content.links, CANCEL_LINK]})
+        code_ids_by_email = create_codes(
+            session, emails_by_rsvp_id, purpose="rsvp_cancellation", chapter_id=event.chapter_id
+        )
+    values_by_recipient = {
+        email: {"verification_code_id": code_ids_by_email.get(email)}
+        for email in emails_by_rsvp_id.values()
+    }
+    enqueue_copies(
+        session,
+        values_by_recipient,
+        content=content,
+        priority=INDIVIDUAL_PRIORITY,
+        chapter_id=event.chapter_id,
+    )
+    return len(values_by_recipient)

@@ -20,7 +20,7 @@ from civic_transparency.verification.codes import CodeRequest
 from civic_transparency.verification.membership import authenticate_member
 from civic_transparency.verification.public_forms import FORM_IP_LIMIT, AddressForm
 
-router = APIRouter()
+router = APIRouter(tags=["members"])
 
 
 @router.post("/chapters/{slug}/join-requests", dependencies=[FORM_IP_LIMIT])

@@ -26,7 +26,7 @@ from civic_transparency.members.schemas import (
 )
 from civic_transparency.models.chapters import Chapter
 
-router = APIRouter(prefix="/admin/chapters/{chapter_id}/members")
+router = APIRouter(prefix="/admin/chapters/{chapter_id}/members", tags=["members"])
 
 
 @router.get("")

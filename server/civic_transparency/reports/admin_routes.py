@@ -37,7 +37,7 @@ from civic_transparency.reports.schemas import (
 )
 from civic_transparency.reports.withdrawal import withdraw_version, withdraw_whole_report
 
-router = APIRouter(prefix="/admin/chapters/{chapter_id}/reports")
+router = APIRouter(prefix="/admin/chapters/{chapter_id}/reports", tags=["reports"])
 
 
 @router.get("")

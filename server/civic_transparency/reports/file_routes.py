@@ -15,7 +15,7 @@ from civic_transparency.reports.management import ReportModerator, ReportViewer,
 from civic_transparency.reports.schemas import ReportFile, WithdrawalRequest
 from civic_transparency.reports.withdrawal import withdraw_file
 
-router = APIRouter(prefix="/admin/chapters/{chapter_id}/files")
+router = APIRouter(prefix="/admin/chapters/{chapter_id}/files", tags=["reports"])
 
 
 @router.post("", status_code=201, openapi_extra=UPLOAD_OPENAPI)

@@ -8,11 +8,9 @@ from civic_transparency.core.fields import RecordId
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
 from civic_transparency.files.spreadsheets import MEDIA_TYPES
-from civic_transparency.reports.admin_routes import router as admin_router
 from civic_transparency.reports.attachments import build_download_response
 from civic_transparency.reports.export import render_reports_csv
 from civic_transparency.reports.feed import render_feed
-from civic_transparency.reports.file_routes import router as file_router
 from civic_transparency.reports.reading import (
     get_public_file,
     list_report_summaries,
@@ -77,7 +75,3 @@ def export_reports_csv(filters: FiltersQuery, request: Request, settings: Settin
         lambda session: render_reports_csv(session, settings, filters),
         media_type=MEDIA_TYPES["csv"],
     )
-
-
-router.include_router(admin_router)
-router.include_router(file_router)

@@ -10,7 +10,7 @@ from datetime import timedelta
 from typing import Any
 
 from pydantic import BaseModel
-from sqlalchemy import delete, select
+from sqlalchemy import delete, insert, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
@@ -62,6 +62,24 @@ def create_code(
     session.add(code)
     session.flush()
     return code
+
+
+def create_codes(
+    session: Session, emails_by_subject_id: dict[int, str], *, purpose: CodePurpose, chapter_id: int
+) -> dict[str, int]:
+    """Store one code for each subject in one statement. Map each address to its code's id."""
+    if not emails_by_subject_id:
+        return {}
+    expires_at = get_current_time() + CODE_LIFETIMES[purpose]
+    values = {"purpose": purpose, "chapter_id": chapter_id, "payload": {}, "expires_at": expires_at}
+    codes = session.execute(
+        insert(VerificationCode).returning(VerificationCode.email, VerificationCode.id),
+        [
+            {**values, "subject_id": subject_id, "email": email}
+            for subject_id, email in emails_by_subject_id.items()
+        ],
+    )
+    return {code.email: code.id for code in codes}
 
 
 def issue_secret(code: VerificationCode) -> str:
