@@ -4,7 +4,7 @@ from pathlib import Path
 import civic_transparency
 
 PACKAGE_DIRECTORY = Path(civic_transparency.__file__).parent
-ENTRY_POINTS = {"main", "cli", "scheduler", "operations", "migrations"}
+ENTRY_POINTS = {"server", "main", "cli", "scheduler", "operations", "migrations"}
 # Lowest first. Any other package is a feature, which ranks above all of these.
 SHARED_LAYERS = [
     "core",
