@@ -7,10 +7,11 @@ from functools import lru_cache
 from email_validator import EmailNotValidError, validate_email
 
 # Control characters other than whitespace, and lone surrogates: no database or XML stores them.
-FORBIDDEN_CHARACTERS = re.compile("[\x00-\x08\x0e-\x1f\x7f\ud800-\udfff\ufffe\uffff]")
+FORBIDDEN_CHARACTERS = re.compile("[\x00-\x08\x0e-\x1f\x7f-\x84\x86-\x9f\ud800-\udfff\ufffe\uffff]")
 # Zero-width and bidirectional marks that pasting leaves behind. U+200C and U+200D are not
 # listed, because they change how Indic scripts are shaped.
 INVISIBLE_CHARACTERS = re.compile("[\u00ad\u200b\u200e\u200f\u202a-\u202e\u2060-\u2069\ufeff]")
+BLANK_TEXT = re.compile(r"[\s\u200c\u200d]*")
 # An address that is valid if its domain is: a dot-atom local part, and no length limit in reach.
 PLAIN_EMAIL_ADDRESS = re.compile(r"(?!.{65})([\w+-]+(?:\.[\w+-]+)*)@([\w.-]+)", re.ASCII)
 PHONE_SEPARATORS = re.compile(r"[\s().\u2010-\u2015-]")
@@ -23,6 +24,8 @@ def normalize_text(text: str) -> str:
     if FORBIDDEN_CHARACTERS.search(text):
         raise ValueError("This contains a character that cannot be saved. Please retype it.")
     visible_text = INVISIBLE_CHARACTERS.sub("", text)
+    if BLANK_TEXT.fullmatch(visible_text):
+        return ""
     return unicodedata.normalize("NFC", "\n".join(visible_text.splitlines())).strip()
 
 

@@ -23,6 +23,7 @@ MAX_EXCERPT_LENGTH = 60
 CONTACT_VALUE = re.compile(r"\S+@\S+|\+?[\d ()-]{10,}")
 # Deleting ESC, like other control characters, would leave the rest of its sequence as valid text.
 ESCAPE_SYMBOL = "\N{SYMBOL FOR ESCAPE}"
+ESCAPE_CHARACTERS = re.compile("[\x1b\x9b]")
 
 # Only a workbook has date cells.
 Cell = str | date
@@ -60,7 +61,7 @@ def clean_cell(cell: Cell) -> str:
     # Most cells are printable ASCII, in which only spaces can need normalisation.
     if text.isascii() and text.isprintable():
         return " ".join(text.split())
-    return normalize_line(FORBIDDEN_CHARACTERS.sub("", text.replace("\x1b", ESCAPE_SYMBOL)))
+    return normalize_line(FORBIDDEN_CHARACTERS.sub("", ESCAPE_CHARACTERS.sub(ESCAPE_SYMBOL, text)))
 
 
 def get_excerpt(cell: Cell) -> str:

@@ -48,10 +48,14 @@ def test_normalize_line_composes_characters_and_removes_line_breaks():
     assert normalize_line(" Jose\u0301\r\n\u200bRao ") == "José Rao"
 
 
-@pytest.mark.parametrize("text", ["a\x00b", "a\ud800b"])
+@pytest.mark.parametrize("text", ["a\x00b", "a\x9bb", "a\ud800b"])
 def test_normalize_line_rejects_unstorable_characters(text):
     with pytest.raises(ValueError, match="cannot be saved"):
         normalize_line(text)
+
+
+def test_normalize_line_treats_joiners_without_letters_as_empty():
+    assert normalize_line("\u200d \u200c") == ""
 
 
 def test_normalize_email_address_folds_case():

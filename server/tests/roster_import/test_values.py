@@ -45,6 +45,7 @@ def test_value_is_normalized(preview_row, field, text, expected):
         ("name", "#REF!", "spreadsheet error"),
         ("name", "\x1b[31mAsha\x1b[0m", "terminal colour code"),
         ("name", "x" * 121, "120"),
+        ("name", "\x9b31mAsha", "terminal colour code"),
         ("designation", "Ward \x1b[1mlead", "terminal colour code"),
         ("designation", "x" * 121, "120"),
         ("email", "", "An e-mail address or a phone number is needed"),
