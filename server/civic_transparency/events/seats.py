@@ -2,7 +2,7 @@
 
 from collections.abc import Iterable, Sequence
 
-from sqlalchemy import ColumnElement, delete, func, select, update
+from sqlalchemy import delete, func, select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.text import build_search_text
@@ -74,14 +74,13 @@ def anonymize_rsvp(session: Session, rsvp: Rsvp) -> None:
     """Remove what identifies the person. status and has_attended stay, for the counts."""
     revoke_codes(session, "rsvp_cancellation", subject_id=rsvp.id)
     if rsvp.email:
-        revoke_confirmation_codes(session, rsvp.email, VerificationCode.subject_id == rsvp.event_id)
+        # An unused confirmation code has the name in its payload.
+        session.execute(
+            delete(VerificationCode).filter_by(
+                purpose="rsvp_confirmation", email=rsvp.email, subject_id=rsvp.event_id
+            )
+        )
     session.execute(update(Rsvp).filter_by(id=rsvp.id).values(ANONYMOUS_VALUES))
-
-
-def revoke_confirmation_codes(session: Session, email: str, scope: ColumnElement[bool]) -> None:
-    """Delete the address's confirmation codes within scope, and the names in their payloads."""
-    statement = delete(VerificationCode).filter_by(purpose="rsvp_confirmation", email=email)
-    session.execute(statement.where(scope))
 
 
 def release_rsvp(session: Session, event: Event, rsvp: Rsvp) -> None:

@@ -35,6 +35,9 @@ def record_member_audit_entry(
 
 
 def set_name_and_phone(member: Member, *, name: str, phone: str | None) -> None:
+    if member.phone and (member.name, member.phone) != (name, phone):
+        pairs = (*member.previous_names_and_phones, [member.name, member.phone])
+        member.previous_names_and_phones = [pair for pair in pairs if pair != [name, phone]]
     member.name = name
     member.phone = phone
     member.search_text = build_search_text(name, member.email, phone)

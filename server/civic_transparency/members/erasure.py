@@ -24,21 +24,28 @@ def erase_member(session: Session, member: Member, *, has_left: bool) -> None:
     chapter_id = member.chapter_id
     previous_emails = list_unclaimed_previous_emails(session, member)
     if has_left or has_member_opted_out(session, member):
-        for email in (member.email, *previous_emails):
-            set_suppression(
-                session,
-                chapter_id=chapter_id,
-                name=member.name,
-                email=email,
-                phone=member.phone,
-                is_suppressed=True,
-            )
+        suppress_member(session, member, previous_emails=previous_emails)
     emails = [email for email in (member.email, *previous_emails) if email]
     erase_attendee(session, member, emails=emails)
     for email in emails:
         delete_address_records(session, chapter_id=chapter_id, email=email)
     delete_member_posts(session, member_id=member.id)
     anonymize_roster_row(session, member)
+
+
+def suppress_member(session: Session, member: Member, *, previous_emails: list[str]) -> None:
+    """Make imports skip the member under their current details and every earlier one."""
+    details = [(member.name, email, member.phone) for email in (member.email, *previous_emails)]
+    details += [(name, None, phone) for name, phone in member.previous_names_and_phones]
+    for name, email, phone in details:
+        set_suppression(
+            session,
+            chapter_id=member.chapter_id,
+            name=name,
+            email=email,
+            phone=phone,
+            is_suppressed=True,
+        )
 
 
 def list_unclaimed_previous_emails(session: Session, member: Member) -> list[str]:
@@ -78,6 +85,7 @@ def anonymize_roster_row(session: Session, member: Member) -> None:
     member.name = member.designation = member.search_text = ""
     member.email = member.phone = None
     member.previous_emails = []
+    member.previous_names_and_phones = []
     member.member_role_id = None
     member.last_active = member.consented_at = None
     member.notice_version = None

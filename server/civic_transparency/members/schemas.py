@@ -121,6 +121,7 @@ class Membership(ResponseModel):
     email: str | None
     previous_emails: list[str]
     phone: str | None
+    previous_names_and_phones: list[list[str]]
     role: str
     # Empty unless the member is active.
     permissions: list[str]

@@ -1,7 +1,7 @@
 from datetime import date, datetime
 from typing import Literal
 
-from sqlalchemy import ForeignKey, Index
+from sqlalchemy import JSON, ForeignKey, Index
 from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
@@ -34,6 +34,8 @@ class Member(ConsentMixin, VersionedRecord):
     # Replaced addresses, oldest first. Other tables can still hold them, so erasure needs them.
     previous_emails: Mapped[list[str]] = mapped_column(default=list)
     phone: Mapped[str | None]
+    # Replaced [name, phone] pairs, oldest first. An old spreadsheet lists the member under one.
+    previous_names_and_phones: Mapped[list[list[str]]] = mapped_column(JSON, default=list)
     designation: Mapped[str] = mapped_column(default="")
     # build_search_text(name, email, phone). It starts with the name, so it is also the sort key.
     search_text: Mapped[str]

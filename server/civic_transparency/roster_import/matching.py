@@ -40,9 +40,9 @@ class PersonIndex:
     def __init__(self) -> None:
         self.people_by_identity: dict[str, Person] = {}
 
-    def add_person(self, person: Person, *, previous_emails: Sequence[str] = ()) -> None:
-        for email in previous_emails:
-            self.people_by_identity.setdefault(email, person)
+    def add_person(self, person: Person, *, previous_identities: Sequence[str] = ()) -> None:
+        for identity in previous_identities:
+            self.people_by_identity.setdefault(identity, person)
         if person.email:
             self.people_by_identity[person.email] = person
         if person.phone:
@@ -97,14 +97,26 @@ def resolve_roles(
     return {role.name: role.id for role in roles}
 
 
+def index_members(session: Session, *, chapter_id: int) -> PersonIndex:
+    index = PersonIndex()
+    members = session.execute(
+        select(Member.name, Member.email, Member.phone)
+        .add_columns(Member.previous_emails, Member.previous_names_and_phones)
+        .where(Member.chapter_id == chapter_id, Member.status != "erased")
+    )
+    for member in members:
+        previous_identities = member.previous_emails + [
+            get_identity(name=name, email=None, phone=phone)
+            for name, phone in member.previous_names_and_phones
+        ]
+        person = Person(member.name, member.email, member.phone)
+        index.add_person(person, previous_identities=previous_identities)
+    return index
+
+
 def skip_known_people(session: Session, *, chapter_id: int, rows: Sequence[ImportRow]) -> None:
     """Skip each valid row that matches a member, an earlier row or a suppression."""
-    index = PersonIndex()
-    members = select(Member.name, Member.email, Member.phone, Member.previous_emails).where(
-        Member.chapter_id == chapter_id, Member.status != "erased"
-    )
-    for name, email, phone, previous_emails in session.execute(members):
-        index.add_person(Person(name, email, phone), previous_emails=previous_emails)
+    index = index_members(session, chapter_id=chapter_id)
     suppressed_hashes = get_suppressed_hashes(session, chapter_id=chapter_id)
     salt = session.get_one(Chapter, chapter_id).suppression_salt
 

@@ -71,11 +71,11 @@ def create_codes(
     if not emails_by_subject_id:
         return {}
     expires_at = get_current_time() + CODE_LIFETIMES[purpose]
-    values = {"purpose": purpose, "chapter_id": chapter_id, "payload": {}, "expires_at": expires_at}
+    values = {"purpose": purpose, "chapter_id": chapter_id, "expires_at": expires_at}
     codes = session.execute(
         insert(VerificationCode).returning(VerificationCode.email, VerificationCode.id),
         [
-            {**values, "subject_id": subject_id, "email": email}
+            {**values, "subject_id": subject_id, "email": email, "payload": {}}
             for subject_id, email in emails_by_subject_id.items()
         ],
     )

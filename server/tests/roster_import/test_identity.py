@@ -4,6 +4,7 @@ from civic_transparency.mail.preferences import get_mailing_list, is_opted_out, 
 from civic_transparency.members.erasure import erase_member
 from civic_transparency.models.members import Member
 from tests.support.factories import create_member
+from tests.support.member_factories import edit_member, list_tables_containing
 from tests.support.roster_import_factories import build_csv
 
 EMAIL = "asha@example.org"
@@ -102,3 +103,37 @@ def test_import_keeps_an_opt_out(post_file, database, chapter):
 
     with database.begin_read() as session:
         assert is_opted_out(session, mailing_list=get_mailing_list(chapter.id), email=EMAIL)
+
+
+@pytest.mark.parametrize("changes", [{"name": "Asha Rao"}, {"phone": "+919000000002"}])
+def test_previous_name_and_phone_of_a_member_are_skipped(
+    preview_file, chapter_admin_client, database, chapter, changes
+):
+    member = create_member(database, chapter, name="Asha R", email=None, phone=PHONE)
+    edit_member(chapter_admin_client, chapter, member, **changes).raise_for_status()
+
+    [row] = preview_file(build_csv([HEADER, ["Asha R", "", PHONE]]))["rows"]
+
+    assert (row["outcome"], row["reason"]) == ("skipped", "Already on the roster.")
+
+
+def test_previous_name_of_someone_who_left_is_skipped(
+    preview_file, chapter_admin_client, database, chapter
+):
+    member = create_member(database, chapter, name="Asha R", email=None, phone=PHONE)
+    edit_member(chapter_admin_client, chapter, member, name="Asha Rao").raise_for_status()
+    erase_roster_member(database, member, has_left=True)
+
+    [row] = preview_file(build_csv([HEADER, ["Asha R", "", PHONE]]))["rows"]
+
+    assert row["outcome"] == "skipped"
+
+
+def test_erasure_removes_a_previous_name_and_phone(chapter_admin_client, database, chapter):
+    member = create_member(database, chapter, name="Zarina Q", email=None, phone=PHONE)
+    changes = {"name": "Asha", "phone": "9000000002"}
+    edit_member(chapter_admin_client, chapter, member, **changes).raise_for_status()
+
+    erase_roster_member(database, member, has_left=True)
+
+    assert list_tables_containing(database, "Zarina Q", PHONE) == set()

@@ -10,7 +10,7 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
   return [
     {
       title: 'When you join a chapter, or an organiser adds you',
-      data: 'Your name, e-mail address, phone number, role and designation, and when you joined and last took part. If your address changes, we keep the earlier ones so that erasure finds everything.',
+      data: 'Your name, e-mail address, phone number, role and designation, and when you joined and last took part. If your name, address or number changes, we keep the earlier ones, so that erasure finds everything and an old spreadsheet does not add you twice.',
       purpose: 'So that the chapter can reach you and organise its work.',
       retention:
         'Until you leave, are removed or your request is declined. Being marked inactive erases nothing.',

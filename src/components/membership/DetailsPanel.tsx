@@ -26,6 +26,9 @@ export function DetailsPanel({ code, membership }: DetailsProps) {
       {membership.chapter_name}
     </Link>
   )
+  const previousDetails = membership.previous_names_and_phones.map(
+    ([name, phone = '']) => `${name}, ${formatPhoneNumber(phone)}`,
+  )
   const details = [
     { label: 'Chapter', value: chapterLink },
     { label: 'Status', value: <StatusBadge status={membership.status} /> },
@@ -33,6 +36,7 @@ export function DetailsPanel({ code, membership }: DetailsProps) {
     { label: 'Phone', value: membership.phone ? formatPhoneNumber(membership.phone) : 'Not given' },
     { label: 'E-mail', value: membership.email, isWide: true },
     { label: 'Earlier e-mail', value: membership.previous_emails.join(', '), isWide: true },
+    { label: 'Earlier name and phone', value: previousDetails.join('; '), isWide: true },
     { label: 'Role', value: membership.role },
     { label: 'Designation', value: membership.designation },
     { label: 'Joined', value: membership.joined_at && formatDate(membership.joined_at) },

@@ -394,6 +394,7 @@ def upgrade() -> None:
         sa.Column("email", sa.Text(), nullable=True),
         sa.Column("previous_emails", sa.JSON(), nullable=False),
         sa.Column("phone", sa.Text(), nullable=True),
+        sa.Column("previous_names_and_phones", sa.JSON(), nullable=False),
         sa.Column("designation", sa.Text(), nullable=False),
         sa.Column("search_text", sa.Text(), nullable=False),
         sa.Column("joined_at", sa.Date(), nullable=True),
