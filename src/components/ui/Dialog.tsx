@@ -13,6 +13,22 @@ type DialogProps = {
   children: ReactNode
 }
 
+const EDITABLE_FIELD_SELECTOR = ':is(input, textarea):read-write, select'
+
+/** Skipped on a touch screen, where the on-screen keyboard would cover the dialog's text. */
+function focusFirstField(event: Event): void {
+  const field = (event.target as HTMLElement).querySelector<HTMLElement>(EDITABLE_FIELD_SELECTOR)
+  if (!field || window.matchMedia('(pointer: coarse)').matches) return
+  event.preventDefault()
+  field.focus({ preventScroll: true })
+}
+
+/** Falls back to the main element if opener was unmounted while the dialog was open. */
+function restoreFocus(opener: HTMLElement | null): void {
+  if (opener?.isConnected) opener.focus()
+  else document.querySelector('main')?.focus({ preventScroll: true })
+}
+
 /** A modal dialog, open for as long as it is rendered. */
 export function Dialog({ title, description, placement, onClose, children }: DialogProps) {
   const [opener] = useState(() => document.activeElement as HTMLElement | null)
@@ -36,10 +52,11 @@ export function Dialog({ title, description, placement, onClose, children }: Dia
             {...(!description && { 'aria-describedby': undefined })}
             // A stray tap beside a form must not discard what was typed.
             onInteractOutside={(event) => !isDrawer && event.preventDefault()}
-            onCloseAutoFocus={() => opener?.focus()}
+            onOpenAutoFocus={focusFirstField}
+            onCloseAutoFocus={() => restoreFocus(opener)}
           >
             <div className="flex items-center justify-between gap-3 border-b py-2 pr-2 pl-5">
-              <RadixDialog.Title className="min-w-0 text-xl">{title}</RadixDialog.Title>
+              <RadixDialog.Title className="min-w-0 py-1.5 text-xl">{title}</RadixDialog.Title>
               <Button variant="quiet" size="icon" aria-label="Close" onClick={onClose}>
                 <X aria-hidden />
               </Button>

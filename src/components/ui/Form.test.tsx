@@ -6,6 +6,9 @@ import { ApiError } from '@/lib/api/errors'
 import { TextField } from './fields'
 import { Form } from './Form'
 
+// jsdom does not implement scrollIntoView.
+Element.prototype.scrollIntoView = vi.fn()
+
 function NameForm({ onSubmit }) {
   const form = useForm({ defaultValues: { name: 'Asha', version: 1 } })
   return (

@@ -1,4 +1,4 @@
-import { useRef, type FormEvent, type ReactNode } from 'react'
+import { useEffect, useRef, type FormEvent, type ReactNode } from 'react'
 import {
   FormProvider,
   get,
@@ -42,6 +42,13 @@ export function Form<Values extends FieldValues>(props: FormProps<Values>) {
   const isHydrated = useIsHydrated()
   // isSubmitting changes only on the next render, which a double click can precede.
   const isSubmittingRef = useRef(false)
+  const footerRef = useRef<HTMLDivElement>(null)
+  const rootError = errors.root?.message
+
+  // In a form taller than the viewport, the notice pushes itself and the buttons out of view.
+  useEffect(() => {
+    if (rootError) footerRef.current?.scrollIntoView({ block: 'nearest' })
+  }, [rootError])
 
   async function submitValues(values: Values, submitter: HTMLElement | null): Promise<void> {
     const isAlternate = submitter?.getAttribute('name') === ALTERNATE_BUTTON_NAME
@@ -70,8 +77,12 @@ export function Form<Values extends FieldValues>(props: FormProps<Values>) {
         {/* Before hydration, typed text would be reset and a submission would reload the page. */}
         <fieldset disabled={!isHydrated} className="flex min-w-0 flex-col gap-4">
           {children}
-          {errors.root?.message && <Notice tone="danger">{errors.root.message}</Notice>}
-          <div className="flex flex-wrap gap-2 pt-1">
+          <div ref={footerRef} className="flex scroll-mb-5 flex-wrap gap-2 pt-1">
+            {rootError && (
+              <Notice tone="danger" className="mb-3 w-full">
+                {rootError}
+              </Notice>
+            )}
             <Button type="submit" variant={submitVariant} aria-disabled={isSubmitting}>
               {submitLabel}
             </Button>
