@@ -89,7 +89,7 @@ function ChapterWorkspace({ chapterId, basePath }: { chapterId: number; basePath
         title={title}
       />
       {currentTab && <PageTitle title={`${currentTab.label} · ${title}`} />}
-      <DashboardTabs basePath={basePath} tabs={tabs} />
+      <DashboardTabs basePath={basePath} tabs={tabs} currentTab={currentTab} />
       <PageBody>
         {chapterQuery.data?.is_active === false && (
           <Notice tone="warning" title="This chapter is inactive">

@@ -36,7 +36,7 @@ export default function PlatformDashboard() {
     <>
       <PageHeader label="All chapters" title="Super Admin Dashboard" />
       <PageTitle title={`${currentTab?.label} · Super Admin Dashboard`} />
-      <DashboardTabs basePath={BASE_PATH} tabs={TABS} />
+      <DashboardTabs basePath={BASE_PATH} tabs={TABS} currentTab={currentTab} />
       <PageBody>
         <Outlet />
       </PageBody>

@@ -48,7 +48,7 @@ export function ActionMenu({ label, actions, trigger, header }: ActionMenuProps)
           align="end"
           sideOffset={4}
           collisionPadding={8}
-          className="z-50 max-w-72 min-w-52 border border-control bg-white py-1"
+          className="z-50 max-h-(--radix-dropdown-menu-content-available-height) max-w-72 min-w-52 overflow-y-auto border border-control bg-white py-1"
           onCloseAutoFocus={handleCloseAutoFocus}
         >
           {header && <Menu.Label className="mb-1 border-b px-4 py-2.5">{header}</Menu.Label>}
