@@ -1,11 +1,20 @@
-import { Bar, BarChart, CartesianGrid, LabelList, XAxis, YAxis } from 'recharts'
+import {
+  Bar,
+  BarChart,
+  CartesianGrid,
+  LabelList,
+  Text,
+  XAxis,
+  YAxis,
+  type YAxisTickContentProps,
+} from 'recharts'
 import { formatNumber } from '@/lib/format'
 import { Panel } from './Panel'
 
 const COLUMN_CHART_HEIGHT_PX = 240
 const ROW_HEIGHT_PX = 34
 const ROW_LABEL_WIDTH_PX = 124
-const AXIS_PROPS = { tickLine: false, tick: { fontSize: 12, fill: 'var(--color-muted)' } }
+const AXIS_PROPS = { tickLine: false, tick: { fontSize: '12px', fill: 'var(--color-muted)' } }
 
 type ChartPoint = { label: string; value: number }
 
@@ -65,6 +74,24 @@ function ColumnChart({ points }: { points: ChartPoint[] }) {
   )
 }
 
+/** Truncated to two lines, which is what fits ROW_HEIGHT_PX. */
+function RowLabel({ x, y, payload }: YAxisTickContentProps) {
+  return (
+    <Text
+      x={x}
+      y={y}
+      width={ROW_LABEL_WIDTH_PX - 12}
+      maxLines={2}
+      lineHeight="1.2em"
+      textAnchor="end"
+      verticalAnchor="middle"
+      style={AXIS_PROPS.tick}
+    >
+      {payload.value}
+    </Text>
+  )
+}
+
 function RowChart({ points }: { points: ChartPoint[] }) {
   return (
     <BarChart
@@ -83,7 +110,8 @@ function RowChart({ points }: { points: ChartPoint[] }) {
         width={ROW_LABEL_WIDTH_PX}
         interval={0}
         stroke="var(--color-control)"
-        {...AXIS_PROPS}
+        tickLine={false}
+        tick={RowLabel}
       />
       <Bar dataKey="value" fill="var(--color-action)" barSize={18} isAnimationActive={false}>
         <LabelList
