@@ -44,9 +44,10 @@ const COLUMNS: Column<Admin>[] = [
   },
   {
     header: 'Last sign-in',
+    isDate: true,
     renderCell: ({ last_login }) => (last_login ? formatDateTime(last_login) : 'Never'),
   },
-  { header: 'Added', renderCell: (admin) => formatDate(admin.created_at) },
+  { header: 'Added', isDate: true, renderCell: (admin) => formatDate(admin.created_at) },
 ]
 
 type AdminTableProps = { admins: Admin[]; onOpenDialog: (dialog: AdminDialogState) => void }
@@ -112,7 +113,7 @@ function AdminName({ admin }: { admin: Admin }) {
   return (
     <>
       {admin.name} {isCurrentUser && <Badge tone="info">You</Badge>}
-      <span className="block text-sm font-normal text-muted">{admin.email}</span>
+      <span className="block text-sm font-normal text-muted lg:min-w-48">{admin.email}</span>
     </>
   )
 }

@@ -13,7 +13,7 @@ export function BroadcastHistory({ chapterId }: { chapterId: number | null }) {
   const { page, setPage } = useUrlFilters({})
   const broadcastsQuery = useBroadcasts(chapterId, page)
   return (
-    <Panel title="Sent" headingLevel="h3" description="Choose a subject to read the message.">
+    <Panel title="Sent" headingLevel="h3">
       <QueryResult query={broadcastsQuery}>
         {({ items, total_count }) => (
           <div className="flex flex-col gap-4">

@@ -33,7 +33,7 @@ export function BroadcastWorkspace({ chapterId, chapterEmail, eventId }: Broadca
               <EmptyState
                 icon={CalendarX}
                 title="Nobody to write to yet"
-                description="Your role can write to an event's attendees. Create an event first."
+                description="Your role can write to an event’s attendees. Create an event first."
               />
             ) : (
               <Composer key={eventId} {...{ chapterId, audiences, eventId }} />

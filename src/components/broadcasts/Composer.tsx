@@ -9,7 +9,6 @@ import { useSendBroadcast, useSendTestBroadcast, type Audience } from '@/lib/api
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import { formatCount } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
-
 import { useComposerForm } from './useComposerForm'
 
 type ComposerProps = { chapterId: number | null; audiences: Audience[]; eventId?: number }

@@ -9,7 +9,7 @@ export default function MessagesTab() {
   return (
     <Section
       title="Messages"
-      description="E-mail your members or an event's attendees. Each person gets their own copy and sees no other address."
+      description="E-mail your members or an event’s attendees. Each person gets their own copy and sees no other address."
     >
       <BroadcastWorkspace
         chapterId={chapter.id}

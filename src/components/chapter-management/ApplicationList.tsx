@@ -6,11 +6,14 @@ import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters
 import { PagedList } from '@/components/ui/PagedList'
 import { Panel } from '@/components/ui/Panel'
 import { StatusBadge } from '@/components/ui/StatusBadge'
-import { useApplications, type ChapterApplication } from '@/lib/api/applications'
+import {
+  useApplications,
+  usePendingApplications,
+  type ChapterApplication,
+} from '@/lib/api/applications'
 import { formatCount, formatDate } from '@/lib/format'
 import { useListFilters } from '@/lib/useListFilters'
 
-const PENDING_PREVIEW_SIZE = 5
 const STATUS_OPTIONS = [
   { value: 'pending', label: 'Pending' },
   { value: 'approved', label: 'Approved' },
@@ -19,7 +22,7 @@ const STATUS_OPTIONS = [
 const COLUMNS: Column<ChapterApplication>[] = [
   { header: 'City', renderCell: ({ city, state }) => `${city}, ${state}` },
   { header: 'Applicant', renderCell: ({ name }) => name },
-  { header: 'Received', renderCell: ({ created_at }) => formatDate(created_at) },
+  { header: 'Received', isDate: true, renderCell: ({ created_at }) => formatDate(created_at) },
   { header: 'Status', renderCell: ({ status }) => <StatusBadge status={status} /> },
 ]
 
@@ -76,7 +79,7 @@ export function ApplicationList({ onOpen }: ApplicationListProps) {
 
 /** The oldest pending applications, or nothing when there is none. */
 export function PendingApplications({ onOpen }: ApplicationListProps) {
-  const { data } = useApplications({ status: 'pending', page_size: PENDING_PREVIEW_SIZE })
+  const { data } = usePendingApplications()
   if (!data?.total_count) return null
   return (
     <Panel

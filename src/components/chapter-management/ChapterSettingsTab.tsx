@@ -29,7 +29,7 @@ export default function ChapterSettingsTab() {
   return (
     <Section
       title="Chapter details"
-      description="What visitors see in the directory and on the chapter's page."
+      description="What visitors see in the directory and on the chapter’s page."
       actions={
         chapter.is_active && (
           <Button asChild variant="secondary">

@@ -4,7 +4,8 @@ import { Link } from 'react-router-dom'
 import { BackLink } from '@/components/ui/BackLink'
 import { Button } from '@/components/ui/Button'
 import { Section } from '@/components/ui/Section'
-import type { ChapterApplication } from '@/lib/api/applications'
+import { Skeleton } from '@/components/ui/Skeleton'
+import { usePendingApplications, type ChapterApplication } from '@/lib/api/applications'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import { ApplicationList, PendingApplications } from './ApplicationList'
 import { ApplicationReview } from './ApplicationReview'
@@ -13,6 +14,7 @@ import { ChapterList } from './ChapterList'
 
 export default function ChaptersTab() {
   const { filters } = useUrlFilters({ view: '' })
+  const pendingQuery = usePendingApplications()
   const [isCreating, setIsCreating] = useState(false)
   // Held here, because a decided application leaves its list while the review is still open.
   const [application, setApplication] = useState<ChapterApplication>()
@@ -44,8 +46,11 @@ export default function ChaptersTab() {
             </>
           }
         >
-          <PendingApplications onOpen={setApplication} />
-          <ChapterList />
+          {pendingQuery.isFetched ? <PendingApplications onOpen={setApplication} /> : <Skeleton />}
+          {/* Shown after pendingQuery, whose panel would otherwise push the list down. */}
+          <div hidden={!pendingQuery.isFetched} className="flex flex-col gap-5">
+            <ChapterList />
+          </div>
         </Section>
       )}
       {isCreating && <CreateChapterDialog onClose={() => setIsCreating(false)} />}

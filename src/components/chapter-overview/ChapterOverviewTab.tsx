@@ -40,7 +40,7 @@ function listAttentionItems(overview: ChapterOverview, basePath: string): Attent
     { label: 'Messages in the inbox', count: overview.unhandled_message_count, path: 'inbox' },
     { label: 'Posts to review', count: overview.pending_post_count, path: 'posts' },
     { label: 'People waiting for a seat', count: events?.waitlisted_rsvp_count, path: 'events' },
-    { label: 'Draft reports', count: overview.draft_report_count, path: 'reports' },
+    { label: 'Draft reports', count: overview.draft_report_count, path: 'reports?status=draft' },
   ].map(({ label, count, path }) => ({ label, count: count ?? 0, path: `${basePath}/${path}` }))
 }
 

@@ -31,7 +31,7 @@ export default function PostsTab() {
       title="Posts"
       description={
         <>
-          A member's post appears on the{' '}
+          A member’s post appears on the{' '}
           <Link to="/community" className="text-link">
             community page
           </Link>{' '}

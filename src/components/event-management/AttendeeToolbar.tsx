@@ -3,7 +3,7 @@ import { useState } from 'react'
 import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
 import { ExportButtons } from '@/components/ui/ExportButtons'
-import { useExportAttendees, type ManagedEvent } from '@/lib/api/eventManagement'
+import { hasRsvps, useExportAttendees, type ManagedEvent } from '@/lib/api/eventManagement'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { AddAttendeeDialog } from './AttendeeDialogs'
 import { useEventPath } from './useEventPath'
@@ -19,7 +19,7 @@ export function AttendeeToolbar({ event }: { event: ManagedEvent }) {
           <UserPlus aria-hidden /> Add person
         </Button>
       )}
-      {hasPermission('manage_events', 'send_notifications') && (
+      {hasRsvps(event) && hasPermission('manage_events', 'send_notifications') && (
         <Button asChild variant="secondary" size="small">
           <Link to={`${basePath}/messages?event=${event.id}`}>
             <Mail aria-hidden /> Message attendees
@@ -31,7 +31,7 @@ export function AttendeeToolbar({ event }: { event: ManagedEvent }) {
           <Printer aria-hidden /> Sign-in sheet
         </Link>
       </Button>
-      <ExportButtons mutation={exportAttendees} />
+      {hasRsvps(event) && <ExportButtons mutation={exportAttendees} />}
       {isAdding && <AddAttendeeDialog event={event} onClose={() => setIsAdding(false)} />}
     </>
   )

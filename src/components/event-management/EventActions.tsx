@@ -3,7 +3,7 @@ import { useState, type ReactElement } from 'react'
 import { useNavigate } from 'react-router-dom'
 import { copyLink } from '@/components/events/sharing'
 import { ActionMenu, type MenuAction } from '@/components/ui/ActionMenu'
-import type { ManagedEvent } from '@/lib/api/eventManagement'
+import { hasRsvps, type ManagedEvent } from '@/lib/api/eventManagement'
 import { formatDate } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { DuplicateEventDialog, EditEventDialog } from './EventFormDialogs'
@@ -53,7 +53,7 @@ export function EventActions({ event, trigger }: EventActionsProps) {
       icon: Trash2,
       onSelect: () => setDialogName('delete'),
       isDestructive: true,
-      isHidden: event.attendees + event.waitlisted_count > 0,
+      isHidden: hasRsvps(event),
     },
   ]
 

@@ -1,4 +1,5 @@
 import { useForm } from 'react-hook-form'
+import { formatTimeRange } from '@/components/events/eventText'
 import { CheckboxField, SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import {
@@ -9,7 +10,6 @@ import {
   type ManagedEvent,
 } from '@/lib/api/eventManagement'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
-import { formatTimeRange } from '@/components/events/eventText'
 import { showSavedEventToast } from './savedEventToast'
 import { useEventPath } from './useEventPath'
 

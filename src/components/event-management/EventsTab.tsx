@@ -84,7 +84,11 @@ function buildColumns(basePath: string): Column<ManagedEvent>[] {
         </Link>
       ),
     },
-    { header: 'Starts (IST)', renderCell: (event) => formatDateTime(event.starts_at) },
+    {
+      header: 'Starts (IST)',
+      isDate: true,
+      renderCell: (event) => formatDateTime(event.starts_at),
+    },
     {
       header: 'Location',
       renderCell: (event) => <span className="wrap-anywhere">{event.location}</span>,

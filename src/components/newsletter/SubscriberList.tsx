@@ -26,7 +26,7 @@ const STATUS_OPTIONS = [
 
 const COLUMNS: Column<Subscription>[] = [
   { header: 'E-mail', renderCell: ({ email }) => email },
-  { header: 'Confirmed', renderCell: ({ created_at }) => formatDate(created_at) },
+  { header: 'Confirmed', isDate: true, renderCell: ({ created_at }) => formatDate(created_at) },
   {
     header: 'Status',
     renderCell: ({ status }) =>

@@ -31,11 +31,8 @@ const COLUMNS: Column<AuditEntry>[] = [
   },
   {
     header: 'When',
-    renderCell: (entry) => (
-      <time dateTime={entry.created_at} className="lg:whitespace-nowrap">
-        {formatDateTime(entry.created_at)}
-      </time>
-    ),
+    isDate: true,
+    renderCell: (entry) => formatDateTime(entry.created_at),
   },
 ]
 

@@ -23,7 +23,7 @@ const COLUMNS: Column<OutboxMessage>[] = [
       </>
     ),
   },
-  { header: 'Queued', renderCell: (message) => formatDateTime(message.created_at) },
+  { header: 'Queued', isDate: true, renderCell: (message) => formatDateTime(message.created_at) },
   { header: 'Status', renderCell: (message) => <StatusBadge status={message.status} /> },
   {
     header: 'Delivery',

@@ -1,5 +1,6 @@
 import { useForm } from 'react-hook-form'
 import { toast } from 'sonner'
+import { ADMIN_PERMISSIONS } from '@/components/roles/permissions'
 import { Avatar } from '@/components/ui/Avatar'
 import { TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
@@ -17,6 +18,7 @@ function getProfileValues({ name, version }: ProfileValues): ProfileValues {
 export function ProfilePanel() {
   const user = useCurrentUser()
   const updateProfile = useUpdateProfile()
+  const permissions = ADMIN_PERMISSIONS.filter(({ value }) => user.permissions.includes(value))
   const form = useForm({ defaultValues: getProfileValues(user) })
 
   async function handleSubmit(values: ProfileValues): Promise<void> {
@@ -49,6 +51,12 @@ export function ProfilePanel() {
           hint="Other admins see it in lists and in the activity log."
         />
       </Form>
+      {user.role === 'chapter_admin' && (
+        <p className="mt-5 border-t pt-4 text-sm leading-6 text-muted">
+          Your permissions: {permissions.map(({ label }) => label).join(', ') || 'none'}. Only a
+          super admin can change your role or chapter.
+        </p>
+      )}
     </Panel>
   )
 }

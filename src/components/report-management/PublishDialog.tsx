@@ -54,7 +54,7 @@ export function PublishDialog(props: PublishDialogProps) {
         <>
           <Notice tone="warning" title="The text may hold personal data">
             Cancel and remove each number, or tick it if it is meant to be public, such as an
-            office's helpline.
+            office’s helpline.
           </Notice>
           <CheckboxGroupField
             name="confirmed_matches"

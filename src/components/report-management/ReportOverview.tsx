@@ -77,7 +77,7 @@ export function ReportOverview({ report }: { report: ManagedReport }) {
       {report.withdrawal && (
         <Notice tone="warning" title={`Withdrawn on ${formatDate(report.withdrawal.withdrawn_at)}`}>
           <p>{report.withdrawal.reason}</p>
-          <p>Only your chapter's admins and the super admins can read the text and files below.</p>
+          <p>Only your chapter’s admins and the super admins can read the text and files below.</p>
         </Notice>
       )}
       <ReportColumns text={<ReportText content={content} />}>

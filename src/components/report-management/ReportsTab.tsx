@@ -39,7 +39,7 @@ export default function ReportsTab() {
   return (
     <Section
       title="Reports"
-      description="Drafts are private to your chapter's admins. Published reports are open to everyone."
+      description="Drafts are private to your chapter’s admins. Published reports are open to everyone."
       actions={
         hasPermission('manage_content') && (
           <Button asChild>
@@ -101,8 +101,16 @@ function ReportTable({ reports }: { reports: ReportRow[] }) {
     },
     { header: 'Topic', renderCell: ({ topic }) => TOPIC_LABELS[topic] },
     { header: 'Status', renderCell: ({ status }) => <StatusBadge status={status} /> },
-    { header: 'Published', renderCell: (row) => formatOptionalDate(row.published_at) },
-    { header: 'Corrected', renderCell: (row) => formatOptionalDate(row.corrected_at) },
+    {
+      header: 'Published',
+      isDate: true,
+      renderCell: (row) => formatOptionalDate(row.published_at),
+    },
+    {
+      header: 'Corrected',
+      isDate: true,
+      renderCell: (row) => formatOptionalDate(row.corrected_at),
+    },
   ]
 
   return (

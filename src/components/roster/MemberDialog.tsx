@@ -6,6 +6,7 @@ import { Form } from '@/components/ui/Form'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { useMemberRoles, type MemberRole } from '@/lib/api/memberRoles'
 import { useAddMember, useEditMember, type Member } from '@/lib/api/members'
+import { formatPhoneNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
 
@@ -37,7 +38,7 @@ function MemberForm({ member, roles, onClose }: MemberDialogProps & { roles: Mem
     defaultValues: {
       name: member?.name ?? '',
       email: member?.email ?? '',
-      phone: member?.phone ?? '',
+      phone: formatPhoneNumber(member?.phone ?? ''),
       member_role_id: member?.member_role_id ?? roles.find((role) => role.is_default)?.id,
       designation: member?.designation ?? '',
       joined_at: member?.joined_at ?? '',

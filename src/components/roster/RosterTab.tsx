@@ -7,6 +7,7 @@ import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters
 import { Notice } from '@/components/ui/Notice'
 import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
+import { Skeleton } from '@/components/ui/Skeleton'
 import { useMemberRoles } from '@/lib/api/memberRoles'
 import { useExportRoster, useRoster } from '@/lib/api/members'
 import { formatCount } from '@/lib/format'
@@ -26,7 +27,8 @@ export default function RosterTab() {
   const { filters, setFilters, page, listState, sort, setSort, apiFilters } =
     useRosterFilters(roleOptions)
   const rosterQuery = useRoster(chapter.id, { ...apiFilters, page })
-  const pendingCount = useRoster(chapter.id, { status: 'pending', page_size: 1 }).data?.total_count
+  const pendingQuery = useRoster(chapter.id, { status: 'pending', page_size: 1 })
+  const pendingCount = pendingQuery.data?.total_count
   const isPendingView = filters.status === 'pending'
   // The pending view has an empty state of its own, so its status does not count as a filter.
   const isFiltered = isPendingView ? Boolean(filters.search || filters.role) : listState.isFiltered
@@ -38,7 +40,7 @@ export default function RosterTab() {
   return (
     <Section
       title="User Management"
-      description="Your chapter's members and join requests. This list is never shown in public."
+      description="Your chapter’s members and join requests. This list is never shown in public."
       actions={
         <>
           <Button onClick={() => setIsAdding(true)}>
@@ -52,6 +54,7 @@ export default function RosterTab() {
         </>
       }
     >
+      {!pendingQuery.isFetched && <Skeleton />}
       {pendingCount && !isPendingView ? (
         <Notice tone="warning">
           {formatCount(pendingCount, 'join request is', 'join requests are')} waiting.{' '}
@@ -60,42 +63,49 @@ export default function RosterTab() {
           </Link>
         </Notice>
       ) : null}
-      {!isRosterEmpty && (
-        <FilterPanel>
-          <SearchFilter
-            label="Search members"
-            placeholder="Name, e-mail or phone"
-            value={filters.search}
-            onChange={(search) => setFilters({ search })}
-          />
-          <SelectFilter
-            label="Status"
-            emptyLabel="All"
-            options={STATUS_OPTIONS}
-            value={filters.status}
-            onChange={(status) => setFilters({ status })}
-          />
-          <SelectFilter
-            label="Role"
-            emptyLabel="All"
-            options={roleOptions ?? []}
-            value={filters.role}
-            onChange={(role) => setFilters({ role })}
-          />
-          <SelectFilter label="Sort by" options={SORT_OPTIONS} value={sort} onChange={setSort} />
-        </FilterPanel>
-      )}
-      <PagedList
-        query={rosterQuery}
-        state={{ ...listState, isFiltered }}
-        noun={isPendingView ? 'join request' : 'member'}
-        actions={totalCount !== 0 && <ExportButtons mutation={exportRoster} />}
-        emptyState={
-          isPendingView ? <NoJoinRequests onShowMembers={listState.clearFilters} /> : <NoMembers />
-        }
-      >
-        {(members) => <RosterTable members={members} isPendingView={isPendingView} />}
-      </PagedList>
+      {/* Shown after pendingQuery, whose notice would otherwise push the list down. */}
+      <div hidden={!pendingQuery.isFetched} className="flex flex-col gap-5">
+        {!isRosterEmpty && (
+          <FilterPanel>
+            <SearchFilter
+              label="Search members"
+              placeholder="Name, e-mail or phone"
+              value={filters.search}
+              onChange={(search) => setFilters({ search })}
+            />
+            <SelectFilter
+              label="Status"
+              emptyLabel="All"
+              options={STATUS_OPTIONS}
+              value={filters.status}
+              onChange={(status) => setFilters({ status })}
+            />
+            <SelectFilter
+              label="Role"
+              emptyLabel="All"
+              options={roleOptions ?? []}
+              value={filters.role}
+              onChange={(role) => setFilters({ role })}
+            />
+            <SelectFilter label="Sort by" options={SORT_OPTIONS} value={sort} onChange={setSort} />
+          </FilterPanel>
+        )}
+        <PagedList
+          query={rosterQuery}
+          state={{ ...listState, isFiltered }}
+          noun={isPendingView ? 'join request' : 'member'}
+          actions={totalCount !== 0 && <ExportButtons mutation={exportRoster} />}
+          emptyState={
+            isPendingView ? (
+              <NoJoinRequests onShowMembers={listState.clearFilters} />
+            ) : (
+              <NoMembers />
+            )
+          }
+        >
+          {(members) => <RosterTable members={members} isPendingView={isPendingView} />}
+        </PagedList>
+      </div>
       {isAdding && <MemberDialog onClose={() => setIsAdding(false)} />}
     </Section>
   )

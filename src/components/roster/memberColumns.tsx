@@ -6,8 +6,7 @@ import { buildMailtoUrl, formatDate, formatDateTime, formatPhoneNumber } from '@
 const CONTACT_LINK_CLASSES = 'block w-fit py-0.5 wrap-anywhere text-action hover:underline'
 
 function renderDate(isoTime: string | null, emptyText: string) {
-  if (!isoTime) return <span className="text-muted">{emptyText}</span>
-  return <span className="whitespace-nowrap">{formatDate(isoTime)}</span>
+  return isoTime ? formatDate(isoTime) : <span className="text-muted">{emptyText}</span>
 }
 
 const CONTACT_COLUMN: Column<Member> = {
@@ -54,14 +53,23 @@ export const MEMBER_COLUMNS: Column<Member>[] = [
     ),
   },
   { header: 'Status', renderCell: ({ status }) => <StatusBadge status={status} /> },
-  { header: 'Joined', renderCell: (member) => renderDate(member.joined_at, 'Not yet') },
-  { header: 'Last active', renderCell: (member) => renderDate(member.last_active, 'No activity') },
+  {
+    header: 'Joined',
+    isDate: true,
+    renderCell: (member) => renderDate(member.joined_at, 'Not yet'),
+  },
+  {
+    header: 'Last active',
+    isDate: true,
+    renderCell: (member) => renderDate(member.last_active, 'No activity'),
+  },
 ]
 
 export const JOIN_REQUEST_COLUMNS: Column<Member>[] = [
   CONTACT_COLUMN,
   {
     header: 'Requested',
+    isDate: true,
     renderCell: ({ requested_at: requestedAt }) =>
       requestedAt ? formatDateTime(requestedAt) : 'Imported as pending',
   },

@@ -11,7 +11,7 @@ export function AttentionList({ items }: { items: AttentionItem[] }) {
   return (
     <Panel title="Needs attention" headingLevel="h3">
       {openItems.length === 0 && <p className="text-muted">Nothing is waiting for you.</p>}
-      <ul className="-my-2 divide-y">
+      <ul className="-my-2 divide-y empty:hidden">
         {openItems.map(({ label, count, path }) => (
           <li key={label}>
             <Link to={path} className="flex min-h-12 items-center gap-3 py-2 hover:text-action">

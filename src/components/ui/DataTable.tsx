@@ -5,6 +5,8 @@ export type Column<Row> = {
   header: string
   renderCell: (row: Row) => ReactNode
   isNumeric?: boolean
+  /** Keeps the value on one line in the table layout. */
+  isDate?: boolean
 }
 
 type DataTableProps<Row> = {
@@ -74,6 +76,7 @@ function ValueCell<Row>({ column, row }: { column: Column<Row>; row: Row }) {
       className={cn(
         'max-lg:col-span-2 max-lg:mt-2 max-lg:grid max-lg:grid-cols-[6.5rem_1fr] max-lg:items-baseline max-lg:gap-3 lg:px-4 lg:py-3',
         column.isNumeric && 'lg:text-right',
+        column.isDate && 'lg:whitespace-nowrap',
       )}
     >
       <span className="caption text-muted lg:hidden">{column.header}</span>

@@ -4,6 +4,8 @@ import { api, unwrapData } from './client'
 
 export type ChapterApplication = Schemas['ChapterApplicationItem']
 
+const PENDING_PREVIEW_SIZE = 5
+
 export function useSubmitApplication() {
   return useMutation({
     mutationFn: (body: Schemas['ChapterApplicationForm']) =>
@@ -24,6 +26,10 @@ export function useApplications(query: QueryOf<'list_chapter_applications'>) {
     queryFn: () => unwrapData(api.GET('/api/admin/chapter-applications', { params: { query } })),
     placeholderData: keepPreviousData,
   })
+}
+
+export function usePendingApplications() {
+  return useApplications({ status: 'pending', page_size: PENDING_PREVIEW_SIZE })
 }
 
 export function useApproveApplication(applicationId: number) {

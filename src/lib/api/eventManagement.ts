@@ -13,6 +13,10 @@ const EVENTS_URL = '/api/admin/chapters/{chapter_id}/events'
 const EVENT_URL = `${EVENTS_URL}/{event_id}` as const
 const ATTENDEES_URL = `${EVENT_URL}/attendees` as const
 
+export function hasRsvps(event: ManagedEvent): boolean {
+  return event.attendees + event.waitlisted_count > 0
+}
+
 export function useManagedEvents(chapterId: number, query: QueryOf<'list_managed_events'>) {
   const path = { chapter_id: chapterId }
   return useQuery({
