@@ -108,7 +108,9 @@ def run_server(
     require_current_schema(get_revision(settings))
     # -P keeps the working directory off the module search path.
     command = [sys.executable, "-P", "-m", "civic_transparency.server"]
-    os.execv(sys.executable, [*command, host, str(port), str(workers)])
+    # By default glibc gives each request thread an arena, which keeps that thread's freed memory.
+    environment = {"MALLOC_ARENA_MAX": "1", **os.environ}
+    os.execve(sys.executable, [*command, host, str(port), str(workers)], environment)
 
 
 @app.command("backup")

@@ -16,7 +16,9 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.errors import UnavailableError
 from civic_transparency.core.tables import DataVersion
 
-POOL_SIZE = 10
+POSTGRESQL_POOL_SIZE = 10
+# Each connection has a page cache of 2 MB, and more of them add no throughput.
+SQLITE_POOL_SIZE = 4
 LOCK_TIMEOUT_SECONDS = 20
 CONNECT_TIMEOUT_SECONDS = 5
 
@@ -61,7 +63,7 @@ class Database:
 def create_postgresql_engine(url: URL) -> Engine:
     return create_engine(
         url,
-        pool_size=POOL_SIZE,
+        pool_size=POSTGRESQL_POOL_SIZE,
         max_overflow=0,
         pool_pre_ping=True,
         hide_parameters=True,
@@ -80,7 +82,7 @@ def create_postgresql_engine(url: URL) -> Engine:
 def create_sqlite_engine(url: URL) -> Engine:
     engine = create_engine(
         url,
-        pool_size=POOL_SIZE,
+        pool_size=SQLITE_POOL_SIZE,
         max_overflow=0,
         pool_use_lifo=True,
         hide_parameters=True,

@@ -12,6 +12,7 @@ from collections.abc import Callable
 from dataclasses import dataclass
 
 from fastapi import Request, Response
+from pydantic_core import to_json
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
@@ -94,6 +95,6 @@ def serve_cached_data(request: Request, load_data: Callable[[Session], object]) 
     """Answer a public GET with the result of load_data in an envelope."""
 
     def render_envelope(session: Session) -> bytes:
-        return Envelope(data=load_data(session)).model_dump_json().encode()
+        return to_json(Envelope(data=load_data(session)))
 
     return serve_cached_body(request, render_envelope, media_type="application/json")

@@ -1,6 +1,7 @@
 from collections import Counter
 from collections.abc import Sequence
 from dataclasses import dataclass
+from itertools import islice
 
 from sqlalchemy import insert
 from sqlalchemy.orm import Session
@@ -27,6 +28,8 @@ from civic_transparency.roster_import.schemas import (
 )
 from civic_transparency.roster_import.tables import Table, clean_cell
 from civic_transparency.roster_import.values import parse_row
+
+INSERT_BATCH_SIZE = 1000
 
 
 @dataclass(frozen=True)
@@ -63,7 +66,8 @@ def classify_rows(
 
 def import_rows(session: Session, access: ChapterAccess, *, rows: Sequence[ImportRow]) -> None:
     role_ids = classify_rows(session, access, rows=rows)
-    members = [
+    new_rows = [row for row in rows if row.outcome == "created"]
+    members = (
         {
             "chapter_id": access.chapter_id,
             "member_role_id": role_ids[row.role],
@@ -75,17 +79,16 @@ def import_rows(session: Session, access: ChapterAccess, *, rows: Sequence[Impor
             "search_text": build_search_text(row.name, row.email, row.phone),
             "joined_at": row.joined_at,
         }
-        for row in rows
-        if row.outcome == "created"
-    ]
-    if members:
+        for row in new_rows
+    )
+    while batch := list(islice(members, INSERT_BATCH_SIZE)):
         # Session.execute would start a new batch wherever the set of None values changes.
-        session.connection().execute(insert(Member), members)
+        session.connection().execute(insert(Member), batch)
     record_chapter_action(
         session,
         access,
         action="member.import",
-        summary=f"Imported {len(members):,} of the {len(rows):,} rows of a member list",
+        summary=f"Imported {len(new_rows):,} of the {len(rows):,} rows of a member list",
     )
 
 
