@@ -91,7 +91,7 @@ def test_hanging_smtp_server(sqlite_site, smtp_server, record_property):
         [failed_message, *_] = wait_until(
             lambda: list_records(sqlite_site.database, OutboxMessage, is_server_failure=True)
         )
-        assert "could not be reached" in failed_message.last_error
+        assert "stopped answering" in failed_message.last_error
         assert subscribe_address("third@example.org") == {"is_mail_delayed": True}
 
         smtp_server.RequestHandlerClass = SmtpHandler

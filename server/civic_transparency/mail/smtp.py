@@ -1,11 +1,21 @@
 """The SMTP client."""
 
 import smtplib
+import socket
 import ssl
 from dataclasses import dataclass
 from email.message import EmailMessage
 
 from civic_transparency.core.settings import Settings
+
+CONNECTION_FAILURES: dict[type[OSError], str] = {
+    socket.gaierror: "The mail server's name (SMTP_HOST) was not found.",
+    ConnectionRefusedError: "The mail server refused the connection.",
+    ssl.SSLCertVerificationError: "The mail server's certificate is not valid.",
+    ssl.SSLError: "A secure connection to the mail server failed. Check SMTP_SECURITY.",
+    smtplib.SMTPNotSupportedError: "The mail server does not offer STARTTLS or sign-in.",
+    smtplib.SMTPServerDisconnected: "The mail server stopped answering.",
+}
 
 
 @dataclass(frozen=True)
@@ -62,4 +72,7 @@ def classify_failure(error: OSError) -> DeliveryFailure:
         is_message_refusal = isinstance(error, smtplib.SMTPDataError) and error.smtp_code >= 500
         description = f"The mail server refused the message (SMTP {error.smtp_code})."
         return DeliveryFailure(description, not is_message_refusal)
-    return DeliveryFailure(f"The mail server could not be reached ({type(error).__name__}).", True)
+    for error_type, description in CONNECTION_FAILURES.items():
+        if isinstance(error, error_type):
+            return DeliveryFailure(description, True)
+    return DeliveryFailure("The mail server could not be reached.", True)

@@ -82,7 +82,7 @@ def test_mail_is_sent_to_a_server_with_a_trusted_certificate(
 @pytest.mark.usefixtures("certificate_path")
 def test_mail_is_not_sent_to_a_server_with_an_untrusted_certificate(deliver_mail, database):
     assert deliver_mail() == []
-    assert "SSLCertVerificationError" in list_records(database, OutboxMessage)[0].last_error
+    assert "certificate is not valid" in list_records(database, OutboxMessage)[0].last_error
 
 
 def test_mail_is_not_sent_in_clear_text_when_starttls_is_not_offered(settings, deliver_mail):
