@@ -55,3 +55,24 @@ test('Settings lists a chapter admin’s permissions', async ({ page }) => {
 
   await expect(page.getByText('Your permissions:')).toContainText('Manage users, Manage events')
 })
+
+test('a tab whose code cannot be downloaded leaves the other tabs usable', async ({ page }) => {
+  await signIn(page, SUPER_ADMIN)
+  await page.goto('/admin/dashboard')
+  await page.route('**/assets/AdminsTab-*', (route) => route.abort())
+  await page.getByRole('link', { name: 'Admin Management' }).click()
+  await expect(page.getByText('This page could not be shown')).toBeVisible()
+
+  await page.getByRole('link', { name: 'Role Management' }).click()
+
+  await expect(page.getByRole('heading', { name: 'Role Management' })).toBeVisible()
+})
+
+test('a record that does not exist says so and offers no retry', async ({ page }) => {
+  await signIn(page, MUMBAI_ADMIN)
+
+  await page.goto('/admin/chapter-dashboard/events/999999')
+
+  await expect(page.getByText('Nothing here')).toBeVisible()
+  await expect(page.getByRole('button', { name: 'Try again' })).toBeHidden()
+})

@@ -2,7 +2,7 @@ import type { ComponentType } from 'react'
 import type { RouteObject } from 'react-router-dom'
 import { App } from '@/App'
 import { RequireAuth } from '@/components/layout/RequireAuth'
-import { RouteError } from '@/components/layout/RouteError'
+import { RouteError, RouteErrorMessage } from '@/components/layout/RouteError'
 
 export type RouteHandle = { modulePath?: string }
 
@@ -109,13 +109,18 @@ const chapterTabs: RouteObject[] = [
   defineRoute('settings', 'chapter-management/ChapterSettingsTab'),
 ]
 
+/** A tab that fails leaves the dashboard's heading and its other tabs usable. */
+function defineDashboard(path: string, moduleName: string, tabs: RouteObject[]): RouteObject {
+  return defineRoute(path, moduleName, [{ ErrorBoundary: RouteErrorMessage, children: tabs }])
+}
+
 const signedInRoutes: RouteObject[] = [
   defineRoute('dashboard', 'dashboard/DashboardRedirectPage'),
   defineRoute('profile', 'profile/ProfilePage'),
-  defineRoute('admin/dashboard', 'dashboard/PlatformDashboard', platformTabs),
-  defineRoute('admin/chapter-dashboard', 'dashboard/ChapterDashboard', chapterTabs),
+  defineDashboard('admin/dashboard', 'dashboard/PlatformDashboard', platformTabs),
+  defineDashboard('admin/chapter-dashboard', 'dashboard/ChapterDashboard', chapterTabs),
   // A super admin's view of any chapter's dashboard.
-  defineRoute('admin/chapters/:chapterId', 'dashboard/ChapterDashboard', chapterTabs),
+  defineDashboard('admin/chapters/:chapterId', 'dashboard/ChapterDashboard', chapterTabs),
 ]
 
 export const routes: RouteObject[] = [

@@ -56,7 +56,7 @@ export default function EventsPage() {
         <QueryResult query={eventsQuery} skeleton={<Skeleton className="h-screen" />}>
           {({ items, total_count }) => (
             <div className="flex min-h-[70svh] flex-col gap-4">
-              <ResultBar summary={formatCount(total_count, `${filters.period} event`)}>
+              <ResultBar summary={formatCount(total_count, 'event')}>
                 {chapterOptions.some(({ value }) => value === filters.chapter) && (
                   <>
                     <CalendarFeedLink chapterSlug={filters.chapter} />

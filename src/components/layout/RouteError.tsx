@@ -10,13 +10,20 @@ export function RouteError() {
     <>
       <PageHeader label="Error" title="Something went wrong" />
       <PageBody>
-        <EmptyState
-          icon={TriangleAlert}
-          title="This page could not be shown"
-          description="Check your connection, then reload the page."
-          action={<Button onClick={() => window.location.reload()}>Reload page</Button>}
-        />
+        <RouteErrorMessage />
       </PageBody>
     </>
+  )
+}
+
+/** The error boundary of a dashboard tab, whose page already has a heading. */
+export function RouteErrorMessage() {
+  return (
+    <EmptyState
+      icon={TriangleAlert}
+      title="This page could not be shown"
+      description="Check your connection, then reload the page."
+      action={<Button onClick={() => window.location.reload()}>Reload page</Button>}
+    />
   )
 }

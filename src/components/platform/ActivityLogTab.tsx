@@ -22,8 +22,8 @@ const COLUMNS: Column<AuditEntry>[] = [
   { header: 'What', renderCell: (entry) => <span className="font-medium">{entry.summary}</span> },
   {
     header: 'Who',
-    renderCell: ({ account_name, account_id }) =>
-      account_id ? account_name : `${account_name} (deleted)`,
+    renderCell: ({ account_name, is_account_deleted }) =>
+      is_account_deleted ? `${account_name} (deleted)` : account_name,
   },
   {
     header: 'Chapter',

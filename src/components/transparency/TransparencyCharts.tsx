@@ -17,7 +17,9 @@ export default function TransparencyCharts({ report }: { report: Schemas['Transp
       <BarChartPanel
         title="Members by state"
         layout="rows"
-        points={report.states.map(({ state, members }) => ({ label: state, value: members }))}
+        points={report.states
+          .map(({ state, members }) => ({ label: state, value: members }))
+          .sort((first, second) => second.value - first.value)}
       />
     </div>
   )

@@ -1,6 +1,7 @@
 import type { UseQueryResult } from '@tanstack/react-query'
-import { CloudOff } from 'lucide-react'
+import { CloudOff, SearchX } from 'lucide-react'
 import type { ReactNode } from 'react'
+import { ApiError } from '@/lib/api/errors'
 import { Button } from './Button'
 import { EmptyState } from './EmptyState'
 import { Skeleton } from './Skeleton'
@@ -16,6 +17,9 @@ export function QueryResult<Data>(props: QueryResultProps<Data>) {
   const { query, skeleton = <Skeleton />, children } = props
   if (query.data !== undefined) return children(query.data)
   if (!query.isError) return skeleton
+  if (query.error instanceof ApiError && query.error.status === 404) {
+    return <EmptyState icon={SearchX} title="Nothing here" description={query.error.message} />
+  }
   return (
     <EmptyState
       icon={CloudOff}
