@@ -23,7 +23,7 @@ class ManifestEntry(BaseModel):
 class PrerenderedPage:
     entry: ManifestEntry
     path_pattern: re.Pattern[str]
-    html: str
+    html_path: Path
 
 
 @dataclass(frozen=True)
@@ -53,7 +53,7 @@ def load_built_app(app_directory: Path) -> BuiltApp:
             PrerenderedPage(
                 entry=entry,
                 path_pattern=compile_path(entry.path)[0],
-                html=manifest_path.with_name(entry.file).read_text(encoding="utf-8"),
+                html_path=manifest_path.with_name(entry.file),
             )
             for entry in sorted(entries, key=lambda entry: entry.path == NOT_FOUND_PATH)
         ],

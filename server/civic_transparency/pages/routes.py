@@ -78,7 +78,8 @@ def render_page(
     except NotFoundError:
         preview, status_code = None, 404
     preview = preview or Preview(page.entry.title, page.entry.description)
-    html = page.html.replace(HEAD_TAGS_PLACEHOLDER, render_head_tags(settings, preview), 1)
+    template = page.html_path.read_text(encoding="utf-8")
+    html = template.replace(HEAD_TAGS_PLACEHOLDER, render_head_tags(settings, preview), 1)
     return html, status_code
 
 
