@@ -1,8 +1,8 @@
 import { useForm } from 'react-hook-form'
 import { Link, useNavigate } from 'react-router-dom'
 import { FormPage } from '@/components/layout/FormPage'
+import { IncompleteLinkNotice } from '@/components/layout/IncompleteLinkNotice'
 import { Form } from '@/components/ui/Form'
-import { Notice } from '@/components/ui/Notice'
 import { useResetPassword } from '@/lib/api/auth'
 import { showMailToast } from '@/lib/mailReceipt'
 import { useLinkCode } from '@/lib/useLinkCode'
@@ -26,20 +26,24 @@ export default function ResetPasswordPage() {
       title="Choose a new password"
       description="Every device that is signed in to your account will be signed out."
       aside={
-        <>
-          <h2>Link not working?</h2>
-          <p>
-            A reset link works once, for one hour.{' '}
-            <Link to="/forgot-password">Ask for a new link</Link>.
-          </p>
-          <p>If you use two-step sign-in, you will still need your code.</p>
-        </>
+        code !== '' && (
+          <>
+            <h2>Link not working?</h2>
+            <p>
+              A reset link works once, for one hour.{' '}
+              <Link to="/forgot-password">Ask for a new link</Link>.
+            </p>
+            <p>If you use two-step sign-in, you will still need your code.</p>
+          </>
+        )
       }
     >
       {code === '' ? (
-        <Notice tone="warning" title="This link is incomplete">
-          Open the link in the e-mail again, or copy all of it into the address bar.
-        </Notice>
+        <IncompleteLinkNotice>
+          <Link to="/forgot-password" className="text-link">
+            Ask for a new link
+          </Link>
+        </IncompleteLinkNotice>
       ) : (
         <Form form={form} onSubmit={handleSubmit} submitLabel="Save password">
           <NewPasswordFields label="New password" />

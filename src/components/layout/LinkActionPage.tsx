@@ -2,9 +2,9 @@ import { useState, type ReactNode } from 'react'
 import { useForm } from 'react-hook-form'
 import { FocusOnMount } from '@/components/ui/FocusOnMount'
 import { Form } from '@/components/ui/Form'
-import { Notice } from '@/components/ui/Notice'
 import { useLinkCode } from '@/lib/useLinkCode'
 import { FormPage } from './FormPage'
+import { IncompleteLinkNotice } from './IncompleteLinkNotice'
 
 type LinkActionPageProps<Result> = {
   label: string
@@ -24,9 +24,7 @@ export function LinkActionPage<Result>(props: LinkActionPageProps<Result>) {
   return (
     <FormPage label={props.label} title={props.title} aside={props.aside}>
       {code === '' ? (
-        <Notice tone="warning" title="This link is incomplete">
-          Open the link in the e-mail again, or copy all of it into the address bar.
-        </Notice>
+        <IncompleteLinkNotice />
       ) : (
         <LinkAction key={code} code={code ?? ''} {...props} />
       )}
