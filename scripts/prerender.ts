@@ -10,6 +10,8 @@ const PRELOADED_DATA_BY_ROUTE: Record<string, string[]> = {
   '/': ['/api/stats'],
   '/chapters': ['/api/chapters', '/api/site'],
   '/chapters/:slug': ['/api/chapters', '/api/site'],
+  '/join': ['/api/chapter-names'],
+  '/transparency': ['/api/transparency'],
 }
 
 const rendererUrl = pathToFileURL(resolve('dist-ssr/prerender.js')).href

@@ -3,7 +3,7 @@
 from sqlalchemy import ColumnElement, func, select
 from sqlalchemy.orm import Session
 
-from civic_transparency.chapters.schemas import ChapterContact, PublicChapter
+from civic_transparency.chapters.schemas import ChapterContact, ChapterName, PublicChapter
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.files.spreadsheets import render_csv
 from civic_transparency.models.chapters import Chapter
@@ -11,6 +11,7 @@ from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 
 EXPORT_FIELDS = ("name", "city", "state", "status", "members", "established", "coordinator")
+DIRECTORY_ORDER = (func.lower(Chapter.city), Chapter.id)
 ACTIVE_MEMBER_COUNT = (
     select(func.count())
     .where(Member.chapter_id == Chapter.id, Member.status == "active")
@@ -35,7 +36,7 @@ def list_public_chapters(session: Session, *filters: ColumnElement[bool]) -> lis
             next_meeting.label("next_meeting"),
         )
         .where(Chapter.is_active, *filters)
-        .order_by(func.lower(Chapter.city), Chapter.id)
+        .order_by(*DIRECTORY_ORDER)
     )
     return [
         PublicChapter.model_validate(
@@ -46,6 +47,15 @@ def list_public_chapters(session: Session, *filters: ColumnElement[bool]) -> lis
         )
         for row in rows.mappings()
     ]
+
+
+def list_chapter_names(session: Session) -> list[ChapterName]:
+    rows = session.execute(
+        select(Chapter.slug, Chapter.name, Chapter.city, Chapter.state, Chapter.aliases)
+        .where(Chapter.is_active)
+        .order_by(*DIRECTORY_ORDER)
+    )
+    return [ChapterName.model_validate(row) for row in rows]
 
 
 def render_directory_csv(session: Session) -> bytes:

@@ -2,8 +2,12 @@ from fastapi import APIRouter, Request, Response
 from sqlalchemy.orm import Session
 
 from civic_transparency.access.records import get_active_chapter
-from civic_transparency.chapters.directory import list_public_chapters, render_directory_csv
-from civic_transparency.chapters.schemas import PublicChapter
+from civic_transparency.chapters.directory import (
+    list_chapter_names,
+    list_public_chapters,
+    render_directory_csv,
+)
+from civic_transparency.chapters.schemas import ChapterName, PublicChapter
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import Slug
 from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
@@ -16,6 +20,12 @@ router = APIRouter(tags=["chapters"])
 @router.get("/chapters", response_model=Envelope[list[PublicChapter]])
 def list_chapters(request: Request) -> Response:
     return serve_cached_data(request, list_public_chapters)
+
+
+@router.get("/chapter-names", response_model=Envelope[list[ChapterName]])
+def get_chapter_names(request: Request) -> Response:
+    """The directory without its descriptions and figures, for forms and filters."""
+    return serve_cached_data(request, list_chapter_names)
 
 
 @router.get("/chapters.csv", response_class=Response)

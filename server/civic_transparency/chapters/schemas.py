@@ -41,6 +41,14 @@ def validate_aliases(value: object, handler: ValidatorFunctionWrapHandler) -> ob
         raise ValueError("Use at most 20 names, each of at most 120 characters.") from None
 
 
+class ChapterName(ResponseModel):
+    slug: str
+    name: str
+    city: str
+    state: str
+    aliases: list[str]
+
+
 class ChapterContact(ResponseModel):
     phone: str | None
     email: str | None

@@ -20,6 +20,16 @@ def test_inactive_chapter_is_not_listed(client, database):
     assert "Nashik" not in client.get("/api/chapters").text
 
 
+def test_chapter_names_list_the_directory_in_its_order(client, database):
+    create_chapter(database, is_active=False)
+
+    names, chapters = (
+        client.get(f"/api/{path}").json()["data"] for path in ("chapter-names", "chapters")
+    )
+
+    assert [name["slug"] for name in names] == [chapter["slug"] for chapter in chapters]
+
+
 def test_inactive_chapter_profile_is_not_found(client, database):
     chapter = create_chapter(database, is_active=False)
 

@@ -13,6 +13,7 @@ PUBLIC_ROUTES = {
     "POST /auth/forgot-password",
     "POST /auth/login",
     "POST /chapter-applications",
+    "GET /chapter-names",
     "GET /chapters",
     "GET /chapters.csv",
     "GET /chapters/{slug}",

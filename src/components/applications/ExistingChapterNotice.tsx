@@ -1,11 +1,11 @@
 import { Link } from 'react-router-dom'
 import { Notice } from '@/components/ui/Notice'
-import { useChapters } from '@/lib/api/chapters'
+import { useChapterNames } from '@/lib/api/chapters'
 import { normalizeSearchText } from '@/lib/chapterSearch'
 
 /** Points to a chapter in city, under any of its names. An empty state matches every state. */
 export function ExistingChapterNotice({ city, state }: { city: string; state: string }) {
-  const { data: chapters = [] } = useChapters()
+  const { data: chapters = [] } = useChapterNames()
   const chapter = chapters.find(
     (candidate) =>
       (!state || candidate.state === state) &&

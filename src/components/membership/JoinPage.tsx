@@ -6,12 +6,12 @@ import { FormPage } from '@/components/layout/FormPage'
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { SelectField, TextField } from '@/components/ui/fields'
 import { Notice } from '@/components/ui/Notice'
-import { useChapterOptions, useChapters } from '@/lib/api/chapters'
+import { useChapterOptions, useChapterNames } from '@/lib/api/chapters'
 import { useSubmitJoinRequest, type JoinValues } from '@/lib/api/membership'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 
 export default function JoinPage() {
-  const chaptersQuery = useChapters()
+  const chaptersQuery = useChapterNames()
   const chapterOptions = useChapterOptions()
   const submitRequest = useSubmitJoinRequest()
   const form = useForm<JoinValues>({

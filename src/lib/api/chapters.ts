@@ -8,9 +8,16 @@ export function useChapters() {
   return useQuery({ queryKey: ['chapters'], queryFn: () => unwrapData(api.GET('/api/chapters')) })
 }
 
+export function useChapterNames() {
+  return useQuery({
+    queryKey: ['chapter-names'],
+    queryFn: () => unwrapData(api.GET('/api/chapter-names')),
+  })
+}
+
 /** The active chapters as select options whose value is the slug. */
 export function useChapterOptions(): { value: string; label: string }[] {
-  const { data: chapters = [] } = useChapters()
+  const { data: chapters = [] } = useChapterNames()
   return chapters.map((chapter) => ({ value: chapter.slug, label: chapter.name }))
 }
 
