@@ -1,6 +1,12 @@
 import { readFile } from 'node:fs/promises'
 import { expect, test } from '@playwright/test'
-import { MUMBAI_ADMIN, signIn, submitLoginForm, SUPER_ADMIN } from './support/accounts'
+import {
+  expireSessionBeforeRequest,
+  MUMBAI_ADMIN,
+  signIn,
+  submitLoginForm,
+  SUPER_ADMIN,
+} from './support/accounts'
 import { openMailedLink, waitForMail } from './support/mail'
 import { collectErrors, hasHorizontalScroll, listAxeViolations } from './support/pageChecks'
 
@@ -109,7 +115,7 @@ test('an unsent message survives an expired session', async ({ page }) => {
   const headers = await signIn(page, MUMBAI_ADMIN)
   await page.goto('/admin/chapter-dashboard/messages')
   await fillComposer(page, 'Unsent draft')
-  await page.request.post('/api/auth/logout', { headers })
+  await expireSessionBeforeRequest(page, headers, '**/broadcasts/test')
   await page.getByRole('button', { name: 'Send a test to me' }).click()
   await expect(page).toHaveURL('/login')
 

@@ -33,6 +33,7 @@ test('an admin adds a member with only a phone, and finds them by it', async ({ 
 
   await dialog.getByLabel('Phone').fill('011 5550 0199')
   await dialog.getByRole('button', { name: 'Add member' }).click()
+  await expect(dialog).toBeHidden()
   await page.getByLabel('Search members').fill('011-5550-0199 ')
   await expect(page).toHaveURL(/search=011/)
   await page.reload()

@@ -18,3 +18,12 @@ export async function signIn(page, account) {
   await page.evaluate((value) => localStorage.setItem('auth_token', value), token)
   return { Authorization: `Bearer ${token}` }
 }
+
+/** Ends the session just before the next request to urlPattern, so no background poll notices first. */
+export async function expireSessionBeforeRequest(page, headers, urlPattern) {
+  const handleRoute = async (route) => {
+    await page.request.post('/api/auth/logout', { headers })
+    await route.continue()
+  }
+  await page.route(urlPattern, handleRoute, { times: 1 })
+}
