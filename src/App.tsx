@@ -2,11 +2,11 @@ import { HelmetProvider, type HelmetServerState } from '@dr.pogodin/react-helmet
 import { QueryClientProvider } from '@tanstack/react-query'
 import { lazy, useState, type ReactNode } from 'react'
 import { SiteLayout } from '@/components/layout/SiteLayout'
-import { SubscribeForm } from '@/components/newsletter/SubscribeForm'
+import { SubscribeForm } from '@/components/messaging/SubscribeForm'
 import { createQueryClient } from '@/lib/api/queryClient'
 import { AuthProvider } from '@/lib/auth/AuthProvider'
 
-const NotificationBell = lazy(() => import('@/components/notifications/NotificationBell'))
+const NotificationBell = lazy(() => import('@/components/messaging/notifications/NotificationBell'))
 
 type AppProvidersProps = {
   children: ReactNode

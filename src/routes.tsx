@@ -7,7 +7,7 @@ import { RouteError, RouteErrorMessage } from '@/components/layout/RouteError'
 export type RouteHandle = { modulePath?: string }
 
 const routeModules = import.meta.glob<ComponentType>(
-  ['./components/*/*{Page,Tab,Dashboard}.tsx', '!./components/{ui,layout}/*'],
+  ['./components/**/*{Page,Tab,Dashboard}.tsx', '!./components/{ui,layout}/*'],
   { import: 'default' },
 )
 
@@ -21,13 +21,13 @@ function defineRoute(path: string, moduleName: string, children?: RouteObject[])
 }
 
 const publicRoutes: RouteObject[] = [
-  defineRoute('', 'home/HomePage'),
-  defineRoute('mission', 'content/MissionPage'),
-  defineRoute('how-it-works', 'content/HowItWorksPage'),
-  defineRoute('help', 'content/HelpPage'),
-  defineRoute('privacy', 'content/PrivacyPage'),
-  defineRoute('terms', 'content/TermsPage'),
-  defineRoute('code-of-conduct', 'content/CodeOfConductPage'),
+  defineRoute('', 'site/home/HomePage'),
+  defineRoute('mission', 'site/MissionPage'),
+  defineRoute('how-it-works', 'site/HowItWorksPage'),
+  defineRoute('help', 'site/HelpPage'),
+  defineRoute('privacy', 'privacy/PrivacyPage'),
+  defineRoute('terms', 'site/TermsPage'),
+  defineRoute('code-of-conduct', 'site/CodeOfConductPage'),
   {
     path: 'chapters',
     children: [
@@ -46,67 +46,67 @@ const publicRoutes: RouteObject[] = [
       defineRoute(':reportId', 'reports/ReportPage'),
     ],
   },
-  defineRoute('transparency', 'transparency/TransparencyPage'),
+  defineRoute('transparency', 'analytics/TransparencyPage'),
   defineRoute('community', 'community/CommunityPage'),
   defineRoute('contact', 'contact/ContactPage'),
-  defineRoute('join', 'membership/JoinPage'),
-  defineRoute('start-chapter', 'applications/StartChapterPage'),
-  defineRoute('login', 'auth/LoginPage'),
-  defineRoute('forgot-password', 'auth/ForgotPasswordPage'),
+  defineRoute('join', 'members/JoinPage'),
+  defineRoute('start-chapter', 'chapters/applications/StartChapterPage'),
+  defineRoute('login', 'accounts/LoginPage'),
+  defineRoute('forgot-password', 'accounts/ForgotPasswordPage'),
 ]
 
 const mailedLinkRoutes: RouteObject[] = [
-  defineRoute('register', 'auth/RegisterPage'),
-  defineRoute('reset-password', 'auth/ResetPasswordPage'),
-  defineRoute('confirm-email', 'auth/ConfirmEmailPage'),
-  defineRoute('join/confirm', 'membership/ConfirmJoinPage'),
-  defineRoute('membership', 'membership/MembershipPage'),
-  defineRoute('start-chapter/confirm', 'applications/ConfirmApplicationPage'),
+  defineRoute('register', 'accounts/RegisterPage'),
+  defineRoute('reset-password', 'accounts/ResetPasswordPage'),
+  defineRoute('confirm-email', 'accounts/ConfirmEmailPage'),
+  defineRoute('join/confirm', 'members/ConfirmJoinPage'),
+  defineRoute('membership', 'members/MembershipPage'),
+  defineRoute('start-chapter/confirm', 'chapters/applications/ConfirmApplicationPage'),
   defineRoute('rsvp/confirm', 'events/ConfirmRsvpPage'),
   defineRoute('rsvp/cancel', 'events/CancelRsvpPage'),
-  defineRoute('subscription/confirm', 'newsletter/ConfirmSubscriptionPage'),
-  defineRoute('unsubscribe/:token', 'newsletter/UnsubscribePage'),
+  defineRoute('subscription/confirm', 'messaging/ConfirmSubscriptionPage'),
+  defineRoute('unsubscribe/:token', 'messaging/UnsubscribePage'),
 ]
 
 const platformTabs: RouteObject[] = [
-  defineRoute('', 'platform/PlatformOverviewTab'),
-  defineRoute('admins', 'admins/AdminsTab'),
-  defineRoute('chapters', 'chapter-management/ChaptersTab'),
-  defineRoute('roles', 'roles/AdminRolesTab'),
-  defineRoute('activity', 'platform/ActivityLogTab'),
-  defineRoute('mail', 'platform/MailQueueTab'),
-  defineRoute('inbox', 'contact/NationalInboxTab'),
-  defineRoute('newsletter', 'newsletter/NewsletterTab'),
+  defineRoute('', 'analytics/admin/PlatformOverviewTab'),
+  defineRoute('admins', 'accounts/admin/AdminsTab'),
+  defineRoute('chapters', 'chapters/admin/ChaptersTab'),
+  defineRoute('roles', 'accounts/admin/AdminRolesTab'),
+  defineRoute('activity', 'analytics/admin/ActivityLogTab'),
+  defineRoute('mail', 'messaging/admin/MailQueueTab'),
+  defineRoute('inbox', 'contact/admin/NationalInboxTab'),
+  defineRoute('newsletter', 'messaging/admin/NewsletterTab'),
 ]
 
 const chapterTabs: RouteObject[] = [
-  defineRoute('', 'chapter-overview/ChapterOverviewTab'),
+  defineRoute('', 'analytics/admin/ChapterOverviewTab'),
   {
     path: 'users',
     children: [
-      defineRoute('', 'roster/RosterTab'),
-      defineRoute('import', 'roster-import/RosterImportTab'),
+      defineRoute('', 'members/admin/RosterTab'),
+      defineRoute('import', 'members/admin/import/RosterImportTab'),
     ],
   },
   {
     path: 'events',
     children: [
-      defineRoute('', 'event-management/EventsTab'),
-      defineRoute(':eventId', 'event-management/AttendeesTab'),
+      defineRoute('', 'events/admin/EventsTab'),
+      defineRoute(':eventId', 'events/admin/AttendeesTab'),
     ],
   },
-  defineRoute('roles', 'roles/MemberRolesTab'),
+  defineRoute('roles', 'members/admin/MemberRolesTab'),
   {
     path: 'reports',
     children: [
-      defineRoute('', 'report-management/ReportsTab'),
-      defineRoute(':reportId', 'report-management/ReportEditorTab'),
+      defineRoute('', 'reports/admin/ReportsTab'),
+      defineRoute(':reportId', 'reports/admin/ReportEditorTab'),
     ],
   },
-  defineRoute('messages', 'broadcasts/MessagesTab'),
-  defineRoute('inbox', 'contact/ChapterInboxTab'),
-  defineRoute('posts', 'community/PostsTab'),
-  defineRoute('settings', 'chapter-management/ChapterSettingsTab'),
+  defineRoute('messages', 'messaging/admin/MessagesTab'),
+  defineRoute('inbox', 'contact/admin/ChapterInboxTab'),
+  defineRoute('posts', 'community/admin/PostsTab'),
+  defineRoute('settings', 'chapters/admin/ChapterSettingsTab'),
 ]
 
 /** A tab that fails leaves the dashboard's heading and its other tabs usable. */
@@ -115,12 +115,12 @@ function defineDashboard(path: string, moduleName: string, tabs: RouteObject[]):
 }
 
 const signedInRoutes: RouteObject[] = [
-  defineRoute('dashboard', 'dashboard/DashboardRedirectPage'),
-  defineRoute('profile', 'profile/ProfilePage'),
-  defineDashboard('admin/dashboard', 'dashboard/PlatformDashboard', platformTabs),
-  defineDashboard('admin/chapter-dashboard', 'dashboard/ChapterDashboard', chapterTabs),
+  defineRoute('dashboard', 'layout/dashboard/DashboardRedirectPage'),
+  defineRoute('profile', 'accounts/profile/ProfilePage'),
+  defineDashboard('admin/dashboard', 'layout/dashboard/PlatformDashboard', platformTabs),
+  defineDashboard('admin/chapter-dashboard', 'layout/dashboard/ChapterDashboard', chapterTabs),
   // A super admin's view of any chapter's dashboard.
-  defineDashboard('admin/chapters/:chapterId', 'dashboard/ChapterDashboard', chapterTabs),
+  defineDashboard('admin/chapters/:chapterId', 'layout/dashboard/ChapterDashboard', chapterTabs),
 ]
 
 export const routes: RouteObject[] = [
@@ -136,7 +136,7 @@ export const routes: RouteObject[] = [
           ...publicRoutes,
           ...mailedLinkRoutes,
           { Component: RequireAuth, children: signedInRoutes },
-          defineRoute('*', 'content/NotFoundPage'),
+          defineRoute('*', 'site/NotFoundPage'),
         ],
       },
     ],

@@ -4,10 +4,10 @@ from pathlib import Path
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
-from civic_transparency.access.passwords import hash_password
 from civic_transparency.core.settings import Settings
 from civic_transparency.models.accounts import Account, AdminRole
 from civic_transparency.models.notifications import Notification
+from civic_transparency.services.access.passwords import hash_password
 from dev.demo.chapters import get_chapter
 
 ACCOUNTS_PATH = Path(__file__).parent.parent / "accounts.json"

@@ -5,7 +5,7 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.text import build_search_text
 from civic_transparency.models.chapter_applications import ChapterApplication
 from civic_transparency.models.chapters import Chapter, ChapterStatus
-from civic_transparency.verification.public_forms import NOTICE_VERSION
+from civic_transparency.services.codes.public_forms import NOTICE_VERSION
 
 DETAILS_BY_SLUG: dict[str, tuple[str, ChapterStatus]] = {
     "mumbai": ("Farah Shaikh", "active"),

@@ -5,12 +5,12 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.text import build_search_text
-from civic_transparency.mail.preferences import NEWSLETTER_LIST, set_opt_out
 from civic_transparency.models.community import CommunityPost, PostStatus
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.members import Member, MemberRole
-from civic_transparency.models.newsletter import Subscription
-from civic_transparency.verification.public_forms import NOTICE_VERSION
+from civic_transparency.models.messaging import Subscription
+from civic_transparency.services.codes.public_forms import NOTICE_VERSION
+from civic_transparency.services.mail.preferences import NEWSLETTER_LIST, set_opt_out
 from dev.demo.chapters import get_chapter
 
 SUBSCRIBER_NAMES = ["leela.varma", "tariq.mir", "ananya.sen", "george.mathew", "bhavna.desai"]

@@ -8,7 +8,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.core.text import build_search_text
 from civic_transparency.models.members import Member, MemberRole
-from civic_transparency.verification.public_forms import NOTICE_VERSION
+from civic_transparency.services.codes.public_forms import NOTICE_VERSION
 from dev.demo.chapters import get_chapter
 
 # (approved members, pending join requests)

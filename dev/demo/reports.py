@@ -8,13 +8,13 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.settings import Settings
-from civic_transparency.files.content_checks import check_upload
+from civic_transparency.features.reports.attachments import store_attachment
+from civic_transparency.features.reports.drafts import create_draft
+from civic_transparency.features.reports.publication import publish_version
+from civic_transparency.features.reports.schemas import ReportPublicationRequest, ReportSource
+from civic_transparency.features.reports.withdrawal import withdraw_whole_report
 from civic_transparency.models.reports import Report, ReportTopic
-from civic_transparency.reports.attachments import store_attachment
-from civic_transparency.reports.drafts import create_draft
-from civic_transparency.reports.publication import publish_version
-from civic_transparency.reports.schemas import ReportPublicationRequest, ReportSource
-from civic_transparency.reports.withdrawal import withdraw_whole_report
+from civic_transparency.services.storage.content_checks import check_upload
 from dev.demo.chapters import get_chapter
 
 SAMPLE_NOTICE = "This is a sample. Sampleton is an invented town, and every figure is made up."

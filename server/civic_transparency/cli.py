@@ -9,6 +9,7 @@ import typer
 
 from civic_transparency.core.fields import Email, Name
 from civic_transparency.core.settings import Settings, StorageSettings
+from civic_transparency.features.site.pages.built_app import get_manifest_path
 from civic_transparency.operations.backup import BackupResult, build_archive_path, create_backup
 from civic_transparency.operations.console import (
     exit_on_failure,
@@ -29,7 +30,6 @@ from civic_transparency.operations.schema import (
     require_known_revision,
 )
 from civic_transparency.operations.super_admins import add_super_admin, reset_super_admin
-from civic_transparency.pages.built_app import get_manifest_path
 
 app = typer.Typer(
     help="Run and maintain a Civic Transparency site. Settings come from the environment or .env.",

@@ -8,15 +8,6 @@ from fastapi.routing import APIRoute
 from starlette.types import Lifespan
 from uvicorn.middleware.proxy_headers import ProxyHeadersMiddleware
 
-from civic_transparency.admins.routes import router as admins_router
-from civic_transparency.audit.routes import router as audit_router
-from civic_transparency.auth.routes import router as auth_router
-from civic_transparency.broadcasts.routes import router as broadcasts_router
-from civic_transparency.chapter_applications.routes import router as applications_router
-from civic_transparency.chapters.admin_routes import router as chapter_admin_router
-from civic_transparency.chapters.routes import router as chapters_router
-from civic_transparency.community.routes import router as community_router
-from civic_transparency.contact.routes import router as contact_router
 from civic_transparency.core.database import Database
 from civic_transparency.core.envelope import ErrorEnvelope
 from civic_transparency.core.error_handlers import register_error_handlers
@@ -27,27 +18,38 @@ from civic_transparency.core.middleware import (
 )
 from civic_transparency.core.response_cache import ResponseCache
 from civic_transparency.core.settings import Settings
-from civic_transparency.events.admin_routes import router as event_admin_router
-from civic_transparency.events.attendee_routes import router as attendees_router
-from civic_transparency.events.routes import router as events_router
-from civic_transparency.mail.queue_routes import router as mail_queue_router
-from civic_transparency.mail.unsubscribe_routes import router as unsubscribe_router
-from civic_transparency.members.public_routes import router as membership_router
-from civic_transparency.members.roster_routes import router as roster_router
-from civic_transparency.newsletter.routes import router as newsletter_router
-from civic_transparency.notifications.routes import router as notifications_router
-from civic_transparency.pages.built_app import get_manifest_path, load_built_app
-from civic_transparency.pages.routes import router as pages_router
-from civic_transparency.reports.admin_routes import router as report_admin_router
-from civic_transparency.reports.file_routes import router as report_files_router
-from civic_transparency.reports.routes import router as reports_router
-from civic_transparency.roles.routes import router as roles_router
-from civic_transparency.roster_import.routes import router as roster_import_router
+from civic_transparency.features.accounts.admins.routes import router as admins_router
+from civic_transparency.features.accounts.auth.routes import router as auth_router
+from civic_transparency.features.accounts.roles.routes import router as roles_router
+from civic_transparency.features.analytics.activity_log.routes import router as audit_router
+from civic_transparency.features.analytics.chapter_routes import router as chapter_overview_router
+from civic_transparency.features.analytics.routes import router as stats_router
+from civic_transparency.features.analytics.transparency_routes import router as transparency_router
+from civic_transparency.features.chapters.admin_routes import router as chapter_admin_router
+from civic_transparency.features.chapters.applications.routes import router as applications_router
+from civic_transparency.features.chapters.routes import router as chapters_router
+from civic_transparency.features.community.routes import router as community_router
+from civic_transparency.features.contact.routes import router as contact_router
+from civic_transparency.features.events.admin_routes import router as event_admin_router
+from civic_transparency.features.events.attendee_routes import router as attendees_router
+from civic_transparency.features.events.routes import router as events_router
+from civic_transparency.features.members.public_routes import router as membership_router
+from civic_transparency.features.members.roster_import.routes import router as roster_import_router
+from civic_transparency.features.members.roster_routes import router as roster_router
+from civic_transparency.features.messaging.broadcasts.routes import router as broadcasts_router
+from civic_transparency.features.messaging.newsletter.routes import router as newsletter_router
+from civic_transparency.features.messaging.notifications.routes import (
+    router as notifications_router,
+)
+from civic_transparency.features.messaging.queue.routes import router as mail_queue_router
+from civic_transparency.features.messaging.unsubscribe.routes import router as unsubscribe_router
+from civic_transparency.features.reports.admin_routes import router as report_admin_router
+from civic_transparency.features.reports.file_routes import router as report_files_router
+from civic_transparency.features.reports.routes import router as reports_router
+from civic_transparency.features.site.pages.built_app import get_manifest_path, load_built_app
+from civic_transparency.features.site.pages.routes import router as pages_router
+from civic_transparency.features.site.routes import router as site_router
 from civic_transparency.scheduler import run_scheduler
-from civic_transparency.site.routes import router as site_router
-from civic_transparency.stats.chapter_routes import router as chapter_overview_router
-from civic_transparency.stats.routes import router as stats_router
-from civic_transparency.stats.transparency_routes import router as transparency_router
 
 # Routes are matched in order, so the most requested come first.
 API_ROUTERS = (

@@ -8,23 +8,23 @@ from functools import partial
 
 from apscheduler.schedulers.background import BackgroundScheduler
 
-from civic_transparency.access.sessions import delete_expired_sessions
-from civic_transparency.audit.retention import delete_old_audit_entries
-from civic_transparency.broadcasts.jobs import JOBS as BROADCAST_JOBS
-from civic_transparency.chapter_applications.jobs import JOBS as APPLICATION_JOBS
-from civic_transparency.contact.jobs import JOBS as CONTACT_JOBS
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
 from civic_transparency.core.error_handlers import log_exception
 from civic_transparency.core.jobs import Job
 from civic_transparency.core.rate_limits import delete_expired_counters
 from civic_transparency.core.settings import Settings
-from civic_transparency.events.jobs import JOBS as EVENT_JOBS
-from civic_transparency.mail.delivery import deliver_due_mail
-from civic_transparency.mail.outbox import delete_old_messages
-from civic_transparency.notifications.service import delete_old_notifications
-from civic_transparency.reports.jobs import JOBS as REPORT_JOBS
-from civic_transparency.verification.codes import delete_expired_codes
+from civic_transparency.features.analytics.activity_log.retention import delete_old_audit_entries
+from civic_transparency.features.chapters.applications.jobs import JOBS as APPLICATION_JOBS
+from civic_transparency.features.contact.jobs import JOBS as CONTACT_JOBS
+from civic_transparency.features.events.jobs import JOBS as EVENT_JOBS
+from civic_transparency.features.messaging.broadcasts.jobs import JOBS as BROADCAST_JOBS
+from civic_transparency.features.reports.jobs import JOBS as REPORT_JOBS
+from civic_transparency.services.access.sessions import delete_expired_sessions
+from civic_transparency.services.codes.verification import delete_expired_codes
+from civic_transparency.services.mail.delivery import deliver_due_mail
+from civic_transparency.services.mail.outbox import delete_old_messages
+from civic_transparency.services.notifications import delete_old_notifications
 
 MAIL_POLL_INTERVAL = timedelta(seconds=1)
 

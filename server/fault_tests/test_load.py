@@ -12,8 +12,8 @@ from itertools import pairwise
 
 import pytest
 
-from civic_transparency.access.passwords import hash_password
 from civic_transparency.models.accounts import Account
+from civic_transparency.services.access.passwords import hash_password
 from tests.support.factories import PASSWORD, create_event, create_member
 
 CONNECTION_COUNT = 500

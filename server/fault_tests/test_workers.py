@@ -7,9 +7,9 @@ from datetime import timedelta
 from itertools import cycle
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.mail.content import MailContent
-from civic_transparency.mail.outbox import enqueue_mail
 from civic_transparency.models.events import Event
+from civic_transparency.services.mail.content import MailContent
+from civic_transparency.services.mail.outbox import enqueue_mail
 from tests.support.event_factories import (
     create_confirmation_secret,
     create_rsvp,

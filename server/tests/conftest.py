@@ -5,12 +5,12 @@ import pytest
 from fastapi.testclient import TestClient
 from hypothesis import settings as hypothesis_settings
 
-from civic_transparency.access.sessions import create_session_token
 from civic_transparency.core.database import Database
 from civic_transparency.core.settings import Settings, StorageSettings
-from civic_transparency.mail.delivery import deliver_due_mail
 from civic_transparency.main import create_app
 from civic_transparency.operations.schema import migrate_database
+from civic_transparency.services.access.sessions import create_session_token
+from civic_transparency.services.mail.delivery import deliver_due_mail
 from tests.support.databases import TEST_DATABASE_URL, create_postgresql_database
 from tests.support.factories import create_chapter, create_chapter_admin, create_super_admin
 from tests.support.smtp_server import SmtpServer

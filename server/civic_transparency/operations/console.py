@@ -11,12 +11,12 @@ from pydantic import TypeAdapter, ValidationError
 from pydantic_settings import SettingsError
 from sqlalchemy.exc import DBAPIError
 
-from civic_transparency.access.passwords import hash_password
 from civic_transparency.core.error_handlers import describe_validation_error
 from civic_transparency.core.errors import AppError
 from civic_transparency.core.fields import NewPassword
 from civic_transparency.core.settings import StorageSettings
 from civic_transparency.operations.errors import OperationError
+from civic_transparency.services.access.passwords import hash_password
 
 SettingsT = TypeVar("SettingsT", bound=StorageSettings)
 

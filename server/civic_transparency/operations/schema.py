@@ -11,14 +11,14 @@ from alembic.script import ScriptDirectory
 from sqlalchemy import Connection
 from sqlalchemy.orm import Session
 
-from civic_transparency.chapters.service import create_chapter
 from civic_transparency.core.bundled_data import load_bundled_data
 from civic_transparency.core.database import Database
 from civic_transparency.core.settings import StorageSettings
 from civic_transparency.core.tables import DataVersion
+from civic_transparency.features.accounts.roles.initial_roles import create_initial_admin_roles
+from civic_transparency.features.chapters.service import create_chapter
 from civic_transparency.operations.errors import OperationError
 from civic_transparency.operations.migration_transaction import begin_migration
-from civic_transparency.roles.initial_admin_roles import create_initial_admin_roles
 
 SCRIPT_LOCATION = "civic_transparency:migrations"
 

@@ -3,12 +3,12 @@
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
-from civic_transparency.access.sessions import delete_account_sessions
-from civic_transparency.access.two_step import disable_two_step
-from civic_transparency.audit.service import record_audit_entry
 from civic_transparency.models.accounts import Account
 from civic_transparency.operations.errors import OperationError
-from civic_transparency.verification.codes import revoke_codes
+from civic_transparency.services.access.sessions import delete_account_sessions
+from civic_transparency.services.access.two_step import disable_two_step
+from civic_transparency.services.audit import record_audit_entry
+from civic_transparency.services.codes.verification import revoke_codes
 
 
 def add_super_admin(session: Session, *, name: str, email: str, password_hash: str) -> None:

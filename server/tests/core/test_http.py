@@ -54,7 +54,7 @@ def test_request_log_holds_request_id_and_route_template(client, caplog):
 
 def test_unhandled_exception_returns_envelope_and_is_logged_without_its_message(client, caplog):
     error = RuntimeError("asha@example.org")
-    with patch("civic_transparency.site.routes.compute_site_stats", side_effect=error):
+    with patch("civic_transparency.features.site.routes.compute_site_stats", side_effect=error):
         response = client.get("/api/stats")
 
     assert (response.status_code, response.json()["success"]) == (500, False)

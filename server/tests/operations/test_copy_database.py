@@ -2,7 +2,7 @@ import pytest
 from sqlalchemy import delete, inspect
 
 from civic_transparency.core.settings import StorageSettings
-from civic_transparency.models.newsletter import Subscription
+from civic_transparency.models.messaging import Subscription
 from civic_transparency.operations import postgresql_copy
 from civic_transparency.operations.migration_transaction import begin_migration
 from civic_transparency.operations.schema import open_database, upgrade_schema

@@ -5,7 +5,7 @@ from sqlalchemy import delete, text
 from sqlalchemy.exc import DBAPIError
 
 from civic_transparency.core.tables import Base
-from civic_transparency.models.newsletter import Subscription
+from civic_transparency.models.messaging import Subscription
 from civic_transparency.operations.errors import OperationError
 from civic_transparency.operations.migration_transaction import begin_migration
 from civic_transparency.operations.schema import migrate_database, upgrade_schema

@@ -1,10 +1,10 @@
 import pytest
 
-from civic_transparency.access.two_step import generate_totp_secret
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.audit import AuditEntry
-from civic_transparency.models.verification import VerificationCode
-from civic_transparency.verification.codes import create_code
+from civic_transparency.models.codes import VerificationCode
+from civic_transparency.services.access.two_step import generate_totp_secret
+from civic_transparency.services.codes.verification import create_code
 from tests.support.factories import PASSWORD, create_super_admin, list_records
 
 NEW_PASSWORD = "a new long passphrase"

@@ -5,9 +5,9 @@ from unittest.mock import patch
 import pytest
 from fastapi.testclient import TestClient
 
-from civic_transparency.access.permissions import CHAPTER_PERMISSIONS
 from civic_transparency.main import create_app
 from civic_transparency.operations.schema import migrate_database
+from civic_transparency.services.access.permissions import CHAPTER_PERMISSIONS
 from tests.support.databases import TEST_DATABASE_URL, create_postgresql_database
 from tests.support.factories import create_chapter, create_chapter_admin
 from tests.support.installations import build_environment, parse_settings, write_minimal_app

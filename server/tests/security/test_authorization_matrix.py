@@ -4,7 +4,7 @@ from dataclasses import replace
 
 import pytest
 
-from civic_transparency.access.permissions import CHAPTER_PERMISSIONS
+from civic_transparency.services.access.permissions import CHAPTER_PERMISSIONS
 from tests.support.route_requests import build_valid_request
 from tests.support.route_table import API_ROUTES
 

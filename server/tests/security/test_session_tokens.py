@@ -7,11 +7,15 @@ import time_machine
 from fastapi.testclient import TestClient
 from pydantic import SecretStr
 
-from civic_transparency.access.two_step import build_totp, generate_totp_secret, hash_recovery_code
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.mail.content import MailContent
-from civic_transparency.mail.outbox import enqueue_bulk_mail
 from civic_transparency.main import create_app
+from civic_transparency.services.access.two_step import (
+    build_totp,
+    generate_totp_secret,
+    hash_recovery_code,
+)
+from civic_transparency.services.mail.content import MailContent
+from civic_transparency.services.mail.outbox import enqueue_bulk_mail
 from tests.support.factories import (
     PASSWORD,
     create_member,

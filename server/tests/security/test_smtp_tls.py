@@ -8,9 +8,9 @@ from cryptography.hazmat.primitives import hashes, serialization
 from cryptography.hazmat.primitives.asymmetric import ec
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.mail.content import MailContent
-from civic_transparency.mail.outbox import enqueue_mail
 from civic_transparency.models.mail import OutboxMessage
+from civic_transparency.services.mail.content import MailContent
+from civic_transparency.services.mail.outbox import enqueue_mail
 from tests.support.factories import list_records
 from tests.support.smtp_server import SmtpHandler
 

@@ -5,7 +5,7 @@ from cryptography.hazmat.primitives.twofactor.totp import TOTP
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.accounts import Account
-from civic_transparency.verification.codes import create_code, issue_secret
+from civic_transparency.services.codes.verification import create_code, issue_secret
 from tests.support.factories import PASSWORD
 
 NEW_PASSWORD = "another long password"

@@ -5,7 +5,7 @@ import re
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
-from civic_transparency.models.newsletter import Subscription
+from civic_transparency.models.messaging import Subscription
 from tests.support.factories import SEQUENCE, insert_record
 
 NEWSLETTERS_PATH = "/api/admin/newsletters"

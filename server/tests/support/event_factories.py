@@ -3,7 +3,7 @@ from datetime import timedelta
 from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.text import build_search_text
 from civic_transparency.models.events import Rsvp
-from civic_transparency.verification.codes import create_code, issue_secret
+from civic_transparency.services.codes.verification import create_code, issue_secret
 from tests.support.factories import SEQUENCE, insert_record, list_records
 
 

@@ -5,15 +5,15 @@ from datetime import timedelta
 
 from sqlalchemy import select
 
-from civic_transparency.access.passwords import hash_password
-from civic_transparency.chapters import service as chapter_service
 from civic_transparency.core.clock import get_current_date, get_current_time
 from civic_transparency.core.text import build_search_text
+from civic_transparency.features.chapters import service as chapter_service
 from civic_transparency.models.accounts import Account, AdminRole
 from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.models.reports import Report
-from civic_transparency.verification.codes import create_code, issue_secret
+from civic_transparency.services.access.passwords import hash_password
+from civic_transparency.services.codes.verification import create_code, issue_secret
 
 PASSWORD = "correct horse battery"
 SEQUENCE = itertools.count(1)

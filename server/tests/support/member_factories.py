@@ -3,8 +3,8 @@
 from sqlalchemy import select
 
 from civic_transparency.core.tables import Base
-from civic_transparency.mail.preferences import get_mailing_list, set_opt_out
 from civic_transparency.models.members import MemberRole
+from civic_transparency.services.mail.preferences import get_mailing_list, set_opt_out
 from tests.support.factories import create_membership_secret, list_records
 
 PERSONAL_DETAILS = {"name": "Zarina Qureshi", "email": "zq@example.org", "phone": "+911155500177"}

@@ -4,12 +4,12 @@ from dataclasses import dataclass
 
 from fastapi.routing import iter_route_contexts
 
-from civic_transparency.access.dependencies import (
+from civic_transparency.main import create_api
+from civic_transparency.services.access.dependencies import (
     RequireChapterPermission,
     RequirePermission,
     get_current_account,
 )
-from civic_transparency.main import create_api
 
 
 @dataclass(frozen=True, kw_only=True)

@@ -3,7 +3,7 @@
 import time
 from fnmatch import fnmatchcase
 
-from civic_transparency.access.two_step import build_totp, generate_totp_secret
+from civic_transparency.services.access.two_step import build_totp, generate_totp_secret
 from tests.support.event_factories import build_event_body
 from tests.support.factories import PASSWORD
 from tests.support.report_factories import CONTENT, PDF_BYTES

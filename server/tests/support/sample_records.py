@@ -3,20 +3,20 @@
 from datetime import timedelta
 from types import SimpleNamespace
 
-from civic_transparency.access.sessions import create_session_token
-from civic_transparency.access.two_step import generate_totp_secret, hash_recovery_code
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.mail.content import MailContent
-from civic_transparency.mail.outbox import enqueue_bulk_mail
 from civic_transparency.models.accounts import AdminRole
 from civic_transparency.models.chapter_applications import ChapterApplication
 from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.mail import MailPreference, OutboxMessage
 from civic_transparency.models.members import MemberRole
-from civic_transparency.models.newsletter import Subscription
+from civic_transparency.models.messaging import Subscription
 from civic_transparency.models.notifications import Notification
-from civic_transparency.verification.codes import create_code, issue_secret
+from civic_transparency.services.access.sessions import create_session_token
+from civic_transparency.services.access.two_step import generate_totp_secret, hash_recovery_code
+from civic_transparency.services.codes.verification import create_code, issue_secret
+from civic_transparency.services.mail.content import MailContent
+from civic_transparency.services.mail.outbox import enqueue_bulk_mail
 from tests.support import factories
 from tests.support.event_factories import create_rsvp
 from tests.support.factories import insert_record, list_records

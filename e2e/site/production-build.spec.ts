@@ -1,0 +1,64 @@
+import { readdirSync, readFileSync } from 'node:fs'
+import { expect, test } from '@playwright/test'
+import { signIn, SUPER_ADMIN } from '../support/accounts'
+import { collectErrors } from '../support/pageChecks'
+
+const MAX_HOME_SCRIPT_BYTES = 140_000
+
+test.describe('without JavaScript', () => {
+  test.use({ javaScriptEnabled: false })
+
+  test('a public page is prerendered', async ({ page }) => {
+    await page.goto('/mission')
+
+    await expect(page.getByRole('heading', { name: 'Empowerment' })).toBeVisible()
+  })
+})
+
+test('a page hydrates without error with a query string and a session', async ({ page }) => {
+  await signIn(page, SUPER_ADMIN)
+  const errors = collectErrors(page)
+
+  await page.goto('/chapters/pune?search=pune&status=active')
+  await page.getByRole('button', { name: 'Account menu' }).waitFor()
+
+  expect(errors).toEqual([])
+})
+
+test('an unknown path has status 404 and links Home', async ({ page }) => {
+  const response = await page.goto('/chapters/pune/unknown')
+
+  expect(response.status()).toBe(404)
+  await expect(page.getByRole('link', { name: 'Go Back Home' })).toHaveAttribute('href', '/')
+})
+
+test('Home requests nothing from another origin', async ({ page, baseURL }) => {
+  const origins = new Set()
+  page.on('request', (request) => origins.add(new URL(request.url()).origin))
+
+  await page.goto('/', { waitUntil: 'networkidle' })
+
+  expect([...origins]).toEqual([baseURL])
+})
+
+test('Home loads at most 140 kB of compressed JavaScript', async ({ page }) => {
+  await page.goto('/', { waitUntil: 'networkidle' })
+
+  const scriptBytes = await page.evaluate(() =>
+    performance
+      .getEntriesByType('resource')
+      .filter((entry) => entry.name.endsWith('.js'))
+      .reduce((total, entry) => total + entry.encodedBodySize, 0),
+  )
+
+  expect(scriptBytes).toBeLessThanOrEqual(MAX_HOME_SCRIPT_BYTES)
+})
+
+test('the build holds no test login', () => {
+  const buildText = readdirSync('dist', { recursive: true, encoding: 'utf8' })
+    .filter((path) => /\.(js|html|json)$/.test(path))
+    .map((path) => readFileSync(`dist/${path}`, 'utf8'))
+    .join()
+
+  expect(buildText.includes(SUPER_ADMIN.password)).toBe(false)
+})

@@ -1,0 +1,92 @@
+"""A change of address takes effect once the new address has confirmed it."""
+
+from sqlalchemy import exists, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.errors import ConflictError, InvalidInputError, RateLimitError
+from civic_transparency.core.rate_limits import RateLimit, consume_quota
+from civic_transparency.core.settings import Settings
+from civic_transparency.features.accounts.auth.audit import record_account_action
+from civic_transparency.features.accounts.auth.mails import (
+    EMAIL_CONFIRMATION_MAIL,
+    enqueue_security_notice,
+)
+from civic_transparency.models.accounts import Account
+from civic_transparency.services.codes.verification import (
+    InvalidCodeError,
+    create_code,
+    get_valid_code,
+    revoke_codes,
+)
+from civic_transparency.services.mail.outbox import enqueue_mail
+
+
+def request_email_change(
+    session: Session, settings: Settings, account: Account, *, new_email: str
+) -> None:
+    """Mail a link to new_email. Only the link's reader learns whether the address is taken."""
+    if new_email == account.email:
+        raise InvalidInputError("This is already your address.", field="email")
+    limit = RateLimit(
+        key=f"email-change:{account.id}",
+        max_hit_count=settings.form_mails_per_address,
+        window_seconds=settings.rate_limit_window_seconds,
+    )
+    if not consume_quota(session, limit):
+        raise RateLimitError
+    revoke_codes(session, "email_change", subject_id=account.id)
+    code = create_code(
+        session,
+        purpose="email_change",
+        email=new_email,
+        subject_id=account.id,
+        payload={"previous_email": account.email},
+    )
+    enqueue_mail(
+        session,
+        recipient=new_email,
+        content=EMAIL_CONFIRMATION_MAIL,
+        code=code,
+        is_account_mail=True,
+    )
+    enqueue_security_notice(
+        session,
+        account,
+        subject="A change of your e-mail address was requested",
+        text=f"Someone signed in to your admin account asked to move it to {new_email}. "
+        "Changing your password cancels the request.",
+    )
+    record_account_action(
+        session,
+        account,
+        action="account.request_email_change",
+        summary="Asked to change their e-mail address",
+    )
+
+
+def confirm_email_change(session: Session, *, secret: str) -> str:
+    """Apply the change that secret belongs to, and return the new address."""
+    code = get_valid_code(session, purpose="email_change", secret=secret)
+    new_email = code.email
+    account = session.scalar(
+        select(Account).filter_by(
+            id=code.subject_id, email=code.payload["previous_email"], status="active"
+        )
+    )
+    if account is None:
+        raise InvalidCodeError
+    if session.scalar(select(exists().where(Account.email == new_email))):
+        raise ConflictError("Another admin account already uses this address.")
+    revoke_codes(session, "email_change", "password_reset", subject_id=account.id)
+    enqueue_security_notice(
+        session,
+        account,
+        subject="Your e-mail address was changed",
+        text=f"Your Civic Transparency admin account now signs in with {new_email}.",
+    )
+    account.email = new_email
+    account.version += 1
+    record_account_action(
+        session, account, action="account.change_email", summary="Changed their e-mail address"
+    )
+    return new_email

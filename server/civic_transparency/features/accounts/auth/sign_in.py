@@ -1,0 +1,97 @@
+from sqlalchemy import select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.database import Database
+from civic_transparency.core.errors import AuthenticationError
+from civic_transparency.core.rate_limits import RateLimit, enforce_rate_limits, reset_rate_limit
+from civic_transparency.core.settings import Settings
+from civic_transparency.features.accounts.auth.audit import record_account_action
+from civic_transparency.features.accounts.auth.schemas import (
+    AuthResponse,
+    LoginRequest,
+    TwoStepChallenge,
+    User,
+)
+from civic_transparency.models.accounts import Account, AdminRole
+from civic_transparency.models.chapters import Chapter
+from civic_transparency.services.access.passwords import verify_password
+from civic_transparency.services.access.permissions import PLATFORM_PERMISSIONS
+from civic_transparency.services.access.sessions import create_session_token
+from civic_transparency.services.access.two_step import consume_two_step_code
+
+
+class InvalidCredentialsError(AuthenticationError):
+    default_message = "Invalid credentials. Please check your username and password."
+
+
+def build_account_limit(settings: Settings, *, email: str, client_ip: str) -> RateLimit:
+    # Keyed by address and IP together, so that a stranger's failures never lock out the owner.
+    return RateLimit(
+        key=f"sign-in:{client_ip}:{email}",
+        max_hit_count=settings.sign_in_attempts_per_account_and_ip,
+        window_seconds=settings.rate_limit_window_seconds,
+    )
+
+
+def sign_in(
+    database: Database, settings: Settings, *, login: LoginRequest, client_ip: str
+) -> AuthResponse | TwoStepChallenge:
+    account_limit = build_account_limit(settings, email=login.email, client_ip=client_ip)
+    ip_limit = RateLimit(
+        key=f"sign-in:{client_ip}",
+        max_hit_count=settings.sign_in_attempts_per_ip,
+        window_seconds=settings.rate_limit_window_seconds,
+    )
+    enforce_rate_limits(database, account_limit, ip_limit)
+
+    is_active_account = (Account.email == login.email) & (Account.status == "active")
+    with database.begin_read() as session:
+        password_hash = session.scalar(select(Account.password_hash).where(is_active_account))
+    if not verify_password(login.password, password_hash, rounds=settings.password_hash_rounds):
+        raise InvalidCredentialsError
+
+    with database.begin_write(invalidates_cache=False) as session:
+        # The account may have been deactivated, or its password changed, during verification.
+        account = session.scalar(
+            select(Account).where(is_active_account, Account.password_hash == password_hash)
+        )
+        if account is None:
+            raise InvalidCredentialsError
+        if account.totp_secret and not login.two_step_code:
+            return TwoStepChallenge()
+        error = (
+            consume_two_step_code(session, account, login.two_step_code)
+            if account.totp_secret
+            else None
+        )
+        if error is None:
+            reset_rate_limit(session, account_limit)
+            return start_session(session, settings, account, is_remembered=login.remember_me)
+    raise error
+
+
+def start_session(
+    session: Session, settings: Settings, account: Account, *, is_remembered: bool
+) -> AuthResponse:
+    account.last_login = get_current_time()
+    record_account_action(session, account, action="account.sign_in", summary="Signed in")
+    token = create_session_token(
+        session, settings, account_id=account.id, is_remembered=is_remembered
+    )
+    return AuthResponse(user=build_user(session, account), token=token)
+
+
+def build_user(session: Session, account: Account) -> User:
+    chapter = session.get_one(Chapter, account.chapter_id) if account.chapter_id else None
+    role = session.get_one(AdminRole, account.admin_role_id) if account.admin_role_id else None
+    return User(
+        id=account.id,
+        name=account.name,
+        email=account.email,
+        role=account.role,
+        chapter=chapter.name if chapter else None,
+        chapter_id=account.chapter_id,
+        permissions=role.permissions if role else PLATFORM_PERMISSIONS,
+        version=account.version,
+    )

@@ -1,0 +1,88 @@
+"""A super admin's review of confirmed applications."""
+
+from sqlalchemy import select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.errors import ConflictError
+from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.features.chapters.applications.mails import (
+    build_approval_mail,
+    build_refusal_mail,
+)
+from civic_transparency.features.chapters.applications.schemas import (
+    ChapterApplicationItem,
+    ChapterApplicationQuery,
+)
+from civic_transparency.features.chapters.management import add_chapter
+from civic_transparency.features.chapters.schemas import ChapterFields
+from civic_transparency.models.chapter_applications import ApplicationStatus, ChapterApplication
+from civic_transparency.models.chapters import Chapter
+from civic_transparency.services.access.records import get_record
+from civic_transparency.services.access.sessions import SignedInAccount
+from civic_transparency.services.audit import record_audit_entry
+from civic_transparency.services.mail.outbox import enqueue_mail
+
+
+def list_application_page(
+    session: Session, *, query: ChapterApplicationQuery
+) -> Page[ChapterApplicationItem]:
+    """Pending applications come first, oldest first; then the most recent decisions."""
+    statement = (
+        select(*ChapterApplication.__table__.columns)
+        .where(build_search_filter(ChapterApplication.search_text, query.search))
+        .order_by(ChapterApplication.decided_at.desc().nulls_first(), ChapterApplication.id)
+    )
+    if query.status:
+        statement = statement.where(ChapterApplication.status == query.status)
+    rows, total_count = fetch_page_rows(session, statement, query)
+    items = [ChapterApplicationItem.model_validate(row) for row in rows]
+    return Page(items=items, total_count=total_count)
+
+
+def record_decision(
+    session: Session, *, application_id: int, status: ApplicationStatus
+) -> ChapterApplication:
+    application = get_record(session, ChapterApplication, application_id)
+    if application.status != "pending":
+        raise ConflictError(f"This application has already been {application.status}.")
+    application.status = status
+    application.decided_at = get_current_time()
+    return application
+
+
+def approve_application(
+    session: Session, account: SignedInAccount, *, application_id: int, fields: ChapterFields
+) -> Chapter:
+    application = record_decision(session, application_id=application_id, status="approved")
+    chapter = add_chapter(session, account, fields=fields)
+    application.chapter_id = chapter.id
+    enqueue_mail(
+        session,
+        recipient=application.email,
+        content=build_approval_mail(chapter),
+        chapter_id=chapter.id,
+    )
+    record_audit_entry(
+        session,
+        account,
+        action="chapter_application.approve",
+        summary=f"Approved chapter application #{application.id}",
+        chapter_id=chapter.id,
+    )
+    return chapter
+
+
+def decline_application(
+    session: Session, account: SignedInAccount, *, application_id: int, reason: str
+) -> None:
+    application = record_decision(session, application_id=application_id, status="declined")
+    application.decline_reason = reason
+    content = build_refusal_mail(application, reason=reason)
+    enqueue_mail(session, recipient=application.email, content=content)
+    record_audit_entry(
+        session,
+        account,
+        action="chapter_application.decline",
+        summary=f"Declined chapter application #{application.id}",
+    )

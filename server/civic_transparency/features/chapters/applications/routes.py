@@ -1,0 +1,87 @@
+from typing import Annotated
+
+from fastapi import APIRouter, Query
+
+from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.fields import RecordId
+from civic_transparency.core.pagination import Page
+from civic_transparency.features.chapters.applications.review import (
+    approve_application,
+    decline_application,
+    list_application_page,
+)
+from civic_transparency.features.chapters.applications.schemas import (
+    ApplicationApproval,
+    ApplicationRefusal,
+    ChapterApplicationForm,
+    ChapterApplicationItem,
+    ChapterApplicationQuery,
+    ConfirmedApplication,
+)
+from civic_transparency.features.chapters.applications.submission import (
+    confirm_application,
+    submit_application,
+)
+from civic_transparency.features.chapters.schemas import ChapterFields, ManagedChapter
+from civic_transparency.services.access.dependencies import ChapterManager
+from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT
+from civic_transparency.services.codes.verification import CodeRequest
+from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
+
+router = APIRouter(tags=["chapter_applications"])
+
+
+@router.post("/chapter-applications", dependencies=[FORM_IP_LIMIT])
+def submit_chapter_application(
+    form: ChapterApplicationForm, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[MailReceipt]:
+    with database.begin_write(invalidates_cache=False) as session:
+        submit_application(session, settings, form=form)
+        return Envelope(data=get_mail_receipt(session))
+
+
+@router.post("/chapter-applications/confirm")
+def confirm_chapter_application(
+    body: CodeRequest, database: DatabaseDep
+) -> Envelope[ConfirmedApplication]:
+    with database.begin_write(invalidates_cache=False) as session:
+        application = confirm_application(session, secret=body.code)
+        return Envelope(data=ConfirmedApplication.model_validate(application))
+
+
+@router.get("/admin/chapter-applications")
+def list_chapter_applications(
+    query: Annotated[ChapterApplicationQuery, Query()],
+    _account: ChapterManager,
+    database: DatabaseDep,
+) -> Envelope[Page[ChapterApplicationItem]]:
+    with database.begin_read() as session:
+        return Envelope(data=list_application_page(session, query=query))
+
+
+@router.post("/admin/chapter-applications/{application_id}/approve")
+def approve_chapter_application(
+    application_id: RecordId, fields: ChapterFields, account: ChapterManager, database: DatabaseDep
+) -> Envelope[ApplicationApproval]:
+    with database.begin_write() as session:
+        chapter = approve_application(
+            session, account, application_id=application_id, fields=fields
+        )
+        approval = ApplicationApproval(
+            chapter=ManagedChapter.model_validate(chapter),
+            is_mail_delayed=get_mail_receipt(session).is_mail_delayed,
+        )
+        return Envelope(data=approval)
+
+
+@router.post("/admin/chapter-applications/{application_id}/decline")
+def decline_chapter_application(
+    application_id: RecordId,
+    refusal: ApplicationRefusal,
+    account: ChapterManager,
+    database: DatabaseDep,
+) -> Envelope[MailReceipt]:
+    with database.begin_write(invalidates_cache=False) as session:
+        decline_application(session, account, application_id=application_id, reason=refusal.reason)
+        return Envelope(data=get_mail_receipt(session))

@@ -1,0 +1,141 @@
+from typing import Annotated
+
+from fastapi import APIRouter, Query
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.fields import RecordId
+from civic_transparency.core.pagination import Page
+from civic_transparency.features.events import management
+from civic_transparency.features.events.admin_access import (
+    AttendeeViewer,
+    EventManager,
+    audit_event_action,
+    get_chapter_event,
+)
+from civic_transparency.features.events.listing import list_event_page, load_event
+from civic_transparency.features.events.schemas import (
+    EventCancelRequest,
+    EventCreateRequest,
+    EventDuplicateRequest,
+    EventOrganizer,
+    EventQuery,
+    EventUpdateRequest,
+    ManagedEvent,
+    SavedEvent,
+)
+from civic_transparency.models.events import Event
+from civic_transparency.models.members import Member
+from civic_transparency.services.mail.outbox import get_mail_receipt
+
+router = APIRouter(prefix="/admin/chapters/{chapter_id}", tags=["events"])
+
+
+def build_saved_response(session: Session, event: Event, mail_count: int) -> Envelope[SavedEvent]:
+    is_delayed = mail_count > 0 and get_mail_receipt(session).is_mail_delayed
+    return Envelope(
+        data=load_event(
+            session, SavedEvent, event, mail_count=mail_count, is_mail_delayed=is_delayed
+        )
+    )
+
+
+@router.get("/event-organizers")
+def list_event_organizers(
+    access: EventManager, database: DatabaseDep
+) -> Envelope[list[EventOrganizer]]:
+    with database.begin_read() as session:
+        organizers = management.select_organizers(session, chapter_id=access.chapter_id)
+        rows = session.execute(organizers.order_by(Member.search_text))
+        return Envelope(data=[EventOrganizer.model_validate(row) for row in rows])
+
+
+@router.get("/events")
+def list_managed_events(
+    query: Annotated[EventQuery, Query()], access: AttendeeViewer, database: DatabaseDep
+) -> Envelope[Page[ManagedEvent]]:
+    with database.begin_read() as session:
+        is_in_chapter = Event.chapter_id == access.chapter_id
+        return Envelope(data=list_event_page(session, ManagedEvent, query, is_in_chapter))
+
+
+@router.get("/events/{event_id}")
+def get_managed_event(
+    event_id: RecordId, access: AttendeeViewer, database: DatabaseDep
+) -> Envelope[ManagedEvent]:
+    with database.begin_read() as session:
+        event = get_chapter_event(session, access, event_id)
+        return Envelope(data=load_event(session, ManagedEvent, event))
+
+
+@router.post("/events")
+def create_event(
+    body: EventCreateRequest, access: EventManager, database: DatabaseDep
+) -> Envelope[SavedEvent]:
+    with database.begin_write() as session:
+        event = management.create_event(session, chapter_id=access.chapter_id, details=body)
+        mail_count = management.announce_event(session, event) if body.should_announce else 0
+        audit_event_action(session, access, event, action="event.create", summary_prefix="Created")
+        return build_saved_response(session, event, mail_count)
+
+
+@router.put("/events/{event_id}")
+def update_event(
+    event_id: RecordId, body: EventUpdateRequest, access: EventManager, database: DatabaseDep
+) -> Envelope[SavedEvent]:
+    with database.begin_write() as session:
+        event = get_chapter_event(session, access, event_id)
+        event.advance_version(expected_version=body.version)
+        mail_count = management.update_event(session, event, body)
+        audit_event_action(session, access, event, action="event.update", summary_prefix="Edited")
+        return build_saved_response(session, event, mail_count)
+
+
+@router.post("/events/{event_id}/duplicate")
+def duplicate_event(
+    event_id: RecordId, body: EventDuplicateRequest, access: EventManager, database: DatabaseDep
+) -> Envelope[SavedEvent]:
+    with database.begin_write() as session:
+        source = get_chapter_event(session, access, event_id)
+        event = management.duplicate_event(session, source, body)
+        mail_count = management.announce_event(session, event) if body.should_announce else 0
+        audit_event_action(
+            session, access, source, action="event.duplicate", summary_prefix="Duplicated"
+        )
+        return build_saved_response(session, event, mail_count)
+
+
+@router.post("/events/{event_id}/announce")
+def announce_event(
+    event_id: RecordId, access: EventManager, database: DatabaseDep
+) -> Envelope[SavedEvent]:
+    with database.begin_write() as session:
+        event = get_chapter_event(session, access, event_id)
+        mail_count = management.announce_event(session, event)
+        audit_event_action(
+            session, access, event, action="event.announce", summary_prefix="Announced"
+        )
+        return build_saved_response(session, event, mail_count)
+
+
+@router.post("/events/{event_id}/cancel")
+def cancel_event(
+    event_id: RecordId, body: EventCancelRequest, access: EventManager, database: DatabaseDep
+) -> Envelope[SavedEvent]:
+    with database.begin_write() as session:
+        event = get_chapter_event(session, access, event_id)
+        mail_count = management.cancel_event(session, event, reason=body.reason)
+        audit_event_action(
+            session, access, event, action="event.cancel", summary_prefix="Cancelled"
+        )
+        return build_saved_response(session, event, mail_count)
+
+
+@router.delete("/events/{event_id}")
+def delete_event(event_id: RecordId, access: EventManager, database: DatabaseDep) -> Envelope[None]:
+    with database.begin_write() as session:
+        event = get_chapter_event(session, access, event_id)
+        management.delete_event(session, event)
+        audit_event_action(session, access, event, action="event.delete", summary_prefix="Deleted")
+        return Envelope(data=None)

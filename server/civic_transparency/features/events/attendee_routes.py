@@ -1,0 +1,147 @@
+from typing import Annotated
+
+from fastapi import APIRouter, Query, Response
+
+from civic_transparency.core.clock import IST
+from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.fields import RecordId
+from civic_transparency.core.pagination import Page
+from civic_transparency.features.events import attendees, member_attendance
+from civic_transparency.features.events.admin_access import (
+    AttendeeViewer,
+    EventManager,
+    audit_event_action,
+    get_chapter_event,
+)
+from civic_transparency.features.events.schemas import (
+    AttendanceRequest,
+    AttendanceSheet,
+    Attendee,
+    AttendeeCreateRequest,
+    AttendeeExportQuery,
+    AttendeeName,
+    AttendeeQuery,
+    MemberAttendanceRequest,
+)
+from civic_transparency.services.audit import record_chapter_action
+from civic_transparency.services.codes.verification import CodeRequest
+from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
+from civic_transparency.services.spreadsheets.export import build_spreadsheet_response
+
+router = APIRouter(tags=["events"])
+
+ATTENDEES_PATH = "/admin/chapters/{chapter_id}/events/{event_id}/attendees"
+EXPORT_HEADER = ["Name", "E-mail", "Status", "Waiting list position", "Attended", "RSVP date"]
+
+
+@router.get(ATTENDEES_PATH)
+def list_attendees(
+    event_id: RecordId,
+    query: Annotated[AttendeeQuery, Query()],
+    access: AttendeeViewer,
+    database: DatabaseDep,
+) -> Envelope[Page[Attendee]]:
+    with database.begin_read() as session:
+        event = get_chapter_event(session, access, event_id)
+        return Envelope(data=attendees.list_attendee_page(session, event, query))
+
+
+@router.get(f"{ATTENDEES_PATH}/export", response_class=Response)
+def export_attendees(
+    event_id: RecordId,
+    query: Annotated[AttendeeExportQuery, Query()],
+    access: AttendeeViewer,
+    database: DatabaseDep,
+) -> Response:
+    with database.begin_write(invalidates_cache=False) as session:
+        event = get_chapter_event(session, access, event_id)
+        rows = attendees.list_all_attendees(session, event)
+        prefix = "Exported the attendees of"
+        audit_event_action(session, access, event, action="attendee.export", summary_prefix=prefix)
+    return build_spreadsheet_response(
+        file_stem=f"event-{event_id}-attendees",
+        file_format=query.format,
+        header=EXPORT_HEADER,
+        rows=(
+            [
+                row.name,
+                row.email,
+                row.status,
+                row.position,
+                "yes" if row.has_attended else "no",
+                row.created_at.astimezone(IST).date(),
+            ]
+            for row in rows
+        ),
+    )
+
+
+@router.get(f"{ATTENDEES_PATH}/sheet")
+def get_attendance_sheet(
+    event_id: RecordId, access: AttendeeViewer, database: DatabaseDep
+) -> Envelope[AttendanceSheet]:
+    with database.begin_write(invalidates_cache=False) as session:
+        event = get_chapter_event(session, access, event_id)
+        prefix = "Opened the sign-in sheet of"
+        audit_event_action(session, access, event, action="attendee.print", summary_prefix=prefix)
+        return Envelope(data=attendees.build_attendance_sheet(session, event))
+
+
+@router.post(ATTENDEES_PATH)
+def add_attendee(
+    event_id: RecordId, body: AttendeeCreateRequest, access: EventManager, database: DatabaseDep
+) -> Envelope[AttendeeName]:
+    with database.begin_write() as session:
+        event = get_chapter_event(session, access, event_id)
+        rsvp = attendees.add_attendee(session, event, name=body.name)
+        prefix = f"Added attendee #{rsvp.id} to"
+        audit_event_action(session, access, event, action="attendee.add", summary_prefix=prefix)
+        return Envelope(data=AttendeeName.model_validate(rsvp))
+
+
+@router.delete(f"{ATTENDEES_PATH}/{{rsvp_id}}")
+def remove_attendee(
+    event_id: RecordId, rsvp_id: RecordId, access: EventManager, database: DatabaseDep
+) -> Envelope[MailReceipt]:
+    with database.begin_write() as session:
+        event = get_chapter_event(session, access, event_id)
+        rsvp = attendees.get_listed_rsvp(session, rsvp_id=rsvp_id, event_ids=[event.id])
+        attendees.remove_attendee(session, event, rsvp)
+        prefix = f"Removed attendee #{rsvp.id} from"
+        audit_event_action(session, access, event, action="attendee.remove", summary_prefix=prefix)
+        return Envelope(data=get_mail_receipt(session))
+
+
+@router.put(f"{ATTENDEES_PATH}/{{rsvp_id}}/attendance")
+def set_attendance(
+    event_id: RecordId,
+    rsvp_id: RecordId,
+    body: AttendanceRequest,
+    access: AttendeeViewer,
+    database: DatabaseDep,
+) -> Envelope[AttendeeName]:
+    with database.begin_write() as session:
+        event = get_chapter_event(session, access, event_id)
+        rsvp = attendees.get_listed_rsvp(session, rsvp_id=rsvp_id, event_ids=[event.id])
+        attendees.set_attendance(session, event, rsvp, has_attended=body.has_attended)
+        summary = attendees.describe_marking(event, rsvp)
+        record_chapter_action(session, access, action="attendee.mark", summary=summary)
+        return Envelope(data=AttendeeName.model_validate(rsvp))
+
+
+@router.post("/member-attendance/sheets")
+def list_member_attendance_sheets(
+    body: CodeRequest, database: DatabaseDep
+) -> Envelope[list[AttendanceSheet]]:
+    with database.begin_read() as session:
+        return Envelope(data=member_attendance.list_sheets(session, secret=body.code))
+
+
+@router.post("/member-attendance/mark")
+def set_attendance_as_member(
+    body: MemberAttendanceRequest, database: DatabaseDep
+) -> Envelope[AttendeeName]:
+    with database.begin_write() as session:
+        rsvp = member_attendance.mark_attendee(session, body)
+        return Envelope(data=AttendeeName.model_validate(rsvp))

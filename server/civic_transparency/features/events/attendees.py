@@ -1,0 +1,116 @@
+"""An event's attendee list and its attendance."""
+
+from collections.abc import Sequence
+from typing import Any
+
+from sqlalchemy import Select, case, func, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.errors import ConflictError, NotFoundError
+from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.features.events import mails, seats
+from civic_transparency.features.events.schedule import get_event_status
+from civic_transparency.features.events.schemas import (
+    AttendanceSheet,
+    Attendee,
+    AttendeeName,
+    AttendeeQuery,
+)
+from civic_transparency.models.events import Event, Rsvp
+from civic_transparency.models.members import Member
+from civic_transparency.services.codes.membership import (
+    record_member_activity,
+    record_member_activity_by_id,
+)
+from civic_transparency.services.mail.outbox import enqueue_mail
+
+# Cancelled and erased RSVPs are anonymous rows, kept only for the counts.
+IS_LISTED = Rsvp.name != ""
+
+
+def select_attendees(event: Event, query: AttendeeQuery) -> Select[*tuple[Any, ...]]:
+    """Select confirmed RSVPs by name, followed by the waiting list by position."""
+    row_number = func.row_number().over(partition_by=Rsvp.status, order_by=Rsvp.id)
+    position = case((Rsvp.status == "waitlisted", row_number)).label("position")
+    rsvps = select(Rsvp, position).where(Rsvp.event_id == event.id, IS_LISTED).subquery()
+    statement = select(rsvps).where(build_search_filter(rsvps.c.search_text, query.search))
+    if query.status:
+        statement = statement.where(rsvps.c.status == query.status)
+    return statement.order_by(rsvps.c.status, rsvps.c.position, rsvps.c.search_text, rsvps.c.id)
+
+
+def list_attendee_page(session: Session, event: Event, query: AttendeeQuery) -> Page[Attendee]:
+    rows, total_count = fetch_page_rows(session, select_attendees(event, query), query)
+    return Page(items=[Attendee.model_validate(row) for row in rows], total_count=total_count)
+
+
+def list_all_attendees(session: Session, event: Event) -> list[Attendee]:
+    rows = session.execute(select_attendees(event, AttendeeQuery()))
+    return [Attendee.model_validate(row) for row in rows]
+
+
+def build_attendance_sheet(session: Session, event: Event) -> AttendanceSheet:
+    rows = session.execute(select_attendees(event, AttendeeQuery()))
+    return AttendanceSheet(
+        event_id=event.id,
+        title=event.title,
+        starts_at=event.starts_at,
+        attendees=[AttendeeName.model_validate(row) for row in rows],
+    )
+
+
+def get_listed_rsvp(session: Session, *, rsvp_id: int, event_ids: Sequence[int]) -> Rsvp:
+    rsvp = session.scalar(
+        select(Rsvp).where(Rsvp.id == rsvp_id, Rsvp.event_id.in_(event_ids), IS_LISTED)
+    )
+    if rsvp is None:
+        raise NotFoundError("This person is no longer on the attendee list.")
+    return rsvp
+
+
+def add_attendee(session: Session, event: Event, *, name: str) -> Rsvp:
+    """Add a person who has no address. This stays possible after the start, for walk-ins."""
+    require_not_cancelled(event)
+    member_ids = list_member_ids_by_name(session, chapter_id=event.chapter_id, name=name)
+    # Among namesakes the entry stays unlinked, and erasure matches it by name.
+    member_id = member_ids[0] if len(member_ids) == 1 else None
+    return seats.create_rsvp(session, event, name=name, email=None, member_id=member_id)
+
+
+def list_member_ids_by_name(session: Session, *, chapter_id: int, name: str) -> list[int]:
+    folded_name = name.casefold()
+    candidates = session.execute(
+        select(Member.id, Member.name).where(
+            Member.chapter_id == chapter_id,
+            Member.search_text.startswith(folded_name, autoescape=True),
+        )
+    )
+    return [member.id for member in candidates if member.name.casefold() == folded_name]
+
+
+def remove_attendee(session: Session, event: Event, rsvp: Rsvp) -> None:
+    email = rsvp.email
+    seats.release_rsvp(session, event, rsvp)
+    if email and get_event_status(event) == "upcoming":
+        content = mails.build_removal_notice(session, event)
+        enqueue_mail(session, recipient=email, content=content, chapter_id=event.chapter_id)
+
+
+def set_attendance(session: Session, event: Event, rsvp: Rsvp, *, has_attended: bool) -> None:
+    require_not_cancelled(event)
+    rsvp.has_attended = has_attended
+    if has_attended and rsvp.member_id:
+        record_member_activity_by_id(session, member_id=rsvp.member_id)
+    elif has_attended and rsvp.email:
+        record_member_activity(session, chapter_id=event.chapter_id, email=rsvp.email)
+
+
+def describe_marking(event: Event, rsvp: Rsvp) -> str:
+    """Return the activity log's summary of set_attendance."""
+    presence = "present" if rsvp.has_attended else "absent"
+    return f"Marked attendee #{rsvp.id} {presence} at event “{event.title}”"
+
+
+def require_not_cancelled(event: Event) -> None:
+    if event.cancelled_at:
+        raise ConflictError("This event is cancelled.")

@@ -1,0 +1,80 @@
+from datetime import timedelta
+
+from sqlalchemy import delete, select, update
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.database import Database
+from civic_transparency.core.jobs import Job
+from civic_transparency.core.settings import Settings
+from civic_transparency.features.events import mails, seats
+from civic_transparency.features.events.listing import count_rsvps
+from civic_transparency.features.events.schedule import REMINDER_LEAD_TIME
+from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.codes import VerificationCode
+from civic_transparency.models.events import Event, Rsvp
+from civic_transparency.models.members import Member
+from civic_transparency.services.codes.membership import has_member_permission
+from civic_transparency.services.mail.outbox import enqueue_mail
+
+
+def enqueue_due_reminders(database: Database, _settings: Settings) -> None:
+    """Remind one event a transaction. reminded_at commits with its mail, so none is repeated."""
+    while True:
+        with database.begin_write(invalidates_cache=False) as session:
+            event = find_due_event(session)
+            if event is None:
+                return
+            event.reminded_at = get_current_time()
+            rsvps = seats.list_rsvps(session, event, "confirmed")
+            seats.enqueue_rsvp_mail(session, event, rsvps, mails.build_reminder(session, event))
+            enqueue_organizer_summary(session, event)
+
+
+def find_due_event(session: Session) -> Event | None:
+    now = get_current_time()
+    return session.scalar(
+        select(Event)
+        .join(Chapter)
+        .where(
+            Event.starts_at > now,
+            Event.starts_at <= now + REMINDER_LEAD_TIME,
+            Event.reminded_at.is_(None),
+            Event.cancelled_at.is_(None),
+            Chapter.is_active,
+        )
+        .limit(1)
+    )
+
+
+def enqueue_organizer_summary(session: Session, event: Event) -> None:
+    if event.organizer_member_id is None:
+        return
+    organizer = session.get_one(Member, event.organizer_member_id)
+    if organizer.email and has_member_permission(session, organizer, "organize_events"):
+        counts = count_rsvps(session, [event.id])[event.id]
+        content = mails.build_organizer_summary(session, event, counts)
+        enqueue_mail(
+            session, recipient=organizer.email, content=content, chapter_id=event.chapter_id
+        )
+
+
+def anonymize_expired_rsvps(database: Database, settings: Settings) -> None:
+    """Anonymise RSVPs rsvp_retention_days after their event. The rows stay, for the counts."""
+    cutoff = get_current_time() - timedelta(days=settings.rsvp_retention_days)
+    is_expired = Rsvp.event_id.in_(select(Event.id).where(Event.ends_at <= cutoff))
+    conditions = (is_expired, Rsvp.name != "")
+    with database.begin_write(invalidates_cache=False) as session:
+        session.execute(
+            delete(VerificationCode).where(
+                VerificationCode.purpose == "rsvp_cancellation",
+                VerificationCode.subject_id.in_(select(Rsvp.id).where(*conditions)),
+            )
+        )
+        session.execute(update(Rsvp).where(*conditions).values(seats.ANONYMOUS_VALUES))
+
+
+JOBS = [
+    Job(enqueue_due_reminders, timedelta(minutes=1)),
+    Job(anonymize_expired_rsvps, timedelta(hours=6)),
+]

@@ -1,0 +1,165 @@
+"""The content of the mail that events send. None of it holds text that a visitor typed."""
+
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import format_date_time
+from civic_transparency.features.events.icalendar import render_event_calendar
+from civic_transparency.features.events.listing import RsvpCounts
+from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.events import Event
+from civic_transparency.services.mail.content import MailContent, MailLink
+
+SHARED_ADDRESS_NOTE = (
+    "One e-mail address holds one seat. If someone who shares this address is coming too, "
+    "reply to this message: an organiser can add them without an address."
+)
+
+
+def get_event_path(event_id: int) -> str:
+    return f"/events/{event_id}"
+
+
+def build_event_mail(
+    session: Session,
+    event: Event,
+    *paragraphs: str,
+    subject_prefix: str,
+    has_calendar: bool = False,
+    footnote: str = "",
+) -> MailContent:
+    chapter = session.get_one(Chapter, event.chapter_id)
+    return MailContent(
+        subject=f"{subject_prefix}: {event.title}",
+        paragraphs=list(paragraphs),
+        details=[
+            ("Event", event.title),
+            ("Starts", f"{format_date_time(event.starts_at)} IST"),
+            ("Ends", f"{format_date_time(event.ends_at)} IST"),
+            ("Place", event.location),
+            ("Host", chapter.name),
+        ],
+        links=[MailLink(label="View the event", path=get_event_path(event.id))],
+        footnote=footnote,
+        calendar=render_event_calendar(event) if has_calendar else None,
+        reply_to=chapter.contact_email,
+    )
+
+
+def build_confirmation_request(session: Session, event: Event) -> MailContent:
+    content = build_event_mail(
+        session,
+        event,
+        "Your seat is not held yet. Open the link below and confirm to take it; if the event is "
+        "full by then, you join the waiting list.",
+        "If you did not ask for this, ignore this message.",
+        subject_prefix="Confirm your RSVP",
+        footnote=SHARED_ADDRESS_NOTE,
+    )
+    content.links = [MailLink(label="Confirm my RSVP", path="/rsvp/confirm", has_code=True)]
+    return content
+
+
+def build_status_notice(session: Session, event: Event, *, position: int | None) -> MailContent:
+    """position is the RSVP's position on the waiting list, or None if it holds a seat."""
+    return build_event_mail(
+        session,
+        event,
+        describe_position(position),
+        subject_prefix="You are on the waiting list" if position else "Your seat is confirmed",
+        has_calendar=position is None,
+    )
+
+
+def build_existing_rsvp_notice(
+    session: Session, event: Event, *, position: int | None
+) -> MailContent:
+    return build_event_mail(
+        session,
+        event,
+        "This address already has an RSVP for this event, so nothing has changed.",
+        describe_position(position),
+        SHARED_ADDRESS_NOTE,
+        subject_prefix="You already have an RSVP",
+        has_calendar=position is None,
+    )
+
+
+def describe_position(position: int | None) -> str:
+    if position is None:
+        return "You have a seat. If you cannot come, please cancel so that someone else can."
+    return (
+        f"This event is full. You are number {position} on the waiting list. "
+        "We will e-mail you if you get a seat."
+    )
+
+
+def build_promotion_notice(session: Session, event: Event) -> MailContent:
+    return build_event_mail(
+        session,
+        event,
+        "A seat has become free and it is now yours. You do not need to confirm again.",
+        "If you can no longer come, please cancel so that the next person gets it.",
+        subject_prefix="You now have a seat",
+        has_calendar=True,
+    )
+
+
+def build_removal_notice(session: Session, event: Event) -> MailContent:
+    return build_event_mail(
+        session,
+        event,
+        "An organiser has removed your RSVP. If you think this is a mistake, reply to this "
+        "message.",
+        subject_prefix="Your RSVP was removed",
+    )
+
+
+def build_change_notice(session: Session, event: Event, *, has_seat: bool) -> MailContent:
+    return build_event_mail(
+        session,
+        event,
+        "The time or place of this event has changed. The new details are below.",
+        "You keep your seat." if has_seat else "You keep your place on the waiting list.",
+        subject_prefix="Time or place changed",
+        has_calendar=has_seat,
+    )
+
+
+def build_cancellation_notice(session: Session, event: Event, *, has_seat: bool) -> MailContent:
+    return build_event_mail(
+        session,
+        event,
+        "This event is cancelled.",
+        f"Reason: {event.cancellation_reason}",
+        subject_prefix="Cancelled",
+        has_calendar=has_seat,
+    )
+
+
+def build_reminder(session: Session, event: Event) -> MailContent:
+    return build_event_mail(
+        session,
+        event,
+        f"This event starts on {format_date_time(event.starts_at)} IST.",
+        describe_position(None),
+        subject_prefix="Reminder",
+    )
+
+
+def build_organizer_summary(session: Session, event: Event, counts: RsvpCounts) -> MailContent:
+    content = build_event_mail(
+        session,
+        event,
+        "You are the organiser of this event, which starts within a day.",
+        subject_prefix="Attendee count",
+    )
+    content.details += [("Confirmed", str(counts.confirmed)), ("Waiting", str(counts.waitlisted))]
+    return content
+
+
+def build_announcement(session: Session, event: Event) -> MailContent:
+    content = build_event_mail(
+        session, event, *filter(None, event.description.splitlines()), subject_prefix="New event"
+    )
+    content.links[0].label = "See the event and RSVP"
+    return content

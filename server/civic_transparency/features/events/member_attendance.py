@@ -1,0 +1,50 @@
+"""Attendance that a member with manage_attendees marks from the membership page."""
+
+from collections.abc import Sequence
+from datetime import datetime, time, timedelta
+
+from sqlalchemy import select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import IST, get_current_date
+from civic_transparency.core.errors import PermissionDeniedError
+from civic_transparency.features.events import attendees
+from civic_transparency.features.events.schemas import AttendanceSheet, MemberAttendanceRequest
+from civic_transparency.models.events import Event, Rsvp
+from civic_transparency.models.members import Member
+from civic_transparency.services.audit import record_attendance_marking
+from civic_transparency.services.codes.membership import (
+    authenticate_member,
+    has_member_permission,
+    record_member_activity_by_id,
+)
+
+
+def list_markable_events(session: Session, member: Member) -> Sequence[Event]:
+    """Return today's events in IST, or raise if member lacks manage_attendees."""
+    if not has_member_permission(session, member, "manage_attendees"):
+        raise PermissionDeniedError
+    day_start = datetime.combine(get_current_date(), time.min, IST)
+    statement = select(Event).where(
+        Event.chapter_id == member.chapter_id,
+        Event.cancelled_at.is_(None),
+        Event.starts_at < day_start + timedelta(days=1),
+        Event.ends_at > day_start,
+    )
+    return session.scalars(statement.order_by(Event.starts_at)).all()
+
+
+def list_sheets(session: Session, *, secret: str) -> list[AttendanceSheet]:
+    events = list_markable_events(session, authenticate_member(session, secret))
+    return [attendees.build_attendance_sheet(session, event) for event in events]
+
+
+def mark_attendee(session: Session, request: MemberAttendanceRequest) -> Rsvp:
+    member = authenticate_member(session, request.code)
+    events_by_id = {event.id: event for event in list_markable_events(session, member)}
+    rsvp = attendees.get_listed_rsvp(session, rsvp_id=request.rsvp_id, event_ids=list(events_by_id))
+    event = events_by_id[rsvp.event_id]
+    attendees.set_attendance(session, event, rsvp, has_attended=request.has_attended)
+    record_member_activity_by_id(session, member_id=member.id)
+    record_attendance_marking(session, member, summary=attendees.describe_marking(event, rsvp))
+    return rsvp

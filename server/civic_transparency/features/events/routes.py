@@ -1,0 +1,123 @@
+"""Public routes, and those of mailed links."""
+
+from datetime import timedelta
+from itertools import chain
+from typing import Annotated
+
+from fastapi import APIRouter, Query, Request, Response
+from sqlalchemy import select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.fields import RecordId, Slug
+from civic_transparency.core.pagination import Page
+from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
+from civic_transparency.features.events import rsvps
+from civic_transparency.features.events.export import EXPORT_HEADER, list_export_rows
+from civic_transparency.features.events.icalendar import render_calendar_feed, render_event_calendar
+from civic_transparency.features.events.listing import (
+    build_public_conditions,
+    list_event_page,
+    load_event,
+)
+from civic_transparency.features.events.schemas import (
+    PublicEvent,
+    PublicEventFilters,
+    PublicEventQuery,
+    PublicEventSummary,
+    RsvpLinkRequest,
+    RsvpOutcome,
+)
+from civic_transparency.models.events import Event
+from civic_transparency.services.access.records import get_active_chapter, get_record
+from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, ConsentForm
+from civic_transparency.services.codes.verification import CodeRequest
+from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
+from civic_transparency.services.spreadsheets.export import MEDIA_TYPES, render_csv
+
+router = APIRouter(tags=["events"])
+
+CALENDAR_MEDIA_TYPE = "text/calendar; charset=utf-8"
+FEED_HISTORY = timedelta(days=90)
+
+
+@router.get("/events", response_model=Envelope[Page[PublicEventSummary]])
+def list_events(query: Annotated[PublicEventQuery, Query()], request: Request) -> Response:
+    def load_page(session: Session) -> Page[PublicEventSummary]:
+        return list_event_page(session, PublicEventSummary, query, *build_public_conditions(query))
+
+    return serve_cached_data(request, load_page)
+
+
+@router.get("/events.csv", response_class=Response)
+def export_events_csv(
+    filters: Annotated[PublicEventFilters, Query()], request: Request, settings: SettingsDep
+) -> Response:
+    def render_body(session: Session) -> bytes:
+        return render_csv(chain([EXPORT_HEADER], list_export_rows(session, settings, filters)))
+
+    return serve_cached_body(request, render_body, media_type=MEDIA_TYPES["csv"])
+
+
+@router.get("/events/{event_id}", response_model=Envelope[PublicEvent])
+def get_event(event_id: RecordId, request: Request) -> Response:
+    return serve_cached_data(
+        request,
+        lambda session: load_event(session, PublicEvent, get_record(session, Event, event_id)),
+    )
+
+
+@router.get("/events/{event_id}/calendar.ics", response_class=Response)
+def get_event_calendar(event_id: RecordId, database: DatabaseDep) -> Response:
+    with database.begin_read() as session:
+        calendar = render_event_calendar(get_record(session, Event, event_id))
+    headers = {"content-disposition": f'attachment; filename="event-{event_id}.ics"'}
+    return Response(calendar, media_type=CALENDAR_MEDIA_TYPE, headers=headers)
+
+
+@router.get("/chapters/{slug}/calendar.ics", response_class=Response)
+def get_chapter_calendar(slug: Slug, request: Request, settings: SettingsDep) -> Response:
+    def render_feed(session: Session) -> bytes:
+        chapter = get_active_chapter(session, slug)
+        cutoff = get_current_time() - FEED_HISTORY
+        events = session.scalars(
+            select(Event)
+            .where(Event.chapter_id == chapter.id, Event.starts_at > cutoff)
+            .order_by(Event.starts_at)
+        )
+        return render_calendar_feed(settings, events, name=chapter.name).encode()
+
+    return serve_cached_body(request, render_feed, media_type=CALENDAR_MEDIA_TYPE)
+
+
+@router.post("/events/{event_id}/rsvps", dependencies=[FORM_IP_LIMIT])
+def request_rsvp(
+    event_id: RecordId, form: ConsentForm, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[MailReceipt]:
+    with database.begin_write(invalidates_cache=False) as session:
+        rsvps.request_rsvp(session, settings, event_id=event_id, form=form)
+        return Envelope(data=get_mail_receipt(session))
+
+
+@router.post("/rsvps/preview")
+def preview_rsvp_link(link: RsvpLinkRequest, database: DatabaseDep) -> Envelope[PublicEvent]:
+    with database.begin_read() as session:
+        return Envelope(data=rsvps.load_linked_event(session, link))
+
+
+@router.post("/rsvps/confirm")
+def confirm_rsvp(
+    body: CodeRequest, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[RsvpOutcome]:
+    with database.begin_write() as session:
+        return Envelope(data=rsvps.confirm_rsvp(session, settings, secret=body.code))
+
+
+@router.post("/rsvps/cancel")
+def cancel_rsvp(
+    body: CodeRequest, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[PublicEvent]:
+    with database.begin_write() as session:
+        return Envelope(data=rsvps.cancel_rsvp(session, settings, secret=body.code))

@@ -1,0 +1,171 @@
+import datetime as dt
+from typing import Annotated, Literal
+
+from pydantic import AfterValidator, BaseModel, Field
+
+from civic_transparency.core.envelope import ResponseModel
+from civic_transparency.core.fields import BlankAsNone, Line, Name, NonEmpty, RecordId, Slug, Text
+from civic_transparency.core.pagination import PageQuery
+from civic_transparency.features.events.schedule import EventStatus
+from civic_transparency.models.events import RsvpStatus
+from civic_transparency.services.codes.verification import CodeRequest
+from civic_transparency.services.mail.outbox import MailReceipt
+from civic_transparency.services.spreadsheets.export import SpreadsheetFormat
+
+MAX_CAPACITY = 100_000
+
+
+def require_wall_clock_time(value: dt.time) -> dt.time:
+    if value.tzinfo or value.second or value.microsecond:
+        raise ValueError("Enter hours and minutes in IST, such as 18:30.")
+    return value
+
+
+EventDate = Annotated[dt.date, Field(ge=dt.date(2000, 1, 1), le=dt.date(2200, 1, 1))]
+EventTime = Annotated[dt.time, AfterValidator(require_wall_clock_time)]
+Capacity = Annotated[int, Field(ge=1, le=MAX_CAPACITY)]
+
+
+class EventDetails(BaseModel):
+    title: Annotated[Line, NonEmpty, Field(max_length=150)]
+    description: Annotated[Text, NonEmpty, Field(max_length=5000)]
+    date: EventDate
+    time: EventTime
+    end_time: EventTime
+    location: Annotated[Line, NonEmpty, Field(max_length=300)]
+    max_attendees: Annotated[Capacity | None, BlankAsNone] = None
+    organizer_member_id: Annotated[RecordId | None, BlankAsNone] = None
+
+
+class EventCreateRequest(EventDetails):
+    should_announce: bool = False
+
+
+class EventUpdateRequest(EventDetails):
+    version: RecordId
+
+
+class EventDuplicateRequest(BaseModel):
+    date: EventDate
+    should_announce: bool = False
+
+
+class EventCancelRequest(BaseModel):
+    reason: Annotated[Line, NonEmpty, Field(max_length=500)]
+
+
+class EventFilters(BaseModel):
+    search: Annotated[Line, Field(max_length=200)] = ""
+    # "upcoming" is every event that has not ended.
+    period: Literal["upcoming", "past"] = "upcoming"
+    include_cancelled: bool = True
+
+
+class EventQuery(EventFilters, PageQuery):
+    pass
+
+
+class PublicEventFilters(EventFilters):
+    chapter: Slug = ""
+
+
+class PublicEventQuery(PublicEventFilters, EventQuery):
+    pass
+
+
+class PublicEventSummary(ResponseModel):
+    id: int
+    title: str
+    location: str
+    starts_at: dt.datetime
+    ends_at: dt.datetime
+    status: EventStatus
+    attendees: int
+    max_attendees: int | None
+    seats_left: int | None
+    chapter_name: str
+    chapter_slug: str
+
+
+class PublicEvent(PublicEventSummary):
+    description: str
+    # The IST wall-clock values of starts_at and ends_at, as "2027-03-04" and "18:30".
+    date: dt.date
+    time: str
+    end_time: str
+    cancellation_reason: str | None
+    is_chapter_active: bool
+
+
+class ManagedEvent(PublicEvent):
+    version: int
+    waitlisted_count: int
+    attended_count: int
+    organizer_member_id: int | None
+    organizer_name: str | None
+    announced_at: dt.datetime | None
+
+
+class SavedEvent(ManagedEvent):
+    # The messages that the change queued: announcements, or notices to attendees.
+    mail_count: int
+    is_mail_delayed: bool
+
+
+class EventOrganizer(ResponseModel):
+    id: int
+    name: str
+
+
+class RsvpLinkRequest(CodeRequest):
+    purpose: Literal["rsvp_confirmation", "rsvp_cancellation"]
+
+
+class RsvpOutcome(MailReceipt):
+    status: RsvpStatus
+    # The position on the waiting list, from 1; None unless status is "waitlisted".
+    position: int | None
+    name: str
+    # Whether the address already held an RSVP under a name other than the one submitted.
+    is_held_by_other_name: bool
+    event: PublicEvent
+
+
+class AttendeeQuery(PageQuery):
+    status: Literal["", "confirmed", "waitlisted"] = ""
+
+
+class AttendeeExportQuery(BaseModel):
+    format: SpreadsheetFormat = "csv"
+
+
+class AttendeeCreateRequest(BaseModel):
+    name: Name
+
+
+class AttendanceRequest(BaseModel):
+    has_attended: bool
+
+
+class MemberAttendanceRequest(CodeRequest, AttendanceRequest):
+    rsvp_id: RecordId
+
+
+class AttendeeName(ResponseModel):
+    id: int
+    name: str
+    status: RsvpStatus
+    has_attended: bool
+
+
+class Attendee(AttendeeName):
+    email: str | None
+    position: int | None
+    created_at: dt.datetime
+
+
+class AttendanceSheet(ResponseModel):
+    event_id: int
+    title: str
+    starts_at: dt.datetime
+    attendees: list[AttendeeName]

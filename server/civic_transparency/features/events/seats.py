@@ -1,0 +1,129 @@
+"""Allocation of seats. Each function that writes runs inside begin_write, so it is atomic."""
+
+from collections.abc import Iterable, Sequence
+
+from sqlalchemy import delete, func, select, update
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.text import build_search_text
+from civic_transparency.features.events.mails import build_promotion_notice
+from civic_transparency.features.events.schedule import get_event_status
+from civic_transparency.models.codes import VerificationCode
+from civic_transparency.models.events import Event, Rsvp, RsvpStatus
+from civic_transparency.services.codes.verification import create_codes, revoke_codes
+from civic_transparency.services.mail.content import MailContent, MailLink
+from civic_transparency.services.mail.outbox import INDIVIDUAL_PRIORITY, enqueue_copies
+
+CANCEL_LINK = MailLink(label="Cancel my RSVP", path="/rsvp/cancel", has_code=True)
+ANONYMOUS_VALUES = {
+    "name": "",
+    "search_text": "",
+    "email": None,
+    "member_id": None,
+    "consented_at": None,
+    "notice_version": None,
+}
+
+
+def list_rsvps(
+    session: Session, event: Event, status: RsvpStatus, *, limit: int | None = None
+) -> Sequence[Rsvp]:
+    statement = select(Rsvp).filter_by(event_id=event.id, status=status)
+    return session.scalars(statement.order_by(Rsvp.id).limit(limit)).all()
+
+
+def count_confirmed_rsvps(session: Session, event: Event) -> int:
+    statement = select(func.count()).where(Rsvp.event_id == event.id, Rsvp.status == "confirmed")
+    return session.execute(statement).scalar_one()
+
+
+def count_free_seats(session: Session, event: Event) -> int | None:
+    """Return None if the event has no capacity limit."""
+    if event.max_attendees is None:
+        return None
+    return max(0, event.max_attendees - count_confirmed_rsvps(session, event))
+
+
+def get_waitlist_position(session: Session, rsvp: Rsvp) -> int | None:
+    if rsvp.status != "waitlisted":
+        return None
+    statement = select(func.count()).where(
+        Rsvp.event_id == rsvp.event_id, Rsvp.status == "waitlisted", Rsvp.id <= rsvp.id
+    )
+    return session.execute(statement).scalar_one()
+
+
+def create_rsvp(
+    session: Session, event: Event, *, name: str, email: str | None, member_id: int | None
+) -> Rsvp:
+    """Take a seat, or the last position on the waiting list if the event is full."""
+    rsvp = Rsvp(
+        event_id=event.id,
+        status="waitlisted" if count_free_seats(session, event) == 0 else "confirmed",
+        name=name,
+        email=email,
+        search_text=build_search_text(name, email),
+        member_id=member_id,
+    )
+    session.add(rsvp)
+    session.flush()
+    return rsvp
+
+
+def anonymize_rsvp(session: Session, rsvp: Rsvp) -> None:
+    """Remove what identifies the person. status and has_attended stay, for the counts."""
+    revoke_codes(session, "rsvp_cancellation", subject_id=rsvp.id)
+    if rsvp.email:
+        # An unused confirmation code has the name in its payload.
+        session.execute(
+            delete(VerificationCode).filter_by(
+                purpose="rsvp_confirmation", email=rsvp.email, subject_id=rsvp.event_id
+            )
+        )
+    session.execute(update(Rsvp).filter_by(id=rsvp.id).values(ANONYMOUS_VALUES))
+
+
+def release_rsvp(session: Session, event: Event, rsvp: Rsvp) -> None:
+    """Cancel and anonymise rsvp, and pass its seat to the waiting list."""
+    rsvp.status = "cancelled"
+    rsvp.has_attended = False
+    anonymize_rsvp(session, rsvp)
+    promote_waitlisted_rsvps(session, event)
+
+
+def promote_waitlisted_rsvps(session: Session, event: Event) -> int:
+    """Give each free seat to the longest-waiting RSVP. Return the count of queued messages."""
+    if get_event_status(event) != "upcoming":
+        return 0
+    rsvps = list_rsvps(session, event, "waitlisted", limit=count_free_seats(session, event))
+    for rsvp in rsvps:
+        rsvp.status = "confirmed"
+    return enqueue_rsvp_mail(session, event, rsvps, build_promotion_notice(session, event))
+
+
+def enqueue_rsvp_mail(
+    session: Session, event: Event, rsvps: Iterable[Rsvp], content: MailContent
+) -> int:
+    """Queue content for each RSVP that has an address, and return the count.
+
+    While the event is upcoming, each message has a cancel link of its own.
+    """
+    emails_by_rsvp_id = {rsvp.id: rsvp.email for rsvp in rsvps if rsvp.email}
+    code_ids_by_email = {}
+    if get_event_status(event) == "upcoming":
+        content = content.model_copy(update={"links": [*content.links, CANCEL_LINK]})
+        code_ids_by_email = create_codes(
+            session, emails_by_rsvp_id, purpose="rsvp_cancellation", chapter_id=event.chapter_id
+        )
+    values_by_recipient = {
+        email: {"verification_code_id": code_ids_by_email.get(email)}
+        for email in emails_by_rsvp_id.values()
+    }
+    enqueue_copies(
+        session,
+        values_by_recipient,
+        content=content,
+        priority=INDIVIDUAL_PRIORITY,
+        chapter_id=event.chapter_id,
+    )
+    return len(values_by_recipient)

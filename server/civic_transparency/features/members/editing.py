@@ -1,0 +1,160 @@
+"""An admin's changes to roster rows."""
+
+from sqlalchemy import select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import get_current_date
+from civic_transparency.core.errors import ConflictError, InvalidInputError, NotFoundError
+from civic_transparency.core.text import build_search_text
+from civic_transparency.features.members.identity import find_member_by_email, is_address_suppressed
+from civic_transparency.features.members.role_assignment import require_assignable_role
+from civic_transparency.features.members.schemas import (
+    ApprovedStatus,
+    MemberDetailsRequest,
+    UpdateMemberRequest,
+)
+from civic_transparency.models.members import Member, MemberRole
+from civic_transparency.services.access.dependencies import ChapterAccess
+from civic_transparency.services.access.records import get_record
+from civic_transparency.services.audit import record_chapter_action
+from civic_transparency.services.codes.verification import revoke_codes
+from civic_transparency.services.mail.preferences import get_mailing_list, is_opted_out, set_opt_out
+
+
+def get_member(session: Session, access: ChapterAccess, member_id: int) -> Member:
+    member = get_record(session, Member, member_id, chapter_id=access.chapter_id)
+    if member.status == "erased":
+        raise NotFoundError
+    return member
+
+
+def record_member_audit_entry(
+    session: Session, access: ChapterAccess, *, verb: str, summary: str
+) -> None:
+    record_chapter_action(session, access, action=f"member.{verb}", summary=summary)
+
+
+def set_name_and_phone(member: Member, *, name: str, phone: str | None) -> None:
+    if member.phone and (member.name, member.phone) != (name, phone):
+        pairs = (*member.previous_names_and_phones, [member.name, member.phone])
+        member.previous_names_and_phones = [pair for pair in pairs if pair != [name, phone]]
+    member.name = name
+    member.phone = phone
+    member.search_text = build_search_text(name, member.email, phone)
+
+
+def has_member_opted_out(session: Session, member: Member) -> bool:
+    """Return the mail choice at the member's current address, or else at their latest one."""
+    latest_email = member.email or next(reversed(member.previous_emails), None)
+    return latest_email is not None and is_opted_out(
+        session, mailing_list=get_mailing_list(member.chapter_id), email=latest_email
+    )
+
+
+def require_available_address(session: Session, *, chapter_id: int, email: str) -> None:
+    if find_member_by_email(session, chapter_id=chapter_id, email=email):
+        raise ConflictError(
+            "Another member has this address. If they share it, leave it empty here and enter "
+            "a phone number.",
+            field="email",
+        )
+    if is_address_suppressed(session, chapter_id=chapter_id, email=email):
+        raise ConflictError(
+            "The person with this address left the chapter or stopped its mail. They can come "
+            "back by using the Join form themselves.",
+            field="email",
+        )
+
+
+def require_available_identity(
+    session: Session, *, chapter_id: int, details: MemberDetailsRequest, member: Member | None
+) -> None:
+    """Refuse details that identify nobody, or somebody other than member."""
+    if not details.email and not details.phone:
+        raise InvalidInputError("Enter an e-mail address or a phone number.", field="email")
+    search_text = build_search_text(details.name, details.email, details.phone)
+    if member and member.search_text == search_text:
+        return
+    if details.email and (member is None or details.email != member.email):
+        require_available_address(session, chapter_id=chapter_id, email=details.email)
+    if details.phone:
+        namesakes = session.scalars(
+            select(Member).where(
+                Member.chapter_id == chapter_id,
+                Member.search_text.startswith(f"{details.name.casefold()}\n", autoescape=True),
+                Member.phone == details.phone,
+            )
+        )
+        # As in an import, only two different addresses distinguish such a pair.
+        if any(other is not member and not (other.email and details.email) for other in namesakes):
+            raise ConflictError(
+                "A member with this name and number is already listed.", field="phone"
+            )
+
+
+def change_address(session: Session, member: Member, email: str | None) -> None:
+    """Replace the address. An opt-out applies to the new one, and old membership links end."""
+    if email and has_member_opted_out(session, member):
+        mailing_list = get_mailing_list(member.chapter_id)
+        set_opt_out(session, mailing_list=mailing_list, email=email, has_opted_out=True)
+    member.previous_emails = [
+        address
+        for address in (*member.previous_emails, member.email)
+        if address and address != email
+    ]
+    member.email = email
+    revoke_codes(session, "membership", subject_id=member.id)
+
+
+def create_member(session: Session, access: ChapterAccess, details: MemberDetailsRequest) -> Member:
+    role = get_record(session, MemberRole, details.member_role_id, chapter_id=access.chapter_id)
+    require_assignable_role(access.account, role, field="member_role_id")
+    require_available_identity(session, chapter_id=access.chapter_id, details=details, member=None)
+    member = Member(
+        chapter_id=access.chapter_id,
+        member_role_id=role.id,
+        status="active",
+        email=details.email,
+        designation=details.designation,
+        joined_at=details.joined_at or get_current_date(),
+    )
+    set_name_and_phone(member, name=details.name, phone=details.phone)
+    session.add(member)
+    session.flush()
+    record_member_audit_entry(session, access, verb="create", summary=f"Added member #{member.id}")
+    return member
+
+
+def update_member(
+    session: Session, access: ChapterAccess, member: Member, details: UpdateMemberRequest
+) -> None:
+    role = get_record(session, MemberRole, details.member_role_id, chapter_id=access.chapter_id)
+    member.advance_version(expected_version=details.version)
+    if role.id != member.member_role_id:
+        require_assignable_role(access.account, role, field="member_role_id")
+    require_available_identity(
+        session, chapter_id=access.chapter_id, details=details, member=member
+    )
+    if details.email != member.email:
+        # The new address can ask for the membership link, which carries the role's permissions.
+        require_assignable_role(access.account, role, field="email")
+        change_address(session, member, details.email)
+    set_name_and_phone(member, name=details.name, phone=details.phone)
+    member.member_role_id = role.id
+    member.designation = details.designation
+    if details.joined_at and member.status != "pending":
+        member.joined_at = details.joined_at
+    record_member_audit_entry(session, access, verb="update", summary=f"Edited member #{member.id}")
+
+
+def set_member_status(
+    session: Session, access: ChapterAccess, member: Member, status: ApprovedStatus
+) -> None:
+    if member.status == "pending":
+        raise ConflictError("Approve or decline this join request first.")
+    if status == "active":
+        require_assignable_role(access.account, session.get_one(MemberRole, member.member_role_id))
+    member.status = status
+    record_member_audit_entry(
+        session, access, verb="set_status", summary=f"Marked member #{member.id} as {status}"
+    )

@@ -1,0 +1,150 @@
+"""A join request: submitted, confirmed by mailed link, then approved or declined."""
+
+from sqlalchemy import select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import get_current_date, get_current_time
+from civic_transparency.core.errors import ConflictError, NotFoundError
+from civic_transparency.core.settings import Settings
+from civic_transparency.features.events.erasure import unlink_rsvps
+from civic_transparency.features.members.editing import (
+    record_member_audit_entry,
+    set_name_and_phone,
+)
+from civic_transparency.features.members.identity import find_member_by_email, set_suppression
+from civic_transparency.features.members.mails import (
+    build_already_listed_mail,
+    build_join_confirmation_mail,
+    build_welcome_mail,
+    enqueue_membership_mail,
+)
+from civic_transparency.features.members.role_assignment import require_assignable_role
+from civic_transparency.features.members.schemas import JoinConfirmation, JoinForm
+from civic_transparency.features.privacy.erasure import anonymize_roster_row
+from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.codes import VerificationCode
+from civic_transparency.models.members import Member, MemberRole
+from civic_transparency.services.access.dependencies import ChapterAccess
+from civic_transparency.services.access.records import get_active_chapter
+from civic_transparency.services.codes.public_forms import NOTICE_VERSION, claim_form_mail
+from civic_transparency.services.codes.verification import consume_code, create_code
+from civic_transparency.services.mail.outbox import enqueue_mail
+from civic_transparency.services.notifications import notify_chapter_admins
+
+
+def get_join_form_key(chapter_id: int) -> str:
+    return f"join:{chapter_id}"
+
+
+def submit_request(session: Session, settings: Settings, *, slug: str, form: JoinForm) -> None:
+    chapter = get_active_chapter(session, slug)
+    if not claim_form_mail(session, settings, form, form_key=get_join_form_key(chapter.id)):
+        return
+    if member := find_member_by_email(session, chapter_id=chapter.id, email=form.email):
+        enqueue_membership_mail(session, member, build_already_listed_mail(chapter, member))
+        return
+    code = create_code(
+        session,
+        purpose="join_request",
+        email=form.email,
+        chapter_id=chapter.id,
+        payload={"name": form.name, "phone": form.phone, "notice_version": NOTICE_VERSION},
+    )
+    content = build_join_confirmation_mail(chapter)
+    enqueue_mail(session, recipient=form.email, content=content, code=code, chapter_id=chapter.id)
+
+
+def confirm_request(session: Session, *, secret: str) -> JoinConfirmation:
+    code = consume_code(session, purpose="join_request", secret=secret)
+    chapter = session.get_one(Chapter, code.chapter_id)
+    if not chapter.is_active:
+        raise ConflictError(f"{chapter.name} is not taking new members just now.")
+    listed_member = find_member_by_email(session, chapter_id=chapter.id, email=code.email)
+    if listed_member is None:
+        create_pending_member(session, chapter, code)
+    return JoinConfirmation(
+        chapter_name=chapter.name,
+        chapter_slug=chapter.slug,
+        is_already_listed=listed_member is not None,
+    )
+
+
+def create_pending_member(session: Session, chapter: Chapter, code: VerificationCode) -> None:
+    now = get_current_time()
+    default_role_id = session.scalar(
+        select(MemberRole.id).filter_by(chapter_id=chapter.id, is_default=True)
+    )
+    member = Member(
+        chapter_id=chapter.id,
+        member_role_id=default_role_id,
+        status="pending",
+        email=code.email,
+        requested_at=now,
+        last_active=now,
+        consented_at=code.created_at,
+        notice_version=code.payload["notice_version"],
+    )
+    set_name_and_phone(member, name=code.payload["name"], phone=code.payload["phone"])
+    session.add(member)
+    set_suppression(
+        session,
+        chapter_id=chapter.id,
+        name=member.name,
+        email=member.email,
+        phone=member.phone,
+        is_suppressed=False,
+    )
+    notify_chapter_admins(
+        session,
+        chapter_id=chapter.id,
+        permissions={"manage_users"},
+        title=f"New request to join {chapter.name}",
+        tab_path="users?status=pending",
+    )
+
+
+def list_pending_members(
+    session: Session, access: ChapterAccess, member_ids: list[int]
+) -> list[Member]:
+    """Return those of member_ids that are still pending. All must belong to the chapter."""
+    members = session.scalars(
+        select(Member).where(Member.id.in_(member_ids), Member.chapter_id == access.chapter_id)
+    ).all()
+    if len(members) != len(set(member_ids)):
+        raise NotFoundError
+    return [member for member in members if member.status == "pending"]
+
+
+def record_answer(member: Member) -> None:
+    # An imported pending row has no requested_at, and must not count towards response times.
+    if member.requested_at:
+        member.answered_at = get_current_time()
+
+
+def approve_requests(session: Session, access: ChapterAccess, member_ids: list[int]) -> int:
+    """Return the number of requests approved."""
+    members = list_pending_members(session, access, member_ids)
+    welcome_mail = build_welcome_mail(session.get_one(Chapter, access.chapter_id))
+    for member in members:
+        require_assignable_role(access.account, session.get_one(MemberRole, member.member_role_id))
+        member.status = "active"
+        member.joined_at = get_current_date()
+        record_answer(member)
+        enqueue_membership_mail(session, member, welcome_mail)
+        record_member_audit_entry(
+            session, access, verb="approve", summary=f"Approved join request #{member.id}"
+        )
+    return len(members)
+
+
+def decline_requests(session: Session, access: ChapterAccess, member_ids: list[int]) -> int:
+    """Return the number of requests declined. The applicants keep their RSVPs as visitors."""
+    members = list_pending_members(session, access, member_ids)
+    for member in members:
+        record_answer(member)
+        unlink_rsvps(session, member_id=member.id)
+        anonymize_roster_row(session, member)
+        record_member_audit_entry(
+            session, access, verb="decline", summary=f"Declined join request #{member.id}"
+        )
+    return len(members)

@@ -1,0 +1,87 @@
+"""Routes for visitors and members. A code is a credential, so even reads with one are POSTs."""
+
+from fastapi import APIRouter
+
+from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.fields import Slug
+from civic_transparency.features.members import join_requests, membership
+from civic_transparency.features.members.schemas import (
+    JoinConfirmation,
+    JoinForm,
+    MemberPersonalData,
+    Membership,
+    MembershipMailRequest,
+    UpdateMembershipRequest,
+)
+from civic_transparency.features.privacy.export import build_membership, collect_personal_data
+from civic_transparency.services.codes.membership import authenticate_member
+from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, AddressForm
+from civic_transparency.services.codes.verification import CodeRequest
+from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
+
+router = APIRouter(tags=["members"])
+
+
+@router.post("/chapters/{slug}/join-requests", dependencies=[FORM_IP_LIMIT])
+def submit_join_request(
+    slug: Slug, form: JoinForm, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[MailReceipt]:
+    with database.begin_write(invalidates_cache=False) as session:
+        join_requests.submit_request(session, settings, slug=slug, form=form)
+        return Envelope(data=get_mail_receipt(session))
+
+
+@router.post("/join-requests/confirm")
+def confirm_join_request(body: CodeRequest, database: DatabaseDep) -> Envelope[JoinConfirmation]:
+    with database.begin_write() as session:
+        return Envelope(data=join_requests.confirm_request(session, secret=body.code))
+
+
+@router.post("/membership/links", dependencies=[FORM_IP_LIMIT])
+def request_membership_link(
+    form: AddressForm, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[MailReceipt]:
+    with database.begin_write(invalidates_cache=False) as session:
+        membership.send_membership_links(session, settings, form)
+        return Envelope(data=get_mail_receipt(session))
+
+
+@router.post("/membership/view")
+def get_membership(body: CodeRequest, database: DatabaseDep) -> Envelope[Membership]:
+    with database.begin_read() as session:
+        return Envelope(data=build_membership(session, authenticate_member(session, body.code)))
+
+
+@router.post("/membership/details")
+def update_membership(body: UpdateMembershipRequest, database: DatabaseDep) -> Envelope[Membership]:
+    with database.begin_write() as session:
+        member = membership.correct_details(session, body)
+        return Envelope(data=build_membership(session, member))
+
+
+@router.post("/membership/mail")
+def set_membership_mail(body: MembershipMailRequest, database: DatabaseDep) -> Envelope[Membership]:
+    with database.begin_write(invalidates_cache=False) as session:
+        member = membership.set_mail_choice(
+            session, secret=body.code, has_opted_out=body.has_opted_out
+        )
+        return Envelope(data=build_membership(session, member))
+
+
+@router.post("/membership/data")
+def export_membership_data(
+    body: CodeRequest, database: DatabaseDep
+) -> Envelope[MemberPersonalData]:
+    with database.begin_read() as session:
+        member = authenticate_member(session, body.code)
+        return Envelope(data=collect_personal_data(session, member))
+
+
+@router.post("/membership/leave")
+def leave_chapter(
+    body: CodeRequest, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[None]:
+    with database.begin_write() as session:
+        membership.end_membership(session, settings, secret=body.code)
+        return Envelope(data=None)

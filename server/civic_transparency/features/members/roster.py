@@ -1,0 +1,137 @@
+"""Search, filtering and export of a chapter's roster."""
+
+import re
+from collections.abc import Sequence
+from typing import Any
+
+from sqlalchemy import ColumnElement, Row, UnaryExpression, bindparam, exists, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.core.text import PHONE_SEPARATORS, build_search_text, normalize_phone_number
+from civic_transparency.features.members.schemas import (
+    RosterFilters,
+    RosterMember,
+    RosterQuery,
+    RosterSort,
+)
+from civic_transparency.models.mail import MailPreference
+from civic_transparency.models.members import Member, MemberRole
+from civic_transparency.services.access.records import get_record
+from civic_transparency.services.mail.preferences import get_mailing_list
+
+EXPORT_HEADER = ("name", "email", "phone", "role", "designation", "status", "joined_at")
+PHONE_SEARCH = re.compile(r"\+?[\d\s()-]*\d[\d\s()-]*")
+
+# search_text is unique in a chapter, so each ordering is total and pages never overlap.
+ORDERINGS: dict[RosterSort, tuple[UnaryExpression[Any], ...]] = {
+    "name": (Member.search_text.asc(),),
+    "name_descending": (Member.search_text.desc(),),
+    "newest": (Member.joined_at.desc().nulls_first(), Member.id.desc()),
+    "oldest": (Member.joined_at.asc().nulls_last(), Member.id.asc()),
+    "last_active": (Member.last_active.desc().nulls_last(), Member.search_text.asc()),
+}
+
+HAS_OPTED_OUT = exists().where(
+    MailPreference.mailing_list == bindparam("mailing_list"),
+    MailPreference.email == Member.email,
+    MailPreference.unsubscribed_at.is_not(None),
+)
+# Built once, because building it takes longer than running it.
+SELECT_ROSTER_MEMBERS = (
+    select(Member.id, Member.name, Member.email, Member.phone, Member.designation, Member.status)
+    .add_columns(Member.joined_at, Member.requested_at, Member.last_active, Member.version)
+    .add_columns(Member.member_role_id, MemberRole.name.label("role"))
+    .add_columns(HAS_OPTED_OUT.label("has_opted_out"))
+    .join(MemberRole)
+    .where(Member.id.in_(bindparam("member_ids")))
+)
+
+
+def normalize_search(search: str) -> str:
+    """Reduce a phone number, or a part of one, to the digits that search_text holds."""
+    if not PHONE_SEARCH.fullmatch(search):
+        return search
+    try:
+        return normalize_phone_number(search).removeprefix("+91")
+    except ValueError:
+        return PHONE_SEPARATORS.sub("", search)
+
+
+def build_roster_conditions(
+    session: Session, *, chapter_id: int, filters: RosterFilters
+) -> list[ColumnElement[bool]]:
+    conditions = [
+        Member.chapter_id == chapter_id,
+        build_search_filter(Member.search_text, normalize_search(filters.search)),
+        Member.status == filters.status if filters.status else Member.status != "erased",
+    ]
+    if filters.member_role_id:
+        role = get_record(session, MemberRole, filters.member_role_id, chapter_id=chapter_id)
+        conditions.append(Member.member_role_id == role.id)
+    return conditions
+
+
+def list_roster_members(
+    session: Session, *, chapter_id: int, member_ids: list[int]
+) -> list[RosterMember]:
+    """Return the members in the order of member_ids, omitting any that was erased meanwhile."""
+    if not member_ids:
+        return []
+    parameters = {"member_ids": member_ids, "mailing_list": get_mailing_list(chapter_id)}
+    result = session.connection().execute(SELECT_ROSTER_MEMBERS, parameters)
+    # Pydantic validates a dict several times faster than it reads a Row's attributes.
+    column_names = list(result.keys())
+    members = [RosterMember(**dict(zip(column_names, row, strict=True))) for row in result]
+    mark_possible_duplicates(session, chapter_id=chapter_id, members=members)
+    return sorted(members, key=lambda member: member_ids.index(member.id))
+
+
+def mark_possible_duplicates(
+    session: Session, *, chapter_id: int, members: list[RosterMember]
+) -> None:
+    """Flag, and never merge: anyone who knows a member's name and phone could claim their row."""
+    search_texts = {
+        member.id: build_search_text(member.name, member.phone)
+        for member in members
+        if member.status == "pending" and member.email and member.phone
+    }
+    if not search_texts:
+        return
+    listed_texts = set(
+        session.scalars(
+            select(Member.search_text).where(
+                Member.chapter_id == chapter_id, Member.search_text.in_(search_texts.values())
+            )
+        )
+    )
+    for member in members:
+        member.is_possible_duplicate = search_texts.get(member.id) in listed_texts
+
+
+def get_roster_member(session: Session, member: Member) -> RosterMember:
+    session.flush()
+    return list_roster_members(session, chapter_id=member.chapter_id, member_ids=[member.id])[0]
+
+
+def get_roster_page(session: Session, *, chapter_id: int, query: RosterQuery) -> Page[RosterMember]:
+    conditions = build_roster_conditions(session, chapter_id=chapter_id, filters=query)
+    # Selecting only ids lets the search and the count run on an index, without reading rows.
+    id_statement = select(Member.id).where(*conditions).order_by(*ORDERINGS[query.sort])
+    id_rows, total_count = fetch_page_rows(session, id_statement, query)
+    member_ids = [member_id for (member_id,) in id_rows]
+    members = list_roster_members(session, chapter_id=chapter_id, member_ids=member_ids)
+    return Page[RosterMember](items=members, total_count=total_count)
+
+
+def list_export_rows(
+    session: Session, *, chapter_id: int, filters: RosterFilters
+) -> Sequence[Row[*tuple[Any, ...]]]:
+    """Return the filtered roster with the columns of EXPORT_HEADER."""
+    return session.execute(
+        select(Member.name, Member.email, Member.phone, MemberRole.name)
+        .add_columns(Member.designation, Member.status, Member.joined_at)
+        .join(MemberRole)
+        .where(*build_roster_conditions(session, chapter_id=chapter_id, filters=filters))
+        .order_by(*ORDERINGS[filters.sort])
+    ).all()

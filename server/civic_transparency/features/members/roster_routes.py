@@ -1,0 +1,131 @@
+from typing import Annotated
+
+from fastapi import APIRouter, Query, Response
+
+from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.fields import RecordId
+from civic_transparency.core.pagination import Page
+from civic_transparency.features.members import editing, join_requests, roster
+from civic_transparency.features.members.schemas import (
+    ApprovedJoinRequests,
+    DeclinedJoinRequests,
+    JoinRequestSelection,
+    MemberDetailsRequest,
+    MemberPersonalData,
+    MemberStatusRequest,
+    RosterExportQuery,
+    RosterMember,
+    RosterQuery,
+    UpdateMemberRequest,
+)
+from civic_transparency.features.privacy.erasure import erase_member
+from civic_transparency.features.privacy.export import collect_personal_data
+from civic_transparency.models.chapters import Chapter
+from civic_transparency.services.access.dependencies import RosterManager
+from civic_transparency.services.mail.outbox import get_mail_receipt
+from civic_transparency.services.spreadsheets.export import build_spreadsheet_response
+
+router = APIRouter(prefix="/admin/chapters/{chapter_id}/members", tags=["members"])
+
+
+@router.get("")
+def list_members(
+    access: RosterManager, query: Annotated[RosterQuery, Query()], database: DatabaseDep
+) -> Envelope[Page[RosterMember]]:
+    with database.begin_read() as session:
+        page = roster.get_roster_page(session, chapter_id=access.chapter_id, query=query)
+        return Envelope(data=page)
+
+
+@router.post("")
+def add_member(
+    access: RosterManager, details: MemberDetailsRequest, database: DatabaseDep
+) -> Envelope[RosterMember]:
+    with database.begin_write() as session:
+        member = editing.create_member(session, access, details)
+        return Envelope(data=roster.get_roster_member(session, member))
+
+
+@router.get("/export", response_class=Response)
+def export_members(
+    access: RosterManager, query: Annotated[RosterExportQuery, Query()], database: DatabaseDep
+) -> Response:
+    with database.begin_read() as session:
+        slug = session.get_one(Chapter, access.chapter_id).slug
+        rows = roster.list_export_rows(session, chapter_id=access.chapter_id, filters=query)
+    with database.begin_write(invalidates_cache=False) as session:
+        summary = f"Exported the roster as {query.format} (rows: {len(rows)})"
+        editing.record_member_audit_entry(session, access, verb="export", summary=summary)
+    return build_spreadsheet_response(
+        file_stem=f"{slug}-members",
+        file_format=query.format,
+        header=roster.EXPORT_HEADER,
+        rows=rows,
+    )
+
+
+@router.post("/approve")
+def approve_join_requests(
+    access: RosterManager, selection: JoinRequestSelection, database: DatabaseDep
+) -> Envelope[ApprovedJoinRequests]:
+    with database.begin_write() as session:
+        approved_count = join_requests.approve_requests(session, access, selection.member_ids)
+        is_mail_delayed = get_mail_receipt(session).is_mail_delayed
+        return Envelope(
+            data=ApprovedJoinRequests(
+                approved_count=approved_count, is_mail_delayed=is_mail_delayed
+            )
+        )
+
+
+@router.post("/decline")
+def decline_join_requests(
+    access: RosterManager, selection: JoinRequestSelection, database: DatabaseDep
+) -> Envelope[DeclinedJoinRequests]:
+    with database.begin_write() as session:
+        declined_count = join_requests.decline_requests(session, access, selection.member_ids)
+        return Envelope(data=DeclinedJoinRequests(declined_count=declined_count))
+
+
+@router.put("/{member_id}")
+def edit_member(
+    access: RosterManager, member_id: RecordId, details: UpdateMemberRequest, database: DatabaseDep
+) -> Envelope[RosterMember]:
+    with database.begin_write() as session:
+        member = editing.get_member(session, access, member_id)
+        editing.update_member(session, access, member, details)
+        return Envelope(data=roster.get_roster_member(session, member))
+
+
+@router.put("/{member_id}/status")
+def change_member_status(
+    access: RosterManager, member_id: RecordId, change: MemberStatusRequest, database: DatabaseDep
+) -> Envelope[RosterMember]:
+    with database.begin_write() as session:
+        member = editing.get_member(session, access, member_id)
+        editing.set_member_status(session, access, member, change.status)
+        return Envelope(data=roster.get_roster_member(session, member))
+
+
+@router.delete("/{member_id}")
+def remove_member(
+    access: RosterManager, member_id: RecordId, database: DatabaseDep, has_left: bool = False
+) -> Envelope[None]:
+    """Erase a member. has_left records that they asked for it, so that imports skip them."""
+    with database.begin_write() as session:
+        erase_member(session, editing.get_member(session, access, member_id), has_left=has_left)
+        summary = f"Removed member #{member_id}" + (" at their request" if has_left else "")
+        editing.record_member_audit_entry(session, access, verb="remove", summary=summary)
+        return Envelope(data=None)
+
+
+@router.get("/{member_id}/data")
+def export_member_data(
+    access: RosterManager, member_id: RecordId, database: DatabaseDep
+) -> Envelope[MemberPersonalData]:
+    with database.begin_write(invalidates_cache=False) as session:
+        member = editing.get_member(session, access, member_id)
+        summary = f"Exported the data of member #{member_id}"
+        editing.record_member_audit_entry(session, access, verb="export", summary=summary)
+        return Envelope(data=collect_personal_data(session, member))

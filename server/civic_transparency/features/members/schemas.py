@@ -1,0 +1,177 @@
+from datetime import date, datetime
+from typing import Annotated, Literal
+
+from pydantic import AfterValidator, BaseModel, Field
+
+from civic_transparency.core.clock import get_current_date
+from civic_transparency.core.envelope import ResponseModel
+from civic_transparency.core.fields import (
+    BlankAsNone,
+    Line,
+    Name,
+    OptionalEmail,
+    OptionalPhone,
+    RecordId,
+)
+from civic_transparency.core.pagination import MAX_PAGE_SIZE, PageQuery
+from civic_transparency.models.members import MemberStatus
+from civic_transparency.services.codes.public_forms import ConsentForm
+from civic_transparency.services.codes.verification import CodeRequest
+from civic_transparency.services.mail.outbox import MailReceipt
+from civic_transparency.services.spreadsheets.export import SpreadsheetFormat
+
+MIN_JOIN_YEAR = 1950
+
+RosterSort = Literal["name", "name_descending", "newest", "oldest", "last_active"]
+# A member leaves "pending" only by approval, which sends the welcome mail.
+ApprovedStatus = Literal["active", "inactive"]
+
+
+def require_past_date(value: date) -> date:
+    if value.year < MIN_JOIN_YEAR or value > get_current_date():
+        raise ValueError(f"Enter a date between {MIN_JOIN_YEAR} and today.")
+    return value
+
+
+Designation = Annotated[Line, Field(max_length=120)]
+JoinDate = Annotated[date, AfterValidator(require_past_date)]
+
+
+class RosterFilters(BaseModel):
+    search: Annotated[Line, Field(max_length=200)] = ""
+    status: MemberStatus | None = None
+    member_role_id: RecordId | None = None
+    sort: RosterSort = "name"
+
+
+class RosterQuery(RosterFilters, PageQuery):
+    pass
+
+
+class RosterExportQuery(RosterFilters):
+    format: SpreadsheetFormat = "csv"
+
+
+class RosterMember(ResponseModel):
+    id: int
+    name: str
+    email: str | None
+    phone: str | None
+    member_role_id: int
+    role: str
+    designation: str
+    status: MemberStatus
+    joined_at: date | None
+    requested_at: datetime | None
+    last_active: datetime | None
+    has_opted_out: bool
+    # Whether a pending row has the name and phone of a member who has no address.
+    is_possible_duplicate: bool = False
+    version: int
+
+
+class MemberDetailsRequest(BaseModel):
+    name: Name
+    email: OptionalEmail = None
+    phone: OptionalPhone = None
+    member_role_id: RecordId
+    designation: Designation = ""
+    # None means today for a new member, and no change for an existing one.
+    joined_at: Annotated[JoinDate | None, BlankAsNone] = None
+
+
+class UpdateMemberRequest(MemberDetailsRequest):
+    version: RecordId
+
+
+class MemberStatusRequest(BaseModel):
+    status: ApprovedStatus
+
+
+class JoinRequestSelection(BaseModel):
+    member_ids: Annotated[list[RecordId], Field(min_length=1, max_length=MAX_PAGE_SIZE)]
+
+
+class ApprovedJoinRequests(MailReceipt):
+    # Excludes the selected requests that another admin had already answered.
+    approved_count: int
+
+
+class DeclinedJoinRequests(ResponseModel):
+    declined_count: int
+
+
+class JoinForm(ConsentForm):
+    phone: OptionalPhone = None
+
+
+class JoinConfirmation(ResponseModel):
+    chapter_name: str
+    chapter_slug: str
+    # Whether the address was on the roster already, in which case nothing was stored.
+    is_already_listed: bool
+
+
+class Membership(ResponseModel):
+    """A roster row as its own member sees it."""
+
+    chapter_name: str
+    chapter_slug: str
+    name: str
+    email: str | None
+    previous_emails: list[str]
+    phone: str | None
+    previous_names_and_phones: list[list[str]]
+    role: str
+    # Empty unless the member is active.
+    permissions: list[str]
+    designation: str
+    status: MemberStatus
+    joined_at: date | None
+    requested_at: datetime | None
+    last_active: datetime | None
+    consented_at: datetime | None
+    notice_version: str | None
+    has_opted_out: bool
+    version: int
+
+
+class UpdateMembershipRequest(CodeRequest):
+    name: Name
+    phone: OptionalPhone = None
+    version: RecordId
+
+
+class MembershipMailRequest(CodeRequest):
+    has_opted_out: bool
+
+
+class StoredRsvp(ResponseModel):
+    event_title: str
+    event_starts_at: datetime
+    name: str
+    email: str | None
+    status: str
+    has_attended: bool
+    created_at: datetime
+
+
+class StoredPost(ResponseModel):
+    display_name: str
+    body: str
+    status: str
+    created_at: datetime
+
+
+class StoredContactMessage(ResponseModel):
+    name: str
+    subject: str
+    message: str
+    created_at: datetime
+
+
+class MemberPersonalData(ResponseModel):
+    membership: Membership
+    rsvps: list[StoredRsvp]
+    posts: list[StoredPost]
+    contact_messages: list[StoredContactMessage]

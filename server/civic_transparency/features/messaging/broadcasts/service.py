@@ -1,0 +1,120 @@
+"""Sending and history. In every function, a chapter_id of None selects the newsletter."""
+
+from sqlalchemy import func, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.errors import ConflictError
+from civic_transparency.core.pagination import (
+    Page,
+    PageQuery,
+    build_search_filter,
+    fetch_page_rows,
+)
+from civic_transparency.features.messaging.broadcasts.audiences import (
+    Audience,
+    list_allowed_types,
+    resolve_audience,
+)
+from civic_transparency.features.messaging.broadcasts.schemas import (
+    BroadcastDraft,
+    BroadcastItem,
+    BroadcastReceipt,
+    BroadcastRequest,
+)
+from civic_transparency.models.mail import OutboxMessage
+from civic_transparency.models.messaging import Broadcast
+from civic_transparency.services.access.sessions import SignedInAccount
+from civic_transparency.services.audit import record_audit_entry
+from civic_transparency.services.mail.content import MailContent
+from civic_transparency.services.mail.outbox import (
+    MailReceipt,
+    enqueue_bulk_mail,
+    enqueue_mail,
+    get_mail_receipt,
+)
+
+QUEUED_COUNT = (
+    select(func.count())
+    .where(OutboxMessage.broadcast_id == Broadcast.id, OutboxMessage.status == "queued")
+    .scalar_subquery()
+)
+
+
+def build_content(audience: Audience, *, subject: str, body: str) -> MailContent:
+    return MailContent(
+        subject=subject, markdown=body, footnote=audience.footnote, reply_to=audience.reply_to
+    )
+
+
+def send_broadcast(
+    session: Session, account: SignedInAccount, *, chapter_id: int | None, request: BroadcastRequest
+) -> BroadcastReceipt:
+    """Queue one copy for each recipient. A repeat of an earlier request queues nothing."""
+    audience = resolve_audience(session, account, chapter_id=chapter_id, draft=request)
+    columns = {
+        "chapter_id": chapter_id,
+        "audience_name": audience.name,
+        **request.model_dump(exclude={"audience_id"}),
+    }
+    broadcast = session.scalar(select(Broadcast).filter_by(**columns))
+    if broadcast is None:
+        broadcast = Broadcast(**columns, sender_name=account.name, recipient_count=0)
+        enqueue_broadcast(session, broadcast=broadcast, audience=audience)
+        record_audit_entry(
+            session,
+            account,
+            action="broadcast.send",
+            summary=f"Sent message #{broadcast.id} ({audience.name})",
+            chapter_id=chapter_id,
+        )
+    return BroadcastReceipt(
+        recipient_count=broadcast.recipient_count,
+        is_mail_delayed=get_mail_receipt(session).is_mail_delayed,
+    )
+
+
+def enqueue_broadcast(session: Session, *, broadcast: Broadcast, audience: Audience) -> None:
+    session.add(broadcast)
+    session.flush()
+    broadcast.recipient_count = enqueue_bulk_mail(
+        session,
+        recipients=session.scalars(audience.select_emails).all(),
+        content=build_content(audience, subject=broadcast.subject, body=broadcast.body),
+        chapter_id=broadcast.chapter_id,
+        broadcast_id=broadcast.id,
+    )
+    if broadcast.recipient_count == 0:
+        raise ConflictError("Nobody in this group can be e-mailed, so nothing was sent.")
+
+
+def send_test_copy(
+    session: Session, account: SignedInAccount, *, chapter_id: int | None, draft: BroadcastDraft
+) -> MailReceipt:
+    audience = resolve_audience(session, account, chapter_id=chapter_id, draft=draft)
+    content = build_content(audience, subject=f"[Test] {draft.subject}", body=draft.body)
+    enqueue_mail(session, recipient=account.email, content=content, is_account_mail=True)
+    record_audit_entry(
+        session,
+        account,
+        action="broadcast.test",
+        summary="Sent a test message to their own address",
+        chapter_id=chapter_id,
+    )
+    return get_mail_receipt(session)
+
+
+def fetch_broadcast_page(
+    session: Session, account: SignedInAccount, *, chapter_id: int | None, query: PageQuery
+) -> Page[BroadcastItem]:
+    """Return only the broadcasts to audiences that account may write to."""
+    statement = (
+        select(*Broadcast.__table__.columns, QUEUED_COUNT.label("queued_count"))
+        .where(
+            Broadcast.chapter_id == chapter_id,
+            Broadcast.audience_type.in_(list_allowed_types(account, chapter_id=chapter_id)),
+            build_search_filter(func.lower(Broadcast.subject), query.search),
+        )
+        .order_by(Broadcast.id.desc())
+    )
+    rows, total_count = fetch_page_rows(session, statement, query)
+    return Page(items=list(map(BroadcastItem.model_validate, rows)), total_count=total_count)

@@ -1,0 +1,77 @@
+from sqlalchemy import case, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import IST, get_current_time
+from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.core.settings import Settings
+from civic_transparency.features.messaging.newsletter.mails import CONFIRMATION_MAIL
+from civic_transparency.features.messaging.newsletter.schemas import (
+    SubscriptionItem,
+    SubscriptionQuery,
+)
+from civic_transparency.models.messaging import Subscription
+from civic_transparency.services.codes.public_forms import (
+    NOTICE_VERSION,
+    AddressForm,
+    claim_form_mail,
+)
+from civic_transparency.services.codes.verification import consume_code, create_code
+from civic_transparency.services.mail.outbox import enqueue_mail
+from civic_transparency.services.mail.preferences import (
+    NEWSLETTER_LIST,
+    select_opted_out_emails,
+    set_opt_out,
+)
+from civic_transparency.services.spreadsheets.export import Rows
+
+HAS_OPTED_OUT = Subscription.email.in_(select_opted_out_emails(NEWSLETTER_LIST))
+SUBSCRIPTION_STATUS = case((HAS_OPTED_OUT, "unsubscribed"), else_="subscribed")
+
+
+def request_subscription(session: Session, settings: Settings, *, form: AddressForm) -> None:
+    if claim_form_mail(session, settings, form, form_key="subscription"):
+        code = create_code(session, purpose="subscription", email=form.email)
+        enqueue_mail(session, recipient=form.email, content=CONFIRMATION_MAIL, code=code)
+
+
+def activate_subscription(session: Session, *, secret: str) -> None:
+    """Subscribe the address that received secret, and clear its earlier opt-out."""
+    email = consume_code(session, purpose="subscription", secret=secret).email
+    subscription = session.scalar(select(Subscription).filter_by(email=email))
+    if subscription is None:
+        subscription = Subscription(email=email)
+        session.add(subscription)
+    subscription.consented_at = get_current_time()
+    subscription.notice_version = NOTICE_VERSION
+    set_opt_out(session, mailing_list=NEWSLETTER_LIST, email=email, has_opted_out=False)
+
+
+def fetch_subscription_page(
+    session: Session, *, query: SubscriptionQuery
+) -> Page[SubscriptionItem]:
+    statement = (
+        select(
+            Subscription.id,
+            Subscription.email,
+            Subscription.created_at,
+            SUBSCRIPTION_STATUS.label("status"),
+        )
+        .where(build_search_filter(Subscription.email, query.search))
+        .order_by(Subscription.id.desc())
+    )
+    if query.status:
+        statement = statement.where(
+            HAS_OPTED_OUT if query.status == "unsubscribed" else ~HAS_OPTED_OUT
+        )
+    rows, total_count = fetch_page_rows(session, statement, query)
+    return Page(items=list(map(SubscriptionItem.model_validate, rows)), total_count=total_count)
+
+
+def list_export_rows(session: Session) -> Rows:
+    """Omit opted-out addresses, so that a mailing from the file cannot reach them."""
+    rows = session.execute(
+        select(Subscription.email, Subscription.created_at)
+        .where(~HAS_OPTED_OUT)
+        .order_by(Subscription.id)
+    )
+    return [(row.email, row.created_at.astimezone(IST).date()) for row in rows]

@@ -1,0 +1,57 @@
+"""Conversion of reports and versions to the response models that readers and admins share."""
+
+from sqlalchemy import select
+from sqlalchemy.orm import Session
+
+from civic_transparency.features.reports.schemas import (
+    ReportContent,
+    ReportFile,
+    ReportHistoryEntry,
+    ReportWithdrawal,
+)
+from civic_transparency.models.reports import (
+    ContentMixin,
+    ReportVersion,
+    StoredFile,
+    WithdrawalMixin,
+)
+
+
+def build_withdrawal(record: WithdrawalMixin) -> ReportWithdrawal | None:
+    if record.withdrawn_at is None:
+        return None
+    return ReportWithdrawal(withdrawn_at=record.withdrawn_at, reason=record.withdrawal_reason)
+
+
+def load_content(session: Session, record: ContentMixin) -> ReportContent:
+    files = sorted(
+        session.scalars(select(StoredFile).where(StoredFile.id.in_(record.file_ids))),
+        key=lambda file: record.file_ids.index(file.id),
+    )
+    return ReportContent(
+        title=record.title,
+        summary=record.summary,
+        topic=record.topic,
+        body=record.body,
+        sources=record.sources,
+        files=[ReportFile.model_validate(file) for file in files if not file.withdrawn_at],
+        withdrawn_files=[build_withdrawal(file) for file in files if file.withdrawn_at],
+    )
+
+
+def list_versions(session: Session, report_id: int) -> list[ReportVersion]:
+    """Return the report's versions, the latest first."""
+    statement = select(ReportVersion).filter_by(report_id=report_id)
+    return list(session.scalars(statement.order_by(ReportVersion.number.desc())))
+
+
+def load_history(session: Session, report_id: int) -> list[ReportHistoryEntry]:
+    return [
+        ReportHistoryEntry(
+            number=version.number,
+            created_at=version.created_at,
+            correction_note=None if version.withdrawn_at else version.correction_note,
+            withdrawal=build_withdrawal(version),
+        )
+        for version in list_versions(session, report_id)
+    ]

@@ -1,0 +1,39 @@
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.errors import ConflictError
+from civic_transparency.core.text import build_search_text
+from civic_transparency.features.reports.attachments import attach_files
+from civic_transparency.features.reports.schemas import ReportContentRequest, ReportDraftUpdate
+from civic_transparency.models.reports import Report
+
+
+def write_content(session: Session, report: Report, content: ReportContentRequest) -> None:
+    report.title = content.title
+    report.summary = content.summary
+    report.topic = content.topic
+    report.body = content.body
+    report.sources = [source.model_dump() for source in content.sources]
+    report.search_text = build_search_text(content.title, content.summary)
+    # Assigns a new report the id that its files refer to.
+    session.flush()
+    attach_files(session, report, content.file_ids)
+
+
+def create_draft(session: Session, *, chapter_id: int, content: ReportContentRequest) -> Report:
+    report = Report(chapter_id=chapter_id)
+    session.add(report)
+    write_content(session, report, content)
+    return report
+
+
+def update_draft(session: Session, report: Report, *, changes: ReportDraftUpdate) -> None:
+    if report.status != "draft":
+        raise ConflictError("This report has been published, so a change needs a correction note.")
+    report.advance_version(expected_version=changes.version)
+    write_content(session, report, changes)
+
+
+def delete_draft(session: Session, report: Report) -> None:
+    if report.status != "draft":
+        raise ConflictError("A report that has been published cannot be deleted, only withdrawn.")
+    session.delete(report)

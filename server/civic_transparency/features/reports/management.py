@@ -1,0 +1,87 @@
+"""What a chapter's admins may read."""
+
+from typing import Annotated
+
+from fastapi import Depends
+from sqlalchemy import func, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.errors import NotFoundError
+from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.features.reports.content import build_withdrawal, load_content, load_history
+from civic_transparency.features.reports.schemas import (
+    ManagedReport,
+    ManagedReportQuery,
+    ManagedReportSummary,
+    ReportFile,
+)
+from civic_transparency.models.reports import Report, StoredFile
+from civic_transparency.services.access.dependencies import ChapterAccess, RequireChapterPermission
+from civic_transparency.services.access.records import get_record
+
+ReportViewer = Annotated[
+    ChapterAccess,
+    Depends(RequireChapterPermission("view_reports", "manage_content", "moderate_content")),
+]
+ReportModerator = Annotated[
+    ChapterAccess, Depends(RequireChapterPermission("manage_content", "moderate_content"))
+]
+
+
+def can_read_drafts(access: ChapterAccess) -> bool:
+    """moderate_content alone gives access only to what has been published."""
+    return access.account.has_permission("view_reports", "manage_content")
+
+
+def get_visible_report(session: Session, access: ChapterAccess, report_id: int) -> Report:
+    report = get_record(session, Report, report_id, chapter_id=access.chapter_id)
+    if report.status == "draft" and not can_read_drafts(access):
+        raise NotFoundError
+    return report
+
+
+def get_visible_file(session: Session, access: ChapterAccess, file_id: int) -> StoredFile:
+    file = get_record(session, StoredFile, file_id, chapter_id=access.chapter_id)
+    if file.report_id is not None:
+        get_visible_report(session, access, file.report_id)
+    elif not can_read_drafts(access):
+        raise NotFoundError
+    return file
+
+
+def load_managed_page(
+    session: Session, access: ChapterAccess, query: ManagedReportQuery
+) -> Page[ManagedReportSummary]:
+    statement = (
+        select(*(getattr(Report, name) for name in ManagedReportSummary.model_fields))
+        .where(
+            Report.chapter_id == access.chapter_id,
+            build_search_filter(Report.search_text, query.search),
+        )
+        .order_by(func.coalesce(Report.published_at, Report.created_at).desc(), Report.id.desc())
+    )
+    if query.status:
+        statement = statement.where(Report.status == query.status)
+    if not can_read_drafts(access):
+        statement = statement.where(Report.status != "draft")
+    rows, total_count = fetch_page_rows(session, statement, query)
+    items = [ManagedReportSummary.model_validate(row) for row in rows]
+    return Page(items=items, total_count=total_count)
+
+
+def load_managed_report(session: Session, report: Report) -> ManagedReport:
+    earlier_files = session.scalars(
+        select(StoredFile)
+        .filter_by(report_id=report.id, withdrawn_at=None)
+        .where(StoredFile.id.not_in(report.file_ids))
+        .order_by(StoredFile.id)
+    )
+    return ManagedReport(
+        id=report.id,
+        version=report.version,
+        status=report.status,
+        withdrawal=build_withdrawal(report),
+        earlier_files=[ReportFile.model_validate(file) for file in earlier_files],
+        content=load_content(session, report),
+        history=load_history(session, report.id),
+    )

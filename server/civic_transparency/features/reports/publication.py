@@ -1,0 +1,95 @@
+"""Publication of a draft as version 1, and of a correction as the next version."""
+
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.errors import ConflictError, InvalidInputError
+from civic_transparency.features.reports.attachments import get_attachments
+from civic_transparency.features.reports.content import list_versions
+from civic_transparency.features.reports.drafts import write_content
+from civic_transparency.features.reports.mails import build_publication_mail
+from civic_transparency.features.reports.personal_data import find_personal_data
+from civic_transparency.features.reports.schemas import (
+    PersonalDataMatch,
+    ReportCheckRequest,
+    ReportContentRequest,
+    ReportPublicationRequest,
+)
+from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.reports import ContentMixin, Report, ReportVersion
+from civic_transparency.services.mail.outbox import enqueue_bulk_mail
+from civic_transparency.services.mail.recall import replace_undelivered_bulk_mail
+from civic_transparency.services.mail.recipients import list_member_emails
+
+
+def scan_content(
+    session: Session, *, chapter_id: int, content: ReportCheckRequest
+) -> list[PersonalDataMatch]:
+    """Scan all the text that publication would show. The files' contents are not scanned."""
+    files = get_attachments(session, chapter_id=chapter_id, file_ids=content.file_ids)
+    return find_personal_data(
+        {
+            "title": content.title,
+            "summary": content.summary,
+            "body": content.body,
+            "sources": "\n".join(f"{source.label}\n{source.url}" for source in content.sources),
+            "files": "\n".join(file.name for file in files),
+            "correction_note": content.correction_note,
+        }
+    )
+
+
+def require_confirmed_matches(
+    session: Session, *, chapter_id: int, request: ReportPublicationRequest
+) -> None:
+    matches = scan_content(session, chapter_id=chapter_id, content=request)
+    if {match.value for match in matches}.difference(request.confirmed_matches):
+        raise InvalidInputError(
+            "Confirm each number that may be personal data, or remove it from the report.",
+            field="confirmed_matches",
+        )
+
+
+def get_content_values(record: ContentMixin) -> dict[str, object]:
+    return {name: getattr(record, name) for name in ReportContentRequest.model_fields}
+
+
+def publish_version(
+    session: Session, report: Report, *, request: ReportPublicationRequest
+) -> ReportVersion:
+    if report.status == "withdrawn":
+        raise ConflictError("This report has been withdrawn and can no longer be changed.")
+    report.advance_version(expected_version=request.version)
+    is_correction = report.status == "published"
+    if is_correction and not request.correction_note:
+        raise InvalidInputError("Tell readers what changed and why.", field="correction_note")
+    previous_values = get_content_values(report)
+    write_content(session, report, request)
+    if is_correction and get_content_values(report) == previous_values:
+        raise InvalidInputError("Nothing differs from the published version.")
+
+    version = ReportVersion(
+        **get_content_values(report),
+        report_id=report.id,
+        number=len(list_versions(session, report.id)) + 1,
+        correction_note=request.correction_note if is_correction else None,
+        created_at=get_current_time(),
+    )
+    session.add(version)
+    if is_correction:
+        report.corrected_at = version.created_at
+    else:
+        report.status, report.published_at = "published", version.created_at
+    return version
+
+
+def announce_version(session: Session, report: Report, version: ReportVersion) -> int:
+    """Mail version 1 to members and return their count. A correction only updates queued mail."""
+    content = build_publication_mail(report, session.get_one(Chapter, report.chapter_id))
+    if version.number > 1:
+        replace_undelivered_bulk_mail(session, content)
+        return 0
+    emails = list_member_emails(session, chapter_id=report.chapter_id, permission="view_content")
+    return enqueue_bulk_mail(
+        session, recipients=emails, content=content, chapter_id=report.chapter_id
+    )

@@ -1,0 +1,77 @@
+from typing import Annotated
+
+from fastapi import APIRouter, Query, Request, Response
+
+from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.fields import RecordId
+from civic_transparency.core.pagination import Page
+from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
+from civic_transparency.features.reports.attachments import build_download_response
+from civic_transparency.features.reports.export import render_reports_csv
+from civic_transparency.features.reports.feed import render_feed
+from civic_transparency.features.reports.reading import (
+    get_public_file,
+    list_report_summaries,
+    load_public_report,
+    load_public_version,
+    load_report_page,
+)
+from civic_transparency.features.reports.schemas import (
+    PublicReport,
+    PublicReportQuery,
+    PublicReportSummary,
+    ReportContent,
+    ReportFilters,
+)
+from civic_transparency.services.spreadsheets.export import MEDIA_TYPES
+
+router = APIRouter(tags=["reports"])
+
+FiltersQuery = Annotated[ReportFilters, Query()]
+
+
+@router.get("/reports", response_model=Envelope[Page[PublicReportSummary]])
+def list_reports(query: Annotated[PublicReportQuery, Query()], request: Request) -> Response:
+    return serve_cached_data(request, lambda session: load_report_page(session, query))
+
+
+@router.get("/reports/{report_id}", response_model=Envelope[PublicReport])
+def get_report(report_id: RecordId, request: Request) -> Response:
+    return serve_cached_data(request, lambda session: load_public_report(session, report_id))
+
+
+@router.get("/reports/{report_id}/versions/{number}", response_model=Envelope[ReportContent])
+def get_report_version(report_id: RecordId, number: RecordId, request: Request) -> Response:
+    return serve_cached_data(
+        request, lambda session: load_public_version(session, report_id=report_id, number=number)
+    )
+
+
+@router.get("/files/{file_id}", response_class=Response)
+def download_file(file_id: RecordId, database: DatabaseDep, settings: SettingsDep) -> Response:
+    with database.begin_read() as session:
+        return build_download_response(settings, get_public_file(session, file_id))
+
+
+@router.get("/reports.atom", response_class=Response)
+def get_report_feed(filters: FiltersQuery, request: Request, settings: SettingsDep) -> Response:
+    return serve_cached_body(
+        request,
+        lambda session: render_feed(session, settings, filters),
+        media_type="application/atom+xml",
+    )
+
+
+@router.get("/reports.json", response_model=Envelope[list[PublicReportSummary]])
+def export_reports_json(filters: FiltersQuery, request: Request) -> Response:
+    return serve_cached_data(request, lambda session: list_report_summaries(session, filters))
+
+
+@router.get("/reports.csv", response_class=Response)
+def export_reports_csv(filters: FiltersQuery, request: Request, settings: SettingsDep) -> Response:
+    return serve_cached_body(
+        request,
+        lambda session: render_reports_csv(session, settings, filters),
+        media_type=MEDIA_TYPES["csv"],
+    )

@@ -1,0 +1,178 @@
+import re
+from datetime import datetime
+from typing import Annotated, Literal
+
+from pydantic import AfterValidator, BaseModel, Field, HttpUrl, ValidationError
+
+from civic_transparency.core.envelope import ResponseModel
+from civic_transparency.core.fields import Line, NonEmpty, RecordId, Slug, Text
+from civic_transparency.core.pagination import PageQuery
+from civic_transparency.models.reports import ReportStatus, ReportTopic
+from civic_transparency.services.mail.outbox import MailReceipt
+
+MAX_BODY_LENGTH = 100_000
+MAX_FILE_COUNT = 20
+MAX_SOURCE_COUNT = 50
+WEB_URL = re.compile(r"https?://\S+", re.IGNORECASE)
+
+PersonalDataKind = Literal["aadhaar", "pan", "mobile"]
+ReportField = Literal["title", "summary", "body", "sources", "files", "correction_note"]
+
+
+def require_web_url(url: str) -> str:
+    """Return url as typed: HttpUrl would percent-encode Indic text, which readers see."""
+    error = ValueError("Enter a full web address, such as https://example.org/budget.")
+    if not WEB_URL.fullmatch(url):
+        raise error
+    try:
+        HttpUrl(url)
+    except ValidationError:
+        raise error from None
+    return url
+
+
+class ReportSource(BaseModel):
+    label: Annotated[Line, NonEmpty, Field(max_length=200)]
+    url: Annotated[Line, Field(max_length=2000), AfterValidator(require_web_url)]
+
+
+class ReportContentRequest(BaseModel):
+    """A draft may lack its summary and body."""
+
+    title: Annotated[Line, NonEmpty, Field(max_length=200)]
+    topic: ReportTopic
+    summary: Annotated[Line, Field(max_length=500)] = ""
+    body: Annotated[Text, Field(max_length=MAX_BODY_LENGTH)] = ""
+    sources: list[ReportSource] = Field(default=[], max_length=MAX_SOURCE_COUNT)
+    file_ids: list[RecordId] = Field(default=[], max_length=MAX_FILE_COUNT)
+
+
+class ReportDraftUpdate(ReportContentRequest):
+    version: RecordId
+
+
+class ReportCheckRequest(ReportContentRequest):
+    """Content that is complete enough to publish."""
+
+    summary: Annotated[Line, NonEmpty, Field(max_length=500)]
+    body: Annotated[Text, NonEmpty, Field(max_length=MAX_BODY_LENGTH)]
+    correction_note: Annotated[Text, Field(max_length=1000)] = ""
+
+
+class ReportPublicationRequest(ReportCheckRequest):
+    version: RecordId
+    # The value of each PersonalDataMatch that the author has confirmed for publication.
+    confirmed_matches: list[Annotated[Line, Field(max_length=60)]] = Field(
+        default=[], max_length=MAX_BODY_LENGTH
+    )
+
+
+class WithdrawalRequest(BaseModel):
+    reason: Annotated[Line, NonEmpty, Field(max_length=500)]
+
+
+class ReportFilters(BaseModel):
+    search: Annotated[Line, Field(max_length=200)] = ""
+    chapter: Slug = ""
+    topic: ReportTopic | Literal[""] = ""
+
+
+class PublicReportQuery(ReportFilters, PageQuery):
+    pass
+
+
+class ManagedReportQuery(PageQuery):
+    status: ReportStatus | Literal[""] = ""
+
+
+class PersonalDataMatch(ResponseModel):
+    kind: PersonalDataKind
+    value: str
+    field: ReportField
+    excerpt: str
+
+
+class ReportWithdrawal(ResponseModel):
+    withdrawn_at: datetime
+    reason: str
+
+
+class ReportFile(ResponseModel):
+    id: int
+    name: str
+    media_type: str
+    size_bytes: int
+    sha256: str
+
+
+class ReportContent(ResponseModel):
+    title: str
+    summary: str
+    topic: ReportTopic
+    body: str
+    sources: list[ReportSource]
+    files: list[ReportFile]
+    # Without names, since a name can hold what the file was withdrawn for.
+    withdrawn_files: list[ReportWithdrawal]
+
+
+class ReportHistoryEntry(ResponseModel):
+    number: int
+    created_at: datetime
+    # None for version 1 and for a withdrawn version.
+    correction_note: str | None
+    withdrawal: ReportWithdrawal | None
+
+
+class ReportChapter(ResponseModel):
+    slug: str
+    name: str
+    is_active: bool
+
+
+class PublicReport(ResponseModel):
+    """A withdrawn report has a withdrawal, no content and an empty history."""
+
+    id: int
+    chapter: ReportChapter
+    published_at: datetime
+    withdrawal: ReportWithdrawal | None
+    content: ReportContent | None
+    # The latest version first.
+    history: list[ReportHistoryEntry]
+
+
+class PublicReportSummary(ResponseModel):
+    id: int
+    title: str
+    summary: str
+    topic: ReportTopic
+    chapter_name: str
+    published_at: datetime
+    corrected_at: datetime | None
+
+
+class ManagedReportSummary(ResponseModel):
+    id: int
+    title: str
+    topic: ReportTopic
+    status: ReportStatus
+    created_at: datetime
+    published_at: datetime | None
+    corrected_at: datetime | None
+
+
+class ManagedReport(ResponseModel):
+    id: int
+    version: int
+    status: ReportStatus
+    withdrawal: ReportWithdrawal | None
+    content: ReportContent
+    history: list[ReportHistoryEntry]
+    # Files that an earlier version lists and the latest one does not.
+    earlier_files: list[ReportFile]
+
+
+class ReportPublicationReceipt(MailReceipt):
+    number: int
+    recipient_count: int

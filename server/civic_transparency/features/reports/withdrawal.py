@@ -1,0 +1,46 @@
+"""Withdrawal of a report, of one earlier version or of one file. None can be undone."""
+
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.errors import ConflictError, InvalidInputError, NotFoundError
+from civic_transparency.features.reports.content import list_versions
+from civic_transparency.features.reports.mails import get_report_path
+from civic_transparency.features.reports.personal_data import find_personal_data
+from civic_transparency.models.reports import Report, StoredFile, WithdrawalMixin
+from civic_transparency.services.mail.recall import delete_undelivered_bulk_mail
+
+
+def mark_withdrawn(record: WithdrawalMixin, *, report: Report, reason: str) -> None:
+    """record is report itself, one of its versions or one of its files."""
+    if report.status == "draft":
+        raise ConflictError("This report is still a draft, so there is nothing to withdraw.")
+    if report.withdrawn_at or record.withdrawn_at:
+        raise ConflictError("This has already been withdrawn.")
+    # A reason cannot be edited or withdrawn later, so a match cannot be confirmed either.
+    if matches := find_personal_data({"body": reason}):
+        message = f"The reason stays public. Leave out {matches[0].value}, which may be personal."
+        raise InvalidInputError(message, field="reason")
+    record.withdrawn_at = get_current_time()
+    record.withdrawal_reason = reason
+
+
+def withdraw_whole_report(session: Session, report: Report, *, reason: str) -> None:
+    mark_withdrawn(report, report=report, reason=reason)
+    report.status = "withdrawn"
+    delete_undelivered_bulk_mail(session, link_path=get_report_path(report.id))
+
+
+def withdraw_version(session: Session, report: Report, *, number: int, reason: str) -> None:
+    versions = {version.number: version for version in list_versions(session, report.id)}
+    if number not in versions:
+        raise NotFoundError
+    if number == max(versions):
+        raise ConflictError("Publish a correction first, or withdraw the whole report.")
+    mark_withdrawn(versions[number], report=report, reason=reason)
+
+
+def withdraw_file(session: Session, file: StoredFile, *, reason: str) -> None:
+    if file.report_id is None:
+        raise ConflictError("This file has not been published, so there is nothing to withdraw.")
+    mark_withdrawn(file, report=session.get_one(Report, file.report_id), reason=reason)

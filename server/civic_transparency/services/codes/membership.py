@@ -1,0 +1,38 @@
+"""Authentication of members, who have no account, by the code of their membership link."""
+
+from sqlalchemy import update
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.models.members import Member, MemberRole
+from civic_transparency.services.access.permissions import MemberPermission
+from civic_transparency.services.codes.verification import InvalidCodeError, get_valid_code
+
+
+def authenticate_member(session: Session, secret: str) -> Member:
+    """Return the member whose current address received secret. The code stays valid."""
+    code = get_valid_code(session, purpose="membership", secret=secret)
+    member = session.get_one(Member, code.subject_id)
+    if member.email != code.email:
+        raise InvalidCodeError
+    return member
+
+
+def has_member_permission(session: Session, member: Member, permission: MemberPermission) -> bool:
+    return (
+        member.status == "active"
+        and permission in session.get_one(MemberRole, member.member_role_id).permissions
+    )
+
+
+def record_member_activity(session: Session, *, chapter_id: int, email: str) -> None:
+    """Set last_active of the chapter's member with email, if there is one."""
+    session.execute(
+        update(Member)
+        .filter_by(chapter_id=chapter_id, email=email)
+        .values(last_active=get_current_time())
+    )
+
+
+def record_member_activity_by_id(session: Session, *, member_id: int) -> None:
+    session.execute(update(Member).filter_by(id=member_id).values(last_active=get_current_time()))

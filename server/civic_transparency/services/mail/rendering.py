@@ -1,0 +1,85 @@
+"""Conversion of MailContent to a MIME message with text and HTML parts."""
+
+import email.policy
+from email.headerregistry import Address, HeaderRegistry, UnstructuredHeader
+from email.message import EmailMessage
+from email.utils import format_datetime, make_msgid
+from typing import Any
+
+from jinja2 import Environment, PackageLoader, StrictUndefined, select_autoescape
+from markdown_it import MarkdownIt
+from markupsafe import Markup
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.settings import Settings
+from civic_transparency.core.text import normalize_line
+from civic_transparency.services.mail.content import MailContent
+
+SENDER_NAME = "Civic Transparency"
+
+TEMPLATES = Environment(
+    loader=PackageLoader("civic_transparency.services.mail"),
+    autoescape=select_autoescape(),
+    undefined=StrictUndefined,
+    trim_blocks=True,
+    lstrip_blocks=True,
+)
+# The js-default preset escapes raw HTML. Images are disabled: a remote one tracks the reader.
+MARKDOWN = MarkdownIt("js-default").disable("image")
+
+
+class UnfoldedHeader(UnstructuredHeader):
+    """A header written on one line. Default folding turns a long URL into encoded words."""
+
+    name: str
+
+    def fold(self, *, policy: "email.policy.Policy[Any]") -> str:
+        return f"{self.name}: {self}{policy.linesep}"
+
+
+HEADER_REGISTRY = HeaderRegistry()
+HEADER_REGISTRY.map_to_type("list-unsubscribe", UnfoldedHeader)  # type: ignore[arg-type]
+MAIL_POLICY = email.policy.SMTP.clone(header_factory=HEADER_REGISTRY, cte_type="7bit")
+
+
+def render_message(
+    settings: Settings,
+    content: MailContent,
+    *,
+    recipient: str,
+    secret: str | None,
+    unsubscribe_token: str | None,
+) -> EmailMessage:
+    message = EmailMessage(MAIL_POLICY)
+    message["From"] = Address(SENDER_NAME, addr_spec=settings.mail_from)
+    message["To"] = recipient
+    message["Reply-To"] = content.reply_to or settings.contact_email
+    # The zero-width space stops "=?" in a user's text from being decoded as an encoded word.
+    message["Subject"] = normalize_line(content.subject).replace("=?", "=\u200b?")
+    message["Date"] = format_datetime(get_current_time())
+    message["Message-ID"] = make_msgid(domain=settings.mail_from.rpartition("@")[2])
+
+    unsubscribe_url = None
+    if unsubscribe_token:
+        unsubscribe_url = settings.build_site_url(f"/unsubscribe/{unsubscribe_token}")
+        one_click_url = settings.build_site_url(f"/api/unsubscribe/{unsubscribe_token}")
+        message["List-Unsubscribe"] = f"<{one_click_url}>"
+        message["List-Unsubscribe-Post"] = "List-Unsubscribe=One-Click"
+
+    fragment = f"#code={secret}"
+    links = [
+        (link.label, settings.build_site_url(link.path) + (fragment if link.has_code else ""))
+        for link in content.links
+    ]
+    context = {
+        "content": content,
+        "markdown_html": Markup(MARKDOWN.render(content.markdown)),
+        "links": links,
+        "site_url": settings.build_site_url("/"),
+        "unsubscribe_url": unsubscribe_url,
+    }
+    message.set_content(TEMPLATES.get_template("message.txt").render(context))
+    message.add_alternative(TEMPLATES.get_template("message.html").render(context), subtype="html")
+    if content.calendar:
+        message.add_attachment(content.calendar.encode(), "text", "calendar", filename="event.ics")
+    return message

@@ -1,0 +1,103 @@
+import pytest
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.models.audit import AuditEntry
+from civic_transparency.models.mail import OutboxBody, OutboxMessage
+from civic_transparency.services.mail.content import MailContent
+from civic_transparency.services.mail.outbox import RETRY_PERIOD, enqueue_mail
+from tests.support.factories import list_records
+
+URL = "/api/admin/outbox-messages"
+
+
+def enqueue_message(database, recipient):
+    with database.begin_write() as session:
+        content = MailContent(subject="Hello", paragraphs=["Private body"])
+        enqueue_mail(session, recipient=recipient, content=content)
+    return list_records(database, OutboxMessage)[-1]
+
+
+@pytest.fixture(autouse=True)
+def failed_message(database, smtp_server, deliver_mail, time_machine):
+    """A message that was refused for its whole retry period. Its address now accepts mail."""
+    message = enqueue_message(database, "failed@example.org")
+    smtp_server.refused_recipients.add(message.recipient)
+    time_machine.move_to(get_current_time() + RETRY_PERIOD)
+    deliver_mail()
+    smtp_server.refused_recipients.clear()
+    return message
+
+
+@pytest.mark.parametrize(
+    ("params", "expected_recipients"),
+    [
+        ({}, ["asha@example.org", "failed@example.org"]),
+        ({"status": "failed"}, ["failed@example.org"]),
+        ({"search": "ASHA"}, ["asha@example.org"]),
+    ],
+)
+def test_queue_holds_matching_messages_newest_first(
+    database, super_admin_client, params, expected_recipients
+):
+    enqueue_message(database, "asha@example.org")
+
+    messages = super_admin_client.get(URL, params=params).json()["data"]["items"]
+
+    assert [message["recipient"] for message in messages] == expected_recipients
+
+
+def test_queue_shows_cause_and_no_body(super_admin_client):
+    text = super_admin_client.get(URL).text
+
+    assert "The address was refused (SMTP 550)." in text
+    assert "Private body" not in text
+
+
+def test_summary_reports_counts_and_outage(database, super_admin_client, smtp_server, deliver_mail):
+    enqueue_message(database, "asha@example.org")
+    smtp_server.is_available = False
+    deliver_mail()
+
+    summary = super_admin_client.get(f"{URL}/summary").json()["data"]
+
+    assert summary == {"queued_count": 1, "failed_count": 1, "is_mail_delayed": True}
+
+
+def test_retried_message_is_delivered(super_admin_client, failed_message, deliver_mail):
+    super_admin_client.post(f"{URL}/{failed_message.id}/retry")
+
+    assert [mail.recipient for mail in deliver_mail()] == [failed_message.recipient]
+
+
+def test_retry_of_all_skips_delivered_messages(
+    database, super_admin_client, failed_message, deliver_mail
+):
+    enqueue_message(database, "asha@example.org")
+    deliver_mail()
+
+    super_admin_client.post(f"{URL}/retry")
+
+    assert [mail.recipient for mail in deliver_mail()] == [failed_message.recipient]
+
+
+def test_retry_is_logged_without_address(database, super_admin_client, failed_message):
+    super_admin_client.post(f"{URL}/{failed_message.id}/retry")
+
+    [entry] = list_records(database, AuditEntry)
+    assert entry.summary == f"Retried e-mail #{failed_message.id}"
+
+
+def test_queued_message_cannot_be_retried(database, super_admin_client):
+    message = enqueue_message(database, "asha@example.org")
+
+    assert super_admin_client.post(f"{URL}/{message.id}/retry").status_code == 409
+
+
+def test_discard_deletes_message_and_body(database, super_admin_client, failed_message):
+    super_admin_client.delete(f"{URL}/{failed_message.id}")
+
+    assert list_records(database, OutboxMessage) == list_records(database, OutboxBody) == []
+
+
+def test_chapter_admin_cannot_read_queue(chapter_admin_client):
+    assert chapter_admin_client.get(URL).status_code == 403
