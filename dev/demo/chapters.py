@@ -3,8 +3,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.text import build_search_text
-from civic_transparency.models.chapter_applications import ChapterApplication
-from civic_transparency.models.chapters import Chapter, ChapterStatus
+from civic_transparency.models.chapters import Chapter, ChapterApplication, ChapterStatus
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION
 
 DETAILS_BY_SLUG: dict[str, tuple[str, ChapterStatus]] = {

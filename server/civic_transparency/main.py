@@ -18,68 +18,32 @@ from civic_transparency.core.middleware import (
 )
 from civic_transparency.core.response_cache import ResponseCache
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.accounts.admins.routes import router as admins_router
-from civic_transparency.features.accounts.auth.routes import router as auth_router
-from civic_transparency.features.accounts.roles.routes import router as roles_router
-from civic_transparency.features.analytics.activity_log.routes import router as audit_router
-from civic_transparency.features.analytics.chapter_routes import router as chapter_overview_router
-from civic_transparency.features.analytics.routes import router as stats_router
-from civic_transparency.features.analytics.transparency_routes import router as transparency_router
-from civic_transparency.features.chapters.admin_routes import router as chapter_admin_router
-from civic_transparency.features.chapters.applications.routes import router as applications_router
-from civic_transparency.features.chapters.routes import router as chapters_router
-from civic_transparency.features.community.routes import router as community_router
-from civic_transparency.features.contact.routes import router as contact_router
-from civic_transparency.features.events.admin_routes import router as event_admin_router
-from civic_transparency.features.events.attendee_routes import router as attendees_router
-from civic_transparency.features.events.routes import router as events_router
-from civic_transparency.features.members.public_routes import router as membership_router
-from civic_transparency.features.members.roster_import.routes import router as roster_import_router
-from civic_transparency.features.members.roster_routes import router as roster_router
-from civic_transparency.features.messaging.broadcasts.routes import router as broadcasts_router
-from civic_transparency.features.messaging.newsletter.routes import router as newsletter_router
-from civic_transparency.features.messaging.notifications.routes import (
-    router as notifications_router,
-)
-from civic_transparency.features.messaging.queue.routes import router as mail_queue_router
-from civic_transparency.features.messaging.unsubscribe.routes import router as unsubscribe_router
-from civic_transparency.features.reports.admin_routes import router as report_admin_router
-from civic_transparency.features.reports.file_routes import router as report_files_router
-from civic_transparency.features.reports.routes import router as reports_router
+from civic_transparency.features.accounts.routers import ROUTERS as ACCOUNTS_ROUTERS
+from civic_transparency.features.analytics.routers import ROUTERS as ANALYTICS_ROUTERS
+from civic_transparency.features.chapters.routers import ROUTERS as CHAPTERS_ROUTERS
+from civic_transparency.features.community.routers import ROUTERS as COMMUNITY_ROUTERS
+from civic_transparency.features.contact.routers import ROUTERS as CONTACT_ROUTERS
+from civic_transparency.features.events.routers import ROUTERS as EVENTS_ROUTERS
+from civic_transparency.features.members.routers import ROUTERS as MEMBERS_ROUTERS
+from civic_transparency.features.messaging.routers import ROUTERS as MESSAGING_ROUTERS
+from civic_transparency.features.reports.routers import ROUTERS as REPORTS_ROUTERS
 from civic_transparency.features.site.pages.built_app import get_manifest_path, load_built_app
 from civic_transparency.features.site.pages.routes import router as pages_router
-from civic_transparency.features.site.routes import router as site_router
+from civic_transparency.features.site.routers import ROUTERS as SITE_ROUTERS
 from civic_transparency.scheduler import run_scheduler
 
 # Routes are matched in order, so the most requested come first.
 API_ROUTERS = (
-    site_router,
-    chapters_router,
-    events_router,
-    reports_router,
-    roster_router,
-    auth_router,
-    notifications_router,
-    membership_router,
-    event_admin_router,
-    attendees_router,
-    report_admin_router,
-    report_files_router,
-    roster_import_router,
-    community_router,
-    transparency_router,
-    stats_router,
-    chapter_overview_router,
-    admins_router,
-    roles_router,
-    chapter_admin_router,
-    applications_router,
-    contact_router,
-    newsletter_router,
-    broadcasts_router,
-    unsubscribe_router,
-    mail_queue_router,
-    audit_router,
+    *SITE_ROUTERS,
+    *CHAPTERS_ROUTERS,
+    *EVENTS_ROUTERS,
+    *REPORTS_ROUTERS,
+    *MEMBERS_ROUTERS,
+    *ACCOUNTS_ROUTERS,
+    *MESSAGING_ROUTERS,
+    *COMMUNITY_ROUTERS,
+    *ANALYTICS_ROUTERS,
+    *CONTACT_ROUTERS,
 )
 
 

@@ -14,13 +14,13 @@ from civic_transparency.core.error_handlers import log_exception
 from civic_transparency.core.jobs import Job
 from civic_transparency.core.rate_limits import delete_expired_counters
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.analytics.activity_log.retention import delete_old_audit_entries
 from civic_transparency.features.chapters.applications.jobs import JOBS as APPLICATION_JOBS
 from civic_transparency.features.contact.jobs import JOBS as CONTACT_JOBS
 from civic_transparency.features.events.jobs import JOBS as EVENT_JOBS
 from civic_transparency.features.messaging.broadcasts.jobs import JOBS as BROADCAST_JOBS
 from civic_transparency.features.reports.jobs import JOBS as REPORT_JOBS
 from civic_transparency.services.access.sessions import delete_expired_sessions
+from civic_transparency.services.audit import delete_old_audit_entries
 from civic_transparency.services.codes.verification import delete_expired_codes
 from civic_transparency.services.mail.delivery import deliver_due_mail
 from civic_transparency.services.mail.outbox import delete_old_messages
@@ -30,7 +30,7 @@ MAIL_POLL_INTERVAL = timedelta(seconds=1)
 
 
 def purge_expired_records(database: Database, settings: Settings) -> None:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         delete_expired_sessions(session)
         delete_expired_counters(session)
         delete_expired_codes(session)

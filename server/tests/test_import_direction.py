@@ -5,53 +5,58 @@ import civic_transparency
 
 PACKAGE_DIRECTORY = Path(civic_transparency.__file__).parent
 ENTRY_POINTS = {"server", "main", "cli", "scheduler", "operations", "migrations"}
-# Lowest first. Any other package is a feature, which ranks above all of these.
-SHARED_LAYERS = [
-    "core",
-    "models",
-    "access",
-    "audit",
-    "verification",
-    "notifications",
-    "files",
-    "mail",
-]
+# Lowest first. A module imports from its own layer or a lower one.
+LAYERS = ["core", "models", "services", "features", "privacy", "entry_point"]
+# (importer, imported) -> reason. Any other import between two features is a violation.
 ALLOWED_FEATURE_IMPORTS = {
-    ("chapter_applications", "chapters"),
-    ("chapters", "roles"),
-    ("roster_import", "members"),
-    ("members", "events"),
-    ("members", "community"),
-    ("members", "contact"),
-    ("members", "newsletter"),
-    ("members", "chapter_applications"),
+    ("chapters", "members"): "A new chapter starts with the initial member roles.",
+    ("analytics", "messaging"): "The platform overview shows the state of the mail queue.",
 }
 
 
-def list_package_imports():
-    """Return the (importer, imported) pairs of top-level names in the package."""
+def list_imports():
+    """Return (importer, imported) pairs, each a tuple of module path parts within the package."""
     return {
         (
-            path.relative_to(PACKAGE_DIRECTORY).parts[0].removesuffix(".py"),
-            node.module.split(".")[1],
+            path.relative_to(PACKAGE_DIRECTORY).with_suffix("").parts,
+            (*node.module.split(".")[1:], alias.name),
         )
         for path in PACKAGE_DIRECTORY.rglob("*.py")
         for node in ast.walk(ast.parse(path.read_bytes()))
-        if isinstance(node, ast.ImportFrom) and node.module.startswith("civic_transparency.")
+        if isinstance(node, ast.ImportFrom) and node.module.startswith("civic_transparency")
+        for alias in node.names
     }
 
 
-def get_rank(name):
-    if name in SHARED_LAYERS:
-        return SHARED_LAYERS.index(name)
-    return len(SHARED_LAYERS) + (name in ENTRY_POINTS)
+def get_layer(module_parts):
+    if module_parts[0] in ENTRY_POINTS:
+        return "entry_point"
+    return "privacy" if module_parts[:2] == ("features", "privacy") else module_parts[0]
 
 
-def test_imports_run_from_higher_layers_to_lower_layers():
+def list_feature_imports():
+    return {
+        (importer[1], imported[1])
+        for importer, imported in list_imports()
+        if get_layer(importer) == get_layer(imported) == "features" and importer[1] != imported[1]
+    }
+
+
+def test_no_module_imports_from_a_higher_layer():
     violations = {
         (importer, imported)
-        for importer, imported in list_package_imports() - ALLOWED_FEATURE_IMPORTS
-        if importer not in {imported, *ENTRY_POINTS} and get_rank(importer) <= get_rank(imported)
+        for importer, imported in list_imports()
+        if LAYERS.index(get_layer(importer)) < LAYERS.index(get_layer(imported))
     }
 
     assert violations == set()
+
+
+def test_imports_between_features_are_exactly_the_listed_ones():
+    assert list_feature_imports() == set(ALLOWED_FEATURE_IMPORTS)
+
+
+def test_services_declare_no_routes():
+    paths = (PACKAGE_DIRECTORY / "services").rglob("*.py")
+
+    assert [path.name for path in paths if "APIRouter" in path.read_text()] == []

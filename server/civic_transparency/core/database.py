@@ -14,6 +14,7 @@ from sqlalchemy import URL, Connection, Engine, create_engine, event, select, up
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import UnavailableError
+from civic_transparency.core.table_tracking import track_written_tables
 from civic_transparency.core.tables import DataVersion
 
 POSTGRESQL_POOL_SIZE = 10
@@ -21,6 +22,7 @@ POSTGRESQL_POOL_SIZE = 10
 SQLITE_POOL_SIZE = 4
 LOCK_TIMEOUT_SECONDS = 20
 CONNECT_TIMEOUT_SECONDS = 5
+SELECT_TABLE_VERSIONS = select(DataVersion.table_versions)
 
 
 class Database:
@@ -38,24 +40,25 @@ class Database:
             yield session
 
     @contextmanager
-    def begin_write(self, *, invalidates_cache: bool = True) -> Iterator[Session]:
+    def begin_write(self) -> Iterator[Session]:
         """Open a transaction that excludes every other writer, and commit it on exit.
 
         A check followed by a write inside the block is atomic across workers. Do not hash
-        passwords, use SMTP, process files or call begin_write again inside it. Pass
-        invalidates_cache=False only if no public response depends on the written rows.
+        passwords, use SMTP, process files or call begin_write again inside it.
         """
         # Writers of one process queue here, not in SQLite's busy loop or on pooled connections.
         if not self._write_lock.acquire(timeout=LOCK_TIMEOUT_SECONDS):
             raise UnavailableError
         try:
             with Session(self.write_engine, expire_on_commit=False) as session, session.begin():
-                # Either statement takes the row lock on PostgreSQL.
-                if invalidates_cache:
-                    session.execute(update(DataVersion).values(version=secrets.token_hex(8)))
-                else:
-                    session.execute(select(DataVersion.id).with_for_update())
+                # FOR UPDATE takes the write lock on PostgreSQL.
+                versions = session.execute(SELECT_TABLE_VERSIONS.with_for_update()).scalar_one()
+                written_tables = track_written_tables(session.connection())
                 yield session
+                session.flush()
+                if written_tables:
+                    versions |= dict.fromkeys(written_tables, secrets.token_hex(8))
+                    session.execute(update(DataVersion).values(table_versions=versions))
         finally:
             self._write_lock.release()
 

@@ -41,7 +41,7 @@ def consume_quota(session: Session, limit: RateLimit) -> bool:
 
 def enforce_rate_limits(database: Database, *limits: RateLimit) -> None:
     """Count one hit in a separate transaction, so that it stands if the request fails."""
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         is_allowed = all(consume_quota(session, limit) for limit in limits)
     if not is_allowed:
         raise RateLimitError

@@ -43,13 +43,14 @@ class Base(DeclarativeBase):
 
 
 class DataVersion(Base):
-    """A single row: the write lock on PostgreSQL, and the version that keys cached responses."""
+    """A single row: the write lock on PostgreSQL, and the versions that key cached responses."""
 
     __tablename__ = "data_version"
 
     id: Mapped[int] = mapped_column(primary_key=True)
-    # Text, not a counter: a restored backup must not repeat a version that a worker has cached.
-    version: Mapped[str]
+    # Table name -> a value that changes with each write to that table. It is random, not a counter:
+    # a restored backup must not repeat a version that a worker has cached.
+    table_versions: Mapped[dict[str, Any]] = mapped_column(default=dict)
 
 
 class RateLimitCounter(Base):

@@ -3,7 +3,6 @@
 from civic_transparency.models import (  # noqa: F401
     accounts,
     audit,
-    chapter_applications,
     chapters,
     codes,
     community,

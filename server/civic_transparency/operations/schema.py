@@ -1,6 +1,5 @@
 """Schema checks, schema migration and the data of a new installation."""
 
-import secrets
 from collections.abc import Iterator
 from contextlib import contextmanager
 
@@ -112,7 +111,7 @@ def migrate_database(database: Database) -> bool:
 
 
 def load_initial_data(session: Session) -> None:
-    session.add(DataVersion(id=1, version=secrets.token_hex(8)))
+    session.add(DataVersion(id=1))
     create_initial_admin_roles(session)
     for chapter in load_bundled_data("chapters.json")["chapters"]:
         create_chapter(session, **chapter)

@@ -5,9 +5,12 @@ refers to a member or visitor only by id ("Removed member #12"), so that erasure
 refers to a report or file only by id too, since its title can be withdrawn as personal data.
 """
 
-from sqlalchemy import exists, select
+from datetime import timedelta
+
+from sqlalchemy import delete, exists, select
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import AuthenticationError
 from civic_transparency.core.text import build_search_text
 from civic_transparency.models.accounts import Account
@@ -60,3 +63,8 @@ def build_entry(*, actor_name: str, action: str, summary: str) -> AuditEntry:
         summary=summary,
         search_text=build_search_text(actor_name, summary),
     )
+
+
+def delete_old_audit_entries(session: Session, *, retention_days: int) -> None:
+    cutoff = get_current_time() - timedelta(days=retention_days)
+    session.execute(delete(AuditEntry).where(AuditEntry.created_at <= cutoff))

@@ -25,7 +25,7 @@ def test_concurrent_writers_in_separate_workers_lose_no_update(database, setting
     workers = [database, Database(settings.sqlalchemy_url)]
 
     def increment_version(worker):
-        with worker.begin_write(invalidates_cache=False) as session:
+        with worker.begin_write() as session:
             session.get_one(Chapter, chapter.id).version += 1
 
     with ThreadPoolExecutor(20) as executor:

@@ -1,8 +1,14 @@
 import random
+import threading
+from concurrent.futures import ThreadPoolExecutor
 from datetime import timedelta
+
+from sqlalchemy import delete, func, select
 
 from civic_transparency.core.database import Database
 from civic_transparency.core.response_cache import MAX_TOTAL_BYTES, ResponseCache
+from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.members import MemberRole
 from tests.support.factories import create_chapter, create_event
 
 
@@ -36,10 +42,58 @@ def test_client_without_gzip_receives_plain_body(client):
     assert response.json()["success"] is True
 
 
-def test_cache_exceeds_its_byte_limit_by_at_most_one_entry(database):
+def test_cache_stays_within_its_byte_limit(database):
     cache = ResponseCache(database)
     incompressible_body = random.Random(1).randbytes(MAX_TOTAL_BYTES // 4)
 
-    entries = [cache.get_entry(key, lambda _session: incompressible_body) for key in "abcdefgh"]
+    for key in "abcdefgh":
+        cache.get_entry(key, lambda _session: incompressible_body)
 
-    assert cache.count_bytes() <= MAX_TOTAL_BYTES + len(entries[-1].gzip_body)
+    assert cache.count_bytes() <= MAX_TOTAL_BYTES
+
+
+def render_role_count(session):
+    return str(session.scalar(select(func.count(MemberRole.id)))).encode()
+
+
+def test_write_to_an_unread_table_keeps_the_entry(database, chapter):
+    cache = ResponseCache(database)
+    entry = cache.get_entry("roles", render_role_count)
+
+    create_event(database, chapter)
+
+    assert cache.get_entry("roles", render_role_count) is entry
+
+
+def test_cascaded_deletion_invalidates_the_entry(database, chapter):
+    cache = ResponseCache(database)
+    entry = cache.get_entry("roles", render_role_count)
+
+    with database.begin_write() as session:
+        session.execute(delete(Chapter).filter_by(id=chapter.id))
+
+    assert cache.get_entry("roles", render_role_count).etag != entry.etag
+
+
+def test_build_of_one_key_does_not_block_another_key(database):
+    cache = ResponseCache(database)
+    # Both builds must be in progress at once for either to pass the barrier.
+    barrier = threading.Barrier(2, timeout=10)
+
+    def render_body(_session):
+        return bytes([barrier.wait()])
+
+    with ThreadPoolExecutor() as executor:
+        entries = list(executor.map(cache.get_entry, "ab", [render_body] * 2))
+
+    assert entries[0].etag != entries[1].etag
+
+
+def test_reader_accepts_an_entry_built_after_its_arrival(database, chapter, monkeypatch):
+    cache = ResponseCache(database)
+    entry = cache.get_entry("roles", render_role_count)
+    create_chapter(database, city="Thane")
+
+    monkeypatch.setattr("time.monotonic_ns", lambda: entry.build_start_ns - 1)
+
+    assert cache.get_entry("roles", render_role_count) is entry

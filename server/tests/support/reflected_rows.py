@@ -7,6 +7,10 @@ from sqlalchemy import JSON, MetaData, insert, select
 ROW_IDS = (1, 2, 3)
 # In this row, every nullable column is NULL.
 SPARSE_ROW_ID = 3
+# Released columns that a later revision drops or rewrites -> why no data is lost.
+REPLACED_COLUMNS = {
+    "data_version.version": "It only keyed the in-memory response cache.",
+}
 
 
 def reflect_tables(connection):
@@ -40,12 +44,13 @@ def fill_tables(connection):
 
 def read_tables(connection):
     """Map each table name to its rows, as dictionaries in primary key order."""
-    return {
-        table.name: [
-            row._asdict() for row in connection.execute(select(table).order_by(*table.primary_key))
-        ]
-        for table in reflect_tables(connection)
-    }
+    return {table.name: read_rows(connection, table) for table in reflect_tables(connection)}
+
+
+def read_rows(connection, table):
+    columns = [column for column in table.c if str(column) not in REPLACED_COLUMNS]
+    rows = connection.execute(select(*columns).order_by(*table.primary_key))
+    return [row._asdict() for row in rows]
 
 
 def select_known_columns(rows_by_table, known_rows_by_table):

@@ -5,7 +5,7 @@ from types import SimpleNamespace
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.accounts import AdminRole
-from civic_transparency.models.chapter_applications import ChapterApplication
+from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.mail import MailPreference, OutboxMessage

@@ -12,8 +12,7 @@ from civic_transparency.features.analytics.platform_schemas import (
 )
 from civic_transparency.features.messaging.queue.listing import summarize_outbox
 from civic_transparency.models.accounts import Account, AdminRole
-from civic_transparency.models.chapter_applications import ChapterApplication
-from civic_transparency.models.chapters import Chapter, ChapterStatus
+from civic_transparency.models.chapters import Chapter, ChapterApplication, ChapterStatus
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.members import Member, MemberStatus
 

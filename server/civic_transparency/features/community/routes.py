@@ -48,7 +48,7 @@ def list_community_posts(query: Annotated[PageQuery, Query()], request: Request)
 def create_community_post(
     body: CommunityPostRequest, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MemberPost]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         return Envelope(data=create_own_post(session, settings, request=body))
 
 

@@ -11,7 +11,7 @@ from civic_transparency.models.contact import ContactMessage
 
 def purge_old_contact_messages(database: Database, settings: Settings) -> None:
     cutoff = get_current_time() - timedelta(days=settings.contact_message_retention_days)
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         session.execute(delete(ContactMessage).where(ContactMessage.created_at <= cutoff))
 
 

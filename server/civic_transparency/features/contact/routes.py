@@ -30,7 +30,7 @@ InboxQuery = Annotated[ContactMessageQuery, Query()]
 def submit_contact_message(
     form: ContactForm, client_ip: ClientIp, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[None]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         store_contact_message(session, settings, form=form, client_ip=client_ip)
     return Envelope(data=None)
 
@@ -47,7 +47,7 @@ def list_national_contact_messages(
 def update_national_contact_message(
     account: ChapterManager, message_id: RecordId, body: ContactMessageUpdate, database: DatabaseDep
 ) -> Envelope[None]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         set_message_handled(
             session, account, chapter_id=None, message_id=message_id, is_handled=body.is_handled
         )
@@ -58,7 +58,7 @@ def update_national_contact_message(
 def delete_national_contact_message(
     account: ChapterManager, message_id: RecordId, database: DatabaseDep
 ) -> Envelope[None]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         delete_message(session, account, chapter_id=None, message_id=message_id)
     return Envelope(data=None)
 
@@ -75,7 +75,7 @@ def list_chapter_contact_messages(
 def update_chapter_contact_message(
     access: RosterManager, message_id: RecordId, body: ContactMessageUpdate, database: DatabaseDep
 ) -> Envelope[None]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         set_message_handled(
             session,
             access.account,
@@ -90,6 +90,6 @@ def update_chapter_contact_message(
 def delete_chapter_contact_message(
     access: RosterManager, message_id: RecordId, database: DatabaseDep
 ) -> Envelope[None]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         delete_message(session, access.account, chapter_id=access.chapter_id, message_id=message_id)
     return Envelope(data=None)

@@ -54,7 +54,7 @@ def export_attendees(
     access: AttendeeViewer,
     database: DatabaseDep,
 ) -> Response:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
         rows = attendees.list_all_attendees(session, event)
         prefix = "Exported the attendees of"
@@ -81,7 +81,7 @@ def export_attendees(
 def get_attendance_sheet(
     event_id: RecordId, access: AttendeeViewer, database: DatabaseDep
 ) -> Envelope[AttendanceSheet]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
         prefix = "Opened the sign-in sheet of"
         audit_event_action(session, access, event, action="attendee.print", summary_prefix=prefix)

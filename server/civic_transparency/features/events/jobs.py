@@ -21,7 +21,7 @@ from civic_transparency.services.mail.outbox import enqueue_mail
 def enqueue_due_reminders(database: Database, _settings: Settings) -> None:
     """Remind one event a transaction. reminded_at commits with its mail, so none is repeated."""
     while True:
-        with database.begin_write(invalidates_cache=False) as session:
+        with database.begin_write() as session:
             event = find_due_event(session)
             if event is None:
                 return
@@ -64,7 +64,7 @@ def anonymize_expired_rsvps(database: Database, settings: Settings) -> None:
     cutoff = get_current_time() - timedelta(days=settings.rsvp_retention_days)
     is_expired = Rsvp.event_id.in_(select(Event.id).where(Event.ends_at <= cutoff))
     conditions = (is_expired, Rsvp.name != "")
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         session.execute(
             delete(VerificationCode).where(
                 VerificationCode.purpose == "rsvp_cancellation",

@@ -96,7 +96,7 @@ def get_chapter_calendar(slug: Slug, request: Request, settings: SettingsDep) ->
 def request_rsvp(
     event_id: RecordId, form: ConsentForm, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MailReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         rsvps.request_rsvp(session, settings, event_id=event_id, form=form)
         return Envelope(data=get_mail_receipt(session))
 

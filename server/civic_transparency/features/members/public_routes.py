@@ -27,7 +27,7 @@ router = APIRouter(tags=["members"])
 def submit_join_request(
     slug: Slug, form: JoinForm, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MailReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         join_requests.submit_request(session, settings, slug=slug, form=form)
         return Envelope(data=get_mail_receipt(session))
 
@@ -42,7 +42,7 @@ def confirm_join_request(body: CodeRequest, database: DatabaseDep) -> Envelope[J
 def request_membership_link(
     form: AddressForm, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MailReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         membership.send_membership_links(session, settings, form)
         return Envelope(data=get_mail_receipt(session))
 
@@ -62,7 +62,7 @@ def update_membership(body: UpdateMembershipRequest, database: DatabaseDep) -> E
 
 @router.post("/membership/mail")
 def set_membership_mail(body: MembershipMailRequest, database: DatabaseDep) -> Envelope[Membership]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         member = membership.set_mail_choice(
             session, secret=body.code, has_opted_out=body.has_opted_out
         )

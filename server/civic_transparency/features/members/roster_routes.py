@@ -54,7 +54,7 @@ def export_members(
     with database.begin_read() as session:
         slug = session.get_one(Chapter, access.chapter_id).slug
         rows = roster.list_export_rows(session, chapter_id=access.chapter_id, filters=query)
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         summary = f"Exported the roster as {query.format} (rows: {len(rows)})"
         editing.record_member_audit_entry(session, access, verb="export", summary=summary)
     return build_spreadsheet_response(
@@ -124,7 +124,7 @@ def remove_member(
 def export_member_data(
     access: RosterManager, member_id: RecordId, database: DatabaseDep
 ) -> Envelope[MemberPersonalData]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         member = editing.get_member(session, access, member_id)
         summary = f"Exported the data of member #{member_id}"
         editing.record_member_audit_entry(session, access, verb="export", summary=summary)

@@ -28,7 +28,7 @@ def upload_report_file(
 ) -> Envelope[ReportFile]:
     # The file is on disk before its row exists, so no failure leaves a row without a file.
     file = store_attachment(settings, check_attachment(upload), chapter_id=access.chapter_id)
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         session.add(file)
         session.flush()
         record_chapter_action(

@@ -1,8 +1,34 @@
-"""Rules that admin roles and member roles share."""
+"""Fields and rules that admin roles and member roles share."""
 
 from collections.abc import Iterable
+from datetime import datetime
+from typing import Annotated, TypeVar
 
+from pydantic import BaseModel, Field
+
+from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.errors import ConflictError
+from civic_transparency.core.fields import Line, NonEmpty
+
+PermissionT = TypeVar("PermissionT", bound=str)
+
+
+def remove_duplicates(permissions: list[PermissionT]) -> list[PermissionT]:
+    return list(dict.fromkeys(permissions))
+
+
+class RoleFields(BaseModel):
+    name: Annotated[Line, NonEmpty, Field(max_length=60)]
+    description: Annotated[Line, Field(max_length=300)] = ""
+
+
+class RoleSummary(ResponseModel):
+    id: int
+    name: str
+    description: str
+    is_default: bool
+    created_at: datetime
+    version: int
 
 
 def require_unused_name(name: str, *, other_names: Iterable[str]) -> None:

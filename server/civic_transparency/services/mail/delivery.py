@@ -50,7 +50,7 @@ def deliver_due_mail(
             return
     with closing(SmtpClient(settings)) as client:
         while not (stop_event and stop_event.is_set()):
-            with database.begin_write(invalidates_cache=False) as session:
+            with database.begin_write() as session:
                 claimed = claim_next_message(session, settings)
             if claimed is None:
                 return
@@ -63,7 +63,7 @@ def deliver_due_mail(
                     unsubscribe_token=claimed.unsubscribe_token,
                 )
             )
-            with database.begin_write(invalidates_cache=False) as session:
+            with database.begin_write() as session:
                 record_attempt(session, message_id=claimed.id, failure=failure)
                 if failure is None and claimed.broadcast_id:
                     session.get_one(Broadcast, claimed.broadcast_id).delivered_count += 1

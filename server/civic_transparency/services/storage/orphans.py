@@ -17,7 +17,7 @@ ORPHAN_GRACE_PERIOD = timedelta(days=1)
 
 def delete_unattached_uploads(database: Database, _settings: Settings) -> None:
     cutoff = get_current_time() - UNATTACHED_UPLOAD_RETENTION
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         session.execute(
             delete(StoredFile).where(
                 StoredFile.report_id.is_(None), StoredFile.created_at <= cutoff
@@ -30,7 +30,7 @@ def delete_orphan_files(database: Database, settings: Settings) -> None:
     disk_names = {path.name for path in settings.files_directory.glob("*") if path.is_file()}
     cutoff = get_current_time() - ORPHAN_GRACE_PERIOD
     expired_names = []
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         orphan_names = disk_names.difference(session.scalars(select(StoredFile.storage_name)))
         marks = {mark.storage_name: mark for mark in session.scalars(select(OrphanFile))}
         session.add_all(OrphanFile(storage_name=name) for name in orphan_names.difference(marks))

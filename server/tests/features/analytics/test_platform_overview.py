@@ -3,7 +3,7 @@ from datetime import UTC, date, datetime
 import pytest
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.models.chapter_applications import ChapterApplication
+from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.models.contact import ContactMessage
 from tests.support.factories import (
     create_chapter,

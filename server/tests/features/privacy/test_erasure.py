@@ -1,7 +1,7 @@
 import pytest
 
 from civic_transparency.features.members.identity import get_suppressed_hashes, hash_identities
-from civic_transparency.models.chapter_applications import ChapterApplication
+from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.events import Rsvp

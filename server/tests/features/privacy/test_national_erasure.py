@@ -1,6 +1,6 @@
 import pytest
 
-from civic_transparency.models.chapter_applications import ChapterApplication
+from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.messaging import Subscription
 from tests.support.community_factories import create_contact_message, send_newsletter

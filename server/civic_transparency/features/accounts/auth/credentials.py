@@ -51,7 +51,7 @@ def verify_current_password(
         password, password_hash, rounds=settings.password_hash_rounds
     ):
         raise WrongPasswordError
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         reset_rate_limit(session, limit)
     return password_hash
 

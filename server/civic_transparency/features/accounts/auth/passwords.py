@@ -55,7 +55,7 @@ def reset_password(
         get_resetting_account(session, secret=reset.code)
     password_hash = hash_password(reset.password, rounds=settings.password_hash_rounds)
 
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         account = get_resetting_account(session, secret=reset.code)
         replace_password(session, account, password_hash=password_hash, except_token_id=None)
         # Failed sign-ins usually precede a reset, and would throttle the new password too.
@@ -79,7 +79,7 @@ def change_password(
     )
     new_hash = hash_password(change.password, rounds=settings.password_hash_rounds)
 
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         account = get_verified_account(session, account_id=caller.id, password_hash=current_hash)
         replace_password(session, account, password_hash=new_hash, except_token_id=caller.token_id)
         record_account_action(

@@ -32,7 +32,7 @@ router = APIRouter()
 def update_profile(
     profile: ProfileUpdate, caller: CurrentAccount, database: DatabaseDep
 ) -> Envelope[User]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         account = apply_profile_update(session, account_id=caller.id, profile=profile)
         return Envelope(data=build_user(session, account))
 
@@ -62,7 +62,7 @@ def change_own_email(
     password_hash = verify_current_password(
         database, settings, account_id=caller.id, password=change.current_password
     )
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         account = get_verified_account(session, account_id=caller.id, password_hash=password_hash)
         request_email_change(session, settings, account, new_email=change.email)
         return Envelope(data=get_mail_receipt(session))
@@ -70,7 +70,7 @@ def change_own_email(
 
 @router.post("/logout-others")
 def log_out_other_sessions(caller: CurrentAccount, database: DatabaseDep) -> Envelope[None]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         delete_account_sessions(session, account_id=caller.id, except_token_id=caller.token_id)
         record_account_action(
             session, caller, action="account.sign_out_others", summary="Signed out other sessions"

@@ -46,7 +46,7 @@ def log_in(
 
 @router.post("/logout")
 def log_out(account: CurrentAccount, database: DatabaseDep) -> Envelope[None]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         delete_session(session, token_id=account.token_id)
     return Envelope(data=None)
 
@@ -74,7 +74,7 @@ def register_account(
 def send_password_reset_link(
     form: AddressForm, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MailReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         request_password_reset(session, settings, form=form)
         return Envelope(data=get_mail_receipt(session))
 
@@ -88,5 +88,5 @@ def reset_forgotten_password(
 
 @router.post("/confirm-email")
 def confirm_account_email(body: CodeRequest, database: DatabaseDep) -> Envelope[ConfirmedEmail]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         return Envelope(data=ConfirmedEmail(email=confirm_email_change(session, secret=body.code)))

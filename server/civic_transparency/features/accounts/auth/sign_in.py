@@ -51,7 +51,7 @@ def sign_in(
     if not verify_password(login.password, password_hash, rounds=settings.password_hash_rounds):
         raise InvalidCredentialsError
 
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         # The account may have been deactivated, or its password changed, during verification.
         account = session.scalar(
             select(Account).where(is_active_account, Account.password_hash == password_hash)

@@ -37,7 +37,7 @@ def enrol_authenticator(
     password_hash = verify_current_password(
         database, settings, account_id=caller.id, password=enrolment.current_password
     )
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         account = get_verified_account(session, account_id=caller.id, password_hash=password_hash)
         if account.totp_secret:
             raise ConflictError("Two-step sign-in is already on.")
@@ -114,7 +114,7 @@ def begin_two_step_write(
     password_hash = verify_current_password(
         database, settings, account_id=account_id, password=proof.current_password
     )
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         account = get_verified_account(session, account_id=account_id, password_hash=password_hash)
         if account.totp_secret is None:
             raise ConflictError("Two-step sign-in is off.")

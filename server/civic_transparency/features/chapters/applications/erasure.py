@@ -6,7 +6,7 @@ from civic_transparency.features.chapters.applications.mails import (
     CONFIRMATION_MAIL,
     REFUSAL_SUBJECT,
 )
-from civic_transparency.models.chapter_applications import ChapterApplication
+from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.services.mail.erasure import delete_messages_by_subject
 

@@ -1,5 +1,4 @@
-from civic_transparency.models.chapter_applications import ChapterApplication
-from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.chapters import Chapter, ChapterApplication
 from civic_transparency.services.mail.content import MailContent, MailLink
 
 APPROVAL_SUBJECT = "Your application to start a chapter is approved"

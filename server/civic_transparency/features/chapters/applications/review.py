@@ -16,8 +16,7 @@ from civic_transparency.features.chapters.applications.schemas import (
 )
 from civic_transparency.features.chapters.management import add_chapter
 from civic_transparency.features.chapters.schemas import ChapterFields
-from civic_transparency.models.chapter_applications import ApplicationStatus, ChapterApplication
-from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.chapters import ApplicationStatus, Chapter, ChapterApplication
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry

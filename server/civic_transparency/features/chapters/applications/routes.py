@@ -36,7 +36,7 @@ router = APIRouter(tags=["chapter_applications"])
 def submit_chapter_application(
     form: ChapterApplicationForm, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MailReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         submit_application(session, settings, form=form)
         return Envelope(data=get_mail_receipt(session))
 
@@ -45,7 +45,7 @@ def submit_chapter_application(
 def confirm_chapter_application(
     body: CodeRequest, database: DatabaseDep
 ) -> Envelope[ConfirmedApplication]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         application = confirm_application(session, secret=body.code)
         return Envelope(data=ConfirmedApplication.model_validate(application))
 
@@ -82,6 +82,6 @@ def decline_chapter_application(
     account: ChapterManager,
     database: DatabaseDep,
 ) -> Envelope[MailReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         decline_application(session, account, application_id=application_id, reason=refusal.reason)
         return Envelope(data=get_mail_receipt(session))

@@ -8,7 +8,7 @@ from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import Name, NonEmpty, OptionalPhone, Text
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.features.chapters.schemas import ManagedChapter
-from civic_transparency.models.chapter_applications import ApplicationStatus
+from civic_transparency.models.chapters import ApplicationStatus
 from civic_transparency.services.codes.public_forms import ConsentForm
 from civic_transparency.services.mail.outbox import MailReceipt
 

@@ -7,7 +7,7 @@ from civic_transparency.core.settings import Settings
 from civic_transparency.core.text import build_search_text
 from civic_transparency.features.chapters.applications.mails import CONFIRMATION_MAIL
 from civic_transparency.features.chapters.applications.schemas import ChapterApplicationForm
-from civic_transparency.models.chapter_applications import ChapterApplication
+from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION, claim_form_mail
 from civic_transparency.services.codes.verification import consume_code, create_code
 from civic_transparency.services.mail.outbox import enqueue_mail

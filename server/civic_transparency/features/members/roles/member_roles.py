@@ -4,7 +4,7 @@ from sqlalchemy import ColumnElement, func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import PermissionDeniedError
-from civic_transparency.features.accounts.roles.schemas import (
+from civic_transparency.features.members.roles.schemas import (
     MemberRoleCreate,
     MemberRoleSummary,
     MemberRoleUpdate,

@@ -32,7 +32,7 @@ def purge_unused_preferences(database: Database, _settings: Settings) -> None:
         build_list_name(Event.chapter_id) == MailPreference.mailing_list,
     )
     has_message = exists().where(OutboxMessage.mail_preference_id == MailPreference.id)
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         session.execute(
             delete(MailPreference).where(
                 MailPreference.mailing_list != NEWSLETTER_LIST,

@@ -58,7 +58,7 @@ def list_newsletters(
 def send_newsletter(
     account: ChapterManager, body: BroadcastRequest, database: DatabaseDep
 ) -> Envelope[BroadcastReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         return Envelope(data=send_broadcast(session, account, chapter_id=None, request=body))
 
 
@@ -66,7 +66,7 @@ def send_newsletter(
 def send_test_newsletter(
     account: ChapterManager, body: BroadcastDraft, database: DatabaseDep
 ) -> Envelope[MailReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         return Envelope(data=send_test_copy(session, account, chapter_id=None, draft=body))
 
 
@@ -96,7 +96,7 @@ def list_chapter_broadcasts(
 def send_chapter_broadcast(
     access: BroadcastSender, body: BroadcastRequest, database: DatabaseDep
 ) -> Envelope[BroadcastReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         receipt = send_broadcast(
             session, access.account, chapter_id=access.chapter_id, request=body
         )
@@ -107,6 +107,6 @@ def send_chapter_broadcast(
 def send_test_chapter_broadcast(
     access: BroadcastSender, body: BroadcastDraft, database: DatabaseDep
 ) -> Envelope[MailReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         receipt = send_test_copy(session, access.account, chapter_id=access.chapter_id, draft=body)
         return Envelope(data=receipt)

@@ -28,7 +28,7 @@ router = APIRouter(tags=["newsletter"])
 def submit_subscription(
     form: AddressForm, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MailReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         service.request_subscription(session, settings, form=form)
         return Envelope(data=get_mail_receipt(session))
 
@@ -50,7 +50,7 @@ def list_subscriptions(
 
 @router.get("/admin/subscriptions/export", response_class=Response)
 def export_subscriptions(account: ChapterManager, database: DatabaseDep) -> Response:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         summary = "Exported the newsletter subscribers"
         record_audit_entry(session, account, action="subscription.export", summary=summary)
     with database.begin_read() as session:

@@ -22,7 +22,7 @@ def list_notifications(
 
 @router.post("/read")
 def mark_all_notifications_read(account: CurrentAccount, database: DatabaseDep) -> Envelope[None]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         mark_as_read(session, Notification.account_id == account.id)
     return Envelope(data=None)
 
@@ -31,7 +31,7 @@ def mark_all_notifications_read(account: CurrentAccount, database: DatabaseDep) 
 def mark_notification_read(
     notification_id: RecordId, account: CurrentAccount, database: DatabaseDep
 ) -> Envelope[None]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         notification = get_record(session, Notification, notification_id, account_id=account.id)
         mark_as_read(session, Notification.id == notification.id)
     return Envelope(data=None)

@@ -42,7 +42,7 @@ def get_outbox_summary(_viewer: AnalyticsViewer, database: DatabaseDep) -> Envel
 def retry_failed_outbox_messages(
     actor: AnalyticsViewer, database: DatabaseDep
 ) -> Envelope[OutboxRetryReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         return Envelope(data=retry_failed_messages(session, actor=actor))
 
 
@@ -50,7 +50,7 @@ def retry_failed_outbox_messages(
 def retry_outbox_message(
     message_id: RecordId, actor: AnalyticsViewer, database: DatabaseDep
 ) -> Envelope[OutboxRetryReceipt]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         return Envelope(data=retry_message(session, actor=actor, message_id=message_id))
 
 
@@ -58,6 +58,6 @@ def retry_outbox_message(
 def discard_outbox_message(
     message_id: RecordId, actor: AnalyticsViewer, database: DatabaseDep
 ) -> Envelope[None]:
-    with database.begin_write(invalidates_cache=False) as session:
+    with database.begin_write() as session:
         discard_message(session, actor=actor, message_id=message_id)
     return Envelope(data=None)

@@ -5,7 +5,7 @@ import pytest
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.features.chapters.applications.jobs import delete_decided_applications
 from civic_transparency.models.audit import AuditEntry
-from civic_transparency.models.chapter_applications import ChapterApplication
+from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.models.notifications import Notification
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION
 from tests.support.chapter_factories import build_chapter_body

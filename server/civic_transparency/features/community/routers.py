@@ -1,0 +1,3 @@
+from civic_transparency.features.community.routes import router
+
+ROUTERS = [router]

@@ -1,0 +1,3 @@
+from civic_transparency.features.contact.routes import router
+
+ROUTERS = [router]

@@ -1,0 +1,3 @@
+from civic_transparency.features.site.routes import router
+
+ROUTERS = [router]
