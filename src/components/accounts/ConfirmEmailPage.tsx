@@ -2,7 +2,7 @@ import { Link } from 'react-router-dom'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { Button } from '@/components/ui/Button'
 import { Notice } from '@/components/ui/Notice'
-import { useConfirmEmail } from '@/lib/api/auth'
+import { useConfirmEmail } from '@/lib/api/accounts'
 
 export default function ConfirmEmailPage() {
   const confirmEmail = useConfirmEmail()

@@ -3,7 +3,7 @@ import { Link } from 'react-router-dom'
 import { FormPage } from '@/components/layout/FormPage'
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { TextField } from '@/components/ui/fields'
-import { useRequestPasswordReset } from '@/lib/api/auth'
+import { useRequestPasswordReset } from '@/lib/api/accounts'
 
 export default function ForgotPasswordPage() {
   const requestReset = useRequestPasswordReset()

@@ -18,7 +18,7 @@ import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { StatRow } from '@/components/ui/StatRow'
-import { useTransparencyReport } from '@/lib/api/transparency'
+import { useTransparencyReport } from '@/lib/api/analytics'
 import { formatDate, formatNumber } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
 import {

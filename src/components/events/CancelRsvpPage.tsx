@@ -1,7 +1,7 @@
 import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
 import { Notice } from '@/components/ui/Notice'
-import { useCancelRsvp } from '@/lib/api/rsvps'
+import { useCancelRsvp } from '@/lib/api/events'
 import { RsvpLinkLayout } from './RsvpLinkLayout'
 
 export default function CancelRsvpPage() {

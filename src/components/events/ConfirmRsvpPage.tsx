@@ -1,5 +1,5 @@
 import { Notice } from '@/components/ui/Notice'
-import { useConfirmRsvp, type RsvpOutcome } from '@/lib/api/rsvps'
+import { useConfirmRsvp, type RsvpOutcome } from '@/lib/api/events'
 import { MAIL_DELAYED_MESSAGE } from '@/lib/mailReceipt'
 import { AddToCalendarLink } from './AddToCalendarLink'
 import { EventCard } from './EventCard'

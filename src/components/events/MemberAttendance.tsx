@@ -8,7 +8,7 @@ import {
   useMemberAttendanceSheets,
   useSetAttendanceAsMember,
   type AttendanceSheet,
-} from '@/lib/api/rsvps'
+} from '@/lib/api/events'
 import { formatNumber, formatTime } from '@/lib/format'
 import { AttendanceRow } from './AttendanceRow'
 

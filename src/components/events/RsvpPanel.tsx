@@ -3,8 +3,7 @@ import { CONSENT_DEFAULTS, ConsentFields } from '@/components/layout/ConsentFiel
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { TextField } from '@/components/ui/fields'
 import { Panel } from '@/components/ui/Panel'
-import type { PublicEvent } from '@/lib/api/events'
-import { useRequestRsvp } from '@/lib/api/rsvps'
+import { useRequestRsvp, type PublicEvent } from '@/lib/api/events'
 
 export function RsvpPanel({ event }: { event: PublicEvent }) {
   const form = useForm({ defaultValues: { name: '', email: '', ...CONSENT_DEFAULTS } })

@@ -2,7 +2,7 @@ import { Link } from 'react-router-dom'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { Button } from '@/components/ui/Button'
 import { Notice } from '@/components/ui/Notice'
-import { useConfirmJoinRequest } from '@/lib/api/membership'
+import { useConfirmJoinRequest } from '@/lib/api/members'
 import type { Schemas } from '@/types/schemas'
 
 export default function ConfirmJoinPage() {

@@ -8,11 +8,7 @@ import { TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { Panel } from '@/components/ui/Panel'
 import { StatusBadge } from '@/components/ui/StatusBadge'
-import {
-  useDownloadMembershipData,
-  useUpdateMembership,
-  type Membership,
-} from '@/lib/api/membership'
+import { useDownloadMembershipData, useUpdateMembership, type Membership } from '@/lib/api/members'
 import { cn } from '@/lib/cn'
 import { formatDate, formatPhoneNumber } from '@/lib/format'
 

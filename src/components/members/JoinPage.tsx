@@ -6,8 +6,8 @@ import { FormPage } from '@/components/layout/FormPage'
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { SelectField, TextField } from '@/components/ui/fields'
 import { Notice } from '@/components/ui/Notice'
-import { useChapterOptions, useChapterNames } from '@/lib/api/chapters'
-import { useSubmitJoinRequest, type JoinValues } from '@/lib/api/membership'
+import { useChapterNames, useChapterOptions } from '@/lib/api/chapters'
+import { useSubmitJoinRequest, type JoinValues } from '@/lib/api/members'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 
 export default function JoinPage() {

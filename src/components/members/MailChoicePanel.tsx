@@ -2,7 +2,7 @@ import { toast } from 'sonner'
 import { Badge } from '@/components/ui/Badge'
 import { Button } from '@/components/ui/Button'
 import { Panel } from '@/components/ui/Panel'
-import { useSetMembershipMail, type Membership } from '@/lib/api/membership'
+import { useSetMembershipMail, type Membership } from '@/lib/api/members'
 
 export function MailChoicePanel({ code, membership }: { code: string; membership: Membership }) {
   const setMail = useSetMembershipMail(code)

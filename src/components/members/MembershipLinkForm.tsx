@@ -1,7 +1,7 @@
 import { useForm } from 'react-hook-form'
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { TextField } from '@/components/ui/fields'
-import { useRequestMembershipLink } from '@/lib/api/membership'
+import { useRequestMembershipLink } from '@/lib/api/members'
 
 export function MembershipLinkForm() {
   const requestLink = useRequestMembershipLink()

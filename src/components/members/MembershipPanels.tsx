@@ -1,7 +1,7 @@
 import { lazy, Suspense } from 'react'
 import { Notice } from '@/components/ui/Notice'
 import { Skeleton } from '@/components/ui/Skeleton'
-import type { Membership } from '@/lib/api/membership'
+import type { Membership } from '@/lib/api/members'
 import { DetailsPanel } from './DetailsPanel'
 import { LeavePanel } from '@/components/privacy/LeavePanel'
 import { MailChoicePanel } from './MailChoicePanel'

@@ -1,7 +1,7 @@
 import { Link } from 'react-router-dom'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { Notice } from '@/components/ui/Notice'
-import { useConfirmSubscription } from '@/lib/api/newsletter'
+import { useConfirmSubscription } from '@/lib/api/messaging'
 
 export default function ConfirmSubscriptionPage() {
   const confirmSubscription = useConfirmSubscription()

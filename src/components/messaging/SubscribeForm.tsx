@@ -1,7 +1,7 @@
 import { useId, useRef, type FormEvent } from 'react'
 import { Button } from '@/components/ui/Button'
 import { ApiError } from '@/lib/api/errors'
-import { useSubscribe } from '@/lib/api/subscribe'
+import { useSubscribe } from '@/lib/api/messaging'
 import { MAIL_DELAYED_MESSAGE } from '@/lib/mailReceipt'
 import { useIsHydrated } from '@/lib/useIsHydrated'
 

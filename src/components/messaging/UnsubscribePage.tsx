@@ -5,7 +5,7 @@ import { Notice } from '@/components/ui/Notice'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { hasStatus } from '@/lib/api/errors'
-import { useMailingListStatus, useSetSubscribed } from '@/lib/api/newsletter'
+import { useMailingListStatus, useSetSubscribed } from '@/lib/api/messaging'
 import type { Schemas } from '@/types/schemas'
 
 export default function UnsubscribePage() {

@@ -2,7 +2,8 @@ import { useState } from 'react'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Panel } from '@/components/ui/Panel'
-import { useLeaveChapter, type Membership } from '@/lib/api/membership'
+import type { Membership } from '@/lib/api/members'
+import { useLeaveChapter } from '@/lib/api/privacy'
 
 type LeavePanelProps = { code: string; membership: Membership; onLeft: () => void }
 

@@ -1,4 +1,4 @@
-import { useQuery } from '@tanstack/react-query'
+import { useMutation, useQuery } from '@tanstack/react-query'
 import type { Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
 
@@ -21,14 +21,16 @@ export function useChapterOptions(): { value: string; label: string }[] {
   return chapters.map((chapter) => ({ value: chapter.slug, label: chapter.name }))
 }
 
-export function useManagedChapter(chapterId: number) {
-  return useQuery({
-    queryKey: ['managed-chapter', chapterId],
-    queryFn: () =>
-      unwrapData(
-        api.GET('/api/admin/chapters/{chapter_id}', {
-          params: { path: { chapter_id: chapterId } },
-        }),
-      ),
+export function useSubmitApplication() {
+  return useMutation({
+    mutationFn: (body: Schemas['ChapterApplicationForm']) =>
+      unwrapData(api.POST('/api/chapter-applications', { body })),
+  })
+}
+
+export function useConfirmApplication() {
+  return useMutation({
+    mutationFn: (code: string) =>
+      unwrapData(api.POST('/api/chapter-applications/confirm', { body: { code } })),
   })
 }

@@ -1,14 +1,76 @@
-import { keepPreviousData, useQuery } from '@tanstack/react-query'
+import { keepPreviousData, skipToken, useMutation, useQuery } from '@tanstack/react-query'
 import type { QueryOf, Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
+import { showErrorToast } from './queryClient'
 
 export type EventSummary = Schemas['PublicEventSummary']
 export type PublicEvent = Schemas['PublicEvent']
+export type RsvpLinkPurpose = Schemas['RsvpLinkRequest']['purpose']
+export type RsvpOutcome = Schemas['RsvpOutcome']
+export type AttendanceSheet = Schemas['AttendanceSheet']
 
 export function useEvents(query: QueryOf<'list_events'>) {
   return useQuery({
     queryKey: ['events', query],
     queryFn: () => unwrapData(api.GET('/api/events', { params: { query } })),
     placeholderData: keepPreviousData,
+  })
+}
+
+export function useEvent(eventId: number) {
+  return useQuery({
+    queryKey: ['event', eventId],
+    queryFn: () =>
+      unwrapData(api.GET('/api/events/{event_id}', { params: { path: { event_id: eventId } } })),
+  })
+}
+
+export function useRequestRsvp(eventId: number) {
+  return useMutation({
+    mutationFn: (body: Schemas['ConsentForm']) =>
+      unwrapData(
+        api.POST('/api/events/{event_id}/rsvps', { params: { path: { event_id: eventId } }, body }),
+      ),
+  })
+}
+
+/** The event that a mailed link acts on. */
+export function useLinkedEvent(purpose: RsvpLinkPurpose, code: string | undefined) {
+  return useQuery({
+    queryKey: ['rsvp-link', purpose, code],
+    queryFn: code
+      ? () => unwrapData(api.POST('/api/rsvps/preview', { body: { purpose, code } }))
+      : skipToken,
+    // A cancellation revokes its own link, so the refetch that follows a mutation would fail.
+    staleTime: 'static',
+  })
+}
+
+export function useConfirmRsvp() {
+  return useMutation({
+    mutationFn: (code: string) => unwrapData(api.POST('/api/rsvps/confirm', { body: { code } })),
+  })
+}
+
+export function useCancelRsvp() {
+  return useMutation({
+    mutationFn: (code: string) => unwrapData(api.POST('/api/rsvps/cancel', { body: { code } })),
+  })
+}
+
+export function useMemberAttendanceSheets(code: string) {
+  return useQuery({
+    queryKey: ['member-attendance', code],
+    queryFn: () => unwrapData(api.POST('/api/member-attendance/sheets', { body: { code } })),
+  })
+}
+
+export function useSetAttendanceAsMember() {
+  return useMutation({
+    mutationFn: (body: Schemas['MemberAttendanceRequest']) =>
+      unwrapData(api.POST('/api/member-attendance/mark', { body })),
+    onError: showErrorToast,
+    // Two quick taps on one name must reach the server in order.
+    scope: { id: 'attendance' },
   })
 }

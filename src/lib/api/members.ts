@@ -1,123 +1,64 @@
-import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
-import type { QueryOf, Schemas } from '@/types/schemas'
+import { useMutation, useQuery } from '@tanstack/react-query'
+import type { Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
-import { saveDownload, saveJson } from './download'
+import { saveJson } from './download'
 import { showErrorToast } from './queryClient'
 
-export type Member = Schemas['RosterMember']
-type RosterQuery = QueryOf<'list_members'>
-export type RosterFilters = Omit<QueryOf<'export_members'>, 'format'>
+export type Membership = Schemas['Membership']
+export type JoinValues = Schemas['JoinForm'] & { slug: string }
 
-const ROSTER_PATH = '/api/admin/chapters/{chapter_id}/members'
-
-function buildChapterParams(chapterId: number): { path: { chapter_id: number } } {
-  return { path: { chapter_id: chapterId } }
+export function useSubmitJoinRequest() {
+  return useMutation({
+    mutationFn: ({ slug, ...body }: JoinValues) =>
+      unwrapData(
+        api.POST('/api/chapters/{slug}/join-requests', { params: { path: { slug } }, body }),
+      ),
+    meta: { isReadOnly: true },
+  })
 }
 
-function buildMemberParams(
-  chapterId: number,
-  memberId: number,
-): { path: { chapter_id: number; member_id: number } } {
-  return { path: { chapter_id: chapterId, member_id: memberId } }
+export function useConfirmJoinRequest() {
+  return useMutation({
+    mutationFn: (code: string) =>
+      unwrapData(api.POST('/api/join-requests/confirm', { body: { code } })),
+  })
 }
 
-export function useRoster(chapterId: number, query: RosterQuery) {
+export function useRequestMembershipLink() {
+  return useMutation({
+    mutationFn: (body: Schemas['AddressForm']) =>
+      unwrapData(api.POST('/api/membership/links', { body })),
+    meta: { isReadOnly: true },
+  })
+}
+
+export function useMembership(code: string) {
   return useQuery({
-    queryKey: ['roster', chapterId, query],
-    queryFn: () =>
-      unwrapData(api.GET(ROSTER_PATH, { params: { ...buildChapterParams(chapterId), query } })),
-    placeholderData: keepPreviousData,
+    queryKey: ['membership', code],
+    queryFn: () => unwrapData(api.POST('/api/membership/view', { body: { code } })),
   })
 }
 
-export function useAddMember(chapterId: number) {
+export function useUpdateMembership() {
   return useMutation({
-    mutationFn: (body: Schemas['MemberDetailsRequest']) =>
-      unwrapData(api.POST(ROSTER_PATH, { params: buildChapterParams(chapterId), body })),
+    mutationFn: (body: Schemas['UpdateMembershipRequest']) =>
+      unwrapData(api.POST('/api/membership/details', { body })),
   })
 }
 
-export function useEditMember(chapterId: number) {
+export function useSetMembershipMail(code: string) {
   return useMutation({
-    mutationFn: ({ id, ...body }: Schemas['UpdateMemberRequest'] & { id: number }) =>
-      unwrapData(
-        api.PUT(`${ROSTER_PATH}/{member_id}`, { params: buildMemberParams(chapterId, id), body }),
-      ),
-  })
-}
-
-export function useChangeMemberStatus(chapterId: number) {
-  return useMutation({
-    mutationFn: ({ id, ...body }: Schemas['MemberStatusRequest'] & { id: number }) =>
-      unwrapData(
-        api.PUT(`${ROSTER_PATH}/{member_id}/status`, {
-          params: buildMemberParams(chapterId, id),
-          body,
-        }),
-      ),
+    mutationFn: (hasOptedOut: boolean) =>
+      unwrapData(api.POST('/api/membership/mail', { body: { code, has_opted_out: hasOptedOut } })),
     onError: showErrorToast,
   })
 }
 
-export function useRemoveMember(chapterId: number) {
+export function useDownloadMembershipData(code: string) {
   return useMutation({
-    mutationFn: ({ id, hasLeft }: { id: number; hasLeft: boolean }) =>
-      unwrapData(
-        api.DELETE(`${ROSTER_PATH}/{member_id}`, {
-          params: { ...buildMemberParams(chapterId, id), query: { has_left: hasLeft } },
-        }),
-      ),
-  })
-}
-
-export function useApproveJoinRequests(chapterId: number) {
-  return useMutation({
-    mutationFn: (memberIds: number[]) =>
-      unwrapData(
-        api.POST(`${ROSTER_PATH}/approve`, {
-          params: buildChapterParams(chapterId),
-          body: { member_ids: memberIds },
-        }),
-      ),
-    onError: showErrorToast,
-  })
-}
-
-export function useDeclineJoinRequests(chapterId: number) {
-  return useMutation({
-    mutationFn: (memberIds: number[]) =>
-      unwrapData(
-        api.POST(`${ROSTER_PATH}/decline`, {
-          params: buildChapterParams(chapterId),
-          body: { member_ids: memberIds },
-        }),
-      ),
-  })
-}
-
-export function useExportRoster(chapter: Schemas['ManagedChapter'], filters: RosterFilters) {
-  return useMutation({
-    mutationFn: (format: 'csv' | 'xlsx') =>
-      saveDownload(
-        api.GET(`${ROSTER_PATH}/export`, {
-          params: { ...buildChapterParams(chapter.id), query: { ...filters, format } },
-          parseAs: 'blob',
-        }),
-        `${chapter.slug}-members.${format}`,
-      ),
+    mutationFn: () => unwrapData(api.POST('/api/membership/data', { body: { code } })),
     meta: { isReadOnly: true },
-    onError: showErrorToast,
-  })
-}
-
-export function useExportMemberData(chapterId: number) {
-  return useMutation({
-    mutationFn: (id: number) =>
-      unwrapData(
-        api.GET(`${ROSTER_PATH}/{member_id}/data`, { params: buildMemberParams(chapterId, id) }),
-      ),
-    meta: { isReadOnly: true },
-    onSuccess: (data, id) => saveJson(data, `member-${id}.json`),
+    onSuccess: (data) => saveJson(data, 'my-membership.json'),
     onError: showErrorToast,
   })
 }

@@ -1,5 +1,5 @@
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
-import { useAdminCommand, type Admin, type AdminCommand } from '@/lib/api/admins'
+import { useAdminCommand, type Admin, type AdminCommand } from '@/lib/api/admin/accounts'
 import { showMailToast } from '@/lib/mailReceipt'
 
 type CommandText = { title: string; label: string; question: string; successMessage: string }

@@ -1,8 +1,8 @@
 import { useWatch } from 'react-hook-form'
 import { SelectField, TextField } from '@/components/ui/fields'
 import { Notice } from '@/components/ui/Notice'
-import { useAdminRoles } from '@/lib/api/adminRoles'
-import { useManagedChapterOptions } from '@/lib/api/chapterManagement'
+import { useAdminRoles } from '@/lib/api/admin/accounts'
+import { useManagedChapterOptions } from '@/lib/api/admin/chapters'
 import { listRoleOptions, type AdminFormValues } from './adminForm'
 
 type AdminFieldsProps = { emailHint?: string; isEmailReadOnly?: boolean }

@@ -3,7 +3,7 @@ import {
   useCreateAdminRole,
   useDeleteAdminRole,
   useUpdateAdminRole,
-} from '@/lib/api/adminRoles'
+} from '@/lib/api/admin/accounts'
 import { ADMIN_PERMISSIONS } from '@/components/layout/roles/permissions'
 import { RoleManager } from '@/components/layout/roles/RoleManager'
 

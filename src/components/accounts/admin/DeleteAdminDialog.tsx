@@ -1,6 +1,6 @@
 import { toast } from 'sonner'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
-import { useDeleteAdmin, type Admin } from '@/lib/api/admins'
+import { useDeleteAdmin, type Admin } from '@/lib/api/admin/accounts'
 
 export function DeleteAdminDialog({ admin, onClose }: { admin: Admin; onClose: () => void }) {
   const deleteAdmin = useDeleteAdmin(admin.id)

@@ -1,6 +1,6 @@
 import { useForm } from 'react-hook-form'
 import { FormDialog } from '@/components/ui/FormDialog'
-import { useUpdateAdmin, type Admin } from '@/lib/api/admins'
+import { useUpdateAdmin, type Admin } from '@/lib/api/admin/accounts'
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import { showMailToast } from '@/lib/mailReceipt'
 import { AdminFields } from './AdminFields'

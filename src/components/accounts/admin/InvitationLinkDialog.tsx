@@ -4,7 +4,7 @@ import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
 import { TextArea } from '@/components/ui/controls'
 import { Dialog } from '@/components/ui/Dialog'
-import type { Admin } from '@/lib/api/admins'
+import type { Admin } from '@/lib/api/admin/accounts'
 import { formatDateTime } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
 

@@ -1,5 +1,5 @@
 import type { SelectOption } from '@/components/ui/controls'
-import type { AdminRole } from '@/lib/api/adminRoles'
+import type { AdminRole } from '@/lib/api/admin/accounts'
 import type { Schemas } from '@/types/schemas'
 
 export const SUPER_ADMIN_OPTION = { value: 'super_admin', label: 'Super admin' } as const

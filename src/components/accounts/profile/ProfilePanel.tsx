@@ -5,7 +5,7 @@ import { Avatar } from '@/components/ui/Avatar'
 import { TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
 import { Panel } from '@/components/ui/Panel'
-import { useUpdateProfile } from '@/lib/api/profile'
+import { useUpdateProfile } from '@/lib/api/admin/accounts'
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import type { Schemas } from '@/types/schemas'
 

@@ -1,6 +1,6 @@
 import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
-import { useSignOutOtherSessions } from '@/lib/api/profile'
+import { useSignOutOtherSessions } from '@/lib/api/admin/accounts'
 import { showErrorToast } from '@/lib/api/queryClient'
 import { formatCount } from '@/lib/format'
 import { SettingRow } from './SettingRow'

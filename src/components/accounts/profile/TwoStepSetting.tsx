@@ -10,7 +10,7 @@ import {
   useEnableTwoStep,
   useRenewRecoveryCodes,
   type AccountSecurity,
-} from '@/lib/api/profile'
+} from '@/lib/api/admin/accounts'
 import { showErrorToast } from '@/lib/api/queryClient'
 import { formatCount } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'

@@ -3,7 +3,7 @@ import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
 import { IconTile } from '@/components/ui/IconTile'
 import { Panel } from '@/components/ui/Panel'
-import type { ChapterOverview } from '@/lib/api/chapterOverview'
+import type { ChapterOverview } from '@/lib/api/admin/analytics'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
 /** The set-up steps that are not done yet and that the admin's role allows. */

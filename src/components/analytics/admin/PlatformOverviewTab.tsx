@@ -4,7 +4,7 @@ import { BarChartPanel } from '@/components/ui/BarChartPanel'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
 import { StatRow, type Stat } from '@/components/ui/StatRow'
-import { usePlatformOverview, type PlatformOverview } from '@/lib/api/platform'
+import { usePlatformOverview, type PlatformOverview } from '@/lib/api/admin/analytics'
 import { formatCount, formatMonth, formatNumber } from '@/lib/format'
 import { formatIdentifier } from './formatIdentifier'
 

@@ -10,7 +10,7 @@ import {
   useApplications,
   usePendingApplications,
   type ChapterApplication,
-} from '@/lib/api/applications'
+} from '@/lib/api/admin/chapters'
 import { formatCount, formatDate } from '@/lib/format'
 import { useListFilters } from '@/lib/useListFilters'
 

@@ -12,7 +12,7 @@ import {
   useApproveApplication,
   useDeclineApplication,
   type ChapterApplication,
-} from '@/lib/api/applications'
+} from '@/lib/api/admin/chapters'
 import { buildMailtoUrl, formatDateTime, formatPhoneNumber } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import { ChapterFields } from './ChapterFields'

@@ -4,7 +4,7 @@ import { InviteAdminDialog } from '@/components/accounts/admin/InviteAdminDialog
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
 import { PagedList } from '@/components/ui/PagedList'
-import { useManagedChapters, type ChapterListItem } from '@/lib/api/chapterManagement'
+import { useManagedChapters, type ChapterListItem } from '@/lib/api/admin/chapters'
 import { useListFilters } from '@/lib/useListFilters'
 import { ChapterActivationDialog, DeleteChapterDialog, EditChapterDialog } from './chapterDialogs'
 import { CHAPTER_STATUS_OPTIONS } from './chapterForm'

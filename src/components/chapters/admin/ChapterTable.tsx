@@ -3,7 +3,7 @@ import { Link, useNavigate } from 'react-router-dom'
 import { ActionMenu } from '@/components/ui/ActionMenu'
 import { DataTable, type Column } from '@/components/ui/DataTable'
 import { StatusBadge } from '@/components/ui/StatusBadge'
-import type { ChapterListItem } from '@/lib/api/chapterManagement'
+import type { ChapterListItem } from '@/lib/api/admin/chapters'
 import { formatNumber } from '@/lib/format'
 
 export type ChapterAction = 'edit' | 'invite' | 'activation' | 'delete'

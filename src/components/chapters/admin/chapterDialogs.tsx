@@ -8,7 +8,7 @@ import {
   useUpdateChapter,
   useUpdateChapterActivation,
   type ManagedChapter,
-} from '@/lib/api/chapterManagement'
+} from '@/lib/api/admin/chapters'
 import { ChapterFields } from './ChapterFields'
 import { buildChapterBody, getChapterValues, getNewChapterValues } from './chapterForm'
 

@@ -1,4 +1,4 @@
-import type { ManagedChapter } from '@/lib/api/chapterManagement'
+import type { ManagedChapter } from '@/lib/api/admin/chapters'
 import { formatPhoneNumber } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
 

@@ -1,7 +1,7 @@
 import { Link } from 'react-router-dom'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { Notice } from '@/components/ui/Notice'
-import { useConfirmApplication } from '@/lib/api/applications'
+import { useConfirmApplication } from '@/lib/api/chapters'
 
 export default function ConfirmApplicationPage() {
   const confirmApplication = useConfirmApplication()

@@ -5,7 +5,7 @@ import { FormPage } from '@/components/layout/FormPage'
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { STATE_OPTIONS } from '@/data/states'
-import { useSubmitApplication } from '@/lib/api/applications'
+import { useSubmitApplication } from '@/lib/api/chapters'
 import { ExistingChapterNotice } from './ExistingChapterNotice'
 
 const DEFAULT_VALUES = {

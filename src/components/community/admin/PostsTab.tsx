@@ -9,7 +9,7 @@ import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters
 import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
 import { StatusBadge } from '@/components/ui/StatusBadge'
-import { useApprovePost, useChapterPosts, useRemovePost } from '@/lib/api/community'
+import { useApprovePost, useChapterPosts, useRemovePost } from '@/lib/api/admin/community'
 import { formatDateTime } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { useListFilters } from '@/lib/useListFilters'

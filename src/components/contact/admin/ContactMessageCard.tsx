@@ -8,7 +8,7 @@ import {
   useDeleteContactMessage,
   useSetMessageHandled,
   type ContactMessage,
-} from '@/lib/api/contact'
+} from '@/lib/api/admin/contact'
 import { buildMailtoUrl, formatDate, formatDateTime } from '@/lib/format'
 
 type ContactMessageCardProps = { chapterId: number | null; message: ContactMessage }

@@ -11,7 +11,7 @@ import {
   useSetAttendance,
   type Attendee,
   type ManagedEvent,
-} from '@/lib/api/eventManagement'
+} from '@/lib/api/admin/events'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { useListFilters } from '@/lib/useListFilters'
 import { RemoveAttendeeDialog } from './AttendeeDialogs'

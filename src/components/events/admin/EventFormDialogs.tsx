@@ -8,7 +8,7 @@ import {
   useEventOrganizers,
   useUpdateEvent,
   type ManagedEvent,
-} from '@/lib/api/eventManagement'
+} from '@/lib/api/admin/events'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { showSavedEventToast } from './savedEventToast'
 import { useEventPath } from './useEventPath'

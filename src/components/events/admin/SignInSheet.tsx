@@ -2,7 +2,7 @@ import { Printer, Square, SquareCheck } from 'lucide-react'
 import { Button } from '@/components/ui/Button'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { ResultBar } from '@/components/ui/ResultBar'
-import { useAttendanceSheet } from '@/lib/api/eventManagement'
+import { useAttendanceSheet } from '@/lib/api/admin/events'
 import { formatCount } from '@/lib/format'
 import { useEventPath } from './useEventPath'
 

@@ -1,4 +1,4 @@
-import type { SavedEvent } from '@/lib/api/eventManagement'
+import type { SavedEvent } from '@/lib/api/admin/events'
 import { formatCount } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 

@@ -1,4 +1,4 @@
-import type { EventPath } from '@/lib/api/eventManagement'
+import type { EventPath } from '@/lib/api/admin/events'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
 /** The API's path parameters for an event of the dashboard's chapter. */

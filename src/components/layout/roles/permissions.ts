@@ -1,5 +1,5 @@
-import type { ChapterPermission } from '@/lib/api/adminRoles'
-import type { MemberPermission } from '@/lib/api/memberRoles'
+import type { ChapterPermission } from '@/lib/api/admin/accounts'
+import type { MemberPermission } from '@/lib/api/admin/members'
 
 export type PermissionOption<Permission> = { value: Permission; label: string; hint: string }
 

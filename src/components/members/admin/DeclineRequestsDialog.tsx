@@ -1,6 +1,6 @@
 import { toast } from 'sonner'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
-import { useDeclineJoinRequests, type Member } from '@/lib/api/members'
+import { useDeclineJoinRequests, type Member } from '@/lib/api/admin/members'
 import { formatCount } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 

@@ -4,8 +4,13 @@ import { Dialog } from '@/components/ui/Dialog'
 import { SelectField, TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
 import { QueryResult } from '@/components/ui/QueryResult'
-import { useMemberRoles, type MemberRole } from '@/lib/api/memberRoles'
-import { useAddMember, useEditMember, type Member } from '@/lib/api/members'
+import {
+  useAddMember,
+  useEditMember,
+  useMemberRoles,
+  type Member,
+  type MemberRole,
+} from '@/lib/api/admin/members'
 import { formatPhoneNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'

@@ -3,7 +3,7 @@ import {
   useDeleteMemberRole,
   useMemberRoles,
   useUpdateMemberRole,
-} from '@/lib/api/memberRoles'
+} from '@/lib/api/admin/members'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { MEMBER_PERMISSIONS } from '@/components/layout/roles/permissions'
 import { RoleManager } from '@/components/layout/roles/RoleManager'

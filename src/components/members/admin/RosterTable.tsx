@@ -9,7 +9,7 @@ import {
   useChangeMemberStatus,
   useExportMemberData,
   type Member,
-} from '@/lib/api/members'
+} from '@/lib/api/admin/members'
 import { formatCount } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'

@@ -1,6 +1,6 @@
 import type { Column } from '@/components/ui/DataTable'
 import { StatusBadge } from '@/components/ui/StatusBadge'
-import type { Member } from '@/lib/api/members'
+import type { Member } from '@/lib/api/admin/members'
 import { buildMailtoUrl, formatDate, formatDateTime, formatPhoneNumber } from '@/lib/format'
 
 const CONTACT_LINK_CLASSES = 'block w-fit py-0.5 wrap-anywhere text-action hover:underline'

@@ -1,5 +1,5 @@
 import type { SelectOption } from '@/components/ui/controls'
-import type { RosterFilters } from '@/lib/api/members'
+import type { RosterFilters } from '@/lib/api/admin/members'
 import { useListFilters } from '@/lib/useListFilters'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 

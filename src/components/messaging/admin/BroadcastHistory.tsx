@@ -5,7 +5,7 @@ import { Pagination } from '@/components/ui/Pagination'
 import { Panel } from '@/components/ui/Panel'
 import { ProgressBar } from '@/components/ui/ProgressBar'
 import { QueryResult } from '@/components/ui/QueryResult'
-import { BROADCAST_PAGE_SIZE, useBroadcasts, type Broadcast } from '@/lib/api/broadcasts'
+import { BROADCAST_PAGE_SIZE, useBroadcasts, type Broadcast } from '@/lib/api/admin/messaging'
 import { formatDateTime, formatNumber } from '@/lib/format'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 

@@ -10,7 +10,7 @@ import {
   useOutboxSummary,
   useRetryFailedOutboxMessages,
   type OutboxMessage,
-} from '@/lib/api/platform'
+} from '@/lib/api/admin/messaging'
 import { formatCount, formatNumber } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import { useListFilters } from '@/lib/useListFilters'

@@ -9,7 +9,7 @@ import {
   useDiscardOutboxMessage,
   useRetryOutboxMessage,
   type OutboxMessage,
-} from '@/lib/api/platform'
+} from '@/lib/api/admin/messaging'
 import { formatCount, formatDateTime } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 

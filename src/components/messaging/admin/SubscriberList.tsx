@@ -12,7 +12,7 @@ import {
   useDeleteSubscription,
   useExportSubscriptions,
   useSubscriptions,
-} from '@/lib/api/newsletter'
+} from '@/lib/api/admin/messaging'
 import { formatDate } from '@/lib/format'
 import { useListFilters } from '@/lib/useListFilters'
 import type { Schemas } from '@/types/schemas'

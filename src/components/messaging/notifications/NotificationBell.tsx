@@ -3,7 +3,7 @@ import { useState } from 'react'
 import { Button } from '@/components/ui/Button'
 import { Dialog } from '@/components/ui/Dialog'
 import { QueryResult } from '@/components/ui/QueryResult'
-import { useNotificationFeed } from '@/lib/api/notifications'
+import { useNotificationFeed } from '@/lib/api/admin/messaging'
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import { NotificationList } from './NotificationList'
 

@@ -7,7 +7,7 @@ import {
   useMarkAllNotificationsRead,
   useMarkNotificationRead,
   type NotificationFeed,
-} from '@/lib/api/notifications'
+} from '@/lib/api/admin/messaging'
 import { cn } from '@/lib/cn'
 import { formatDateTime, formatNumber } from '@/lib/format'
 

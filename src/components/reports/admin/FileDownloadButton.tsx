@@ -1,6 +1,6 @@
 import { Download } from 'lucide-react'
 import { Button } from '@/components/ui/Button'
-import { useDownloadReportFile } from '@/lib/api/reportManagement'
+import { useDownloadReportFile } from '@/lib/api/admin/reports'
 import type { ReportFile } from '@/lib/api/reports'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 

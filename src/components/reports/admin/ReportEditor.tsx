@@ -11,7 +11,7 @@ import {
   useSaveDraft,
   useUploadReportFile,
   type ManagedReport,
-} from '@/lib/api/reportManagement'
+} from '@/lib/api/admin/reports'
 import { formatCount } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'

@@ -12,7 +12,7 @@ import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters
 import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
 import { StatusBadge } from '@/components/ui/StatusBadge'
-import { useDeleteDraft, useManagedReports } from '@/lib/api/reportManagement'
+import { useDeleteDraft, useManagedReports } from '@/lib/api/admin/reports'
 import { formatDate } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { useListFilters } from '@/lib/useListFilters'

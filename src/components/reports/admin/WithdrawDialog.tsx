@@ -2,7 +2,7 @@ import { useForm } from 'react-hook-form'
 import { toast } from 'sonner'
 import { TextAreaField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
-import { useWithdraw, type WithdrawalTarget } from '@/lib/api/reportManagement'
+import { useWithdraw, type WithdrawalTarget } from '@/lib/api/admin/reports'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
 const EFFECTS: Record<WithdrawalTarget['kind'], string> = {

@@ -1,4 +1,4 @@
-import type { ManagedReport } from '@/lib/api/reportManagement'
+import type { ManagedReport } from '@/lib/api/admin/reports'
 import type { ReportContent, ReportTopic } from '@/lib/api/reports'
 import type { Schemas } from '@/types/schemas'
 

@@ -1,6 +1,6 @@
 import { useEffect, useRef, useState } from 'react'
 import { useForm, useWatch } from 'react-hook-form'
-import type { ManagedReport } from '@/lib/api/reportManagement'
+import type { ManagedReport } from '@/lib/api/admin/reports'
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import { buildDraftKey, deleteDraft, readDraft, storeDraft } from '@/lib/drafts'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'

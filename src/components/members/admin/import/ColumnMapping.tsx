@@ -1,6 +1,6 @@
 import { SelectFilter } from '@/components/ui/filters'
 import { Panel } from '@/components/ui/Panel'
-import type { ImportOptions, ImportReport, RosterField } from '@/lib/api/rosterImport'
+import type { ImportOptions, ImportReport, RosterField } from '@/lib/api/admin/members'
 
 const FIELDS: { field: RosterField; label: string }[] = [
   { field: 'name', label: 'Name' },

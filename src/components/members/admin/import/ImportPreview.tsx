@@ -11,7 +11,7 @@ import {
   type ImportReport,
   type RosterUpload,
   type RosterUploadMutation,
-} from '@/lib/api/rosterImport'
+} from '@/lib/api/admin/members'
 import { formatCount, formatNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { ColumnMapping } from './ColumnMapping'

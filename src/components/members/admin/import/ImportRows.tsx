@@ -4,7 +4,7 @@ import { ExportButtons } from '@/components/ui/ExportButtons'
 import { Pagination } from '@/components/ui/Pagination'
 import { ResultBar } from '@/components/ui/ResultBar'
 import { StatusBadge } from '@/components/ui/StatusBadge'
-import { useDownloadRejectedRows, type CheckedFile, type ImportRow } from '@/lib/api/rosterImport'
+import { useDownloadRejectedRows, type CheckedFile, type ImportRow } from '@/lib/api/admin/members'
 import { formatCount, formatDate, formatNumber, formatPhoneNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 

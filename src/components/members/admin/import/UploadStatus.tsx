@@ -1,6 +1,6 @@
 import { Notice } from '@/components/ui/Notice'
 import { ProgressBar } from '@/components/ui/ProgressBar'
-import type { RosterUploadMutation } from '@/lib/api/rosterImport'
+import type { RosterUploadMutation } from '@/lib/api/admin/members'
 
 type UploadStatusProps = {
   upload: RosterUploadMutation

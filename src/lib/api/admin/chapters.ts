@@ -1,10 +1,25 @@
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
+import { api, unwrapData } from '@/lib/api/client'
 import type { QueryOf, Schemas } from '@/types/schemas'
-import { api, unwrapData } from './client'
 
 export type ManagedChapter = Schemas['ManagedChapter']
 export type ChapterListItem = Schemas['ChapterListItem']
 type ChapterListQuery = QueryOf<'list_managed_chapters'>
+export type ChapterApplication = Schemas['ChapterApplicationItem']
+
+const PENDING_PREVIEW_SIZE = 5
+
+export function useManagedChapter(chapterId: number) {
+  return useQuery({
+    queryKey: ['managed-chapter', chapterId],
+    queryFn: () =>
+      unwrapData(
+        api.GET('/api/admin/chapters/{chapter_id}', {
+          params: { path: { chapter_id: chapterId } },
+        }),
+      ),
+  })
+}
 
 export function useManagedChapters(query: ChapterListQuery) {
   return useQuery({
@@ -58,5 +73,37 @@ export function useDeleteChapter(chapterId: number) {
   const params = { path: { chapter_id: chapterId } }
   return useMutation({
     mutationFn: () => unwrapData(api.DELETE('/api/admin/chapters/{chapter_id}', { params })),
+  })
+}
+
+export function useApplications(query: QueryOf<'list_chapter_applications'>) {
+  return useQuery({
+    queryKey: ['chapter-applications', query],
+    queryFn: () => unwrapData(api.GET('/api/admin/chapter-applications', { params: { query } })),
+    placeholderData: keepPreviousData,
+  })
+}
+
+export function usePendingApplications() {
+  return useApplications({ status: 'pending', page_size: PENDING_PREVIEW_SIZE })
+}
+
+export function useApproveApplication(applicationId: number) {
+  const params = { path: { application_id: applicationId } }
+  return useMutation({
+    mutationFn: (body: Schemas['ChapterFields']) =>
+      unwrapData(
+        api.POST('/api/admin/chapter-applications/{application_id}/approve', { params, body }),
+      ),
+  })
+}
+
+export function useDeclineApplication(applicationId: number) {
+  const params = { path: { application_id: applicationId } }
+  return useMutation({
+    mutationFn: (body: Schemas['ApplicationRefusal']) =>
+      unwrapData(
+        api.POST('/api/admin/chapter-applications/{application_id}/decline', { params, body }),
+      ),
   })
 }

@@ -1,8 +1,8 @@
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
+import { api, unwrapData } from '@/lib/api/client'
+import { saveDownload } from '@/lib/api/download'
+import { showErrorToast } from '@/lib/api/queryClient'
 import type { QueryOf, Schemas } from '@/types/schemas'
-import { api, unwrapData } from './client'
-import { saveDownload } from './download'
-import { showErrorToast } from './queryClient'
 
 export type ManagedEvent = Schemas['ManagedEvent']
 export type SavedEvent = Schemas['SavedEvent']

@@ -1,17 +1,17 @@
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
+import { api, unwrapData } from '@/lib/api/client'
+import { saveDownload } from '@/lib/api/download'
+import { showErrorToast } from '@/lib/api/queryClient'
+import type { ReportFile } from '@/lib/api/reports'
+import { uploadFile } from '@/lib/api/upload'
 import type { QueryOf, Schemas } from '@/types/schemas'
-import { api, unwrapData } from './client'
-import { saveDownload } from './download'
-import { showErrorToast } from './queryClient'
-import type { ReportFile } from './reports'
-import { uploadFile } from './upload'
 
 export type ManagedReport = Schemas['ManagedReport']
-
 export type WithdrawalTarget =
   | { kind: 'report'; reportId: number }
   | { kind: 'version'; reportId: number; number: number }
   | { kind: 'file'; file: ReportFile }
+type UploadRequest = { file: File; signal: AbortSignal; onProgress: (percentage: number) => void }
 
 const REPORTS_PATH = '/api/admin/chapters/{chapter_id}/reports'
 const REPORT_PATH = `${REPORTS_PATH}/{report_id}` as const
@@ -93,8 +93,6 @@ export function useWithdraw(chapter_id: number, target: WithdrawalTarget) {
     mutationFn: (body: Schemas['WithdrawalRequest']) => unwrapData(sendWithdrawal(body)),
   })
 }
-
-type UploadRequest = { file: File; signal: AbortSignal; onProgress: (percentage: number) => void }
 
 export function useUploadReportFile(chapterId: number) {
   return useMutation({

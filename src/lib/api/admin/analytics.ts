@@ -1,0 +1,47 @@
+import { keepPreviousData, useQuery } from '@tanstack/react-query'
+import { api, unwrapData } from '@/lib/api/client'
+import type { QueryOf, Schemas } from '@/types/schemas'
+
+export type ChapterOverview = Schemas['ChapterOverview']
+export type PlatformOverview = Schemas['PlatformOverview']
+export type AuditEntry = Schemas['AuditEntrySummary']
+
+// Other admins change this data, so it is refetched on each visit.
+const UNCACHED_OPTIONS = { staleTime: 0 }
+
+export function useChapterOverview(chapterId: number) {
+  return useQuery({
+    queryKey: ['chapter-overview', chapterId],
+    queryFn: () =>
+      unwrapData(
+        api.GET('/api/admin/chapters/{chapter_id}/overview', {
+          params: { path: { chapter_id: chapterId } },
+        }),
+      ),
+  })
+}
+
+export function usePlatformOverview() {
+  return useQuery({
+    queryKey: ['platform-overview'],
+    queryFn: () => unwrapData(api.GET('/api/admin/overview')),
+    ...UNCACHED_OPTIONS,
+  })
+}
+
+export function useAuditEntries(query: QueryOf<'list_audit_entries'>) {
+  return useQuery({
+    queryKey: ['audit-entries', query],
+    queryFn: () => unwrapData(api.GET('/api/admin/audit-entries', { params: { query } })),
+    placeholderData: keepPreviousData,
+    ...UNCACHED_OPTIONS,
+  })
+}
+
+export function useAuditFilterOptions() {
+  return useQuery({
+    queryKey: ['audit-filter-options'],
+    queryFn: () => unwrapData(api.GET('/api/admin/audit-entries/filter-options')),
+    ...UNCACHED_OPTIONS,
+  })
+}

@@ -1,0 +1,184 @@
+/** In every broadcast hook, a chapterId of null selects the newsletter. */
+import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
+import { api, unwrapData } from '@/lib/api/client'
+import { saveDownload } from '@/lib/api/download'
+import { showErrorToast } from '@/lib/api/queryClient'
+import type { QueryOf, Schemas } from '@/types/schemas'
+
+export type OutboxMessage = Schemas['OutboxMessageSummary']
+export type Audience = Schemas['AudienceOption']
+export type Broadcast = Schemas['BroadcastItem']
+export type NotificationFeed = Schemas['NotificationFeed']
+
+// The delivery job changes the outbox at any time.
+const OUTBOX_OPTIONS = { staleTime: 0, refetchInterval: 10_000 }
+export const BROADCAST_PAGE_SIZE = 10
+const PROGRESS_POLL_INTERVAL_MS = 3000
+const NOTIFICATION_POLL_INTERVAL_MS = 60_000
+
+export function useOutboxMessages(query: QueryOf<'list_outbox_messages'>) {
+  return useQuery({
+    queryKey: ['outbox-messages', query],
+    queryFn: () => unwrapData(api.GET('/api/admin/outbox-messages', { params: { query } })),
+    placeholderData: keepPreviousData,
+    ...OUTBOX_OPTIONS,
+  })
+}
+
+export function useOutboxSummary() {
+  return useQuery({
+    queryKey: ['outbox-summary'],
+    queryFn: () => unwrapData(api.GET('/api/admin/outbox-messages/summary')),
+    ...OUTBOX_OPTIONS,
+  })
+}
+
+export function useRetryOutboxMessage(messageId: number) {
+  return useMutation({
+    mutationFn: () =>
+      unwrapData(
+        api.POST('/api/admin/outbox-messages/{message_id}/retry', {
+          params: { path: { message_id: messageId } },
+        }),
+      ),
+    onError: showErrorToast,
+  })
+}
+
+export function useRetryFailedOutboxMessages() {
+  return useMutation({
+    mutationFn: () => unwrapData(api.POST('/api/admin/outbox-messages/retry')),
+    onError: showErrorToast,
+  })
+}
+
+export function useDiscardOutboxMessage(messageId: number) {
+  return useMutation({
+    mutationFn: () =>
+      unwrapData(
+        api.DELETE('/api/admin/outbox-messages/{message_id}', {
+          params: { path: { message_id: messageId } },
+        }),
+      ),
+  })
+}
+
+export function useSubscriptions(query: QueryOf<'list_subscriptions'>) {
+  return useQuery({
+    queryKey: ['subscriptions', query],
+    queryFn: () => unwrapData(api.GET('/api/admin/subscriptions', { params: { query } })),
+    placeholderData: keepPreviousData,
+  })
+}
+
+export function useExportSubscriptions() {
+  return useMutation({
+    mutationFn: () =>
+      saveDownload(
+        api.GET('/api/admin/subscriptions/export', { parseAs: 'blob' }),
+        'subscribers.csv',
+      ),
+    onError: showErrorToast,
+  })
+}
+
+export function useDeleteSubscription() {
+  return useMutation({
+    mutationFn: (subscriptionId: number) =>
+      unwrapData(
+        api.DELETE('/api/admin/subscriptions/{subscription_id}', {
+          params: { path: { subscription_id: subscriptionId } },
+        }),
+      ),
+  })
+}
+
+/** eventId adds that event even if it is too old to be listed. */
+export function useAudiences(chapterId: number | null, eventId?: number) {
+  return useQuery({
+    queryKey: ['audiences', chapterId, eventId],
+    queryFn: () =>
+      unwrapData(
+        chapterId === null
+          ? api.GET('/api/admin/newsletters/audiences')
+          : api.GET('/api/admin/chapters/{chapter_id}/broadcasts/audiences', {
+              params: { path: { chapter_id: chapterId }, query: { event_id: eventId } },
+            }),
+      ),
+    staleTime: 0,
+  })
+}
+
+export function useBroadcasts(chapterId: number | null, page: number) {
+  const query = { page, page_size: BROADCAST_PAGE_SIZE }
+  return useQuery({
+    queryKey: ['broadcasts', chapterId, page],
+    queryFn: () =>
+      unwrapData(
+        chapterId === null
+          ? api.GET('/api/admin/newsletters', { params: { query } })
+          : api.GET('/api/admin/chapters/{chapter_id}/broadcasts', {
+              params: { path: { chapter_id: chapterId }, query },
+            }),
+      ),
+    placeholderData: keepPreviousData,
+    refetchInterval: ({ state }) =>
+      state.data?.items.some((item) => item.queued_count > 0) ? PROGRESS_POLL_INTERVAL_MS : false,
+  })
+}
+
+export function useSendBroadcast(chapterId: number | null) {
+  return useMutation({
+    mutationFn: (body: Schemas['BroadcastRequest']) =>
+      unwrapData(
+        chapterId === null
+          ? api.POST('/api/admin/newsletters', { body })
+          : api.POST('/api/admin/chapters/{chapter_id}/broadcasts', {
+              params: { path: { chapter_id: chapterId } },
+              body,
+            }),
+      ),
+  })
+}
+
+export function useSendTestBroadcast(chapterId: number | null) {
+  return useMutation({
+    mutationFn: (body: Schemas['BroadcastDraft']) =>
+      unwrapData(
+        chapterId === null
+          ? api.POST('/api/admin/newsletters/test', { body })
+          : api.POST('/api/admin/chapters/{chapter_id}/broadcasts/test', {
+              params: { path: { chapter_id: chapterId } },
+              body,
+            }),
+      ),
+  })
+}
+
+export function useNotificationFeed(accountId: number) {
+  return useQuery({
+    queryKey: ['notifications', accountId],
+    queryFn: () => unwrapData(api.GET('/api/notifications')),
+    // Polling pauses after a failure, which would otherwise repeat its toast at each interval.
+    refetchInterval: (query) => (query.state.error ? false : NOTIFICATION_POLL_INTERVAL_MS),
+  })
+}
+
+export function useMarkNotificationRead() {
+  return useMutation({
+    mutationFn: (notificationId: number) =>
+      unwrapData(
+        api.POST('/api/notifications/{notification_id}/read', {
+          params: { path: { notification_id: notificationId } },
+        }),
+      ),
+    onError: showErrorToast,
+  })
+}
+
+export function useMarkAllNotificationsRead() {
+  return useMutation({
+    mutationFn: () => unwrapData(api.POST('/api/notifications/read')),
+    onError: showErrorToast,
+  })
+}
