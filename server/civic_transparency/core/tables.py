@@ -6,6 +6,8 @@ from typing import Any, ClassVar, Literal
 from sqlalchemy import JSON, DateTime, Dialect, MetaData, Text, TypeDecorator
 from sqlalchemy.orm import DeclarativeBase, Mapped, mapped_column
 
+from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
+
 
 class UtcDateTime(TypeDecorator[datetime]):
     """Stores an aware datetime as naive UTC, because SQLite drops offsets."""
@@ -50,12 +52,14 @@ class DataVersion(Base):
     id: Mapped[int] = mapped_column(primary_key=True)
     # Table name -> a value that changes with each write to that table. It is random, not a counter:
     # a restored backup must not repeat a version that a worker has cached.
-    table_versions: Mapped[dict[str, Any]] = mapped_column(default=dict)
+    table_versions: Mapped[dict[str, Any]] = mapped_column(default=dict, info=NOT_PERSONAL)
 
 
 class RateLimitCounter(Base):
     __tablename__ = "rate_limit_counters"
 
-    key_hash: Mapped[str] = mapped_column(primary_key=True)
+    key_hash: Mapped[str] = mapped_column(
+        primary_key=True, info=mark_personal("form_submission", is_exported=False)
+    )
     hit_count: Mapped[int]
     expires_at: Mapped[datetime] = mapped_column(index=True)

@@ -1,6 +1,7 @@
 from sqlalchemy import ForeignKey, Index
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import Record
 
 
@@ -11,13 +12,13 @@ class AuditEntry(Record):
         ForeignKey("accounts.id", ondelete="SET NULL"), index=True
     )
     # Copied, so that the entry still names the admin after the account is deleted.
-    account_name: Mapped[str]
+    account_name: Mapped[str] = mapped_column(info=mark_personal("account"))
     chapter_id: Mapped[int | None] = mapped_column(
         ForeignKey("chapters.id", ondelete="SET NULL"), index=True
     )
-    action: Mapped[str] = mapped_column(index=True)
-    summary: Mapped[str]
-    search_text: Mapped[str]
+    action: Mapped[str] = mapped_column(index=True, info=NOT_PERSONAL)
+    summary: Mapped[str] = mapped_column(info=mark_personal("account"))
+    search_text: Mapped[str] = mapped_column(info=mark_personal("account", is_exported=False))
 
 
 Index(None, AuditEntry.created_at)

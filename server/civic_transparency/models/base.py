@@ -3,6 +3,7 @@ from typing import Any
 
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.classification import NOT_PERSONAL
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import StaleVersionError
 from civic_transparency.core.tables import Base
@@ -34,4 +35,4 @@ class ConsentMixin:
     """When a visitor agreed on a public form, and to which version of its privacy notice."""
 
     consented_at: Mapped[datetime | None]
-    notice_version: Mapped[str | None]
+    notice_version: Mapped[str | None] = mapped_column(info=NOT_PERSONAL)

@@ -4,6 +4,7 @@ from typing import Any, Literal
 from sqlalchemy import ForeignKey, Index
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import Record
 
 CodePurpose = Literal[
@@ -22,15 +23,15 @@ CodePurpose = Literal[
 class VerificationCode(Record):
     __tablename__ = "verification_codes"
 
-    purpose: Mapped[CodePurpose]
-    email: Mapped[str] = mapped_column(index=True)
+    purpose: Mapped[CodePurpose] = mapped_column(info=NOT_PERSONAL)
+    email: Mapped[str] = mapped_column(index=True, info=mark_personal("form_submission"))
     # The account, member, event or RSVP that the code acts on; purpose determines the table.
     subject_id: Mapped[int | None]
     chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id", ondelete="CASCADE"))
     # The unconfirmed form submission, if any.
-    payload: Mapped[dict[str, Any]]
+    payload: Mapped[dict[str, Any]] = mapped_column(info=mark_personal("form_submission"))
     # NULL until the secret is issued, which for a mailed link is the time of delivery.
-    code_hash: Mapped[str | None] = mapped_column(unique=True)
+    code_hash: Mapped[str | None] = mapped_column(unique=True, info=NOT_PERSONAL)
     expires_at: Mapped[datetime] = mapped_column(index=True)
 
 

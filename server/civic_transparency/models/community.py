@@ -4,6 +4,7 @@ from typing import Literal
 from sqlalchemy import ForeignKey
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import Record
 
 PostStatus = Literal["pending", "approved"]
@@ -14,8 +15,10 @@ class CommunityPost(Record):
 
     chapter_id: Mapped[int] = mapped_column(ForeignKey("chapters.id"), index=True)
     member_id: Mapped[int] = mapped_column(ForeignKey("members.id"), index=True)
-    display_name: Mapped[str]
-    body: Mapped[str]
-    status: Mapped[PostStatus] = mapped_column(default="pending")
+    display_name: Mapped[str] = mapped_column(info=mark_personal("post"))
+    body: Mapped[str] = mapped_column(info=mark_personal("post"))
+    status: Mapped[PostStatus] = mapped_column(default="pending", info=NOT_PERSONAL)
     approved_at: Mapped[datetime | None] = mapped_column(index=True)
-    search_text: Mapped[str] = mapped_column(default="")
+    search_text: Mapped[str] = mapped_column(
+        default="", info=mark_personal("post", is_exported=False)
+    )

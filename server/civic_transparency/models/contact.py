@@ -3,6 +3,7 @@ from datetime import datetime
 from sqlalchemy import ForeignKey
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.classification import mark_personal
 from civic_transparency.models.base import ConsentMixin, Record
 
 
@@ -11,9 +12,11 @@ class ContactMessage(ConsentMixin, Record):
 
     # NULL for a message to the national team.
     chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id"), index=True)
-    name: Mapped[str]
-    email: Mapped[str]
-    subject: Mapped[str]
-    message: Mapped[str]
-    search_text: Mapped[str] = mapped_column(default="")
+    name: Mapped[str] = mapped_column(info=mark_personal("contact_message"))
+    email: Mapped[str] = mapped_column(info=mark_personal("contact_message"))
+    subject: Mapped[str] = mapped_column(info=mark_personal("contact_message"))
+    message: Mapped[str] = mapped_column(info=mark_personal("contact_message"))
+    search_text: Mapped[str] = mapped_column(
+        default="", info=mark_personal("contact_message", is_exported=False)
+    )
     handled_at: Mapped[datetime | None]

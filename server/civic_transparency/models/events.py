@@ -5,6 +5,7 @@ from typing import Literal
 from sqlalchemy import ForeignKey, Index
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
 
@@ -15,17 +16,17 @@ class Event(VersionedRecord):
     __tablename__ = "events"
 
     chapter_id: Mapped[int] = mapped_column(ForeignKey("chapters.id"))
-    title: Mapped[str]
-    description: Mapped[str]
-    location: Mapped[str]
-    search_text: Mapped[str]
+    title: Mapped[str] = mapped_column(info=NOT_PERSONAL)
+    description: Mapped[str] = mapped_column(info=NOT_PERSONAL)
+    location: Mapped[str] = mapped_column(info=NOT_PERSONAL)
+    search_text: Mapped[str] = mapped_column(info=NOT_PERSONAL)
     starts_at: Mapped[datetime] = mapped_column(index=True)
     ends_at: Mapped[datetime]
     max_attendees: Mapped[int | None]
     organizer_member_id: Mapped[int | None] = mapped_column(ForeignKey("members.id"), index=True)
     cancelled_at: Mapped[datetime | None]
-    cancellation_reason: Mapped[str | None]
-    calendar_uid: Mapped[str] = mapped_column(default=lambda: str(uuid.uuid4()))
+    cancellation_reason: Mapped[str | None] = mapped_column(info=NOT_PERSONAL)
+    calendar_uid: Mapped[str] = mapped_column(default=lambda: str(uuid.uuid4()), info=NOT_PERSONAL)
     # SEQUENCE and DTSTAMP of the event in a calendar.
     calendar_sequence: Mapped[int] = mapped_column(default=0)
     revised_at: Mapped[datetime] = mapped_column(default=get_current_time)
@@ -42,10 +43,12 @@ class Rsvp(ConsentMixin, Record):
     __tablename__ = "rsvps"
 
     event_id: Mapped[int] = mapped_column(ForeignKey("events.id"))
-    status: Mapped[RsvpStatus]
-    name: Mapped[str]
-    email: Mapped[str | None]
-    search_text: Mapped[str] = mapped_column(default="")
+    status: Mapped[RsvpStatus] = mapped_column(info=NOT_PERSONAL)
+    name: Mapped[str] = mapped_column(info=mark_personal("rsvp"))
+    email: Mapped[str | None] = mapped_column(info=mark_personal("rsvp"))
+    search_text: Mapped[str] = mapped_column(
+        default="", info=mark_personal("rsvp", is_exported=False)
+    )
     # The roster row of the same person, through which erasure finds an RSVP without an address.
     member_id: Mapped[int | None] = mapped_column(ForeignKey("members.id"), index=True)
     has_attended: Mapped[bool] = mapped_column(default=False)

@@ -4,6 +4,7 @@ from typing import Any, Literal
 from sqlalchemy import ForeignKey, Index
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import Record
 
 OutboxStatus = Literal["queued", "delivered", "failed"]
@@ -14,9 +15,11 @@ class MailPreference(Record):
 
     __tablename__ = "mail_preferences"
 
-    mailing_list: Mapped[str]
-    email: Mapped[str]
-    unsubscribe_token: Mapped[str] = mapped_column(unique=True)
+    mailing_list: Mapped[str] = mapped_column(info=NOT_PERSONAL)
+    email: Mapped[str] = mapped_column(info=mark_personal("subscription"))
+    unsubscribe_token: Mapped[str] = mapped_column(
+        unique=True, info=mark_personal("subscription", is_exported=False)
+    )
     unsubscribed_at: Mapped[datetime | None]
 
 
@@ -25,15 +28,15 @@ class OutboxBody(Record):
 
     __tablename__ = "outbox_bodies"
 
-    content: Mapped[dict[str, Any]]
+    content: Mapped[dict[str, Any]] = mapped_column(info=mark_personal("mail"))
 
 
 class OutboxMessage(Record):
     __tablename__ = "outbox_messages"
 
-    recipient: Mapped[str] = mapped_column(index=True)
-    subject: Mapped[str]
-    status: Mapped[OutboxStatus] = mapped_column(default="queued")
+    recipient: Mapped[str] = mapped_column(index=True, info=mark_personal("mail"))
+    subject: Mapped[str] = mapped_column(info=mark_personal("mail"))
+    status: Mapped[OutboxStatus] = mapped_column(default="queued", info=NOT_PERSONAL)
     # Account mail is delivered first, then other individual mail, then bulk mail.
     priority: Mapped[int]
     body_id: Mapped[int | None] = mapped_column(ForeignKey("outbox_bodies.id"), index=True)
@@ -51,7 +54,7 @@ class OutboxMessage(Record):
     next_attempt_at: Mapped[datetime]
     retry_until: Mapped[datetime]
     last_attempt_at: Mapped[datetime | None] = mapped_column(index=True)
-    last_error: Mapped[str | None]
+    last_error: Mapped[str | None] = mapped_column(info=mark_personal("mail"))
     # Whether last_error concerns the SMTP server, as opposed to this recipient.
     is_server_failure: Mapped[bool] = mapped_column(default=False)
 

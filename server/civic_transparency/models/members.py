@@ -4,6 +4,7 @@ from typing import Literal
 from sqlalchemy import JSON, ForeignKey, Index
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
 
 MemberStatus = Literal["active", "pending", "inactive"]
@@ -15,9 +16,9 @@ class MemberRole(VersionedRecord):
     chapter_id: Mapped[int] = mapped_column(
         ForeignKey("chapters.id", ondelete="CASCADE"), index=True
     )
-    name: Mapped[str]
-    description: Mapped[str]
-    permissions: Mapped[list[str]]
+    name: Mapped[str] = mapped_column(info=NOT_PERSONAL)
+    description: Mapped[str] = mapped_column(info=NOT_PERSONAL)
+    permissions: Mapped[list[str]] = mapped_column(info=NOT_PERSONAL)
     is_default: Mapped[bool] = mapped_column(default=False)
 
 
@@ -28,17 +29,21 @@ class Member(ConsentMixin, VersionedRecord):
 
     chapter_id: Mapped[int] = mapped_column(ForeignKey("chapters.id"))
     member_role_id: Mapped[int | None] = mapped_column(ForeignKey("member_roles.id"), index=True)
-    status: Mapped[Literal[MemberStatus, "erased"]]
-    name: Mapped[str]
-    email: Mapped[str | None]
+    status: Mapped[Literal[MemberStatus, "erased"]] = mapped_column(info=NOT_PERSONAL)
+    name: Mapped[str] = mapped_column(info=mark_personal("membership"))
+    email: Mapped[str | None] = mapped_column(info=mark_personal("membership"))
     # Replaced addresses, oldest first. Other tables can still hold them, so erasure needs them.
-    previous_emails: Mapped[list[str]] = mapped_column(default=list)
-    phone: Mapped[str | None]
+    previous_emails: Mapped[list[str]] = mapped_column(
+        default=list, info=mark_personal("membership")
+    )
+    phone: Mapped[str | None] = mapped_column(info=mark_personal("membership"))
     # Replaced [name, phone] pairs, oldest first. An old spreadsheet lists the member under one.
-    previous_names_and_phones: Mapped[list[list[str]]] = mapped_column(JSON, default=list)
-    designation: Mapped[str] = mapped_column(default="")
+    previous_names_and_phones: Mapped[list[list[str]]] = mapped_column(
+        JSON, default=list, info=mark_personal("membership")
+    )
+    designation: Mapped[str] = mapped_column(default="", info=mark_personal("membership"))
     # build_search_text(name, email, phone). It starts with the name, so it is also the sort key.
-    search_text: Mapped[str]
+    search_text: Mapped[str] = mapped_column(info=mark_personal("membership", is_exported=False))
     # NULL while the join request is pending, and after it is declined.
     joined_at: Mapped[date | None]
     last_active: Mapped[datetime | None]
@@ -56,7 +61,7 @@ class MemberSuppression(Record):
     chapter_id: Mapped[int] = mapped_column(
         ForeignKey("chapters.id", ondelete="CASCADE"), index=True
     )
-    identity_hash: Mapped[str]
+    identity_hash: Mapped[str] = mapped_column(info=mark_personal("membership", is_exported=False))
 
 
 Index(None, Member.email, Member.chapter_id, unique=True)

@@ -3,6 +3,7 @@ from typing import Literal
 from sqlalchemy import ForeignKey
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import ConsentMixin, Record
 
 AudienceType = Literal["subscribers", "members", "member_role", "attendees"]
@@ -13,7 +14,7 @@ class Subscription(ConsentMixin, Record):
 
     __tablename__ = "subscriptions"
 
-    email: Mapped[str] = mapped_column(unique=True)
+    email: Mapped[str] = mapped_column(unique=True, info=mark_personal("subscription"))
 
 
 class Broadcast(Record):
@@ -23,13 +24,13 @@ class Broadcast(Record):
 
     # NULL for a newsletter.
     chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id"), index=True)
-    subject: Mapped[str]
-    body: Mapped[str]
-    audience_type: Mapped[AudienceType] = mapped_column(default="subscribers")
+    subject: Mapped[str] = mapped_column(info=mark_personal("broadcast"))
+    body: Mapped[str] = mapped_column(info=mark_personal("broadcast"))
+    audience_type: Mapped[AudienceType] = mapped_column(default="subscribers", info=NOT_PERSONAL)
     # Both names are copied, so that the history outlives the role, event or account.
-    audience_name: Mapped[str] = mapped_column(default="")
-    sender_name: Mapped[str] = mapped_column(default="")
-    idempotency_key: Mapped[str | None] = mapped_column(index=True)
+    audience_name: Mapped[str] = mapped_column(default="", info=NOT_PERSONAL)
+    sender_name: Mapped[str] = mapped_column(default="", info=mark_personal("broadcast"))
+    idempotency_key: Mapped[str | None] = mapped_column(index=True, info=NOT_PERSONAL)
     recipient_count: Mapped[int]
     # Incremented at delivery, because retention and erasure delete delivered outbox messages.
     delivered_count: Mapped[int] = mapped_column(default=0)

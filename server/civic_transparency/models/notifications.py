@@ -3,6 +3,7 @@ from datetime import datetime
 from sqlalchemy import ForeignKey
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.classification import NOT_PERSONAL
 from civic_transparency.models.base import Record
 
 
@@ -12,6 +13,6 @@ class Notification(Record):
     account_id: Mapped[int] = mapped_column(
         ForeignKey("accounts.id", ondelete="CASCADE"), index=True
     )
-    title: Mapped[str]
-    link_path: Mapped[str]
+    title: Mapped[str] = mapped_column(info=NOT_PERSONAL)
+    link_path: Mapped[str] = mapped_column(info=NOT_PERSONAL)
     read_at: Mapped[datetime | None]

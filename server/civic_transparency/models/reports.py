@@ -4,6 +4,7 @@ from typing import Literal
 from sqlalchemy import JSON, ForeignKey, Index
 from sqlalchemy.orm import Mapped, mapped_column
 
+from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import Record, VersionedRecord
 
 ReportStatus = Literal["draft", "published", "withdrawn"]
@@ -15,22 +16,26 @@ ReportTopic = Literal[
 class ContentMixin:
     """What an author writes."""
 
-    title: Mapped[str]
-    summary: Mapped[str]
-    topic: Mapped[ReportTopic]
+    title: Mapped[str] = mapped_column(info=mark_personal("report"))
+    summary: Mapped[str] = mapped_column(info=mark_personal("report"))
+    topic: Mapped[ReportTopic] = mapped_column(info=NOT_PERSONAL)
     # Last in the row, so that SQLite reads the other columns without its overflow pages.
-    body: Mapped[str] = mapped_column(default="", deferred=True, sort_order=1)
+    body: Mapped[str] = mapped_column(
+        default="", deferred=True, sort_order=1, info=mark_personal("report")
+    )
     # Objects with the keys "label" and "url".
-    sources: Mapped[list[dict[str, str]]] = mapped_column(JSON, default=list)
+    sources: Mapped[list[dict[str, str]]] = mapped_column(
+        JSON, default=list, info=mark_personal("report")
+    )
     # StoredFile ids, in display order.
-    file_ids: Mapped[list[int]] = mapped_column(JSON, default=list)
+    file_ids: Mapped[list[int]] = mapped_column(JSON, default=list, info=NOT_PERSONAL)
 
 
 class WithdrawalMixin:
     """Both columns are NULL until the record is withdrawn. The reason is public."""
 
     withdrawn_at: Mapped[datetime | None]
-    withdrawal_reason: Mapped[str | None]
+    withdrawal_reason: Mapped[str | None] = mapped_column(info=NOT_PERSONAL)
 
 
 class Report(ContentMixin, WithdrawalMixin, VersionedRecord):
@@ -39,8 +44,8 @@ class Report(ContentMixin, WithdrawalMixin, VersionedRecord):
     __tablename__ = "reports"
 
     chapter_id: Mapped[int] = mapped_column(ForeignKey("chapters.id"), index=True)
-    status: Mapped[ReportStatus] = mapped_column(default="draft")
-    search_text: Mapped[str]
+    status: Mapped[ReportStatus] = mapped_column(default="draft", info=NOT_PERSONAL)
+    search_text: Mapped[str] = mapped_column(info=mark_personal("report", is_exported=False))
     published_at: Mapped[datetime | None]
     # The created_at of the latest ReportVersion, if its number is greater than 1.
     corrected_at: Mapped[datetime | None]
@@ -54,7 +59,7 @@ class ReportVersion(ContentMixin, WithdrawalMixin, Record):
     report_id: Mapped[int] = mapped_column(ForeignKey("reports.id"))
     # Starts at 1. Every later version is a correction and has a correction_note.
     number: Mapped[int]
-    correction_note: Mapped[str | None]
+    correction_note: Mapped[str | None] = mapped_column(info=mark_personal("report"))
 
 
 class StoredFile(WithdrawalMixin, Record):
@@ -69,12 +74,12 @@ class StoredFile(WithdrawalMixin, Record):
     report_id: Mapped[int | None] = mapped_column(
         ForeignKey("reports.id", ondelete="SET NULL"), index=True
     )
-    storage_name: Mapped[str] = mapped_column(unique=True)
+    storage_name: Mapped[str] = mapped_column(unique=True, info=NOT_PERSONAL)
     # The download name.
-    name: Mapped[str]
-    media_type: Mapped[str]
+    name: Mapped[str] = mapped_column(info=mark_personal("report"))
+    media_type: Mapped[str] = mapped_column(info=NOT_PERSONAL)
     size_bytes: Mapped[int]
-    sha256: Mapped[str]
+    sha256: Mapped[str] = mapped_column(info=NOT_PERSONAL)
 
 
 class OrphanFile(Record):
@@ -82,7 +87,7 @@ class OrphanFile(Record):
 
     __tablename__ = "orphan_files"
 
-    storage_name: Mapped[str] = mapped_column(unique=True)
+    storage_name: Mapped[str] = mapped_column(unique=True, info=NOT_PERSONAL)
 
 
 Index(None, Report.status, Report.published_at)
