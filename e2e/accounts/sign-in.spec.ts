@@ -1,5 +1,5 @@
-import { expect, test } from '@playwright/test'
-import { MUMBAI_ADMIN, signIn, submitLoginForm, SUPER_ADMIN } from '../support/accounts'
+import { endSession, MUMBAI_ADMIN, signIn, submitLoginForm, SUPER_ADMIN } from '../support/accounts'
+import { expect, test } from '../support/fixtures'
 
 const INVALID_CREDENTIALS = 'Invalid credentials. Please check your username and password.'
 
@@ -56,7 +56,7 @@ test('an empty form asks for both fields', async ({ page }) => {
 
 test('an ended session leads to the login page with a toast', async ({ page }) => {
   const headers = await signIn(page, SUPER_ADMIN)
-  await page.request.post('/api/auth/logout', { headers })
+  await endSession(page, headers)
 
   await page.goto('/admin/dashboard')
 

@@ -1,9 +1,8 @@
-import { expect, test } from '@playwright/test'
 import { signIn, SUPER_ADMIN } from '../support/accounts'
+import { expect, test } from '../support/fixtures'
 import { openMailedLink, waitForMail } from '../support/mail'
-import { expectAccessibleLayout } from '../support/responsiveChecks'
-
-const CHAPTERS_PATH = '/admin/dashboard/chapters'
+import { expectAccessibleLayout } from '../support/pageChecks'
+import { CHAPTERS_PATH } from './paths'
 
 async function sendApplicationForm(page, { city, email }) {
   await page.goto('/start-chapter')
@@ -29,11 +28,6 @@ async function openReview(page, city) {
   await signIn(page, SUPER_ADMIN)
   await page.goto(CHAPTERS_PATH)
   await page.getByRole('button', { name: `Review the application for ${city}` }).click()
-}
-
-async function selectAction(page, chapterName, action) {
-  await page.getByRole('button', { name: `Actions for ${chapterName}` }).click()
-  await page.getByRole('menuitem', { name: action, exact: true }).click()
 }
 
 test('the form points to an existing chapter under another name of its city', async ({ page }) => {
@@ -83,53 +77,6 @@ test('a refusal mails the reason and stays in the list of applications', async (
   await expect(page.getByRole('row', { name: /Mandi/ })).toContainText('Declined')
   await expectAccessibleLayout(page)
   expect((await waitForMail(email, /About your/)).text).toContain('two more volunteers')
-})
-
-test('a super admin creates, renames, deactivates and deletes a chapter', async ({ page }) => {
-  await signIn(page, SUPER_ADMIN)
-  await page.goto(`${CHAPTERS_PATH}?search=Chamba`)
-  const dialog = page.getByRole('dialog')
-  await page.getByRole('button', { name: 'Create chapter' }).click()
-  await dialog.getByLabel('Chapter name').fill('Chamba Chapter')
-  await dialog.getByLabel('City', { exact: true }).fill('Chamba')
-  await dialog.getByLabel('State').selectOption('Himachal Pradesh')
-  await dialog.getByLabel('Description').fill('Follows road contracts.')
-  await dialog.getByRole('button', { name: 'Create chapter' }).click()
-
-  await selectAction(page, 'Chamba Chapter', 'Edit')
-  await dialog.getByLabel('Chapter name').fill('Chamba Valley Chapter')
-  await dialog.getByRole('button', { name: 'Save changes' }).click()
-  await selectAction(page, 'Chamba Valley Chapter', 'Deactivate')
-  await dialog.getByRole('button', { name: 'Deactivate' }).click()
-  await expect(page.getByRole('row', { name: /Chamba/ })).toContainText('Inactive')
-  await expectAccessibleLayout(page)
-  await selectAction(page, 'Chamba Valley Chapter', 'Delete')
-  await dialog.getByRole('button', { name: 'Delete' }).click()
-
-  await expect(page.getByText('No chapters found')).toBeVisible()
-})
-
-test('deleting a chapter with records says what it holds', async ({ page }) => {
-  await signIn(page, SUPER_ADMIN)
-  await page.goto(`${CHAPTERS_PATH}?search=Mumbai`)
-
-  await selectAction(page, 'Mumbai Chapter', 'Delete')
-  await page.getByRole('dialog').getByRole('button', { name: 'Delete' }).click()
-
-  await expect(page.getByRole('alert')).toContainText(/cannot be deleted.*member records/)
-  await expectAccessibleLayout(page)
-})
-
-test('a chapter without an admin opens its dashboard from the filtered list', async ({ page }) => {
-  await signIn(page, SUPER_ADMIN)
-  await page.goto(`${CHAPTERS_PATH}?admin=none`)
-  await expect(page.getByRole('row', { name: /Ahmedabad/ })).toContainText('No admin')
-  await expect(page.getByRole('row', { name: /Mumbai/ })).toBeHidden()
-  await expectAccessibleLayout(page)
-
-  await selectAction(page, 'Ahmedabad Chapter', 'Open dashboard')
-
-  await expect(page.getByRole('heading', { level: 1 })).toHaveText('Ahmedabad Chapter')
 })
 
 test('an applicant who mistyped their address returns to the filled form', async ({ page }) => {

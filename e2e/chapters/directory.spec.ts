@@ -1,4 +1,4 @@
-import { expect, test } from '@playwright/test'
+import { expect, test } from '../support/fixtures'
 
 test('a visitor searches from Home and finds the Call and Email links', async ({ page }) => {
   await page.goto('/')

@@ -1,6 +1,7 @@
-import { readFile } from 'node:fs/promises'
-import { expect, test } from '@playwright/test'
 import { PUNE_ADMIN, signIn, SUPER_ADMIN } from '../support/accounts'
+import { readDownload } from '../support/actions'
+import { getChapterId } from '../support/api'
+import { expect, test } from '../support/fixtures'
 import { hasHorizontalScroll, listAxeViolations, PHONE_VIEWPORT } from '../support/pageChecks'
 
 const DASHBOARD_PATH = '/admin/chapter-dashboard'
@@ -16,8 +17,7 @@ async function chooseFile(page, lines) {
 
 test('a new chapter imports a spreadsheet from its first step', async ({ page }) => {
   await signIn(page, SUPER_ADMIN)
-  const { data: chapters } = await (await page.request.get('/api/chapters')).json()
-  await page.goto(`/admin/chapters/${chapters.find(({ slug }) => slug === 'lucknow').id}`)
+  await page.goto(`/admin/chapters/${await getChapterId(page, 'lucknow')}`)
   await page.getByRole('link', { name: 'Import members' }).click()
 
   await chooseFile(page, [
@@ -67,7 +67,7 @@ test.describe('the import page', () => {
 
     await page.getByRole('button', { name: 'Download rejected rows as CSV' }).click()
 
-    expect(await readFile(await (await download).path(), 'utf8')).toContain(
+    expect(await readDownload(download)).toContain(
       '2,“no-address” is not a valid e-mail address.,Rejected Import',
     )
   })

@@ -1,6 +1,7 @@
-import { readFile } from 'node:fs/promises'
-import { expect, test } from '@playwright/test'
 import { MUMBAI_ADMIN, signIn, SUPER_ADMIN } from '../support/accounts'
+import { readDownload, selectAction } from '../support/actions'
+import { getData } from '../support/api'
+import { expect, test } from '../support/fixtures'
 import { hasHorizontalScroll, listAxeViolations } from '../support/pageChecks'
 import { addMember, createJoinRequest } from '../support/roster'
 
@@ -10,15 +11,6 @@ async function openRosterWithMember(page, member) {
   await addMember(page, MUMBAI_ADMIN, member)
   await page.goto(`${ROSTER_PATH}?${new URLSearchParams({ search: member.name })}`)
   await expect(page.getByText('1 member', { exact: true })).toBeVisible()
-}
-
-async function chooseAction(page, memberName, actionLabel) {
-  await page.getByRole('button', { name: `Actions for ${memberName}` }).click()
-  await page.getByRole('menuitem', { name: actionLabel }).click()
-}
-
-async function readDownload(download) {
-  return readFile(await (await download).path(), 'utf8')
 }
 
 test('an admin adds a member with only a phone, and finds them by it', async ({ page }) => {
@@ -44,10 +36,10 @@ test('an admin adds a member with only a phone, and finds them by it', async ({ 
 test('an admin edits a member and marks them inactive', async ({ page }) => {
   await openRosterWithMember(page, { name: 'Edited Member', email: 'edited@example.org' })
 
-  await chooseAction(page, 'Edited Member', 'Edit')
+  await selectAction(page, 'Edited Member', 'Edit')
   await page.getByRole('dialog').getByLabel('Role').selectOption('Volunteer')
   await page.getByRole('button', { name: 'Save' }).click()
-  await chooseAction(page, 'Edited Member', 'Mark as inactive')
+  await selectAction(page, 'Edited Member', 'Mark as inactive')
 
   await expect(page.getByRole('row', { name: /Edited Member.*Volunteer.*Inactive/ })).toBeVisible()
 })
@@ -60,7 +52,7 @@ for (const [actionLabel, confirmLabel] of [
     const name = `Confirmed ${confirmLabel}`
     await openRosterWithMember(page, { name, phone: '+911155500198' })
 
-    await chooseAction(page, name, actionLabel)
+    await selectAction(page, name, actionLabel)
     await expect(page.getByText('Are you sure you want to remove this user?')).toBeVisible()
     await page.getByRole('dialog').getByRole('button', { name: confirmLabel }).click()
 
@@ -97,14 +89,14 @@ test('an admin downloads the data of a member without an address', async ({ page
   await openRosterWithMember(page, { name: 'Data Subject', phone: '+911155500197' })
   const download = page.waitForEvent('download')
 
-  await chooseAction(page, 'Data Subject', 'Download their data')
+  await selectAction(page, 'Data Subject', 'Download their data')
 
   expect(JSON.parse(await readDownload(download)).membership.phone).toBe('+911155500197')
 })
 
 test('an empty roster leads to the import', async ({ page }) => {
   await signIn(page, SUPER_ADMIN)
-  const { data: chapters } = await (await page.request.get('/api/chapters')).json()
+  const chapters = await getData(page, '/api/chapters')
   const rosterPath = `/admin/chapters/${chapters.find(({ members }) => members === 0).id}/users`
   await page.goto(rosterPath)
 

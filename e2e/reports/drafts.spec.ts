@@ -1,6 +1,8 @@
-import { expect, test } from '@playwright/test'
-import { MUMBAI_ADMIN, signIn, submitLoginForm, SUPER_ADMIN } from '../support/accounts'
-import { attachPdf, getButton, PDF_FILE, startReport, TABLE_BODY } from './editor'
+import { endSession, MUMBAI_ADMIN, signIn, submitLoginForm, SUPER_ADMIN } from '../support/accounts'
+import { getButton } from '../support/actions'
+import { getChapterId } from '../support/api'
+import { expect, test } from '../support/fixtures'
+import { attachPdf, PDF_FILE, startReport, TABLE_BODY } from './editor'
 
 test('a draft is deleted from the list', async ({ page }) => {
   const { title } = await startReport(page)
@@ -42,7 +44,7 @@ test('leaving with unsaved text asks first', async ({ page }) => {
 })
 
 async function expireSession(page, headers) {
-  await page.request.post('/api/auth/logout', { headers })
+  await endSession(page, headers)
   await getButton(page, 'Save draft').click()
   await expect(page).toHaveURL('/login')
 }
@@ -60,11 +62,11 @@ test('unsaved text and files survive an expired session', async ({ page }) => {
 
 test('unsaved text is not shown to the next account', async ({ page }) => {
   const { headers } = await startReport(page)
-  const chapter = (await (await page.request.get('/api/chapters/mumbai')).json()).data
+  const chapterId = await getChapterId(page, 'mumbai')
   await expireSession(page, headers)
 
   await signIn(page, SUPER_ADMIN)
-  await page.goto(`/admin/chapters/${chapter.id}/reports/new`)
+  await page.goto(`/admin/chapters/${chapterId}/reports/new`)
 
   await expect(page.getByLabel('Report text')).toHaveValue('')
 })

@@ -1,6 +1,6 @@
-import { randomUUID } from 'node:crypto'
 import { expect } from '@playwright/test'
 import { MUMBAI_ADMIN, signIn } from '../support/accounts'
+import { getButton, pickFile } from '../support/actions'
 
 export const REPORTS_TAB_PATH = '/admin/chapter-dashboard/reports'
 export const PDF_FILE = {
@@ -10,18 +10,10 @@ export const PDF_FILE = {
 }
 export const TABLE_BODY = '## Findings\n\n| Ward | Spent |\n| --- | --- |\n| East | 14 lakh |'
 
-export const getButton = (scope, name) => scope.getByRole('button', { name, exact: true })
-
-export async function pickFile(page, buttonName, file) {
-  const fileChooser = page.waitForEvent('filechooser')
-  await getButton(page, buttonName).click()
-  await (await fileChooser).setFiles(file)
-}
-
-/** Signs in and fills the form of a new report. Returns its unique title and the API headers. */
+/** Signs in and fills the form of a new report. Returns its title and the API headers. */
 export async function startReport(page, body = TABLE_BODY) {
   const headers = await signIn(page, MUMBAI_ADMIN)
-  const title = `Ward audit ${randomUUID().slice(0, 8)}`
+  const title = 'East ward audit'
   await page.goto(`${REPORTS_TAB_PATH}/new`)
   await page.getByLabel('Title').fill(title)
   await page.getByLabel('Topic').selectOption('Budget')

@@ -1,12 +1,11 @@
 import { createHash } from 'node:crypto'
 import { readFileSync } from 'node:fs'
-import { expect, test } from '@playwright/test'
+import { getButton, pickFile } from '../support/actions'
+import { expect, test } from '../support/fixtures'
 import { collectErrors, hasHorizontalScroll, listAxeViolations } from '../support/pageChecks'
 import {
   attachPdf,
-  getButton,
   PDF_FILE,
-  pickFile,
   publishReport,
   REPORTS_TAB_PATH,
   startReport,
@@ -41,9 +40,8 @@ async function readTransparencyFigures(page) {
 
 test('a report is published, verified by a visitor, corrected and counted', async ({
   page,
-  browser,
+  visitorPage,
 }) => {
-  const visitorPage = await browser.newPage()
   const errors = [collectErrors(page), collectErrors(visitorPage)]
   const [publishedCount, correctedCount] = await readTransparencyFigures(visitorPage)
   const { title } = await startReport(page)
@@ -94,9 +92,8 @@ test('a copy with one changed byte does not match', async ({ page }) => {
 
 test('a file, a version and the report are withdrawn, each leaving its reason', async ({
   page,
-  browser,
+  visitorPage,
 }) => {
-  const visitorPage = await browser.newPage()
   const { title } = await startReport(page)
   await attachPdf(page)
   const publicPath = await publishReport(page)

@@ -1,5 +1,6 @@
-import { expect, test } from '@playwright/test'
-import { getButton, PDF_FILE, pickFile, startReport } from './editor'
+import { getButton, pickFile } from '../support/actions'
+import { expect, test } from '../support/fixtures'
+import { PDF_FILE, startReport } from './editor'
 
 for (const [description, buffer, cause] of [
   ['an oversized file', Buffer.alloc(26 * 1024 * 1024), 'larger than the 25 MB limit'],

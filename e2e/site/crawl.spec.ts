@@ -1,5 +1,6 @@
-import { expect, test } from '@playwright/test'
 import { MUMBAI_ADMIN, signIn, SUPER_ADMIN } from '../support/accounts'
+import { expect, test } from '../support/fixtures'
+import { loadPage } from '../support/navigation'
 import {
   collectErrors,
   DESKTOP_VIEWPORT,
@@ -42,7 +43,7 @@ async function crawlSite(page, baseURL) {
     if (screenKeys.has(screenKey) || screenKey.startsWith('/api/')) continue
     screenKeys.add(screenKey)
 
-    await page.goto(href, { waitUntil: 'networkidle' })
+    await loadPage(page, href)
     const pageFaults = [...(await listPageFaults(page)), ...errors.splice(0)]
     faults.push(...pageFaults.map((fault) => `${href}: ${fault}`))
     const links = await page

@@ -1,5 +1,5 @@
-import { expect, test } from '@playwright/test'
 import { MUMBAI_ADMIN, signIn, SUPER_ADMIN } from '../support/accounts'
+import { expect, test } from '../support/fixtures'
 import { PHONE_VIEWPORT } from '../support/pageChecks'
 
 test('on a phone, the menu beside the tabs opens a tab that is out of view', async ({ page }) => {

@@ -1,5 +1,5 @@
-import { expect, test } from '@playwright/test'
 import { signIn, SUPER_ADMIN } from '../support/accounts'
+import { expect, test } from '../support/fixtures'
 import { PHONE_VIEWPORT } from '../support/pageChecks'
 
 test('Home shows the welcome toast', async ({ page }) => {

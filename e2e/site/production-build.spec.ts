@@ -1,6 +1,7 @@
 import { readdirSync, readFileSync } from 'node:fs'
-import { expect, test } from '@playwright/test'
 import { signIn, SUPER_ADMIN } from '../support/accounts'
+import { expect, test } from '../support/fixtures'
+import { loadPage } from '../support/navigation'
 import { collectErrors } from '../support/pageChecks'
 
 const MAX_HOME_SCRIPT_BYTES = 140_000
@@ -36,13 +37,13 @@ test('Home requests nothing from another origin', async ({ page, baseURL }) => {
   const origins = new Set()
   page.on('request', (request) => origins.add(new URL(request.url()).origin))
 
-  await page.goto('/', { waitUntil: 'networkidle' })
+  await loadPage(page, '/')
 
   expect([...origins]).toEqual([baseURL])
 })
 
 test('Home loads at most 140 kB of compressed JavaScript', async ({ page }) => {
-  await page.goto('/', { waitUntil: 'networkidle' })
+  await loadPage(page, '/')
 
   const scriptBytes = await page.evaluate(() =>
     performance

@@ -1,0 +1,1 @@
+export const CHAPTERS_PATH = '/admin/dashboard/chapters'

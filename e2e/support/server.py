@@ -1,0 +1,67 @@
+"""Runs one server after another for a Playwright worker, so that Python starts only once.
+
+A line of JSON on stdin starts a server, whose URL is written to stdout. The next line stops it.
+"""
+
+import json
+import os
+import shutil
+import socket
+import sys
+import threading
+from collections.abc import Iterator
+from contextlib import contextmanager
+from pathlib import Path
+from tempfile import TemporaryDirectory
+from unittest.mock import patch
+
+import uvicorn
+
+from civic_transparency.main import create_app
+from civic_transparency.operations.schema import migrate_database, open_database
+from dev.demo import seed_demo_data
+from dev.server import build_dev_settings
+
+
+def create_template(data_directory: Path, *, has_demo_data: bool) -> None:
+    data_directory.mkdir()
+    with patch.dict(os.environ, APP_PORT="80", DATA_DIRECTORY=str(data_directory)):
+        settings = build_dev_settings()
+    with open_database(settings) as database:
+        migrate_database(database)
+        if has_demo_data:
+            with database.begin_write() as session:
+                seed_demo_data(session, settings)
+
+
+@contextmanager
+def run_server(environment: dict[str, str]) -> Iterator[str]:
+    """Serve the production build on an ephemeral port, and yield its URL."""
+    with socket.create_server(("127.0.0.1", 0)) as listener:
+        port = listener.getsockname()[1]
+        with patch.dict(os.environ, environment, APP_PORT=str(port)):
+            app = create_app(build_dev_settings())
+        server = uvicorn.Server(uvicorn.Config(app, log_level="warning"))
+        thread = threading.Thread(target=server.run, args=([listener],), daemon=True)
+        thread.start()
+        yield f"http://127.0.0.1:{port}"
+        server.should_exit = True
+        thread.join()
+
+
+def serve_requests(templates_directory: Path) -> None:
+    for line in sys.stdin:
+        request = json.loads(line)
+        template = templates_directory / ("demo" if request["hasDemoData"] else "empty")
+        if not template.exists():
+            create_template(template, has_demo_data=request["hasDemoData"])
+        shutil.copytree(template, request["environment"]["DATA_DIRECTORY"])
+        with run_server(request["environment"]) as url:
+            print(url, flush=True)
+            sys.stdin.readline()
+        print("stopped", flush=True)
+
+
+if __name__ == "__main__":
+    with TemporaryDirectory() as directory:
+        serve_requests(Path(directory))
