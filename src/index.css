@@ -119,6 +119,9 @@
     pre {
       @apply bg-panel p-4 text-sm whitespace-pre-wrap;
     }
+    .table-frame {
+      @apply mt-4 overflow-x-auto border;
+    }
     table {
       @apply w-full text-left text-sm tabular-nums;
     }

@@ -7,6 +7,8 @@ export const BUNDLED_CHAPTERS: Schemas['PublicChapter'][] = bundledData.chapters
     ...chapter,
     id: index + 1,
     status: 'new' as const,
+    // Only a chapter's own page shows it, and that page never uses the sample.
+    description_html: '',
     members: 0,
     coordinator: null,
     contact: { phone: null, email: null },

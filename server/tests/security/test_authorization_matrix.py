@@ -82,6 +82,7 @@ OWN_ACCOUNT_ROUTES = {
     "POST /auth/two-step/enable",
     "POST /auth/two-step/recovery-codes",
     "POST /auth/two-step/setup",
+    "POST /markdown/preview",
     "GET /notifications",
     "POST /notifications/read",
     "POST /notifications/{notification_id}/read",

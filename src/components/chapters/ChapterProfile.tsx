@@ -1,5 +1,6 @@
 import { UpcomingEvents } from '@/components/events/UpcomingEvents'
 import { LatestReports } from '@/components/reports/LatestReports'
+import { RichText } from '@/components/ui/RichText'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import type { Chapter } from '@/lib/api/chapters'
 import { formatPhoneNumber } from '@/lib/format'
@@ -17,7 +18,7 @@ export function ChapterProfile({ chapter }: { chapter: Chapter }) {
             <h2 className="text-2xl">About this chapter</h2>
             <StatusBadge status={chapter.status} />
           </div>
-          <p className="mt-3 leading-7 whitespace-pre-line">{chapter.description}</p>
+          <RichText className="mt-3" html={chapter.description_html} />
         </div>
         <div className="flex min-w-0 flex-col gap-4 bg-panel p-5 md:p-7">
           <ChapterFacts chapter={chapter} />

@@ -6,6 +6,7 @@ import { Button } from '@/components/ui/Button'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { Panel } from '@/components/ui/Panel'
 import { QueryResult } from '@/components/ui/QueryResult'
+import { RichText } from '@/components/ui/RichText'
 import { Section } from '@/components/ui/Section'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { hasStatus } from '@/lib/api/errors'
@@ -77,7 +78,7 @@ function EventDetails({ event }: { event: PublicEvent }) {
           <ClosedEventNotice event={event} />
           <EventFacts event={event} />
           <Section title="About this event">
-            <p className="max-w-3xl leading-7 whitespace-pre-line">{event.description}</p>
+            <RichText className="max-w-3xl" html={event.description_html} />
           </Section>
         </div>
         <div id="rsvp" className="lg:w-md lg:shrink-0 print:hidden">

@@ -1,4 +1,4 @@
-import { Markdown } from '@/components/ui/Markdown'
+import { RichText } from '@/components/ui/RichText'
 import type { ReportContent } from '@/lib/api/reports'
 
 /** A report's body and sources, at a width that is comfortable to read. */
@@ -6,7 +6,7 @@ export function ReportText({ content }: { content: ReportContent }) {
   return (
     <div className="max-w-[44rem] min-w-0 print:max-w-none">
       <div className="md:text-[1.0625rem] print:**:overflow-visible print:[&_a]:after:content-['_('attr(href)')'] print:[&_h2]:break-after-avoid print:[&_tr]:break-inside-avoid">
-        <Markdown>{content.body}</Markdown>
+        <RichText html={content.body_html} />
       </div>
       {content.sources.length > 0 && (
         <section className="mt-10 border-t pt-6">

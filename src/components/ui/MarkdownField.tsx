@@ -3,7 +3,7 @@ import { useState } from 'react'
 import { useWatch } from 'react-hook-form'
 import { Button } from './Button'
 import { TextAreaField } from './fields'
-import { Markdown } from './Markdown'
+import { MarkdownPreview } from './MarkdownPreview'
 
 const HINT = 'Markdown works: ## heading, **bold**, - list, [link](https://…) and | tables |.'
 
@@ -21,16 +21,12 @@ export function MarkdownField(props: { name: string; label: string; rows?: numbe
       >
         {isPreviewShown ? <EyeOff aria-hidden /> : <Eye aria-hidden />} Preview
       </Button>
-      {isPreviewShown && <MarkdownPreview name={props.name} />}
+      {isPreviewShown && <FieldPreview name={props.name} />}
     </div>
   )
 }
 
-function MarkdownPreview({ name }: { name: string }) {
+function FieldPreview({ name }: { name: string }) {
   const source: string = useWatch({ name })
-  return (
-    <section aria-label="Preview" className="border p-4">
-      <Markdown>{source || 'Nothing is written yet.'}</Markdown>
-    </section>
-  )
+  return <MarkdownPreview source={source} />
 }

@@ -9,6 +9,7 @@ from pydantic import (
     ValidationError,
     ValidatorFunctionWrapHandler,
     WrapValidator,
+    computed_field,
 )
 
 from civic_transparency.core.bundled_data import StateName
@@ -25,6 +26,7 @@ from civic_transparency.core.fields import (
 )
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.models.chapters import ChapterStatus
+from civic_transparency.services.text.markdown import render_linked_text
 
 
 def require_year(year: str) -> str:
@@ -68,6 +70,11 @@ class PublicChapter(ResponseModel):
     coordinator: str | None
     contact: ChapterContact
     next_meeting: datetime | None
+
+    @computed_field  # type: ignore[prop-decorator]
+    @property
+    def description_html(self) -> str:
+        return render_linked_text(self.description)
 
 
 class ManagedChapter(ResponseModel):

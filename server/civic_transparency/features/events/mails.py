@@ -158,8 +158,7 @@ def build_organizer_summary(session: Session, event: Event, counts: RsvpCounts) 
 
 
 def build_announcement(session: Session, event: Event) -> MailContent:
-    content = build_event_mail(
-        session, event, *filter(None, event.description.splitlines()), subject_prefix="New event"
-    )
+    content = build_event_mail(session, event, subject_prefix="New event")
+    content.description = event.description
     content.links[0].label = "See the event and RSVP"
     return content

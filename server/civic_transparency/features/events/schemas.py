@@ -1,7 +1,7 @@
 import datetime as dt
 from typing import Annotated, Literal
 
-from pydantic import AfterValidator, BaseModel, Field
+from pydantic import AfterValidator, BaseModel, Field, computed_field
 
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import BlankAsNone, Line, Name, NonEmpty, RecordId, Slug, Text
@@ -11,6 +11,7 @@ from civic_transparency.models.events import RsvpStatus
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt
 from civic_transparency.services.spreadsheets.export import SpreadsheetFormat
+from civic_transparency.services.text.markdown import render_linked_text
 
 MAX_CAPACITY = 100_000
 
@@ -95,6 +96,11 @@ class PublicEvent(PublicEventSummary):
     end_time: str
     cancellation_reason: str | None
     is_chapter_active: bool
+
+    @computed_field  # type: ignore[prop-decorator]
+    @property
+    def description_html(self) -> str:
+        return render_linked_text(self.description)
 
 
 class ManagedEvent(PublicEvent):

@@ -2,15 +2,15 @@ import re
 from datetime import datetime
 from typing import Annotated, Literal
 
-from pydantic import AfterValidator, BaseModel, Field, HttpUrl, ValidationError
+from pydantic import AfterValidator, BaseModel, Field, HttpUrl, ValidationError, computed_field
 
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import Line, NonEmpty, RecordId, Slug, Text
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.models.reports import ReportStatus, ReportTopic
 from civic_transparency.services.mail.outbox import MailReceipt
+from civic_transparency.services.text.markdown import MAX_MARKDOWN_LENGTH, render_markdown
 
-MAX_BODY_LENGTH = 100_000
 MAX_FILE_COUNT = 20
 MAX_SOURCE_COUNT = 50
 WEB_URL = re.compile(r"https?://\S+", re.IGNORECASE)
@@ -42,7 +42,7 @@ class ReportContentRequest(BaseModel):
     title: Annotated[Line, NonEmpty, Field(max_length=200)]
     topic: ReportTopic
     summary: Annotated[Line, Field(max_length=500)] = ""
-    body: Annotated[Text, Field(max_length=MAX_BODY_LENGTH)] = ""
+    body: Annotated[Text, Field(max_length=MAX_MARKDOWN_LENGTH)] = ""
     sources: list[ReportSource] = Field(default=[], max_length=MAX_SOURCE_COUNT)
     file_ids: list[RecordId] = Field(default=[], max_length=MAX_FILE_COUNT)
 
@@ -55,7 +55,7 @@ class ReportCheckRequest(ReportContentRequest):
     """Content that is complete enough to publish."""
 
     summary: Annotated[Line, NonEmpty, Field(max_length=500)]
-    body: Annotated[Text, NonEmpty, Field(max_length=MAX_BODY_LENGTH)]
+    body: Annotated[Text, NonEmpty, Field(max_length=MAX_MARKDOWN_LENGTH)]
     correction_note: Annotated[Text, Field(max_length=1000)] = ""
 
 
@@ -63,7 +63,7 @@ class ReportPublicationRequest(ReportCheckRequest):
     version: RecordId
     # The value of each PersonalDataMatch that the author has confirmed for publication.
     confirmed_matches: list[Annotated[Line, Field(max_length=60)]] = Field(
-        default=[], max_length=MAX_BODY_LENGTH
+        default=[], max_length=MAX_MARKDOWN_LENGTH
     )
 
 
@@ -114,6 +114,11 @@ class ReportContent(ResponseModel):
     files: list[ReportFile]
     # Without names, since a name can hold what the file was withdrawn for.
     withdrawn_files: list[ReportWithdrawal]
+
+    @computed_field  # type: ignore[prop-decorator]
+    @property
+    def body_html(self) -> str:
+        return render_markdown(self.body)
 
 
 class ReportHistoryEntry(ResponseModel):

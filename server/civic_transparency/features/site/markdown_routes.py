@@ -12,7 +12,7 @@ router = APIRouter(tags=["site"])
 
 
 class MarkdownPreviewRequest(BaseModel):
-    source: Annotated[Text, Field(max_length=MAX_MARKDOWN_LENGTH)]
+    body: Annotated[Text, Field(max_length=MAX_MARKDOWN_LENGTH)]
 
 
 class MarkdownPreview(ResponseModel):
@@ -23,4 +23,4 @@ class MarkdownPreview(ResponseModel):
 def preview_markdown(
     request: MarkdownPreviewRequest, _account: CurrentAccount
 ) -> Envelope[MarkdownPreview]:
-    return Envelope(data=MarkdownPreview(html=render_markdown(request.source)))
+    return Envelope(data=MarkdownPreview(html=render_markdown(request.body)))

@@ -1,3 +1,3 @@
-from civic_transparency.features.site.routes import router
+from civic_transparency.features.site import markdown_routes, routes
 
-ROUTERS = [router]
+ROUTERS = [routes.router, markdown_routes.router]

@@ -16,6 +16,8 @@ class MailContent(BaseModel):
     # Label and value rows, such as an event's time and place.
     details: list[tuple[str, str]] = []
     markdown: str = ""
+    # An admin's plain text, in which addresses become links.
+    description: str = ""
     # The first link is drawn as a button.
     links: list[MailLink] = []
     footnote: str = ""

@@ -7,13 +7,14 @@ from email.utils import format_datetime, make_msgid
 from typing import Any
 
 from jinja2 import Environment, PackageLoader, StrictUndefined, select_autoescape
-from markdown_it import MarkdownIt
 from markupsafe import Markup
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.settings import Settings
 from civic_transparency.core.text import normalize_line
 from civic_transparency.services.mail.content import MailContent
+from civic_transparency.services.text.markdown import render_linked_text, render_markdown
+from civic_transparency.services.text.plain_text import render_plain_text
 
 SENDER_NAME = "Civic Transparency"
 
@@ -24,8 +25,6 @@ TEMPLATES = Environment(
     trim_blocks=True,
     lstrip_blocks=True,
 )
-# The js-default preset escapes raw HTML. Images are disabled: a remote one tracks the reader.
-MARKDOWN = MarkdownIt("js-default").disable("image")
 
 
 class UnfoldedHeader(UnstructuredHeader):
@@ -71,11 +70,14 @@ def render_message(
         (link.label, settings.build_site_url(link.path) + (fragment if link.has_code else ""))
         for link in content.links
     ]
+    site_url = settings.build_site_url("/")
     context = {
         "content": content,
-        "markdown_html": Markup(MARKDOWN.render(content.markdown)),
+        "markdown_html": Markup(render_markdown(content.markdown, base_url=site_url)),
+        "markdown_text": render_plain_text(content.markdown, base_url=site_url),
+        "description_html": Markup(render_linked_text(content.description)),
         "links": links,
-        "site_url": settings.build_site_url("/"),
+        "site_url": site_url,
         "unsubscribe_url": unsubscribe_url,
     }
     message.set_content(TEMPLATES.get_template("message.txt").render(context))

@@ -1,10 +1,10 @@
 import { useState } from 'react'
 import { Dialog } from '@/components/ui/Dialog'
-import { Markdown } from '@/components/ui/Markdown'
 import { Pagination } from '@/components/ui/Pagination'
 import { Panel } from '@/components/ui/Panel'
 import { ProgressBar } from '@/components/ui/ProgressBar'
 import { QueryResult } from '@/components/ui/QueryResult'
+import { RichText } from '@/components/ui/RichText'
 import { BROADCAST_PAGE_SIZE, useBroadcasts, type Broadcast } from '@/lib/api/admin/messaging'
 import { formatDateTime, formatNumber } from '@/lib/format'
 import { useUrlFilters } from '@/lib/useUrlFilters'
@@ -58,7 +58,7 @@ function HistoryItem({ broadcast }: { broadcast: Broadcast }) {
       <DeliveryProgress broadcast={broadcast} />
       {isOpen && (
         <Dialog title={broadcast.subject} description={byline} onClose={() => setIsOpen(false)}>
-          <Markdown>{broadcast.body}</Markdown>
+          <RichText html={broadcast.body_html} />
         </Dialog>
       )}
     </li>

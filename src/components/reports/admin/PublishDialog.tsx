@@ -1,6 +1,7 @@
 import { useForm } from 'react-hook-form'
 import { CheckboxGroupField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
+import { MarkdownPreview } from '@/components/ui/MarkdownPreview'
 import { Notice } from '@/components/ui/Notice'
 import type { Schemas } from '@/types/schemas'
 
@@ -22,6 +23,7 @@ const FIELD_LABELS: Record<Match['field'], string> = {
 }
 
 type PublishDialogProps = {
+  body: string
   matches: Match[]
   version: number
   isCorrection: boolean
@@ -30,7 +32,7 @@ type PublishDialogProps = {
 }
 
 export function PublishDialog(props: PublishDialogProps) {
-  const { matches, version, isCorrection, onPublish, onClose } = props
+  const { body, matches, version, isCorrection, onPublish, onClose } = props
   const form = useForm<PublishValues>({ defaultValues: { version, confirmed_matches: [] } })
   const label = isCorrection ? 'Publish correction' : 'Publish report'
   return (
@@ -70,6 +72,15 @@ export function PublishDialog(props: PublishDialogProps) {
       <Notice title="Attachments are not scanned">
         Check each file yourself. Names and addresses in the text are not detected either.
       </Notice>
+      <h3 className="caption text-muted">The text as readers will see it</h3>
+      <div
+        role="group"
+        aria-label="Text to publish"
+        tabIndex={0}
+        className="max-h-80 overflow-y-auto"
+      >
+        <MarkdownPreview source={body} />
+      </div>
     </FormDialog>
   )
 }

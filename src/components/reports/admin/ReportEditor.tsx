@@ -96,6 +96,7 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
       </Form>
       {matches && (
         <PublishDialog
+          body={form.getValues('body')}
           matches={matches}
           version={form.getValues('version')}
           isCorrection={isCorrection}

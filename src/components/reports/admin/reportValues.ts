@@ -2,7 +2,7 @@ import type { ManagedReport } from '@/lib/api/admin/reports'
 import type { ReportContent, ReportTopic } from '@/lib/api/reports'
 import type { Schemas } from '@/types/schemas'
 
-export type ReportValues = Omit<ReportContent, 'topic' | 'withdrawn_files'> & {
+export type ReportValues = Omit<ReportContent, 'topic' | 'body_html' | 'withdrawn_files'> & {
   topic: ReportTopic | ''
   correction_note: string
   version: number

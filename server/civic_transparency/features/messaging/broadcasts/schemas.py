@@ -1,11 +1,12 @@
 from datetime import datetime
 from typing import Annotated
 
-from pydantic import BaseModel, Field
+from pydantic import BaseModel, Field, computed_field
 
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import Line, NonEmpty, RecordId, Text
 from civic_transparency.models.messaging import AudienceType
+from civic_transparency.services.text.markdown import render_markdown
 
 
 class BroadcastDraft(BaseModel):
@@ -43,3 +44,8 @@ class BroadcastItem(ResponseModel):
     recipient_count: int
     delivered_count: int
     queued_count: int
+
+    @computed_field  # type: ignore[prop-decorator]
+    @property
+    def body_html(self) -> str:
+        return render_markdown(self.body)

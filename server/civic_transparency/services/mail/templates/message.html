@@ -31,6 +31,9 @@
     {% if content.markdown %}
     <div class="markdown">{{ markdown_html }}</div>
     {% endif %}
+    {% if content.description %}
+    {{ description_html }}
+    {% endif %}
     {% if content.details %}
     <table style="width:100%;margin:0 0 20px;border-collapse:collapse">
       {% for label, value in content.details %}
