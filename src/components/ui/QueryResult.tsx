@@ -1,23 +1,24 @@
 import type { UseQueryResult } from '@tanstack/react-query'
 import { CloudOff, SearchX } from 'lucide-react'
 import type { ReactNode } from 'react'
-import { ApiError } from '@/lib/api/errors'
+import { hasStatus } from '@/lib/api/errors'
 import { Button } from './Button'
 import { EmptyState } from './EmptyState'
 import { Skeleton } from './Skeleton'
 
-type QueryResultProps<Data> = {
-  query: UseQueryResult<Data>
-  skeleton?: ReactNode
-  children: (data: Data) => ReactNode
+type QueryFallbackProps<Data> = { query: UseQueryResult<Data>; skeleton?: ReactNode }
+type QueryResultProps<Data> = QueryFallbackProps<Data> & { children: (data: Data) => ReactNode }
+
+/** Renders a query's data, unless it has none or a refetch has been refused permission. */
+export function QueryResult<Data>({ query, skeleton, children }: QueryResultProps<Data>) {
+  if (query.data !== undefined && !hasStatus(query.error, 403)) return children(query.data)
+  return <QueryFallback query={query} skeleton={skeleton} />
 }
 
-/** Renders a query's data, or its skeleton, or its error with a retry button. */
-export function QueryResult<Data>(props: QueryResultProps<Data>) {
-  const { query, skeleton = <Skeleton />, children } = props
-  if (query.data !== undefined) return children(query.data)
+/** Renders a query's skeleton, or its error with a retry button. */
+export function QueryFallback<Data>({ query, skeleton = <Skeleton /> }: QueryFallbackProps<Data>) {
   if (!query.isError) return skeleton
-  if (query.error instanceof ApiError && query.error.status === 404) {
+  if (hasStatus(query.error, 404)) {
     return <EmptyState icon={SearchX} title="Nothing here" description={query.error.message} />
   }
   return (

@@ -1,5 +1,5 @@
 import { expect, test, vi } from 'vitest'
-import { api, unwrapData } from './client'
+import { api, requireSuccess, unwrapData } from './client'
 
 function stubResponse(status, body = {}) {
   const fetchMock = vi.fn(async () => Response.json(body, { status }))
@@ -54,11 +54,55 @@ test('status 401 clears both stored tokens', async () => {
   expect(localStorage).toHaveLength(0)
 })
 
-test('a request times out after 30 s', async () => {
-  const createTimeout = vi.spyOn(AbortSignal, 'timeout')
-  stubResponse(200, { success: true })
+/** Stubs a download that sends one byte after each of delaysMs, and then ends. */
+function stubDownload(delaysMs) {
+  vi.useFakeTimers()
+  vi.stubGlobal('fetch', async (_request, { signal }) => {
+    const body = new ReadableStream({
+      async start(controller) {
+        signal.addEventListener('abort', () => controller.error(signal.reason))
+        for (const delayMs of delaysMs) {
+          await new Promise((resolve) => setTimeout(resolve, delayMs))
+          controller.enqueue(new TextEncoder().encode('x'))
+        }
+        controller.close()
+      },
+    })
+    return new Response(body)
+  })
+}
 
-  await fetchUser()
+const downloadText = () => requireSuccess(api.GET('/api/chapters.csv', { parseAs: 'text' }))
 
-  expect(createTimeout).toHaveBeenCalledWith(30_000)
+test('30 s without a response is a timeout', async () => {
+  vi.useFakeTimers()
+  vi.stubGlobal(
+    'fetch',
+    (_request, { signal }) => new Promise((_resolve, reject) => (signal.onabort = reject)),
+  )
+  const result = fetchUser().catch((error) => error)
+
+  await vi.advanceTimersByTimeAsync(30_000)
+
+  expect((await result).toastMessage).toBe(
+    'The request timed out. Please check your connection and try again.',
+  )
+})
+
+test('a download that makes progress outlasts the timeout', async () => {
+  stubDownload([29_000, 29_000, 29_000])
+  const result = downloadText()
+
+  await vi.advanceTimersByTimeAsync(87_000)
+
+  expect((await result).body).toBe('xxx')
+})
+
+test('a download that stalls for 30 s is a timeout', async () => {
+  stubDownload([1000, 31_000])
+  const result = downloadText().catch((error) => error)
+
+  await vi.advanceTimersByTimeAsync(31_000)
+
+  expect((await result).message).toMatch('The request timed out.')
 })

@@ -2,10 +2,11 @@ import createClient from 'openapi-fetch'
 import { clearTokens, getAuthHeaders } from '@/lib/auth/tokens'
 import type { paths } from '@/types/api'
 import type { Schemas } from '@/types/schemas'
-import { ApiError, NO_RESPONSE_STATUS } from './errors'
+import { ApiError, NO_RESPONSE_STATUS, RequestTimeoutError } from './errors'
 
-export const REQUEST_TIMEOUT_MS = 30_000
+const REQUEST_TIMEOUT_MS = 30_000
 export const SESSION_EXPIRED_EVENT = 'session-expired'
+export const ACCESS_REFUSED_EVENT = 'access-refused'
 
 type Envelope = { success: boolean; data?: unknown; error: string | null }
 type ApiResult<Body> = { data?: Body; error?: unknown; response: Response }
@@ -16,18 +17,44 @@ export const api = createClient<paths>({
   fetch: sendRequest,
 })
 
+/** Calls onTimeout once REQUEST_TIMEOUT_MS have passed since the last restart. */
+export function createIdleTimer(onTimeout: () => void): { restart: () => void; stop: () => void } {
+  let timeoutId: number | undefined
+  const stop = () => window.clearTimeout(timeoutId)
+  function restart(): void {
+    stop()
+    timeoutId = window.setTimeout(onTimeout, REQUEST_TIMEOUT_MS)
+  }
+  return { restart, stop }
+}
+
+/** Resolves when the whole body has arrived. Each chunk restarts the timeout. */
 async function sendRequest(request: Request): Promise<Response> {
   const authHeaders = getAuthHeaders()
   for (const [name, value] of Object.entries(authHeaders)) request.headers.set(name, value)
-  const response = await fetch(request, { signal: AbortSignal.timeout(REQUEST_TIMEOUT_MS) })
-  checkSession(response.status, authHeaders)
-  return response
+  const controller = new AbortController()
+  const timer = createIdleTimer(() => controller.abort())
+  try {
+    timer.restart()
+    const response = await fetch(request, { signal: controller.signal })
+    checkSession(response.status, authHeaders)
+    const reader = response.clone().body?.getReader()
+    do timer.restart()
+    while (reader && !(await reader.read()).done)
+    return response
+  } catch (error) {
+    throw controller.signal.aborted ? new RequestTimeoutError() : error
+  } finally {
+    timer.stop()
+  }
 }
 
-/** Ends the session on a 401, unless the request was sent with a token since replaced. */
+/** Announces a 401 or 403, unless the request was sent with a token since replaced. */
 export function checkSession(status: number, sentHeaders: Record<string, string>): void {
   const sentAuthorization = sentHeaders.Authorization
-  if (status === 401 && sentAuthorization && sentAuthorization === getAuthHeaders().Authorization) {
+  if (!sentAuthorization || sentAuthorization !== getAuthHeaders().Authorization) return
+  if (status === 403) window.dispatchEvent(new Event(ACCESS_REFUSED_EVENT))
+  if (status === 401) {
     clearTokens()
     window.dispatchEvent(new Event(SESSION_EXPIRED_EVENT))
   }
@@ -37,8 +64,8 @@ export function checkSession(status: number, sentHeaders: Record<string, string>
 export async function requireSuccess<Body>(
   call: Promise<ApiResult<Body>>,
 ): Promise<{ body: Body; response: Response }> {
-  const { data, error, response } = await call.catch(() => {
-    throw new ApiError(NO_RESPONSE_STATUS)
+  const { data, error, response } = await call.catch((cause) => {
+    throw cause instanceof ApiError ? cause : new ApiError(NO_RESPONSE_STATUS)
   })
   if (!response.ok) throw new ApiError(response.status, error as Schemas['ErrorEnvelope'])
   return { body: data as Body, response }

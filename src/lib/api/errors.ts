@@ -2,6 +2,7 @@ import type { Schemas } from '@/types/schemas'
 
 export const SESSION_EXPIRED_MESSAGE = 'Session expired. Please log in again.'
 export const NO_RESPONSE_STATUS = 0
+const TIMEOUT_MESSAGE = 'The request timed out. Please check your connection and try again.'
 
 export class ApiError extends Error {
   readonly status: number
@@ -24,12 +25,25 @@ export class ApiError extends Error {
   }
 }
 
+/** Nothing was sent or received for the length of the timeout. */
+export class RequestTimeoutError extends ApiError {
+  override readonly toastMessage = TIMEOUT_MESSAGE
+
+  constructor() {
+    super(NO_RESPONSE_STATUS, { error: TIMEOUT_MESSAGE })
+  }
+}
+
 function getToastMessage(status: number): string | undefined {
   if (status === NO_RESPONSE_STATUS) return 'Network error. Please check your connection.'
   if (status === 403) return 'You do not have permission to perform this action.'
   if (status === 429) return 'Too many requests. Please wait before trying again.'
   if (status >= 500) return 'Server error. Please try again later.'
   return undefined
+}
+
+export function isClientError(error: unknown): boolean {
+  return error instanceof ApiError && error.status >= 400 && error.status < 500
 }
 
 export function hasStatus(error: unknown, status: number): boolean {

@@ -1,6 +1,6 @@
 import { MutationCache, QueryCache, QueryClient } from '@tanstack/react-query'
 import { toast } from 'sonner'
-import { ApiError } from './errors'
+import { ApiError, isClientError } from './errors'
 
 const STALE_TIME_MS = 5 * 60 * 1000
 
@@ -18,10 +18,6 @@ function showFailureToast(error: Error, errorMessage?: string): void {
   if (message) toast.error(message, { id: message })
 }
 
-function isClientError(error: Error): boolean {
-  return error instanceof ApiError && error.status >= 400 && error.status < 500
-}
-
 export function createQueryClient(): QueryClient {
   const queryClient: QueryClient = new QueryClient({
     defaultOptions: {
@@ -35,7 +31,11 @@ export function createQueryClient(): QueryClient {
       mutations: { networkMode: 'always' },
     },
     queryCache: new QueryCache({
-      onError: (error, query) => showFailureToast(error, query.meta?.errorMessage),
+      onError: (error, { meta, observers, state }) => {
+        // A polled query would repeat its toast at each interval for as long as an outage lasts.
+        const isPolled = observers.some(({ options }) => options.refetchInterval)
+        if (!isPolled || state.errorUpdateCount === 1) showFailureToast(error, meta?.errorMessage)
+      },
     }),
     mutationCache: new MutationCache({
       onError: (error) => showFailureToast(error),
@@ -54,4 +54,9 @@ export function createQueryClient(): QueryClient {
 export function showErrorToast(error: Error): void {
   const isAlreadyShown = error instanceof ApiError && (error.toastMessage || error.status === 401)
   if (!isAlreadyShown) toast.error(error.message)
+}
+
+/** Unlike isError, this stays true while a query that has never loaded is being refetched. */
+export function hasLoadFailed(query: { data: unknown; errorUpdateCount: number }): boolean {
+  return query.data === undefined && query.errorUpdateCount > 0
 }

@@ -1,6 +1,8 @@
 import { useQuery } from '@tanstack/react-query'
 import { api, unwrapData } from './client'
 
+const STATS_RETRY_INTERVAL_MS = 15_000
+
 export function useSiteDetails() {
   return useQuery({ queryKey: ['site'], queryFn: () => unwrapData(api.GET('/api/site')) })
 }
@@ -10,5 +12,6 @@ export function useSiteStats() {
     queryKey: ['stats'],
     queryFn: () => unwrapData(api.GET('/api/stats')),
     meta: { errorMessage: 'Failed to fetch statistics' },
+    refetchInterval: ({ state }) => (state.data ? false : STATS_RETRY_INTERVAL_MS),
   })
 }

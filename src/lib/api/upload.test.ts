@@ -83,12 +83,12 @@ test('status 401 clears the stored token', async () => {
   expect(localStorage).toHaveLength(0)
 })
 
-test('30 s without progress is a network error', async () => {
+test('30 s without progress is a timeout', async () => {
   const result = uploadFile('/upload', FILE)
 
   vi.advanceTimersByTime(30_000)
 
-  await expect(result).rejects.toThrow('Network error. Please check your connection.')
+  await expect(result).rejects.toThrow('The request timed out.')
 })
 
 test('progress restarts the timeout', () => {

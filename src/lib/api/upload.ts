@@ -1,6 +1,6 @@
 import { getAuthHeaders } from '@/lib/auth/tokens'
-import { checkSession, REQUEST_TIMEOUT_MS } from './client'
-import { ApiError, NO_RESPONSE_STATUS } from './errors'
+import { checkSession, createIdleTimer } from './client'
+import { ApiError, NO_RESPONSE_STATUS, RequestTimeoutError } from './errors'
 
 type UploadOptions = { onProgress?: (percentage: number) => void; signal?: AbortSignal }
 
@@ -18,20 +18,18 @@ export function uploadFile<Data>(
   return new Promise((resolve, reject) => {
     const request = new XMLHttpRequest()
     const headers = getAuthHeaders()
-    let timeoutId: number | undefined
-
-    function restartTimeout(): void {
-      window.clearTimeout(timeoutId)
-      timeoutId = window.setTimeout(() => request.abort(), REQUEST_TIMEOUT_MS)
-    }
+    const timer = createIdleTimer(() => {
+      reject(new RequestTimeoutError())
+      request.abort()
+    })
 
     request.upload.addEventListener('progress', (event) => {
-      restartTimeout()
+      timer.restart()
       onProgress?.(Math.round((event.loaded / event.total) * 100))
     })
-    request.addEventListener('progress', restartTimeout)
+    request.addEventListener('progress', timer.restart)
     request.addEventListener('loadend', () => {
-      window.clearTimeout(timeoutId)
+      timer.stop()
       checkSession(request.status, headers)
       if (signal?.aborted) reject(signal.reason)
       else if (request.response?.success) resolve(request.response.data)
@@ -45,7 +43,7 @@ export function uploadFile<Data>(
     for (const [name, value] of Object.entries(headers)) request.setRequestHeader(name, value)
     const body = new FormData()
     body.append('file', file)
-    restartTimeout()
+    timer.restart()
     request.send(body)
   })
 }

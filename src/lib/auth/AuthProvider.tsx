@@ -1,4 +1,4 @@
-import { useQuery, useQueryClient } from '@tanstack/react-query'
+import { useQueryClient } from '@tanstack/react-query'
 import { useEffect, useSyncExternalStore, type ReactNode } from 'react'
 import { createPath, useLocation, useNavigate } from 'react-router-dom'
 import { toast } from 'sonner'
@@ -6,6 +6,7 @@ import { api, SESSION_EXPIRED_EVENT, unwrapData } from '@/lib/api/client'
 import { SESSION_EXPIRED_MESSAGE } from '@/lib/api/errors'
 import { clearTokens, getAuthToken, storeAuthToken, subscribeToTokens } from './tokens'
 import { AuthContext, type Auth, type LoginState } from './useAuth'
+import { useSessionUser } from './useSessionUser'
 
 const SIGN_IN_PATHS = ['/login', '/register']
 
@@ -15,15 +16,7 @@ export function AuthProvider({ children }: { children: ReactNode }) {
   const location = useLocation()
   // undefined during hydration, because prerendered HTML cannot know the stored token.
   const token = useSyncExternalStore(subscribeToTokens, getAuthToken, () => undefined)
-  const { data: user, isLoadingError } = useQuery({
-    queryKey: ['me', token],
-    queryFn: () => unwrapData(api.GET('/api/auth/me')),
-    enabled: Boolean(token),
-  })
-
-  useEffect(() => {
-    if (isLoadingError) clearTokens()
-  }, [isLoadingError])
+  const user = useSessionUser(token)
 
   // When a session ends, in any tab, what it loaded must not be shown to the next account.
   useEffect(() => {

@@ -1,13 +1,15 @@
+import { browserStorage } from '@/lib/storage'
+
 const AUTH_TOKEN_KEY = 'auth_token'
 const CSRF_TOKEN_KEY = 'csrf_token'
 
 export function getAuthToken(): string | null {
-  return localStorage.getItem(AUTH_TOKEN_KEY)
+  return browserStorage.getItem(AUTH_TOKEN_KEY)
 }
 
 export function getAuthHeaders(): Record<string, string> {
   const authToken = getAuthToken()
-  const csrfToken = localStorage.getItem(CSRF_TOKEN_KEY)
+  const csrfToken = browserStorage.getItem(CSRF_TOKEN_KEY)
   return {
     ...(authToken && { Authorization: `Bearer ${authToken}` }),
     ...(csrfToken && { 'X-CSRF-Token': csrfToken }),
@@ -15,13 +17,13 @@ export function getAuthHeaders(): Record<string, string> {
 }
 
 export function storeAuthToken(token: string): void {
-  localStorage.setItem(AUTH_TOKEN_KEY, token)
+  browserStorage.setItem(AUTH_TOKEN_KEY, token)
   notifySubscribers()
 }
 
 export function clearTokens(): void {
-  localStorage.removeItem(AUTH_TOKEN_KEY)
-  localStorage.removeItem(CSRF_TOKEN_KEY)
+  browserStorage.removeItem(AUTH_TOKEN_KEY)
+  browserStorage.removeItem(CSRF_TOKEN_KEY)
   notifySubscribers()
 }
 

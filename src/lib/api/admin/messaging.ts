@@ -159,8 +159,7 @@ export function useNotificationFeed(accountId: number) {
   return useQuery({
     queryKey: ['notifications', accountId],
     queryFn: () => unwrapData(api.GET('/api/notifications')),
-    // Polling pauses after a failure, which would otherwise repeat its toast at each interval.
-    refetchInterval: (query) => (query.state.error ? false : NOTIFICATION_POLL_INTERVAL_MS),
+    refetchInterval: NOTIFICATION_POLL_INTERVAL_MS,
   })
 }
 
