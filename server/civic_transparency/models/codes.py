@@ -30,9 +30,18 @@ class VerificationCode(Record):
     chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id", ondelete="CASCADE"))
     # The unconfirmed form submission, if any.
     payload: Mapped[dict[str, Any]] = mapped_column(info=mark_personal("form_submission"))
-    # NULL until the secret is issued, which for a mailed link is the time of delivery.
-    code_hash: Mapped[str | None] = mapped_column(unique=True, info=NOT_PERSONAL)
     expires_at: Mapped[datetime] = mapped_column(index=True)
+
+
+class VerificationSecret(Record):
+    """One link to a code. Each delivery attempt issues another."""
+
+    __tablename__ = "verification_secrets"
+
+    code_id: Mapped[int] = mapped_column(
+        ForeignKey("verification_codes.id", ondelete="CASCADE"), index=True
+    )
+    secret_hash: Mapped[str] = mapped_column(unique=True, info=NOT_PERSONAL)
 
 
 Index(None, VerificationCode.purpose, VerificationCode.subject_id)

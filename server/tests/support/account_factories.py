@@ -14,7 +14,7 @@ NEW_PASSWORD = "another long password"
 def create_account_secret(database, account, *, purpose):
     with database.begin_write() as session:
         code = create_code(session, purpose=purpose, email=account.email, subject_id=account.id)
-        return issue_secret(code)
+        return issue_secret(session, code)
 
 
 def update_account(database, account, **columns):

@@ -57,7 +57,7 @@ def create_confirmation_secret(database, event, *, email="asha@example.org", nam
             chapter_id=event.chapter_id,
             payload={"name": name, "notice_version": "test"},
         )
-        return issue_secret(code)
+        return issue_secret(session, code)
 
 
 def create_cancellation_secret(database, rsvp):
@@ -65,4 +65,4 @@ def create_cancellation_secret(database, rsvp):
         code = create_code(
             session, purpose="rsvp_cancellation", email=rsvp.email, subject_id=rsvp.id
         )
-        return issue_secret(code)
+        return issue_secret(session, code)

@@ -89,7 +89,7 @@ def create_membership_secret(database, member):
             subject_id=member.id,
             chapter_id=member.chapter_id,
         )
-        return issue_secret(code)
+        return issue_secret(session, code)
 
 
 def create_event(database, chapter, **overrides):

@@ -9,6 +9,7 @@ ROW_IDS = (1, 2, 3)
 SPARSE_ROW_ID = 3
 # Released columns that a later revision drops or rewrites -> why no data is lost.
 REPLACED_COLUMNS = {
+    "verification_codes.code_hash": "It moved to verification_secrets.",
     "data_version.version": "It only keyed the in-memory response cache.",
 }
 

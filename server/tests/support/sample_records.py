@@ -35,7 +35,7 @@ def create_token(database, settings, account):
 def create_secret(database, purpose, email, subject_id=None, **details):
     with database.begin_write() as session:
         code = create_code(session, purpose=purpose, email=email, subject_id=subject_id, **details)
-        return issue_secret(code)
+        return issue_secret(session, code)
 
 
 def create_sample_records(database, settings, client):

@@ -16,7 +16,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import AppError
 from civic_transparency.core.fields import Code
-from civic_transparency.models.codes import CodePurpose, VerificationCode
+from civic_transparency.models.codes import CodePurpose, VerificationCode, VerificationSecret
 
 CODE_LIFETIMES: dict[CodePurpose, timedelta] = {
     "invitation": timedelta(days=7),
@@ -82,10 +82,13 @@ def create_codes(
     return {code.email: code.id for code in codes}
 
 
-def issue_secret(code: VerificationCode) -> str:
-    """Give code a new secret and a full lifetime. Its previous secret stops working."""
+def issue_secret(session: Session, code: VerificationCode) -> str:
+    """Give code another secret and a full lifetime.
+
+    Earlier secrets stay valid: an attempt that seemed to fail may have delivered its message.
+    """
     secret = secrets.token_urlsafe(32)
-    code.code_hash = hash_secret(secret)
+    session.add(VerificationSecret(code_id=code.id, secret_hash=hash_secret(secret)))
     code.expires_at = get_current_time() + CODE_LIFETIMES[code.purpose]
     return secret
 
@@ -96,8 +99,10 @@ def hash_secret(secret: str) -> str:
 
 def get_valid_code(session: Session, *, purpose: CodePurpose, secret: str) -> VerificationCode:
     code = session.scalar(
-        select(VerificationCode).where(
-            VerificationCode.code_hash == hash_secret(secret),
+        select(VerificationCode)
+        .join(VerificationSecret)
+        .where(
+            VerificationSecret.secret_hash == hash_secret(secret),
             VerificationCode.purpose == purpose,
             VerificationCode.expires_at > get_current_time(),
         )

@@ -94,7 +94,9 @@ def claim_next_message(session: Session, settings: Settings) -> ClaimedMessage |
     message.next_attempt_at = get_current_time() + CLAIM_DURATION
     secret = unsubscribe_token = None
     if message.verification_code_id:
-        secret = issue_secret(session.get_one(VerificationCode, message.verification_code_id))
+        secret = issue_secret(
+            session, session.get_one(VerificationCode, message.verification_code_id)
+        )
     if message.mail_preference_id:
         preference = session.get_one(MailPreference, message.mail_preference_id)
         unsubscribe_token = preference.unsubscribe_token

@@ -63,7 +63,7 @@ def create_invitation_link(
     """Return a link with a code of its own, so that the mailed link keeps working."""
     account = get_pending_account(session, account_id)
     code = create_code(session, purpose="invitation", email=account.email, subject_id=account.id)
-    url = settings.build_site_url(f"{REGISTER_PATH}#code={issue_secret(code)}")
+    url = settings.build_site_url(f"{REGISTER_PATH}#code={issue_secret(session, code)}")
     record_audit_entry(
         session,
         actor,
