@@ -8,13 +8,12 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.reports.attachments import store_attachment
 from civic_transparency.features.reports.drafts import create_draft
 from civic_transparency.features.reports.publication import publish_version
 from civic_transparency.features.reports.schemas import ReportPublicationRequest, ReportSource
 from civic_transparency.features.reports.withdrawal import withdraw_whole_report
 from civic_transparency.models.reports import Report, ReportTopic
-from civic_transparency.services.storage.content_checks import check_upload
+from civic_transparency.services.storage.files import store_file
 from dev.demo.chapters import get_chapter
 
 SAMPLE_NOTICE = "This is a sample. Sampleton is an invented town, and every figure is made up."
@@ -96,11 +95,7 @@ def build_content(*, topic: ReportTopic, title: str, finding: str) -> ReportPubl
 def store_sample_files(session: Session, settings: Settings, *, chapter_id: int) -> list[int]:
     contents = {"sample-record.pdf": build_pdf(), "sample-figures.csv": build_csv()}
     files = [
-        store_attachment(
-            settings,
-            check_upload(client_name=name, content=io.BytesIO(content)),
-            chapter_id=chapter_id,
-        )
+        store_file(settings, chapter_id=chapter_id, client_name=name, content=io.BytesIO(content))
         for name, content in contents.items()
     ]
     session.add_all(files)

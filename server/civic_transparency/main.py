@@ -8,14 +8,11 @@ from fastapi.routing import APIRoute
 from starlette.types import Lifespan
 from uvicorn.middleware.proxy_headers import ProxyHeadersMiddleware
 
+from civic_transparency.core.body_limits import BodyLimitMiddleware
 from civic_transparency.core.database import Database
 from civic_transparency.core.envelope import ErrorEnvelope
 from civic_transparency.core.error_handlers import register_error_handlers
-from civic_transparency.core.middleware import (
-    BodyLimitMiddleware,
-    RequestLogMiddleware,
-    SecurityHeadersMiddleware,
-)
+from civic_transparency.core.middleware import RequestLogMiddleware, SecurityHeadersMiddleware
 from civic_transparency.core.response_cache import ResponseCache
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.accounts.routers import ROUTERS as ACCOUNTS_ROUTERS

@@ -97,9 +97,8 @@ def register_error_handlers(app: FastAPI) -> None:
         return build_error_response(422, message, field_errors=field_errors)
 
     @app.exception_handler(HTTPException)
-    async def handle_http_error(request: Request, error: HTTPException) -> JSONResponse:
-        message = request.state.body_limit_message if error.status_code == 413 else error.detail
-        return build_error_response(error.status_code, message)
+    async def handle_http_error(_request: Request, error: HTTPException) -> JSONResponse:
+        return build_error_response(error.status_code, error.detail)
 
     @app.exception_handler(ClientDisconnect)
     async def handle_client_disconnect(_request: Request, _error: Exception) -> JSONResponse:

@@ -1,27 +1,15 @@
-"""ASGI middleware: request logging, security headers and body limits."""
+"""ASGI middleware: request logging and security headers."""
 
 import logging
 import secrets
 import time
 
 from starlette.datastructures import Headers, MutableHeaders
-from starlette.middleware.body_limit import RequestBodyLimitMiddleware
 from starlette.types import ASGIApp, Message, Receive, Scope, Send
 
 from civic_transparency.core.error_handlers import build_error_response, log_exception
 
 logger = logging.getLogger("civic_transparency.requests")
-
-BYTES_PER_MEGABYTE = 1024 * 1024
-MAX_JSON_BODY_MEGABYTES = 1
-MAX_ROSTER_FILE_MEGABYTES = 10
-MAX_REPORT_FILE_MEGABYTES = 25
-MULTIPART_OVERHEAD_BYTES = 16 * 1024
-UPLOAD_MEGABYTES_BY_PATH_SUFFIX = {
-    "/members/import": MAX_ROSTER_FILE_MEGABYTES,
-    "/members/import/rejected-rows": MAX_ROSTER_FILE_MEGABYTES,
-    "/files": MAX_REPORT_FILE_MEGABYTES,
-}
 
 SECURITY_HEADERS = {
     # Radix UI, sonner and recharts set inline styles; scripts are never inline.
@@ -96,37 +84,3 @@ class RequestLogMiddleware:
             status_code,
             (time.perf_counter() - start_time) * 1000,
         )
-
-
-class BodyLimitMiddleware:
-    """Applies Starlette's body limit with the size that the request's path allows.
-
-    Starlette answers an oversized Content-Length in plain text, so that case is refused here.
-    """
-
-    def __init__(self, app: ASGIApp) -> None:
-        self.app = app
-
-    async def __call__(self, scope: Scope, receive: Receive, send: Send) -> None:
-        if scope["type"] != "http" or scope["method"] in ("GET", "HEAD"):
-            await self.app(scope, receive, send)
-            return
-
-        max_bytes, message = get_body_limit(scope["path"])
-        if int(Headers(scope=scope).get("content-length", 0)) > max_bytes:
-            await build_error_response(413, message)(scope, receive, send)
-            return
-        scope["state"]["body_limit_message"] = message
-        await RequestBodyLimitMiddleware(self.app, max_bytes)(scope, receive, send)
-
-
-def get_body_limit(path: str) -> tuple[int, str]:
-    """Return the maximum body size in bytes for path, and the message for a larger body."""
-    for suffix, megabytes in UPLOAD_MEGABYTES_BY_PATH_SUFFIX.items():
-        if path.endswith(suffix):
-            max_bytes = megabytes * BYTES_PER_MEGABYTE + MULTIPART_OVERHEAD_BYTES
-            return max_bytes, f"This file is larger than the {megabytes} MB limit."
-    return (
-        MAX_JSON_BODY_MEGABYTES * BYTES_PER_MEGABYTE,
-        f"This request is larger than the {MAX_JSON_BODY_MEGABYTES} MB limit.",
-    )

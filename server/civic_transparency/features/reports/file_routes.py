@@ -1,13 +1,11 @@
-from fastapi import APIRouter, Response
+from typing import Annotated
+
+from fastapi import APIRouter, Depends, Response
+from starlette.datastructures import UploadFile
 
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
-from civic_transparency.features.reports.attachments import (
-    build_download_response,
-    check_attachment,
-    store_attachment,
-)
 from civic_transparency.features.reports.management import (
     ReportModerator,
     ReportViewer,
@@ -17,17 +15,25 @@ from civic_transparency.features.reports.schemas import ReportFile, WithdrawalRe
 from civic_transparency.features.reports.withdrawal import withdraw_file
 from civic_transparency.services.access.dependencies import ContentManager
 from civic_transparency.services.audit import record_chapter_action
-from civic_transparency.services.storage.uploads import UPLOAD_OPENAPI, UploadedFile
+from civic_transparency.services.storage.downloads import build_download_response
+from civic_transparency.services.storage.files import store_file
+from civic_transparency.services.storage.uploads import UPLOAD_OPENAPI, ReceiveUpload
 
 router = APIRouter(prefix="/admin/chapters/{chapter_id}/files", tags=["reports"])
+
+FileUpload = Annotated[UploadFile, Depends(ReceiveUpload(max_megabytes=25))]
 
 
 @router.post("", status_code=201, openapi_extra=UPLOAD_OPENAPI)
 def upload_report_file(
-    access: ContentManager, upload: UploadedFile, database: DatabaseDep, settings: SettingsDep
+    access: ContentManager, upload: FileUpload, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[ReportFile]:
-    # The file is on disk before its row exists, so no failure leaves a row without a file.
-    file = store_attachment(settings, check_attachment(upload), chapter_id=access.chapter_id)
+    file = store_file(
+        settings,
+        chapter_id=access.chapter_id,
+        client_name=upload.filename or "",
+        content=upload.file,
+    )
     with database.begin_write() as session:
         session.add(file)
         session.flush()

@@ -7,7 +7,6 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
-from civic_transparency.features.reports.attachments import build_download_response
 from civic_transparency.features.reports.export import render_reports_csv
 from civic_transparency.features.reports.feed import render_feed
 from civic_transparency.features.reports.reading import (
@@ -25,6 +24,7 @@ from civic_transparency.features.reports.schemas import (
     ReportFilters,
 )
 from civic_transparency.services.spreadsheets.export import MEDIA_TYPES
+from civic_transparency.services.storage.downloads import build_download_response
 
 router = APIRouter(tags=["reports"])
 

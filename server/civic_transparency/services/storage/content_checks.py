@@ -2,56 +2,49 @@
 
 import codecs
 import re
-import threading
-import zipfile
-import zlib
 from dataclasses import dataclass
-from pathlib import PurePosixPath
+from pathlib import Path, PurePosixPath
 from typing import BinaryIO
 
 from civic_transparency.core.errors import InvalidInputError
-from civic_transparency.core.middleware import BYTES_PER_MEGABYTE
 from civic_transparency.core.text import normalize_line
+from civic_transparency.services.child_process import run_in_child_process
 from civic_transparency.services.spreadsheets.export import CHUNK_BYTES, MEDIA_TYPES
-from civic_transparency.services.storage.images import remove_image_metadata
+from civic_transparency.services.storage.images import reencode_image
+from civic_transparency.services.storage.workbooks import check_xlsx
 
 MAX_FILE_NAME_LENGTH = 200
-MAX_UNPACKED_MEGABYTES = 250
-PDF_SIGNATURE = b"%PDF-"
+# PDF readers look for the signature in this many bytes.
+PDF_HEADER_BYTES = 1024
+# Some scanners and portals write a byte order mark, white space or NUL before the signature.
+PDF_HEADER = re.compile(rb"(?:\xef\xbb\xbf|[\s\0])*%PDF-")
 IMAGE_SUFFIXES_BY_FORMAT = {"JPEG": (".jpg", ".jpeg"), "PNG": (".png",), "WEBP": (".webp",)}
-# A macro-enabled workbook declares a different type.
-WORKBOOK_CONTENT_TYPE = f"{MEDIA_TYPES['xlsx']}.main+xml".encode()
-ZIP_ERRORS = (zipfile.BadZipFile, zlib.error, KeyError, ValueError, EOFError, RuntimeError, OSError)
 BINARY_CHARACTERS = re.compile("[\x00-\x08\x0e-\x19]")
 MARKUP_OR_PDF_START = re.compile(r"\s*(?:<[!?a-zA-Z]|%PDF-)")
-
-# A decoded image takes up to 400 MB, so a worker checks one upload at a time.
-CHECK_LOCK = threading.Lock()
 
 
 @dataclass(frozen=True)
 class CheckedFile:
     name: str
     media_type: str
-    content: BinaryIO
 
 
-def check_upload(*, client_name: str, content: BinaryIO) -> CheckedFile:
-    """Return what to store: a photo without its metadata, or any other file unchanged."""
+def check_upload(*, client_name: str, path: Path) -> CheckedFile:
+    """Check the file at path. A photo is re-encoded in place; any other file stays unchanged."""
     name = normalize_file_name(client_name)
-    with CHECK_LOCK:
-        match name.suffix.lower():
-            case ".pdf":
-                check_pdf(content)
-                return CheckedFile(str(name), "application/pdf", content)
-            case ".csv":
+    match name.suffix.lower():
+        case ".pdf":
+            check_pdf(path)
+            return CheckedFile(str(name), "application/pdf")
+        case ".csv":
+            with path.open("rb") as content:
                 check_csv(content)
-                return CheckedFile(str(name), "text/csv", content)
-            case ".xlsx":
-                check_xlsx(content)
-                return CheckedFile(str(name), MEDIA_TYPES["xlsx"], content)
-            case ".jpg" | ".jpeg" | ".png" | ".webp":
-                return check_image(name, content)
+            return CheckedFile(str(name), "text/csv")
+        case ".xlsx":
+            run_in_child_process(check_xlsx, path)
+            return CheckedFile(str(name), MEDIA_TYPES["xlsx"])
+        case ".jpg" | ".jpeg" | ".png" | ".webp":
+            return check_image(name, path)
     raise InvalidInputError("Attach a PDF, PNG, JPEG, WebP, CSV or .xlsx file.", field="file")
 
 
@@ -68,17 +61,19 @@ def normalize_file_name(client_name: str) -> PurePosixPath:
     return PurePosixPath(name)
 
 
-def check_image(name: PurePosixPath, content: BinaryIO) -> CheckedFile:
-    image, image_format = remove_image_metadata(content)
+def check_image(name: PurePosixPath, path: Path) -> CheckedFile:
+    image_format = run_in_child_process(reencode_image, path)
     suffixes = IMAGE_SUFFIXES_BY_FORMAT[image_format]
     # Phones and chat apps often save one image format under another's suffix.
     if name.suffix.lower() not in suffixes:
         name = name.with_suffix(suffixes[0])
-    return CheckedFile(str(name), f"image/{image_format.lower()}", image)
+    return CheckedFile(str(name), f"image/{image_format.lower()}")
 
 
-def check_pdf(content: BinaryIO) -> None:
-    if content.read(len(PDF_SIGNATURE)) != PDF_SIGNATURE:
+def check_pdf(path: Path) -> None:
+    with path.open("rb") as content:
+        header = content.read(PDF_HEADER_BYTES)
+    if not PDF_HEADER.match(header):
         raise InvalidInputError("This file is named .pdf, but it is not a PDF.", field="file")
 
 
@@ -96,28 +91,3 @@ def check_csv(content: BinaryIO) -> None:
             raise error
         chunk = content.read(CHUNK_BYTES)
         text = decoder.decode(chunk)
-
-
-def check_xlsx(content: BinaryIO) -> None:
-    """Read the archive's directory and its list of content types. No sheet is unpacked."""
-    try:
-        with zipfile.ZipFile(content) as archive:
-            unpacked_bytes = sum(entry.file_size for entry in archive.infolist())
-            is_workbook = WORKBOOK_CONTENT_TYPE in read_content_types(archive)
-    except ZIP_ERRORS:
-        unpacked_bytes, is_workbook = 0, False
-    if not is_workbook:
-        message = "This file is not an Excel workbook, or it has macros or a password."
-        raise InvalidInputError(message, field="file")
-    if unpacked_bytes > MAX_UNPACKED_MEGABYTES * BYTES_PER_MEGABYTE:
-        message = f"This workbook unpacks to more than the {MAX_UNPACKED_MEGABYTES} MB limit."
-        raise InvalidInputError(message, field="file")
-
-
-def read_content_types(archive: zipfile.ZipFile) -> bytes:
-    entry = archive.getinfo("[Content_Types].xml")
-    # zipfile bounds the output of a read only for these methods, the two that .xlsx allows.
-    if entry.compress_type not in (zipfile.ZIP_STORED, zipfile.ZIP_DEFLATED):
-        raise ValueError(f"compress_type must be stored or deflated, got {entry.compress_type}")
-    with archive.open(entry) as stream:
-        return stream.read(BYTES_PER_MEGABYTE)

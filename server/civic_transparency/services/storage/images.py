@@ -1,16 +1,20 @@
 """Re-encoding of photos, which removes EXIF, GPS, XMP, comments and appended data."""
 
-import io
 import struct
-from typing import Any, BinaryIO
+from pathlib import Path
+from typing import Any
 
 from PIL import Image, ImageOps
 
 from civic_transparency.core.errors import InvalidInputError
 
-MAX_MEGAPIXELS = 50
+PIXELS_PER_MEGAPIXEL = 1_000_000
+# Compared with whole megapixels: a 64-megapixel phone camera writes 9280 by 6944, or 64.4.
+MAX_MEGAPIXELS = 64
+# A larger photo is stored at half its width and height.
+MAX_STORED_MEGAPIXELS = 20
 TOO_LARGE_MESSAGE = f"This image is larger than the {MAX_MEGAPIXELS} megapixel limit."
-# The effort settings keep an image of MAX_MEGAPIXELS within the client's request timeout.
+# The effort settings keep an image of MAX_STORED_MEGAPIXELS within the child process's timeout.
 SAVE_OPTIONS_BY_FORMAT: dict[str, dict[str, Any]] = {
     "JPEG": {"quality": 90},
     "PNG": {"compress_level": 4},
@@ -22,23 +26,32 @@ RENDERING_INFO_KEYS = ("icc_profile", "transparency")
 DECODING_ERRORS = (OSError, SyntaxError, ValueError, TypeError, EOFError, struct.error)
 
 
-def remove_image_metadata(source: BinaryIO) -> tuple[BinaryIO, str]:
-    """Return the first frame of source, upright and without metadata, and its Pillow format."""
-    output = io.BytesIO()
+def reencode_image(path: Path) -> str:
+    """Replace the file with its first frame, upright and without metadata. Return its format."""
     try:
-        with Image.open(source, formats=list(SAVE_OPTIONS_BY_FORMAT)) as image:
-            # open reads only the header, so this precedes the allocation of pixels.
-            if image.width * image.height > MAX_MEGAPIXELS * 1_000_000:
-                raise InvalidInputError(TOO_LARGE_MESSAGE, field="file")
-            # Pillow reports a phone's JPEG with an embedded depth map or preview as MPO.
-            image_format = "JPEG" if image.format == "MPO" else str(image.format)
-            ImageOps.exif_transpose(image, in_place=True)
-            image.info = {key: image.info[key] for key in RENDERING_INFO_KEYS if key in image.info}
-            options = SAVE_OPTIONS_BY_FORMAT[image_format]
-            image.save(output, image_format, icc_profile=image.info.get("icc_profile"), **options)
+        image, image_format = load_image(path)
     except Image.DecompressionBombError:
         raise InvalidInputError(TOO_LARGE_MESSAGE, field="file") from None
     except DECODING_ERRORS:
         message = "This file is damaged, or is not really a PNG, JPEG or WebP image."
         raise InvalidInputError(message, field="file") from None
-    return output, image_format
+    image.info = {key: image.info[key] for key in RENDERING_INFO_KEYS if key in image.info}
+    options = SAVE_OPTIONS_BY_FORMAT[image_format]
+    image.save(path, image_format, icc_profile=image.info.get("icc_profile"), **options)
+    return image_format
+
+
+def load_image(path: Path) -> tuple[Image.Image, str]:
+    """Return the upright image, within MAX_STORED_MEGAPIXELS, and its Pillow format."""
+    with Image.open(path, formats=list(SAVE_OPTIONS_BY_FORMAT)) as image:
+        # open reads only the header, so this precedes the allocation of pixels.
+        megapixels = image.width * image.height // PIXELS_PER_MEGAPIXEL
+        if megapixels > MAX_MEGAPIXELS:
+            raise InvalidInputError(TOO_LARGE_MESSAGE, field="file")
+        if megapixels > MAX_STORED_MEGAPIXELS:
+            half_size = (image.width / 2, image.height / 2)
+            # With this reducing_gap, a JPEG is decoded directly at half_size.
+            image.thumbnail(half_size, reducing_gap=1)
+        # Pillow reports a phone's JPEG with an embedded depth map or preview as MPO.
+        image_format = "JPEG" if image.format == "MPO" else str(image.format)
+        return ImageOps.exif_transpose(image), image_format

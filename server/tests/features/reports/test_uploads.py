@@ -51,16 +51,33 @@ def stream_upload(app, url, headers, *, chunk_count):
     return messages[0]["status"], chunk_count - len(chunks)
 
 
+def count_bytes_sent_after_disconnect(app, url):
+    messages = []
+
+    async def receive():
+        return {"type": "http.disconnect"}
+
+    async def send(message):
+        messages.append(message)
+
+    scope = {"type": "http", "method": "GET", "path": url, "query_string": b"", "headers": []}
+    asyncio.run(app(scope, receive, send))
+    assert messages[0]["status"] == 200
+    return sum(len(message["body"]) for message in messages[1:])
+
+
 @pytest.mark.parametrize(
     ("name", "content"),
     [
         ("a.PDF", PDF_BYTES),
+        ("a.pdf", b"\r\n" + PDF_BYTES),
+        ("a.pdf", b"\xef\xbb\xbf" + PDF_BYTES),
         ("a.csv", "BMC ward,रकम\nA,5\n".encode()),
         ("a.csv", "ward,रकम\nA,5\n".encode("utf-16")),
         ("a.csv", "café,5\n".encode("cp1252")),
         ("a.xlsx", build_workbook_bytes()),
     ],
-    ids=["pdf", "utf-8", "utf-16", "cp1252", "xlsx"],
+    ids=["pdf", "pdf-after-line-break", "pdf-after-bom", "utf-8", "utf-16", "cp1252", "xlsx"],
 )
 def test_document_is_downloaded_byte_for_byte(author, client, name, content):
     assert download_published_file(author, client, name, content).content == content
@@ -131,11 +148,51 @@ def test_image_with_the_suffix_of_another_format_is_renamed(author):
     assert (file["name"], file["media_type"]) == ("a.webp", "image/webp")
 
 
-@pytest.mark.parametrize("side_length", [7100, 14000])
-def test_image_over_50_megapixels_is_rejected_with_the_limit(author, side_length):
+@pytest.mark.parametrize("side_length", [8100, 14000])
+def test_image_over_64_megapixels_is_rejected_with_the_limit(author, side_length):
     content = encode_image(Image.new("1", (side_length, side_length)), "PNG")
 
-    assert "50 megapixel" in author.upload_file("a.png", content).json()["error"]
+    assert "64 megapixel" in author.upload_file("a.png", content).json()["error"]
+
+
+@pytest.mark.parametrize(
+    ("image_format", "size", "expected_size"),
+    [
+        ("JPEG", (8160, 6144), (4080, 3072)),
+        ("JPEG", (9280, 6944), (4640, 3472)),
+        ("PNG", (6000, 4000), (3000, 2000)),
+        ("JPEG", (4624, 3472), (4624, 3472)),
+    ],
+)
+def test_photo_over_20_megapixels_is_halved(author, client, image_format, size, expected_size):
+    photo = encode_image(Image.new("L", size), image_format)
+
+    content = download_published_file(author, client, f"a.{image_format}", photo).content
+
+    assert Image.open(io.BytesIO(content)).size == expected_size
+
+
+def test_halved_photo_stays_upright(author, client):
+    exif = Image.Exif()
+    exif[ExifTags.Base.Orientation] = 6
+    photo = encode_image(Image.new("L", (6000, 4000)), "JPEG", exif=exif)
+
+    content = download_published_file(author, client, "a.jpg", photo).content
+
+    assert Image.open(io.BytesIO(content)).size == (2000, 3000)
+
+
+def test_abandoned_download_stops_reading(app, author):
+    file_id = author.create_file("a.pdf", PDF_BYTES.ljust(5 * MEGABYTE))
+    author.create_published_report(file_ids=[file_id])
+
+    assert count_bytes_sent_after_disconnect(app, f"/api/files/{file_id}") < MEGABYTE
+
+
+def test_upload_limit_does_not_apply_to_a_json_route(author):
+    response = author.client.post(f"{author.files_url}/1/withdraw", content=bytes(2 * MEGABYTE))
+
+    assert response.json()["error"] == "This request is larger than the 1 MB limit."
 
 
 def test_workbook_that_unpacks_beyond_the_limit_is_rejected(author):

@@ -14,7 +14,7 @@ from openpyxl import load_workbook
 from openpyxl.utils.escape import unescape
 
 from civic_transparency.core.errors import InvalidInputError
-from civic_transparency.core.middleware import BYTES_PER_MEGABYTE
+from civic_transparency.core.units import BYTES_PER_MEGABYTE
 from civic_transparency.features.members.roster_import.tables import (
     MAX_COLUMN_COUNT,
     Cell,

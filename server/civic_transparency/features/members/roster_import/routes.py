@@ -1,7 +1,8 @@
 from typing import Annotated
 
-from fastapi import APIRouter, Query
+from fastapi import APIRouter, Depends, Query
 from fastapi.responses import StreamingResponse
+from starlette.datastructures import UploadFile
 
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
@@ -20,15 +21,17 @@ from civic_transparency.features.members.roster_import.service import (
 )
 from civic_transparency.services.access.dependencies import RosterManager
 from civic_transparency.services.spreadsheets.export import build_spreadsheet_response
-from civic_transparency.services.storage.uploads import UPLOAD_OPENAPI, UploadedFile
+from civic_transparency.services.storage.uploads import UPLOAD_OPENAPI, ReceiveUpload
 
 router = APIRouter(prefix="/admin/chapters/{chapter_id}/members/import", tags=["roster_import"])
+
+RosterUpload = Annotated[UploadFile, Depends(ReceiveUpload(max_megabytes=10))]
 
 
 @router.post("", openapi_extra=UPLOAD_OPENAPI)
 def import_roster(
     access: RosterManager,
-    upload: UploadedFile,
+    upload: RosterUpload,
     query: Annotated[RosterImportQuery, Query()],
     database: DatabaseDep,
 ) -> Envelope[RosterImportReport]:
@@ -46,7 +49,7 @@ def import_roster(
 @router.post("/rejected-rows", openapi_extra=UPLOAD_OPENAPI, response_class=StreamingResponse)
 def download_rejected_rows(
     access: RosterManager,
-    upload: UploadedFile,
+    upload: RosterUpload,
     query: Annotated[RejectedRowsQuery, Query()],
     database: DatabaseDep,
 ) -> StreamingResponse:

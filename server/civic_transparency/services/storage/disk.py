@@ -6,7 +6,6 @@ import secrets
 import shutil
 from dataclasses import dataclass
 from pathlib import Path
-from typing import BinaryIO
 
 
 @dataclass(frozen=True, kw_only=True)
@@ -16,14 +15,13 @@ class WrittenFile:
     sha256: str
 
 
-def write_file(directory: Path, source: BinaryIO) -> WrittenFile:
-    """Copy source into directory. The returned name exists only once all its bytes are durable."""
+def write_file(directory: Path, *, source_path: Path) -> WrittenFile:
+    """Copy source_path into directory. The returned name exists only once its bytes are durable."""
     directory.mkdir(mode=0o700, parents=True, exist_ok=True)
     path = directory / secrets.token_hex(16)
     partial_path = path.with_suffix(".partial")
     try:
-        with partial_path.open("x+b") as output:
-            source.seek(0)
+        with source_path.open("rb") as source, partial_path.open("x+b") as output:
             shutil.copyfileobj(source, output)
             output.flush()
             os.fsync(output.fileno())
