@@ -11,6 +11,7 @@ from apscheduler.schedulers.background import BackgroundScheduler
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
 from civic_transparency.core.error_handlers import log_exception
+from civic_transparency.core.idempotency import delete_expired_idempotency_records
 from civic_transparency.core.jobs import Job
 from civic_transparency.core.rate_limits import delete_expired_counters
 from civic_transparency.core.settings import Settings
@@ -33,6 +34,7 @@ def purge_expired_records(database: Database, settings: Settings) -> None:
     with database.begin_write() as session:
         delete_expired_sessions(session)
         delete_expired_counters(session)
+        delete_expired_idempotency_records(session)
         delete_expired_codes(session)
         delete_old_messages(session)
         delete_old_notifications(session)

@@ -1,4 +1,4 @@
-"""The declarative base, and the two tables that core itself needs."""
+"""The declarative base, and the tables that core itself needs."""
 
 from datetime import UTC, datetime
 from typing import Any, ClassVar, Literal
@@ -62,4 +62,14 @@ class RateLimitCounter(Base):
         primary_key=True, info=mark_personal("form_submission", is_exported=False)
     )
     hit_count: Mapped[int]
+    expires_at: Mapped[datetime] = mapped_column(index=True)
+
+
+class IdempotencyRecord(Base):
+    """The outcome of a creating request. Only its client can decrypt it: see core/idempotency."""
+
+    __tablename__ = "idempotency_records"
+
+    key_hash: Mapped[str] = mapped_column(primary_key=True, info=NOT_PERSONAL)
+    encrypted_outcome: Mapped[str] = mapped_column(info=NOT_PERSONAL)
     expires_at: Mapped[datetime] = mapped_column(index=True)

@@ -30,7 +30,6 @@ class Broadcast(Record):
     # Both names are copied, so that the history outlives the role, event or account.
     audience_name: Mapped[str] = mapped_column(default="", info=NOT_PERSONAL)
     sender_name: Mapped[str] = mapped_column(default="", info=mark_personal("broadcast"))
-    idempotency_key: Mapped[str | None] = mapped_column(index=True, info=NOT_PERSONAL)
     recipient_count: Mapped[int]
     # Incremented at delivery, because retention and erasure delete delivered outbox messages.
     delivered_count: Mapped[int] = mapped_column(default=0)

@@ -10,6 +10,7 @@ SPARSE_ROW_ID = 3
 # Released columns that a later revision drops or rewrites -> why no data is lost.
 REPLACED_COLUMNS = {
     "verification_codes.code_hash": "It moved to verification_secrets.",
+    "broadcasts.idempotency_key": "It only recognised the retry of a send.",
     "data_version.version": "It only keyed the in-memory response cache.",
 }
 

@@ -6,6 +6,7 @@ from sqlalchemy import func, select
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.chapters.deletion import delete_empty_chapter
 from civic_transparency.features.chapters.listing import list_chapter_page
@@ -44,6 +45,7 @@ def list_managed_chapters(
 
 
 @router.post("")
+@idempotent
 def create_managed_chapter(
     fields: ChapterFields, account: ChapterManager, database: DatabaseDep
 ) -> Envelope[ManagedChapter]:

@@ -6,6 +6,7 @@ from fastapi import APIRouter, Depends, Query, Request, Response
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page, PageQuery
 from civic_transparency.core.response_cache import serve_cached_data
 from civic_transparency.features.community import board
@@ -45,6 +46,7 @@ def list_community_posts(query: Annotated[PageQuery, Query()], request: Request)
 
 
 @router.post("/community/posts", dependencies=[FORM_IP_LIMIT])
+@idempotent
 def create_community_post(
     body: CommunityPostRequest, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MemberPost]:

@@ -5,6 +5,7 @@ from fastapi import APIRouter, Query
 from civic_transparency.core.dependencies import ClientIp, DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.contact.inbox import (
     delete_message,
@@ -27,6 +28,7 @@ InboxQuery = Annotated[ContactMessageQuery, Query()]
 
 
 @router.post("/contact-messages", dependencies=[FORM_IP_LIMIT])
+@idempotent
 def submit_contact_message(
     form: ContactForm, client_ip: ClientIp, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[None]:

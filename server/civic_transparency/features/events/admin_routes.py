@@ -6,6 +6,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.events import management
 from civic_transparency.features.events.admin_access import (
@@ -70,6 +71,7 @@ def get_managed_event(
 
 
 @router.post("/events")
+@idempotent
 def create_event(
     body: EventCreateRequest, access: EventManager, database: DatabaseDep
 ) -> Envelope[SavedEvent]:
@@ -93,6 +95,7 @@ def update_event(
 
 
 @router.post("/events/{event_id}/duplicate")
+@idempotent
 def duplicate_event(
     event_id: RecordId, body: EventDuplicateRequest, access: EventManager, database: DatabaseDep
 ) -> Envelope[SavedEvent]:
@@ -107,6 +110,7 @@ def duplicate_event(
 
 
 @router.post("/events/{event_id}/announce")
+@idempotent
 def announce_event(
     event_id: RecordId, access: EventManager, database: DatabaseDep
 ) -> Envelope[SavedEvent]:
@@ -120,6 +124,7 @@ def announce_event(
 
 
 @router.post("/events/{event_id}/cancel")
+@idempotent
 def cancel_event(
     event_id: RecordId, body: EventCancelRequest, access: EventManager, database: DatabaseDep
 ) -> Envelope[SavedEvent]:

@@ -6,6 +6,7 @@ from civic_transparency.core.clock import IST
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.events import attendees, member_attendance
 from civic_transparency.features.events.admin_access import (
@@ -89,6 +90,7 @@ def get_attendance_sheet(
 
 
 @router.post(ATTENDEES_PATH)
+@idempotent
 def add_attendee(
     event_id: RecordId, body: AttendeeCreateRequest, access: EventManager, database: DatabaseDep
 ) -> Envelope[AttendeeName]:

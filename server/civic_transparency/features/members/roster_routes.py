@@ -5,6 +5,7 @@ from fastapi import APIRouter, Query, Response
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.members import editing, join_requests, roster
 from civic_transparency.features.members.schemas import (
@@ -39,6 +40,7 @@ def list_members(
 
 
 @router.post("")
+@idempotent
 def add_member(
     access: RosterManager, details: MemberDetailsRequest, database: DatabaseDep
 ) -> Envelope[RosterMember]:

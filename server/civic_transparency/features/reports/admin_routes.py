@@ -5,6 +5,7 @@ from fastapi import APIRouter, Query
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.reports.drafts import create_draft, delete_draft, update_draft
 from civic_transparency.features.reports.management import (
@@ -49,6 +50,7 @@ def list_managed_reports(
 
 
 @router.post("", status_code=201)
+@idempotent
 def create_report_draft(
     access: ContentManager, body: ReportContentRequest, database: DatabaseDep
 ) -> Envelope[ManagedReport]:
@@ -103,6 +105,7 @@ def delete_report_draft(
 
 
 @router.post("/{report_id}/versions", status_code=201)
+@idempotent
 def publish_report_version(
     access: ContentManager,
     report_id: RecordId,

@@ -5,6 +5,7 @@ from fastapi import APIRouter, Query
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.accounts.admins.editing import update_account
 from civic_transparency.features.accounts.admins.invitations import (
@@ -41,6 +42,7 @@ def list_admins(
 
 
 @router.post("")
+@idempotent
 def invite_admin(
     values: AdminInvitation, actor: AdminManager, database: DatabaseDep
 ) -> Envelope[SavedAdmin]:

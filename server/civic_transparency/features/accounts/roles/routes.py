@@ -3,6 +3,7 @@ from fastapi import APIRouter
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.features.accounts.roles import admin_roles
 from civic_transparency.features.accounts.roles.schemas import (
     AdminRoleCreate,
@@ -23,6 +24,7 @@ def list_admin_roles(
 
 
 @router.post("/roles")
+@idempotent
 def create_admin_role(
     values: AdminRoleCreate, actor: RoleManager, database: DatabaseDep
 ) -> Envelope[AdminRoleSummary]:

@@ -5,6 +5,7 @@ from fastapi import APIRouter, Query
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.chapters.applications.review import (
     approve_application,
@@ -61,6 +62,7 @@ def list_chapter_applications(
 
 
 @router.post("/admin/chapter-applications/{application_id}/approve")
+@idempotent
 def approve_chapter_application(
     application_id: RecordId, fields: ChapterFields, account: ChapterManager, database: DatabaseDep
 ) -> Envelope[ApplicationApproval]:
@@ -76,6 +78,7 @@ def approve_chapter_application(
 
 
 @router.post("/admin/chapter-applications/{application_id}/decline")
+@idempotent
 def decline_chapter_application(
     application_id: RecordId,
     refusal: ApplicationRefusal,

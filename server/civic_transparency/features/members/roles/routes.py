@@ -3,6 +3,7 @@ from fastapi import APIRouter
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.features.members.roles import member_roles
 from civic_transparency.features.members.roles.schemas import (
     MemberRoleCreate,
@@ -23,6 +24,7 @@ def list_member_roles(
 
 
 @router.post("/chapters/{chapter_id}/member-roles")
+@idempotent
 def create_member_role(
     values: MemberRoleCreate, access: RosterManager, database: DatabaseDep
 ) -> Envelope[MemberRoleSummary]:

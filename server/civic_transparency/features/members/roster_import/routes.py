@@ -6,6 +6,7 @@ from starlette.datastructures import UploadFile
 
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.features.members.roster_import.matching import resolve_roles
 from civic_transparency.features.members.roster_import.schemas import (
     RejectedRowsQuery,
@@ -29,6 +30,7 @@ RosterUpload = Annotated[UploadFile, Depends(ReceiveUpload(max_megabytes=10))]
 
 
 @router.post("", openapi_extra=UPLOAD_OPENAPI)
+@idempotent
 def import_roster(
     access: RosterManager,
     upload: RosterUpload,

@@ -5,6 +5,7 @@ from fastapi import APIRouter, Depends, Query
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page, PageQuery
 from civic_transparency.features.messaging.broadcasts.audiences import (
     get_subscriber_option,
@@ -55,6 +56,7 @@ def list_newsletters(
 
 
 @router.post("/newsletters")
+@idempotent
 def send_newsletter(
     account: ChapterManager, body: BroadcastRequest, database: DatabaseDep
 ) -> Envelope[BroadcastReceipt]:
@@ -93,6 +95,7 @@ def list_chapter_broadcasts(
 
 
 @router.post("/chapters/{chapter_id}/broadcasts")
+@idempotent
 def send_chapter_broadcast(
     access: BroadcastSender, body: BroadcastRequest, database: DatabaseDep
 ) -> Envelope[BroadcastReceipt]:

@@ -49,24 +49,23 @@ def build_content(audience: Audience, *, subject: str, body: str) -> MailContent
 def send_broadcast(
     session: Session, account: SignedInAccount, *, chapter_id: int | None, request: BroadcastRequest
 ) -> BroadcastReceipt:
-    """Queue one copy for each recipient. A repeat of an earlier request queues nothing."""
+    """Queue one copy for each recipient."""
     audience = resolve_audience(session, account, chapter_id=chapter_id, draft=request)
-    columns = {
-        "chapter_id": chapter_id,
-        "audience_name": audience.name,
-        **request.model_dump(exclude={"audience_id"}),
-    }
-    broadcast = session.scalar(select(Broadcast).filter_by(**columns))
-    if broadcast is None:
-        broadcast = Broadcast(**columns, sender_name=account.name, recipient_count=0)
-        enqueue_broadcast(session, broadcast=broadcast, audience=audience)
-        record_audit_entry(
-            session,
-            account,
-            action="broadcast.send",
-            summary=f"Sent message #{broadcast.id} ({audience.name})",
-            chapter_id=chapter_id,
-        )
+    broadcast = Broadcast(
+        **request.model_dump(include={"audience_type", "subject", "body"}),
+        chapter_id=chapter_id,
+        audience_name=audience.name,
+        sender_name=account.name,
+        recipient_count=0,
+    )
+    enqueue_broadcast(session, broadcast=broadcast, audience=audience)
+    record_audit_entry(
+        session,
+        account,
+        action="broadcast.send",
+        summary=f"Sent message #{broadcast.id} ({audience.name})",
+        chapter_id=chapter_id,
+    )
     return BroadcastReceipt(
         recipient_count=broadcast.recipient_count,
         is_mail_delayed=get_mail_receipt(session).is_mail_delayed,

@@ -64,15 +64,20 @@ def test_concurrent_requests_with_one_key_send_once(
     assert len(deliver_mail()) == 3
 
 
-@pytest.mark.parametrize("changes", [{"idempotency_key": "next"}, {"body": "A correction."}])
-def test_request_with_other_key_or_text_is_sent(
-    subscriptions, super_admin_client, deliver_mail, changes
-):
+def test_request_with_other_key_is_sent(subscriptions, super_admin_client, deliver_mail):
     send_newsletter(super_admin_client, idempotency_key="draft")
 
-    send_newsletter(super_admin_client, **{"idempotency_key": "draft"} | changes)
+    send_newsletter(super_admin_client, idempotency_key="next")
 
     assert len(deliver_mail()) == 6
+
+
+def test_edited_retry_is_not_sent(subscriptions, super_admin_client, deliver_mail):
+    send_newsletter(super_admin_client, idempotency_key="draft")
+
+    send_newsletter(super_admin_client, idempotency_key="draft", body="A correction.")
+
+    assert len(deliver_mail()) == 3
 
 
 def test_empty_audience_is_refused_and_not_recorded(super_admin_client):
