@@ -4,7 +4,8 @@ import re
 import unicodedata
 from functools import lru_cache
 
-from email_validator import EmailNotValidError, validate_email
+from email_validator import EmailNotValidError
+from email_validator.syntax import validate_email_domain_name, validate_email_local_part
 
 # Control characters other than whitespace, and lone surrogates: no database or XML stores them.
 FORBIDDEN_CHARACTERS = re.compile("[\x00-\x08\x0e-\x1f\x7f-\x84\x86-\x9f\ud800-\udfff\ufffe\uffff]")
@@ -12,8 +13,9 @@ FORBIDDEN_CHARACTERS = re.compile("[\x00-\x08\x0e-\x1f\x7f-\x84\x86-\x9f\ud800-\
 # listed, because they change how Indic scripts are shaped.
 INVISIBLE_CHARACTERS = re.compile("[\u00ad\u200b\u200e\u200f\u202a-\u202e\u2060-\u2069\ufeff]")
 BLANK_TEXT = re.compile(r"[\s\u200c\u200d]*")
-# An address that is valid if its domain is: a dot-atom local part, and no length limit in reach.
-PLAIN_EMAIL_ADDRESS = re.compile(r"(?!.{65})([\w+-]+(?:\.[\w+-]+)*)@([\w.-]+)", re.ASCII)
+NON_ASCII_DIGIT = re.compile(r"[^\D0-9]")
+MAX_EMAIL_LENGTH = 254
+INVALID_EMAIL_MESSAGE = "Enter a valid e-mail address, such as name@example.org."
 PHONE_SEPARATORS = re.compile(r"[\s().\u2010-\u2015-]")
 INDIAN_PHONE_NUMBER = re.compile(r"(?:\+910?|0091|091|91|0)?([1-9][0-9]{9})")
 FOREIGN_PHONE_NUMBER = re.compile(r"\+(?!91)[1-9][0-9]{7,14}")
@@ -34,37 +36,34 @@ def normalize_line(text: str) -> str:
     return " ".join(normalize_text(text).split())
 
 
+def convert_digits_to_ascii(text: str) -> str:
+    """Return text with 0-9 for the digits of any script. Offsets do not change."""
+    return NON_ASCII_DIGIT.sub(lambda match: str(int(match[0])), text)
+
+
 def normalize_email_address(text: str) -> str:
     """Return the address in lower case with an ASCII domain."""
-    # Domain validation is most of the cost, and the addresses of a roster share few domains.
-    if match := PLAIN_EMAIL_ADDRESS.fullmatch(text):
-        return f"{match[1].lower()}@{normalize_email_domain(match[2])}"
-    return validate_email_address(text)
+    local_part, _, domain = normalize_line(text).rpartition("@")
+    try:
+        validate_email_local_part(local_part, allow_smtputf8=False)
+        address = f"{local_part}@{normalize_email_domain(domain)}".lower()
+    except EmailNotValidError:
+        raise ValueError(INVALID_EMAIL_MESSAGE) from None
+    # The email package would decode "=?" in an address header as an RFC 2047 encoded word.
+    if "=?" in address or len(address) > MAX_EMAIL_LENGTH:
+        raise ValueError(INVALID_EMAIL_MESSAGE)
+    return address
 
 
+# Domain validation is most of the cost of an address, and a roster has few distinct domains.
 @lru_cache(maxsize=1024)
 def normalize_email_domain(domain: str) -> str:
-    return validate_email_address(f"a@{domain}").removeprefix("a@")
-
-
-def validate_email_address(text: str) -> str:
-    message = "Enter a valid e-mail address, such as name@example.org."
-    # The email package would decode "=?" in an address header as an RFC 2047 encoded word.
-    if "=?" in text:
-        raise ValueError(message)
-    try:
-        address = validate_email(
-            normalize_line(text), check_deliverability=False, allow_smtputf8=False
-        )
-    except EmailNotValidError:
-        raise ValueError(message) from None
-    return f"{address.local_part}@{address.ascii_domain}".lower()
+    return validate_email_domain_name(domain)["ascii_domain"]
 
 
 def normalize_phone_number(text: str) -> str:
     """Return the number in E.164. A number without a country code is Indian."""
-    compact_text = PHONE_SEPARATORS.sub("", normalize_line(text))
-    number = "".join(str(unicodedata.decimal(character, character)) for character in compact_text)
+    number = convert_digits_to_ascii(PHONE_SEPARATORS.sub("", normalize_line(text)))
     if match := INDIAN_PHONE_NUMBER.fullmatch(number):
         return f"+91{match[1]}"
     if FOREIGN_PHONE_NUMBER.fullmatch(number):
