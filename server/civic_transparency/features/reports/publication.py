@@ -1,5 +1,7 @@
 """Publication of a draft as version 1, and of a correction as the next version."""
 
+from urllib.parse import unquote
+
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
@@ -8,7 +10,7 @@ from civic_transparency.features.reports.attachments import get_attachments
 from civic_transparency.features.reports.content import list_versions
 from civic_transparency.features.reports.drafts import write_content
 from civic_transparency.features.reports.mails import build_publication_mail
-from civic_transparency.features.reports.personal_data import find_personal_data
+from civic_transparency.features.reports.personal_data import list_personal_data_matches
 from civic_transparency.features.reports.schemas import (
     PersonalDataMatch,
     ReportCheckRequest,
@@ -20,19 +22,20 @@ from civic_transparency.models.reports import ContentMixin, Report, ReportVersio
 from civic_transparency.services.mail.outbox import enqueue_bulk_mail
 from civic_transparency.services.mail.recall import replace_undelivered_bulk_mail
 from civic_transparency.services.mail.recipients import list_member_emails
+from civic_transparency.services.text.plain_text import render_plain_text
 
 
 def scan_content(
     session: Session, *, chapter_id: int, content: ReportCheckRequest
 ) -> list[PersonalDataMatch]:
-    """Scan all the text that publication would show. The files' contents are not scanned."""
+    """Scan the text as readers will see it, with URLs decoded. Files' contents are not scanned."""
     files = get_attachments(session, chapter_id=chapter_id, file_ids=content.file_ids)
-    return find_personal_data(
+    return list_personal_data_matches(
         {
             "title": content.title,
             "summary": content.summary,
-            "body": content.body,
-            "sources": "\n".join(f"{source.label}\n{source.url}" for source in content.sources),
+            "body": unquote(render_plain_text(content.body)),
+            "sources": unquote("\n".join(f"{item.label}\n{item.url}" for item in content.sources)),
             "files": "\n".join(file.name for file in files),
             "correction_note": content.correction_note,
         }
@@ -45,7 +48,7 @@ def require_confirmed_matches(
     matches = scan_content(session, chapter_id=chapter_id, content=request)
     if {match.value for match in matches}.difference(request.confirmed_matches):
         raise InvalidInputError(
-            "Confirm each number that may be personal data, or remove it from the report.",
+            "Confirm each number or address that may be personal data, or remove it.",
             field="confirmed_matches",
         )
 

@@ -10,12 +10,12 @@ from civic_transparency.core.pagination import PageQuery
 from civic_transparency.models.reports import ReportStatus, ReportTopic
 from civic_transparency.services.mail.outbox import MailReceipt
 from civic_transparency.services.text.markdown import MAX_MARKDOWN_LENGTH, render_markdown
+from civic_transparency.services.text.personal_data import PersonalDataKind
 
 MAX_FILE_COUNT = 20
 MAX_SOURCE_COUNT = 50
 WEB_URL = re.compile(r"https?://\S+", re.IGNORECASE)
 
-PersonalDataKind = Literal["aadhaar", "pan", "mobile"]
 ReportField = Literal["title", "summary", "body", "sources", "files", "correction_note"]
 
 
@@ -62,7 +62,7 @@ class ReportCheckRequest(ReportContentRequest):
 class ReportPublicationRequest(ReportCheckRequest):
     version: RecordId
     # The value of each PersonalDataMatch that the author has confirmed for publication.
-    confirmed_matches: list[Annotated[Line, Field(max_length=60)]] = Field(
+    confirmed_matches: list[Annotated[Line, Field(max_length=500)]] = Field(
         default=[], max_length=MAX_MARKDOWN_LENGTH
     )
 

@@ -6,7 +6,7 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError, NotFoundError
 from civic_transparency.features.reports.content import list_versions
 from civic_transparency.features.reports.mails import get_report_path
-from civic_transparency.features.reports.personal_data import find_personal_data
+from civic_transparency.features.reports.personal_data import list_personal_data_matches
 from civic_transparency.models.reports import Report, StoredFile, WithdrawalMixin
 from civic_transparency.services.mail.recall import delete_undelivered_bulk_mail
 
@@ -18,7 +18,7 @@ def mark_withdrawn(record: WithdrawalMixin, *, report: Report, reason: str) -> N
     if report.withdrawn_at or record.withdrawn_at:
         raise ConflictError("This has already been withdrawn.")
     # A reason cannot be edited or withdrawn later, so a match cannot be confirmed either.
-    if matches := find_personal_data({"body": reason}):
+    if matches := list_personal_data_matches({"body": reason}):
         message = f"The reason stays public. Leave out {matches[0].value}, which may be personal."
         raise InvalidInputError(message, field="reason")
     record.withdrawn_at = get_current_time()

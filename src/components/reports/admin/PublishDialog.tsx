@@ -12,6 +12,8 @@ const KIND_LABELS: Record<Match['kind'], string> = {
   aadhaar: 'Aadhaar number',
   pan: 'PAN',
   mobile: 'Mobile number',
+  landline: 'Landline number',
+  email: 'E-mail address',
 }
 const FIELD_LABELS: Record<Match['field'], string> = {
   title: 'the title',
@@ -50,17 +52,17 @@ export function PublishDialog(props: PublishDialogProps) {
     >
       {matches.length === 0 ? (
         <Notice tone="success">
-          No Aadhaar number, PAN or mobile number was found in the text.
+          No Aadhaar number, PAN, phone number or e-mail address was found in the text.
         </Notice>
       ) : (
         <>
           <Notice tone="warning" title="The text may hold personal data">
-            Cancel and remove each number, or tick it if it is meant to be public, such as an
-            office’s helpline.
+            Cancel and remove each one, or tick it if it is meant to be public, such as an office’s
+            helpline.
           </Notice>
           <CheckboxGroupField
             name="confirmed_matches"
-            label="Publish these numbers"
+            label="Publish these details"
             options={matches.map(({ kind, value, field, excerpt }) => ({
               value,
               label: `${KIND_LABELS[kind]} ${value}`,
@@ -70,7 +72,7 @@ export function PublishDialog(props: PublishDialogProps) {
         </>
       )}
       <Notice title="Attachments are not scanned">
-        Check each file yourself. Names and addresses in the text are not detected either.
+        Check each file yourself. Names and postal addresses in the text are not detected either.
       </Notice>
       <h3 className="caption text-muted">The text as readers will see it</h3>
       <div
