@@ -13,6 +13,7 @@ from civic_transparency.services.access.sessions import create_session_token
 from civic_transparency.services.mail.delivery import deliver_due_mail
 from tests.support.databases import TEST_DATABASE_URL, create_postgresql_database
 from tests.support.factories import create_chapter, create_chapter_admin, create_super_admin
+from tests.support.installations import build_environment, parse_settings
 from tests.support.smtp_server import SmtpServer
 
 hypothesis_settings.register_profile("seeded", derandomize=True, deadline=None, database=None)
@@ -69,9 +70,17 @@ def settings(storage, smtp_server, tmp_path):
     )
 
 
+@pytest.fixture(scope="session")
+def shared_routes(tmp_path_factory):
+    """Routes hold no state, and FastAPI would take 0.2 s to compile them for each test's app."""
+    environment = build_environment(tmp_path_factory.mktemp("routes"), smtp_port=25)
+    return create_app(parse_settings(environment)).routes
+
+
 @pytest.fixture
-def app(settings):
+def app(settings, shared_routes):
     app = create_app(settings)
+    app.router.routes = shared_routes
     yield app
     app.state.database.engine.dispose()
 
