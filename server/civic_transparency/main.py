@@ -23,6 +23,7 @@ from civic_transparency.features.contact.routers import ROUTERS as CONTACT_ROUTE
 from civic_transparency.features.events.routers import ROUTERS as EVENTS_ROUTERS
 from civic_transparency.features.members.routers import ROUTERS as MEMBERS_ROUTERS
 from civic_transparency.features.messaging.routers import ROUTERS as MESSAGING_ROUTERS
+from civic_transparency.features.privacy.routers import ROUTERS as PRIVACY_ROUTERS
 from civic_transparency.features.reports.routers import ROUTERS as REPORTS_ROUTERS
 from civic_transparency.features.site.pages.built_app import get_manifest_path, load_built_app
 from civic_transparency.features.site.pages.routes import router as pages_router
@@ -41,6 +42,7 @@ API_ROUTERS = (
     *COMMUNITY_ROUTERS,
     *ANALYTICS_ROUTERS,
     *CONTACT_ROUTERS,
+    *PRIVACY_ROUTERS,
 )
 
 

@@ -11,43 +11,18 @@ from apscheduler.schedulers.background import BackgroundScheduler
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
 from civic_transparency.core.error_handlers import log_exception
-from civic_transparency.core.idempotency import delete_expired_idempotency_records
 from civic_transparency.core.jobs import Job
-from civic_transparency.core.rate_limits import delete_expired_counters
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.chapters.applications.jobs import JOBS as APPLICATION_JOBS
-from civic_transparency.features.contact.jobs import JOBS as CONTACT_JOBS
 from civic_transparency.features.events.jobs import JOBS as EVENT_JOBS
-from civic_transparency.features.messaging.broadcasts.jobs import JOBS as BROADCAST_JOBS
+from civic_transparency.features.privacy.jobs import JOBS as PRIVACY_JOBS
 from civic_transparency.features.reports.jobs import JOBS as REPORT_JOBS
-from civic_transparency.services.access.sessions import delete_expired_sessions
-from civic_transparency.services.audit import delete_old_audit_entries
-from civic_transparency.services.codes.verification import delete_expired_codes
 from civic_transparency.services.mail.delivery import deliver_due_mail
-from civic_transparency.services.mail.outbox import delete_old_messages
-from civic_transparency.services.notifications import delete_old_notifications
 
 MAIL_POLL_INTERVAL = timedelta(seconds=1)
-
-
-def purge_expired_records(database: Database, settings: Settings) -> None:
-    with database.begin_write() as session:
-        delete_expired_sessions(session)
-        delete_expired_counters(session)
-        delete_expired_idempotency_records(session)
-        delete_expired_codes(session)
-        delete_old_messages(session)
-        delete_old_notifications(session)
-        delete_old_audit_entries(session, retention_days=settings.audit_retention_days)
-
-
 JOBS = [
-    Job(purge_expired_records, timedelta(minutes=15)),
+    *PRIVACY_JOBS,
     *EVENT_JOBS,
     *REPORT_JOBS,
-    *CONTACT_JOBS,
-    *BROADCAST_JOBS,
-    *APPLICATION_JOBS,
 ]
 
 

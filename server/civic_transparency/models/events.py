@@ -35,7 +35,7 @@ class Event(VersionedRecord):
 
 
 class Rsvp(ConsentMixin, Record):
-    """Cancellation, erasure and retention keep the row, with an empty name and no address.
+    """Cancellation, erasure and retention keep the row for the counts, and set anonymized_at.
 
     A cancelled row is never reused, so the waiting list is in order of id.
     """
@@ -52,6 +52,7 @@ class Rsvp(ConsentMixin, Record):
     # The roster row of the same person, through which erasure finds an RSVP without an address.
     member_id: Mapped[int | None] = mapped_column(ForeignKey("members.id"), index=True)
     has_attended: Mapped[bool] = mapped_column(default=False)
+    anonymized_at: Mapped[datetime | None]
 
 
 Index(None, Event.chapter_id, Event.starts_at)

@@ -59,6 +59,6 @@ def list_tables_containing(database, *values):
         }
 
 
-def leave_chapter(client, database, member):
+def leave_chapter(client, database, member, **choices):
     code = create_membership_secret(database, member)
-    client.post("/api/membership/leave", json={"code": code}).raise_for_status()
+    client.post("/api/membership/leave", json={"code": code, **choices}).raise_for_status()

@@ -25,7 +25,7 @@ from civic_transparency.services.codes.membership import (
 from civic_transparency.services.mail.outbox import enqueue_mail
 
 # Cancelled and erased RSVPs are anonymous rows, kept only for the counts.
-IS_LISTED = Rsvp.name != ""
+IS_LISTED = Rsvp.anonymized_at.is_(None)
 
 
 def select_attendees(event: Event, query: AttendeeQuery) -> Select[*tuple[Any, ...]]:
@@ -72,20 +72,15 @@ def add_attendee(session: Session, event: Event, *, name: str) -> Rsvp:
     """Add a person who has no address. This stays possible after the start, for walk-ins."""
     require_not_cancelled(event)
     member_ids = list_member_ids_by_name(session, chapter_id=event.chapter_id, name=name)
-    # Among namesakes the entry stays unlinked, and erasure matches it by name.
+    # If several members have this name, the RSVP stays unlinked and erasure matches it by name.
     member_id = member_ids[0] if len(member_ids) == 1 else None
     return seats.create_rsvp(session, event, name=name, email=None, member_id=member_id)
 
 
 def list_member_ids_by_name(session: Session, *, chapter_id: int, name: str) -> list[int]:
-    folded_name = name.casefold()
-    candidates = session.execute(
-        select(Member.id, Member.name).where(
-            Member.chapter_id == chapter_id,
-            Member.search_text.startswith(folded_name, autoescape=True),
-        )
-    )
-    return [member.id for member in candidates if member.name.casefold() == folded_name]
+    # Compared in Python, because SQLite folds only ASCII case.
+    members = session.execute(select(Member.id, Member.name).filter_by(chapter_id=chapter_id))
+    return [member.id for member in members if member.name.casefold() == name.casefold()]
 
 
 def remove_attendee(session: Session, event: Event, rsvp: Rsvp) -> None:

@@ -1,6 +1,6 @@
 from datetime import timedelta
 
-from sqlalchemy import delete, select, update
+from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
@@ -11,8 +11,7 @@ from civic_transparency.features.events import mails, seats
 from civic_transparency.features.events.listing import count_rsvps
 from civic_transparency.features.events.schedule import REMINDER_LEAD_TIME
 from civic_transparency.models.chapters import Chapter
-from civic_transparency.models.codes import VerificationCode
-from civic_transparency.models.events import Event, Rsvp
+from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 from civic_transparency.services.codes.membership import has_member_permission
 from civic_transparency.services.mail.outbox import enqueue_mail
@@ -59,22 +58,4 @@ def enqueue_organizer_summary(session: Session, event: Event) -> None:
         )
 
 
-def anonymize_expired_rsvps(database: Database, settings: Settings) -> None:
-    """Anonymise RSVPs rsvp_retention_days after their event. The rows stay, for the counts."""
-    cutoff = get_current_time() - timedelta(days=settings.rsvp_retention_days)
-    is_expired = Rsvp.event_id.in_(select(Event.id).where(Event.ends_at <= cutoff))
-    conditions = (is_expired, Rsvp.name != "")
-    with database.begin_write() as session:
-        session.execute(
-            delete(VerificationCode).where(
-                VerificationCode.purpose == "rsvp_cancellation",
-                VerificationCode.subject_id.in_(select(Rsvp.id).where(*conditions)),
-            )
-        )
-        session.execute(update(Rsvp).where(*conditions).values(seats.ANONYMOUS_VALUES))
-
-
-JOBS = [
-    Job(enqueue_due_reminders, timedelta(minutes=1)),
-    Job(anonymize_expired_rsvps, timedelta(hours=6)),
-]
+JOBS = [Job(enqueue_due_reminders, timedelta(minutes=1))]

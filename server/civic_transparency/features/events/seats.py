@@ -2,9 +2,11 @@
 
 from collections.abc import Iterable, Sequence
 
-from sqlalchemy import delete, func, select, update
+from sqlalchemy import ColumnElement, delete, func, select, update
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.classification import build_anonymous_values
+from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.text import build_search_text
 from civic_transparency.features.events.mails import build_promotion_notice
 from civic_transparency.features.events.schedule import get_event_status
@@ -15,14 +17,6 @@ from civic_transparency.services.mail.content import MailContent, MailLink
 from civic_transparency.services.mail.outbox import INDIVIDUAL_PRIORITY, enqueue_copies
 
 CANCEL_LINK = MailLink(label="Cancel my RSVP", path="/rsvp/cancel", has_code=True)
-ANONYMOUS_VALUES = {
-    "name": "",
-    "search_text": "",
-    "email": None,
-    "member_id": None,
-    "consented_at": None,
-    "notice_version": None,
-}
 
 
 def list_rsvps(
@@ -80,7 +74,17 @@ def anonymize_rsvp(session: Session, rsvp: Rsvp) -> None:
                 purpose="rsvp_confirmation", email=rsvp.email, subject_id=rsvp.event_id
             )
         )
-    session.execute(update(Rsvp).filter_by(id=rsvp.id).values(ANONYMOUS_VALUES))
+    clear_rsvp_identities(session, Rsvp.id == rsvp.id)
+
+
+def clear_rsvp_identities(session: Session, *conditions: ColumnElement[bool]) -> None:
+    session.execute(
+        update(Rsvp)
+        .where(*conditions)
+        .values(build_anonymous_values(Rsvp.__table__))
+        .values(member_id=None, consented_at=None, notice_version=None)
+        .values(anonymized_at=get_current_time())
+    )
 
 
 def release_rsvp(session: Session, event: Event, rsvp: Rsvp) -> None:

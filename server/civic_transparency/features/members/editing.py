@@ -6,7 +6,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.errors import ConflictError, InvalidInputError, NotFoundError
 from civic_transparency.core.text import build_search_text
-from civic_transparency.features.members.identity import find_member_by_email, is_address_suppressed
+from civic_transparency.features.members.identity import find_member_by_email, is_email_suppressed
 from civic_transparency.features.members.role_assignment import require_assignable_role
 from civic_transparency.features.members.schemas import (
     ApprovedStatus,
@@ -44,21 +44,21 @@ def set_name_and_phone(member: Member, *, name: str, phone: str | None) -> None:
 
 
 def has_member_opted_out(session: Session, member: Member) -> bool:
-    """Return the mail choice at the member's current address, or else at their latest one."""
+    """Return whether member.email, or without one the latest previous email, has opted out."""
     latest_email = member.email or next(reversed(member.previous_emails), None)
     return latest_email is not None and is_opted_out(
         session, mailing_list=get_mailing_list(member.chapter_id), email=latest_email
     )
 
 
-def require_available_address(session: Session, *, chapter_id: int, email: str) -> None:
+def require_available_email(session: Session, *, chapter_id: int, email: str) -> None:
     if find_member_by_email(session, chapter_id=chapter_id, email=email):
         raise ConflictError(
             "Another member has this address. If they share it, leave it empty here and enter "
             "a phone number.",
             field="email",
         )
-    if is_address_suppressed(session, chapter_id=chapter_id, email=email):
+    if is_email_suppressed(session, chapter_id=chapter_id, email=email):
         raise ConflictError(
             "The person with this address left the chapter or stopped its mail. They can come "
             "back by using the Join form themselves.",
@@ -69,38 +69,37 @@ def require_available_address(session: Session, *, chapter_id: int, email: str) 
 def require_available_identity(
     session: Session, *, chapter_id: int, details: MemberDetailsRequest, member: Member | None
 ) -> None:
-    """Refuse details that identify nobody, or somebody other than member."""
+    """Refuse details without an email or a phone, or that match a roster row other than member."""
     if not details.email and not details.phone:
         raise InvalidInputError("Enter an e-mail address or a phone number.", field="email")
-    search_text = build_search_text(details.name, details.email, details.phone)
-    if member and member.search_text == search_text:
+    submitted_values = (details.name.casefold(), details.email, details.phone)
+    if member and (member.name.casefold(), member.email, member.phone) == submitted_values:
         return
     if details.email and (member is None or details.email != member.email):
-        require_available_address(session, chapter_id=chapter_id, email=details.email)
+        require_available_email(session, chapter_id=chapter_id, email=details.email)
     if details.phone:
-        namesakes = session.scalars(
-            select(Member).where(
-                Member.chapter_id == chapter_id,
-                Member.search_text.startswith(f"{details.name.casefold()}\n", autoescape=True),
-                Member.phone == details.phone,
-            )
-        )
-        # As in an import, only two different addresses distinguish such a pair.
-        if any(other is not member and not (other.email and details.email) for other in namesakes):
+        statement = select(Member).filter_by(chapter_id=chapter_id, phone=details.phone)
+        same_name_members = [
+            other
+            for other in session.scalars(statement)
+            if other is not member and other.name.casefold() == details.name.casefold()
+        ]
+        # Two rows with the same name and phone are different people only if both have an email.
+        if any(not (other.email and details.email) for other in same_name_members):
             raise ConflictError(
                 "A member with this name and number is already listed.", field="phone"
             )
 
 
-def change_address(session: Session, member: Member, email: str | None) -> None:
-    """Replace the address. An opt-out applies to the new one, and old membership links end."""
+def change_email(session: Session, member: Member, email: str | None) -> None:
+    """Replace member.email, copy its opt-out to the new email and revoke the membership links."""
     if email and has_member_opted_out(session, member):
         mailing_list = get_mailing_list(member.chapter_id)
         set_opt_out(session, mailing_list=mailing_list, email=email, has_opted_out=True)
     member.previous_emails = [
-        address
-        for address in (*member.previous_emails, member.email)
-        if address and address != email
+        previous_email
+        for previous_email in (*member.previous_emails, member.email)
+        if previous_email and previous_email != email
     ]
     member.email = email
     revoke_codes(session, "membership", subject_id=member.id)
@@ -136,9 +135,9 @@ def update_member(
         session, chapter_id=access.chapter_id, details=details, member=member
     )
     if details.email != member.email:
-        # The new address can ask for the membership link, which carries the role's permissions.
+        # The new email can request a membership link, which grants the role's permissions.
         require_assignable_role(access.account, role, field="email")
-        change_address(session, member, details.email)
+        change_email(session, member, details.email)
     set_name_and_phone(member, name=details.name, phone=details.phone)
     member.member_role_id = role.id
     member.designation = details.designation

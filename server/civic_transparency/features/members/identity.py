@@ -10,7 +10,7 @@ from civic_transparency.models.members import Member, MemberSuppression
 
 
 def get_identity(*, name: str, email: str | None, phone: str | None) -> str:
-    """Return the key that is unique in a chapter: the address, or else the name and phone."""
+    """Return the key that is unique in a chapter: the email, or else the name and phone."""
     return email or f"{name.casefold()}\n{phone}"
 
 
@@ -27,7 +27,7 @@ def get_suppressed_hashes(session: Session, *, chapter_id: int) -> set[str]:
     return set(session.scalars(statement))
 
 
-def is_address_suppressed(session: Session, *, chapter_id: int, email: str) -> bool:
+def is_email_suppressed(session: Session, *, chapter_id: int, email: str) -> bool:
     salt = session.get_one(Chapter, chapter_id).suppression_salt
     [identity_hash] = hash_identities(salt, name="", email=email, phone=None)
     statement = select(MemberSuppression.id).filter_by(
@@ -40,25 +40,22 @@ def find_member_by_email(session: Session, *, chapter_id: int, email: str) -> Me
     return session.scalar(select(Member).filter_by(chapter_id=chapter_id, email=email))
 
 
-def set_suppression(
-    session: Session,
-    *,
-    chapter_id: int,
-    name: str,
-    email: str | None,
-    phone: str | None,
-    is_suppressed: bool,
+def add_suppression(
+    session: Session, *, chapter_id: int, name: str, email: str | None, phone: str | None
 ) -> None:
     salt = session.get_one(Chapter, chapter_id).suppression_salt
     identity_hashes = hash_identities(salt, name=name, email=email, phone=phone)
-    session.execute(
-        delete(MemberSuppression).where(
-            MemberSuppression.chapter_id == chapter_id,
-            MemberSuppression.identity_hash.in_(identity_hashes),
-        )
+    session.add_all(
+        MemberSuppression(chapter_id=chapter_id, identity_hash=identity_hash)
+        for identity_hash in identity_hashes - get_suppressed_hashes(session, chapter_id=chapter_id)
     )
-    if is_suppressed:
-        session.add_all(
-            MemberSuppression(chapter_id=chapter_id, identity_hash=identity_hash)
-            for identity_hash in identity_hashes
-        )
+
+
+def remove_suppression(session: Session, member: Member) -> None:
+    salt = session.get_one(Chapter, member.chapter_id).suppression_salt
+    hashes = hash_identities(salt, name=member.name, email=member.email, phone=member.phone)
+    session.execute(
+        delete(MemberSuppression)
+        .filter_by(chapter_id=member.chapter_id)
+        .where(MemberSuppression.identity_hash.in_(hashes))
+    )

@@ -6,12 +6,11 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_date, get_current_time
 from civic_transparency.core.errors import ConflictError, NotFoundError
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.events.erasure import unlink_rsvps
 from civic_transparency.features.members.editing import (
     record_member_audit_entry,
     set_name_and_phone,
 )
-from civic_transparency.features.members.identity import find_member_by_email, set_suppression
+from civic_transparency.features.members.identity import find_member_by_email, remove_suppression
 from civic_transparency.features.members.mails import (
     build_already_listed_mail,
     build_join_confirmation_mail,
@@ -20,7 +19,6 @@ from civic_transparency.features.members.mails import (
 )
 from civic_transparency.features.members.role_assignment import require_assignable_role
 from civic_transparency.features.members.schemas import JoinConfirmation, JoinForm
-from civic_transparency.features.privacy.erasure import anonymize_roster_row
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.members import Member, MemberRole
@@ -86,14 +84,7 @@ def create_pending_member(session: Session, chapter: Chapter, code: Verification
     )
     set_name_and_phone(member, name=code.payload["name"], phone=code.payload["phone"])
     session.add(member)
-    set_suppression(
-        session,
-        chapter_id=chapter.id,
-        name=member.name,
-        email=member.email,
-        phone=member.phone,
-        is_suppressed=False,
-    )
+    remove_suppression(session, member)
     notify_chapter_admins(
         session,
         chapter_id=chapter.id,
@@ -137,14 +128,14 @@ def approve_requests(session: Session, access: ChapterAccess, member_ids: list[i
     return len(members)
 
 
-def decline_requests(session: Session, access: ChapterAccess, member_ids: list[int]) -> int:
-    """Return the number of requests declined. The applicants keep their RSVPs as visitors."""
+def decline_requests(
+    session: Session, access: ChapterAccess, member_ids: list[int]
+) -> list[Member]:
+    """Record the answers and return the declined members, whom the caller must erase."""
     members = list_pending_members(session, access, member_ids)
     for member in members:
         record_answer(member)
-        unlink_rsvps(session, member_id=member.id)
-        anonymize_roster_row(session, member)
         record_member_audit_entry(
             session, access, verb="decline", summary=f"Declined join request #{member.id}"
         )
-    return len(members)
+    return members

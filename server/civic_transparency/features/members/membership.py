@@ -5,21 +5,18 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.members.editing import set_name_and_phone
-from civic_transparency.features.members.join_requests import get_join_form_key
+from civic_transparency.features.members.editing import has_member_opted_out, set_name_and_phone
 from civic_transparency.features.members.mails import (
     build_membership_link_mail,
     enqueue_membership_mail,
 )
-from civic_transparency.features.members.schemas import UpdateMembershipRequest
-from civic_transparency.features.privacy.erasure import erase_member, erase_national_records
+from civic_transparency.features.members.schemas import Membership, UpdateMembershipRequest
 from civic_transparency.models.chapters import Chapter
-from civic_transparency.models.members import Member
+from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.codes.membership import authenticate_member
 from civic_transparency.services.codes.public_forms import (
     AddressForm,
     claim_form_mail,
-    reset_form_cooldown,
 )
 from civic_transparency.services.mail.preferences import get_mailing_list, set_opt_out
 
@@ -33,6 +30,20 @@ def send_membership_links(session: Session, settings: Settings, form: AddressFor
         enqueue_membership_mail(session, member, build_membership_link_mail(chapter))
 
 
+def build_membership(session: Session, member: Member) -> Membership:
+    chapter = session.get_one(Chapter, member.chapter_id)
+    role = session.get_one(MemberRole, member.member_role_id)
+    columns = {column.key: getattr(member, column.key) for column in Member.__table__.columns}
+    return Membership(
+        **columns,
+        chapter_name=chapter.name,
+        chapter_slug=chapter.slug,
+        role=role.name,
+        permissions=role.permissions if member.status == "active" else [],
+        has_opted_out=has_member_opted_out(session, member),
+    )
+
+
 def correct_details(session: Session, details: UpdateMembershipRequest) -> Member:
     member = authenticate_member(session, details.code)
     member.advance_version(expected_version=details.version)
@@ -41,26 +52,17 @@ def correct_details(session: Session, details: UpdateMembershipRequest) -> Membe
     return member
 
 
-def set_mail_choice(session: Session, *, secret: str, has_opted_out: bool) -> Member:
+def set_mail_opt_out(session: Session, *, secret: str, has_opted_out: bool) -> Member:
     member = authenticate_member(session, secret)
     mailing_list = get_mailing_list(member.chapter_id)
-    email = get_address(member)
+    email = get_member_email(member)
     set_opt_out(session, mailing_list=mailing_list, email=email, has_opted_out=has_opted_out)
     member.last_active = get_current_time()
     return member
 
 
-def end_membership(session: Session, settings: Settings, *, secret: str) -> None:
-    member = authenticate_member(session, secret)
-    email = get_address(member)
-    form_key = get_join_form_key(member.chapter_id)
-    reset_form_cooldown(session, settings, form_key=form_key, email=email)
-    erase_member(session, member, has_left=True)
-    erase_national_records(session, email=email)
-
-
-def get_address(member: Member) -> str:
-    """Return the address of an authenticated member, who always has one."""
+def get_member_email(member: Member) -> str:
+    """Return the email of an authenticated member, who always has one."""
     if member.email is None:
         raise ValueError(f"member.email must be set, got None for member {member.id}")
     return member.email

@@ -9,12 +9,10 @@ from civic_transparency.features.members import join_requests, membership
 from civic_transparency.features.members.schemas import (
     JoinConfirmation,
     JoinForm,
-    MemberPersonalData,
     Membership,
     MembershipMailRequest,
     UpdateMembershipRequest,
 )
-from civic_transparency.features.privacy.export import build_membership, collect_personal_data
 from civic_transparency.services.codes.membership import authenticate_member
 from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, AddressForm
 from civic_transparency.services.codes.verification import CodeRequest
@@ -50,38 +48,22 @@ def request_membership_link(
 @router.post("/membership/view")
 def get_membership(body: CodeRequest, database: DatabaseDep) -> Envelope[Membership]:
     with database.begin_read() as session:
-        return Envelope(data=build_membership(session, authenticate_member(session, body.code)))
+        return Envelope(
+            data=membership.build_membership(session, authenticate_member(session, body.code))
+        )
 
 
 @router.post("/membership/details")
 def update_membership(body: UpdateMembershipRequest, database: DatabaseDep) -> Envelope[Membership]:
     with database.begin_write() as session:
         member = membership.correct_details(session, body)
-        return Envelope(data=build_membership(session, member))
+        return Envelope(data=membership.build_membership(session, member))
 
 
 @router.post("/membership/mail")
 def set_membership_mail(body: MembershipMailRequest, database: DatabaseDep) -> Envelope[Membership]:
     with database.begin_write() as session:
-        member = membership.set_mail_choice(
+        member = membership.set_mail_opt_out(
             session, secret=body.code, has_opted_out=body.has_opted_out
         )
-        return Envelope(data=build_membership(session, member))
-
-
-@router.post("/membership/data")
-def export_membership_data(
-    body: CodeRequest, database: DatabaseDep
-) -> Envelope[MemberPersonalData]:
-    with database.begin_read() as session:
-        member = authenticate_member(session, body.code)
-        return Envelope(data=collect_personal_data(session, member))
-
-
-@router.post("/membership/leave")
-def leave_chapter(
-    body: CodeRequest, database: DatabaseDep, settings: SettingsDep
-) -> Envelope[None]:
-    with database.begin_write() as session:
-        membership.end_membership(session, settings, secret=body.code)
-        return Envelope(data=None)
+        return Envelope(data=membership.build_membership(session, member))

@@ -8,7 +8,7 @@ from sqlalchemy import ColumnElement, Row, UnaryExpression, bindparam, exists, s
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
-from civic_transparency.core.text import PHONE_SEPARATORS, build_search_text, normalize_phone_number
+from civic_transparency.core.text import PHONE_SEPARATORS, normalize_phone_number
 from civic_transparency.features.members.schemas import (
     RosterFilters,
     RosterMember,
@@ -23,13 +23,17 @@ from civic_transparency.services.mail.preferences import get_mailing_list
 EXPORT_HEADER = ("name", "email", "phone", "role", "designation", "status", "joined_at")
 PHONE_SEARCH = re.compile(r"\+?[\d\s()-]*\d[\d\s()-]*")
 
-# search_text is unique in a chapter, so each ordering is total and pages never overlap.
+# Each ordering ends with the id, so it is total and pages never overlap.
 ORDERINGS: dict[RosterSort, tuple[UnaryExpression[Any], ...]] = {
-    "name": (Member.search_text.asc(),),
-    "name_descending": (Member.search_text.desc(),),
+    "name": (Member.search_text.asc(), Member.id.asc()),
+    "name_descending": (Member.search_text.desc(), Member.id.desc()),
     "newest": (Member.joined_at.desc().nulls_first(), Member.id.desc()),
     "oldest": (Member.joined_at.asc().nulls_last(), Member.id.asc()),
-    "last_active": (Member.last_active.desc().nulls_last(), Member.search_text.asc()),
+    "last_active": (
+        Member.last_active.desc().nulls_last(),
+        Member.search_text.asc(),
+        Member.id.asc(),
+    ),
 }
 
 HAS_OPTED_OUT = exists().where(
@@ -90,23 +94,23 @@ def list_roster_members(
 def mark_possible_duplicates(
     session: Session, *, chapter_id: int, members: list[RosterMember]
 ) -> None:
-    """Flag, and never merge: anyone who knows a member's name and phone could claim their row."""
-    search_texts = {
-        member.id: build_search_text(member.name, member.phone)
-        for member in members
-        if member.status == "pending" and member.email and member.phone
-    }
-    if not search_texts:
+    """Flag each pending member with the name and phone of a member who has no email.
+
+    The rows are not merged, because anyone who knows a name and phone could then claim the row.
+    """
+    applicants = [
+        member for member in members if member.status == "pending" and member.email and member.phone
+    ]
+    if not applicants:
         return
-    listed_texts = set(
-        session.scalars(
-            select(Member.search_text).where(
-                Member.chapter_id == chapter_id, Member.search_text.in_(search_texts.values())
-            )
-        )
+    rows = session.execute(
+        select(Member.name, Member.phone)
+        .filter_by(chapter_id=chapter_id, email=None)
+        .where(Member.phone.in_([member.phone for member in applicants]))
     )
-    for member in members:
-        member.is_possible_duplicate = search_texts.get(member.id) in listed_texts
+    names_and_phones = {(row.name.casefold(), row.phone) for row in rows}
+    for member in applicants:
+        member.is_possible_duplicate = (member.name.casefold(), member.phone) in names_and_phones
 
 
 def get_roster_member(session: Session, member: Member) -> RosterMember:

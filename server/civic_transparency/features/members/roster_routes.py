@@ -10,18 +10,14 @@ from civic_transparency.core.pagination import Page
 from civic_transparency.features.members import editing, join_requests, roster
 from civic_transparency.features.members.schemas import (
     ApprovedJoinRequests,
-    DeclinedJoinRequests,
     JoinRequestSelection,
     MemberDetailsRequest,
-    MemberPersonalData,
     MemberStatusRequest,
     RosterExportQuery,
     RosterMember,
     RosterQuery,
     UpdateMemberRequest,
 )
-from civic_transparency.features.privacy.erasure import erase_member
-from civic_transparency.features.privacy.export import collect_personal_data
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.services.access.dependencies import RosterManager
 from civic_transparency.services.mail.outbox import get_mail_receipt
@@ -81,15 +77,6 @@ def approve_join_requests(
         )
 
 
-@router.post("/decline")
-def decline_join_requests(
-    access: RosterManager, selection: JoinRequestSelection, database: DatabaseDep
-) -> Envelope[DeclinedJoinRequests]:
-    with database.begin_write() as session:
-        declined_count = join_requests.decline_requests(session, access, selection.member_ids)
-        return Envelope(data=DeclinedJoinRequests(declined_count=declined_count))
-
-
 @router.put("/{member_id}")
 def edit_member(
     access: RosterManager, member_id: RecordId, details: UpdateMemberRequest, database: DatabaseDep
@@ -108,26 +95,3 @@ def change_member_status(
         member = editing.get_member(session, access, member_id)
         editing.set_member_status(session, access, member, change.status)
         return Envelope(data=roster.get_roster_member(session, member))
-
-
-@router.delete("/{member_id}")
-def remove_member(
-    access: RosterManager, member_id: RecordId, database: DatabaseDep, has_left: bool = False
-) -> Envelope[None]:
-    """Erase a member. has_left records that they asked for it, so that imports skip them."""
-    with database.begin_write() as session:
-        erase_member(session, editing.get_member(session, access, member_id), has_left=has_left)
-        summary = f"Removed member #{member_id}" + (" at their request" if has_left else "")
-        editing.record_member_audit_entry(session, access, verb="remove", summary=summary)
-        return Envelope(data=None)
-
-
-@router.get("/{member_id}/data")
-def export_member_data(
-    access: RosterManager, member_id: RecordId, database: DatabaseDep
-) -> Envelope[MemberPersonalData]:
-    with database.begin_write() as session:
-        member = editing.get_member(session, access, member_id)
-        summary = f"Exported the data of member #{member_id}"
-        editing.record_member_audit_entry(session, access, verb="export", summary=summary)
-        return Envelope(data=collect_personal_data(session, member))

@@ -144,34 +144,3 @@ class UpdateMembershipRequest(CodeRequest):
 
 class MembershipMailRequest(CodeRequest):
     has_opted_out: bool
-
-
-class StoredRsvp(ResponseModel):
-    event_title: str
-    event_starts_at: datetime
-    name: str
-    email: str | None
-    status: str
-    has_attended: bool
-    created_at: datetime
-
-
-class StoredPost(ResponseModel):
-    display_name: str
-    body: str
-    status: str
-    created_at: datetime
-
-
-class StoredContactMessage(ResponseModel):
-    name: str
-    subject: str
-    message: str
-    created_at: datetime
-
-
-class MemberPersonalData(ResponseModel):
-    membership: Membership
-    rsvps: list[StoredRsvp]
-    posts: list[StoredPost]
-    contact_messages: list[StoredContactMessage]

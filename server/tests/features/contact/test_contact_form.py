@@ -3,7 +3,7 @@ from datetime import timedelta
 import pytest
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.features.contact.jobs import purge_old_contact_messages
+from civic_transparency.features.contact.privacy import purge_contact_messages
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.notifications import Notification
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION
@@ -98,6 +98,6 @@ def test_purge_deletes_only_messages_past_retention(database, settings):
     create_contact_message(database, created_at=get_current_time() - timedelta(days=31))
     recent = create_contact_message(database, created_at=get_current_time() - timedelta(days=29))
 
-    purge_old_contact_messages(database, settings)
+    purge_contact_messages(database, settings)
 
     assert [message.id for message in list_records(database, ContactMessage)] == [recent.id]

@@ -6,7 +6,8 @@ import time_machine
 
 from civic_transparency.core.clock import get_current_date, get_current_time
 from civic_transparency.core.database import Database
-from civic_transparency.features.events.jobs import anonymize_expired_rsvps, enqueue_due_reminders
+from civic_transparency.features.events.jobs import enqueue_due_reminders
+from civic_transparency.features.events.privacy import purge_rsvps
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.events import Rsvp
 from tests.support.event_factories import create_cancellation_secret, create_rsvp, edit_event
@@ -105,7 +106,7 @@ def test_retention_anonymizes_only_expired_rsvps_and_keeps_counts(database, sett
         rsvp = create_rsvp(database, event, email=f"age{age_days}@example.org", has_attended=True)
         create_cancellation_secret(database, rsvp)
 
-    anonymize_expired_rsvps(database, settings)
+    purge_rsvps(database, settings)
 
     assert [
         (rsvp.status, rsvp.has_attended, rsvp.name, rsvp.email)

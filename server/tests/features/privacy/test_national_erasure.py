@@ -15,6 +15,11 @@ from tests.support.member_factories import (
 
 NAME, EMAIL, PHONE = PERSONAL_DETAILS.values()
 NATIONAL_MODELS = (Subscription, ContactMessage, ChapterApplication)
+ERASE_EVERYTHING = {
+    "should_erase_subscription": True,
+    "should_erase_national_messages": True,
+    "should_erase_applications": True,
+}
 APPLICATIONS_PATH = "/api/admin/chapter-applications"
 DECISION = {
     "name": "Sangli Chapter",
@@ -55,16 +60,34 @@ def count_national_records(database):
     return [len(list_records(database, model, email=EMAIL)) for model in NATIONAL_MODELS]
 
 
+@pytest.mark.parametrize(
+    ("choices", "expected_counts"),
+    [
+        ({}, [1, 1, 1]),
+        ({"should_erase_subscription": True}, [0, 1, 1]),
+        ({"should_erase_national_messages": True}, [1, 0, 1]),
+        ({"should_erase_applications": True}, [1, 1, 0]),
+    ],
+)
+@pytest.mark.usefixtures("national_records")
+def test_leaving_erases_only_the_selected_national_records(
+    client, database, member, choices, expected_counts
+):
+    leave_chapter(client, database, member, **choices)
+
+    assert count_national_records(database) == expected_counts
+
+
 @pytest.mark.parametrize("decision", ["approve", "decline"])
 @pytest.mark.usefixtures("national_records")
-def test_leaving_erases_national_records_and_their_mail(
+def test_leaving_erases_selected_national_records_with_their_mail(
     client, database, super_admin_client, member, decision
 ):
     [application] = list_records(database, ChapterApplication)
     path = f"{APPLICATIONS_PATH}/{application.id}/{decision}"
     super_admin_client.post(path, json=DECISION).raise_for_status()
 
-    leave_chapter(client, database, member)
+    leave_chapter(client, database, member, **ERASE_EVERYTHING)
 
     assert list_tables_containing(database, NAME, EMAIL, PHONE) == set()
 
@@ -75,7 +98,7 @@ def test_leaving_erases_unconfirmed_national_submission(
 ):
     submit_form(path)
 
-    leave_chapter(client, database, member)
+    leave_chapter(client, database, member, **ERASE_EVERYTHING)
 
     assert list_tables_containing(database, NAME, EMAIL, PHONE) == set()
 
@@ -99,7 +122,7 @@ def test_leaving_keeps_national_records_of_an_earlier_address(
     edit_member(chapter_admin_client, chapter, member, email="other@example.org")
     member.email = "other@example.org"
 
-    leave_chapter(client, database, member)
+    leave_chapter(client, database, member, **ERASE_EVERYTHING)
 
     assert count_national_records(database) == [1, 1, 1]
 
@@ -108,7 +131,7 @@ def test_leaving_keeps_records_of_another_chapter(client, database, other_chapte
     create_member(database, other_chapter, email=EMAIL)
     create_contact_message(database, other_chapter, email=EMAIL)
 
-    leave_chapter(client, database, member)
+    leave_chapter(client, database, member, **ERASE_EVERYTHING)
 
     assert list_tables_containing(database, EMAIL) == {"members", "contact_messages"}
 
@@ -117,6 +140,6 @@ def test_leaving_keeps_queued_mail_of_an_admin_account(client, database, member,
     create_super_admin(database, email=EMAIL)
     client.post("/api/auth/forgot-password", json={"email": EMAIL})
 
-    leave_chapter(client, database, member)
+    leave_chapter(client, database, member, **ERASE_EVERYTHING)
 
     assert [mail.recipient for mail in deliver_mail()] == [EMAIL]

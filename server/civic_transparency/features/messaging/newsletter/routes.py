@@ -4,17 +4,13 @@ from fastapi import APIRouter, Query, Response
 
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
-from civic_transparency.core.fields import RecordId
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.messaging.newsletter import service
-from civic_transparency.features.messaging.newsletter.erasure import erase_subscriber
 from civic_transparency.features.messaging.newsletter.schemas import (
     SubscriptionItem,
     SubscriptionQuery,
 )
-from civic_transparency.models.messaging import Subscription
 from civic_transparency.services.access.dependencies import ChapterManager
-from civic_transparency.services.access.records import get_record
 from civic_transparency.services.audit import record_audit_entry
 from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, AddressForm
 from civic_transparency.services.codes.verification import CodeRequest
@@ -60,14 +56,3 @@ def export_subscriptions(account: ChapterManager, database: DatabaseDep) -> Resp
             header=["email", "subscribed_on"],
             rows=service.list_export_rows(session),
         )
-
-
-@router.delete("/admin/subscriptions/{subscription_id}")
-def delete_subscription(
-    account: ChapterManager, subscription_id: RecordId, database: DatabaseDep
-) -> Envelope[None]:
-    with database.begin_write() as session:
-        erase_subscriber(session, email=get_record(session, Subscription, subscription_id).email)
-        summary = f"Deleted newsletter subscriber #{subscription_id}"
-        record_audit_entry(session, account, action="subscription.delete", summary=summary)
-    return Envelope(data=None)

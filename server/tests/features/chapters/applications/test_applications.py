@@ -3,7 +3,7 @@ from datetime import timedelta
 import pytest
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.features.chapters.applications.jobs import delete_decided_applications
+from civic_transparency.features.chapters.privacy import purge_applications
 from civic_transparency.models.audit import AuditEntry
 from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.models.notifications import Notification
@@ -187,7 +187,7 @@ class TestDecision:
         decide_application(super_admin_client, application)
         time_machine.move_to(get_current_time() + timedelta(days=elapsed_days))
 
-        delete_decided_applications(database, settings)
+        purge_applications(database, settings)
 
         assert len(list_records(database, ChapterApplication)) == expected_count
 
@@ -195,7 +195,7 @@ class TestDecision:
 def test_retention_job_keeps_a_pending_application(database, settings, application, time_machine):
     time_machine.move_to(get_current_time() + timedelta(days=91))
 
-    delete_decided_applications(database, settings)
+    purge_applications(database, settings)
 
     assert len(list_records(database, ChapterApplication)) == 1
 

@@ -3,10 +3,10 @@ from datetime import timedelta
 import pytest
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.features.events.jobs import anonymize_expired_rsvps
-from civic_transparency.features.messaging.broadcasts.jobs import purge_unused_preferences
+from civic_transparency.features.events.privacy import purge_rsvps
+from civic_transparency.features.messaging.privacy import purge_mail_preferences
+from civic_transparency.features.privacy.jobs import purge_expired_records
 from civic_transparency.models.mail import MailPreference
-from civic_transparency.scheduler import purge_expired_records
 from civic_transparency.services.mail.outbox import MESSAGE_RETENTION
 from tests.support.community_factories import (
     create_subscription,
@@ -36,7 +36,7 @@ def run_purges(database, settings, time_machine):
 
     def run_purges_after(delay=MESSAGE_RETENTION):
         time_machine.move_to(get_current_time() + delay)
-        for purge in (purge_expired_records, anonymize_expired_rsvps, purge_unused_preferences):
+        for purge in (purge_expired_records, purge_rsvps, purge_mail_preferences):
             purge(database, settings)
         return len(list_records(database, MailPreference))
 

@@ -4,9 +4,9 @@ from datetime import timedelta
 import pytest
 
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.features.privacy.jobs import purge_expired_records
 from civic_transparency.models.audit import AuditEntry
 from civic_transparency.models.mail import OutboxMessage
-from civic_transparency.scheduler import purge_expired_records
 from civic_transparency.services.mail.outbox import MESSAGE_RETENTION, RETRY_PERIOD
 from civic_transparency.services.mail.preferences import NEWSLETTER_LIST, set_opt_out
 from tests.support.community_factories import (

@@ -1,0 +1,60 @@
+"""Export, erasure and retention of applications, and of a member's public contact details."""
+
+from datetime import datetime, timedelta
+
+from sqlalchemy import delete, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.database import Database
+from civic_transparency.core.envelope import ResponseModel
+from civic_transparency.core.settings import Settings
+from civic_transparency.features.chapters.applications.mails import (
+    APPROVAL_SUBJECT,
+    CONFIRMATION_MAIL,
+    REFUSAL_SUBJECT,
+)
+from civic_transparency.models.chapters import ChapterApplication
+from civic_transparency.models.codes import VerificationCode
+from civic_transparency.services.mail.erasure import delete_messages_by_subject
+
+DECIDED_APPLICATION_RETENTION = timedelta(days=90)
+
+
+class StoredApplication(ResponseModel):
+    # The chapter that its approval created.
+    chapter_id: int | None
+    name: str
+    email: str
+    phone: str | None
+    city: str
+    state: str
+    motivation: str
+    status: str
+    decline_reason: str | None
+    created_at: datetime
+
+
+def export_applications(session: Session, *, email: str | None) -> list[StoredApplication]:
+    statement = select(ChapterApplication).filter_by(email=email).order_by(ChapterApplication.id)
+    return [StoredApplication.model_validate(row) for row in session.scalars(statement)]
+
+
+def erase_founding_application(session: Session, *, chapter_id: int, email: str) -> None:
+    """Delete the application that created the chapter, if email submitted it."""
+    session.execute(delete(ChapterApplication).filter_by(chapter_id=chapter_id, email=email))
+
+
+def erase_applications(session: Session, *, email: str) -> None:
+    """Delete every application from email, confirmed or not, and the mail about it."""
+    session.execute(delete(ChapterApplication).filter_by(email=email))
+    session.execute(delete(VerificationCode).filter_by(purpose="chapter_application", email=email))
+    delete_messages_by_subject(
+        session, CONFIRMATION_MAIL.subject, APPROVAL_SUBJECT, REFUSAL_SUBJECT, email=email
+    )
+
+
+def purge_applications(database: Database, _settings: Settings) -> None:
+    cutoff = get_current_time() - DECIDED_APPLICATION_RETENTION
+    with database.begin_write() as session:
+        session.execute(delete(ChapterApplication).where(ChapterApplication.decided_at <= cutoff))
