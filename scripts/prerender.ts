@@ -5,15 +5,6 @@ import { pathToFileURL } from 'node:url'
 import type { Manifest } from 'vite'
 import type { RenderedPage } from '../src/prerender'
 
-// Data that the browser fetches alongside the script, instead of after running it.
-const PRELOADED_DATA_BY_ROUTE: Record<string, string[]> = {
-  '/': ['/api/stats'],
-  '/chapters': ['/api/chapters', '/api/site'],
-  '/chapters/:slug': ['/api/chapters', '/api/site'],
-  '/join': ['/api/chapter-names'],
-  '/transparency': ['/api/transparency'],
-}
-
 const rendererUrl = pathToFileURL(resolve('dist-ssr/prerender.js')).href
 const { renderPages }: typeof import('../src/prerender') = await import(rendererUrl)
 const chunks: Manifest = JSON.parse(readFileSync('dist/.vite/manifest.json', 'utf8'))
@@ -23,6 +14,16 @@ const template = readFileSync('dist/index.html', 'utf8').replace(
   /<link rel="stylesheet"[^>]*href="([^"]+)">/,
   (_tag, href) => `<style>${readFileSync(`dist${href}`, 'utf8')}</style>`,
 )
+
+function findChunkKey(componentName: string): string {
+  const [key, ...otherKeys] = Object.keys(chunks).filter((key) =>
+    key.endsWith(`/${componentName}.tsx`),
+  )
+  if (!key || otherKeys.length > 0) {
+    throw new Error(`componentName ${componentName} must be the file name of exactly one chunk`)
+  }
+  return key
+}
 
 function collectChunkFiles(chunkKeys: string[], files = new Set<string>()): Set<string> {
   for (const chunk of chunkKeys.map((key) => chunks[key])) {
@@ -34,10 +35,10 @@ function collectChunkFiles(chunkKeys: string[], files = new Set<string>()): Set<
 }
 
 function buildDocument(page: RenderedPage): string {
-  const preloadTags = [...collectChunkFiles(page.modulePaths.map((path) => `src/${path}`))]
+  const preloadTags = [...collectChunkFiles(page.componentNames.map(findChunkKey))]
     .filter((file) => !template.includes(file))
     .map((file) => `<link rel="modulepreload" crossorigin href="/${file}">`)
-  for (const dataUrl of PRELOADED_DATA_BY_ROUTE[page.routePath] ?? []) {
+  for (const dataUrl of page.preloads ?? []) {
     preloadTags.push(
       `<link rel="preload" as="fetch" crossorigin="use-credentials" href="${dataUrl}">`,
     )
@@ -52,7 +53,14 @@ const manifest = (await renderPages()).map((page, index) => {
   const file = `${index}.html`
   writeFileSync(`dist/pages/${file}`, buildDocument(page))
   const path = page.routePath.replace(/:(\w+)/g, '{$1}').replace('*', '{path:path}')
-  return { path, file, title: page.title, description: page.description }
+  return {
+    path,
+    file,
+    title: page.title,
+    description: page.description,
+    is_in_sitemap: page.isInSitemap,
+    record_type: page.recordType,
+  }
 })
 writeFileSync('dist/pages/manifest.json', JSON.stringify(manifest, null, 2))
 rmSync('dist/index.html')

@@ -2,7 +2,7 @@ import { StrictMode } from 'react'
 import { createRoot, hydrateRoot } from 'react-dom/client'
 import { createBrowserRouter, RouterProvider } from 'react-router-dom'
 import { AppProviders } from '@/App'
-import { routes } from '@/routes'
+import { routes } from '@/router'
 import '@/index.css'
 
 // On a slow network the text fonts would delay the script that loads the data, so they follow it.

@@ -9,15 +9,17 @@ import {
   type RouteObject,
 } from 'react-router-dom'
 import { AppProviders } from '@/App'
-import { routes, type RouteHandle } from '@/routes'
+import { routes } from '@/router'
+import type { Page } from '@/types/routes'
 
-export type RenderedPage = {
+export type RenderedPage = Pick<Page, 'preloads' | 'isInSitemap' | 'recordType'> & {
   /** The route's pattern, such as "/events/:eventId". */
   routePath: string
   html: string
   title: string
   description: string
-  modulePaths: string[]
+  /** The components that the route loads, outermost first. */
+  componentNames: string[]
 }
 
 function listRoutePaths(routeList: RouteObject[], parentPath = ''): string[] {
@@ -45,14 +47,15 @@ async function renderPage(routePath: string): Promise<RenderedPage> {
   )
   const [title] = helmet?.title.toComponent() as [ReactElement<{ children: string }>]
   const [description] = helmet?.meta.toComponent() as [ReactElement<{ content: string }>]
+  const pages: Page[] = context.matches.flatMap(({ route }) => route.handle ?? [])
+  const modules = await Promise.all(pages.map(({ load }) => load()))
   return {
+    ...pages.at(-1),
     routePath,
     html,
     title: title.props.children,
     description: description.props.content,
-    modulePaths: context.matches.flatMap(
-      ({ route }) => (route.handle as RouteHandle | undefined)?.modulePath ?? [],
-    ),
+    componentNames: modules.map((module) => module.default.name),
   }
 }
 

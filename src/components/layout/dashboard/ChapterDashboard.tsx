@@ -1,15 +1,4 @@
-import {
-  CalendarDays,
-  ChartColumn,
-  FileText,
-  Inbox,
-  KeyRound,
-  Lock,
-  MessagesSquare,
-  Send,
-  Settings,
-  Users,
-} from 'lucide-react'
+import { Lock } from 'lucide-react'
 import { Link, Navigate, Outlet, useParams } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
@@ -21,41 +10,8 @@ import { useManagedChapter } from '@/lib/api/admin/chapters'
 import { getDashboardPath, useCurrentUser } from '@/lib/auth/useAuth'
 import type { ChapterDashboardContext } from '@/lib/useChapterDashboard'
 import type { Permission } from '@/types/schemas'
-import { DashboardTabs, type DashboardTab } from './DashboardTabs'
-import { useCurrentTab } from './useCurrentTab'
-
-/** A tab is shown to an admin who holds any of its permissions. */
-const TABS: (DashboardTab & { permissions?: Permission[] })[] = [
-  { label: 'Overview', path: '', icon: ChartColumn },
-  { label: 'User Management', path: 'users', icon: Users, permissions: ['manage_users'] },
-  {
-    label: 'Events',
-    path: 'events',
-    icon: CalendarDays,
-    permissions: ['manage_events', 'view_attendees'],
-  },
-  { label: 'Roles & Permissions', path: 'roles', icon: KeyRound, permissions: ['manage_users'] },
-  {
-    label: 'Reports',
-    path: 'reports',
-    icon: FileText,
-    permissions: ['view_reports', 'manage_content', 'moderate_content'],
-  },
-  {
-    label: 'Messages',
-    path: 'messages',
-    icon: Send,
-    permissions: ['manage_users', 'manage_events', 'send_notifications'],
-  },
-  { label: 'Inbox', path: 'inbox', icon: Inbox, permissions: ['manage_users'] },
-  {
-    label: 'Posts',
-    path: 'posts',
-    icon: MessagesSquare,
-    permissions: ['manage_users', 'manage_comments'],
-  },
-  { label: 'Chapter details', path: 'settings', icon: Settings, permissions: ['manage_content'] },
-]
+import { DashboardTabs } from './DashboardTabs'
+import { useDashboardTabs } from './useDashboardTabs'
 
 export default function ChapterDashboard() {
   const user = useCurrentUser()
@@ -78,8 +34,10 @@ function ChapterWorkspace({ chapterId, basePath }: { chapterId: number; basePath
   const chapterQuery = useManagedChapter(chapterId)
   const hasPermission = (...permissions: Permission[]) =>
     user.permissions.some((held) => held === 'manage_chapters' || permissions.includes(held))
-  const tabs = TABS.filter(({ permissions }) => !permissions || hasPermission(...permissions))
-  const currentTab = useCurrentTab(basePath, tabs)
+  const { tabs, currentTab } = useDashboardTabs(
+    basePath,
+    ({ permissions }) => !permissions || hasPermission(...permissions),
+  )
   const title = chapterQuery.data?.name ?? user.chapter ?? 'Chapter'
 
   return (

@@ -1,14 +1,12 @@
-import { ChevronDown, type LucideIcon } from 'lucide-react'
+import { ChevronDown } from 'lucide-react'
 import { useEffect, useRef } from 'react'
 import { Link, useNavigate } from 'react-router-dom'
 import { ActionMenu } from '@/components/ui/ActionMenu'
 import { Button } from '@/components/ui/Button'
+import type { DashboardTab } from '@/types/routes'
 
 /** The number of tabs that fit a phone's width without scrolling. */
 const MAX_VISIBLE_TAB_COUNT = 3
-
-/** path is relative to the dashboard, and "" for its first tab. */
-export type DashboardTab = { label: string; path: string; icon: LucideIcon }
 
 type DashboardTabsProps = {
   basePath: string

@@ -12,11 +12,16 @@ NOT_FOUND_PATH = "/{path:path}"
 
 
 class ManifestEntry(BaseModel):
+    """A page of the app's route table, src/routes.tsx."""
+
     # A Starlette path template, such as "/events/{eventId}".
     path: str
     file: str
     title: str
     description: str
+    is_in_sitemap: bool = False
+    # What the path's one parameter identifies: a key of RECORD_TYPES.
+    record_type: str | None = None
 
 
 @dataclass(frozen=True)

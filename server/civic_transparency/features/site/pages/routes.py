@@ -13,11 +13,8 @@ from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.response_cache import serve_cached_body
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.site.pages.built_app import NOT_FOUND_PATH, BuiltApp
-from civic_transparency.features.site.pages.previews import (
-    Preview,
-    load_record_preview,
-    render_head_tags,
-)
+from civic_transparency.features.site.pages.previews import Preview, render_head_tags
+from civic_transparency.features.site.pages.records import load_record_preview
 from civic_transparency.features.site.pages.sitemap import render_robots, render_sitemap
 
 router = APIRouter(include_in_schema=False)
@@ -28,8 +25,12 @@ SUFFIXES_BY_ENCODING = {"br": ".br", "gzip": ".gz"}
 
 @router.get("/sitemap.xml")
 def get_sitemap(request: Request, settings: SettingsDep) -> Response:
+    built_app: BuiltApp | None = request.app.state.built_app
+    pages = built_app.pages if built_app else []
     return serve_cached_body(
-        request, lambda session: render_sitemap(session, settings), media_type="application/xml"
+        request,
+        lambda session: render_sitemap(session, settings, pages),
+        media_type="application/xml",
     )
 
 
@@ -76,12 +77,16 @@ def render_page(
     """Return the HTML and the status code for path."""
     page, parameters = built_app.match_page(path)
     status_code = 404 if page.entry.path == NOT_FOUND_PATH else 200
-    try:
-        with database.begin_read() as session:
-            preview = load_record_preview(session, page_path=page.entry.path, parameters=parameters)
-    except NotFoundError:
-        preview, status_code = None, 404
-    preview = preview or Preview(page.entry.title, page.entry.description)
+    preview = Preview(page.entry.title, page.entry.description)
+    if type_name := page.entry.record_type:
+        [parameter] = parameters.values()
+        try:
+            with database.begin_read() as session:
+                preview = load_record_preview(
+                    session, type_name=type_name, path_parameter=parameter
+                )
+        except NotFoundError:
+            status_code = 404
     template = page.html_path.read_text(encoding="utf-8")
     html = template.replace(HEAD_TAGS_PLACEHOLDER, render_head_tags(settings, preview), 1)
     return html, status_code

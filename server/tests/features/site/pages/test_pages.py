@@ -5,7 +5,14 @@ import pytest
 
 from tests.support.factories import create_event, create_report
 
-PAGE_PATHS = ["/{path:path}", "/", "/chapters/{slug}", "/events/{eventId}", "/reports/{reportId}"]
+PAGES = [
+    {"path": "/{path:path}"},
+    {"path": "/", "is_in_sitemap": True},
+    {"path": "/login"},
+    {"path": "/chapters/{slug}", "is_in_sitemap": True, "record_type": "chapter"},
+    {"path": "/events/{eventId}", "is_in_sitemap": True, "record_type": "event"},
+    {"path": "/reports/{reportId}", "is_in_sitemap": True, "record_type": "report"},
+]
 
 
 @pytest.fixture
@@ -14,9 +21,11 @@ def settings(settings):
     pages_directory = settings.app_directory / "pages"
     pages_directory.mkdir(parents=True)
     manifest = []
-    for index, path in enumerate(PAGE_PATHS):
-        (pages_directory / f"{index}.html").write_text(f"<!--head-tags--><main>{path}</main>")
-        manifest.append({"path": path, "file": f"{index}.html", "title": "T", "description": "D"})
+    for index, page in enumerate(PAGES):
+        (pages_directory / f"{index}.html").write_text(
+            f"<!--head-tags--><main>{page['path']}</main>"
+        )
+        manifest.append({**page, "file": f"{index}.html", "title": "T", "description": "D"})
     (pages_directory / "manifest.json").write_text(json.dumps(manifest))
     assets_directory = settings.app_directory / "assets"
     assets_directory.mkdir()
@@ -76,6 +85,15 @@ def test_sitemap_lists_only_published_reports(client, database, chapter, status,
     sitemap = client.get("/sitemap.xml").text
 
     assert (f"https://civic.example.org/reports/{report.id}<" in sitemap) == is_listed
+
+
+@pytest.mark.parametrize(
+    ("path", "is_listed"), [("/", True), ("/chapters/mumbai", True), ("/login", False)]
+)
+def test_sitemap_lists_only_pages_marked_in_the_manifest(client, path, is_listed):
+    sitemap = client.get("/sitemap.xml").text
+
+    assert (f"<loc>https://civic.example.org{path}</loc>" in sitemap) == is_listed
 
 
 def test_robots_names_the_sitemap(client):

@@ -1,0 +1,83 @@
+"""The kinds of record that have a public page: their link previews and sitemap entries."""
+
+from collections.abc import Callable
+from dataclasses import dataclass
+from typing import Any, Generic, TypeVar
+
+from pydantic import TypeAdapter, ValidationError
+from sqlalchemy import Executable, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import format_date_time
+from civic_transparency.core.errors import NotFoundError
+from civic_transparency.core.fields import RecordId, Slug
+from civic_transparency.features.site.pages.previews import SITE_NAME, Preview
+from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.events import Event
+from civic_transparency.models.reports import Report
+from civic_transparency.services.access.records import get_active_chapter, get_record
+
+Key = TypeVar("Key")
+
+
+@dataclass(frozen=True)
+class RecordType(Generic[Key]):
+    # A key is the value of the page's path parameter.
+    key_adapter: TypeAdapter[Key]
+    load_preview: Callable[[Session, Key], Preview]
+    select_sitemap_keys: Executable
+
+
+def load_chapter_preview(session: Session, slug: str) -> Preview:
+    chapter = get_active_chapter(session, slug)
+    return Preview(f"{chapter.name} · {SITE_NAME}", chapter.description)
+
+
+def load_event_preview(session: Session, event_id: int) -> Preview:
+    event = get_record(session, Event, event_id)
+    schedule = "Cancelled" if event.cancelled_at else f"{format_date_time(event.starts_at)} IST"
+    return Preview(
+        f"{event.title} · {SITE_NAME}", f"{schedule} · {event.location}. {event.description}"
+    )
+
+
+def load_report_preview(session: Session, report_id: int) -> Preview:
+    report = get_record(session, Report, report_id)
+    if report.status == "draft":
+        raise NotFoundError
+    if report.status == "withdrawn":
+        return Preview(f"Report withdrawn · {SITE_NAME}", "This report has been withdrawn.")
+    return Preview(f"{report.title} · {SITE_NAME}", report.summary)
+
+
+# In the sitemap's order. Events are last, so that a full sitemap omits the oldest events.
+RECORD_TYPES: dict[str, RecordType[Any]] = {
+    "chapter": RecordType(
+        key_adapter=TypeAdapter(Slug),
+        load_preview=load_chapter_preview,
+        select_sitemap_keys=select(Chapter.slug).where(Chapter.is_active),
+    ),
+    "report": RecordType(
+        key_adapter=TypeAdapter(RecordId),
+        load_preview=load_report_preview,
+        select_sitemap_keys=select(Report.id).where(Report.status == "published"),
+    ),
+    "event": RecordType(
+        key_adapter=TypeAdapter(RecordId),
+        load_preview=load_event_preview,
+        select_sitemap_keys=select(Event.id)
+        .join(Chapter)
+        .where(Chapter.is_active)
+        .order_by(Event.starts_at.desc()),
+    ),
+}
+
+
+def load_record_preview(session: Session, *, type_name: str, path_parameter: str) -> Preview:
+    """Raise NotFoundError if path_parameter identifies no public record."""
+    record_type = RECORD_TYPES[type_name]
+    try:
+        key = record_type.key_adapter.validate_python(path_parameter)
+    except ValidationError:
+        raise NotFoundError from None
+    return record_type.load_preview(session, key)
