@@ -19,6 +19,7 @@ from civic_transparency.core.envelope import ErrorEnvelope
 from civic_transparency.core.errors import (
     AppError,
     NotFoundError,
+    RateLimitError,
     StaleVersionError,
     UnavailableError,
 )
@@ -81,6 +82,12 @@ def register_error_handlers(app: FastAPI) -> None:
             field_errors={error.field: error.message} if error.field else None,
             current_version=error.current_version if isinstance(error, StaleVersionError) else None,
         )
+
+    @app.exception_handler(RateLimitError)
+    async def handle_rate_limit_error(_request: Request, error: RateLimitError) -> JSONResponse:
+        response = build_error_response(error.status_code, error.message)
+        response.headers["retry-after"] = str(error.retry_after_seconds)
+        return response
 
     @app.exception_handler(RequestValidationError)
     async def handle_validation_error(

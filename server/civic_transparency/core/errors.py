@@ -1,5 +1,7 @@
 """Errors that become an error envelope. Their messages are shown to the user."""
 
+import math
+
 
 class AppError(Exception):
     status_code = 400
@@ -48,7 +50,21 @@ class InvalidInputError(AppError):
 
 class RateLimitError(AppError):
     status_code = 429
-    default_message = "Too many requests. Please wait before trying again."
+    default_message = "Too many requests."
+
+    def __init__(self, message: str | None = None, *, retry_after_seconds: int) -> None:
+        """message states the cause. A sentence that states retry_after_seconds is appended."""
+        super().__init__(f"{message or self.default_message} {describe_wait(retry_after_seconds)}")
+        self.retry_after_seconds = retry_after_seconds
+
+
+def describe_wait(seconds: int) -> str:
+    minutes = math.ceil(seconds / 60)
+    if minutes == 1:
+        return "Please try again in a minute."
+    if minutes <= 60:
+        return f"Please try again in {minutes} minutes."
+    return f"Please try again in {math.ceil(minutes / 60)} hours."
 
 
 class UnavailableError(AppError):

@@ -1,6 +1,7 @@
 """Fixed-window counters, stored in the database so that they hold across workers."""
 
 import hashlib
+import math
 from dataclasses import dataclass
 from datetime import timedelta
 
@@ -18,6 +19,8 @@ class RateLimit:
     key: str
     max_hit_count: int
     window_seconds: int
+    # Replaces the default message of the RateLimitError.
+    error_message: str | None = None
 
     @property
     def key_hash(self) -> str:
@@ -39,12 +42,27 @@ def consume_quota(session: Session, limit: RateLimit) -> bool:
     return True
 
 
+def require_quota(session: Session, *limits: RateLimit) -> None:
+    """Count one hit on each of limits in the caller's write transaction, or raise RateLimitError.
+
+    The error states the longest wait among the exhausted limits.
+    """
+    exhausted_limits = [limit for limit in limits if not consume_quota(session, limit)]
+    if exhausted_limits:
+        limit = max(exhausted_limits, key=lambda limit: get_seconds_to_reset(session, limit))
+        seconds = get_seconds_to_reset(session, limit)
+        raise RateLimitError(limit.error_message, retry_after_seconds=seconds)
+
+
+def get_seconds_to_reset(session: Session, limit: RateLimit) -> int:
+    counter = session.get_one(RateLimitCounter, limit.key_hash)
+    return max(1, math.ceil((counter.expires_at - get_current_time()).total_seconds()))
+
+
 def enforce_rate_limits(database: Database, *limits: RateLimit) -> None:
-    """Count one hit in a separate transaction, so that it stands if the request fails."""
+    """Call require_quota in a separate transaction, so that the hit counts if the request fails."""
     with database.begin_write() as session:
-        is_allowed = all(consume_quota(session, limit) for limit in limits)
-    if not is_allowed:
-        raise RateLimitError
+        require_quota(session, *limits)
 
 
 def reset_rate_limit(session: Session, limit: RateLimit) -> None:

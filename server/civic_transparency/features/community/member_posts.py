@@ -3,8 +3,8 @@
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
-from civic_transparency.core.errors import ConflictError, PermissionDeniedError, RateLimitError
-from civic_transparency.core.rate_limits import RateLimit, consume_quota
+from civic_transparency.core.errors import ConflictError, PermissionDeniedError
+from civic_transparency.core.rate_limits import RateLimit, require_quota
 from civic_transparency.core.settings import Settings
 from civic_transparency.core.text import build_search_text
 from civic_transparency.features.community.schemas import CommunityPostRequest, MemberPost
@@ -43,8 +43,7 @@ def create_own_post(
         max_hit_count=MAX_POSTS_PER_WINDOW,
         window_seconds=settings.rate_limit_window_seconds,
     )
-    if not consume_quota(session, post_limit):
-        raise RateLimitError
+    require_quota(session, post_limit)
 
     post = CommunityPost(
         chapter_id=chapter.id,

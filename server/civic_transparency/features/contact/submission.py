@@ -2,8 +2,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.core.errors import RateLimitError
-from civic_transparency.core.rate_limits import RateLimit, consume_quota
+from civic_transparency.core.rate_limits import RateLimit, require_quota
 from civic_transparency.core.settings import Settings
 from civic_transparency.core.text import build_search_text
 from civic_transparency.features.contact.schemas import ContactForm
@@ -34,8 +33,7 @@ def store_contact_message(
         max_hit_count=settings.form_mails_per_address,
         window_seconds=settings.rate_limit_window_seconds,
     )
-    if not consume_quota(session, sender_limit):
-        raise RateLimitError
+    require_quota(session, sender_limit)
 
     session.add(
         ContactMessage(

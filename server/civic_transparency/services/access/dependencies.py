@@ -14,7 +14,11 @@ from civic_transparency.core.errors import AuthenticationError, NotFoundError, P
 from civic_transparency.core.fields import RecordId
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.services.access.permissions import ChapterPermission, PlatformPermission
-from civic_transparency.services.access.sessions import SignedInAccount, authenticate_token
+from civic_transparency.services.access.sessions import (
+    SignedInAccount,
+    authenticate_token,
+    decode_token_id,
+)
 
 SELECT_CHAPTER_ID = select(Chapter.id).where(Chapter.id == bindparam("chapter_id"))
 
@@ -33,6 +37,14 @@ def get_current_account(
 
 
 CurrentAccount = Annotated[SignedInAccount, Depends(get_current_account)]
+
+
+def get_optional_token_id(credentials: BearerCredentials, settings: SettingsDep) -> str | None:
+    return decode_token_id(settings, credentials.credentials) if credentials else None
+
+
+# The caller's session, for a public route that ends sessions. It authorises nothing.
+OptionalTokenId = Annotated[str | None, Depends(get_optional_token_id)]
 
 
 class RequirePermission:

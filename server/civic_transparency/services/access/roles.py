@@ -4,7 +4,7 @@ from collections.abc import Iterable
 from datetime import datetime
 from typing import Annotated, TypeVar
 
-from pydantic import BaseModel, Field
+from pydantic import AfterValidator, BaseModel, Field
 
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.errors import ConflictError
@@ -12,13 +12,22 @@ from civic_transparency.core.fields import Line, NonEmpty
 
 PermissionT = TypeVar("PermissionT", bound=str)
 
+# In lower case, without spaces or punctuation.
+RESERVED_ROLE_NAMES = {"superadmin", "superadmins", "superadministrator"}
+
 
 def remove_duplicates(permissions: list[PermissionT]) -> list[PermissionT]:
     return list(dict.fromkeys(permissions))
 
 
+def require_unreserved_name(name: str) -> str:
+    if "".join(filter(str.isalnum, name.casefold())) in RESERVED_ROLE_NAMES:
+        raise ValueError("This name is kept for the platform's super admins. Choose another.")
+    return name
+
+
 class RoleFields(BaseModel):
-    name: Annotated[Line, NonEmpty, Field(max_length=60)]
+    name: Annotated[Line, NonEmpty, Field(max_length=60), AfterValidator(require_unreserved_name)]
     description: Annotated[Line, Field(max_length=300)] = ""
 
 

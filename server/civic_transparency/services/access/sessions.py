@@ -59,7 +59,8 @@ def create_session_token(
     return jwt.encode(claims, settings.secret_key.get_secret_value(), JWT_ALGORITHM)
 
 
-def authenticate_token(session: Session, settings: Settings, token: str) -> SignedInAccount:
+def decode_token_id(settings: Settings, token: str) -> str | None:
+    """Return the jti claim of token, or None if token is forged, malformed or expired."""
     try:
         claims = jwt.decode(
             token,
@@ -68,8 +69,15 @@ def authenticate_token(session: Session, settings: Settings, token: str) -> Sign
             options={"require": ["exp", "jti"]},
         )
     except jwt.InvalidTokenError:
-        raise AuthenticationError from None
-    row = session.execute(SELECT_SESSION_ACCOUNT, {"token_id": claims["jti"]}).one_or_none()
+        return None
+    return str(claims["jti"])
+
+
+def authenticate_token(session: Session, settings: Settings, token: str) -> SignedInAccount:
+    token_id = decode_token_id(settings, token)
+    if token_id is None:
+        raise AuthenticationError
+    row = session.execute(SELECT_SESSION_ACCOUNT, {"token_id": token_id}).one_or_none()
     if row is None:
         raise AuthenticationError
     return SignedInAccount(
@@ -79,11 +87,11 @@ def authenticate_token(session: Session, settings: Settings, token: str) -> Sign
         role=row.role,
         chapter_id=row.chapter_id,
         permissions=PLATFORM_PERMISSIONS if row.role == "super_admin" else tuple(row.permissions),
-        token_id=claims["jti"],
+        token_id=token_id,
     )
 
 
-def delete_session(session: Session, *, token_id: str) -> None:
+def delete_session(session: Session, *, token_id: str | None) -> None:
     session.execute(delete(AccountSession).where(AccountSession.token_id == token_id))
 
 

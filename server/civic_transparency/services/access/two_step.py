@@ -11,8 +11,13 @@ from cryptography.hazmat.primitives.twofactor.totp import TOTP
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.core.errors import AppError, InvalidInputError, RateLimitError
-from civic_transparency.core.rate_limits import RateLimit, consume_quota, reset_rate_limit
+from civic_transparency.core.database import Database
+from civic_transparency.core.errors import InvalidInputError
+from civic_transparency.core.rate_limits import (
+    RateLimit,
+    enforce_rate_limits,
+    reset_rate_limit,
+)
 from civic_transparency.models.accounts import Account
 
 TOTP_ISSUER = "Civic Transparency"
@@ -33,10 +38,6 @@ class InvalidTwoStepCodeError(InvalidInputError):
         super().__init__(field="two_step_code")
 
 
-class TwoStepThrottledError(RateLimitError):
-    default_message = "Too many wrong codes. Use a recovery code, or try again later."
-
-
 def generate_totp_secret() -> str:
     return base64.b32encode(secrets.token_bytes(TOTP_SECRET_BYTES)).decode()
 
@@ -47,7 +48,8 @@ def build_totp(secret: str) -> TOTP:
 
 
 def build_provisioning_uri(secret: str, *, email: str) -> str:
-    return build_totp(secret).get_provisioning_uri(email, TOTP_ISSUER)
+    # cryptography encodes a space in the query as "+", which authenticator apps display literally.
+    return build_totp(secret).get_provisioning_uri(email, TOTP_ISSUER).replace("+", "%20")
 
 
 def normalize_code(code: str) -> str:
@@ -55,7 +57,7 @@ def normalize_code(code: str) -> str:
 
 
 def hash_recovery_code(code: str) -> str:
-    # Base32 has no 0 or 1, so in a code copied by hand they are misread letters.
+    # Base32 has no 0 or 1, so these digits are transcription errors for O and I.
     base32_code = normalize_code(code).replace("0", "O").replace("1", "I")
     return hashlib.sha256(base32_code.encode()).hexdigest()
 
@@ -71,41 +73,45 @@ def find_totp_step(secret: str, code: str) -> int | None:
     return None
 
 
-def list_attempt_limits(account: Account) -> list[RateLimit]:
+def list_attempt_limits(account_id: int) -> list[RateLimit]:
     return [
         RateLimit(
-            key=f"two-step:{seconds}:{account.id}", max_hit_count=count, window_seconds=seconds
+            key=f"two-step:{seconds}:{account_id}",
+            max_hit_count=count,
+            window_seconds=seconds,
+            error_message="Too many wrong codes. A recovery code still works.",
         )
         for seconds, count in MAX_ATTEMPTS_BY_WINDOW.items()
     ]
 
 
 def reset_attempt_limits(session: Session, account: Account) -> None:
-    for limit in list_attempt_limits(account):
+    for limit in list_attempt_limits(account.id):
         reset_rate_limit(session, limit)
 
 
-def consume_two_step_code(session: Session, account: Account, code: str) -> AppError | None:
-    """Use up a TOTP or recovery code, or return the error that refuses it.
+def enforce_totp_attempt_limits(database: Database, *, account_id: int, code: str) -> None:
+    """Count an attempt if code has a TOTP code's length. Call it before consume_two_step_code.
 
-    The caller raises the error after its transaction has committed, so that the attempt counts.
-    Recovery codes are exempt from the limits: someone who knows only the password cannot lock
-    the owner out.
+    Recovery codes are exempt, so that someone who has only the password cannot lock the owner out.
     """
+    if len(normalize_code(code)) == TOTP_DIGIT_COUNT:
+        enforce_rate_limits(database, *list_attempt_limits(account_id))
+
+
+def consume_two_step_code(session: Session, account: Account, code: str) -> None:
+    """Accept a TOTP or recovery code once, or raise InvalidTwoStepCodeError."""
     code_hash = hash_recovery_code(code)
     if code_hash in account.recovery_code_hashes:
         account.recovery_code_hashes = [
             stored_hash for stored_hash in account.recovery_code_hashes if stored_hash != code_hash
         ]
     else:
-        if not all(consume_quota(session, limit) for limit in list_attempt_limits(account)):
-            return TwoStepThrottledError()
         step = find_totp_step(account.totp_secret, code) if account.totp_secret else None
         if step is None or step <= (account.totp_last_step or 0):
-            return InvalidTwoStepCodeError()
+            raise InvalidTwoStepCodeError
         account.totp_last_step = step
     reset_attempt_limits(session, account)
-    return None
 
 
 def replace_recovery_codes(account: Account) -> list[str]:

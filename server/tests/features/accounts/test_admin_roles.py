@@ -102,3 +102,20 @@ def test_each_write_is_logged(database, super_admin_client, role_url):
 
 def test_chapter_admin_cannot_create_role(chapter_admin_client):
     assert chapter_admin_client.post(URL, json=NEW_ROLE).status_code == 403
+
+
+@pytest.mark.parametrize(
+    "name", ["Super admin", " SUPER  ADMIN", "super_admin", "Super-Administrator"]
+)
+def test_create_rejects_the_super_admin_name(super_admin_client, name):
+    response = super_admin_client.post(URL, json=NEW_ROLE | {"name": name})
+
+    assert list(response.json()["field_errors"]) == ["name"]
+
+
+def test_update_rejects_the_super_admin_name(super_admin_client, role_url):
+    response = super_admin_client.put(
+        role_url, json=NEW_ROLE | {"name": "Super admin", "version": 1}
+    )
+
+    assert list(response.json()["field_errors"]) == ["name"]

@@ -18,7 +18,7 @@ from civic_transparency.features.accounts.admins.schemas import (
 )
 from civic_transparency.models.accounts import Account
 from civic_transparency.services.access.records import get_record
-from civic_transparency.services.access.sessions import SignedInAccount
+from civic_transparency.services.access.sessions import SignedInAccount, delete_account_sessions
 from civic_transparency.services.audit import record_audit_entry
 from civic_transparency.services.mail.outbox import enqueue_mail
 from civic_transparency.services.notifications import delete_account_notifications
@@ -35,7 +35,7 @@ def update_account(
     account.name = values.name
     assign_role(session, account, values)
     if account.chapter_id != previous.chapter_id:
-        # Their links would open the new chapter's dashboard, or one that the account has lost.
+        # The notifications link to records of the previous chapter.
         delete_account_notifications(session, account_id=account.id)
     is_email_changed = values.email != account.email
     if is_email_changed:
@@ -53,12 +53,13 @@ def update_account(
 
 
 def change_email(session: Session, *, actor: SignedInAccount, account: Account, email: str) -> None:
-    # Otherwise an unattended session could change its own address without the password.
+    # Otherwise an unattended session could change its own email without the password.
     if account.id == actor.id:
         raise InvalidInputError("Change your own address in Settings.", field="email")
     require_unused_email(session, email)
     previous_email, account.email = account.email, email
     revoke_account_codes(session, account)
+    delete_account_sessions(session, account_id=account.id)
     if account.status == "pending":
         send_invitation(session, actor=actor, account=account)
     elif account.password_hash:

@@ -1,10 +1,10 @@
-"""A change of address takes effect once the new address has confirmed it."""
+"""A change of an account's email, which takes effect when the new email is confirmed."""
 
 from sqlalchemy import exists, select
 from sqlalchemy.orm import Session
 
-from civic_transparency.core.errors import ConflictError, InvalidInputError, RateLimitError
-from civic_transparency.core.rate_limits import RateLimit, consume_quota
+from civic_transparency.core.errors import ConflictError, InvalidInputError
+from civic_transparency.core.rate_limits import RateLimit, require_quota
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.accounts.auth.audit import record_account_action
 from civic_transparency.features.accounts.auth.mails import (
@@ -12,6 +12,7 @@ from civic_transparency.features.accounts.auth.mails import (
     enqueue_security_notice,
 )
 from civic_transparency.models.accounts import Account
+from civic_transparency.services.access.sessions import delete_account_sessions
 from civic_transparency.services.codes.verification import (
     InvalidCodeError,
     create_code,
@@ -24,7 +25,7 @@ from civic_transparency.services.mail.outbox import enqueue_mail
 def request_email_change(
     session: Session, settings: Settings, account: Account, *, new_email: str
 ) -> None:
-    """Mail a link to new_email. Only the link's reader learns whether the address is taken."""
+    """Mail a link to new_email. The response does not reveal whether an account has it."""
     if new_email == account.email:
         raise InvalidInputError("This is already your address.", field="email")
     limit = RateLimit(
@@ -32,8 +33,7 @@ def request_email_change(
         max_hit_count=settings.form_mails_per_address,
         window_seconds=settings.rate_limit_window_seconds,
     )
-    if not consume_quota(session, limit):
-        raise RateLimitError
+    require_quota(session, limit)
     revoke_codes(session, "email_change", subject_id=account.id)
     code = create_code(
         session,
@@ -64,8 +64,8 @@ def request_email_change(
     )
 
 
-def confirm_email_change(session: Session, *, secret: str) -> str:
-    """Apply the change that secret belongs to, and return the new address."""
+def confirm_email_change(session: Session, *, secret: str, caller_token_id: str | None) -> str:
+    """Apply the change, end every session but the caller's, and return the new email."""
     code = get_valid_code(session, purpose="email_change", secret=secret)
     new_email = code.email
     account = session.scalar(
@@ -84,6 +84,7 @@ def confirm_email_change(session: Session, *, secret: str) -> str:
         subject="Your e-mail address was changed",
         text=f"Your Civic Transparency admin account now signs in with {new_email}.",
     )
+    delete_account_sessions(session, account_id=account.id, except_token_id=caller_token_id)
     account.email = new_email
     account.version += 1
     record_account_action(

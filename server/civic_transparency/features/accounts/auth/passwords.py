@@ -23,7 +23,11 @@ from civic_transparency.features.accounts.auth.schemas import (
 from civic_transparency.features.accounts.auth.sign_in import build_account_limit
 from civic_transparency.models.accounts import Account
 from civic_transparency.services.access.passwords import hash_password
-from civic_transparency.services.access.sessions import SignedInAccount, delete_account_sessions
+from civic_transparency.services.access.sessions import (
+    SignedInAccount,
+    delete_account_sessions,
+    delete_session,
+)
 from civic_transparency.services.codes.public_forms import AddressForm, claim_form_cooldown
 from civic_transparency.services.codes.verification import create_code, revoke_codes
 from civic_transparency.services.mail.outbox import MailReceipt, enqueue_mail, get_mail_receipt
@@ -42,22 +46,29 @@ def request_password_reset(session: Session, settings: Settings, *, form: Addres
     )
 
 
-def get_resetting_account(session: Session, *, secret: str) -> Account:
+def get_account_by_reset_code(session: Session, *, secret: str) -> Account:
     return get_account_by_code(session, purpose="password_reset", secret=secret, status="active")
 
 
 def reset_password(
-    database: Database, settings: Settings, *, reset: PasswordResetRequest, client_ip: str
+    database: Database,
+    settings: Settings,
+    *,
+    reset: PasswordResetRequest,
+    client_ip: str,
+    caller_token_id: str | None,
 ) -> MailReceipt:
     """Set the password. No session is started, so two-step sign-in still applies."""
-    # An invalid code is refused before it can cost a password hash.
+    # Validate the code first, because hashing the password is expensive.
     with database.begin_read() as session:
-        get_resetting_account(session, secret=reset.code)
+        get_account_by_reset_code(session, secret=reset.code)
     password_hash = hash_password(reset.password, rounds=settings.password_hash_rounds)
 
     with database.begin_write() as session:
-        account = get_resetting_account(session, secret=reset.code)
+        account = get_account_by_reset_code(session, secret=reset.code)
         replace_password(session, account, password_hash=password_hash, except_token_id=None)
+        # The client discards its token, which can belong to another account.
+        delete_session(session, token_id=caller_token_id)
         # Failed sign-ins usually precede a reset, and would throttle the new password too.
         sign_in_limit = build_account_limit(settings, email=account.email, client_ip=client_ip)
         reset_rate_limit(session, sign_in_limit)
@@ -91,7 +102,7 @@ def change_password(
 def replace_password(
     session: Session, account: Account, *, password_hash: str, except_token_id: str | None
 ) -> None:
-    """Store password_hash, and end the sessions and links that the old password could obtain."""
+    """Store password_hash, and revoke the account's sessions and pending codes."""
     account.password_hash = password_hash
     delete_account_sessions(session, account_id=account.id, except_token_id=except_token_id)
     revoke_codes(session, "password_reset", "email_change", subject_id=account.id)

@@ -16,6 +16,7 @@ from civic_transparency.features.accounts.auth.sign_in import start_session
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.services.access.passwords import hash_password
+from civic_transparency.services.access.sessions import delete_session
 from civic_transparency.services.codes.verification import revoke_codes
 
 
@@ -30,9 +31,13 @@ def describe_invitation(session: Session, *, secret: str) -> InvitationSummary:
 
 
 def complete_invitation(
-    database: Database, settings: Settings, *, registration: RegistrationRequest
+    database: Database,
+    settings: Settings,
+    *,
+    registration: RegistrationRequest,
+    caller_token_id: str | None,
 ) -> AuthResponse:
-    # An invalid code is refused before it can cost a password hash.
+    # Validate the code first, because hashing the password is expensive.
     with database.begin_read() as session:
         get_invited_account(session, secret=registration.code)
     password_hash = hash_password(registration.password, rounds=settings.password_hash_rounds)
@@ -47,4 +52,6 @@ def complete_invitation(
         record_account_action(
             session, account, action="account.register", summary="Accepted the invitation"
         )
+        # The client replaces its token, after which it could not end that session.
+        delete_session(session, token_id=caller_token_id)
         return start_session(session, settings, account, is_remembered=False)

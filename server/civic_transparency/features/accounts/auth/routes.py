@@ -25,7 +25,7 @@ from civic_transparency.features.accounts.auth.schemas import (
 from civic_transparency.features.accounts.auth.sign_in import build_user, sign_in
 from civic_transparency.features.accounts.auth.two_step_routes import router as two_step_router
 from civic_transparency.models.accounts import Account
-from civic_transparency.services.access.dependencies import CurrentAccount
+from civic_transparency.services.access.dependencies import CurrentAccount, OptionalTokenId
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import delete_session
 from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, AddressForm
@@ -65,9 +65,16 @@ def get_invitation_summary(body: CodeRequest, database: DatabaseDep) -> Envelope
 
 @router.post("/register")
 def register_account(
-    registration: RegistrationRequest, database: DatabaseDep, settings: SettingsDep
+    registration: RegistrationRequest,
+    token_id: OptionalTokenId,
+    database: DatabaseDep,
+    settings: SettingsDep,
 ) -> Envelope[AuthResponse]:
-    return Envelope(data=complete_invitation(database, settings, registration=registration))
+    return Envelope(
+        data=complete_invitation(
+            database, settings, registration=registration, caller_token_id=token_id
+        )
+    )
 
 
 @router.post("/forgot-password", dependencies=[FORM_IP_LIMIT])
@@ -81,12 +88,23 @@ def send_password_reset_link(
 
 @router.post("/reset-password")
 def reset_forgotten_password(
-    reset: PasswordResetRequest, client_ip: ClientIp, database: DatabaseDep, settings: SettingsDep
+    reset: PasswordResetRequest,
+    client_ip: ClientIp,
+    token_id: OptionalTokenId,
+    database: DatabaseDep,
+    settings: SettingsDep,
 ) -> Envelope[MailReceipt]:
-    return Envelope(data=reset_password(database, settings, reset=reset, client_ip=client_ip))
+    return Envelope(
+        data=reset_password(
+            database, settings, reset=reset, client_ip=client_ip, caller_token_id=token_id
+        )
+    )
 
 
 @router.post("/confirm-email")
-def confirm_account_email(body: CodeRequest, database: DatabaseDep) -> Envelope[ConfirmedEmail]:
+def confirm_account_email(
+    body: CodeRequest, token_id: OptionalTokenId, database: DatabaseDep
+) -> Envelope[ConfirmedEmail]:
     with database.begin_write() as session:
-        return Envelope(data=ConfirmedEmail(email=confirm_email_change(session, secret=body.code)))
+        email = confirm_email_change(session, secret=body.code, caller_token_id=token_id)
+    return Envelope(data=ConfirmedEmail(email=email))

@@ -18,7 +18,10 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.services.access.passwords import verify_password
 from civic_transparency.services.access.permissions import PLATFORM_PERMISSIONS
 from civic_transparency.services.access.sessions import create_session_token
-from civic_transparency.services.access.two_step import consume_two_step_code
+from civic_transparency.services.access.two_step import (
+    consume_two_step_code,
+    enforce_totp_attempt_limits,
+)
 
 
 class InvalidCredentialsError(AuthenticationError):
@@ -26,7 +29,7 @@ class InvalidCredentialsError(AuthenticationError):
 
 
 def build_account_limit(settings: Settings, *, email: str, client_ip: str) -> RateLimit:
-    # Keyed by address and IP together, so that a stranger's failures never lock out the owner.
+    # The key includes client_ip, so that failures from another IP address cannot block the owner.
     return RateLimit(
         key=f"sign-in:{client_ip}:{email}",
         max_hit_count=settings.sign_in_attempts_per_account_and_ip,
@@ -37,6 +40,30 @@ def build_account_limit(settings: Settings, *, email: str, client_ip: str) -> Ra
 def sign_in(
     database: Database, settings: Settings, *, login: LoginRequest, client_ip: str
 ) -> AuthResponse | TwoStepChallenge:
+    verified = verify_login_password(database, settings, login=login, client_ip=client_ip)
+    if verified.totp_secret:
+        if not login.two_step_code:
+            return TwoStepChallenge()
+        enforce_totp_attempt_limits(database, account_id=verified.id, code=login.two_step_code)
+
+    with database.begin_write() as session:
+        # The account may have been deactivated, or its password changed, during verification.
+        account = session.scalar(
+            select(Account).filter_by(
+                email=login.email, status="active", password_hash=verified.password_hash
+            )
+        )
+        if account is None:
+            raise InvalidCredentialsError
+        if account.totp_secret:
+            consume_two_step_code(session, account, login.two_step_code)
+        return start_session(session, settings, account, is_remembered=login.remember_me)
+
+
+def verify_login_password(
+    database: Database, settings: Settings, *, login: LoginRequest, client_ip: str
+) -> Account:
+    """Return the active account with login's email and password, detached from its session."""
     account_limit = build_account_limit(settings, email=login.email, client_ip=client_ip)
     ip_limit = RateLimit(
         key=f"sign-in:{client_ip}",
@@ -45,30 +72,17 @@ def sign_in(
     )
     enforce_rate_limits(database, account_limit, ip_limit)
 
-    is_active_account = (Account.email == login.email) & (Account.status == "active")
     with database.begin_read() as session:
-        password_hash = session.scalar(select(Account.password_hash).where(is_active_account))
-    if not verify_password(login.password, password_hash, rounds=settings.password_hash_rounds):
+        account = session.scalar(select(Account).filter_by(email=login.email, status="active"))
+    password_hash = account.password_hash if account else None
+    is_valid = verify_password(login.password, password_hash, rounds=settings.password_hash_rounds)
+    if account is None or not is_valid:
         raise InvalidCredentialsError
 
+    # account_limit counts wrong passwords only. Wrong two-step codes have their own limits.
     with database.begin_write() as session:
-        # The account may have been deactivated, or its password changed, during verification.
-        account = session.scalar(
-            select(Account).where(is_active_account, Account.password_hash == password_hash)
-        )
-        if account is None:
-            raise InvalidCredentialsError
-        if account.totp_secret and not login.two_step_code:
-            return TwoStepChallenge()
-        error = (
-            consume_two_step_code(session, account, login.two_step_code)
-            if account.totp_secret
-            else None
-        )
-        if error is None:
-            reset_rate_limit(session, account_limit)
-            return start_session(session, settings, account, is_remembered=login.remember_me)
-    raise error
+        reset_rate_limit(session, account_limit)
+    return account
 
 
 def start_session(

@@ -25,6 +25,7 @@ from civic_transparency.services.access.two_step import (
     InvalidTwoStepCodeError,
     consume_two_step_code,
     disable_two_step,
+    enforce_totp_attempt_limits,
     find_totp_step,
     replace_recovery_codes,
 )
@@ -61,9 +62,9 @@ def enrol_authenticator(
 
 
 def remove_authenticator(
-    database: Database, settings: Settings, *, account_id: int, proof: TwoStepRequest
+    database: Database, settings: Settings, *, account_id: int, credentials: TwoStepRequest
 ) -> MailReceipt:
-    with begin_two_step_write(database, settings, account_id, proof) as (session, account):
+    with begin_two_step_write(database, settings, account_id, credentials) as (session, account):
         disable_two_step(session, account)
         record_account_action(
             session,
@@ -81,9 +82,9 @@ def remove_authenticator(
 
 
 def renew_recovery_codes(
-    database: Database, settings: Settings, *, account_id: int, proof: TwoStepRequest
+    database: Database, settings: Settings, *, account_id: int, credentials: TwoStepRequest
 ) -> RecoveryCodes:
-    with begin_two_step_write(database, settings, account_id, proof) as (session, account):
+    with begin_two_step_write(database, settings, account_id, credentials) as (session, account):
         record_account_action(
             session,
             account,
@@ -108,18 +109,16 @@ def issue_recovery_codes(session: Session, account: Account) -> RecoveryCodes:
 
 @contextmanager
 def begin_two_step_write(
-    database: Database, settings: Settings, account_id: int, proof: TwoStepRequest
+    database: Database, settings: Settings, account_id: int, credentials: TwoStepRequest
 ) -> Iterator[tuple[Session, Account]]:
-    """Open a write transaction if both the password and the code of proof are right."""
+    """Open a write transaction if both the password and the code in credentials are valid."""
     password_hash = verify_current_password(
-        database, settings, account_id=account_id, password=proof.current_password
+        database, settings, account_id=account_id, password=credentials.current_password
     )
+    enforce_totp_attempt_limits(database, account_id=account_id, code=credentials.two_step_code)
     with database.begin_write() as session:
         account = get_verified_account(session, account_id=account_id, password_hash=password_hash)
         if account.totp_secret is None:
             raise ConflictError("Two-step sign-in is off.")
-        error = consume_two_step_code(session, account, proof.two_step_code)
-        if error is None:
-            yield session, account
-            return
-    raise error
+        consume_two_step_code(session, account, credentials.two_step_code)
+        yield session, account

@@ -42,17 +42,23 @@ def enable_own_two_step(
 
 @router.post("/disable")
 def disable_own_two_step(
-    proof: TwoStepRequest, caller: CurrentAccount, database: DatabaseDep, settings: SettingsDep
+    credentials: TwoStepRequest,
+    caller: CurrentAccount,
+    database: DatabaseDep,
+    settings: SettingsDep,
 ) -> Envelope[MailReceipt]:
     return Envelope(
-        data=remove_authenticator(database, settings, account_id=caller.id, proof=proof)
+        data=remove_authenticator(database, settings, account_id=caller.id, credentials=credentials)
     )
 
 
 @router.post("/recovery-codes")
 def renew_own_recovery_codes(
-    proof: TwoStepRequest, caller: CurrentAccount, database: DatabaseDep, settings: SettingsDep
+    credentials: TwoStepRequest,
+    caller: CurrentAccount,
+    database: DatabaseDep,
+    settings: SettingsDep,
 ) -> Envelope[RecoveryCodes]:
     return Envelope(
-        data=renew_recovery_codes(database, settings, account_id=caller.id, proof=proof)
+        data=renew_recovery_codes(database, settings, account_id=caller.id, credentials=credentials)
     )

@@ -131,3 +131,19 @@ def test_log_entry_names_changes(database, super_admin_client, chapter_admin):
         "Edited Test Admin: renamed to Ravi; "
         "from Chapter Administrator of Nashik Chapter to super admin"
     )
+
+
+def test_email_change_ends_the_sessions_of_the_account(
+    super_admin_client, chapter_admin, chapter_admin_client
+):
+    body = {
+        "name": chapter_admin.name,
+        "email": "moved@example.org",
+        "role": "chapter_admin",
+        "chapter_id": chapter_admin.chapter_id,
+        "version": 1,
+    }
+
+    super_admin_client.put(f"/api/admin/admins/{chapter_admin.id}", json=body).raise_for_status()
+
+    assert chapter_admin_client.get("/api/auth/me").status_code == 401

@@ -125,3 +125,14 @@ def test_reset_ends_the_sign_in_throttle(client, settings, super_admin, code):
     post_reset(client, code)
 
     assert post_login(client, super_admin.email, NEW_PASSWORD).status_code == 200
+
+
+def test_reset_ends_the_callers_session_of_another_account(
+    database, chapter_admin, super_admin_client
+):
+    code = create_account_secret(database, chapter_admin, purpose="password_reset")
+    body = {"code": code, "password": NEW_PASSWORD}
+
+    super_admin_client.post("/api/auth/reset-password", json=body).raise_for_status()
+
+    assert super_admin_client.get("/api/auth/me").status_code == 401

@@ -179,3 +179,19 @@ def test_repeated_email_change_requests_are_throttled(chapter_admin_client, sett
         change_email(chapter_admin_client)
 
     assert change_email(chapter_admin_client).status_code == 429
+
+
+def test_email_confirmation_ends_only_the_other_sessions(
+    create_client, chapter_admin, chapter_admin_client, super_admin_client, email_code
+):
+    clients = [chapter_admin_client, create_client(chapter_admin), super_admin_client]
+
+    confirm_email(chapter_admin_client, email_code).raise_for_status()
+
+    assert [client.get("/api/auth/me").status_code for client in clients] == [200, 401, 200]
+
+
+def test_anonymous_email_confirmation_ends_every_session(client, chapter_admin_client, email_code):
+    confirm_email(client, email_code).raise_for_status()
+
+    assert chapter_admin_client.get("/api/auth/me").status_code == 401

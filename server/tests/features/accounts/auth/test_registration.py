@@ -112,3 +112,19 @@ def test_invitation_summary_does_not_use_the_code(client, code):
     client.post("/api/auth/invitation", json={"code": code})
 
     assert post_registration(client, code).status_code == 200
+
+
+def test_register_ends_only_the_session_that_it_replaces(
+    create_client, super_admin, super_admin_client, code
+):
+    clients = [super_admin_client, create_client(super_admin)]
+
+    post_registration(super_admin_client, code).raise_for_status()
+
+    assert [client.get("/api/auth/me").status_code for client in clients] == [401, 200]
+
+
+def test_register_ignores_an_invalid_token(client, code):
+    client.headers["Authorization"] = "Bearer expired"
+
+    assert post_registration(client, code).status_code == 200

@@ -98,6 +98,29 @@ def test_repeated_failures_are_throttled(client, settings, super_admin):
     assert post_login(client, super_admin.email).status_code == 429
 
 
+@pytest.mark.parametrize(
+    ("elapsed_seconds", "expected_header", "expected_error"),
+    [
+        (0, "600", "Too many requests. Please try again in 10 minutes."),
+        (530, "70", "Too many requests. Please try again in 2 minutes."),
+        (599, "1", "Too many requests. Please try again in a minute."),
+    ],
+)
+def test_throttled_response_states_the_wait(
+    client, settings, super_admin, time_machine, elapsed_seconds, expected_header, expected_error
+):
+    time_machine.move_to(get_current_time().replace(microsecond=0), tick=False)
+    exhaust_attempts(client, settings, super_admin.email)
+    time_machine.shift(elapsed_seconds)
+
+    response = post_login(client, super_admin.email)
+
+    assert (response.headers["retry-after"], response.json()["error"]) == (
+        expected_header,
+        expected_error,
+    )
+
+
 def test_failures_from_another_ip_do_not_lock_out_the_owner(app, client, settings, super_admin):
     exhaust_attempts(TestClient(app, client=("192.0.2.1", 1)), settings, super_admin.email)
 

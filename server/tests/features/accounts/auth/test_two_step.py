@@ -12,7 +12,7 @@ from tests.support.account_factories import (
     generate_totp_code,
     post_login,
 )
-from tests.support.factories import PASSWORD, list_records
+from tests.support.factories import PASSWORD, create_super_admin, list_records
 
 # The SHA-1 key of RFC 6238, appendix B. Its code at RFC_TIME is 69279037, or 279037 in 6 digits.
 SECRET = "GEZDGNBVGY3TQOJQGEZDGNBVGY3TQOJQ"
@@ -161,11 +161,40 @@ def test_wrong_codes_are_throttled_per_day(log_in, time_machine):
     assert log_in(generate_totp_code(SECRET)).status_code == 429
 
 
-def test_recovery_code_works_while_throttled(log_in, recovery_codes):
-    for _ in range(6):
+@pytest.mark.parametrize("wrong_code_count", [6, 9, 30])
+def test_recovery_code_works_while_throttled(log_in, recovery_codes, wrong_code_count):
+    log_in("")
+    for _ in range(wrong_code_count):
         log_in(WRONG_CODE)
 
     assert log_in(recovery_codes[0]).status_code == 200
+
+
+def test_reset_by_a_super_admin_ends_the_throttling(database, create_client, super_admin, log_in):
+    for _ in range(12):
+        log_in(WRONG_CODE)
+    other_client = create_client(create_super_admin(database))
+
+    other_client.post(f"/api/admin/admins/{super_admin.id}/reset-two-step").raise_for_status()
+
+    assert "token" in log_in("").json()["data"]
+
+
+def test_throttled_code_states_the_longest_wait(log_in, time_machine):
+    for _ in range(4):
+        time_machine.shift(timedelta(hours=1))
+        for _ in range(5):
+            log_in(WRONG_CODE)
+
+    assert log_in(WRONG_CODE).json()["error"] == (
+        "Too many wrong codes. A recovery code still works. Please try again in 21 hours."
+    )
+
+
+def test_provisioning_uri_percent_encodes_the_issuer(super_admin_client):
+    setup = super_admin_client.post("/api/auth/two-step/setup").json()["data"]
+
+    assert "issuer=Civic%20Transparency" in setup["provisioning_uri"]
 
 
 def test_password_reset_does_not_bypass_two_step(client, database, super_admin, recovery_codes):
