@@ -7,10 +7,10 @@ from sqlalchemy import select
 from civic_transparency.models.mail import OutboxMessage
 from civic_transparency.models.members import Member
 from civic_transparency.operations.schema import migrate_database, open_database
+from tests.support.account_factories import create_token
 from tests.support.factories import create_chapter, create_super_admin, list_records
 from tests.support.installations import build_environment, parse_settings, write_minimal_app
 from tests.support.member_factories import get_role_id, get_roster_path
-from tests.support.sample_records import create_token
 from tests.support.server_process import ServerProcess
 
 

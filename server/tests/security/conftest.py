@@ -8,12 +8,13 @@ from fastapi.testclient import TestClient
 from civic_transparency.main import create_app
 from civic_transparency.operations.schema import migrate_database
 from civic_transparency.services.access.permissions import CHAPTER_PERMISSIONS
+from tests.support.access_rules import ChapterAdmin
+from tests.support.account_factories import create_token
 from tests.support.databases import TEST_DATABASE_URL, create_postgresql_database
 from tests.support.factories import create_chapter, create_chapter_admin
 from tests.support.installations import build_environment, parse_settings, write_minimal_app
-from tests.support.route_table import API_ROUTES
+from tests.support.route_specs import ACCESS_BY_ROUTE
 from tests.support.sample_inputs import SampleInputs
-from tests.support.sample_records import create_token
 
 
 @dataclass(frozen=True, kw_only=True)
@@ -28,22 +29,28 @@ class SampleSite:
 
 
 def list_permission_sets():
-    """Return, for each chapter guard, the set of all the permissions that it does not accept."""
-    guards = [route.chapter_guard for route in API_ROUTES if route.chapter_guard]
+    """Return, for each rule, its first permission alone and all that it does not accept."""
     all_permissions = frozenset(CHAPTER_PERMISSIONS)
-    return {all_permissions, *(all_permissions.difference(guard.permissions) for guard in guards)}
+    rules = {rule for rule in ACCESS_BY_ROUTE.values() if isinstance(rule, ChapterAdmin)}
+    return {
+        all_permissions,
+        *(frozenset(rule.permissions[:1]) for rule in rules),
+        *(all_permissions.difference(rule.permissions) for rule in rules),
+    }
 
 
-def build_sample_site(client, database, settings):
+def build_sample_site(app):
+    database, settings = app.state.database, app.state.settings
+
     def create_admin_token(chapter, permissions=CHAPTER_PERMISSIONS, **overrides):
         admin = create_chapter_admin(database, chapter, permissions=list(permissions), **overrides)
         return create_token(database, settings, admin)
 
-    samples = SampleInputs(database, settings, client)
-    chapter = samples.records.chapter
+    samples = SampleInputs(app)
+    chapter = samples.base.chapter
     other_chapter = create_chapter(database, name="Akola Chapter", city="Akola")
     return SampleSite(
-        client=client,
+        client=TestClient(app),
         samples=samples,
         other_chapter_id=other_chapter.id,
         other_chapter_token=create_admin_token(other_chapter),
@@ -67,7 +74,7 @@ def site(tmp_path_factory):
         app = create_app(settings)
         database = app.state.database
         migrate_database(database)
-        sample_site = build_sample_site(TestClient(app), database, settings)
+        sample_site = build_sample_site(app)
         dialect = database.engine.dialect
         with patch.object(dialect, "do_commit", dialect.do_rollback):
             yield sample_site

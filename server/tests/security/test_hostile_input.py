@@ -7,7 +7,7 @@ from hypothesis import given, settings
 from hypothesis import strategies as st
 
 from tests.support.route_requests import build_valid_request
-from tests.support.route_table import API_ROUTES
+from tests.support.route_table import SPECIFIED_ROUTES
 
 WRONG_TYPES = [None, True, {"a": [1]}, [None], float("nan")]
 HOSTILE_TEXT = ["", "a\x00b", "\ud800", "%_\\'\"<{0}>\r\nBcc: 😀", "क" * 3000]
@@ -75,7 +75,7 @@ def is_handled(response):
     )
 
 
-ROUTES_WITH_INPUTS = [route for route in API_ROUTES if list_inputs(route)]
+ROUTES_WITH_INPUTS = [route for route in SPECIFIED_ROUTES if list_inputs(route)]
 
 
 @pytest.mark.parametrize("route", ROUTES_WITH_INPUTS, ids=str)
@@ -105,7 +105,7 @@ def test_generated_value_in_any_input_is_handled(site, route, data):
 
 
 @pytest.mark.parametrize(
-    "route", [route for route in API_ROUTES if route.body_schemas or route.is_upload], ids=str
+    "route", [route for route in SPECIFIED_ROUTES if route.body_schemas or route.is_upload], ids=str
 )
 def test_malformed_body_is_handled(site, route):
     request = build_valid_request(route, site.samples)
@@ -115,7 +115,7 @@ def test_malformed_body_is_handled(site, route):
     assert [response.status_code for response in responses if not is_handled(response)] == []
 
 
-@pytest.mark.parametrize("route", [route for route in API_ROUTES if route.is_upload], ids=str)
+@pytest.mark.parametrize("route", [route for route in SPECIFIED_ROUTES if route.is_upload], ids=str)
 @pytest.mark.parametrize("upload", HOSTILE_UPLOADS, ids=lambda upload: ascii(upload[0][-16:]))
 def test_hostile_upload_is_handled(site, route, upload):
     request = replace(build_valid_request(route, site.samples), upload=upload)
@@ -123,7 +123,7 @@ def test_hostile_upload_is_handled(site, route, upload):
     assert is_handled(request.send_with(site.client))
 
 
-@pytest.mark.parametrize("route", [route for route in API_ROUTES if route.is_upload], ids=str)
+@pytest.mark.parametrize("route", [route for route in SPECIFIED_ROUTES if route.is_upload], ids=str)
 @pytest.mark.parametrize("body", MALFORMED_BODIES[1:4])
 def test_malformed_multipart_body_is_handled(site, route, body):
     headers = {"content-type": "multipart/form-data; boundary=x"}

@@ -9,16 +9,25 @@ from civic_transparency.models.mail import OutboxMessage
 from tests.support.factories import PASSWORD, list_records
 from tests.support.installations import SECRET_KEY, build_environment, write_minimal_app
 from tests.support.route_requests import build_valid_request
-from tests.support.route_table import API_ROUTES
+from tests.support.route_table import SPECIFIED_ROUTES
 from tests.support.sample_inputs import FORM_VALUES, SampleInputs
 from tests.support.server_process import ServerProcess, wait_until
 
-PRIVATE_INPUT_NAMES = ["password", "two_step_code", "secret", "phone", "name"]
+PRIVATE_INPUT_NAMES = {
+    "session_token",
+    "token",
+    "code",
+    "password",
+    "two_step_code",
+    "secret",
+    "phone",
+    "name",
+}
 
 
 @pytest.fixture
-def samples(database, settings, client):
-    return SampleInputs(database, settings, client)
+def samples(app):
+    return SampleInputs(app)
 
 
 @pytest.fixture
@@ -34,17 +43,13 @@ def server(samples, storage, smtp_server, tmp_path):
 @pytest.fixture
 def list_logged_secrets(server, samples):
     """A function that stops the server and returns the private values in its complete log."""
-    records = samples.records
-    private_values = [
-        "@example.org",
-        "Zarina",
-        PASSWORD,
-        SECRET_KEY,
-        records.session_token,
-        records.mail_preference.unsubscribe_token,
-        *samples.secrets.values(),
-        *(FORM_VALUES[name] for name in PRIVATE_INPUT_NAMES),
-    ]
+    private_inputs = {
+        value
+        for route in SPECIFIED_ROUTES
+        for name, value in samples.get_values(route).items()
+        if name in PRIVATE_INPUT_NAMES
+    }
+    private_values = ["@example.org", "Zarina", PASSWORD, SECRET_KEY, *private_inputs]
 
     def search_log():
         server.process.terminate()
@@ -60,7 +65,7 @@ def list_logged_secrets(server, samples):
 def call_every_route(server, samples):
     """Call the routes that end the session last, so that the others are authorized."""
     with server.create_client() as client:
-        for route in sorted(API_ROUTES, key=lambda route: route.path.startswith("/api/auth")):
+        for route in sorted(SPECIFIED_ROUTES, key=lambda route: route.path.startswith("/api/auth")):
             request = build_valid_request(route, samples)
             request.replace_input("query", "search", "Zarina").send_with(client)
 
@@ -69,7 +74,7 @@ def test_requests_to_every_route_log_no_private_value(server, samples, list_logg
     call_every_route(server, samples)
 
     assert list_logged_secrets() == []
-    assert server.read_log().count(" route=") == len(API_ROUTES)
+    assert server.read_log().count(" route=") == len(SPECIFIED_ROUTES)
 
 
 def test_database_errors_log_no_private_value(server, samples, database, list_logged_secrets):
@@ -102,7 +107,7 @@ def test_refused_mail_logs_no_private_value(server, smtp_server, database, list_
     ids=["malformed", "upgrade"],
 )
 def test_unusual_http_logs_no_private_value(server, samples, list_logged_secrets, template):
-    token = samples.records.mail_preference.unsubscribe_token
+    token = samples.get_values("GET /unsubscribe/{token}")["token"]
 
     with socket.create_connection(("127.0.0.1", server.port), timeout=30) as connection:
         connection.sendall(template.format(token).encode())

@@ -16,13 +16,13 @@ from civic_transparency.services.access.two_step import (
 )
 from civic_transparency.services.mail.content import MailContent
 from civic_transparency.services.mail.outbox import enqueue_bulk_mail
+from tests.support.account_factories import RECOVERY_CODE, create_token
 from tests.support.factories import (
     PASSWORD,
     create_member,
     create_membership_secret,
     create_super_admin,
 )
-from tests.support.sample_records import RECOVERY_CODE, create_token
 
 OTHER_KEY = "another-secret-0123456789abcdefghijklmnop"
 

@@ -5,10 +5,17 @@ from cryptography.hazmat.primitives.twofactor.totp import TOTP
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.accounts import Account
+from civic_transparency.services.access.sessions import create_session_token
 from civic_transparency.services.codes.verification import create_code, issue_secret
 from tests.support.factories import PASSWORD
 
 NEW_PASSWORD = "another long password"
+RECOVERY_CODE = "ABCD-EFGH-IJKL-MNOP-QRST-UVWX"
+
+
+def create_token(database, settings, account):
+    with database.begin_write() as session:
+        return create_session_token(session, settings, account_id=account.id, is_remembered=False)
 
 
 def create_account_secret(database, account, *, purpose):

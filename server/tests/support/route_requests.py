@@ -53,6 +53,10 @@ def build_valid_request(route, samples):
     Inputs are taken by name. Query parameters, and body fields without a sample, are omitted.
     """
     values = samples.get_values(route)
+    if missing_names := route.path_schemas.keys() - values.keys():
+        raise LookupError(
+            f'Return {sorted(missing_names)} for "{route}" from create_samples in its route spec'
+        )
     return RouteRequest(
         route=route,
         token=values["session_token"],

@@ -10,13 +10,16 @@ from civic_transparency.services.access.dependencies import (
     RequirePermission,
     get_current_account,
 )
+from tests.support.access_rules import ANY_ACCOUNT, PUBLIC, ChapterAdmin, SuperAdmin
+from tests.support.route_specs import ACCESS_BY_ROUTE
 
 
 @dataclass(frozen=True, kw_only=True)
 class ApiRoute:
     method: str
     path: str
-    dependencies: list
+    # What the guards of the handler declare. The route specs state what is expected.
+    declared_access: object
     # Each maps the name of an input to its JSON schema.
     path_schemas: dict
     query_schemas: dict
@@ -26,24 +29,20 @@ class ApiRoute:
     def __str__(self):
         return f"{self.method} {self.path.removeprefix('/api')}"
 
-    @property
-    def requires_session(self):
-        return get_current_account in self.dependencies
-
-    @property
-    def has_platform_guard(self):
-        return any(isinstance(call, RequirePermission) for call in self.dependencies)
-
-    @property
-    def chapter_guard(self):
-        guards = (call for call in self.dependencies if isinstance(call, RequireChapterPermission))
-        return next(guards, None)
-
 
 def list_dependencies(dependant):
     return [
         call for child in dependant.dependencies for call in (child.call, *list_dependencies(child))
     ]
+
+
+def get_declared_access(dependencies):
+    for call in dependencies:
+        if isinstance(call, RequirePermission):
+            return SuperAdmin(call.permission)
+        if isinstance(call, RequireChapterPermission):
+            return ChapterAdmin(*call.permissions)
+    return ANY_ACCOUNT if get_current_account in dependencies else PUBLIC
 
 
 def get_parameter_schemas(operation, location):
@@ -71,7 +70,7 @@ def list_api_routes():
                 ApiRoute(
                     method=method,
                     path=context.path_format,
-                    dependencies=list_dependencies(context.dependant),
+                    declared_access=get_declared_access(list_dependencies(context.dependant)),
                     path_schemas=get_parameter_schemas(operation, "path"),
                     query_schemas=get_parameter_schemas(operation, "query"),
                     body_schemas=get_body_schemas(document, content),
@@ -82,3 +81,5 @@ def list_api_routes():
 
 
 API_ROUTES = list_api_routes()
+# A route without a spec fails one test of the authorization matrix, which says what to add.
+SPECIFIED_ROUTES = [route for route in API_ROUTES if str(route) in ACCESS_BY_ROUTE]

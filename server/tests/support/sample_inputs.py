@@ -1,129 +1,83 @@
-"""Valid inputs for every route, by name. A new route may need a value or an override here."""
+"""Valid inputs for every route: those that features share, and those of each route spec."""
 
-import time
 from fnmatch import fnmatchcase
 
-from civic_transparency.services.access.two_step import build_totp, generate_totp_secret
-from tests.support.event_factories import build_event_body
-from tests.support.factories import PASSWORD
-from tests.support.report_factories import CONTENT, PDF_BYTES
-from tests.support.sample_records import (
-    APPLICATION,
-    RECOVERY_CODE,
-    create_sample_records,
-    create_sample_secrets,
-)
+from fastapi.testclient import TestClient
+
+from civic_transparency.models.members import MemberRole
+from civic_transparency.services.codes.verification import create_code, issue_secret
+from tests.support import factories
+from tests.support.account_factories import create_token
+from tests.support.report_factories import PDF_BYTES
+from tests.support.route_specs import SPECS
 
 FORM_VALUES = {
-    **build_event_body(),
-    **CONTENT,
-    **APPLICATION,
+    "name": "Meera Iyer",
     "email": "zarina@example.org",
     "phone": "+911155500177",
-    "password": "a new long passphrase",
-    "current_password": PASSWORD,
-    "two_step_code": RECOVERY_CODE,
-    "secret": generate_totp_secret(),
-    "version": 1,
-    "established": "2027",
-    "reason": "No longer needed.",
+    "has_consented": True,
+    "title": "Ward budget",
+    "description": "We read the ward budget together.",
+    "body": "## Findings\n\nHalf was spent.",
     "subject": "Ward meeting",
     "message": "When is the next meeting?",
-    "display_name": "Zarina",
-    "sources": [{"label": "Budget", "url": "https://example.org/budget"}],
+    "reason": "No longer needed.",
+    "version": 1,
     "idempotency_key": "draft-1",
-    "audience_type": "members",
-    "purpose": "rsvp_confirmation",
-    "role": "chapter_admin",
-    "has_consented": True,
-    "has_attended": True,
-    "has_opted_out": True,
-    "is_handled": True,
-    "is_active": False,
-    "should_announce": True,
     "upload": ("budget.pdf", PDF_BYTES),
 }
+MEMBER_PERMISSIONS = [
+    "attend_events",
+    "organize_events",
+    "manage_attendees",
+    "participate_discussions",
+]
+
+
+class SampleBase:
+    """The records that every route spec starts from. client is signed in as super_admin."""
+
+    def __init__(self, app):
+        self.database = database = app.state.database
+        self.settings = app.state.settings
+        self.chapter = chapter = factories.create_chapter(database)
+        self.super_admin = factories.create_super_admin(database)
+        role = MemberRole(
+            chapter_id=chapter.id, name="Lead", description="", permissions=MEMBER_PERMISSIONS
+        )
+        factories.insert_record(database, role)
+        self.member = factories.create_member(database, chapter, role_name=role.name)
+        session_token = create_token(database, self.settings, self.super_admin)
+        self.client = TestClient(app, headers={"Authorization": f"Bearer {session_token}"})
+        self.values = FORM_VALUES | {
+            "session_token": session_token,
+            "slug": chapter.slug,
+            "chapter_slug": chapter.slug,
+            "chapter_id": chapter.id,
+            "member_id": self.member.id,
+            "code": factories.create_membership_secret(database, self.member),
+        }
+
+    def create_secret(self, purpose, *, email="visitor@example.org", subject_id=None, **details):
+        with self.database.begin_write() as session:
+            code = create_code(
+                session, purpose=purpose, email=email, subject_id=subject_id, **details
+            )
+            return issue_secret(session, code)
 
 
 class SampleInputs:
-    def __init__(self, database, settings, client):
-        self.records = create_sample_records(database, settings, client)
-        self.secrets = create_sample_secrets(database, self.records)
+    def __init__(self, app):
+        self.base = SampleBase(app)
+        self._patterns_by_route = {}
+        for spec in SPECS:
+            values_by_pattern = spec.create_samples(self.base)
+            for routes in spec.ROUTES_BY_ACCESS.values():
+                self._patterns_by_route |= dict.fromkeys(routes, values_by_pattern)
 
     def get_values(self, route):
-        values = FORM_VALUES | self.get_record_values()
-        for pattern, overrides in self.get_overrides().items():
+        values = dict(self.base.values)
+        for pattern, overrides in self._patterns_by_route[str(route)].items():
             if fnmatchcase(str(route), pattern):
                 values |= overrides
-        return values
-
-    def get_record_values(self):
-        records = self.records
-        return {
-            "session_token": records.session_token,
-            "code": self.secrets["membership"],
-            "token": records.mail_preference.unsubscribe_token,
-            "slug": records.chapter.slug,
-            "chapter_slug": records.chapter.slug,
-            "chapter_id": records.chapter.id,
-            "account_id": records.two_step_admin.id,
-            "notification_id": records.notification.id,
-            "member_id": records.member.id,
-            "organizer_member_id": records.member.id,
-            "member_ids": [records.applicant.id],
-            "member_role_id": records.member_role.id,
-            "event_id": records.event.id,
-            "rsvp_id": records.rsvp.id,
-            "report_id": records.report_id,
-            "number": 1,
-            "file_id": records.file_id,
-            "file_ids": [records.unused_file_id],
-            "post_id": records.post.id,
-            "message_id": records.message.id,
-            "application_id": records.application.id,
-            "subscription_id": records.subscription.id,
-        }
-
-    def get_overrides(self):
-        """Map a pattern of "METHOD /path" to the values that differ there. Later ones win."""
-        records, secrets = self.records, self.secrets
-        started_event = {"event_id": records.started_event.id, "rsvp_id": records.started_rsvp.id}
-        totp_code = build_totp(FORM_VALUES["secret"]).generate(time.time()).decode()
-        return {
-            "POST /auth/login": {"email": records.super_admin.email, "password": PASSWORD},
-            "POST /auth/forgot-password": {"email": records.two_step_admin.email},
-            "POST /auth/invitation": {"code": secrets["invitation"]},
-            "POST /auth/register": {"code": secrets["invitation"]},
-            "POST /auth/reset-password": {"code": secrets["password_reset"]},
-            "POST /auth/confirm-email": {"code": secrets["email_change"]},
-            "POST /auth/two-step/enable": {"two_step_code": totp_code},
-            "POST /auth/two-step/disable": {"session_token": records.two_step_token},
-            "POST /auth/two-step/recovery-codes": {"session_token": records.two_step_token},
-            "POST /join-requests/confirm": {"code": secrets["join_request"]},
-            "POST /membership/links": {"email": records.member.email},
-            "POST /chapter-applications/confirm": {"code": secrets["chapter_application"]},
-            "POST /subscriptions/confirm": {"code": secrets["subscription"]},
-            "POST /rsvps/*": {"code": secrets["rsvp_confirmation"]},
-            "POST /rsvps/cancel": {"code": secrets["rsvp_cancellation"]},
-            "POST /member-attendance/mark": started_event,
-            "PUT */attendance": started_event,
-            "DELETE */events/{event_id}": {"event_id": records.empty_event.id},
-            "PUT */reports/{report_id}": {"report_id": records.draft_id},
-            "DELETE */reports/{report_id}": {"report_id": records.draft_id},
-            "POST */reports/{report_id}/versions": {"report_id": records.draft_id},
-            "PUT */members/{member_id}/status": {"status": "inactive"},
-            "POST */members/import*": {
-                "upload": ("roster.csv", b"Name,Email\nZarina,z@example.org")
-            },
-            "* */member-roles*": {
-                "role_id": records.member_role.id,
-                "permissions": ["view_content"],
-            },
-            "* /admin/roles*": {"role_id": records.admin_role.id, "permissions": ["view_reports"]},
-            "* /admin/admins/*invitation*": {"account_id": records.invited_admin.id},
-            "* /admin/admins/*/reactivate": {"account_id": records.inactive_admin.id},
-            "DELETE /admin/chapters/{chapter_id}": {"chapter_id": records.empty_chapter.id},
-            "* /admin/contact-messages/*": {"message_id": records.national_message.id},
-            "* /admin/newsletters*": {"audience_type": "subscribers"},
-            "* /admin/outbox-messages/*": {"message_id": records.failed_mail.id},
-        }
+        return {name: value() if callable(value) else value for name, value in values.items()}

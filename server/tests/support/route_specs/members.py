@@ -1,0 +1,53 @@
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.models.members import MemberRole
+from tests.support.access_rules import MAILED_CODE, PUBLIC, ChapterAdmin
+from tests.support.factories import create_member, insert_record
+
+ROUTES_BY_ACCESS = {
+    PUBLIC: ["POST /chapters/{slug}/join-requests", "POST /membership/links"],
+    MAILED_CODE: [
+        "POST /join-requests/confirm",
+        "POST /membership/view",
+        "POST /membership/details",
+        "POST /membership/mail",
+        "POST /membership/data",
+        "POST /membership/leave",
+    ],
+    ChapterAdmin("manage_users"): [
+        "GET /admin/chapters/{chapter_id}/members",
+        "POST /admin/chapters/{chapter_id}/members",
+        "GET /admin/chapters/{chapter_id}/members/export",
+        "POST /admin/chapters/{chapter_id}/members/approve",
+        "POST /admin/chapters/{chapter_id}/members/decline",
+        "PUT /admin/chapters/{chapter_id}/members/{member_id}",
+        "PUT /admin/chapters/{chapter_id}/members/{member_id}/status",
+        "DELETE /admin/chapters/{chapter_id}/members/{member_id}",
+        "GET /admin/chapters/{chapter_id}/members/{member_id}/data",
+        "POST /admin/chapters/{chapter_id}/members/import",
+        "POST /admin/chapters/{chapter_id}/members/import/rejected-rows",
+        "GET /admin/chapters/{chapter_id}/member-roles",
+        "POST /admin/chapters/{chapter_id}/member-roles",
+        "PUT /admin/chapters/{chapter_id}/member-roles/{role_id}",
+        "DELETE /admin/chapters/{chapter_id}/member-roles/{role_id}",
+    ],
+}
+
+
+def create_samples(base):
+    database, chapter = base.database, base.chapter
+    role = insert_record(
+        database, MemberRole(chapter_id=chapter.id, name="Unused", description="", permissions=[])
+    )
+    applicant = create_member(
+        database, chapter, status="pending", joined_at=None, requested_at=get_current_time()
+    )
+    join_request = {"name": "Meera Iyer", "phone": None, "notice_version": "test"}
+    join_code = base.create_secret("join_request", chapter_id=chapter.id, payload=join_request)
+    return {
+        "*": {"member_ids": [applicant.id], "member_role_id": role.id, "has_opted_out": True},
+        "POST /join-requests/confirm": {"code": join_code},
+        "POST /membership/links": {"email": base.member.email},
+        "PUT */status": {"status": "inactive"},
+        "POST */import*": {"upload": ("roster.csv", b"Name,Email\nZarina,z@example.org")},
+        "* */member-roles*": {"role_id": role.id, "permissions": ["view_content"]},
+    }

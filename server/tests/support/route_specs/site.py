@@ -1,0 +1,10 @@
+from tests.support.access_rules import ANY_ACCOUNT, PUBLIC
+
+ROUTES_BY_ACCESS = {
+    PUBLIC: ["GET /stats", "GET /site", "GET /health"],
+    ANY_ACCOUNT: ["POST /markdown/preview"],
+}
+
+
+def create_samples(base):
+    return {}
