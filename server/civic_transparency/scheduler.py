@@ -15,14 +15,14 @@ from civic_transparency.core.jobs import Job
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.events.jobs import JOBS as EVENT_JOBS
 from civic_transparency.features.privacy.jobs import JOBS as PRIVACY_JOBS
-from civic_transparency.features.reports.jobs import JOBS as REPORT_JOBS
 from civic_transparency.services.mail.delivery import deliver_due_mail
+from civic_transparency.services.storage.orphans import JOBS as STORAGE_JOBS
 
 MAIL_POLL_INTERVAL = timedelta(seconds=1)
 JOBS = [
     *PRIVACY_JOBS,
     *EVENT_JOBS,
-    *REPORT_JOBS,
+    *STORAGE_JOBS,
 ]
 
 

@@ -8,6 +8,7 @@ from civic_transparency.models import (  # noqa: F401
     community,
     contact,
     events,
+    files,
     mail,
     members,
     messaging,

@@ -6,6 +6,7 @@ from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import Record, VersionedRecord
+from civic_transparency.models.withdrawal import WithdrawalMixin
 
 ReportStatus = Literal["draft", "published", "withdrawn"]
 ReportTopic = Literal[
@@ -23,19 +24,12 @@ class ContentMixin:
     body: Mapped[str] = mapped_column(
         default="", deferred=True, sort_order=1, info=mark_personal("report")
     )
-    # Objects with the keys "label" and "url".
+    # Objects with the keys "label" and "url". The url is empty for a source on paper.
     sources: Mapped[list[dict[str, str]]] = mapped_column(
         JSON, default=list, info=mark_personal("report")
     )
     # StoredFile ids, in display order.
     file_ids: Mapped[list[int]] = mapped_column(JSON, default=list, info=NOT_PERSONAL)
-
-
-class WithdrawalMixin:
-    """Both columns are NULL until the record is withdrawn. The reason is public."""
-
-    withdrawn_at: Mapped[datetime | None]
-    withdrawal_reason: Mapped[str | None] = mapped_column(info=NOT_PERSONAL)
 
 
 class Report(ContentMixin, WithdrawalMixin, VersionedRecord):
@@ -52,7 +46,7 @@ class Report(ContentMixin, WithdrawalMixin, VersionedRecord):
 
 
 class ReportVersion(ContentMixin, WithdrawalMixin, Record):
-    """A report's content as published at created_at. Only the withdrawal columns ever change."""
+    """A report's content as published at created_at. Only withdrawal and erasure change it."""
 
     __tablename__ = "report_versions"
 
@@ -60,34 +54,6 @@ class ReportVersion(ContentMixin, WithdrawalMixin, Record):
     # Starts at 1. Every later version is a correction and has a correction_note.
     number: Mapped[int]
     correction_note: Mapped[str | None] = mapped_column(info=mark_personal("report"))
-
-
-class StoredFile(WithdrawalMixin, Record):
-    """An upload. Its bytes are at settings.files_directory / storage_name and never change."""
-
-    __tablename__ = "stored_files"
-
-    chapter_id: Mapped[int] = mapped_column(
-        ForeignKey("chapters.id", ondelete="CASCADE"), index=True
-    )
-    # NULL while neither a draft nor a version lists the file.
-    report_id: Mapped[int | None] = mapped_column(
-        ForeignKey("reports.id", ondelete="SET NULL"), index=True
-    )
-    storage_name: Mapped[str] = mapped_column(unique=True, info=NOT_PERSONAL)
-    # The download name.
-    name: Mapped[str] = mapped_column(info=mark_personal("report"))
-    media_type: Mapped[str] = mapped_column(info=NOT_PERSONAL)
-    size_bytes: Mapped[int]
-    sha256: Mapped[str] = mapped_column(info=NOT_PERSONAL)
-
-
-class OrphanFile(Record):
-    """A file in settings.files_directory that has had no StoredFile row since created_at."""
-
-    __tablename__ = "orphan_files"
-
-    storage_name: Mapped[str] = mapped_column(unique=True, info=NOT_PERSONAL)
 
 
 Index(None, Report.status, Report.published_at)

@@ -88,7 +88,8 @@ def list_stored_files(snapshot_path: Path) -> dict[str, str]:
     The query is plain SQL because `migrate` runs it on schemas that are older than the models.
     """
     with closing(sqlite3.connect(snapshot_path)) as connection:
-        return dict(connection.execute("SELECT storage_name, sha256 FROM stored_files"))
+        query = "SELECT storage_name, sha256 FROM stored_files WHERE storage_name IS NOT NULL"
+        return dict(connection.execute(query))
 
 
 def write_archive(

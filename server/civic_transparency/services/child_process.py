@@ -22,8 +22,8 @@ Result = TypeVar("Result")
 
 # Below the app's request timeout of 30 seconds, so that the user sees TIMEOUT_MESSAGE.
 TIMEOUT_SECONDS = 25
-# Pillow holds four copies of a WebP's pixels, which is 1,030 MB at 64 megapixels.
-MAX_MEMORY_MEGABYTES = 1280
+# Pillow holds four copies of a WebP's pixels, which is up to 1,200 MB at 64 megapixels.
+MAX_MEMORY_MEGABYTES = 1536
 TIMEOUT_MESSAGE = "This file took too long to read. Try a smaller file, or split it into parts."
 MEMORY_MESSAGE = "This file needs too much memory to read. Try a smaller file."
 FAILURE_MESSAGE = "This file could not be read. It may be damaged: save it again and retry."

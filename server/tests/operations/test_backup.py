@@ -9,7 +9,7 @@ from zipfile import ZipFile
 import pytest
 
 from civic_transparency.core.settings import StorageSettings
-from civic_transparency.models.reports import StoredFile
+from civic_transparency.models.files import StoredFile
 from civic_transparency.operations.schema import get_revision, list_revisions, open_database
 from tests.support.factories import create_member, insert_record
 from tests.support.reflected_rows import read_tables

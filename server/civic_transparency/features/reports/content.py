@@ -9,32 +9,33 @@ from civic_transparency.features.reports.schemas import (
     ReportHistoryEntry,
     ReportWithdrawal,
 )
-from civic_transparency.models.reports import (
-    ContentMixin,
-    ReportVersion,
-    StoredFile,
-    WithdrawalMixin,
-)
+from civic_transparency.models.reports import ContentMixin, Report, ReportVersion
+from civic_transparency.models.withdrawal import WithdrawalMixin
+from civic_transparency.services.storage.ownership import list_owned_files
 
 
 def build_withdrawal(record: WithdrawalMixin) -> ReportWithdrawal | None:
     if record.withdrawn_at is None:
         return None
-    return ReportWithdrawal(withdrawn_at=record.withdrawn_at, reason=record.withdrawal_reason)
-
-
-def load_content(session: Session, record: ContentMixin) -> ReportContent:
-    files = sorted(
-        session.scalars(select(StoredFile).where(StoredFile.id.in_(record.file_ids))),
-        key=lambda file: record.file_ids.index(file.id),
+    return ReportWithdrawal(
+        withdrawn_at=record.withdrawn_at,
+        reason=record.withdrawal_reason,
+        erased_at=record.erased_at,
     )
+
+
+def load_content(session: Session, report: Report, record: ContentMixin) -> ReportContent:
+    """record is report itself or one of its versions. Each shows all the report's file notices."""
+    files = list_owned_files(session, report)
+    files_by_id = {file.id: file for file in files if not (file.withdrawn_at or file.erased_at)}
+    listed_files = [files_by_id[file_id] for file_id in record.file_ids if file_id in files_by_id]
     return ReportContent(
         title=record.title,
         summary=record.summary,
         topic=record.topic,
         body=record.body,
         sources=record.sources,
-        files=[ReportFile.model_validate(file) for file in files if not file.withdrawn_at],
+        files=[ReportFile.model_validate(file) for file in listed_files],
         withdrawn_files=[build_withdrawal(file) for file in files if file.withdrawn_at],
     )
 

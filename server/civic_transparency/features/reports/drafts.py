@@ -2,9 +2,9 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.text import build_search_text
-from civic_transparency.features.reports.attachments import attach_files
 from civic_transparency.features.reports.schemas import ReportContentRequest, ReportDraftUpdate
 from civic_transparency.models.reports import Report
+from civic_transparency.services.storage.ownership import attach_files, get_chapter_files
 
 
 def write_content(session: Session, report: Report, content: ReportContentRequest) -> None:
@@ -14,9 +14,9 @@ def write_content(session: Session, report: Report, content: ReportContentReques
     report.body = content.body
     report.sources = [source.model_dump() for source in content.sources]
     report.search_text = build_search_text(content.title, content.summary)
-    # Assigns a new report the id that its files refer to.
-    session.flush()
-    attach_files(session, report, content.file_ids)
+    report.file_ids = list(dict.fromkeys(content.file_ids))
+    files = get_chapter_files(session, chapter_id=report.chapter_id, file_ids=content.file_ids)
+    attach_files(session, report, files)
 
 
 def create_draft(session: Session, *, chapter_id: int, content: ReportContentRequest) -> Report:
@@ -36,4 +36,6 @@ def update_draft(session: Session, report: Report, *, changes: ReportDraftUpdate
 def delete_draft(session: Session, report: Report) -> None:
     if report.status != "draft":
         raise ConflictError("A report that has been published cannot be deleted, only withdrawn.")
+    # Unsaved text in another editor can still list the draft's files.
+    attach_files(session, report, files=[])
     session.delete(report)

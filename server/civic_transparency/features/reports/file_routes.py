@@ -58,6 +58,6 @@ def withdraw_report_file(
     with database.begin_write() as session:
         file = get_visible_file(session, access, file_id)
         withdraw_file(session, file, reason=body.reason)
-        summary = f"Withdrew file #{file_id} of report #{file.report_id}"
+        summary = f"Withdrew file #{file_id} of report #{file.owner_id}"
         record_chapter_action(session, access, action="file.withdraw", summary=summary)
     return Envelope(data=None)

@@ -13,11 +13,12 @@ from civic_transparency.features.reports.schemas import (
     ManagedReport,
     ManagedReportQuery,
     ManagedReportSummary,
-    ReportFile,
 )
-from civic_transparency.models.reports import Report, StoredFile
+from civic_transparency.models.files import StoredFile
+from civic_transparency.models.reports import Report
 from civic_transparency.services.access.dependencies import ChapterAccess, RequireChapterPermission
 from civic_transparency.services.access.records import get_record
+from civic_transparency.services.storage.ownership import list_owned_files
 
 ReportViewer = Annotated[
     ChapterAccess,
@@ -41,10 +42,11 @@ def get_visible_report(session: Session, access: ChapterAccess, report_id: int) 
 
 
 def get_visible_file(session: Session, access: ChapterAccess, file_id: int) -> StoredFile:
+    """Return an upload without an owner, or a report's file. Other owners have their own routes."""
     file = get_record(session, StoredFile, file_id, chapter_id=access.chapter_id)
-    if file.report_id is not None:
-        get_visible_report(session, access, file.report_id)
-    elif not can_read_drafts(access):
+    if file.owner_table not in (None, Report.__tablename__):
+        raise NotFoundError
+    if file.visibility == "private" and not can_read_drafts(access):
         raise NotFoundError
     return file
 
@@ -70,18 +72,20 @@ def load_managed_page(
 
 
 def load_managed_report(session: Session, report: Report) -> ManagedReport:
-    earlier_files = session.scalars(
-        select(StoredFile)
-        .filter_by(report_id=report.id, withdrawn_at=None)
-        .where(StoredFile.id.not_in(report.file_ids))
-        .order_by(StoredFile.id)
-    )
+    content = load_content(session, report, report)
+    listed_ids = {file.id for file in content.files}
+    other_files = [
+        file
+        for file in list_owned_files(session, report)
+        if file.id not in listed_ids and not file.erased_at
+    ]
     return ManagedReport(
         id=report.id,
         version=report.version,
         status=report.status,
         withdrawal=build_withdrawal(report),
-        earlier_files=[ReportFile.model_validate(file) for file in earlier_files],
-        content=load_content(session, report),
+        content=content,
+        earlier_files=[file for file in other_files if file.visibility == "public"],
+        withdrawn_files=[file for file in other_files if file.visibility == "withdrawn"],
         history=load_history(session, report.id),
     )

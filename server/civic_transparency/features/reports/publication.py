@@ -6,7 +6,6 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
-from civic_transparency.features.reports.attachments import get_attachments
 from civic_transparency.features.reports.content import list_versions
 from civic_transparency.features.reports.drafts import write_content
 from civic_transparency.features.reports.mails import build_publication_mail
@@ -22,6 +21,8 @@ from civic_transparency.models.reports import ContentMixin, Report, ReportVersio
 from civic_transparency.services.mail.outbox import enqueue_bulk_mail
 from civic_transparency.services.mail.recall import replace_undelivered_bulk_mail
 from civic_transparency.services.mail.recipients import list_member_emails
+from civic_transparency.services.storage.ownership import get_chapter_files, list_owned_files
+from civic_transparency.services.storage.visibility import publish_files
 from civic_transparency.services.text.plain_text import render_plain_text
 
 
@@ -29,7 +30,7 @@ def scan_content(
     session: Session, *, chapter_id: int, content: ReportCheckRequest
 ) -> list[PersonalDataMatch]:
     """Scan the text as readers will see it, with URLs decoded. Files' contents are not scanned."""
-    files = get_attachments(session, chapter_id=chapter_id, file_ids=content.file_ids)
+    files = get_chapter_files(session, chapter_id=chapter_id, file_ids=content.file_ids)
     return list_personal_data_matches(
         {
             "title": content.title,
@@ -79,6 +80,7 @@ def publish_version(
         created_at=get_current_time(),
     )
     session.add(version)
+    publish_files(list_owned_files(session, report))
     if is_correction:
         report.corrected_at = version.created_at
     else:

@@ -22,7 +22,7 @@ from civic_transparency.features.reports.schemas import (
     ReportFilters,
 )
 from civic_transparency.models.chapters import Chapter
-from civic_transparency.models.reports import Report, StoredFile
+from civic_transparency.models.reports import Report
 from civic_transparency.services.access.records import get_record
 
 
@@ -73,26 +73,14 @@ def load_public_report(session: Session, report_id: int) -> PublicReport:
         chapter=ReportChapter.model_validate(session.get_one(Chapter, report.chapter_id)),
         published_at=report.published_at,
         withdrawal=build_withdrawal(report),
-        content=load_content(session, report) if is_published else None,
+        content=load_content(session, report, report) if is_published else None,
         history=load_history(session, report.id) if is_published else [],
     )
 
 
 def load_public_version(session: Session, *, report_id: int, number: int) -> ReportContent:
-    get_record(session, Report, report_id, status="published")
+    report = get_record(session, Report, report_id, status="published")
     for version in list_versions(session, report_id):
         if version.number == number and not version.withdrawn_at:
-            return load_content(session, version)
+            return load_content(session, report, version)
     raise NotFoundError
-
-
-def get_public_file(session: Session, file_id: int) -> StoredFile:
-    """Return the file if a readable version of a published report lists it."""
-    file = get_record(session, StoredFile, file_id, withdrawn_at=None)
-    if file.report_id is None:
-        raise NotFoundError
-    get_record(session, Report, file.report_id, status="published")
-    versions = list_versions(session, file.report_id)
-    if not any(file.id in version.file_ids for version in versions if not version.withdrawn_at):
-        raise NotFoundError
-    return file

@@ -10,7 +10,6 @@ from civic_transparency.core.response_cache import serve_cached_body, serve_cach
 from civic_transparency.features.reports.export import render_reports_csv
 from civic_transparency.features.reports.feed import render_feed
 from civic_transparency.features.reports.reading import (
-    get_public_file,
     list_report_summaries,
     load_public_report,
     load_public_version,
@@ -25,6 +24,7 @@ from civic_transparency.features.reports.schemas import (
 )
 from civic_transparency.services.spreadsheets.export import MEDIA_TYPES
 from civic_transparency.services.storage.downloads import build_download_response
+from civic_transparency.services.storage.visibility import get_public_file
 
 router = APIRouter(tags=["reports"])
 

@@ -19,8 +19,10 @@ WEB_URL = re.compile(r"https?://\S+", re.IGNORECASE)
 ReportField = Literal["title", "summary", "body", "sources", "files", "correction_note"]
 
 
-def require_web_url(url: str) -> str:
+def validate_optional_web_url(url: str) -> str:
     """Return url as typed: HttpUrl would percent-encode Indic text, which readers see."""
+    if not url:
+        return url
     error = ValueError("Enter a full web address, such as https://example.org/budget.")
     if not WEB_URL.fullmatch(url):
         raise error
@@ -33,7 +35,8 @@ def require_web_url(url: str) -> str:
 
 class ReportSource(BaseModel):
     label: Annotated[Line, NonEmpty, Field(max_length=200)]
-    url: Annotated[Line, Field(max_length=2000), AfterValidator(require_web_url)]
+    # Empty for a source on paper.
+    url: Annotated[Line, Field(max_length=2000), AfterValidator(validate_optional_web_url)] = ""
 
 
 class ReportContentRequest(BaseModel):
@@ -95,6 +98,7 @@ class PersonalDataMatch(ResponseModel):
 class ReportWithdrawal(ResponseModel):
     withdrawn_at: datetime
     reason: str
+    erased_at: datetime | None
 
 
 class ReportFile(ResponseModel):
@@ -112,7 +116,7 @@ class ReportContent(ResponseModel):
     body: str
     sources: list[ReportSource]
     files: list[ReportFile]
-    # Without names, since a name can hold what the file was withdrawn for.
+    # Notices only: a file's name can hold personal data.
     withdrawn_files: list[ReportWithdrawal]
 
     @computed_field  # type: ignore[prop-decorator]
@@ -165,6 +169,7 @@ class ManagedReportSummary(ResponseModel):
     created_at: datetime
     published_at: datetime | None
     corrected_at: datetime | None
+    erased_at: datetime | None
 
 
 class ManagedReport(ResponseModel):
@@ -176,8 +181,11 @@ class ManagedReport(ResponseModel):
     history: list[ReportHistoryEntry]
     # Files that an earlier version lists and the latest one does not.
     earlier_files: list[ReportFile]
+    # Withdrawn files that are not erased yet, apart from those in content.files.
+    withdrawn_files: list[ReportFile]
 
 
 class ReportPublicationReceipt(MailReceipt):
+    report_id: int
     number: int
     recipient_count: int

@@ -7,8 +7,12 @@ from civic_transparency.core.errors import ConflictError, InvalidInputError, Not
 from civic_transparency.features.reports.content import list_versions
 from civic_transparency.features.reports.mails import get_report_path
 from civic_transparency.features.reports.personal_data import list_personal_data_matches
-from civic_transparency.models.reports import Report, StoredFile, WithdrawalMixin
+from civic_transparency.models.files import StoredFile
+from civic_transparency.models.reports import Report
+from civic_transparency.models.withdrawal import WithdrawalMixin
 from civic_transparency.services.mail.recall import delete_undelivered_bulk_mail
+from civic_transparency.services.storage.ownership import list_owned_files
+from civic_transparency.services.storage.visibility import withdraw_files
 
 
 def mark_withdrawn(record: WithdrawalMixin, *, report: Report, reason: str) -> None:
@@ -17,7 +21,7 @@ def mark_withdrawn(record: WithdrawalMixin, *, report: Report, reason: str) -> N
         raise ConflictError("This report is still a draft, so there is nothing to withdraw.")
     if report.withdrawn_at or record.withdrawn_at:
         raise ConflictError("This has already been withdrawn.")
-    # A reason cannot be edited or withdrawn later, so a match cannot be confirmed either.
+    # The reason stays public permanently, so a match is refused and cannot be confirmed.
     if matches := list_personal_data_matches({"body": reason}):
         message = f"The reason stays public. Leave out {matches[0].value}, which may be personal."
         raise InvalidInputError(message, field="reason")
@@ -28,6 +32,7 @@ def mark_withdrawn(record: WithdrawalMixin, *, report: Report, reason: str) -> N
 def withdraw_whole_report(session: Session, report: Report, *, reason: str) -> None:
     mark_withdrawn(report, report=report, reason=reason)
     report.status = "withdrawn"
+    withdraw_files(list_owned_files(session, report))
     delete_undelivered_bulk_mail(session, link_path=get_report_path(report.id))
 
 
@@ -38,9 +43,16 @@ def withdraw_version(session: Session, report: Report, *, number: int, reason: s
     if number == max(versions):
         raise ConflictError("Publish a correction first, or withdraw the whole report.")
     mark_withdrawn(versions[number], report=report, reason=reason)
+    readable_versions = [version for version in versions.values() if not version.withdrawn_at]
+    listed_ids = {file_id for version in readable_versions for file_id in version.file_ids}
+    withdraw_files(file for file in list_owned_files(session, report) if file.id not in listed_ids)
 
 
 def withdraw_file(session: Session, file: StoredFile, *, reason: str) -> None:
-    if file.report_id is None:
+    if file.visibility == "private":
         raise ConflictError("This file has not been published, so there is nothing to withdraw.")
-    mark_withdrawn(file, report=session.get_one(Report, file.report_id), reason=reason)
+    report = session.get_one(Report, file.owner_id)
+    mark_withdrawn(file, report=report, reason=reason)
+    withdraw_files([file])
+    # The next correction then does not count the file's absence as a change.
+    report.file_ids = [file_id for file_id in report.file_ids if file_id != file.id]

@@ -5,7 +5,8 @@ from starlette.responses import FileResponse
 from starlette.types import Message, Receive, Scope, Send
 
 from civic_transparency.core.settings import Settings
-from civic_transparency.models.reports import StoredFile
+from civic_transparency.models.files import StoredFile
+from civic_transparency.services.storage.files import get_file_path
 
 
 class DownloadResponse(FileResponse):
@@ -24,5 +25,5 @@ class DownloadResponse(FileResponse):
 
 
 def build_download_response(settings: Settings, file: StoredFile) -> DownloadResponse:
-    path = settings.files_directory / file.storage_name
+    path = get_file_path(settings, file)
     return DownloadResponse(path, media_type=file.media_type, filename=file.name)

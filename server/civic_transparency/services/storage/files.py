@@ -1,12 +1,13 @@
-"""Storage of an upload as a StoredFile."""
+"""The link between a StoredFile and its bytes."""
 
 import shutil
 from pathlib import Path
 from tempfile import NamedTemporaryFile
 from typing import BinaryIO
 
+from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.settings import Settings
-from civic_transparency.models.reports import StoredFile
+from civic_transparency.models.files import StoredFile
 from civic_transparency.services.storage.content_checks import check_upload
 from civic_transparency.services.storage.disk import write_file
 
@@ -32,3 +33,10 @@ def store_file(
         size_bytes=written_file.size_bytes,
         sha256=written_file.sha256,
     )
+
+
+def get_file_path(settings: Settings, file: StoredFile) -> Path:
+    """Raise NotFoundError if file has been erased."""
+    if file.storage_name is None:
+        raise NotFoundError
+    return settings.files_directory / file.storage_name

@@ -50,8 +50,8 @@ def load_image(path: Path) -> tuple[Image.Image, str]:
             raise InvalidInputError(TOO_LARGE_MESSAGE, field="file")
         if megapixels > MAX_STORED_MEGAPIXELS:
             half_size = (image.width / 2, image.height / 2)
-            # With this reducing_gap, a JPEG is decoded directly at half_size.
-            image.thumbnail(half_size, reducing_gap=1)
+            # reducing_gap=1 decodes a JPEG directly at half_size. It does not support 16-bit grey.
+            image.thumbnail(half_size, reducing_gap=None if image.mode == "I;16" else 1)
         # Pillow reports a phone's JPEG with an embedded depth map or preview as MPO.
         image_format = "JPEG" if image.format == "MPO" else str(image.format)
         return ImageOps.exif_transpose(image), image_format

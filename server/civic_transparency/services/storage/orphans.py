@@ -1,15 +1,17 @@
-"""Deletion of uploads that no report lists, and of files on disk that have no row."""
+"""Deletion of uploads that have no owner, and of files on disk that have no row."""
 
 from datetime import timedelta
 
-from sqlalchemy import delete, select
+from sqlalchemy import delete, exists, select
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
+from civic_transparency.core.jobs import Job
 from civic_transparency.core.settings import Settings
-from civic_transparency.models.reports import OrphanFile, StoredFile
+from civic_transparency.core.tables import Base
+from civic_transparency.models.files import OrphanFile, StoredFile
 
-# Unsaved text in an author's browser can refer to an upload that no report lists yet.
+# Unsaved text in an author's browser can refer to an upload that has no owner yet.
 UNATTACHED_UPLOAD_RETENTION = timedelta(days=7)
 # An upload or a restore writes the file before its row, and a backup reads the row before its file.
 ORPHAN_GRACE_PERIOD = timedelta(days=1)
@@ -19,10 +21,19 @@ def delete_unattached_uploads(database: Database, _settings: Settings) -> None:
     cutoff = get_current_time() - UNATTACHED_UPLOAD_RETENTION
     with database.begin_write() as session:
         session.execute(
-            delete(StoredFile).where(
-                StoredFile.report_id.is_(None), StoredFile.created_at <= cutoff
-            )
+            delete(StoredFile).where(StoredFile.owner_id.is_(None), StoredFile.created_at <= cutoff)
         )
+
+
+def delete_files_of_deleted_owners(database: Database, _settings: Settings) -> None:
+    """No foreign key can cascade here, because owner_id refers to more than one table."""
+    with database.begin_write() as session:
+        table_names = session.scalars(select(StoredFile.owner_table).distinct()).all()
+        for table_name in filter(None, table_names):
+            has_owner = exists().where(Base.metadata.tables[table_name].c.id == StoredFile.owner_id)
+            session.execute(
+                delete(StoredFile).where(StoredFile.owner_table == table_name, ~has_owner)
+            )
 
 
 def delete_orphan_files(database: Database, settings: Settings) -> None:
@@ -41,3 +52,10 @@ def delete_orphan_files(database: Database, settings: Settings) -> None:
                 expired_names.append(name)
     for name in expired_names:
         (settings.files_directory / name).unlink(missing_ok=True)
+
+
+JOBS = [
+    Job(delete_unattached_uploads, timedelta(hours=1)),
+    Job(delete_files_of_deleted_owners, timedelta(hours=1)),
+    Job(delete_orphan_files, timedelta(hours=1)),
+]

@@ -4,8 +4,8 @@ import pytest
 import time_machine
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.features.reports.jobs import JOBS
-from civic_transparency.models.reports import StoredFile
+from civic_transparency.models.files import StoredFile
+from civic_transparency.services.storage.orphans import JOBS
 from tests.support.factories import list_records
 
 

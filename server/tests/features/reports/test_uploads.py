@@ -9,7 +9,7 @@ from urllib.parse import quote
 import pytest
 from PIL import ExifTags, Image
 
-from civic_transparency.models.reports import StoredFile
+from civic_transparency.models.files import StoredFile
 from tests.support.factories import list_records
 from tests.support.report_factories import (
     PDF_BYTES,

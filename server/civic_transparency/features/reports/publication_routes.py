@@ -1,0 +1,81 @@
+from fastapi import APIRouter
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.fields import RecordId
+from civic_transparency.core.idempotency import idempotent
+from civic_transparency.features.reports.drafts import create_draft
+from civic_transparency.features.reports.management import get_visible_report
+from civic_transparency.features.reports.publication import (
+    announce_version,
+    publish_version,
+    require_confirmed_matches,
+    scan_content,
+)
+from civic_transparency.features.reports.schemas import (
+    PersonalDataMatch,
+    ReportCheckRequest,
+    ReportPublicationReceipt,
+    ReportPublicationRequest,
+)
+from civic_transparency.models.reports import Report
+from civic_transparency.services.access.dependencies import ChapterAccess, ContentManager
+from civic_transparency.services.audit import record_chapter_action
+from civic_transparency.services.mail.outbox import get_mail_receipt
+
+router = APIRouter(prefix="/admin/chapters/{chapter_id}/reports", tags=["reports"])
+
+
+@router.post("/check")
+def check_report_content(
+    access: ContentManager, body: ReportCheckRequest, database: DatabaseDep
+) -> Envelope[list[PersonalDataMatch]]:
+    with database.begin_read() as session:
+        return Envelope(data=scan_content(session, chapter_id=access.chapter_id, content=body))
+
+
+@router.post("/publish", status_code=201)
+@idempotent
+def publish_new_report(
+    access: ContentManager, body: ReportPublicationRequest, database: DatabaseDep
+) -> Envelope[ReportPublicationReceipt]:
+    """Create and publish a report in one transaction, so that a refusal leaves no draft."""
+    with database.begin_read() as session:
+        require_confirmed_matches(session, chapter_id=access.chapter_id, request=body)
+    with database.begin_write() as session:
+        report = create_draft(session, chapter_id=access.chapter_id, content=body)
+        return Envelope(data=complete_publication(session, access, report, request=body))
+
+
+@router.post("/{report_id}/versions", status_code=201)
+@idempotent
+def publish_report_version(
+    access: ContentManager,
+    report_id: RecordId,
+    body: ReportPublicationRequest,
+    database: DatabaseDep,
+) -> Envelope[ReportPublicationReceipt]:
+    # The scan depends only on the request and on file names, so it needs no write lock.
+    with database.begin_read() as session:
+        require_confirmed_matches(session, chapter_id=access.chapter_id, request=body)
+    with database.begin_write() as session:
+        report = get_visible_report(session, access, report_id)
+        return Envelope(data=complete_publication(session, access, report, request=body))
+
+
+def complete_publication(
+    session: Session, access: ChapterAccess, report: Report, *, request: ReportPublicationRequest
+) -> ReportPublicationReceipt:
+    """Publish the next version, queue its mail and record the action."""
+    version = publish_version(session, report, request=request)
+    recipient_count = announce_version(session, report, version)
+    action = "report.publish" if version.number == 1 else "report.correct"
+    summary = f"Published version {version.number} of report #{report.id}"
+    record_chapter_action(session, access, action=action, summary=summary)
+    return ReportPublicationReceipt(
+        report_id=report.id,
+        number=version.number,
+        recipient_count=recipient_count,
+        is_mail_delayed=recipient_count > 0 and get_mail_receipt(session).is_mail_delayed,
+    )
