@@ -47,3 +47,20 @@ test('a cancelled event says why, and its calendar entry keeps its UID', async (
   const values = ['uid', 'sequence', 'status'].map((name) => entry.getFirstPropertyValue(name))
   expect(values).toEqual([original.getFirstPropertyValue('uid'), 1, 'CANCELLED'])
 })
+
+test('a chapter’s calendar is offered to Google Calendar and as a link to copy', async ({
+  page,
+}) => {
+  await page.goto('/chapters/mumbai')
+  const { host, origin } = new URL(page.url())
+
+  await page.getByRole('button', { name: 'Subscribe to calendar' }).click()
+
+  const googleUrl = await page.getByRole('link', { name: 'Google Calendar' }).getAttribute('href')
+  expect(new URL(googleUrl).searchParams.get('cid')).toBe(
+    `webcal://${host}/api/chapters/mumbai/calendar.ics`,
+  )
+  await expect(page.getByLabel('Link for any other')).toHaveValue(
+    `${origin}/api/chapters/mumbai/calendar.ics`,
+  )
+})

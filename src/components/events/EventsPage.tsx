@@ -14,7 +14,7 @@ import { useChapterOptions } from '@/lib/api/chapters'
 import { useEvents } from '@/lib/api/events'
 import { formatCount } from '@/lib/format'
 import { useUrlFilters } from '@/lib/useUrlFilters'
-import { CalendarFeedLink } from './CalendarFeedLink'
+import { CalendarFeedButton } from './CalendarFeedButton'
 import { EVENT_GRID_CLASSES, EventCard } from './EventCard'
 import { PERIODS, PeriodFilter, type Period } from './PeriodFilter'
 import { copyLink } from './sharing'
@@ -59,7 +59,7 @@ export default function EventsPage() {
               <ResultBar summary={formatCount(total_count, 'event')}>
                 {chapterOptions.some(({ value }) => value === filters.chapter) && (
                   <>
-                    <CalendarFeedLink chapterSlug={filters.chapter} />
+                    <CalendarFeedButton chapterSlug={filters.chapter} />
                     <Button
                       variant="secondary"
                       size="small"

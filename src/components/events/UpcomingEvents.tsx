@@ -6,7 +6,7 @@ import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useEvents } from '@/lib/api/events'
-import { CalendarFeedLink } from './CalendarFeedLink'
+import { CalendarFeedButton } from './CalendarFeedButton'
 import { EVENT_GRID_CLASSES, EventCard } from './EventCard'
 
 /** The next three events of one chapter, or of all chapters. */
@@ -18,7 +18,7 @@ export function UpcomingEvents({ chapterSlug }: { chapterSlug?: string }) {
       title="Upcoming events"
       actions={
         <>
-          {chapterSlug && <CalendarFeedLink chapterSlug={chapterSlug} />}
+          {chapterSlug && <CalendarFeedButton chapterSlug={chapterSlug} />}
           <Button asChild variant="secondary" size="small">
             <Link to={chapterSlug ? `/events?chapter=${chapterSlug}` : '/events'}>All events</Link>
           </Button>
