@@ -2,7 +2,6 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.core.text import build_search_text
 from civic_transparency.models.chapters import Chapter, ChapterApplication, ChapterStatus
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION
 
@@ -45,7 +44,6 @@ def seed_chapter_application(session: Session) -> None:
             phone="+911155500120",
             motivation="Six of us have been filing RTI requests about storm drain contracts in "
             "our ward. We would like to publish the replies and hold a monthly meeting.",
-            search_text=build_search_text(*applicant.values()),
             consented_at=get_current_time(),
             notice_version=NOTICE_VERSION,
         )

@@ -4,7 +4,6 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.core.text import build_search_text
 from civic_transparency.models.community import CommunityPost, PostStatus
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.members import Member, MemberRole
@@ -128,7 +127,6 @@ def seed_posts(session: Session) -> None:
                 member_id=author_ids[index],
                 display_name=display_name,
                 body=body,
-                search_text=build_search_text(display_name, body),
                 status=status,
                 created_at=created_at,
                 approved_at=created_at + timedelta(hours=5) if status == "approved" else None,
@@ -147,7 +145,6 @@ def seed_contact_messages(session: Session) -> None:
                 email=email,
                 subject=subject,
                 message=message,
-                search_text=build_search_text(name, email, subject, message),
                 created_at=created_at,
                 consented_at=created_at,
                 notice_version=NOTICE_VERSION,

@@ -6,7 +6,6 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_date, get_current_time
-from civic_transparency.core.text import build_search_text
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
 from dev.demo.chapters import get_chapter
@@ -109,7 +108,6 @@ def seed_events(session: Session) -> None:
                 title=topic.title,
                 description=topic.description,
                 location=location,
-                search_text=build_search_text(topic.title, location),
                 starts_at=starts_at,
                 ends_at=starts_at + DURATION,
                 max_attendees=max_attendees,
@@ -136,7 +134,6 @@ def add_rsvps(session: Session, event: Event, members: list[Member], random: Ran
                 status="confirmed" if has_seat else "waitlisted",
                 name=member.name,
                 email=member.email,
-                search_text=build_search_text(member.name, member.email),
                 member_id=member.id,
                 has_attended=has_ended and random.random() < ATTENDANCE_RATE,
             )

@@ -6,7 +6,6 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_time
-from civic_transparency.core.text import build_search_text
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION
 from dev.demo.chapters import get_chapter
@@ -66,7 +65,6 @@ def seed_members(session: Session) -> None:
                 name=name,
                 email=email,
                 phone=phone,
-                search_text=build_search_text(name, email, phone),
             )
             if member.member_role_id == role_ids["Coordinator"]:
                 member.designation = COORDINATOR_DESIGNATIONS[index]

@@ -2,7 +2,7 @@ from collections.abc import Sequence
 from typing import Annotated, Any, Generic, TypeVar
 
 from pydantic import BaseModel, Field
-from sqlalchemy import ColumnElement, Row, Select, SQLColumnExpression, and_, func, select, true
+from sqlalchemy import Row, Select, func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.envelope import ResponseModel
@@ -37,9 +37,3 @@ def fetch_page_rows(
         return rows, offset + len(rows)
     count_statement = select(func.count()).select_from(statement.order_by(None).subquery())
     return rows, session.execute(count_statement).scalar_one()
-
-
-def build_search_filter(search_text: SQLColumnExpression[str], search: str) -> ColumnElement[bool]:
-    """Match rows whose search_text holds every word of search; % and _ are literal."""
-    words = search.casefold().split()
-    return and_(true(), *(search_text.contains(word, autoescape=True) for word in words))

@@ -69,8 +69,3 @@ def normalize_phone_number(text: str) -> str:
     if FOREIGN_PHONE_NUMBER.fullmatch(number):
         return number
     raise ValueError("Enter a 10-digit phone number, such as 90000 00001.")
-
-
-def build_search_text(*values: str | None) -> str:
-    """Return the case-folded value of a search_text column; SQLite's LIKE folds only ASCII."""
-    return "\n".join(value for value in values if value).casefold()

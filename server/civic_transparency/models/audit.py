@@ -3,10 +3,12 @@ from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import Record
+from civic_transparency.models.search import SearchMixin
 
 
-class AuditEntry(Record):
+class AuditEntry(SearchMixin, Record):
     __tablename__ = "audit_entries"
+    SEARCH_FIELDS = ("account_name", "summary")
 
     account_id: Mapped[int | None] = mapped_column(
         ForeignKey("accounts.id", ondelete="SET NULL"), index=True

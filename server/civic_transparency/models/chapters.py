@@ -7,6 +7,7 @@ from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
+from civic_transparency.models.search import SearchMixin
 
 ChapterStatus = Literal["new", "growing", "active"]
 ApplicationStatus = Literal["pending", "approved", "declined"]
@@ -32,10 +33,11 @@ class Chapter(VersionedRecord):
     )
 
 
-class ChapterApplication(ConsentMixin, Record):
+class ChapterApplication(SearchMixin, ConsentMixin, Record):
     """A request to start a chapter, stored once its e-mail address is confirmed."""
 
     __tablename__ = "chapter_applications"
+    SEARCH_FIELDS = ("name", "email", "city", "state")
 
     name: Mapped[str] = mapped_column(info=mark_personal("chapter_application"))
     email: Mapped[str] = mapped_column(info=mark_personal("chapter_application"))

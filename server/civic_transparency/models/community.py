@@ -6,12 +6,14 @@ from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import Record
+from civic_transparency.models.search import SearchMixin
 
 PostStatus = Literal["pending", "approved"]
 
 
-class CommunityPost(Record):
+class CommunityPost(SearchMixin, Record):
     __tablename__ = "community_posts"
+    SEARCH_FIELDS = ("display_name", "body")
 
     chapter_id: Mapped[int] = mapped_column(ForeignKey("chapters.id"), index=True)
     member_id: Mapped[int] = mapped_column(ForeignKey("members.id"), index=True)

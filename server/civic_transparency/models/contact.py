@@ -5,10 +5,12 @@ from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import mark_personal
 from civic_transparency.models.base import ConsentMixin, Record
+from civic_transparency.models.search import SearchMixin
 
 
-class ContactMessage(ConsentMixin, Record):
+class ContactMessage(SearchMixin, ConsentMixin, Record):
     __tablename__ = "contact_messages"
+    SEARCH_FIELDS = ("name", "email", "subject", "message")
 
     # NULL for a message to the national team.
     chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id"), index=True)

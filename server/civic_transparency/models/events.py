@@ -8,12 +8,14 @@ from sqlalchemy.orm import Mapped, mapped_column
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
+from civic_transparency.models.search import SearchMixin
 
 RsvpStatus = Literal["confirmed", "waitlisted", "cancelled"]
 
 
-class Event(VersionedRecord):
+class Event(SearchMixin, VersionedRecord):
     __tablename__ = "events"
+    SEARCH_FIELDS = ("title", "location")
 
     chapter_id: Mapped[int] = mapped_column(ForeignKey("chapters.id"))
     title: Mapped[str] = mapped_column(info=NOT_PERSONAL)
@@ -34,13 +36,14 @@ class Event(VersionedRecord):
     reminded_at: Mapped[datetime | None]
 
 
-class Rsvp(ConsentMixin, Record):
+class Rsvp(SearchMixin, ConsentMixin, Record):
     """Cancellation, erasure and retention keep the row for the counts, and set anonymized_at.
 
     A cancelled row is never reused, so the waiting list is in order of id.
     """
 
     __tablename__ = "rsvps"
+    SEARCH_FIELDS = ("name", "email")
 
     event_id: Mapped[int] = mapped_column(ForeignKey("events.id"))
     status: Mapped[RsvpStatus] = mapped_column(info=NOT_PERSONAL)

@@ -6,6 +6,7 @@ from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
+from civic_transparency.models.search import SearchMixin
 
 MemberStatus = Literal["active", "pending", "inactive"]
 
@@ -22,10 +23,11 @@ class MemberRole(VersionedRecord):
     is_default: Mapped[bool] = mapped_column(default=False)
 
 
-class Member(ConsentMixin, VersionedRecord):
+class Member(SearchMixin, ConsentMixin, VersionedRecord):
     """A roster row. Erasure keeps the row, with status "erased" and only its dates."""
 
     __tablename__ = "members"
+    SEARCH_FIELDS = ("name", "email", "phone")
 
     chapter_id: Mapped[int] = mapped_column(ForeignKey("chapters.id"))
     member_role_id: Mapped[int | None] = mapped_column(ForeignKey("member_roles.id"), index=True)
@@ -42,7 +44,6 @@ class Member(ConsentMixin, VersionedRecord):
         JSON, default=list, info=mark_personal("membership")
     )
     designation: Mapped[str] = mapped_column(default="", info=mark_personal("membership"))
-    # build_search_text(name, email, phone). It starts with the name, so it is also the sort key.
     search_text: Mapped[str] = mapped_column(info=mark_personal("membership", is_exported=False))
     # NULL while the join request is pending, and after it is declined.
     joined_at: Mapped[date | None]

@@ -5,6 +5,7 @@ from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import ConsentMixin, Record
+from civic_transparency.models.search import SearchMixin
 
 AudienceType = Literal["subscribers", "members", "member_role", "attendees"]
 
@@ -17,15 +18,17 @@ class Subscription(ConsentMixin, Record):
     email: Mapped[str] = mapped_column(unique=True, info=mark_personal("subscription"))
 
 
-class Broadcast(Record):
+class Broadcast(SearchMixin, Record):
     """One message that an admin composed and sent to many recipients."""
 
     __tablename__ = "broadcasts"
+    SEARCH_FIELDS = ("subject",)
 
     # NULL for a newsletter.
     chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id"), index=True)
     subject: Mapped[str] = mapped_column(info=mark_personal("broadcast"))
     body: Mapped[str] = mapped_column(info=mark_personal("broadcast"))
+    search_text: Mapped[str] = mapped_column(info=mark_personal("broadcast", is_exported=False))
     audience_type: Mapped[AudienceType] = mapped_column(default="subscribers", info=NOT_PERSONAL)
     # Both names are copied, so that the history outlives the role, event or account.
     audience_name: Mapped[str] = mapped_column(default="", info=NOT_PERSONAL)

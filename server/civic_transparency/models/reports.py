@@ -6,6 +6,7 @@ from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import Record, VersionedRecord
+from civic_transparency.models.search import SearchMixin
 from civic_transparency.models.withdrawal import WithdrawalMixin
 
 ReportStatus = Literal["draft", "published", "withdrawn"]
@@ -32,10 +33,11 @@ class ContentMixin:
     file_ids: Mapped[list[int]] = mapped_column(JSON, default=list, info=NOT_PERSONAL)
 
 
-class Report(ContentMixin, WithdrawalMixin, VersionedRecord):
+class Report(SearchMixin, ContentMixin, WithdrawalMixin, VersionedRecord):
     """The content columns are those of the draft, or of the latest published version."""
 
     __tablename__ = "reports"
+    SEARCH_FIELDS = ("title", "summary")
 
     chapter_id: Mapped[int] = mapped_column(ForeignKey("chapters.id"), index=True)
     status: Mapped[ReportStatus] = mapped_column(default="draft", info=NOT_PERSONAL)

@@ -18,6 +18,7 @@ from civic_transparency.features.accounts.roles.initial_roles import create_init
 from civic_transparency.features.chapters.service import create_chapter
 from civic_transparency.operations.errors import OperationError
 from civic_transparency.operations.migration_transaction import begin_migration
+from civic_transparency.operations.search_texts import rebuild_search_texts
 
 SCRIPT_LOCATION = "civic_transparency:migrations"
 
@@ -101,8 +102,11 @@ def upgrade_schema(connection: Connection, revision: str = "head") -> None:
 def migrate_database(database: Database) -> bool:
     """Upgrade the schema in one transaction. Return whether the database was new."""
     with begin_migration(database) as connection:
-        is_new = get_current_revision(connection) is None
+        previous_revision = get_current_revision(connection)
+        is_new = previous_revision is None
         upgrade_schema(connection)
+        if get_current_revision(connection) != previous_revision:
+            rebuild_search_texts(connection)
         if is_new:
             with Session(connection) as session:
                 load_initial_data(session)

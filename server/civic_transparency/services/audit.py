@@ -12,7 +12,6 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import AuthenticationError
-from civic_transparency.core.text import build_search_text
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.audit import AuditEntry
 from civic_transparency.models.members import Member
@@ -61,7 +60,6 @@ def build_entry(*, actor_name: str, action: str, summary: str) -> AuditEntry:
         account_name=actor_name,
         action=action,
         summary=summary,
-        search_text=build_search_text(actor_name, summary),
     )
 
 

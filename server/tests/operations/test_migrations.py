@@ -67,6 +67,19 @@ def test_upgrade_from_first_release_keeps_every_row(empty_database, released_row
     assert select_known_columns(read_rows(empty_database), released_rows) == released_rows
 
 
+def test_upgrade_rebuilds_the_search_text_of_released_rows(empty_database, released_rows):
+    with empty_database.engine.begin() as connection:
+        connection.execute(
+            text("UPDATE events SET title = 'गाँव', location = 'Ward २' WHERE id = 3")
+        )
+
+    migrate_database(empty_database)
+
+    with empty_database.engine.connect() as connection:
+        search_text = connection.scalar(text("SELECT search_text FROM events WHERE id = 3"))
+    assert search_text.split() == ["गांव", "ward", "2"]
+
+
 def test_rebuild_of_a_parent_table_deletes_no_child_row(
     empty_database, released_rows, install_next_release
 ):

@@ -1,7 +1,6 @@
 from datetime import timedelta
 
 from civic_transparency.core.clock import get_current_date
-from civic_transparency.core.text import build_search_text
 from civic_transparency.models.events import Rsvp
 from civic_transparency.services.codes.verification import create_code, issue_secret
 from tests.support.factories import SEQUENCE, insert_record, list_records
@@ -39,7 +38,6 @@ def create_rsvp(database, event, **overrides):
         "email": f"attendee{next(SEQUENCE)}@example.org",
     }
     rsvp = Rsvp(**defaults | overrides)
-    rsvp.search_text = build_search_text(rsvp.name, rsvp.email)
     return insert_record(database, rsvp)
 
 

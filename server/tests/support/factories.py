@@ -6,7 +6,6 @@ from datetime import timedelta
 from sqlalchemy import select
 
 from civic_transparency.core.clock import get_current_date, get_current_time
-from civic_transparency.core.text import build_search_text
 from civic_transparency.features.chapters import service as chapter_service
 from civic_transparency.models.accounts import Account, AdminRole
 from civic_transparency.models.events import Event
@@ -76,7 +75,6 @@ def create_member(database, chapter, *, role_name="Member", **overrides):
         "joined_at": get_current_date(),
     }
     member = Member(**defaults | overrides)
-    member.search_text = build_search_text(member.name, member.email, member.phone)
     return insert_record(database, member)
 
 
@@ -103,7 +101,6 @@ def create_event(database, chapter, **overrides):
         "ends_at": starts_at + timedelta(hours=2),
     }
     event = Event(**defaults | overrides)
-    event.search_text = build_search_text(event.title, event.location)
     return insert_record(database, event)
 
 
@@ -118,5 +115,4 @@ def create_report(database, chapter, **overrides):
         "published_at": get_current_time(),
     }
     report = Report(**defaults | overrides)
-    report.search_text = build_search_text(report.title, report.summary)
     return insert_record(database, report)

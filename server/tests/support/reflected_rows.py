@@ -9,6 +9,7 @@ ROW_IDS = (1, 2, 3)
 SPARSE_ROW_ID = 3
 # Released columns that a later revision drops or rewrites -> why no data is lost.
 REPLACED_COLUMNS = {
+    "search_text": "In every table, it is rebuilt from other columns.",
     "verification_codes.code_hash": "It moved to verification_secrets.",
     "broadcasts.idempotency_key": "It only recognised the retry of a send.",
     "data_version.version": "It only keyed the in-memory response cache.",
@@ -50,7 +51,9 @@ def read_tables(connection):
 
 
 def read_rows(connection, table):
-    columns = [column for column in table.c if str(column) not in REPLACED_COLUMNS]
+    columns = [
+        column for column in table.c if not {str(column), column.name} & REPLACED_COLUMNS.keys()
+    ]
     rows = connection.execute(select(*columns).order_by(*table.primary_key))
     return [row._asdict() for row in rows]
 

@@ -10,6 +10,7 @@ import {
   type AttendanceSheet,
 } from '@/lib/api/events'
 import { formatNumber, formatTime } from '@/lib/format'
+import { matchesSearch } from '@/lib/search'
 import { AttendanceRow } from './AttendanceRow'
 
 const MAX_SHOWN_NAMES = 200
@@ -40,8 +41,7 @@ export default function MemberAttendance({ code }: { code: string }) {
 function EventChecklist({ code, sheet }: { code: string; sheet: AttendanceSheet }) {
   const [search, setSearch] = useState('')
   const attendance = useSetAttendanceAsMember()
-  const searchText = search.trim().normalize().toLowerCase()
-  const matches = sheet.attendees.filter(({ name }) => name.toLowerCase().includes(searchText))
+  const matches = sheet.attendees.filter(({ name }) => matchesSearch(name, search))
   const presentCount = sheet.attendees.filter(({ has_attended }) => has_attended).length
   return (
     <div className="flex flex-col gap-3">

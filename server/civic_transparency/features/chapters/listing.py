@@ -6,7 +6,7 @@ from sqlalchemy import exists, func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.pagination import Page, fetch_page_rows
-from civic_transparency.core.text import build_search_text
+from civic_transparency.core.search import build_search_text, has_word_prefix, split_place_search
 from civic_transparency.features.chapters.directory import ACTIVE_MEMBER_COUNT
 from civic_transparency.features.chapters.schemas import (
     ChapterListItem,
@@ -35,7 +35,7 @@ def list_chapter_page(session: Session, *, query: ChapterListQuery) -> Page[Chap
 
 def search_chapter_ids(session: Session, search: str) -> list[int]:
     """Match in Python: aliases is a JSON column, and SQLite folds only ASCII case."""
-    words = search.casefold().split()
+    words = split_place_search(search)
     rows = session.execute(
         select(
             Chapter.id,
@@ -51,7 +51,9 @@ def search_chapter_ids(session: Session, search: str) -> list[int]:
         for row in rows
     }
     return [
-        chapter_id for chapter_id, text in text_by_id.items() if all(word in text for word in words)
+        chapter_id
+        for chapter_id, text in text_by_id.items()
+        if all(has_word_prefix(text, word) for word in words)
     ]
 
 

@@ -7,9 +7,9 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.pagination import (
     Page,
     PageQuery,
-    build_search_filter,
     fetch_page_rows,
 )
+from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.community.schemas import (
     CommunityPostQuery,
     ModeratedPost,

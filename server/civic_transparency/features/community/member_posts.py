@@ -6,7 +6,6 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.errors import ConflictError, PermissionDeniedError
 from civic_transparency.core.rate_limits import RateLimit, require_quota
 from civic_transparency.core.settings import Settings
-from civic_transparency.core.text import build_search_text
 from civic_transparency.features.community.schemas import CommunityPostRequest, MemberPost
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.community import CommunityPost
@@ -50,7 +49,6 @@ def create_own_post(
         member_id=member.id,
         display_name=request.display_name,
         body=request.body,
-        search_text=build_search_text(request.display_name, request.body),
     )
     session.add(post)
     session.flush()

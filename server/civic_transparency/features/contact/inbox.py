@@ -4,7 +4,8 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.core.pagination import Page, fetch_page_rows
+from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.contact.schemas import ContactMessageItem, ContactMessageQuery
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.services.access.records import get_record

@@ -4,7 +4,6 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.rate_limits import RateLimit, require_quota
 from civic_transparency.core.settings import Settings
-from civic_transparency.core.text import build_search_text
 from civic_transparency.features.contact.schemas import ContactForm
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.services.access.records import get_active_chapter
@@ -38,7 +37,6 @@ def store_contact_message(
     session.add(
         ContactMessage(
             **columns,
-            search_text=build_search_text(form.name, form.email, form.subject, form.message),
             consented_at=get_current_time(),
             notice_version=NOTICE_VERSION,
         )

@@ -7,7 +7,8 @@ from sqlalchemy import Select, case, func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError, NotFoundError
-from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.core.pagination import Page, fetch_page_rows
+from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.events import mails, seats
 from civic_transparency.features.events.schedule import get_event_status
 from civic_transparency.features.events.schemas import (

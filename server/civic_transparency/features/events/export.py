@@ -30,7 +30,7 @@ BATCH_SIZE = 500
 
 def list_export_rows(session: Session, settings: Settings, filters: PublicEventFilters) -> Rows:
     """Yield the columns of EXPORT_HEADER, with dates and times in IST."""
-    statement = select_event_ids(filters, *build_public_conditions(filters))
+    statement = select_event_ids(session, filters, *build_public_conditions(filters))
     event_ids = iter(session.scalars(statement).all())
     while batch_ids := list(islice(event_ids, BATCH_SIZE)):
         for event in load_events(session, PublicEvent, batch_ids):

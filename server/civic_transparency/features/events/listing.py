@@ -9,7 +9,13 @@ from sqlalchemy import ColumnElement, Select, func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_time
-from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.core.pagination import Page, fetch_page_rows
+from civic_transparency.core.search import (
+    build_search_text,
+    build_word_filter,
+    has_word_prefix,
+    split_place_search,
+)
 from civic_transparency.features.events.schedule import MAX_DURATION, get_event_status
 from civic_transparency.features.events.schemas import (
     EventFilters,
@@ -54,12 +60,28 @@ def build_public_conditions(filters: PublicEventFilters) -> list[ColumnElement[b
     return conditions
 
 
-def select_event_ids(filters: EventFilters, *conditions: ColumnElement[bool]) -> Select[int]:
+def build_search_conditions(session: Session, search: str) -> list[ColumnElement[bool]]:
+    """Each word must be in the event's text, or start a word of its chapter's place."""
+    if not (words := split_place_search(search)):
+        return []
+    rows = session.execute(select(Chapter.id, Chapter.city, Chapter.state, Chapter.aliases))
+    places = {row.id: build_search_text(row.city, row.state, *row.aliases) for row in rows}
+    return [
+        build_word_filter(Event.search_text, word)
+        | Event.chapter_id.in_(
+            [key for key, place in places.items() if has_word_prefix(place, word)]
+        )
+        for word in words
+    ]
+
+
+def select_event_ids(
+    session: Session, filters: EventFilters, *conditions: ColumnElement[bool]
+) -> Select[int]:
     """Select the events that satisfy filters and conditions, the nearest in time first."""
-    # With a join in place of subqueries, SQLite scans by chapter and sorts every event.
-    city = select(func.lower(Chapter.city)).where(Chapter.id == Event.chapter_id).scalar_subquery()
-    search_filter = build_search_filter(Event.search_text + "\n" + city, filters.search)
-    statement = select(Event.id).where(search_filter, *conditions)
+    statement = select(Event.id).where(
+        *build_search_conditions(session, filters.search), *conditions
+    )
     now = get_current_time()
     if filters.period == "upcoming":
         # The bound on starts_at lets its index skip past events.
@@ -78,7 +100,9 @@ def select_event_ids(filters: EventFilters, *conditions: ColumnElement[bool]) ->
 def list_event_page(
     session: Session, schema: type[SchemaT], query: EventQuery, *conditions: ColumnElement[bool]
 ) -> Page[SchemaT]:
-    rows, total_count = fetch_page_rows(session, select_event_ids(query, *conditions), query)
+    rows, total_count = fetch_page_rows(
+        session, select_event_ids(session, query, *conditions), query
+    )
     items = load_events(session, schema, [row.id for row in rows])
     return Page(items=items, total_count=total_count)
 

@@ -8,7 +8,6 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
-from civic_transparency.core.text import build_search_text
 from civic_transparency.features.events import mails, seats
 from civic_transparency.features.events.rsvps import require_active_chapter, require_open_rsvps
 from civic_transparency.features.events.schedule import (
@@ -69,7 +68,6 @@ def apply_details(session: Session, event: Event, details: EventDetails) -> None
     event.title = details.title
     event.description = details.description
     event.location = details.location
-    event.search_text = build_search_text(details.title, details.location)
     event.starts_at, event.ends_at = starts_at, ends_at
     event.max_attendees = details.max_attendees
     event.organizer_member_id = member_id

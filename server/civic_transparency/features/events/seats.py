@@ -7,7 +7,6 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.classification import build_anonymous_values
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.core.text import build_search_text
 from civic_transparency.features.events.mails import build_promotion_notice
 from civic_transparency.features.events.schedule import get_event_status
 from civic_transparency.models.codes import VerificationCode
@@ -56,7 +55,6 @@ def create_rsvp(
         status="waitlisted" if count_free_seats(session, event) == 0 else "confirmed",
         name=name,
         email=email,
-        search_text=build_search_text(name, email),
         member_id=member_id,
     )
     session.add(rsvp)

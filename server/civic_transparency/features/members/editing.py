@@ -5,7 +5,6 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.errors import ConflictError, InvalidInputError, NotFoundError
-from civic_transparency.core.text import build_search_text
 from civic_transparency.features.members.identity import find_member_by_email, is_email_suppressed
 from civic_transparency.features.members.role_assignment import require_assignable_role
 from civic_transparency.features.members.schemas import (
@@ -40,7 +39,6 @@ def set_name_and_phone(member: Member, *, name: str, phone: str | None) -> None:
         member.previous_names_and_phones = [pair for pair in pairs if pair != [name, phone]]
     member.name = name
     member.phone = phone
-    member.search_text = build_search_text(name, member.email, phone)
 
 
 def has_member_opted_out(session: Session, member: Member) -> bool:

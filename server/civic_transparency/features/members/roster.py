@@ -7,8 +7,9 @@ from typing import Any
 from sqlalchemy import ColumnElement, Row, UnaryExpression, bindparam, exists, select
 from sqlalchemy.orm import Session
 
-from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
-from civic_transparency.core.text import PHONE_SEPARATORS, normalize_phone_number
+from civic_transparency.core.pagination import Page, fetch_page_rows
+from civic_transparency.core.search import build_search_filter
+from civic_transparency.core.text import PHONE_SEPARATORS
 from civic_transparency.features.members.schemas import (
     RosterFilters,
     RosterMember,
@@ -52,14 +53,9 @@ SELECT_ROSTER_MEMBERS = (
 )
 
 
-def normalize_search(search: str) -> str:
-    """Reduce a phone number, or a part of one, to the digits that search_text holds."""
-    if not PHONE_SEARCH.fullmatch(search):
-        return search
-    try:
-        return normalize_phone_number(search).removeprefix("+91")
-    except ValueError:
-        return PHONE_SEPARATORS.sub("", search)
+def join_phone_digits(search: str) -> str:
+    """Return a phone number, or a part of one, as one word. Any other search is unchanged."""
+    return PHONE_SEPARATORS.sub("", search) if PHONE_SEARCH.fullmatch(search) else search
 
 
 def build_roster_conditions(
@@ -67,7 +63,7 @@ def build_roster_conditions(
 ) -> list[ColumnElement[bool]]:
     conditions = [
         Member.chapter_id == chapter_id,
-        build_search_filter(Member.search_text, normalize_search(filters.search)),
+        build_search_filter(Member.search_text, join_phone_digits(filters.search)),
         Member.status == filters.status if filters.status else Member.status != "erased",
     ]
     if filters.member_role_id:

@@ -1,7 +1,6 @@
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError
-from civic_transparency.core.text import build_search_text
 from civic_transparency.features.reports.schemas import ReportContentRequest, ReportDraftUpdate
 from civic_transparency.models.reports import Report
 from civic_transparency.services.storage.ownership import attach_files, get_chapter_files
@@ -13,7 +12,6 @@ def write_content(session: Session, report: Report, content: ReportContentReques
     report.topic = content.topic
     report.body = content.body
     report.sources = [source.model_dump() for source in content.sources]
-    report.search_text = build_search_text(content.title, content.summary)
     report.file_ids = list(dict.fromkeys(content.file_ids))
     files = get_chapter_files(session, chapter_id=report.chapter_id, file_ids=content.file_ids)
     attach_files(session, report, files)

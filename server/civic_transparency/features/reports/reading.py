@@ -6,7 +6,8 @@ from sqlalchemy import Select, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import NotFoundError
-from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.core.pagination import Page, fetch_page_rows
+from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.reports.content import (
     build_withdrawal,
     list_versions,

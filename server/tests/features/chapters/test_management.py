@@ -194,6 +194,7 @@ def test_details_update_changes_only_the_details(client, chapter_admin_client, c
 
     assert client.get("/api/chapters/nashik").json()["data"] == previous_chapter | {
         "description": "New text.",
+        "description_html": "<p>New text.</p>",
         "contact": {"phone": "+911155500150", "email": None},
     }
 

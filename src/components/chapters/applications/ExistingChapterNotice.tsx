@@ -1,7 +1,7 @@
 import { Link } from 'react-router-dom'
 import { Notice } from '@/components/ui/Notice'
 import { useChapterNames } from '@/lib/api/chapters'
-import { normalizeSearchText } from '@/lib/chapterSearch'
+import { normalizeSearchText, splitPlaceSearch } from '@/lib/search'
 
 /** Points to a chapter in city, under any of its names. An empty state matches every state. */
 export function ExistingChapterNotice({ city, state }: { city: string; state: string }) {
@@ -11,7 +11,7 @@ export function ExistingChapterNotice({ city, state }: { city: string; state: st
       (!state || candidate.state === state) &&
       [candidate.city, ...candidate.aliases]
         .map(normalizeSearchText)
-        .includes(normalizeSearchText(city)),
+        .includes(splitPlaceSearch(city).join(' ')),
   )
   if (!chapter) return null
   return (

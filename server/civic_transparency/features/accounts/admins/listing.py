@@ -2,7 +2,7 @@ from sqlalchemy import ColumnElement, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.pagination import Page
-from civic_transparency.core.text import build_search_text
+from civic_transparency.core.search import build_search_text, split_search
 from civic_transparency.features.accounts.admins.schemas import AdminQuery, AdminSummary, SavedAdmin
 from civic_transparency.models.accounts import Account, AdminRole
 from civic_transparency.models.chapters import Chapter
@@ -24,7 +24,7 @@ def search_admins(session: Session, query: AdminQuery) -> Page[AdminSummary]:
         .outerjoin(Chapter, Account.chapter_id == Chapter.id)
         .where(*(getattr(Account, column) == value for column, value in filters.items()))
     )
-    words = query.search.casefold().split()
+    words = split_search(query.search)
     # The search text starts with the name, so it is also the sort key.
     entries = sorted((build_search_text(*values), account_id) for account_id, *values in rows)
     matching_ids = [

@@ -4,7 +4,8 @@ from sqlalchemy import ColumnElement, exists, func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST
-from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.core.pagination import Page, fetch_page_rows
+from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.analytics.activity_log.schemas import (
     AuditAccountOption,
     AuditEntrySummary,

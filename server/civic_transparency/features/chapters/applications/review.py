@@ -5,7 +5,8 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError
-from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.core.pagination import Page, fetch_page_rows
+from civic_transparency.core.search import build_place_filter, build_search_filter
 from civic_transparency.features.chapters.applications.mails import (
     build_approval_mail,
     build_refusal_mail,
@@ -29,7 +30,10 @@ def list_application_page(
     """Pending applications come first, oldest first; then the most recent decisions."""
     statement = (
         select(*ChapterApplication.__table__.columns)
-        .where(build_search_filter(ChapterApplication.search_text, query.search))
+        .where(
+            build_place_filter(ChapterApplication.search_text, query.search)
+            | build_search_filter(ChapterApplication.email, query.search)
+        )
         .order_by(ChapterApplication.decided_at.desc().nulls_first(), ChapterApplication.id)
     )
     if query.status:

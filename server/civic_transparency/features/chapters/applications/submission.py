@@ -4,7 +4,6 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.settings import Settings
-from civic_transparency.core.text import build_search_text
 from civic_transparency.features.chapters.applications.mails import CONFIRMATION_MAIL
 from civic_transparency.features.chapters.applications.schemas import ChapterApplicationForm
 from civic_transparency.models.chapters import ChapterApplication
@@ -30,9 +29,6 @@ def confirm_application(session: Session, *, secret: str) -> ChapterApplication:
     """Store the application. It replaces the address's pending one for the same city."""
     code = consume_code(session, purpose="chapter_application", secret=secret)
     application = ChapterApplication(email=code.email, consented_at=code.created_at, **code.payload)
-    application.search_text = build_search_text(
-        application.name, application.email, application.city, application.state
-    )
     pending_applications = session.scalars(
         select(ChapterApplication).filter_by(
             email=application.email, state=application.state, status="pending"

@@ -7,7 +7,7 @@ from sqlalchemy import insert
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import InvalidInputError
-from civic_transparency.core.text import build_search_text
+from civic_transparency.core.search import build_search_text
 from civic_transparency.features.members.roster_import.mapping import (
     find_mapping_error,
     has_member_data,

@@ -7,9 +7,9 @@ from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.pagination import (
     Page,
     PageQuery,
-    build_search_filter,
     fetch_page_rows,
 )
+from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.messaging.broadcasts.audiences import (
     Audience,
     list_allowed_types,
@@ -111,7 +111,7 @@ def fetch_broadcast_page(
         .where(
             Broadcast.chapter_id == chapter_id,
             Broadcast.audience_type.in_(list_allowed_types(account, chapter_id=chapter_id)),
-            build_search_filter(func.lower(Broadcast.subject), query.search),
+            build_search_filter(Broadcast.search_text, query.search),
         )
         .order_by(Broadcast.id.desc())
     )

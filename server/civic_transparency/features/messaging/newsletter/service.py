@@ -2,7 +2,8 @@ from sqlalchemy import case, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_time
-from civic_transparency.core.pagination import Page, build_search_filter, fetch_page_rows
+from civic_transparency.core.pagination import Page, fetch_page_rows
+from civic_transparency.core.search import build_search_filter
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.messaging.newsletter.mails import CONFIRMATION_MAIL
 from civic_transparency.features.messaging.newsletter.schemas import (

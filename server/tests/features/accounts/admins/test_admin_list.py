@@ -23,14 +23,14 @@ def list_names(client, **params):
 @pytest.mark.parametrize(
     ("params", "expected_names"),
     [
-        ({}, ["asha", "Test Admin", "Élodie Rao"]),
+        ({}, ["asha", "Élodie Rao", "Test Admin"]),
         ({"search": "éLODIE"}, ["Élodie Rao"]),
         ({"search": "rao@"}, ["Élodie Rao"]),
         ({"search": "thane asha"}, ["asha"]),
         ({"search": "%"}, []),
         ({"status": "inactive"}, ["asha"]),
         ({"role": "super_admin"}, ["Test Admin"]),
-        ({"page": 2, "page_size": 1}, ["Test Admin"]),
+        ({"page": 2, "page_size": 1}, ["Élodie Rao"]),
     ],
 )
 def test_list_holds_matching_admins_by_name(super_admin_client, params, expected_names):
