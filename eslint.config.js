@@ -1,20 +1,69 @@
+import { readdirSync } from 'node:fs'
 import js from '@eslint/js'
 import reactHooks from 'eslint-plugin-react-hooks'
 import { defineConfig, globalIgnores } from 'eslint/config'
 import globals from 'globals'
 import typescript from 'typescript-eslint'
 
-/** Imports run one way: App, feature components, layout, ui, lib, then types and data. */
-function restrictImports(files, forbiddenPattern) {
-  const patterns = [
-    { regex: forbiddenPattern, message: 'Import only from the same or a lower layer.' },
-    { regex: '^\\.\\./', message: 'Import from another directory through "@/".' },
-  ]
+const FEATURES = readdirSync(`${import.meta.dirname}/src/components`).filter(
+  (name) => name !== 'layout' && name !== 'ui',
+)
+
+/** The only components that a feature imports from another feature. */
+const FEATURE_IMPORTS = {
+  chapters: [
+    // A chapter's profile shows its events and reports.
+    'events/UpcomingEvents',
+    'reports/LatestReports',
+    // A new chapter needs an admin.
+    'accounts/admin/InviteAdminDialog',
+  ],
+  members: [
+    // The membership page holds everything that a member can do without an account.
+    'community/MemberPosts',
+    'events/MemberAttendance',
+    'privacy/LeavePanel',
+  ],
+  site: [
+    // Home and Mission lead into the other features.
+    'chapters/StartChapterBanner',
+    'events/UpcomingEvents',
+    'reports/LatestReports',
+  ],
+}
+
+const RESTRICTED_EXPORTS = [
+  { name: 'react', importNames: ['lazy'], message: 'Use ui/createLazyComponent.' },
+]
+
+/** Restricts static and dynamic "@/" imports in directory to those that start with allowedPaths. */
+function restrictImports(directory, allowedPaths) {
+  const regex = `^(\\.\\./|@/(?!${allowedPaths.join('|')}))`
+  const message = `Import only from "./", or through "@/" from: ${allowedPaths.join(', ')}.`
+  const selector = `ImportExpression[source.value=/${regex.replaceAll('/', '\\u002F')}/]`
   return {
-    files: [files],
+    files: [`src/${directory}/**`],
     ignores: ['**/*.test.*'],
-    rules: { 'no-restricted-imports': ['error', { patterns }] },
+    rules: {
+      'no-restricted-imports': [
+        'error',
+        { paths: RESTRICTED_EXPORTS, patterns: [{ regex, message }] },
+      ],
+      'no-restricted-syntax': ['error', { selector, message }],
+    },
   }
+}
+
+// Imports run one way: App and routes, features, layout, ui, lib, then types and data.
+const DATA_LAYER = ['types/', 'data/']
+const LIB_LAYER = ['lib/', ...DATA_LAYER]
+const UI_LAYER = ['components/ui/', ...LIB_LAYER]
+const LAYOUT_LAYER = ['components/layout/', ...UI_LAYER]
+
+function restrictFeatureImports(feature) {
+  const componentPaths = [`${feature}/`, ...(FEATURE_IMPORTS[feature] ?? [])]
+  const allowedPaths = [...componentPaths.map((path) => `components/${path}`), ...LAYOUT_LAYER]
+  return restrictImports(`components/${feature}`, allowedPaths)
 }
 
 export default defineConfig(
@@ -23,9 +72,9 @@ export default defineConfig(
   typescript.configs.strict,
   { languageOptions: { globals: { ...globals.browser, ...globals.node } } },
   { files: ['src/**'], extends: [reactHooks.configs.flat.recommended] },
-  restrictImports('src/components/**', '^@/App'),
-  restrictImports('src/components/layout/**', '^@/(App|components/(?!layout/|ui/))'),
-  restrictImports('src/components/ui/**', '^@/(App|components/(?!ui/))'),
-  restrictImports('src/lib/**', '^@/(App|components/)'),
-  restrictImports('src/{types,data}/**', '^@/(App|components/|lib/)'),
+  FEATURES.map(restrictFeatureImports),
+  restrictImports('components/layout', LAYOUT_LAYER),
+  restrictImports('components/ui', UI_LAYER),
+  restrictImports('lib', LIB_LAYER),
+  restrictImports('{types,data}', DATA_LAYER),
 )

@@ -20,8 +20,15 @@ export default defineConfig({
     proxy: { '/api': apiUrl, '/sitemap.xml': apiUrl, '/robots.txt': apiUrl },
     watch: { ignored: ['**/server/.venv/**'] },
   },
-  // The content security policy allows no data: fonts, so no asset is inlined.
-  build: { manifest: true, assetsInlineLimit: 0 },
+  build: {
+    manifest: true,
+    // The oldest supported browsers, which README.md lists. The stylesheet needs cascade layers.
+    target: ['chrome99', 'firefox104', 'safari16.4'],
+    // A preload only saves time, so a browser without it needs no polyfill.
+    modulePreload: { polyfill: false },
+    // The content security policy allows no data: fonts, so no asset is inlined.
+    assetsInlineLimit: 0,
+  },
   environments: {
     client: {
       build: {

@@ -15,12 +15,12 @@ const template = readFileSync('dist/index.html', 'utf8').replace(
   (_tag, href) => `<style>${readFileSync(`dist${href}`, 'utf8')}</style>`,
 )
 
-function findChunkKey(componentName: string): string {
+function findChunkKey(moduleName: string): string {
   const [key, ...otherKeys] = Object.keys(chunks).filter((key) =>
-    key.endsWith(`/${componentName}.tsx`),
+    key.endsWith(`/${moduleName}.tsx`),
   )
   if (!key || otherKeys.length > 0) {
-    throw new Error(`componentName ${componentName} must be the file name of exactly one chunk`)
+    throw new Error(`moduleName ${moduleName} must be the file name of exactly one chunk`)
   }
   return key
 }
@@ -35,7 +35,7 @@ function collectChunkFiles(chunkKeys: string[], files = new Set<string>()): Set<
 }
 
 function buildDocument(page: RenderedPage): string {
-  const preloadTags = [...collectChunkFiles(page.componentNames.map(findChunkKey))]
+  const preloadTags = [...collectChunkFiles(page.moduleNames.map(findChunkKey))]
     .filter((file) => !template.includes(file))
     .map((file) => `<link rel="modulepreload" crossorigin href="/${file}">`)
   for (const dataUrl of page.preloads ?? []) {

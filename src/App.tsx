@@ -1,12 +1,16 @@
 import { HelmetProvider, type HelmetServerState } from '@dr.pogodin/react-helmet'
 import { QueryClientProvider } from '@tanstack/react-query'
-import { lazy, useState, type ReactNode } from 'react'
+import { useState, type ReactNode } from 'react'
 import { SiteLayout } from '@/components/layout/SiteLayout'
 import { SubscribeForm } from '@/components/messaging/SubscribeForm'
+import { createLazyComponent, ReloadIconButton } from '@/components/ui/createLazyComponent'
 import { createQueryClient } from '@/lib/api/queryClient'
 import { AuthProvider } from '@/lib/auth/AuthProvider'
 
-const NotificationBell = lazy(() => import('@/components/messaging/notifications/NotificationBell'))
+const NotificationBell = createLazyComponent(
+  () => import('@/components/messaging/notifications/NotificationBell'),
+  ReloadIconButton,
+)
 
 type AppProvidersProps = {
   children: ReactNode

@@ -1,14 +1,14 @@
 import { StrictMode } from 'react'
 import { createRoot, hydrateRoot } from 'react-dom/client'
-import { createBrowserRouter, RouterProvider } from 'react-router-dom'
+import { RouterProvider } from 'react-router-dom'
 import { AppProviders } from '@/App'
-import { routes } from '@/router'
+import { createAppRouter } from '@/router'
 import '@/index.css'
 
 // On a slow network the text fonts would delay the script that loads the data, so they follow it.
 void import('@/textFonts.css')
 
-const router = createBrowserRouter(routes)
+const router = createAppRouter()
 const container = document.getElementById('root') as HTMLElement
 const app = (
   <StrictMode>

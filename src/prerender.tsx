@@ -9,7 +9,7 @@ import {
   type RouteObject,
 } from 'react-router-dom'
 import { AppProviders } from '@/App'
-import { routes } from '@/router'
+import { buildRoutes } from '@/router'
 import type { Page } from '@/types/routes'
 
 export type RenderedPage = Pick<Page, 'preloads' | 'isInSitemap' | 'recordType'> & {
@@ -18,9 +18,12 @@ export type RenderedPage = Pick<Page, 'preloads' | 'isInSitemap' | 'recordType'>
   html: string
   title: string
   description: string
-  /** The components that the route loads, outermost first. */
-  componentNames: string[]
+  /** The file names, without extension, of the lazy modules that the route loads. */
+  moduleNames: string[]
 }
+
+const { ADMIN_PAGES } = await import('@/adminRoutes')
+const routes = buildRoutes(ADMIN_PAGES)
 
 function listRoutePaths(routeList: RouteObject[], parentPath = ''): string[] {
   return routeList.flatMap((route) => {
@@ -48,14 +51,16 @@ async function renderPage(routePath: string): Promise<RenderedPage> {
   const [title] = helmet?.title.toComponent() as [ReactElement<{ children: string }>]
   const [description] = helmet?.meta.toComponent() as [ReactElement<{ content: string }>]
   const pages: Page[] = context.matches.flatMap(({ route }) => route.handle ?? [])
-  const modules = await Promise.all(pages.map(({ load }) => load()))
+  const pageNames = await Promise.all(pages.map(async ({ load }) => (await load()).default.name))
   return {
     ...pages.at(-1),
     routePath,
     html,
     title: title.props.children,
     description: description.props.content,
-    componentNames: modules.map((module) => module.default.name),
+    moduleNames: pages.some((page) => ADMIN_PAGES.includes(page))
+      ? ['adminRoutes', ...pageNames]
+      : pageNames,
   }
 }
 

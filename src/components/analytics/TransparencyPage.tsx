@@ -8,10 +8,11 @@ import {
   UserCheck,
   Users,
 } from 'lucide-react'
-import { lazy, Suspense } from 'react'
+import { Suspense } from 'react'
 import { Link } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
+import { createLazyComponent } from '@/components/ui/createLazyComponent'
 import { DataTable, type Column } from '@/components/ui/DataTable'
 import { DownloadLink } from '@/components/ui/DownloadLink'
 import { QueryResult } from '@/components/ui/QueryResult'
@@ -30,7 +31,7 @@ import {
   type YearFigures,
 } from './figures'
 
-const TransparencyCharts = lazy(() => import('./TransparencyCharts'))
+const TransparencyCharts = createLazyComponent(() => import('./TransparencyCharts'))
 
 type ReportProps = { report: Schemas['TransparencyReport'] }
 

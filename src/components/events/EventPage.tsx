@@ -5,9 +5,10 @@ import { PageHeader } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { Panel } from '@/components/ui/Panel'
-import { QueryResult } from '@/components/ui/QueryResult'
+import { QueryFallback } from '@/components/ui/QueryResult'
 import { RichText } from '@/components/ui/RichText'
 import { Section } from '@/components/ui/Section'
+import { ShareButton } from '@/components/ui/ShareButton'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { hasStatus } from '@/lib/api/errors'
 import { useEvent, type PublicEvent } from '@/lib/api/events'
@@ -17,7 +18,6 @@ import { ClosedEventNotice } from './ClosedEventNotice'
 import { EventFacts } from './EventFacts'
 import { isOpenForRsvps } from './eventStatus'
 import { RsvpPanel } from './RsvpPanel'
-import { ShareButton } from './ShareButton'
 
 export default function EventPage() {
   const eventQuery = useEvent(Number(useParams().eventId))
@@ -38,9 +38,7 @@ export default function EventPage() {
             }
           />
         ) : (
-          <QueryResult query={eventQuery} skeleton={<Skeleton className="h-screen" />}>
-            {() => null}
-          </QueryResult>
+          <QueryFallback query={eventQuery} skeleton={<Skeleton className="h-screen" />} />
         )}
       </PageBody>
     </>

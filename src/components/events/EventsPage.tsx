@@ -13,11 +13,11 @@ import { Skeleton } from '@/components/ui/Skeleton'
 import { useChapterOptions } from '@/lib/api/chapters'
 import { useEvents } from '@/lib/api/events'
 import { formatCount } from '@/lib/format'
+import { copyLink } from '@/lib/sharing'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import { CalendarFeedButton } from './CalendarFeedButton'
 import { EVENT_GRID_CLASSES, EventCard } from './EventCard'
 import { PERIODS, PeriodFilter, type Period } from './PeriodFilter'
-import { copyLink } from './sharing'
 
 const PAGE_SIZE = 12
 const DEFAULT_FILTERS = { search: '', chapter: '', period: 'upcoming' as Period }

@@ -1,15 +1,16 @@
 import { LogIn, Menu } from 'lucide-react'
-import { lazy, Suspense, useState, useSyncExternalStore, type ReactNode } from 'react'
+import { Suspense, useState, useSyncExternalStore, type ReactNode } from 'react'
 import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { createLazyComponent, ReloadIconButton } from '@/components/ui/createLazyComponent'
 import { DESKTOP_LINKS, TAGLINE } from '@/data/navigation'
 import { useAuth } from '@/lib/auth/useAuth'
 import { cn } from '@/lib/cn'
 import { Brand } from './Brand'
+import { MobileMenu } from './MobileMenu'
 import { NavigationLinks } from './NavigationLinks'
 
-const AccountMenu = lazy(() => import('./AccountMenu'))
-const MobileMenu = lazy(() => import('./MobileMenu'))
+const AccountMenu = createLazyComponent(() => import('./AccountMenu'), ReloadIconButton)
 
 const COMPACT_SCROLL_OFFSET_PX = 20
 
@@ -80,11 +81,7 @@ export function Header({ notificationBell }: { notificationBell: ReactNode }) {
           </div>
         </div>
       </div>
-      {isMenuOpen && (
-        <Suspense>
-          <MobileMenu onClose={() => setIsMenuOpen(false)} />
-        </Suspense>
-      )}
+      {isMenuOpen && <MobileMenu onClose={() => setIsMenuOpen(false)} />}
     </header>
   )
 }

@@ -1,24 +1,44 @@
+import { X } from 'lucide-react'
+import { useEffect, useRef } from 'react'
 import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
-import { Dialog } from '@/components/ui/Dialog'
 import { MAIN_LINKS } from '@/data/navigation'
 import { useAuth } from '@/lib/auth/useAuth'
 import { NavigationLinks } from './NavigationLinks'
 
-export default function MobileMenu({ onClose }: { onClose: () => void }) {
+/** A native dialog, which opens without a connection: ui/Dialog would need its own download. */
+export function MobileMenu({ onClose }: { onClose: () => void }) {
   const { user } = useAuth()
+  const dialogRef = useRef<HTMLDialogElement>(null)
+  const closeDialog = () => dialogRef.current?.close()
+  useEffect(() => dialogRef.current?.showModal(), [])
+
   return (
-    <Dialog title="Menu" placement="drawer" onClose={onClose}>
-      <nav aria-label="Main" className="-mx-5 -mt-3">
-        <NavigationLinks
-          links={MAIN_LINKS}
-          linkClassName="min-h-12 gap-3 border-l-3 px-5"
-          onNavigate={onClose}
-        />
-      </nav>
-      <Button asChild onClick={onClose}>
-        {user ? <Link to="/dashboard">Dashboard</Link> : <Link to="/login">Admin Login</Link>}
-      </Button>
-    </Dialog>
+    <dialog
+      ref={dialogRef}
+      aria-label="Menu"
+      className="size-full max-h-none max-w-none overflow-x-hidden overscroll-contain bg-deep/60 text-inherit backdrop:bg-transparent"
+      onClose={onClose}
+      onClick={({ target, currentTarget }) => target === currentTarget && closeDialog()}
+    >
+      <div className="ml-auto flex min-h-full max-w-80 flex-col bg-white motion-safe:transition-transform starting:translate-x-full">
+        <div className="flex items-center justify-between border-b py-2 pr-2 pl-5">
+          <h2 className="text-xl">Menu</h2>
+          <Button variant="quiet" size="icon" aria-label="Close" onClick={closeDialog}>
+            <X aria-hidden />
+          </Button>
+        </div>
+        <nav aria-label="Main" className="mt-2">
+          <NavigationLinks
+            links={MAIN_LINKS}
+            linkClassName="min-h-12 gap-3 border-l-3 px-5"
+            onNavigate={closeDialog}
+          />
+        </nav>
+        <Button asChild className="m-5" onClick={closeDialog}>
+          {user ? <Link to="/dashboard">Dashboard</Link> : <Link to="/login">Admin Login</Link>}
+        </Button>
+      </div>
+    </dialog>
   )
 }

@@ -1,13 +1,14 @@
-import { lazy, Suspense } from 'react'
+import { Suspense } from 'react'
+import { LeavePanel } from '@/components/privacy/LeavePanel'
+import { createLazyComponent } from '@/components/ui/createLazyComponent'
 import { Notice } from '@/components/ui/Notice'
 import { Skeleton } from '@/components/ui/Skeleton'
 import type { Membership } from '@/lib/api/members'
 import { DetailsPanel } from './DetailsPanel'
-import { LeavePanel } from '@/components/privacy/LeavePanel'
 import { MailChoicePanel } from './MailChoicePanel'
 
-const MemberAttendance = lazy(() => import('@/components/events/MemberAttendance'))
-const MemberPosts = lazy(() => import('@/components/community/MemberPosts'))
+const MemberAttendance = createLazyComponent(() => import('@/components/events/MemberAttendance'))
+const MemberPosts = createLazyComponent(() => import('@/components/community/MemberPosts'))
 
 type MembershipPanelsProps = { code: string; membership: Membership; onLeft: () => void }
 

@@ -5,7 +5,7 @@ import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
 import { Notice } from '@/components/ui/Notice'
-import { QueryResult } from '@/components/ui/QueryResult'
+import { QueryFallback } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { hasStatus } from '@/lib/api/errors'
 import { useReport, useReportVersion } from '@/lib/api/reports'
@@ -71,9 +71,7 @@ function PendingReport({ query }: { query: UseQueryResult<unknown> }) {
     <>
       <PageHeader label="Reports" title="Report" />
       <PageBody>
-        <QueryResult query={query} skeleton={<Skeleton className="h-screen" />}>
-          {() => null}
-        </QueryResult>
+        <QueryFallback query={query} skeleton={<Skeleton className="h-screen" />} />
       </PageBody>
     </>
   )

@@ -1,6 +1,6 @@
 import { Share2 } from 'lucide-react'
-import { Button, type ButtonProps } from '@/components/ui/Button'
-import { shareLink } from './sharing'
+import { shareLink } from '@/lib/sharing'
+import { Button, type ButtonProps } from './Button'
 
 type ShareButtonProps = { title: string; path: string; size?: ButtonProps['size'] }
 
