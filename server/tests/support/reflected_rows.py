@@ -12,6 +12,7 @@ REPLACED_COLUMNS = {
     "search_text": "In every table, it is rebuilt from other columns.",
     "verification_codes.code_hash": "It moved to verification_secrets.",
     "broadcasts.idempotency_key": "It only recognised the retry of a send.",
+    "stored_files.report_id": "It moved to owner_table and owner_id.",
     "data_version.version": "It only keyed the in-memory response cache.",
 }
 
