@@ -6,6 +6,7 @@ from civic_transparency.models import (  # noqa: F401
     chapters,
     codes,
     community,
+    compaction,
     contact,
     events,
     files,

@@ -34,7 +34,7 @@ class Member(SearchMixin, ConsentMixin, VersionedRecord):
     status: Mapped[Literal[MemberStatus, "erased"]] = mapped_column(info=NOT_PERSONAL)
     name: Mapped[str] = mapped_column(info=mark_personal("membership"))
     email: Mapped[str | None] = mapped_column(info=mark_personal("membership"))
-    # Replaced addresses, oldest first. Other tables can still hold them, so erasure needs them.
+    # Replaced emails, oldest first. Other tables can still hold them, so erasure needs them.
     previous_emails: Mapped[list[str]] = mapped_column(
         default=list, info=mark_personal("membership")
     )
@@ -45,7 +45,7 @@ class Member(SearchMixin, ConsentMixin, VersionedRecord):
     )
     designation: Mapped[str] = mapped_column(default="", info=mark_personal("membership"))
     search_text: Mapped[str] = mapped_column(info=mark_personal("membership", is_exported=False))
-    # NULL while the join request is pending, and after it is declined.
+    # NULL while the join request is pending, after it is declined, and for a mistaken entry.
     joined_at: Mapped[date | None]
     last_active: Mapped[datetime | None]
     # When the join request was confirmed and answered; NULL for a member that an admin added.

@@ -64,3 +64,12 @@ def create_cancellation_secret(database, rsvp):
             session, purpose="rsvp_cancellation", email=rsvp.email, subject_id=rsvp.id
         )
         return issue_secret(session, code)
+
+
+def create_queue(database, event, **holder_overrides):
+    """Create one confirmed RSVP and two waitlisted ones."""
+    return [
+        create_rsvp(database, event, **holder_overrides),
+        create_rsvp(database, event, status="waitlisted", name="Zoya Khan"),
+        create_rsvp(database, event, status="waitlisted", name="Amar Sethi"),
+    ]

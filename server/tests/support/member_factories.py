@@ -8,6 +8,13 @@ from civic_transparency.services.mail.preferences import get_mailing_list, set_o
 from tests.support.factories import create_membership_secret, list_records
 
 PERSONAL_DETAILS = {"name": "Zarina Qureshi", "email": "zq@example.org", "phone": "+911155500177"}
+NAME, EMAIL, PHONE = PERSONAL_DETAILS.values()
+SCANNED_VALUES = (*NAME.split(), EMAIL, PHONE.removeprefix("+91"))
+ERASE_EVERYTHING = {
+    "should_erase_subscription": True,
+    "should_erase_national_messages": True,
+    "should_erase_applications": True,
+}
 
 
 def get_roster_path(chapter):
@@ -62,3 +69,8 @@ def list_tables_containing(database, *values):
 def leave_chapter(client, database, member, **choices):
     code = create_membership_secret(database, member)
     client.post("/api/membership/leave", json={"code": code, **choices}).raise_for_status()
+
+
+def remove_member(admin_client, member, **params):
+    path = f"/api/admin/chapters/{member.chapter_id}/members/{member.id}"
+    admin_client.delete(path, params=params).raise_for_status()

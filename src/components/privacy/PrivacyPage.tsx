@@ -46,9 +46,10 @@ const SECTIONS = [
       <>
         <p>
           A chapter's admins see its members, attendees, posts and messages, as far as their role
-          allows. The national team can see those of every chapter, as well as applications and
-          newsletter addresses. A member who marks attendance sees that day's names, and nothing
-          else. We log every change and export that an admin makes.
+          allows, and the application that started it. The national team can see those of every
+          chapter, as well as applications and newsletter addresses. A member who marks attendance
+          sees that day's names, and nothing else. We log every change and export that an admin
+          makes.
         </p>
         <p>
           Our hosting and e-mail providers handle data for us. A chapter's coordinator and contact
@@ -74,9 +75,11 @@ const SECTIONS = [
         </p>
         <p>
           Leaving erases your name, address and phone number from that chapter's roster, RSVPs,
-          posts, messages and unsent mail. We keep anonymous counts, and a one-way fingerprint that
-          stops an old spreadsheet from adding you again. The newsletter and other chapters are
-          separate. Backups hold older copies until they are replaced.
+          posts, messages, public contact details and unsent mail. We keep anonymous counts, and a
+          one-way fingerprint that stops an old spreadsheet from adding you again. When you leave,
+          we ask whether to also erase your newsletter subscription, your messages to the national
+          team and your applications to start another chapter. Other chapters are separate. Backups
+          hold older copies until they are replaced.
         </p>
       </>
     ),

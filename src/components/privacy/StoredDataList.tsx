@@ -6,9 +6,11 @@ function formatRetention(dayCount: number | undefined): string {
   return dayCount === undefined ? 'A set time' : formatCount(dayCount, 'day')
 }
 
+/** One entry for each DataCategory of the server's columns; a server test compares the two. */
 function listStoredData(site: Schemas['SiteDetails'] | undefined) {
   return [
     {
+      category: 'membership',
       title: 'When you join a chapter, or an organiser adds you',
       data: 'Your name, e-mail address, phone number, role and designation, and when you joined and last took part. If your name, address or number changes, we keep the earlier ones, so that erasure finds everything and an old spreadsheet does not add you twice.',
       purpose: 'So that the chapter can reach you and organise its work.',
@@ -16,36 +18,49 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
         'Until you leave, are removed or your request is declined. Being marked inactive erases nothing.',
     },
     {
+      category: 'chapter_contact',
+      title: "When you are a chapter's coordinator or contact",
+      data: 'The name, e-mail address and phone number that the chapter publishes.',
+      purpose: 'So that visitors can reach the chapter.',
+      retention: 'Until an admin changes them, or you leave the chapter or are removed.',
+    },
+    {
+      category: 'rsvp',
       title: 'When you RSVP',
       data: 'Your name, e-mail address and whether you attended.',
       purpose: 'To hold your seat and tell you of changes.',
       retention: `${formatRetention(site?.rsvp_retention_days)} after the event, or until you cancel. Only an anonymous count remains.`,
     },
     {
+      category: 'contact_message',
       title: 'When you write to us',
       data: 'Your name, e-mail address, subject and message.',
       purpose: 'To answer you.',
       retention: `${formatRetention(site?.contact_message_retention_days)} after you write.`,
     },
     {
+      category: 'chapter_application',
       title: 'When you apply to start a chapter',
       data: 'Your name, e-mail address, phone number, city, state and what you wrote.',
       purpose: 'To decide on the application.',
       retention: '90 days after the decision.',
     },
     {
+      category: 'post',
       title: 'When you post on the community board',
       data: 'Your post, its display name, and which member wrote it.',
       purpose: 'To review and show it.',
       retention: 'Until you delete it or leave, or an admin removes it.',
     },
     {
+      category: 'subscription',
       title: 'When you subscribe or unsubscribe',
       data: 'Your e-mail address and your choice.',
       purpose: 'To send only the mail that you want.',
       retention: 'Until you ask us to erase it. We keep an opt-out so that it goes on working.',
     },
     {
+      category: 'form_submission',
       title: 'When you send any form',
       data: 'When you agreed and to which version of this notice; fingerprints of your IP address and e-mail address.',
       purpose: 'To record your consent and to limit abuse.',
@@ -53,18 +68,21 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
         'Consent stays with the record. The fingerprints go within an hour, and a form that you never confirm after 7 days.',
     },
     {
+      category: 'mail',
       title: 'When we e-mail you',
       data: 'Your address, the subject and whether it was delivered. Your copy of the text is deleted on delivery.',
       purpose: 'To retry and trace failed mail.',
       retention: '30 days after the last attempt to deliver it.',
     },
     {
+      category: 'broadcast',
       title: 'When an admin writes to members or subscribers',
       data: "The subject, the text, the sender's name and how many people it went to.",
       purpose: 'So that admins can see what has been sent.',
       retention: "With no time limit, even after the sender's account is deleted.",
     },
     {
+      category: 'report',
       title: 'When a chapter publishes a report',
       data: 'Every version of the report, and its files.',
       purpose: 'So that readers can check it and see what was corrected.',
@@ -72,6 +90,7 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
         'With no time limit. Withdrawing a report, version or file takes it off the public site, but does not delete it from our server.',
     },
     {
+      category: 'account',
       title: 'If you are an admin',
       data: 'Your name, e-mail address, hashed password, two-step settings, last sign-in and a log of your actions. Your browser keeps a sign-in token, and any report text that you have not saved.',
       purpose: 'To secure the dashboards and account for changes.',
@@ -82,8 +101,8 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
 
 export function StoredDataList() {
   const { data: site } = useSiteDetails()
-  return listStoredData(site).map(({ title, data, purpose, retention }) => (
-    <div key={title}>
+  return listStoredData(site).map(({ category, title, data, purpose, retention }) => (
+    <div key={category}>
       <h3>{title}</h3>
       <dl className="mt-2 grid items-baseline gap-x-4 border-t pt-2 sm:grid-cols-[6rem_1fr] sm:gap-y-1">
         {Object.entries({ What: data, Why: purpose, 'How long': retention }).map(([term, text]) => (

@@ -14,9 +14,11 @@ from civic_transparency.features.chapters.applications.mails import (
     CONFIRMATION_MAIL,
     REFUSAL_SUBJECT,
 )
-from civic_transparency.models.chapters import ChapterApplication
+from civic_transparency.models.chapters import Chapter, ChapterApplication
 from civic_transparency.models.codes import VerificationCode
+from civic_transparency.models.members import Member
 from civic_transparency.services.mail.erasure import delete_messages_by_subject
+from civic_transparency.services.notifications import notify_chapter_admins
 
 DECIDED_APPLICATION_RETENTION = timedelta(days=90)
 
@@ -51,6 +53,38 @@ def erase_applications(session: Session, *, email: str) -> None:
     session.execute(delete(VerificationCode).filter_by(purpose="chapter_application", email=email))
     delete_messages_by_subject(
         session, CONFIRMATION_MAIL.subject, APPROVAL_SUBJECT, REFUSAL_SUBJECT, email=email
+    )
+
+
+def erase_public_contact(session: Session, member: Member, *, emails: list[str]) -> None:
+    """Clear each public contact field that equals a current or previous detail of member."""
+    chapter = session.get_one(Chapter, member.chapter_id)
+    # Anyone can request to join under the coordinator's name and phone. Only the email is verified.
+    if member.status == "pending" and chapter.contact_email not in emails:
+        return
+    names_and_phones = [(member.name, member.phone), *member.previous_names_and_phones]
+    member_values = {
+        "coordinator": [name.casefold() for name, _ in names_and_phones if name],
+        "contact_email": emails,
+        "contact_phone": [phone for _, phone in names_and_phones if phone],
+    }
+    matching_fields = [
+        field
+        for field, values in member_values.items()
+        if (getattr(chapter, field) or "").casefold() in values
+    ]
+    if not matching_fields:
+        return
+    for field in matching_fields:
+        setattr(chapter, field, None)
+    # An edit form that is already open must not save the cleared values again.
+    chapter.version += 1
+    notify_chapter_admins(
+        session,
+        chapter_id=chapter.id,
+        permissions={"manage_content"},
+        title=f"Update the public contact of {chapter.name}: the person listed has left",
+        tab_path="settings",
     )
 
 

@@ -1,5 +1,7 @@
 """Erasure of a roster row. The anonymous row stays, so that past figures do not change."""
 
+from datetime import timedelta
+
 from sqlalchemy import update
 from sqlalchemy.orm import Session
 
@@ -8,6 +10,10 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.features.members.identity import add_suppression, find_member_by_email
 from civic_transparency.models.members import Member
 from civic_transparency.services.codes.verification import revoke_codes
+from civic_transparency.services.compaction import request_compaction
+
+# A member whom an admin removes this soon after adding, importing or approving was a mistake.
+MISTAKEN_ENTRY_PERIOD = timedelta(days=7)
 
 
 def list_member_emails(session: Session, member: Member) -> list[str]:
@@ -29,7 +35,15 @@ def suppress_member(session: Session, member: Member) -> None:
         add_suppression(session, chapter_id=member.chapter_id, name=name, email=email, phone=phone)
 
 
+def clear_mistaken_join_date(member: Member) -> None:
+    """Exclude member from the join counts if they were listed within MISTAKEN_ENTRY_PERIOD."""
+    listed_at = member.answered_at or member.created_at
+    if get_current_time() - listed_at <= MISTAKEN_ENTRY_PERIOD:
+        member.joined_at = None
+
+
 def erase_roster_row(session: Session, member: Member) -> None:
+    request_compaction(session)
     revoke_codes(session, "membership", subject_id=member.id)
     session.execute(
         update(Member)

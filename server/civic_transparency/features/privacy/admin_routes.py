@@ -16,6 +16,7 @@ from civic_transparency.models.messaging import Subscription
 from civic_transparency.services.access.dependencies import ChapterManager, RosterManager
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.audit import record_audit_entry
+from civic_transparency.services.compaction import request_compaction
 
 router = APIRouter(prefix="/admin", tags=["privacy"])
 
@@ -60,6 +61,7 @@ def delete_subscription(
 ) -> Envelope[None]:
     with database.begin_write() as session:
         erase_subscription(session, email=get_record(session, Subscription, subscription_id).email)
+        request_compaction(session)
         summary = f"Deleted newsletter subscriber #{subscription_id}"
         record_audit_entry(session, account, action="subscription.delete", summary=summary)
     return Envelope(data=None)

@@ -5,12 +5,14 @@ from sqlalchemy.orm import Session
 from civic_transparency.features.chapters.privacy import (
     erase_applications,
     erase_founding_application,
+    erase_public_contact,
 )
 from civic_transparency.features.community.privacy import erase_posts
 from civic_transparency.features.contact.privacy import erase_contact_messages
 from civic_transparency.features.events.privacy import erase_organizer, erase_rsvps, unlink_rsvps
 from civic_transparency.features.members.editing import has_member_opted_out
 from civic_transparency.features.members.privacy import (
+    clear_mistaken_join_date,
     erase_roster_row,
     list_member_emails,
     suppress_member,
@@ -24,13 +26,17 @@ from civic_transparency.services.mail.outbox import (
     delete_unreferenced_bodies,
 )
 from civic_transparency.services.mail.preferences import delete_preference, get_mailing_list
+from civic_transparency.services.mail.reply_to import clear_reply_to
 
 
 def erase_member(session: Session, member: Member, *, has_left: bool) -> None:
     """Erase the chapter's records. has_left is whether the member asked for the erasure."""
     if has_left or has_member_opted_out(session, member):
         suppress_member(session, member)
+    if not has_left:
+        clear_mistaken_join_date(member)
     emails = list_member_emails(session, member)
+    erase_public_contact(session, member, emails=emails)
     erase_organizer(session, member_id=member.id)
     erase_rsvps(session, member, emails=emails)
     erase_posts(session, member_id=member.id)
@@ -42,6 +48,7 @@ def erase_member(session: Session, member: Member, *, has_left: bool) -> None:
 def erase_email_records(session: Session, *, chapter_id: int, email: str) -> None:
     erase_contact_messages(session, chapter_id=chapter_id, email=email)
     erase_founding_application(session, chapter_id=chapter_id, email=email)
+    clear_reply_to(session, chapter_id=chapter_id, email=email)
     delete_codes_for_address(session, chapter_id=chapter_id, email=email)
     delete_preference(session, mailing_list=get_mailing_list(chapter_id), email=email)
     # Last, because it also deletes the bodies of the messages that the calls above cascade to.

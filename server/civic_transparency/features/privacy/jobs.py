@@ -14,6 +14,7 @@ from civic_transparency.features.messaging.privacy import purge_mail_preferences
 from civic_transparency.services.access.sessions import delete_expired_sessions
 from civic_transparency.services.audit import delete_old_audit_entries
 from civic_transparency.services.codes.verification import delete_expired_codes
+from civic_transparency.services.compaction import compact_database
 from civic_transparency.services.mail.outbox import delete_old_messages
 from civic_transparency.services.notifications import delete_old_notifications
 
@@ -30,6 +31,7 @@ def purge_expired_records(database: Database, settings: Settings) -> None:
 
 
 JOBS = [
+    Job(compact_database, timedelta(seconds=15)),
     Job(purge_expired_records, timedelta(minutes=15)),
     Job(purge_applications, timedelta(hours=1)),
     Job(purge_contact_messages, timedelta(hours=1)),

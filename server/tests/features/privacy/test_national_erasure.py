@@ -6,6 +6,7 @@ from civic_transparency.models.messaging import Subscription
 from tests.support.community_factories import create_contact_message, send_newsletter
 from tests.support.factories import create_member, create_super_admin, list_records
 from tests.support.member_factories import (
+    ERASE_EVERYTHING,
     PERSONAL_DETAILS,
     edit_member,
     get_roster_path,
@@ -15,11 +16,6 @@ from tests.support.member_factories import (
 
 NAME, EMAIL, PHONE = PERSONAL_DETAILS.values()
 NATIONAL_MODELS = (Subscription, ContactMessage, ChapterApplication)
-ERASE_EVERYTHING = {
-    "should_erase_subscription": True,
-    "should_erase_national_messages": True,
-    "should_erase_applications": True,
-}
 APPLICATIONS_PATH = "/api/admin/chapter-applications"
 DECISION = {
     "name": "Sangli Chapter",
@@ -116,7 +112,7 @@ def test_removal_by_admin_keeps_national_records(
 
 
 @pytest.mark.usefixtures("national_records")
-def test_leaving_keeps_national_records_of_an_earlier_address(
+def test_leaving_keeps_national_records_of_an_previous_email(
     chapter_admin_client, client, database, chapter, member
 ):
     edit_member(chapter_admin_client, chapter, member, email="other@example.org")

@@ -1,0 +1,58 @@
+import { useForm } from 'react-hook-form'
+import { CheckboxField } from '@/components/ui/fields'
+import { FormDialog } from '@/components/ui/FormDialog'
+import { useLeaveChapter, type ErasureChoices } from '@/lib/api/privacy'
+
+type LeaveDialogProps = {
+  code: string
+  chapterName: string
+  onLeft: () => void
+  onClose: () => void
+}
+
+export function LeaveDialog({ code, chapterName, onLeft, onClose }: LeaveDialogProps) {
+  const leaveChapter = useLeaveChapter(code)
+  const form = useForm<ErasureChoices>({
+    defaultValues: {
+      should_erase_subscription: false,
+      should_erase_national_messages: false,
+      should_erase_applications: false,
+    },
+  })
+
+  async function handleSubmit(choices: ErasureChoices): Promise<void> {
+    await leaveChapter.mutateAsync(choices)
+    onLeft()
+  }
+
+  return (
+    <FormDialog
+      form={form}
+      title={`Leave ${chapterName}`}
+      description="Your details are erased from this chapter at once. This cannot be undone."
+      submitLabel="Leave and erase"
+      submitVariant="danger"
+      onSubmit={handleSubmit}
+      onClose={onClose}
+    >
+      <fieldset className="flex min-w-0 flex-col gap-3">
+        <legend className="mb-2 text-sm font-semibold">
+          If you have any of these, we keep them unless you tick the box
+        </legend>
+        <CheckboxField name="should_erase_subscription" label="Erase my newsletter subscription" />
+        <CheckboxField
+          name="should_erase_national_messages"
+          label="Erase my messages to the national team"
+          hint="A complaint that is still open will not be answered."
+        />
+        <CheckboxField
+          name="should_erase_applications"
+          label="Erase my applications to start another chapter"
+        />
+      </fieldset>
+      <p className="text-sm leading-6 text-muted">
+        Other chapters keep their own lists: leave those separately.
+      </p>
+    </FormDialog>
+  )
+}
