@@ -27,6 +27,7 @@ type ReportArticleProps = {
 export function ReportArticle({ report, entry, content }: ReportArticleProps) {
   const { chapter, history } = report
   const reportPath = `/reports/${report.id}`
+  const versionPath = `${reportPath}?version=${entry.number}`
   const isLatestShown = entry.number === history.length
   return (
     <article>
@@ -52,12 +53,14 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
               chapter.name
             )}{' '}
             · Published {formatDate(report.published_at)} · Version {entry.number}
-            <span className="hidden print:block">
-              {`${window.location.origin}${reportPath}?version=${entry.number}`}
-            </span>
+            <span className="hidden print:block">{`${window.location.origin}${versionPath}`}</span>
           </p>
           <div className="flex gap-2 print:hidden">
-            <ShareButton title={content.title} path={reportPath} size="small" />
+            <ShareButton
+              title={content.title}
+              path={isLatestShown ? reportPath : versionPath}
+              size="small"
+            />
             <Button variant="inverse" size="small" onClick={() => print()}>
               <Printer aria-hidden /> Print
             </Button>

@@ -14,10 +14,16 @@ export function ReportText({ content }: { content: ReportContent }) {
           <ol className="mt-4 list-decimal space-y-3 pl-6">
             {content.sources.map(({ label, url }, index) => (
               <li key={index} className="break-inside-avoid">
-                <a href={url} rel="nofollow noreferrer" className="text-link">
-                  {label}
-                </a>
-                <span className="block text-sm wrap-anywhere text-muted">{url}</span>
+                {url ? (
+                  <>
+                    <a href={url} rel="nofollow noreferrer" className="text-link">
+                      {label}
+                    </a>
+                    <span className="block text-sm wrap-anywhere text-muted">{url}</span>
+                  </>
+                ) : (
+                  label
+                )}
               </li>
             ))}
           </ol>

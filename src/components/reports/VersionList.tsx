@@ -10,9 +10,11 @@ type VersionListProps = {
   history: HistoryEntry[]
   /** Not called for a withdrawn version. */
   renderActions: (entry: HistoryEntry, isLatest: boolean) => ReactNode
+  /** Called for a withdrawn version that is not erased. */
+  renderWithdrawnActions?: (entry: HistoryEntry) => ReactNode
 }
 
-export function VersionList({ history, renderActions }: VersionListProps) {
+export function VersionList({ history, renderActions, renderWithdrawnActions }: VersionListProps) {
   return (
     <ol className="divide-y text-sm *:break-inside-avoid *:py-4 *:first:pt-0 *:last:pb-0">
       {history.map((entry, index) => (
@@ -21,6 +23,7 @@ export function VersionList({ history, renderActions }: VersionListProps) {
             Version {entry.number}
             {index === 0 && <Badge tone="info">Latest</Badge>}
             {entry.withdrawal && <Badge tone="danger">Withdrawn</Badge>}
+            {entry.withdrawal?.erased_at && <Badge>Erased</Badge>}
           </p>
           <p className="mt-0.5 text-muted">{formatDateTime(entry.created_at)}</p>
           <p className="mt-2 leading-6 whitespace-pre-line">
@@ -30,6 +33,7 @@ export function VersionList({ history, renderActions }: VersionListProps) {
           </p>
           <div className="mt-3 flex flex-wrap gap-2 empty:hidden print:hidden">
             {!entry.withdrawal && renderActions(entry, index === 0)}
+            {entry.withdrawal && !entry.withdrawal.erased_at && renderWithdrawnActions?.(entry)}
           </div>
         </li>
       ))}

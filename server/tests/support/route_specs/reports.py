@@ -1,4 +1,4 @@
-from tests.support.access_rules import PUBLIC, ChapterAdmin
+from tests.support.access_rules import PUBLIC, ChapterAdmin, SuperAdmin
 from tests.support.report_factories import CONTENT, ReportAuthor
 
 ROUTES_BY_ACCESS = {
@@ -14,6 +14,7 @@ ROUTES_BY_ACCESS = {
     ChapterAdmin("manage_content"): [
         "POST /admin/chapters/{chapter_id}/reports",
         "POST /admin/chapters/{chapter_id}/reports/check",
+        "POST /admin/chapters/{chapter_id}/reports/publish",
         "PUT /admin/chapters/{chapter_id}/reports/{report_id}",
         "DELETE /admin/chapters/{chapter_id}/reports/{report_id}",
         "POST /admin/chapters/{chapter_id}/reports/{report_id}/versions",
@@ -29,6 +30,11 @@ ROUTES_BY_ACCESS = {
         "GET /admin/chapters/{chapter_id}/reports/{report_id}",
         "GET /admin/chapters/{chapter_id}/files/{file_id}",
     ],
+    SuperAdmin("manage_chapters"): [
+        "POST /admin/chapters/{chapter_id}/reports/{report_id}/erase",
+        "POST /admin/chapters/{chapter_id}/reports/{report_id}/versions/{number}/erase",
+        "POST /admin/chapters/{chapter_id}/files/{file_id}/erase",
+    ],
 }
 
 
@@ -38,6 +44,12 @@ def create_samples(base):
     report_id = author.create_published_report(file_ids=[file_id])
     author.publish_correction(report_id, file_ids=[file_id]).raise_for_status()
     draft = {"report_id": author.create_draft()}
+    withdrawn_file_id = author.create_file()
+    withdrawn_report_id = author.create_published_report(file_ids=[withdrawn_file_id])
+    author.publish_correction(withdrawn_report_id).raise_for_status()
+    author.withdraw_version(withdrawn_report_id, 1).raise_for_status()
+    author.withdraw_report(withdrawn_report_id).raise_for_status()
+    withdrawn = {"report_id": withdrawn_report_id, "file_id": withdrawn_file_id}
     return {
         "*": CONTENT
         | {
@@ -50,4 +62,5 @@ def create_samples(base):
         "PUT */reports/{report_id}": draft,
         "DELETE */reports/{report_id}": draft,
         "POST */reports/{report_id}/versions": draft,
+        "POST */erase": withdrawn,
     }

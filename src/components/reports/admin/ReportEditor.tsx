@@ -1,4 +1,4 @@
-import { useRef, useState } from 'react'
+import { useState } from 'react'
 import { useNavigate } from 'react-router-dom'
 import { toast } from 'sonner'
 import { Form } from '@/components/ui/Form'
@@ -32,16 +32,7 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
   const { form, hasUnsavedChanges, isRestored, closeEditor, markSaved, discardRestoredValues } =
     useReportForm(report, upload.isPending)
   const [matches, setMatches] = useState<Schemas['PersonalDataMatch'][]>()
-  // Set by the first save of a new report, so that a failed publication creates no second draft.
-  const reportIdRef = useRef(report?.id)
   const isCorrection = report?.status === 'published'
-
-  async function saveValues(values: ReportValues): Promise<ManagedReport> {
-    const body = buildRequestBody(values)
-    const savedReport = await saveDraft.mutateAsync({ reportId: reportIdRef.current, body })
-    reportIdRef.current = savedReport.id
-    return savedReport
-  }
 
   function openReport(reportId: number): void {
     closeEditor()
@@ -50,7 +41,8 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
 
   async function handleSave(values: ReportValues): Promise<void> {
     if (upload.isPending) return showUploadWarning()
-    const savedReport = await saveValues(values)
+    const body = buildRequestBody(values)
+    const savedReport = await saveDraft.mutateAsync({ reportId: report?.id, body })
     markSaved(values, savedReport)
     toast.success('Draft saved')
     if (!report) openReport(savedReport.id)
@@ -66,12 +58,10 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
   }
 
   async function handlePublish(publishValues: PublishValues): Promise<void> {
-    const values = form.getValues()
-    const reportId = reportIdRef.current ?? (await saveValues(values)).id
-    const body = { ...buildRequestBody(values), ...publishValues }
-    const receipt = await publishReport.mutateAsync({ reportId, body })
+    const body = { ...buildRequestBody(form.getValues()), ...publishValues }
+    const receipt = await publishReport.mutateAsync({ reportId: report?.id, body })
     showMailToast(describePublication(receipt), receipt)
-    openReport(reportId)
+    openReport(receipt.report_id)
   }
 
   return (

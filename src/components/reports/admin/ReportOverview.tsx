@@ -15,6 +15,8 @@ import type { ManagedReport, WithdrawalTarget } from '@/lib/api/admin/reports'
 import type { ReportFile } from '@/lib/api/reports'
 import { formatDate } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { EraseButton } from './EraseButton'
+import { ErasedReport } from './ErasedReport'
 import { FileDownloadButton } from './FileDownloadButton'
 import { WithdrawDialog } from './WithdrawDialog'
 
@@ -24,6 +26,15 @@ export function ReportOverview({ report }: { report: ManagedReport }) {
   const [withdrawal, setWithdrawal] = useState<{ target: WithdrawalTarget; name: string }>()
   const { id: reportId, content } = report
   const isPublished = report.status === 'published'
+  if (report.withdrawal?.erased_at) {
+    return (
+      <ErasedReport
+        reportId={reportId}
+        erasedAt={report.withdrawal.erased_at}
+        withdrawal={report.withdrawal}
+      />
+    )
+  }
 
   function renderWithdrawButton(target: WithdrawalTarget, name: string): ReactNode {
     if (!isPublished || !hasPermission('manage_content', 'moderate_content')) return null
@@ -43,7 +54,11 @@ export function ReportOverview({ report }: { report: ManagedReport }) {
     return (
       <>
         <FileDownloadButton file={file} />
-        {renderWithdrawButton({ kind: 'file', file }, file.name)}
+        {report.withdrawal || report.withdrawn_files.includes(file) ? (
+          <EraseButton target={{ kind: 'file', file }} name={file.name} />
+        ) : (
+          renderWithdrawButton({ kind: 'file', file }, file.name)
+        )}
       </>
     )
   }
@@ -67,6 +82,9 @@ export function ReportOverview({ report }: { report: ManagedReport }) {
             </Button>
           )}
           {renderWithdrawButton({ kind: 'report', reportId }, content.title)}
+          {report.withdrawal && (
+            <EraseButton target={{ kind: 'report', reportId }} name={content.title} />
+          )}
         </>
       }
     >
@@ -77,7 +95,10 @@ export function ReportOverview({ report }: { report: ManagedReport }) {
       {report.withdrawal && (
         <Notice tone="warning" title={`Withdrawn on ${formatDate(report.withdrawal.withdrawn_at)}`}>
           <p>{report.withdrawal.reason}</p>
-          <p>Only your chapter’s admins and the super admins can read the text and files below.</p>
+          <p>
+            Only your chapter’s admins and the super admins can read the text and files below. A
+            super admin can erase them for good.
+          </p>
         </Notice>
       )}
       <ReportColumns text={<ReportText content={content} />}>
@@ -95,10 +116,24 @@ export function ReportOverview({ report }: { report: ManagedReport }) {
             <FileList files={report.earlier_files} renderActions={renderFileActions} />
           </Panel>
         )}
+        {report.withdrawn_files.length > 0 && (
+          <Panel
+            title="Withdrawn files"
+            description="Only admins can download these. A super admin can erase them for good."
+          >
+            <FileList files={report.withdrawn_files} renderActions={renderFileActions} />
+          </Panel>
+        )}
         {report.history.length > 0 && (
           <Panel title="History">
             <VersionList
               history={report.history}
+              renderWithdrawnActions={({ number }) => (
+                <EraseButton
+                  target={{ kind: 'version', reportId, number }}
+                  name={`Version ${number}`}
+                />
+              )}
               renderActions={({ number }, isLatest) =>
                 isPublished &&
                 !isLatest && (

@@ -83,6 +83,10 @@ export default function ReportsTab() {
   )
 }
 
+function getRowTitle({ id, title, erased_at }: ReportRow): string {
+  return erased_at ? `Erased report #${id}` : title
+}
+
 function ReportTable({ reports }: { reports: ReportRow[] }) {
   const { chapter, basePath, hasPermission } = useChapterDashboard()
   const navigate = useNavigate()
@@ -93,9 +97,9 @@ function ReportTable({ reports }: { reports: ReportRow[] }) {
   const columns: Column<ReportRow>[] = [
     {
       header: 'Title',
-      renderCell: ({ id, title }) => (
-        <Link to={`${basePath}/reports/${id}`} className="text-link font-semibold">
-          {title}
+      renderCell: (row) => (
+        <Link to={`${basePath}/reports/${row.id}`} className="text-link font-semibold">
+          {getRowTitle(row)}
         </Link>
       ),
     },
@@ -122,7 +126,7 @@ function ReportTable({ reports }: { reports: ReportRow[] }) {
         getRowKey={({ id }) => id}
         renderActions={(report) => (
           <ActionMenu
-            label={`Actions for ${report.title}`}
+            label={`Actions for ${getRowTitle(report)}`}
             actions={[
               {
                 label: 'Open',

@@ -10,7 +10,7 @@ const MAX_SOURCE_COUNT = 50
 export function SourceFields() {
   const { fields, append, remove } = useFieldArray<ReportValues, 'sources'>({ name: 'sources' })
   return (
-    <Panel title="Sources" headingLevel="h3" description="Link to the records that you relied on.">
+    <Panel title="Sources" headingLevel="h3" description="List the records that you relied on.">
       <div className="flex flex-col gap-4">
         {fields.map((field, index) => (
           <div key={field.id} className="flex flex-col gap-3 border-b pb-4">
@@ -20,6 +20,7 @@ export function SourceFields() {
               label={`Source ${index + 1} link`}
               type="url"
               placeholder="https://"
+              hint="Leave this empty for a record on paper, such as an RTI reply."
             />
             <Button
               variant="secondary"

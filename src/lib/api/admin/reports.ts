@@ -11,6 +11,7 @@ export type WithdrawalTarget =
   | { kind: 'report'; reportId: number }
   | { kind: 'version'; reportId: number; number: number }
   | { kind: 'file'; file: ReportFile }
+type PublicationRequest = { reportId?: number; body: Schemas['ReportPublicationRequest'] }
 type UploadRequest = { file: File; signal: AbortSignal; onProgress: (percentage: number) => void }
 
 const REPORTS_PATH = '/api/admin/chapters/{chapter_id}/reports'
@@ -62,14 +63,17 @@ export function useCheckReport(chapter_id: number) {
   })
 }
 
+/** Publishes a new report, or the next version of the one that reportId names. */
 export function usePublishReport(chapter_id: number) {
   return useMutation({
-    mutationFn: (request: { reportId: number; body: Schemas['ReportPublicationRequest'] }) =>
+    mutationFn: ({ reportId, body }: PublicationRequest) =>
       unwrapData(
-        api.POST(`${REPORT_PATH}/versions`, {
-          params: { path: { chapter_id, report_id: request.reportId } },
-          body: request.body,
-        }),
+        reportId
+          ? api.POST(`${REPORT_PATH}/versions`, {
+              params: { path: { chapter_id, report_id: reportId } },
+              body,
+            })
+          : api.POST(`${REPORTS_PATH}/publish`, { params: { path: { chapter_id } }, body }),
       ),
   })
 }
@@ -92,6 +96,21 @@ export function useWithdraw(chapter_id: number, target: WithdrawalTarget) {
   return useMutation({
     mutationFn: (body: Schemas['WithdrawalRequest']) => unwrapData(sendWithdrawal(body)),
   })
+}
+
+export function useErase(chapter_id: number, target: WithdrawalTarget) {
+  function sendErasure() {
+    if (target.kind === 'file') {
+      const path = { chapter_id, file_id: target.file.id }
+      return api.POST(`${FILE_PATH}/erase`, { params: { path } })
+    }
+    const path = { chapter_id, report_id: target.reportId }
+    if (target.kind === 'report') return api.POST(`${REPORT_PATH}/erase`, { params: { path } })
+    return api.POST(`${REPORT_PATH}/versions/{number}/erase`, {
+      params: { path: { ...path, number: target.number } },
+    })
+  }
+  return useMutation({ mutationFn: () => unwrapData(sendErasure()) })
 }
 
 export function useUploadReportFile(chapterId: number) {
