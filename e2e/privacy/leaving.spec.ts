@@ -1,5 +1,7 @@
+import { signIn, SUPER_ADMIN } from '../support/accounts'
+import { getData, postData } from '../support/api'
 import { expect, test } from '../support/fixtures'
-import { PHONE_VIEWPORT } from '../support/pageChecks'
+import { expectAccessibleLayout, PHONE_VIEWPORT } from '../support/pageChecks'
 import { openMembershipPage } from '../support/roster'
 
 test.use({ viewport: PHONE_VIEWPORT })
@@ -15,3 +17,32 @@ test('a member leaves, and their link then offers a new one', async ({ page }) =
   await expect(page.getByText('This link no longer works')).toBeVisible()
   await expect(page.getByRole('button', { name: 'Send me the link' })).toBeVisible()
 })
+
+for (const [isTicked, expectedCount] of [
+  [false, 1],
+  [true, 0],
+] as const) {
+  test(`leaving with the messages box ticked=${isTicked} keeps ${expectedCount} complaint`, async ({
+    page,
+  }) => {
+    const member = { name: 'Leaving Member', email: 'leaving@example.org' }
+    const complaint = {
+      ...member,
+      subject: 'Complaint',
+      message: 'Unanswered.',
+      has_consented: true,
+    }
+    await postData(page, '/api/contact-messages', complaint)
+    await openMembershipPage(page, member)
+
+    await page.getByRole('button', { name: 'Leave and erase my data' }).click()
+    await page.getByLabel('Erase my messages to the national team').setChecked(isTicked)
+    await expectAccessibleLayout(page)
+    await page.getByRole('dialog').getByRole('button', { name: 'Leave and erase' }).click()
+    await expect(page.getByText('You have left the chapter')).toBeVisible()
+
+    const headers = await signIn(page, SUPER_ADMIN)
+    const inbox = await getData(page, `/api/admin/contact-messages?search=${member.email}`, headers)
+    expect(inbox.total_count).toBe(expectedCount)
+  })
+}
