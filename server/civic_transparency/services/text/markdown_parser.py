@@ -13,7 +13,8 @@ from civic_transparency.services.text.links import URL_TAIL, add_scheme, tokeniz
 SAFE_SCHEMES = ("", "http", "https", "mailto", "tel")
 # markdown-it discards content at PARSER_NESTING_LIMIT. From MAX_BLOCK_LEVEL, markers are text.
 PARSER_NESTING_LIMIT = 20
-MAX_BLOCK_LEVEL = 16
+# A quotation takes one level and a list two. More indentation would not fit a phone screen.
+MAX_BLOCK_LEVEL = 10
 # "2024. The year…" and ">5 lakh" start a paragraph, not a list or a quotation.
 LEADING_FIGURE = re.compile(r"\d{4}|>[=\d₹]")
 # Markers that are text: those in "5*3", "2**8" and "4*(1+2)", and those within a URL.
