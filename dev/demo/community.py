@@ -9,7 +9,7 @@ from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.models.messaging import Subscription
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION
-from civic_transparency.services.mail.preferences import NEWSLETTER_LIST, set_opt_out
+from civic_transparency.services.mail.preferences import set_opt_out
 from dev.demo.chapters import get_chapter
 
 SUBSCRIBER_NAMES = ["leela.varma", "tariq.mir", "ananya.sen", "george.mathew", "bhavna.desai"]
@@ -107,7 +107,7 @@ def seed_subscriptions(session: Session) -> None:
                 notice_version=NOTICE_VERSION,
             )
         )
-    set_opt_out(session, mailing_list=NEWSLETTER_LIST, email=emails[0], has_opted_out=True)
+    set_opt_out(session, chapter_id=None, email=emails[0], has_opted_out=True)
 
 
 def seed_posts(session: Session) -> None:

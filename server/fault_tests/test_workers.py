@@ -16,6 +16,7 @@ from tests.support.event_factories import (
     list_rsvp_statuses,
 )
 from tests.support.factories import create_event, list_records
+from tests.support.mail_factories import LINK_KIND
 from tests.support.report_factories import PDF_BYTES, ReportAuthor
 from tests.support.server_process import wait_until
 
@@ -75,7 +76,7 @@ def test_each_queued_mail_is_sent_once(site, smtp_server):
     with run_four_workers(site):
         with site.database.begin_write() as session:
             for email in emails:
-                enqueue_mail(session, recipient=email, content=content)
+                enqueue_mail(session, LINK_KIND, recipient=email, content=content)
         wait_until(site.is_outbox_drained)
 
     assert list_recipients(smtp_server) == emails

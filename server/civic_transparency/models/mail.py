@@ -11,16 +11,28 @@ OutboxStatus = Literal["queued", "delivered", "failed"]
 
 
 class MailPreference(Record):
-    """One address on one mailing list: its unsubscribe token, and whether it opted out."""
+    """One e-mail address on one mailing list: its unsubscribe token, and whether it opted out."""
 
     __tablename__ = "mail_preferences"
 
-    mailing_list: Mapped[str] = mapped_column(info=NOT_PERSONAL)
+    # The chapter whose list it is; NULL for the newsletter.
+    chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id", ondelete="CASCADE"))
     email: Mapped[str] = mapped_column(info=mark_personal("subscription"))
     unsubscribe_token: Mapped[str] = mapped_column(
         unique=True, info=mark_personal("subscription", is_exported=False)
     )
     unsubscribed_at: Mapped[datetime | None]
+
+
+class Mailing(Record):
+    """The totals of one bulk mail. They outlive its messages."""
+
+    __tablename__ = "mailings"
+
+    kind: Mapped[str] = mapped_column(info=NOT_PERSONAL)
+    source_id: Mapped[int]
+    delivered_count: Mapped[int] = mapped_column(default=0)
+    refused_count: Mapped[int] = mapped_column(default=0)
 
 
 class OutboxBody(Record):
@@ -34,10 +46,14 @@ class OutboxBody(Record):
 class OutboxMessage(Record):
     __tablename__ = "outbox_messages"
 
+    # The name of a MailKind.
+    kind: Mapped[str] = mapped_column(info=NOT_PERSONAL)
+    # The record that the message is about; kind determines the table.
+    source_id: Mapped[int | None]
     recipient: Mapped[str] = mapped_column(index=True, info=mark_personal("mail"))
     subject: Mapped[str] = mapped_column(info=mark_personal("mail"))
     status: Mapped[OutboxStatus] = mapped_column(default="queued", info=NOT_PERSONAL)
-    # Account mail is delivered first, then other individual mail, then bulk mail.
+    # The MailPriority of kind.
     priority: Mapped[int]
     body_id: Mapped[int | None] = mapped_column(ForeignKey("outbox_bodies.id"), index=True)
     chapter_id: Mapped[int | None] = mapped_column(ForeignKey("chapters.id", ondelete="CASCADE"))
@@ -47,8 +63,9 @@ class OutboxMessage(Record):
     mail_preference_id: Mapped[int | None] = mapped_column(
         ForeignKey("mail_preferences.id", ondelete="CASCADE"), index=True
     )
-    broadcast_id: Mapped[int | None] = mapped_column(
-        ForeignKey("broadcasts.id", ondelete="SET NULL")
+    # Set if the recipient gets the message because they are an active member.
+    member_id: Mapped[int | None] = mapped_column(
+        ForeignKey("members.id", ondelete="CASCADE"), index=True
     )
     attempt_count: Mapped[int] = mapped_column(default=0)
     next_attempt_at: Mapped[datetime]
@@ -59,6 +76,17 @@ class OutboxMessage(Record):
     is_server_failure: Mapped[bool] = mapped_column(default=False)
 
 
-Index(None, MailPreference.mailing_list, MailPreference.email, unique=True)
+IS_NEWSLETTER = MailPreference.chapter_id.is_(None)
+
+Index(None, MailPreference.chapter_id, MailPreference.email, unique=True)
+# NULL values are distinct in the index above.
+Index(
+    None,
+    MailPreference.email,
+    unique=True,
+    sqlite_where=IS_NEWSLETTER,
+    postgresql_where=IS_NEWSLETTER,
+)
+Index(None, Mailing.kind, Mailing.source_id, unique=True)
 Index(None, OutboxMessage.status, OutboxMessage.priority, OutboxMessage.next_attempt_at)
-Index(None, OutboxMessage.broadcast_id, OutboxMessage.status)
+Index(None, OutboxMessage.kind, OutboxMessage.source_id, OutboxMessage.status)

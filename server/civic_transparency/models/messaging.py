@@ -34,5 +34,3 @@ class Broadcast(SearchMixin, Record):
     audience_name: Mapped[str] = mapped_column(default="", info=NOT_PERSONAL)
     sender_name: Mapped[str] = mapped_column(default="", info=mark_personal("broadcast"))
     recipient_count: Mapped[int]
-    # Incremented at delivery, because retention and erasure delete delivered outbox messages.
-    delivered_count: Mapped[int] = mapped_column(default=0)

@@ -15,7 +15,6 @@ from civic_transparency.services.access.two_step import (
     hash_recovery_code,
 )
 from civic_transparency.services.mail.content import MailContent
-from civic_transparency.services.mail.outbox import enqueue_bulk_mail
 from tests.support.account_factories import RECOVERY_CODE, create_token
 from tests.support.factories import (
     PASSWORD,
@@ -23,6 +22,7 @@ from tests.support.factories import (
     create_membership_secret,
     create_super_admin,
 )
+from tests.support.mail_factories import enqueue_announcement
 
 OTHER_KEY = "another-secret-0123456789abcdefghijklmnop"
 
@@ -135,7 +135,9 @@ def test_recovery_code_works_after_key_rotation(database, rotated_client):
 def test_unsubscribe_link_works_after_key_rotation(database, deliver_mail, rotated_client):
     with database.begin_write() as session:
         content = MailContent(subject="News", paragraphs=["Hello"])
-        enqueue_bulk_mail(session, recipients=["a@example.org"], content=content, chapter_id=None)
+        enqueue_announcement(
+            session, recipients=["a@example.org"], content=content, chapter_id=None
+        )
     [mail] = deliver_mail()
 
     response = rotated_client.post(mail.message["List-Unsubscribe"].strip("<> "))

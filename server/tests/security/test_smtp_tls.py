@@ -12,6 +12,7 @@ from civic_transparency.models.mail import OutboxMessage
 from civic_transparency.services.mail.content import MailContent
 from civic_transparency.services.mail.outbox import enqueue_mail
 from tests.support.factories import list_records
+from tests.support.mail_factories import LINK_KIND
 from tests.support.smtp_server import SmtpHandler
 
 
@@ -37,7 +38,7 @@ def write_self_signed_certificate(path):
 def queued_mail(database):
     with database.begin_write() as session:
         content = MailContent(subject="News", paragraphs=["Hello"])
-        enqueue_mail(session, recipient="asha@example.org", content=content)
+        enqueue_mail(session, LINK_KIND, recipient="asha@example.org", content=content)
 
 
 @pytest.fixture(params=["tls", "starttls"])

@@ -4,7 +4,7 @@ from sqlalchemy import select
 
 from civic_transparency.core.tables import Base
 from civic_transparency.models.members import MemberRole
-from civic_transparency.services.mail.preferences import get_mailing_list, set_opt_out
+from civic_transparency.services.mail.preferences import set_opt_out
 from tests.support.factories import create_membership_secret, list_records
 
 PERSONAL_DETAILS = {"name": "Zarina Qureshi", "email": "zq@example.org", "phone": "+911155500177"}
@@ -51,8 +51,7 @@ def confirm_join_mail(client, mail):
 
 def opt_out_member(database, member):
     with database.begin_write() as session:
-        mailing_list = get_mailing_list(member.chapter_id)
-        set_opt_out(session, mailing_list=mailing_list, email=member.email, has_opted_out=True)
+        set_opt_out(session, chapter_id=member.chapter_id, email=member.email, has_opted_out=True)
 
 
 def list_tables_containing(database, *values):

@@ -9,6 +9,10 @@ ROW_IDS = (1, 2, 3)
 SPARSE_ROW_ID = 3
 # Released columns that a later revision drops or rewrites -> why no data is lost.
 REPLACED_COLUMNS = {
+    "broadcasts.delivered_count": "It moved to mailings.",
+    "mail_preferences.mailing_list": "It became chapter_id.",
+    "outbox_messages.broadcast_id": "It became source_id.",
+    "outbox_messages.priority": "It follows from the new column kind.",
     "search_text": "In every table, it is rebuilt from other columns.",
     "verification_codes.code_hash": "It moved to verification_secrets.",
     "broadcasts.idempotency_key": "It only recognised the retry of a send.",

@@ -9,15 +9,14 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.chapters.applications.mails import (
-    APPROVAL_SUBJECT,
-    CONFIRMATION_MAIL,
-    REFUSAL_SUBJECT,
+from civic_transparency.features.chapters.mail_kinds import (
+    APPLICATION_CONFIRMATION,
+    APPLICATION_DECISION,
 )
 from civic_transparency.models.chapters import Chapter, ChapterApplication
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.members import Member
-from civic_transparency.services.mail.erasure import delete_messages_by_subject
+from civic_transparency.services.mail.deletion import delete_mail_by_kind
 from civic_transparency.services.notifications import notify_chapter_admins
 
 DECIDED_APPLICATION_RETENTION = timedelta(days=90)
@@ -51,9 +50,7 @@ def erase_applications(session: Session, *, email: str) -> None:
     """Delete every application from email, confirmed or not, and the mail about it."""
     session.execute(delete(ChapterApplication).filter_by(email=email))
     session.execute(delete(VerificationCode).filter_by(purpose="chapter_application", email=email))
-    delete_messages_by_subject(
-        session, CONFIRMATION_MAIL.subject, APPROVAL_SUBJECT, REFUSAL_SUBJECT, email=email
-    )
+    delete_mail_by_kind(session, APPLICATION_CONFIRMATION, APPLICATION_DECISION, email=email)
 
 
 def erase_public_contact(session: Session, member: Member, *, emails: list[str]) -> None:

@@ -9,6 +9,7 @@ from civic_transparency.core.jobs import Job
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.events import mails, seats
 from civic_transparency.features.events.listing import count_rsvps
+from civic_transparency.features.events.mail_kinds import ORGANIZER_SUMMARY, RSVP_REMINDER
 from civic_transparency.features.events.schedule import REMINDER_LEAD_TIME
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
@@ -26,7 +27,9 @@ def enqueue_due_reminders(database: Database, _settings: Settings) -> None:
                 return
             event.reminded_at = get_current_time()
             rsvps = seats.list_rsvps(session, event, "confirmed")
-            seats.enqueue_rsvp_mail(session, event, rsvps, mails.build_reminder(session, event))
+            seats.enqueue_rsvp_mail(
+                session, RSVP_REMINDER, event, rsvps, mails.build_reminder(session, event)
+            )
             enqueue_organizer_summary(session, event)
 
 
@@ -54,7 +57,13 @@ def enqueue_organizer_summary(session: Session, event: Event) -> None:
         counts = count_rsvps(session, [event.id])[event.id]
         content = mails.build_organizer_summary(session, event, counts)
         enqueue_mail(
-            session, recipient=organizer.email, content=content, chapter_id=event.chapter_id
+            session,
+            ORGANIZER_SUMMARY,
+            recipient=organizer.email,
+            source_id=event.id,
+            member_id=organizer.id,
+            content=content,
+            chapter_id=event.chapter_id,
         )
 
 

@@ -9,6 +9,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.features.events import mails, seats
+from civic_transparency.features.events.mail_kinds import EVENT_ANNOUNCEMENT, RSVP_NOTICE
 from civic_transparency.features.events.rsvps import require_active_chapter, require_open_rsvps
 from civic_transparency.features.events.schedule import (
     REMINDER_LEAD_TIME,
@@ -21,12 +22,10 @@ from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.codes.verification import revoke_codes
 from civic_transparency.services.mail.content import MailContent
+from civic_transparency.services.mail.deletion import delete_undelivered_mail
 from civic_transparency.services.mail.outbox import enqueue_bulk_mail
-from civic_transparency.services.mail.recall import (
-    delete_undelivered_bulk_mail,
-    replace_undelivered_bulk_mail,
-)
-from civic_transparency.services.mail.recipients import list_member_emails
+from civic_transparency.services.mail.recipients import list_member_recipients
+from civic_transparency.services.mail.updates import replace_undelivered_content
 
 
 def select_organizers(session: Session, *, chapter_id: int) -> Select[int, str]:
@@ -110,7 +109,10 @@ def update_event(session: Session, event: Event, details: EventDetails) -> int:
     has_moved = (get_interval(event), event.location) != (previous_interval, previous_location)
     if has_moved or (event.title, event.description) != previous_text:
         advance_calendar_sequence(event)
-        replace_undelivered_bulk_mail(session, mails.build_announcement(session, event))
+        announcement = mails.build_announcement(session, event)
+        replace_undelivered_content(
+            session, EVENT_ANNOUNCEMENT, source_id=event.id, content=announcement
+        )
     mail_count = 0
     if has_moved and previous_status != "completed":
         mail_count = notify_attendees(session, event, mails.build_change_notice)
@@ -143,6 +145,7 @@ def notify_attendees(
     return sum(
         seats.enqueue_rsvp_mail(
             session,
+            RSVP_NOTICE,
             event,
             seats.list_rsvps(session, event, status),
             build_notice(session, event, has_seat=status == "confirmed"),
@@ -161,7 +164,11 @@ def announce_event(session: Session, event: Event) -> int:
     chapter_id = event.chapter_id
     return enqueue_bulk_mail(
         session,
-        recipients=list_member_emails(session, chapter_id=chapter_id, permission="attend_events"),
+        EVENT_ANNOUNCEMENT,
+        source_id=event.id,
+        recipients=list_member_recipients(
+            session, chapter_id=chapter_id, permission="attend_events"
+        ),
         content=mails.build_announcement(session, event),
         chapter_id=chapter_id,
     )
@@ -178,7 +185,7 @@ def cancel_event(session: Session, event: Event, *, reason: str) -> int:
     event.cancellation_reason = reason
     event.version += 1
     advance_calendar_sequence(event)
-    delete_undelivered_bulk_mail(session, link_path=mails.get_event_path(event.id))
+    delete_undelivered_mail(session, EVENT_ANNOUNCEMENT, source_id=event.id)
     return notify_attendees(session, event, mails.build_cancellation_notice)
 
 
@@ -187,6 +194,6 @@ def delete_event(session: Session, event: Event) -> None:
     if session.scalar(select(Rsvp.id).where(Rsvp.event_id == event.id, is_standing).limit(1)):
         raise ConflictError("This event has RSVPs, so it cannot be deleted. Cancel it instead.")
     revoke_codes(session, "rsvp_confirmation", subject_id=event.id)
-    delete_undelivered_bulk_mail(session, link_path=mails.get_event_path(event.id))
+    delete_undelivered_mail(session, EVENT_ANNOUNCEMENT, source_id=event.id)
     session.execute(delete(Rsvp).filter_by(event_id=event.id))
     session.delete(event)

@@ -7,6 +7,7 @@ from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.events import mails, seats
 from civic_transparency.features.events.listing import load_event
+from civic_transparency.features.events.mail_kinds import RSVP_CONFIRMATION, RSVP_REPLY
 from civic_transparency.features.events.schedule import EventStatus, get_event_status
 from civic_transparency.features.events.schemas import PublicEvent, RsvpLinkRequest, RsvpOutcome
 from civic_transparency.models.chapters import Chapter
@@ -58,7 +59,7 @@ def request_rsvp(session: Session, settings: Settings, *, event_id: int, form: C
     if rsvp := find_rsvp(session, event, form.email):
         position = seats.get_waitlist_position(session, rsvp)
         notice = mails.build_existing_rsvp_notice(session, event, position=position)
-        seats.enqueue_rsvp_mail(session, event, [rsvp], notice)
+        seats.enqueue_rsvp_mail(session, RSVP_REPLY, event, [rsvp], notice)
         return
     code = create_code(
         session,
@@ -70,7 +71,13 @@ def request_rsvp(session: Session, settings: Settings, *, event_id: int, form: C
     )
     content = mails.build_confirmation_request(session, event)
     enqueue_mail(
-        session, recipient=form.email, content=content, code=code, chapter_id=event.chapter_id
+        session,
+        RSVP_CONFIRMATION,
+        recipient=form.email,
+        source_id=event.id,
+        content=content,
+        code=code,
+        chapter_id=event.chapter_id,
     )
 
 
@@ -93,7 +100,7 @@ def confirm_rsvp(session: Session, settings: Settings, *, secret: str) -> RsvpOu
         reset_form_cooldown(session, settings, form_key=get_form_key(event), email=code.email)
         position = seats.get_waitlist_position(session, rsvp)
         notice = mails.build_status_notice(session, event, position=position)
-        seats.enqueue_rsvp_mail(session, event, [rsvp], notice)
+        seats.enqueue_rsvp_mail(session, RSVP_REPLY, event, [rsvp], notice)
     return RsvpOutcome(
         status=rsvp.status,
         position=seats.get_waitlist_position(session, rsvp),

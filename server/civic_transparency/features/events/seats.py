@@ -7,13 +7,16 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.classification import build_anonymous_values
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.features.events.mail_kinds import RSVP_NOTICE
 from civic_transparency.features.events.mails import build_promotion_notice
 from civic_transparency.features.events.schedule import get_event_status
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.events import Event, Rsvp, RsvpStatus
 from civic_transparency.services.codes.verification import create_codes, revoke_codes
 from civic_transparency.services.mail.content import MailContent, MailLink
-from civic_transparency.services.mail.outbox import INDIVIDUAL_PRIORITY, enqueue_copies
+from civic_transparency.services.mail.kinds import MailKind
+from civic_transparency.services.mail.outbox import enqueue_copies
+from civic_transparency.services.mail.recipients import Recipient
 
 CANCEL_LINK = MailLink(label="Cancel my RSVP", path="/rsvp/cancel", has_code=True)
 
@@ -100,11 +103,13 @@ def promote_waitlisted_rsvps(session: Session, event: Event) -> int:
     rsvps = list_rsvps(session, event, "waitlisted", limit=count_free_seats(session, event))
     for rsvp in rsvps:
         rsvp.status = "confirmed"
-    return enqueue_rsvp_mail(session, event, rsvps, build_promotion_notice(session, event))
+    return enqueue_rsvp_mail(
+        session, RSVP_NOTICE, event, rsvps, build_promotion_notice(session, event)
+    )
 
 
 def enqueue_rsvp_mail(
-    session: Session, event: Event, rsvps: Iterable[Rsvp], content: MailContent
+    session: Session, kind: MailKind, event: Event, rsvps: Iterable[Rsvp], content: MailContent
 ) -> int:
     """Queue content for each RSVP that has an address, and return the count.
 
@@ -117,15 +122,16 @@ def enqueue_rsvp_mail(
         code_ids_by_email = create_codes(
             session, emails_by_rsvp_id, purpose="rsvp_cancellation", chapter_id=event.chapter_id
         )
-    values_by_recipient = {
-        email: {"verification_code_id": code_ids_by_email.get(email)}
+    recipients = [
+        Recipient(email, verification_code_id=code_ids_by_email.get(email))
         for email in emails_by_rsvp_id.values()
-    }
+    ]
     enqueue_copies(
         session,
-        values_by_recipient,
+        kind,
+        recipients=recipients,
         content=content,
-        priority=INDIVIDUAL_PRIORITY,
+        source_id=event.id,
         chapter_id=event.chapter_id,
     )
-    return len(values_by_recipient)
+    return len(recipients)

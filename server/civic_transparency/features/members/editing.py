@@ -17,7 +17,7 @@ from civic_transparency.services.access.dependencies import ChapterAccess
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.audit import record_chapter_action
 from civic_transparency.services.codes.verification import revoke_codes
-from civic_transparency.services.mail.preferences import get_mailing_list, is_opted_out, set_opt_out
+from civic_transparency.services.mail.preferences import is_opted_out, set_opt_out
 
 
 def get_member(session: Session, access: ChapterAccess, member_id: int) -> Member:
@@ -45,7 +45,7 @@ def has_member_opted_out(session: Session, member: Member) -> bool:
     """Return whether member.email, or without one the latest previous email, has opted out."""
     latest_email = member.email or next(reversed(member.previous_emails), None)
     return latest_email is not None and is_opted_out(
-        session, mailing_list=get_mailing_list(member.chapter_id), email=latest_email
+        session, chapter_id=member.chapter_id, email=latest_email
     )
 
 
@@ -92,8 +92,7 @@ def require_available_identity(
 def change_email(session: Session, member: Member, email: str | None) -> None:
     """Replace member.email, copy its opt-out to the new email and revoke the membership links."""
     if email and has_member_opted_out(session, member):
-        mailing_list = get_mailing_list(member.chapter_id)
-        set_opt_out(session, mailing_list=mailing_list, email=email, has_opted_out=True)
+        set_opt_out(session, chapter_id=member.chapter_id, email=email, has_opted_out=True)
     member.previous_emails = [
         previous_email
         for previous_email in (*member.previous_emails, member.email)

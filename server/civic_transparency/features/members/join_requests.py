@@ -11,6 +11,11 @@ from civic_transparency.features.members.editing import (
     set_name_and_phone,
 )
 from civic_transparency.features.members.identity import find_member_by_email, remove_suppression
+from civic_transparency.features.members.mail_kinds import (
+    JOIN_CONFIRMATION,
+    MEMBERSHIP_ACCESS,
+    WELCOME,
+)
 from civic_transparency.features.members.mails import (
     build_already_listed_mail,
     build_join_confirmation_mail,
@@ -39,7 +44,9 @@ def submit_request(session: Session, settings: Settings, *, slug: str, form: Joi
     if not claim_form_mail(session, settings, form, form_key=get_join_form_key(chapter.id)):
         return
     if member := find_member_by_email(session, chapter_id=chapter.id, email=form.email):
-        enqueue_membership_mail(session, member, build_already_listed_mail(chapter, member))
+        enqueue_membership_mail(
+            session, MEMBERSHIP_ACCESS, member, build_already_listed_mail(chapter, member)
+        )
         return
     code = create_code(
         session,
@@ -49,7 +56,14 @@ def submit_request(session: Session, settings: Settings, *, slug: str, form: Joi
         payload={"name": form.name, "phone": form.phone, "notice_version": NOTICE_VERSION},
     )
     content = build_join_confirmation_mail(chapter)
-    enqueue_mail(session, recipient=form.email, content=content, code=code, chapter_id=chapter.id)
+    enqueue_mail(
+        session,
+        JOIN_CONFIRMATION,
+        recipient=form.email,
+        content=content,
+        code=code,
+        chapter_id=chapter.id,
+    )
 
 
 def confirm_request(session: Session, *, secret: str) -> JoinConfirmation:
@@ -121,7 +135,7 @@ def approve_requests(session: Session, access: ChapterAccess, member_ids: list[i
         member.status = "active"
         member.joined_at = get_current_date()
         record_answer(member)
-        enqueue_membership_mail(session, member, welcome_mail)
+        enqueue_membership_mail(session, WELCOME, member, welcome_mail)
         record_member_audit_entry(
             session, access, verb="approve", summary=f"Approved join request #{member.id}"
         )

@@ -6,6 +6,7 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.members import Member
 from civic_transparency.services.codes.verification import CODE_LIFETIMES, create_code
 from civic_transparency.services.mail.content import MailContent, MailLink
+from civic_transparency.services.mail.kinds import MailKind
 from civic_transparency.services.mail.outbox import enqueue_mail
 
 MEMBERSHIP_LINK = MailLink(label="Open my membership page", path="/membership", has_code=True)
@@ -28,7 +29,9 @@ STATUS_PARAGRAPHS = {
 }
 
 
-def enqueue_membership_mail(session: Session, member: Member, content: MailContent) -> None:
+def enqueue_membership_mail(
+    session: Session, kind: MailKind, member: Member, content: MailContent
+) -> None:
     """Queue content with a new code for MEMBERSHIP_LINK, if the member has an address."""
     if member.email is None:
         return
@@ -40,7 +43,13 @@ def enqueue_membership_mail(session: Session, member: Member, content: MailConte
         chapter_id=member.chapter_id,
     )
     enqueue_mail(
-        session, recipient=member.email, content=content, code=code, chapter_id=member.chapter_id
+        session,
+        kind,
+        recipient=member.email,
+        source_id=member.id,
+        content=content,
+        code=code,
+        chapter_id=member.chapter_id,
     )
 
 

@@ -6,6 +6,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.members.editing import has_member_opted_out, set_name_and_phone
+from civic_transparency.features.members.mail_kinds import MEMBERSHIP_ACCESS
 from civic_transparency.features.members.mails import (
     build_membership_link_mail,
     enqueue_membership_mail,
@@ -18,7 +19,7 @@ from civic_transparency.services.codes.public_forms import (
     AddressForm,
     claim_form_mail,
 )
-from civic_transparency.services.mail.preferences import get_mailing_list, set_opt_out
+from civic_transparency.services.mail.preferences import set_opt_out
 
 
 def send_membership_links(session: Session, settings: Settings, form: AddressForm) -> None:
@@ -27,7 +28,9 @@ def send_membership_links(session: Session, settings: Settings, form: AddressFor
         return
     rows = session.execute(select(Member, Chapter).join(Chapter).where(Member.email == form.email))
     for member, chapter in rows.all():
-        enqueue_membership_mail(session, member, build_membership_link_mail(chapter))
+        enqueue_membership_mail(
+            session, MEMBERSHIP_ACCESS, member, build_membership_link_mail(chapter)
+        )
 
 
 def build_membership(session: Session, member: Member) -> Membership:
@@ -54,9 +57,8 @@ def correct_details(session: Session, details: UpdateMembershipRequest) -> Membe
 
 def set_mail_opt_out(session: Session, *, secret: str, has_opted_out: bool) -> Member:
     member = authenticate_member(session, secret)
-    mailing_list = get_mailing_list(member.chapter_id)
     email = get_member_email(member)
-    set_opt_out(session, mailing_list=mailing_list, email=email, has_opted_out=has_opted_out)
+    set_opt_out(session, chapter_id=member.chapter_id, email=email, has_opted_out=has_opted_out)
     member.last_active = get_current_time()
     return member
 

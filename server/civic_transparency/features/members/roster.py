@@ -19,7 +19,6 @@ from civic_transparency.features.members.schemas import (
 from civic_transparency.models.mail import MailPreference
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.access.records import get_record
-from civic_transparency.services.mail.preferences import get_mailing_list
 
 EXPORT_HEADER = ("name", "email", "phone", "role", "designation", "status", "joined_at")
 PHONE_SEARCH = re.compile(r"\+?[\d\s()-]*\d[\d\s()-]*")
@@ -38,7 +37,7 @@ ORDERINGS: dict[RosterSort, tuple[UnaryExpression[Any], ...]] = {
 }
 
 HAS_OPTED_OUT = exists().where(
-    MailPreference.mailing_list == bindparam("mailing_list"),
+    MailPreference.chapter_id == Member.chapter_id,
     MailPreference.email == Member.email,
     MailPreference.unsubscribed_at.is_not(None),
 )
@@ -78,7 +77,7 @@ def list_roster_members(
     """Return the members in the order of member_ids, omitting any that was erased meanwhile."""
     if not member_ids:
         return []
-    parameters = {"member_ids": member_ids, "mailing_list": get_mailing_list(chapter_id)}
+    parameters = {"member_ids": member_ids}
     result = session.connection().execute(SELECT_ROSTER_MEMBERS, parameters)
     # Pydantic validates a dict several times faster than it reads a Row's attributes.
     column_names = list(result.keys())

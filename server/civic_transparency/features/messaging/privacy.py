@@ -2,22 +2,20 @@
 
 from datetime import datetime
 
-from sqlalchemy import SQLColumnExpression, Text, cast, delete, exists, select
+from sqlalchemy import delete, exists, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.database import Database
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.messaging.newsletter.mails import CONFIRMATION_MAIL
+from civic_transparency.features.messaging.mail_kinds import SUBSCRIPTION_CONFIRMATION
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.mail import MailPreference, OutboxMessage
 from civic_transparency.models.members import Member
 from civic_transparency.models.messaging import Subscription
-from civic_transparency.services.mail.erasure import delete_messages_by_subject
+from civic_transparency.services.mail.deletion import delete_mail_by_kind
 from civic_transparency.services.mail.preferences import (
-    CHAPTER_LIST_PREFIX,
-    NEWSLETTER_LIST,
     delete_preference,
     is_opted_out,
 )
@@ -33,7 +31,7 @@ def export_subscription(session: Session, *, email: str) -> StoredSubscription |
     subscription = session.scalar(select(Subscription).filter_by(email=email))
     if subscription is None:
         return None
-    has_opted_out = is_opted_out(session, mailing_list=NEWSLETTER_LIST, email=email)
+    has_opted_out = is_opted_out(session, chapter_id=None, email=email)
     return StoredSubscription(
         email=email, has_opted_out=has_opted_out, created_at=subscription.created_at
     )
@@ -43,13 +41,8 @@ def erase_subscription(session: Session, *, email: str) -> None:
     """Delete the subscription, confirmed or not. Its newsletters cascade from the preference."""
     session.execute(delete(Subscription).filter_by(email=email))
     session.execute(delete(VerificationCode).filter_by(purpose="subscription", email=email))
-    delete_preference(session, mailing_list=NEWSLETTER_LIST, email=email)
-    delete_messages_by_subject(session, CONFIRMATION_MAIL.subject, email=email)
-
-
-def build_list_name(chapter_id: SQLColumnExpression[int]) -> SQLColumnExpression[str]:
-    """Return get_mailing_list(chapter_id) as an SQL expression."""
-    return CHAPTER_LIST_PREFIX + cast(chapter_id, Text)
+    delete_preference(session, chapter_id=None, email=email)
+    delete_mail_by_kind(session, SUBSCRIPTION_CONFIRMATION, email=email)
 
 
 def purge_mail_preferences(database: Database, _settings: Settings) -> None:
@@ -60,18 +53,18 @@ def purge_mail_preferences(database: Database, _settings: Settings) -> None:
     """
     has_member = exists().where(
         Member.email == MailPreference.email,
-        build_list_name(Member.chapter_id) == MailPreference.mailing_list,
+        Member.chapter_id == MailPreference.chapter_id,
     )
     has_rsvp = exists().where(
         Rsvp.email == MailPreference.email,
         Rsvp.event_id == Event.id,
-        build_list_name(Event.chapter_id) == MailPreference.mailing_list,
+        Event.chapter_id == MailPreference.chapter_id,
     )
     has_message = exists().where(OutboxMessage.mail_preference_id == MailPreference.id)
     with database.begin_write() as session:
         session.execute(
             delete(MailPreference).where(
-                MailPreference.mailing_list != NEWSLETTER_LIST,
+                MailPreference.chapter_id.is_not(None),
                 MailPreference.unsubscribed_at.is_(None),
                 ~has_member,
                 ~has_rsvp,

@@ -21,11 +21,11 @@ from civic_transparency.features.messaging.privacy import erase_subscription
 from civic_transparency.features.privacy.schemas import LeaveRequest
 from civic_transparency.models.members import Member
 from civic_transparency.services.codes.verification import delete_codes_for_address
-from civic_transparency.services.mail.outbox import (
-    delete_messages_for_address,
+from civic_transparency.services.mail.deletion import (
+    delete_chapter_mail,
     delete_unreferenced_bodies,
 )
-from civic_transparency.services.mail.preferences import delete_preference, get_mailing_list
+from civic_transparency.services.mail.preferences import delete_preference
 from civic_transparency.services.mail.reply_to import clear_reply_to
 
 
@@ -50,9 +50,9 @@ def erase_email_records(session: Session, *, chapter_id: int, email: str) -> Non
     erase_founding_application(session, chapter_id=chapter_id, email=email)
     clear_reply_to(session, chapter_id=chapter_id, email=email)
     delete_codes_for_address(session, chapter_id=chapter_id, email=email)
-    delete_preference(session, mailing_list=get_mailing_list(chapter_id), email=email)
+    delete_preference(session, chapter_id=chapter_id, email=email)
     # Last, because it also deletes the bodies of the messages that the calls above cascade to.
-    delete_messages_for_address(session, chapter_id=chapter_id, email=email)
+    delete_chapter_mail(session, chapter_id=chapter_id, email=email)
 
 
 def erase_national_records(session: Session, request: LeaveRequest, *, email: str) -> None:

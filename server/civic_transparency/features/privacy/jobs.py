@@ -15,7 +15,7 @@ from civic_transparency.services.access.sessions import delete_expired_sessions
 from civic_transparency.services.audit import delete_old_audit_entries
 from civic_transparency.services.codes.verification import delete_expired_codes
 from civic_transparency.services.compaction import compact_database
-from civic_transparency.services.mail.outbox import delete_old_messages
+from civic_transparency.services.mail.deletion import delete_old_messages
 from civic_transparency.services.notifications import delete_old_notifications
 
 

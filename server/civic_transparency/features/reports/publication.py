@@ -8,6 +8,7 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.features.reports.content import list_versions
 from civic_transparency.features.reports.drafts import write_content
+from civic_transparency.features.reports.mail_kinds import REPORT_ANNOUNCEMENT
 from civic_transparency.features.reports.mails import build_publication_mail
 from civic_transparency.features.reports.personal_data import list_personal_data_matches
 from civic_transparency.features.reports.schemas import (
@@ -19,8 +20,8 @@ from civic_transparency.features.reports.schemas import (
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.reports import ContentMixin, Report, ReportVersion
 from civic_transparency.services.mail.outbox import enqueue_bulk_mail
-from civic_transparency.services.mail.recall import replace_undelivered_bulk_mail
-from civic_transparency.services.mail.recipients import list_member_emails
+from civic_transparency.services.mail.recipients import list_member_recipients
+from civic_transparency.services.mail.updates import replace_undelivered_content
 from civic_transparency.services.storage.ownership import get_chapter_files, list_owned_files
 from civic_transparency.services.storage.visibility import publish_files
 from civic_transparency.services.text.plain_text import render_plain_text
@@ -92,9 +93,18 @@ def announce_version(session: Session, report: Report, version: ReportVersion) -
     """Mail version 1 to members and return their count. A correction only updates queued mail."""
     content = build_publication_mail(report, session.get_one(Chapter, report.chapter_id))
     if version.number > 1:
-        replace_undelivered_bulk_mail(session, content)
+        replace_undelivered_content(
+            session, REPORT_ANNOUNCEMENT, source_id=report.id, content=content
+        )
         return 0
-    emails = list_member_emails(session, chapter_id=report.chapter_id, permission="view_content")
+    members = list_member_recipients(
+        session, chapter_id=report.chapter_id, permission="view_content"
+    )
     return enqueue_bulk_mail(
-        session, recipients=emails, content=content, chapter_id=report.chapter_id
+        session,
+        REPORT_ANNOUNCEMENT,
+        recipients=members,
+        content=content,
+        source_id=report.id,
+        chapter_id=report.chapter_id,
     )

@@ -5,12 +5,12 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError, NotFoundError
 from civic_transparency.features.reports.content import list_versions
-from civic_transparency.features.reports.mails import get_report_path
+from civic_transparency.features.reports.mail_kinds import REPORT_ANNOUNCEMENT
 from civic_transparency.features.reports.personal_data import list_personal_data_matches
 from civic_transparency.models.files import StoredFile
 from civic_transparency.models.reports import Report
 from civic_transparency.models.withdrawal import WithdrawalMixin
-from civic_transparency.services.mail.recall import delete_undelivered_bulk_mail
+from civic_transparency.services.mail.deletion import delete_undelivered_mail
 from civic_transparency.services.storage.ownership import list_owned_files
 from civic_transparency.services.storage.visibility import withdraw_files
 
@@ -33,7 +33,7 @@ def withdraw_whole_report(session: Session, report: Report, *, reason: str) -> N
     mark_withdrawn(report, report=report, reason=reason)
     report.status = "withdrawn"
     withdraw_files(list_owned_files(session, report))
-    delete_undelivered_bulk_mail(session, link_path=get_report_path(report.id))
+    delete_undelivered_mail(session, REPORT_ANNOUNCEMENT, source_id=report.id)
 
 
 def withdraw_version(session: Session, report: Report, *, number: int, reason: str) -> None:

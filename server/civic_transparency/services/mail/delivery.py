@@ -9,7 +9,7 @@ from contextlib import closing
 from dataclasses import dataclass
 from datetime import timedelta
 
-from sqlalchemy import select
+from sqlalchemy import select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
@@ -17,11 +17,11 @@ from civic_transparency.core.database import Database
 from civic_transparency.core.rate_limits import RateLimit, consume_quota
 from civic_transparency.core.settings import Settings
 from civic_transparency.models.codes import VerificationCode
-from civic_transparency.models.mail import MailPreference, OutboxBody, OutboxMessage
-from civic_transparency.models.messaging import Broadcast
+from civic_transparency.models.mail import Mailing, MailPreference, OutboxBody, OutboxMessage
 from civic_transparency.services.codes.verification import issue_secret
 from civic_transparency.services.mail.content import MailContent
-from civic_transparency.services.mail.outbox import BULK_PRIORITY, delete_unreferenced_bodies
+from civic_transparency.services.mail.deletion import delete_unreferenced_bodies
+from civic_transparency.services.mail.kinds import MailPriority
 from civic_transparency.services.mail.rendering import render_message
 from civic_transparency.services.mail.smtp import DeliveryFailure, SmtpClient
 
@@ -38,7 +38,6 @@ class ClaimedMessage:
     content: MailContent
     secret: str | None
     unsubscribe_token: str | None
-    broadcast_id: int | None
 
 
 def deliver_due_mail(
@@ -65,8 +64,6 @@ def deliver_due_mail(
             )
             with database.begin_write() as session:
                 record_attempt(session, message_id=claimed.id, failure=failure)
-                if failure is None and claimed.broadcast_id:
-                    session.get_one(Broadcast, claimed.broadcast_id).delivered_count += 1
             if failure and failure.is_server_failure:
                 return
 
@@ -88,7 +85,7 @@ def claim_next_message(session: Session, settings: Settings) -> ClaimedMessage |
     bulk_limit = RateLimit(
         key="bulk-mail", max_hit_count=settings.bulk_mails_per_minute, window_seconds=60
     )
-    if message.priority == BULK_PRIORITY and not consume_quota(session, bulk_limit):
+    if message.priority != MailPriority.URGENT and not consume_quota(session, bulk_limit):
         return None
 
     message.next_attempt_at = get_current_time() + CLAIM_DURATION
@@ -106,7 +103,6 @@ def claim_next_message(session: Session, settings: Settings) -> ClaimedMessage |
         content=MailContent.model_validate(session.get_one(OutboxBody, message.body_id).content),
         secret=secret,
         unsubscribe_token=unsubscribe_token,
-        broadcast_id=message.broadcast_id,
     )
 
 
@@ -125,6 +121,11 @@ def record_attempt(session: Session, *, message_id: int, failure: DeliveryFailur
         message.status = "delivered"
         message.body_id = message.verification_code_id = None
         delete_unreferenced_bodies(session, body_id=body_id)
+        session.execute(
+            update(Mailing)
+            .filter_by(kind=message.kind, source_id=message.source_id)
+            .values(delivered_count=Mailing.delivered_count + 1)
+        )
     elif now >= message.retry_until:
         message.status = "failed"
     else:

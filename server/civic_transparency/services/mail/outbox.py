@@ -1,26 +1,29 @@
-"""Queueing of mail, in the transaction of its cause."""
+"""Queueing of mail, in the transaction of its cause.
 
-from collections.abc import Iterable, Mapping
+source_id is the id of the record that a message is about; its kind determines the table.
+"""
+
+from collections.abc import Collection
+from dataclasses import replace
 from datetime import timedelta
 
-from sqlalchemy import delete, exists, insert, select
+from sqlalchemy import insert, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.models.codes import VerificationCode
-from civic_transparency.models.mail import OutboxBody, OutboxMessage
+from civic_transparency.models.mail import Mailing, OutboxBody, OutboxMessage
 from civic_transparency.services.mail.content import MailContent
+from civic_transparency.services.mail.deletion import delete_superseded_mail
+from civic_transparency.services.mail.kinds import MailKind
 from civic_transparency.services.mail.preferences import (
-    get_mailing_list,
+    create_missing_preferences,
     get_subscribed_preference_ids,
 )
+from civic_transparency.services.mail.recipients import Recipient
 
-ACCOUNT_PRIORITY = 0
-INDIVIDUAL_PRIORITY = 1
-BULK_PRIORITY = 2
 RETRY_PERIOD = timedelta(days=3)
-MESSAGE_RETENTION = timedelta(days=30)
 
 
 class MailReceipt(ResponseModel):
@@ -31,73 +34,100 @@ class MailReceipt(ResponseModel):
 
 def enqueue_mail(
     session: Session,
+    kind: MailKind,
     *,
     recipient: str,
     content: MailContent,
+    source_id: int | None = None,
     code: VerificationCode | None = None,
     chapter_id: int | None = None,
-    is_account_mail: bool = False,
+    member_id: int | None = None,
 ) -> None:
     """Queue one message. Pass chapter_id if the recipient is that chapter's member or visitor."""
+    code_id = code.id if code else None
     enqueue_copies(
         session,
-        {recipient: {"verification_code_id": code.id if code else None}},
+        kind,
+        recipients=[Recipient(recipient, member_id=member_id, verification_code_id=code_id)],
         content=content,
-        priority=ACCOUNT_PRIORITY if is_account_mail else INDIVIDUAL_PRIORITY,
+        source_id=source_id,
         chapter_id=chapter_id,
     )
 
 
 def enqueue_bulk_mail(
     session: Session,
+    kind: MailKind,
     *,
-    recipients: Iterable[str],
+    recipients: Collection[Recipient],
     content: MailContent,
+    source_id: int,
     chapter_id: int | None,
-    broadcast_id: int | None = None,
 ) -> int:
     """Queue one copy, with an unsubscribe link, for each recipient who has not opted out.
 
     chapter_id selects the chapter's mailing list; None selects the newsletter. Return the count.
+    Several calls with one kind and source_id add to the same Mailing.
     """
-    preference_ids = get_subscribed_preference_ids(
-        session, mailing_list=get_mailing_list(chapter_id), emails=recipients
-    )
-    values_by_recipient = {
-        email: {"mail_preference_id": preference_id, "broadcast_id": broadcast_id}
-        for email, preference_id in preference_ids.items()
-    }
+    recipients_by_email = {recipient.email: recipient for recipient in recipients}
+    create_missing_preferences(session, chapter_id=chapter_id, emails=recipients_by_email)
+    preference_ids = get_subscribed_preference_ids(session, chapter_id=chapter_id)
+    subscribed_recipients = [
+        replace(recipient, mail_preference_id=preference_ids[email])
+        for email, recipient in recipients_by_email.items()
+        if email in preference_ids
+    ]
+    if not session.scalar(select(Mailing.id).filter_by(kind=kind.name, source_id=source_id)):
+        session.add(Mailing(kind=kind.name, source_id=source_id))
     enqueue_copies(
-        session, values_by_recipient, content=content, priority=BULK_PRIORITY, chapter_id=chapter_id
+        session,
+        kind,
+        recipients=subscribed_recipients,
+        content=content,
+        source_id=source_id,
+        chapter_id=chapter_id,
     )
-    return len(preference_ids)
+    return len(subscribed_recipients)
 
 
 def enqueue_copies(
     session: Session,
-    values_by_recipient: Mapping[str, Mapping[str, int | None]],
+    kind: MailKind,
     *,
+    recipients: Collection[Recipient],
     content: MailContent,
-    priority: int,
+    source_id: int | None,
     chapter_id: int | None,
 ) -> None:
-    """Queue messages that share one body, each with its recipient's own column values."""
-    if not values_by_recipient:
+    """Queue messages that share one body, in a fixed number of statements."""
+    if not recipients:
         return
     body = OutboxBody(content=content.model_dump(exclude_defaults=True))
     session.add(body)
     session.flush()
     now = get_current_time()
     statement = insert(OutboxMessage).values(
+        kind=kind.name,
+        source_id=source_id,
         subject=content.subject,
-        priority=priority,
+        priority=kind.priority,
         body_id=body.id,
         chapter_id=chapter_id,
         next_attempt_at=now,
         retry_until=now + RETRY_PERIOD,
     )
-    rows = [{"recipient": email, **values} for email, values in values_by_recipient.items()]
+    rows = [
+        {
+            "recipient": recipient.email,
+            "member_id": recipient.member_id,
+            "verification_code_id": recipient.verification_code_id,
+            "mail_preference_id": recipient.mail_preference_id,
+        }
+        for recipient in recipients
+    ]
     session.connection().execute(statement, rows)
+    if kind.superseded_kind_names:
+        delete_superseded_mail(session, kind, source_id=source_id, new_body_id=body.id)
 
 
 def get_mail_receipt(session: Session) -> MailReceipt:
@@ -109,24 +139,3 @@ def get_mail_receipt(session: Session) -> MailReceipt:
         .limit(1)
     )
     return MailReceipt(is_mail_delayed=bool(is_server_failure))
-
-
-def delete_messages_for_address(session: Session, *, chapter_id: int, email: str) -> None:
-    session.execute(delete(OutboxMessage).filter_by(chapter_id=chapter_id, recipient=email))
-    delete_unreferenced_bodies(session)
-
-
-def delete_old_messages(session: Session) -> None:
-    session.execute(
-        delete(OutboxMessage).where(
-            OutboxMessage.status != "queued",
-            OutboxMessage.last_attempt_at <= get_current_time() - MESSAGE_RETENTION,
-        )
-    )
-    delete_unreferenced_bodies(session)
-
-
-def delete_unreferenced_bodies(session: Session, *, body_id: int | None = None) -> None:
-    """Delete the bodies that no message refers to; with body_id, consider only that one."""
-    statement = delete(OutboxBody).where(~exists().where(OutboxMessage.body_id == OutboxBody.id))
-    session.execute(statement if body_id is None else statement.where(OutboxBody.id == body_id))

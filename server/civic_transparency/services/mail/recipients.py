@@ -1,3 +1,5 @@
+from dataclasses import dataclass
+
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
@@ -5,13 +7,25 @@ from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.access.permissions import MemberPermission
 
 
-def list_member_emails(
+@dataclass(frozen=True)
+class Recipient:
+    """The values of OutboxMessage that differ between the copies of one mail."""
+
+    email: str
+    member_id: int | None = None
+    verification_code_id: int | None = None
+    mail_preference_id: int | None = None
+
+
+def list_member_recipients(
     session: Session, *, chapter_id: int, permission: MemberPermission
-) -> list[str]:
-    """Return the addresses of the chapter's active members whose role holds permission."""
+) -> list[Recipient]:
+    """Return the chapter's active members who have an email and whose role holds permission."""
     roles = session.scalars(select(MemberRole).where(MemberRole.chapter_id == chapter_id))
     role_ids = [role.id for role in roles if permission in role.permissions]
-    emails = session.scalars(
-        select(Member.email).where(Member.member_role_id.in_(role_ids), Member.status == "active")
+    members = session.execute(
+        select(Member.id, Member.email).where(
+            Member.member_role_id.in_(role_ids), Member.status == "active"
+        )
     )
-    return [email for email in emails if email]
+    return [Recipient(member.email, member_id=member.id) for member in members if member.email]

@@ -5,7 +5,7 @@ import pytest
 from civic_transparency.core.clock import get_current_date, get_current_time
 from civic_transparency.models.audit import AuditEntry
 from civic_transparency.models.members import MemberRole
-from civic_transparency.services.mail.preferences import get_mailing_list, set_opt_out
+from civic_transparency.services.mail.preferences import set_opt_out
 from tests.support.event_factories import (
     build_event_body,
     create_confirmation_secret,
@@ -184,9 +184,8 @@ def test_announcement_skips_opted_out_and_inactive_members(
     member, opted_out_member = create_member(database, chapter), create_member(database, chapter)
     create_member(database, chapter, status="inactive")
     with database.begin_write() as session:
-        mailing_list = get_mailing_list(chapter.id)
         set_opt_out(
-            session, mailing_list=mailing_list, email=opted_out_member.email, has_opted_out=True
+            session, chapter_id=chapter.id, email=opted_out_member.email, has_opted_out=True
         )
 
     chapter_admin_client.post(events_path, json=build_event_body(should_announce=True))

@@ -6,6 +6,7 @@ from civic_transparency.models.mail import OutboxBody, OutboxMessage
 from civic_transparency.services.mail.content import MailContent
 from civic_transparency.services.mail.outbox import RETRY_PERIOD, enqueue_mail
 from tests.support.factories import list_records
+from tests.support.mail_factories import LINK_KIND
 
 URL = "/api/admin/outbox-messages"
 
@@ -13,7 +14,7 @@ URL = "/api/admin/outbox-messages"
 def enqueue_message(database, recipient):
     with database.begin_write() as session:
         content = MailContent(subject="Hello", paragraphs=["Private body"])
-        enqueue_mail(session, recipient=recipient, content=content)
+        enqueue_mail(session, LINK_KIND, recipient=recipient, content=content)
     return list_records(database, OutboxMessage)[-1]
 
 

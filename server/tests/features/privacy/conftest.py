@@ -6,13 +6,13 @@ from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.events import Rsvp
 from civic_transparency.models.members import Member
 from civic_transparency.services.mail.content import MailContent
-from civic_transparency.services.mail.outbox import enqueue_bulk_mail
 from tests.support.event_factories import build_rsvp_body
 from tests.support.factories import (
     create_event,
     insert_record,
     list_records,
 )
+from tests.support.mail_factories import enqueue_announcement
 from tests.support.member_factories import (
     EMAIL,
     NAME,
@@ -53,7 +53,7 @@ def member(chapter_admin_client, client, database, chapter, deliver_mail):
     client.post(f"/api/events/{create_event(database, chapter).id}/rsvps", json=unconfirmed_rsvp)
     with database.begin_write() as session:
         content = MailContent(subject="News")
-        enqueue_bulk_mail(session, recipients=[EMAIL], content=content, chapter_id=chapter.id)
+        enqueue_announcement(session, recipients=[EMAIL], content=content, chapter_id=chapter.id)
         listed_chapter = session.get_one(Chapter, chapter.id)
         listed_chapter.coordinator, listed_chapter.contact_email = NAME, EMAIL
         listed_chapter.contact_phone = PHONE

@@ -10,24 +10,24 @@ from civic_transparency.services.codes.verification import create_code, get_vali
 from civic_transparency.services.mail.content import MailContent, MailLink
 from civic_transparency.services.mail.delivery import deliver_due_mail
 from civic_transparency.services.mail.outbox import (
-    enqueue_bulk_mail,
     enqueue_mail,
     get_mail_receipt,
 )
 from tests.support.factories import list_records
+from tests.support.mail_factories import LINK_KIND, enqueue_announcement
 
 CONTENT = MailContent(subject="Hello", paragraphs=["Namaste"])
 
 
 def enqueue_message(database, recipient="asha@example.org", content=CONTENT, **options):
     with database.begin_write() as session:
-        enqueue_mail(session, recipient=recipient, content=content, **options)
+        enqueue_mail(session, LINK_KIND, recipient=recipient, content=content, **options)
 
 
 def enqueue_newsletter(database, recipient_count):
     recipients = [f"reader{index}@example.org" for index in range(recipient_count)]
     with database.begin_write() as session:
-        enqueue_bulk_mail(session, recipients=recipients, content=CONTENT, chapter_id=None)
+        enqueue_announcement(session, recipients=recipients, content=CONTENT, chapter_id=None)
 
 
 def is_mail_delayed(database):
@@ -105,7 +105,7 @@ def test_refused_address_is_not_reported_as_delay(database, smtp_server, deliver
 
 def test_account_mail_precedes_bulk_mail(database, deliver_mail):
     enqueue_newsletter(database, 3)
-    enqueue_message(database, "admin@example.org", is_account_mail=True)
+    enqueue_message(database, "admin@example.org")
 
     assert deliver_mail()[0].recipient == "admin@example.org"
 
@@ -131,7 +131,7 @@ def test_link_delivered_after_its_lifetime_is_valid(database, deliver_mail, time
     content = MailContent(subject="Reset", links=[MailLink(label="Go", path="/x", has_code=True)])
     with database.begin_write() as session:
         code = create_code(session, purpose="password_reset", email="asha@example.org")
-        enqueue_mail(session, recipient=code.email, content=content, code=code)
+        enqueue_mail(session, LINK_KIND, recipient=code.email, content=content, code=code)
     time_machine.move_to(get_current_time() + timedelta(days=1))
 
     [mail] = deliver_mail()

@@ -4,10 +4,10 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.mail import MailPreference, OutboxMessage
 from civic_transparency.models.notifications import Notification
 from civic_transparency.services.mail.content import MailContent
-from civic_transparency.services.mail.outbox import enqueue_bulk_mail
 from tests.support.access_rules import ANY_ACCOUNT, MAILED_CODE, PUBLIC, ChapterAdmin, SuperAdmin
 from tests.support.community_factories import create_subscription
 from tests.support.factories import insert_record, list_records
+from tests.support.mail_factories import enqueue_announcement
 
 ROUTES_BY_ACCESS = {
     PUBLIC: ["POST /subscriptions", "GET /unsubscribe/{token}"],
@@ -69,7 +69,7 @@ def create_samples(base):
 def create_failed_message(database, recipient):
     with database.begin_write() as session:
         content = MailContent(subject="News", paragraphs=["Hello"])
-        enqueue_bulk_mail(session, recipients=[recipient], content=content, chapter_id=None)
+        enqueue_announcement(session, recipients=[recipient], content=content, chapter_id=None)
         message = session.query(OutboxMessage).filter_by(recipient=recipient).one()
         message.status = "failed"
         message.last_attempt_at = get_current_time() - timedelta(days=1)

@@ -16,6 +16,7 @@ from civic_transparency.features.accounts.admins.schemas import (
     AdminUpdate,
     SavedAdmin,
 )
+from civic_transparency.features.accounts.mail_kinds import SECURITY_ALERT
 from civic_transparency.models.accounts import Account
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount, delete_account_sessions
@@ -64,7 +65,9 @@ def change_email(session: Session, *, actor: SignedInAccount, account: Account, 
         send_invitation(session, actor=actor, account=account)
     elif account.password_hash:
         content = build_address_changed_mail(actor_name=actor.name, new_email=email)
-        enqueue_mail(session, recipient=previous_email, content=content, is_account_mail=True)
+        enqueue_mail(
+            session, SECURITY_ALERT, recipient=previous_email, source_id=account.id, content=content
+        )
 
 
 def describe_update(previous: AdminSummary, current: AdminSummary) -> str:

@@ -16,6 +16,7 @@ from civic_transparency.features.accounts.admins.schemas import (
     InvitationLink,
     SavedAdmin,
 )
+from civic_transparency.features.accounts.mail_kinds import INVITATION
 from civic_transparency.models.accounts import Account
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount
@@ -79,10 +80,11 @@ def send_invitation(session: Session, *, actor: SignedInAccount, account: Accoun
     revoke_codes(session, "invitation", subject_id=account.id)
     enqueue_mail(
         session,
+        INVITATION,
         recipient=account.email,
+        source_id=account.id,
         content=build_invitation_mail(get_admin_summary(session, account), inviter_name=actor.name),
         code=create_code(session, purpose="invitation", email=account.email, subject_id=account.id),
-        is_account_mail=True,
     )
 
 

@@ -11,6 +11,7 @@ from civic_transparency.features.accounts.admins.rules import (
     revoke_account_codes,
 )
 from civic_transparency.features.accounts.admins.schemas import SavedAdmin
+from civic_transparency.features.accounts.mail_kinds import SECURITY_ALERT
 from civic_transparency.models.accounts import Account
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount, delete_account_sessions
@@ -84,7 +85,9 @@ def reset_two_step(session: Session, *, actor: SignedInAccount, account_id: int)
     # The lost phone may hold a session too.
     delete_account_sessions(session, account_id=account.id)
     content = build_two_step_reset_mail(actor_name=actor.name)
-    enqueue_mail(session, recipient=account.email, content=content, is_account_mail=True)
+    enqueue_mail(
+        session, SECURITY_ALERT, recipient=account.email, source_id=account.id, content=content
+    )
     record_audit_entry(
         session,
         actor,

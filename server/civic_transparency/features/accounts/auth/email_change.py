@@ -11,6 +11,7 @@ from civic_transparency.features.accounts.auth.mails import (
     EMAIL_CONFIRMATION_MAIL,
     enqueue_security_notice,
 )
+from civic_transparency.features.accounts.mail_kinds import EMAIL_CONFIRMATION
 from civic_transparency.models.accounts import Account
 from civic_transparency.services.access.sessions import delete_account_sessions
 from civic_transparency.services.codes.verification import (
@@ -44,10 +45,11 @@ def request_email_change(
     )
     enqueue_mail(
         session,
+        EMAIL_CONFIRMATION,
         recipient=new_email,
+        source_id=account.id,
         content=EMAIL_CONFIRMATION_MAIL,
         code=code,
-        is_account_mail=True,
     )
     enqueue_security_notice(
         session,

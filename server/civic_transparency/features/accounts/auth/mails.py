@@ -1,5 +1,6 @@
 from sqlalchemy.orm import Session
 
+from civic_transparency.features.accounts.mail_kinds import SECURITY_ALERT
 from civic_transparency.models.accounts import Account
 from civic_transparency.services.mail.content import MailContent, MailLink
 from civic_transparency.services.mail.outbox import enqueue_mail
@@ -26,4 +27,6 @@ def enqueue_security_notice(session: Session, account: Account, *, subject: str,
         subject=subject,
         paragraphs=[text, "If this was not you, reply to this e-mail at once."],
     )
-    enqueue_mail(session, recipient=account.email, content=content, is_account_mail=True)
+    enqueue_mail(
+        session, SECURITY_ALERT, recipient=account.email, source_id=account.id, content=content
+    )

@@ -21,6 +21,7 @@ from civic_transparency.features.accounts.auth.schemas import (
     PasswordResetRequest,
 )
 from civic_transparency.features.accounts.auth.sign_in import build_account_limit
+from civic_transparency.features.accounts.mail_kinds import PASSWORD_RESET
 from civic_transparency.models.accounts import Account
 from civic_transparency.services.access.passwords import hash_password
 from civic_transparency.services.access.sessions import (
@@ -42,7 +43,12 @@ def request_password_reset(session: Session, settings: Settings, *, form: Addres
         return
     code = create_code(session, purpose="password_reset", email=form.email, subject_id=account_id)
     enqueue_mail(
-        session, recipient=form.email, content=PASSWORD_RESET_MAIL, code=code, is_account_mail=True
+        session,
+        PASSWORD_RESET,
+        recipient=form.email,
+        source_id=account_id,
+        content=PASSWORD_RESET_MAIL,
+        code=code,
     )
 
 

@@ -1,8 +1,6 @@
 from civic_transparency.models.chapters import Chapter, ChapterApplication
 from civic_transparency.services.mail.content import MailContent, MailLink
 
-APPROVAL_SUBJECT = "Your application to start a chapter is approved"
-REFUSAL_SUBJECT = "About your application to start a chapter"
 # The address is unconfirmed, so this message holds nothing that the visitor typed.
 CONFIRMATION_MAIL = MailContent(
     subject="Confirm your application to start a chapter",
@@ -18,7 +16,7 @@ CONFIRMATION_MAIL = MailContent(
 
 def build_approval_mail(chapter: Chapter) -> MailContent:
     return MailContent(
-        subject=APPROVAL_SUBJECT,
+        subject="Your application to start a chapter is approved",
         paragraphs=[
             f"Thank you for applying. {chapter.name} is now in the directory, "
             "and people can ask to join it.",
@@ -31,7 +29,7 @@ def build_approval_mail(chapter: Chapter) -> MailContent:
 
 def build_refusal_mail(application: ChapterApplication, *, reason: str) -> MailContent:
     return MailContent(
-        subject=REFUSAL_SUBJECT,
+        subject="About your application to start a chapter",
         paragraphs=[
             f"Thank you for applying to start a chapter in {application.city}. "
             "We cannot approve it at present, for this reason:",

@@ -15,6 +15,7 @@ from civic_transparency.features.chapters.applications.schemas import (
     ChapterApplicationItem,
     ChapterApplicationQuery,
 )
+from civic_transparency.features.chapters.mail_kinds import APPLICATION_DECISION
 from civic_transparency.features.chapters.management import add_chapter
 from civic_transparency.features.chapters.schemas import ChapterFields
 from civic_transparency.models.chapters import ApplicationStatus, Chapter, ChapterApplication
@@ -62,7 +63,9 @@ def approve_application(
     application.chapter_id = chapter.id
     enqueue_mail(
         session,
+        APPLICATION_DECISION,
         recipient=application.email,
+        source_id=application.id,
         content=build_approval_mail(chapter),
         chapter_id=chapter.id,
     )
@@ -82,7 +85,13 @@ def decline_application(
     application = record_decision(session, application_id=application_id, status="declined")
     application.decline_reason = reason
     content = build_refusal_mail(application, reason=reason)
-    enqueue_mail(session, recipient=application.email, content=content)
+    enqueue_mail(
+        session,
+        APPLICATION_DECISION,
+        recipient=application.email,
+        source_id=application.id,
+        content=content,
+    )
     record_audit_entry(
         session,
         account,

@@ -6,6 +6,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.chapters.applications.mails import CONFIRMATION_MAIL
 from civic_transparency.features.chapters.applications.schemas import ChapterApplicationForm
+from civic_transparency.features.chapters.mail_kinds import APPLICATION_CONFIRMATION
 from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION, claim_form_mail
 from civic_transparency.services.codes.verification import consume_code, create_code
@@ -22,7 +23,13 @@ def submit_application(
         return
     payload = {**form.model_dump(include=SUBMITTED_FIELDS), "notice_version": NOTICE_VERSION}
     code = create_code(session, purpose="chapter_application", email=form.email, payload=payload)
-    enqueue_mail(session, recipient=form.email, content=CONFIRMATION_MAIL, code=code)
+    enqueue_mail(
+        session,
+        APPLICATION_CONFIRMATION,
+        recipient=form.email,
+        content=CONFIRMATION_MAIL,
+        code=code,
+    )
 
 
 def confirm_application(session: Session, *, secret: str) -> ChapterApplication:

@@ -1,4 +1,4 @@
-"""Who may write to whom, and the addresses of each audience."""
+"""Who may write to whom, and the recipients of each audience."""
 
 from dataclasses import dataclass
 from typing import Any
@@ -15,7 +15,7 @@ from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.models.messaging import AudienceType, Subscription
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount
-from civic_transparency.services.mail.preferences import get_mailing_list, select_opted_out_emails
+from civic_transparency.services.mail.preferences import select_opted_out_emails
 
 MAX_EVENT_OPTION_COUNT = 50
 SUBSCRIBERS_NAME = "Newsletter subscribers"
@@ -25,7 +25,8 @@ MEMBERS_NAME = "All active members"
 @dataclass(frozen=True, kw_only=True)
 class Audience:
     name: str
-    select_emails: Select[Any]
+    # Selects the arguments of each Recipient.
+    select_recipients: Select[Any, *tuple[Any, ...]]
     # Tells the recipient why the message was sent to them.
     footnote: str
     reply_to: str | None
@@ -43,22 +44,22 @@ def list_allowed_types(account: SignedInAccount, *, chapter_id: int | None) -> l
     return audience_types
 
 
-def build_address_filter(
+def build_email_filter(
     email: SQLColumnExpression[Any], chapter_id: int | None
 ) -> ColumnElement[bool]:
-    opted_out_emails = select_opted_out_emails(get_mailing_list(chapter_id))
+    opted_out_emails = select_opted_out_emails(chapter_id)
     return and_(email.is_not(None), email.not_in(opted_out_emails))
 
 
 def select_subscriber_emails() -> Select[Any]:
-    return select(Subscription.email).where(build_address_filter(Subscription.email, None))
+    return select(Subscription.email).where(build_email_filter(Subscription.email, None))
 
 
-def select_member_emails(chapter_id: int) -> Select[Any]:
-    return select(Member.email).where(
+def select_member_recipients(chapter_id: int) -> Select[Any, int]:
+    return select(Member.email, Member.id.label("member_id")).where(
         Member.chapter_id == chapter_id,
         Member.status == "active",
-        build_address_filter(Member.email, chapter_id),
+        build_email_filter(Member.email, chapter_id),
     )
 
 
@@ -68,7 +69,7 @@ def select_attendee_emails(
     return select(Rsvp.email).where(
         Rsvp.event_id == event_id,
         Rsvp.status == "confirmed",
-        build_address_filter(Rsvp.email, chapter_id),
+        build_email_filter(Rsvp.email, chapter_id),
     )
 
 
@@ -88,26 +89,29 @@ def resolve_audience(
     if chapter_id is None:
         return Audience(
             name=SUBSCRIBERS_NAME,
-            select_emails=select_subscriber_emails(),
+            select_recipients=select_subscriber_emails(),
             footnote="You receive this because you subscribed to our newsletter.",
             reply_to=None,
         )
 
     chapter = session.get_one(Chapter, chapter_id)
     name = MEMBERS_NAME
-    select_emails = select_member_emails(chapter_id)
+    select_recipients: Select[Any, *tuple[Any, ...]] = select_member_recipients(chapter_id)
     footnote = f"You receive this as a member of {chapter.name}."
     if draft.audience_type == "member_role":
         role = get_record(session, MemberRole, require_audience_id(draft), chapter_id=chapter_id)
         name = format_role_audience(role.name)
-        select_emails = select_emails.where(Member.member_role_id == role.id)
+        select_recipients = select_recipients.where(Member.member_role_id == role.id)
     elif draft.audience_type == "attendees":
         event = get_record(session, Event, require_audience_id(draft), chapter_id=chapter_id)
         name = format_event_audience(event)
-        select_emails = select_attendee_emails(chapter_id, event.id)
+        select_recipients = select_attendee_emails(chapter_id, event.id)
         footnote = f"You receive this from {chapter.name} as an attendee of “{event.title}”."
     return Audience(
-        name=name, select_emails=select_emails, footnote=footnote, reply_to=chapter.contact_email
+        name=name,
+        select_recipients=select_recipients,
+        footnote=footnote,
+        reply_to=chapter.contact_email,
     )
 
 
@@ -140,7 +144,7 @@ def list_chapter_options(
 
 def list_member_options(session: Session, *, chapter_id: int) -> list[AudienceOption]:
     count_rows = session.execute(
-        select_member_emails(chapter_id)
+        select_member_recipients(chapter_id)
         .with_only_columns(Member.member_role_id, func.count())
         .group_by(Member.member_role_id)
     )

@@ -21,7 +21,8 @@ from civic_transparency.features.messaging.broadcasts.schemas import (
     BroadcastReceipt,
     BroadcastRequest,
 )
-from civic_transparency.models.mail import OutboxMessage
+from civic_transparency.features.messaging.mail_kinds import BROADCAST, TEST_COPY
+from civic_transparency.models.mail import Mailing, OutboxMessage
 from civic_transparency.models.messaging import Broadcast
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry
@@ -32,10 +33,15 @@ from civic_transparency.services.mail.outbox import (
     enqueue_mail,
     get_mail_receipt,
 )
+from civic_transparency.services.mail.recipients import Recipient
 
 QUEUED_COUNT = (
     select(func.count())
-    .where(OutboxMessage.broadcast_id == Broadcast.id, OutboxMessage.status == "queued")
+    .where(
+        OutboxMessage.kind == BROADCAST.name,
+        OutboxMessage.source_id == Broadcast.id,
+        OutboxMessage.status == "queued",
+    )
     .scalar_subquery()
 )
 
@@ -77,10 +83,11 @@ def enqueue_broadcast(session: Session, *, broadcast: Broadcast, audience: Audie
     session.flush()
     broadcast.recipient_count = enqueue_bulk_mail(
         session,
-        recipients=session.scalars(audience.select_emails).all(),
+        BROADCAST,
+        recipients=[Recipient(*row) for row in session.execute(audience.select_recipients)],
         content=build_content(audience, subject=broadcast.subject, body=broadcast.body),
         chapter_id=broadcast.chapter_id,
-        broadcast_id=broadcast.id,
+        source_id=broadcast.id,
     )
     if broadcast.recipient_count == 0:
         raise ConflictError("Nobody in this group can be e-mailed, so nothing was sent.")
@@ -91,7 +98,7 @@ def send_test_copy(
 ) -> MailReceipt:
     audience = resolve_audience(session, account, chapter_id=chapter_id, draft=draft)
     content = build_content(audience, subject=f"[Test] {draft.subject}", body=draft.body)
-    enqueue_mail(session, recipient=account.email, content=content, is_account_mail=True)
+    enqueue_mail(session, TEST_COPY, recipient=account.email, content=content)
     record_audit_entry(
         session,
         account,
@@ -108,6 +115,8 @@ def fetch_broadcast_page(
     """Return only the broadcasts to audiences that account may write to."""
     statement = (
         select(*Broadcast.__table__.columns, QUEUED_COUNT.label("queued_count"))
+        .add_columns(Mailing.delivered_count)
+        .join(Mailing, (Mailing.kind == BROADCAST.name) & (Mailing.source_id == Broadcast.id))
         .where(
             Broadcast.chapter_id == chapter_id,
             Broadcast.audience_type.in_(list_allowed_types(account, chapter_id=chapter_id)),

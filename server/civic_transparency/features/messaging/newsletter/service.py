@@ -5,6 +5,7 @@ from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
 from civic_transparency.core.settings import Settings
+from civic_transparency.features.messaging.mail_kinds import SUBSCRIPTION_CONFIRMATION
 from civic_transparency.features.messaging.newsletter.mails import CONFIRMATION_MAIL
 from civic_transparency.features.messaging.newsletter.schemas import (
     SubscriptionItem,
@@ -19,20 +20,25 @@ from civic_transparency.services.codes.public_forms import (
 from civic_transparency.services.codes.verification import consume_code, create_code
 from civic_transparency.services.mail.outbox import enqueue_mail
 from civic_transparency.services.mail.preferences import (
-    NEWSLETTER_LIST,
     select_opted_out_emails,
     set_opt_out,
 )
 from civic_transparency.services.spreadsheets.export import Rows
 
-HAS_OPTED_OUT = Subscription.email.in_(select_opted_out_emails(NEWSLETTER_LIST))
+HAS_OPTED_OUT = Subscription.email.in_(select_opted_out_emails(chapter_id=None))
 SUBSCRIPTION_STATUS = case((HAS_OPTED_OUT, "unsubscribed"), else_="subscribed")
 
 
 def request_subscription(session: Session, settings: Settings, *, form: AddressForm) -> None:
     if claim_form_mail(session, settings, form, form_key="subscription"):
         code = create_code(session, purpose="subscription", email=form.email)
-        enqueue_mail(session, recipient=form.email, content=CONFIRMATION_MAIL, code=code)
+        enqueue_mail(
+            session,
+            SUBSCRIPTION_CONFIRMATION,
+            recipient=form.email,
+            content=CONFIRMATION_MAIL,
+            code=code,
+        )
 
 
 def activate_subscription(session: Session, *, secret: str) -> None:
@@ -44,7 +50,7 @@ def activate_subscription(session: Session, *, secret: str) -> None:
         session.add(subscription)
     subscription.consented_at = get_current_time()
     subscription.notice_version = NOTICE_VERSION
-    set_opt_out(session, mailing_list=NEWSLETTER_LIST, email=email, has_opted_out=False)
+    set_opt_out(session, chapter_id=None, email=email, has_opted_out=False)
 
 
 def fetch_subscription_page(

@@ -17,11 +17,8 @@ from civic_transparency.models.mail import OutboxMessage
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry
-from civic_transparency.services.mail.outbox import (
-    RETRY_PERIOD,
-    delete_unreferenced_bodies,
-    get_mail_receipt,
-)
+from civic_transparency.services.mail.deletion import delete_unreferenced_bodies
+from civic_transparency.services.mail.outbox import RETRY_PERIOD, get_mail_receipt
 
 
 def search_messages(session: Session, query: OutboxQuery) -> Page[OutboxMessageSummary]:

@@ -2,7 +2,7 @@ import pytest
 
 from civic_transparency.features.privacy.erasure import erase_member
 from civic_transparency.models.members import Member
-from civic_transparency.services.mail.preferences import get_mailing_list, is_opted_out, set_opt_out
+from civic_transparency.services.mail.preferences import is_opted_out, set_opt_out
 from tests.support.factories import create_member
 from tests.support.member_factories import edit_member, list_tables_containing
 from tests.support.roster_import_factories import build_csv
@@ -19,8 +19,7 @@ def erase_roster_member(database, member, *, has_left):
 
 def opt_out(database, chapter):
     with database.begin_write() as session:
-        mailing_list = get_mailing_list(chapter.id)
-        set_opt_out(session, mailing_list=mailing_list, email=EMAIL, has_opted_out=True)
+        set_opt_out(session, chapter_id=chapter.id, email=EMAIL, has_opted_out=True)
 
 
 def test_repeated_address_is_skipped_with_the_first_row_and_advice(preview_file):
@@ -102,7 +101,7 @@ def test_import_keeps_an_opt_out(post_file, database, chapter):
     post_file(build_csv([HEADER, ["Asha Rao", EMAIL]]))
 
     with database.begin_read() as session:
-        assert is_opted_out(session, mailing_list=get_mailing_list(chapter.id), email=EMAIL)
+        assert is_opted_out(session, chapter_id=chapter.id, email=EMAIL)
 
 
 @pytest.mark.parametrize("changes", [{"name": "Asha Rao"}, {"phone": "+919000000002"}])

@@ -4,7 +4,7 @@ import pytest
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.features.messaging.broadcasts.audiences import MAX_EVENT_OPTION_COUNT
-from civic_transparency.services.mail.preferences import get_mailing_list, set_opt_out
+from civic_transparency.services.mail.preferences import set_opt_out
 from tests.support.community_factories import (
     NEWSLETTERS_PATH,
     build_broadcast_request,
@@ -78,8 +78,7 @@ def test_recipient_counts_omit_opt_outs_and_missing_addresses(
     create_rsvp(database, event, email=email)
     create_event(database, chapter, starts_at=event.starts_at - timedelta(days=1))
     with database.begin_write() as session:
-        mailing_list = get_mailing_list(chapter.id)
-        set_opt_out(session, mailing_list=mailing_list, email=email, has_opted_out=True)
+        set_opt_out(session, chapter_id=chapter.id, email=email, has_opted_out=True)
 
     audiences = list_audiences(chapter_admin_client, chapter)
 

@@ -7,7 +7,7 @@ from civic_transparency.features.events.privacy import purge_rsvps
 from civic_transparency.features.messaging.privacy import purge_mail_preferences
 from civic_transparency.features.privacy.jobs import purge_expired_records
 from civic_transparency.models.mail import MailPreference
-from civic_transparency.services.mail.outbox import MESSAGE_RETENTION
+from civic_transparency.services.mail.deletion import MESSAGE_RETENTION
 from tests.support.community_factories import (
     create_subscription,
     get_unsubscribe_token,

@@ -7,8 +7,9 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.features.privacy.jobs import purge_expired_records
 from civic_transparency.models.audit import AuditEntry
 from civic_transparency.models.mail import OutboxMessage
-from civic_transparency.services.mail.outbox import MESSAGE_RETENTION, RETRY_PERIOD
-from civic_transparency.services.mail.preferences import NEWSLETTER_LIST, set_opt_out
+from civic_transparency.services.mail.deletion import MESSAGE_RETENTION
+from civic_transparency.services.mail.outbox import RETRY_PERIOD
+from civic_transparency.services.mail.preferences import set_opt_out
 from tests.support.community_factories import (
     NEWSLETTERS_PATH,
     build_broadcast_request,
@@ -147,7 +148,7 @@ def test_history_does_not_count_opted_out_copy_as_delivered(
 ):
     send_newsletter(super_admin_client)
     with database.begin_write() as session:
-        set_opt_out(session, mailing_list=NEWSLETTER_LIST, email=EMAILS[0], has_opted_out=True)
+        set_opt_out(session, chapter_id=None, email=EMAILS[0], has_opted_out=True)
 
     deliver_mail()
 

@@ -7,7 +7,7 @@ from civic_transparency.models.audit import AuditEntry
 from civic_transparency.models.mail import MailPreference, OutboxMessage
 from civic_transparency.models.messaging import Subscription
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION
-from civic_transparency.services.mail.preferences import NEWSLETTER_LIST, set_opt_out
+from civic_transparency.services.mail.preferences import set_opt_out
 from tests.support.community_factories import create_subscription, list_items, send_newsletter
 from tests.support.factories import list_records
 
@@ -26,7 +26,7 @@ def confirm_code(client, code):
 def create_unsubscribed_address(database, email):
     create_subscription(database, email)
     with database.begin_write() as session:
-        set_opt_out(session, mailing_list=NEWSLETTER_LIST, email=email, has_opted_out=True)
+        set_opt_out(session, chapter_id=None, email=email, has_opted_out=True)
 
 
 @pytest.fixture
