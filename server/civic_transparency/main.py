@@ -12,7 +12,11 @@ from civic_transparency.core.body_limits import BodyLimitMiddleware
 from civic_transparency.core.database import Database
 from civic_transparency.core.envelope import ErrorEnvelope
 from civic_transparency.core.error_handlers import register_error_handlers
-from civic_transparency.core.middleware import RequestLogMiddleware, SecurityHeadersMiddleware
+from civic_transparency.core.middleware import (
+    HeadRequestMiddleware,
+    RequestLogMiddleware,
+    SecurityHeadersMiddleware,
+)
 from civic_transparency.core.response_cache import ResponseCache
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.accounts.routers import ROUTERS as ACCOUNTS_ROUTERS
@@ -67,6 +71,7 @@ def create_app(settings: Settings) -> FastAPI:
     # The middleware added last runs first.
     app.add_middleware(BodyLimitMiddleware)
     app.add_middleware(RequestLogMiddleware)
+    app.add_middleware(HeadRequestMiddleware)
     app.add_middleware(SecurityHeadersMiddleware, is_https=settings.site_url.scheme == "https")
     if settings.trusted_proxies:
         trusted_hosts = [str(network) for network in settings.trusted_proxies]

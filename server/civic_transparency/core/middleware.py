@@ -1,4 +1,4 @@
-"""ASGI middleware: request logging and security headers."""
+"""ASGI middleware: HEAD requests, request logging and security headers."""
 
 import logging
 import secrets
@@ -23,6 +23,18 @@ SECURITY_HEADERS = {
     "referrer-policy": "no-referrer",
     "x-content-type-options": "nosniff",
 }
+
+
+class HeadRequestMiddleware:
+    """Routes HEAD as GET, which FastAPI does not. The ASGI server discards the body."""
+
+    def __init__(self, app: ASGIApp) -> None:
+        self.app = app
+
+    async def __call__(self, scope: Scope, receive: Receive, send: Send) -> None:
+        # scope is copied, because the server reads the method from the original.
+        is_head = scope.get("method") == "HEAD"
+        await self.app({**scope, "method": "GET"} if is_head else scope, receive, send)
 
 
 class SecurityHeadersMiddleware:

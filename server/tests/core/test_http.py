@@ -1,6 +1,8 @@
 import logging
 from unittest.mock import patch
 
+import pytest
+
 OVERSIZED_BODY = b" " * (1024 * 1024 + 1)
 BODY_LIMIT_MESSAGE = "This request is larger than the 1 MB limit."
 
@@ -60,3 +62,24 @@ def test_unhandled_exception_returns_envelope_and_is_logged_without_its_message(
     assert (response.status_code, response.json()["success"]) == (500, False)
     assert "RuntimeError" in caplog.text
     assert "asha@example.org" not in caplog.text
+
+
+@pytest.mark.parametrize(
+    ("path", "content_type"),
+    [
+        ("/api/health", "application/json"),
+        ("/api/reports.atom", "application/atom+xml"),
+        ("/api/chapters/mumbai/calendar.ics", "text/calendar"),
+        ("/sitemap.xml", "application/xml"),
+        ("/robots.txt", "text/plain"),
+    ],
+)
+def test_head_returns_the_headers_of_a_public_get(client, path, content_type):
+    response = client.head(path)
+
+    assert response.status_code == 200
+    assert response.headers["content-type"].startswith(content_type)
+
+
+def test_head_of_a_protected_route_requires_a_session(client):
+    assert client.head("/api/admin/admins").status_code == 401
