@@ -23,7 +23,9 @@ const INVALID_CODE_STATUS = 400
 
 export default function MembershipPage() {
   const code = useLinkCode()
-  if (code) return <LinkedMembership key={code} code={code} />
+  const [revokedCode, setRevokedCode] = useState<string>()
+  if (code && code === revokedCode) return <LeftChapterPage />
+  if (code) return <LinkedMembership key={code} code={code} onLeft={() => setRevokedCode(code)} />
   return (
     <FormPage {...HEADER} aside={<MembershipHelp />}>
       {code === undefined ? <Skeleton className="h-56" /> : <MembershipLinkForm />}
@@ -31,25 +33,25 @@ export default function MembershipPage() {
   )
 }
 
-function LinkedMembership({ code }: { code: string }) {
-  const membershipQuery = useMembership(code)
-  const [hasLeft, setHasLeft] = useState(false)
+function LeftChapterPage() {
+  return (
+    <FormPage {...HEADER}>
+      <FocusOnMount>
+        <Notice tone="success" title="You have left the chapter">
+          It no longer holds your name, e-mail address or phone number. You are welcome to join
+          again at any time.
+        </Notice>
+        <Button asChild variant="secondary" className="self-start">
+          <Link to="/">Go to the home page</Link>
+        </Button>
+      </FocusOnMount>
+    </FormPage>
+  )
+}
 
-  if (hasLeft) {
-    return (
-      <FormPage {...HEADER}>
-        <FocusOnMount>
-          <Notice tone="success" title="You have left the chapter">
-            It no longer holds your name, e-mail address or phone number. You are welcome to join
-            again at any time.
-          </Notice>
-          <Button asChild variant="secondary" className="self-start">
-            <Link to="/">Go to the home page</Link>
-          </Button>
-        </FocusOnMount>
-      </FormPage>
-    )
-  }
+function LinkedMembership({ code, onLeft }: { code: string; onLeft: () => void }) {
+  const membershipQuery = useMembership(code)
+
   if (hasStatus(membershipQuery.error, INVALID_CODE_STATUS)) {
     return (
       <FormPage {...HEADER} aside={<MembershipHelp />}>
@@ -65,9 +67,7 @@ function LinkedMembership({ code }: { code: string }) {
       <PageHeader {...HEADER} />
       <PageBody>
         <QueryResult query={membershipQuery} skeleton={<Skeleton className="h-screen" />}>
-          {(membership) => (
-            <MembershipPanels code={code} membership={membership} onLeft={() => setHasLeft(true)} />
-          )}
+          {(membership) => <MembershipPanels code={code} membership={membership} onLeft={onLeft} />}
         </QueryResult>
       </PageBody>
     </>

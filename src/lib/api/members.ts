@@ -13,7 +13,6 @@ export function useSubmitJoinRequest() {
       unwrapData(
         api.POST('/api/chapters/{slug}/join-requests', { params: { path: { slug } }, body }),
       ),
-    meta: { isReadOnly: true },
   })
 }
 
@@ -28,7 +27,6 @@ export function useRequestMembershipLink() {
   return useMutation({
     mutationFn: (body: Schemas['AddressForm']) =>
       unwrapData(api.POST('/api/membership/links', { body })),
-    meta: { isReadOnly: true },
   })
 }
 

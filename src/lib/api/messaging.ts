@@ -7,7 +7,6 @@ export function useSubscribe() {
   return useMutation({
     mutationFn: (body: Schemas['AddressForm']) =>
       unwrapData(api.POST('/api/subscriptions', { body })),
-    meta: { isReadOnly: true },
   })
 }
 

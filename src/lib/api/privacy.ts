@@ -9,8 +9,8 @@ export function useLeaveChapter(code: string) {
   return useMutation({
     mutationFn: (choices: ErasureChoices) =>
       unwrapData(api.POST('/api/membership/leave', { body: { code, ...choices } })),
-    // The usual refetch would send the code that this request has just revoked.
-    meta: { isReadOnly: true },
-    onSuccess: () => queryClient.invalidateQueries({ refetchType: 'none' }),
+    // The code is revoked and the data that it loaded is erased, so those queries are not refetched.
+    onSuccess: () =>
+      queryClient.removeQueries({ predicate: ({ queryKey }) => queryKey.includes(code) }),
   })
 }

@@ -117,8 +117,6 @@ export function useUploadReportFile(chapterId: number) {
   return useMutation({
     mutationFn: ({ file, ...options }: UploadRequest) =>
       uploadFile<ReportFile>(`/api/admin/chapters/${chapterId}/files`, file, options),
-    // No list shows an upload until a report that lists it is saved.
-    meta: { isReadOnly: true },
   })
 }
 
