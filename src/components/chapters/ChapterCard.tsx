@@ -1,12 +1,30 @@
 import { MapPin } from 'lucide-react'
-import { memo } from 'react'
+import { memo, type ReactNode } from 'react'
 import { Link } from 'react-router-dom'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import type { Chapter } from '@/lib/api/chapters'
 import { ChapterActions } from './ChapterActions'
 import { ChapterFacts } from './ChapterFacts'
 
+export const CHAPTER_GRID_CLASSES =
+  'grid grid-cols-1 gap-4 empty:hidden md:grid-cols-2 lg:grid-cols-3'
+
 export const ChapterCard = memo(function ChapterCard({ chapter }: { chapter: Chapter }) {
+  return (
+    <ChapterCardFrame chapter={chapter} badge={<StatusBadge status={chapter.status} />}>
+      <ChapterFacts chapter={chapter} />
+      <ChapterActions chapter={chapter} />
+    </ChapterCardFrame>
+  )
+})
+
+type ChapterCardFrameProps = {
+  chapter: Pick<Chapter, 'slug' | 'name' | 'city' | 'state' | 'description'>
+  badge?: ReactNode
+  children: ReactNode
+}
+
+export function ChapterCardFrame({ chapter, badge, children }: ChapterCardFrameProps) {
   return (
     <article
       aria-label={chapter.name}
@@ -18,17 +36,14 @@ export const ChapterCard = memo(function ChapterCard({ chapter }: { chapter: Cha
             {chapter.name}
           </Link>
         </h3>
-        <StatusBadge status={chapter.status} />
+        {badge}
       </div>
       <p className="mt-1.5 flex items-center gap-1.5 text-sm text-muted">
         <MapPin aria-hidden size={14} className="shrink-0 text-action" />
         {chapter.city}, {chapter.state}
       </p>
       <p className="mt-3 mb-4 line-clamp-2 text-sm leading-6">{chapter.description}</p>
-      <div className="mt-auto flex flex-col gap-4 border-t pt-4">
-        <ChapterFacts chapter={chapter} />
-        <ChapterActions chapter={chapter} />
-      </div>
+      <div className="mt-auto flex flex-col gap-4 border-t pt-4">{children} </div>
     </article>
   )
-})
+}

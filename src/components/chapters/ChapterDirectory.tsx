@@ -5,17 +5,16 @@ import { Button } from '@/components/ui/Button'
 import { DownloadLink } from '@/components/ui/DownloadLink'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
-import { Notice } from '@/components/ui/Notice'
 import { Pagination } from '@/components/ui/Pagination'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { ResultBar } from '@/components/ui/ResultBar'
 import { Skeleton } from '@/components/ui/Skeleton'
-import { BUNDLED_CHAPTERS } from '@/data/bundledChapters'
 import { useChapters, type Chapter } from '@/lib/api/chapters'
 import { filterChapters } from '@/lib/chapterSearch'
 import { formatCount } from '@/lib/format'
 import { useUrlFilters } from '@/lib/useUrlFilters'
-import { ChapterCard } from './ChapterCard'
+import { CHAPTER_GRID_CLASSES, ChapterCard } from './ChapterCard'
+import { SampleChapters } from './SampleChapters'
 
 const PAGE_SIZE = 24
 const SLOW_READ_MS = 2000
@@ -59,21 +58,14 @@ export function ChapterDirectory() {
 
 /** A skeleton at first, and the bundled chapters once the read has taken SLOW_READ_MS. */
 function PendingResults() {
+  const { filters } = useDirectoryFilters()
   const [isSlow, setIsSlow] = useState(false)
   useEffect(() => {
     const timeoutId = window.setTimeout(() => setIsSlow(true), SLOW_READ_MS)
     return () => window.clearTimeout(timeoutId)
   }, [])
 
-  if (!isSlow) return <Skeleton className="h-screen" />
-  return (
-    <>
-      <Notice title="Showing a sample list while the live one loads">
-        Member counts, contacts and newer chapters will appear in a moment.
-      </Notice>
-      <ChapterResults chapters={BUNDLED_CHAPTERS} />
-    </>
-  )
+  return isSlow ? <SampleChapters filters={filters} /> : <Skeleton className="h-screen" />
 }
 
 function ChapterResults({ chapters }: { chapters: Chapter[] }) {
@@ -97,7 +89,7 @@ function ChapterResults({ chapters }: { chapters: Chapter[] }) {
           }
         />
       )}
-      <div className="grid grid-cols-1 gap-4 empty:hidden md:grid-cols-2 lg:grid-cols-3">
+      <div className={CHAPTER_GRID_CLASSES}>
         {matches.slice((page - 1) * PAGE_SIZE, page * PAGE_SIZE).map((chapter) => (
           <ChapterCard key={chapter.slug} chapter={chapter} />
         ))}

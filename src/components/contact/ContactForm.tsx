@@ -7,8 +7,10 @@ import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { FocusOnMount } from '@/components/ui/FocusOnMount'
 import { Form } from '@/components/ui/Form'
 import { Notice } from '@/components/ui/Notice'
-import { useChapterOptions } from '@/lib/api/chapters'
+import { RetryNotice } from '@/components/ui/RetryNotice'
+import { useChapterNames, useChapterOptions } from '@/lib/api/chapters'
 import { useSubmitContactMessage } from '@/lib/api/contact'
+import { hasLoadFailed } from '@/lib/api/queryClient'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import type { Schemas } from '@/types/schemas'
 
@@ -18,6 +20,7 @@ type ContactValues = Schemas['ContactForm']
 const NATIONAL_OPTION = { value: '@national', label: 'The national team' }
 
 export function ContactForm() {
+  const chaptersQuery = useChapterNames()
   const chapterOptions = useChapterOptions()
   const { filters } = useUrlFilters({ chapter: '' })
   const requestedSlug = chapterOptions.find(({ value }) => value === filters.chapter)?.value
@@ -34,8 +37,14 @@ export function ContactForm() {
     },
   })
 
+  // A link names a chapter, so the national team is not the default, even if the names fail to load.
   useEffect(() => {
-    if (requestedSlug) form.setValue('chapter_slug', requestedSlug)
+    if (filters.chapter) form.setValue('chapter_slug', '')
+  }, [form, filters.chapter])
+
+  useEffect(() => {
+    if (requestedSlug && !form.getValues('chapter_slug'))
+      form.setValue('chapter_slug', requestedSlug)
   }, [form, requestedSlug])
 
   async function handleSubmit(values: ContactValues): Promise<void> {
@@ -67,9 +76,15 @@ export function ContactForm() {
   }
   return (
     <Form form={form} onSubmit={handleSubmit} submitLabel="Send message">
+      {hasLoadFailed(chaptersQuery) && (
+        <RetryNotice query={chaptersQuery}>
+          The chapters could not be loaded, so only the national team can be chosen.
+        </RetryNotice>
+      )}
       <SelectField
         name="chapter_slug"
         label="Send to"
+        emptyLabel="Choose a team"
         options={[NATIONAL_OPTION, ...chapterOptions]}
       />
       <div className="grid gap-4 sm:grid-cols-2">

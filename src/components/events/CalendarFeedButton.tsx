@@ -3,7 +3,7 @@ import { Button } from '@/components/ui/Button'
 import { CopyField } from '@/components/ui/CopyField'
 import { Dialog } from '@/components/ui/Dialog'
 
-export function CalendarFeedButton({ chapterSlug }: { chapterSlug: string }) {
+export default function CalendarFeedButton({ chapterSlug }: { chapterSlug: string }) {
   const [isOpen, setIsOpen] = useState(false)
   return (
     <>

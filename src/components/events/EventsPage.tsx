@@ -15,7 +15,7 @@ import { useEvents } from '@/lib/api/events'
 import { formatCount } from '@/lib/format'
 import { copyLink } from '@/lib/sharing'
 import { useUrlFilters } from '@/lib/useUrlFilters'
-import { CalendarFeedButton } from './CalendarFeedButton'
+import CalendarFeedButton from './CalendarFeedButton'
 import { EVENT_GRID_CLASSES, EventCard } from './EventCard'
 import { PERIODS, PeriodFilter, type Period } from './PeriodFilter'
 

@@ -1,13 +1,17 @@
 import { CalendarDays } from 'lucide-react'
+import { Suspense } from 'react'
 import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { createLazyComponent } from '@/components/ui/createLazyComponent'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useEvents } from '@/lib/api/events'
-import { CalendarFeedButton } from './CalendarFeedButton'
 import { EVENT_GRID_CLASSES, EventCard } from './EventCard'
+
+// Home has no such button, and would otherwise download the dialog library for it.
+const CalendarFeedButton = createLazyComponent(() => import('./CalendarFeedButton'))
 
 /** The next three events of one chapter, or of all chapters. */
 export function UpcomingEvents({ chapterSlug }: { chapterSlug?: string }) {
@@ -18,7 +22,7 @@ export function UpcomingEvents({ chapterSlug }: { chapterSlug?: string }) {
       title="Upcoming events"
       actions={
         <>
-          {chapterSlug && <CalendarFeedButton chapterSlug={chapterSlug} />}
+          <Suspense>{chapterSlug && <CalendarFeedButton chapterSlug={chapterSlug} />}</Suspense>
           <Button asChild variant="secondary" size="small">
             <Link to={chapterSlug ? `/events?chapter=${chapterSlug}` : '/events'}>All events</Link>
           </Button>

@@ -5,9 +5,10 @@ import { CONSENT_DEFAULTS, ConsentFields } from '@/components/layout/ConsentFiel
 import { FormPage } from '@/components/layout/FormPage'
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { SelectField, TextField } from '@/components/ui/fields'
-import { Notice } from '@/components/ui/Notice'
+import { RetryNotice } from '@/components/ui/RetryNotice'
 import { useChapterNames, useChapterOptions } from '@/lib/api/chapters'
 import { useSubmitJoinRequest, type JoinValues } from '@/lib/api/members'
+import { hasLoadFailed } from '@/lib/api/queryClient'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 
 export default function JoinPage() {
@@ -39,12 +40,8 @@ export default function JoinPage() {
           <>Open the link that we sent to {email} to confirm your request.</>
         )}
       >
-        {chaptersQuery.isLoadingError && (
-          <Notice tone="danger" title="The chapters could not be loaded">
-            <button type="button" className="text-link" onClick={() => chaptersQuery.refetch()}>
-              Try again
-            </button>
-          </Notice>
+        {hasLoadFailed(chaptersQuery) && (
+          <RetryNotice query={chaptersQuery}>The chapters could not be loaded.</RetryNotice>
         )}
         <SelectField
           name="slug"
