@@ -5,9 +5,12 @@ import { filterChapters } from './chapterSearch'
 const listCities = (chapters, search, status = '') =>
   filterChapters(chapters, { search, status }).map((chapter) => chapter.city)
 
-test.each(['Mumbai', '  bombay ', 'मुंबई', 'mumbai, maharashtra'])('"%s" finds Mumbai', (search) => {
-  expect(listCities(BUNDLED_CHAPTERS, search)).toEqual(['Mumbai'])
-})
+test.each(['Mumbai', '  bombay ', 'मुंबई', 'mumbai, maharashtra', 'Mumbai, India', 'bombay.'])(
+  '"%s" finds Mumbai',
+  (search) => {
+    expect(listCities(BUNDLED_CHAPTERS, search)).toEqual(['Mumbai'])
+  },
+)
 
 test('search matches the state', () => {
   expect(listCities(BUNDLED_CHAPTERS, 'kerala')).toEqual(['Kochi', 'Kozhikode'])
@@ -21,4 +24,8 @@ test('search matches the coordinator', () => {
 
 test('status excludes chapters with another status', () => {
   expect(listCities(BUNDLED_CHAPTERS, '', 'active')).toEqual([])
+})
+
+test('"Ara" does not find the chapters of Maharashtra', () => {
+  expect(listCities(BUNDLED_CHAPTERS, 'Ara')).toEqual([])
 })

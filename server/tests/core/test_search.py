@@ -8,8 +8,9 @@ from hypothesis import given
 from hypothesis import strategies as st
 
 from civic_transparency.core.search import normalize_search_text
-from civic_transparency.models.chapters import Chapter
-from tests.support.factories import create_event, create_member, list_records
+from civic_transparency.models.chapters import Chapter, ChapterApplication
+from tests.support.community_factories import NEWSLETTERS_PATH, create_subscription, send_newsletter
+from tests.support.factories import create_event, create_member, insert_record, list_records
 
 CASES = json.loads(Path(__file__).with_name("search_cases.json").read_bytes())
 
@@ -64,3 +65,22 @@ def test_joiner_does_not_change_the_words(text, index):
     words = normalize_search_text(f"{text[:index]}क\u200d{text[index:]}")
 
     assert words == normalize_search_text(f"{text[:index]}क{text[index:]}")
+
+
+def test_sent_message_is_found_by_another_spelling(database, super_admin_client):
+    create_subscription(database, "asha@example.org")
+    send_newsletter(super_admin_client, subject="गाँव")
+
+    assert list_values(super_admin_client, NEWSLETTERS_PATH, "subject", "गांव") == ["गाँव"]
+
+
+@pytest.mark.parametrize(
+    ("search", "expected"), [("Ara", []), ("Akola, India", ["Akola"]), ("example.org", ["Akola"])]
+)
+def test_application_list_matches_places(database, super_admin_client, search, expected):
+    applicant = {"name": "Meera", "email": "meera@example.org", "motivation": "Roads"}
+    insert_record(database, ChapterApplication(**applicant, city="Akola", state="Maharashtra"))
+
+    cities = list_values(super_admin_client, "/api/admin/chapter-applications", "city", search)
+
+    assert cities == expected

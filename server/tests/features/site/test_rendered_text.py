@@ -6,7 +6,7 @@ from tests.support.community_factories import (
     list_items,
     send_newsletter,
 )
-from tests.support.factories import create_chapter, create_event
+from tests.support.factories import create_chapter, create_event, create_member
 from tests.support.report_factories import ReportAuthor
 
 LINK = '<a href="https://example.org" rel="nofollow noreferrer">https://example.org</a>'
@@ -59,3 +59,14 @@ def test_relative_link_is_absolute_in_mail(database, settings, super_admin_clien
 
     assert f'href="{settings.site_url}events"' in mail.html
     assert f"Events ({settings.site_url}events)" in mail.text
+
+
+def test_event_announcement_has_links(database, chapter, chapter_admin_client, deliver_mail):
+    create_member(database, chapter)
+    event = create_event(database, chapter, description="Agenda: https://example.org")
+    path = f"/api/admin/chapters/{chapter.id}/events/{event.id}/announce"
+    chapter_admin_client.post(path).raise_for_status()
+
+    [mail] = deliver_mail()
+
+    assert LINK in mail.html

@@ -75,11 +75,12 @@ export function PublishDialog(props: PublishDialogProps) {
         Check each file yourself. Names and postal addresses in the text are not detected either.
       </Notice>
       <h3 className="caption text-muted">The text as readers will see it</h3>
+      {/* The height is fixed, so that the buttons do not move when the text arrives. */}
       <div
         role="group"
         aria-label="Text to publish"
         tabIndex={0}
-        className="max-h-80 overflow-y-auto"
+        className="h-72 overflow-y-auto *:min-h-full"
       >
         <MarkdownPreview source={body} />
       </div>
