@@ -88,6 +88,18 @@
     @apply font-medium text-action underline underline-offset-2 hover:text-deep;
   }
 
+  /* A button that has just appeared must not take the second tap of a double tap. */
+  .ignore-early-taps button {
+    animation: ignore-taps 600ms;
+  }
+
+  @keyframes ignore-taps {
+    from,
+    to {
+      pointer-events: none;
+    }
+  }
+
   /* Long-form text: Markdown and the policy pages. */
   .rich-text {
     @apply leading-7 *:first:mt-0;

@@ -1,5 +1,6 @@
 /** Unsaved form values, mirrored to localStorage so that they outlast an expired session. */
 import { toast } from 'sonner'
+import { browserStorage } from './storage'
 
 const STORAGE_FAILURE_MESSAGE = 'This browser cannot keep a copy of your unsaved text.'
 
@@ -9,12 +10,12 @@ export function buildDraftKey(accountId: number, draftName: string): string {
 }
 
 export function readDraft(draftKey: string): unknown {
-  return JSON.parse(localStorage.getItem(draftKey) ?? 'null')
+  return JSON.parse(browserStorage.getItem(draftKey) ?? 'null')
 }
 
 export function storeDraft(draftKey: string, values: object): void {
   try {
-    localStorage.setItem(draftKey, JSON.stringify(values))
+    browserStorage.setItem(draftKey, JSON.stringify(values))
   } catch {
     // setItem throws when the storage quota is exceeded.
     toast.warning(STORAGE_FAILURE_MESSAGE, { id: STORAGE_FAILURE_MESSAGE })
@@ -22,5 +23,14 @@ export function storeDraft(draftKey: string, values: object): void {
 }
 
 export function deleteDraft(draftKey: string): void {
-  localStorage.removeItem(draftKey)
+  browserStorage.removeItem(draftKey)
+}
+
+export function listDraftKeys(accountId: number): string[] {
+  const keys = Array.from({ length: browserStorage.length }, (_, index) =>
+    browserStorage.key(index),
+  )
+  return keys
+    .filter((key) => key !== null)
+    .filter((key) => key.startsWith(buildDraftKey(accountId, '')))
 }

@@ -2,7 +2,7 @@ import { useUrlFilters } from './useUrlFilters'
 
 export type ListState = {
   page: number
-  setPage: (page: number) => void
+  setPage: (page: number, options?: { replace: boolean }) => void
   /** Whether any filter differs from its default. */
   isFiltered: boolean
   clearFilters: () => void

@@ -1,6 +1,9 @@
 import { useSearchParams } from 'react-router-dom'
 import { useIsHydrated } from './useIsHydrated'
 
+/** The API refuses a larger page number. */
+const MAX_PAGE_NUMBER = 1_000_000
+
 /**
  * Keeps a list's filters and page number in the query string.
  *
@@ -21,7 +24,8 @@ export function useUrlFilters<Filters extends Record<string, string>>(
       return [name, allowedValues[name]?.includes(value) === false ? defaultValue : value]
     }),
   ) as Filters
-  const page = Math.max(1, Number.parseInt(params.get('page') ?? '') || 1)
+  const requestedPage = Number.parseInt(params.get('page') ?? '') || 1
+  const page = Math.min(Math.max(1, requestedPage), MAX_PAGE_NUMBER)
 
   function setFilters(changes: Partial<Filters>): void {
     // window.location is current even before React has rendered the previous change.
@@ -34,10 +38,10 @@ export function useUrlFilters<Filters extends Record<string, string>>(
     setSearchParams(nextParams, { replace: true, preventScrollReset: true })
   }
 
-  function setPage(nextPage: number): void {
+  function setPage(nextPage: number, { replace = false } = {}): void {
     const nextParams = new URLSearchParams(window.location.search)
     nextParams.set('page', String(nextPage))
-    setSearchParams(nextParams)
+    setSearchParams(nextParams, { replace, preventScrollReset: replace })
   }
 
   return { filters, setFilters, page, setPage }

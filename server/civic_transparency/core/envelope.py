@@ -27,3 +27,4 @@ class ErrorEnvelope(BaseModel):
     error: str
     field_errors: dict[str, str] | None = None
     current_version: int | None = None
+    current_record: dict[str, object] | None = None

@@ -80,7 +80,15 @@ def register_error_handlers(app: FastAPI) -> None:
             error.status_code,
             error.message,
             field_errors={error.field: error.message} if error.field else None,
-            current_version=error.current_version if isinstance(error, StaleVersionError) else None,
+        )
+
+    @app.exception_handler(StaleVersionError)
+    async def handle_stale_version(_request: Request, error: StaleVersionError) -> JSONResponse:
+        return build_error_response(
+            error.status_code,
+            error.message,
+            current_version=error.current_version,
+            current_record=error.current_record,
         )
 
     @app.exception_handler(RateLimitError)

@@ -34,14 +34,14 @@ class ConflictError(AppError):
 
 
 class StaleVersionError(ConflictError):
-    default_message = (
-        "Someone else changed this while you were editing. What you typed is kept: "
-        "save again to replace their changes, or cancel to see them."
-    )
+    default_message = "Someone else changed this while you were editing, so nothing was saved."
 
-    def __init__(self, *, current_version: int) -> None:
+    def __init__(self, record: object, *, current_version: int) -> None:
         super().__init__()
+        self.record = record
         self.current_version = current_version
+        # Set by attach_current_record.
+        self.current_record: dict[str, object] | None = None
 
 
 class InvalidInputError(AppError):

@@ -27,7 +27,7 @@ class VersionedRecord(Record):
 
     def advance_version(self, *, expected_version: int) -> None:
         if self.version != expected_version:
-            raise StaleVersionError(current_version=self.version)
+            raise StaleVersionError(self, current_version=self.version)
         self.version += 1
 
 

@@ -28,6 +28,7 @@ export default function ForgotPasswordPage() {
     >
       <MailedLinkForm
         form={form}
+        guard={false}
         onSubmit={requestReset.mutateAsync}
         renderSentText={(email) => (
           <>If {email} belongs to an admin, we have sent it a link that works for one hour.</>

@@ -66,6 +66,7 @@ export default function LoginPage() {
     >
       <Form
         form={form}
+        guard={false}
         onSubmit={handleSubmit}
         submitLabel="Sign in"
         failureMessage="Login failed. Please try again."

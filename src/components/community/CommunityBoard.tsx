@@ -51,6 +51,7 @@ export function CommunityBoard() {
               />
             ))}
             <Pagination
+              isPlaceholder={postsQuery.isPlaceholderData}
               page={page}
               pageSize={PAGE_SIZE}
               totalCount={total_count}

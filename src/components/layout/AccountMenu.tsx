@@ -1,33 +1,55 @@
 import { LayoutDashboard, LogOut, Settings } from 'lucide-react'
+import { useState } from 'react'
 import { useNavigate } from 'react-router-dom'
 import { ActionMenu } from '@/components/ui/ActionMenu'
 import { Avatar } from '@/components/ui/Avatar'
 import { Button } from '@/components/ui/Button'
+import { DiscardDialog } from '@/components/ui/DiscardDialog'
 import { useAuth } from '@/lib/auth/useAuth'
+import { listDraftKeys } from '@/lib/drafts'
+import { listUnsavedForms } from '@/lib/openForms'
 import type { User } from '@/types/schemas'
 
 export default function AccountMenu({ user }: { user: User }) {
   const navigate = useNavigate()
   const { signOut } = useAuth()
+  const [isConfirming, setIsConfirming] = useState(false)
+
+  function requestSignOut(): void {
+    if (listDraftKeys(user.id).length > 0 || listUnsavedForms().length > 0) setIsConfirming(true)
+    else void signOut()
+  }
+
   return (
-    <ActionMenu
-      label="Account menu"
-      trigger={
-        <Button variant="quiet" size="icon">
-          <Avatar name={user.name} />
-        </Button>
-      }
-      header={
-        <>
-          <p className="truncate text-sm font-semibold">{user.name}</p>
-          <p className="truncate text-sm text-muted">{user.email}</p>
-        </>
-      }
-      actions={[
-        { label: 'Dashboard', icon: LayoutDashboard, onSelect: () => navigate('/dashboard') },
-        { label: 'Settings', icon: Settings, onSelect: () => navigate('/profile') },
-        { label: 'Sign out', icon: LogOut, onSelect: signOut },
-      ]}
-    />
+    <>
+      <ActionMenu
+        label="Account menu"
+        trigger={
+          <Button variant="quiet" size="icon">
+            <Avatar name={user.name} />
+          </Button>
+        }
+        header={
+          <>
+            <p className="truncate text-sm font-semibold">{user.name}</p>
+            <p className="truncate text-sm text-muted">{user.email}</p>
+          </>
+        }
+        actions={[
+          { label: 'Dashboard', icon: LayoutDashboard, onSelect: () => navigate('/dashboard') },
+          { label: 'Settings', icon: Settings, onSelect: () => navigate('/profile') },
+          { label: 'Sign out', icon: LogOut, onSelect: requestSignOut },
+        ]}
+      />
+      {isConfirming && (
+        <DiscardDialog
+          title="Sign out and delete your unsaved text?"
+          description="This browser holds text that you have not saved or sent. Signing out deletes it, so that nobody else can read it."
+          keepLabel="Stay signed in"
+          discardLabel="Delete and sign out"
+          onAnswer={(isConfirmed) => (isConfirmed ? signOut() : setIsConfirming(false))}
+        />
+      )}
+    </>
   )
 }

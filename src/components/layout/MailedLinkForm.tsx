@@ -1,7 +1,7 @@
 import { useState, type ReactNode } from 'react'
 import { flushSync } from 'react-dom'
 import type { Path } from 'react-hook-form'
-import { Button } from '@/components/ui/Button'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { Form, type FormProps } from '@/components/ui/Form'
 import type { MailReceipt } from '@/lib/mailReceipt'
 import { MailSentNotice } from './MailSentNotice'
@@ -37,9 +37,9 @@ export function MailedLinkForm<Values extends { email: string }>({
         {renderSentText(<strong className="wrap-anywhere">{submission.email}</strong>)} If nothing
         arrives, look in your spam folder, or try again in a few minutes.
       </MailSentNotice>
-      <Button variant="secondary" className="self-start" onClick={returnToForm}>
+      <ActionButton variant="secondary" className="self-start" onClick={returnToForm}>
         Use another address
-      </Button>
+      </ActionButton>
     </div>
   )
 }

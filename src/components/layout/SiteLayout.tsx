@@ -10,6 +10,7 @@ import { Toaster } from 'sonner'
 import { Footer } from './Footer'
 import { Header } from './Header'
 import { PageTitle } from './PageTitle'
+import { useNavigationGuard } from './useNavigationGuard'
 
 const TOAST_DURATION_MS = 4000
 // Toasts start below the header, so that they never cover its controls.
@@ -34,6 +35,7 @@ export function SiteLayout({ notificationBell, subscribeForm }: SiteLayoutProps)
   const isNavigating = useNavigation().state !== 'idle'
   const mainRef = useRef<HTMLElement>(null)
   const previousPathnameRef = useRef(pathname)
+  useNavigationGuard()
 
   // A client-side navigation would otherwise leave keyboard focus on the link that was followed.
   useEffect(() => {

@@ -1,6 +1,5 @@
 import { Download, Pencil } from 'lucide-react'
 import { useState } from 'react'
-import { useForm } from 'react-hook-form'
 import { Link } from 'react-router-dom'
 import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
@@ -8,6 +7,7 @@ import { TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { Panel } from '@/components/ui/Panel'
 import { StatusBadge } from '@/components/ui/StatusBadge'
+import { useEditForm } from '@/components/ui/useEditForm'
 import { useDownloadMembershipData, useUpdateMembership, type Membership } from '@/lib/api/members'
 import { cn } from '@/lib/cn'
 import { formatDate, formatPhoneNumber } from '@/lib/format'
@@ -59,7 +59,11 @@ export function DetailsPanel({ code, membership }: DetailsProps) {
         <Button onClick={() => setIsEditing(true)}>
           <Pencil aria-hidden /> Correct my details
         </Button>
-        <Button variant="secondary" onClick={() => downloadData.mutate()}>
+        <Button
+          variant="secondary"
+          isBusy={downloadData.isPending}
+          onClick={() => downloadData.mutate()}
+        >
           <Download aria-hidden /> Download my data
         </Button>
       </div>
@@ -75,8 +79,11 @@ export function DetailsPanel({ code, membership }: DetailsProps) {
 
 function DetailsDialog({ code, membership, onClose }: DetailsProps & { onClose: () => void }) {
   const updateMembership = useUpdateMembership()
-  const { name, phone, version } = membership
-  const form = useForm({ defaultValues: { name, phone: phone ?? '', version } })
+  const form = useEditForm(membership, ({ name, phone, version }) => ({
+    name,
+    phone: phone ?? '',
+    version,
+  }))
   return (
     <FormDialog
       form={form}

@@ -1,6 +1,6 @@
 import { toast } from 'sonner'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { Badge } from '@/components/ui/Badge'
-import { Button } from '@/components/ui/Button'
 import { Panel } from '@/components/ui/Panel'
 import { useSetMembershipMail, type Membership } from '@/lib/api/members'
 
@@ -25,9 +25,9 @@ export function MailChoicePanel({ code, membership }: { code: string; membership
         News of events and reports, and messages from the organisers. Links that you ask for, such
         as RSVP confirmations, are sent either way.
       </p>
-      <Button variant="secondary" aria-disabled={setMail.isPending} onClick={handleToggle}>
+      <ActionButton variant="secondary" onClick={handleToggle}>
         {hasOptedOut ? 'Send me chapter mail' : 'Stop chapter mail'}
-      </Button>
+      </ActionButton>
     </Panel>
   )
 }

@@ -1,6 +1,6 @@
 import { Link, useParams } from 'react-router-dom'
 import { FormPage } from '@/components/layout/FormPage'
-import { Button } from '@/components/ui/Button'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { Notice } from '@/components/ui/Notice'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
@@ -58,15 +58,13 @@ function ListChoice({ token, status }: { token: string; status: Schemas['Mailing
       >
         {isSubscribed ? 'You receive' : 'You no longer receive'} {listName}.
       </Notice>
-      <Button
+      <ActionButton
         variant={isSubscribed ? 'primary' : 'secondary'}
         className="self-start"
-        aria-disabled={setSubscribed.isPending}
-        // The second click of a double click would land on the opposite action.
-        onClick={(event) => event.detail < 2 && setSubscribed.mutate(!isSubscribed)}
+        onClick={() => setSubscribed.mutate(!isSubscribed)}
       >
         {isSubscribed ? 'Unsubscribe' : 'Subscribe again'}
-      </Button>
+      </ActionButton>
     </>
   )
 }

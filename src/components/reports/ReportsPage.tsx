@@ -82,9 +82,10 @@ export default function ReportsPage() {
                   />
                 ))}
               </ResultBar>
-              {items.length === 0 && <NoReports isFiltered={Boolean(queryString) || page > 1} />}
+              {total_count === 0 && <NoReports isFiltered={Boolean(queryString)} />}
               <ReportCards reports={items} />
               <Pagination
+                isPlaceholder={reportsQuery.isPlaceholderData}
                 page={page}
                 pageSize={PAGE_SIZE}
                 totalCount={total_count}

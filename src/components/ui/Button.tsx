@@ -1,6 +1,6 @@
 import { Slot } from '@radix-ui/react-slot'
 import { cva, type VariantProps } from 'class-variance-authority'
-import type { ComponentProps } from 'react'
+import type { ComponentProps, MouseEvent } from 'react'
 import { cn } from '@/lib/cn'
 
 const buttonVariants = cva(
@@ -25,11 +25,17 @@ const buttonVariants = cva(
   },
 )
 
-export type ButtonProps = ComponentProps<'button'> &
-  VariantProps<typeof buttonVariants> & { asChild?: boolean }
+const BUSY_PROPS = { 'aria-disabled': true, onClick: (event: MouseEvent) => event.preventDefault() }
 
-export function Button({ asChild, variant, size, className, ...props }: ButtonProps) {
+export type ButtonProps = ComponentProps<'button'> &
+  VariantProps<typeof buttonVariants> & {
+    asChild?: boolean
+    /** Ignores clicks. Unlike disabled, it keeps the keyboard focus. */
+    isBusy?: boolean
+  }
+
+export function Button({ asChild, isBusy, variant, size, className, ...props }: ButtonProps) {
   const classes = cn(buttonVariants({ variant, size }), className)
   if (asChild) return <Slot className={classes} {...props} />
-  return <button type="button" className={classes} {...props} />
+  return <button type="button" className={classes} {...props} {...(isBusy && BUSY_PROPS)} />
 }

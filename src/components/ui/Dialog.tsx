@@ -1,7 +1,8 @@
 import * as RadixDialog from '@radix-ui/react-dialog'
 import { X } from 'lucide-react'
-import { useState, type ReactNode } from 'react'
+import { useRef, useState, type ReactNode } from 'react'
 import { cn } from '@/lib/cn'
+import { listUnsavedForms } from '@/lib/openForms'
 import { Button } from './Button'
 
 type DialogProps = {
@@ -29,20 +30,33 @@ function restoreFocus(opener: HTMLElement | null): void {
   else document.querySelector('main')?.focus({ preventScroll: true })
 }
 
-/** A modal dialog, open for as long as it is rendered. */
+/** A modal dialog, open for as long as it is rendered. It asks before it discards a typed form. */
 export function Dialog({ title, description, placement, onClose, children }: DialogProps) {
   const [opener] = useState(() => document.activeElement as HTMLElement | null)
   const isDrawer = placement === 'drawer'
+  const contentRef = useRef<HTMLDivElement>(null)
+
+  async function requestClose(): Promise<void> {
+    const form = listUnsavedForms().find(({ elementRef }) =>
+      contentRef.current?.contains(elementRef.current),
+    )
+    if (!form || (await form.confirmDiscard())) onClose()
+  }
+
   return (
-    <RadixDialog.Root open onOpenChange={onClose}>
+    <RadixDialog.Root open onOpenChange={requestClose}>
       <RadixDialog.Portal>
         <RadixDialog.Overlay
           className={cn(
             'fixed inset-0 z-50 grid grid-cols-1 overflow-y-auto bg-deep/60',
-            isDrawer ? 'justify-items-end overflow-x-hidden' : 'place-items-center p-3',
+            isDrawer
+              ? 'justify-items-end overflow-x-hidden'
+              : // At the top of a narrow screen, the title and close button are above the toasts.
+                'items-start justify-items-center p-3 xl:items-center',
           )}
         >
           <RadixDialog.Content
+            ref={contentRef}
             className={cn(
               'w-full bg-white',
               isDrawer
@@ -56,12 +70,14 @@ export function Dialog({ title, description, placement, onClose, children }: Dia
             onCloseAutoFocus={() => restoreFocus(opener)}
           >
             <div className="flex items-center justify-between gap-3 border-b py-2 pr-2 pl-5">
-              <RadixDialog.Title className="min-w-0 py-1.5 text-xl">{title}</RadixDialog.Title>
-              <Button variant="quiet" size="icon" aria-label="Close" onClick={onClose}>
+              <RadixDialog.Title className="my-1.5 line-clamp-2 min-w-0 text-xl">
+                {title}
+              </RadixDialog.Title>
+              <Button variant="quiet" size="icon" aria-label="Close" onClick={requestClose}>
                 <X aria-hidden />
               </Button>
             </div>
-            <div className="flex flex-col gap-4 p-5">
+            <div className={cn('flex flex-col gap-4 p-5', !isDrawer && 'ignore-early-taps')}>
               {description && <RadixDialog.Description>{description}</RadixDialog.Description>}
               {children}
             </div>

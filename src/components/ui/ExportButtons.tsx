@@ -19,8 +19,8 @@ export function ExportButtons({ mutation, actionLabel = 'Export' }: ExportButton
       variant="secondary"
       size="small"
       aria-label={`${actionLabel} as ${label}`}
-      aria-disabled={mutation.isPending}
-      onClick={() => mutation.isPending || mutation.mutate(format)}
+      isBusy={mutation.isPending}
+      onClick={() => mutation.mutate(format)}
     >
       <Download aria-hidden /> {label}
     </Button>

@@ -1,21 +1,20 @@
-import { useEffect, useRef, type FormEvent, type ReactNode } from 'react'
-import {
-  FormProvider,
-  get,
-  useFormState,
-  type FieldValues,
-  type Path,
-  type UseFormReturn,
-} from 'react-hook-form'
-import { ApiError } from '@/lib/api/errors'
+import { useEffect, useRef, useState, type FormEvent, type ReactNode } from 'react'
+import { FormProvider, useFormState, type FieldValues, type UseFormReturn } from 'react-hook-form'
+import { isOutcomeUnknown } from '@/lib/api/errors'
+import { generateIdempotencyKey, runWithIdempotencyKey } from '@/lib/api/idempotency'
 import { useIsHydrated } from '@/lib/useIsHydrated'
 import { Button, type ButtonProps } from './Button'
+import { ConflictContext, ConflictNotice } from './conflictNotices'
+import { showFailure } from './formErrors'
 import { Notice } from './Notice'
+import { UnsavedChangesGuard, type GuardOptions } from './UnsavedChangesGuard'
+import type { EditFormMethods } from './useEditForm'
 
 const ALTERNATE_BUTTON_NAME = 'alternate-submit'
 
 export type FormProps<Values extends FieldValues> = {
-  form: UseFormReturn<Values>
+  /** From useForm, or from useEditForm for a record with a version. */
+  form: UseFormReturn<Values> & Partial<EditFormMethods>
   /** A rejection is shown beside the fields that it names, and the values are kept. */
   onSubmit: (values: Values) => Promise<unknown>
   submitLabel: string
@@ -29,34 +28,54 @@ export type FormProps<Values extends FieldValues> = {
     variant: ButtonProps['variant']
     onSubmit: (values: Values) => Promise<unknown>
   }
+  /** Replaces the form's own key, for a draft that outlives the form. */
+  idempotencyKey?: string
+  /** Replaces the default of asking before typed values are lost. false never asks. */
+  guard?: GuardOptions | false
   /** More buttons, placed after the submit button. */
   actions?: ReactNode
   children?: ReactNode
 }
 
-/** A form that the server validates. An edit form keeps the record's version in its values. */
+/** A form that the server validates. Its attempts share one idempotency key until one succeeds. */
 export function Form<Values extends FieldValues>(props: FormProps<Values>) {
   const { form, onSubmit, submitLabel, submitVariant, onCancel, actions, children } = props
-  const { alternateSubmit } = props
-  const { errors, isSubmitting } = useFormState({ control: form.control })
+  const { alternateSubmit, guard } = props
+  const { errors, isSubmitting, isDirty } = useFormState({ control: form.control })
   const isHydrated = useIsHydrated()
   // isSubmitting changes only on the next render, which a double click can precede.
   const isSubmittingRef = useRef(false)
+  // isDirty stays true after a successful submission, and can be set without the user.
+  const isEditedRef = useRef(false)
+  const idempotencyKeyRef = useRef<string>(undefined)
+  const [isResponseLost, setIsResponseLost] = useState(false)
+  const elementRef = useRef<HTMLFormElement>(null)
   const footerRef = useRef<HTMLDivElement>(null)
   const rootError = errors.root?.message
 
   // In a form taller than the viewport, the notice pushes itself and the buttons out of view.
   useEffect(() => {
-    if (rootError) footerRef.current?.scrollIntoView({ block: 'nearest' })
-  }, [rootError])
+    if (rootError || form.conflict) footerRef.current?.scrollIntoView({ block: 'nearest' })
+  }, [rootError, form.conflict])
 
   async function submitValues(values: Values, submitter: HTMLElement | null): Promise<void> {
     const isAlternate = submitter?.getAttribute('name') === ALTERNATE_BUTTON_NAME
+    const submit = isAlternate && alternateSubmit ? alternateSubmit.onSubmit : onSubmit
+    const key = props.idempotencyKey ?? (idempotencyKeyRef.current ??= generateIdempotencyKey())
     try {
-      await (isAlternate ? alternateSubmit?.onSubmit(values) : onSubmit(values))
+      await runWithIdempotencyKey(key, () => submit(values))
+      idempotencyKeyRef.current = undefined
+      isEditedRef.current = false
+      setIsResponseLost(false)
     } catch (error) {
-      showFailure(form, error, props.failureMessage ?? 'Request failed')
+      if (isOutcomeUnknown(error)) setIsResponseLost(true)
+      showFailure(form, error, props.failureMessage)
     }
+  }
+
+  function handleChange(): void {
+    isEditedRef.current = true
+    form.clearErrors('root')
   }
 
   async function handleSubmit(event: FormEvent): Promise<void> {
@@ -73,17 +92,20 @@ export function Form<Values extends FieldValues>(props: FormProps<Values>) {
 
   return (
     <FormProvider {...form}>
-      <form noValidate onSubmit={handleSubmit} onChange={() => form.clearErrors('root')}>
+      <form ref={elementRef} noValidate onSubmit={handleSubmit} onChange={handleChange}>
         {/* Before hydration, typed text would be reset and a submission would reload the page. */}
         <fieldset disabled={!isHydrated} className="flex min-w-0 flex-col gap-4">
-          {children}
-          <div ref={footerRef} className="flex scroll-mb-5 flex-wrap gap-2 pt-1">
+          <ConflictContext value={form.conflict}>{children}</ConflictContext>
+          <div ref={footerRef} className="ignore-early-taps flex scroll-mb-5 flex-wrap gap-2 pt-1">
+            {form.conflict && (form.conflict.hasUnsavedChanges || !isDirty) && (
+              <ConflictNotice conflict={form.conflict} isResponseLost={isResponseLost} />
+            )}
             {rootError && (
               <Notice tone="danger" className="mb-3 w-full">
                 {rootError}
               </Notice>
             )}
-            <Button type="submit" variant={submitVariant} aria-disabled={isSubmitting}>
+            <Button type="submit" variant={submitVariant} isBusy={isSubmitting}>
               {submitLabel}
             </Button>
             {alternateSubmit && (
@@ -91,7 +113,7 @@ export function Form<Values extends FieldValues>(props: FormProps<Values>) {
                 type="submit"
                 name={ALTERNATE_BUTTON_NAME}
                 variant={alternateSubmit.variant}
-                aria-disabled={isSubmitting}
+                isBusy={isSubmitting}
               >
                 {alternateSubmit.label}
               </Button>
@@ -105,30 +127,14 @@ export function Form<Values extends FieldValues>(props: FormProps<Values>) {
           </div>
         </fieldset>
       </form>
+      {guard !== false && (
+        <UnsavedChangesGuard
+          elementRef={elementRef}
+          isSubmitting={() => isSubmittingRef.current}
+          hasUnsavedChanges={() => isDirty && isEditedRef.current}
+          {...guard}
+        />
+      )}
     </FormProvider>
   )
-}
-
-function showFailure<Values extends FieldValues>(
-  form: UseFormReturn<Values>,
-  error: unknown,
-  failureMessage: string,
-): void {
-  if (!(error instanceof ApiError)) {
-    console.error(error)
-    form.setError('root', { message: failureMessage })
-    return
-  }
-  if (error.currentVersion) {
-    form.setValue('version' as Path<Values>, error.currentVersion as never)
-  }
-  const fieldErrors = Object.entries(error.fieldErrors)
-  const visibleErrors = fieldErrors.filter(([name]) => get(form.getValues(), name) !== undefined)
-  visibleErrors.forEach(([name, message], index) =>
-    form.setError(name as Path<Values>, { message }, { shouldFocus: index === 0 }),
-  )
-  if (visibleErrors.length === 0) {
-    const message = error.hasSpecificMessage ? error.message : failureMessage
-    form.setError('root', { message: fieldErrors[0]?.[1] ?? message })
-  }
 }

@@ -5,7 +5,6 @@ import { formatCount } from '@/lib/format'
 import type { ListState } from '@/lib/useListFilters'
 import { Button } from './Button'
 import { EmptyState } from './EmptyState'
-import { Notice } from './Notice'
 import { Pagination } from './Pagination'
 import { QueryResult } from './QueryResult'
 import { ResultBar } from './ResultBar'
@@ -31,11 +30,8 @@ export function PagedList<Item>(props: PagedListProps<Item>) {
 
   function renderItems(items: Item[], totalCount: number): ReactNode {
     if (items.length > 0) return children(items)
-    // The empty result belongs to the previous filters or page.
-    if (query.isPlaceholderData) return <Skeleton className="h-56" />
-    if (totalCount > 0) {
-      return <Notice>Nothing is left on this page. Choose Previous to see the others.</Notice>
-    }
+    // The empty result belongs to the previous filters, or to a page that Pagination is leaving.
+    if (query.isPlaceholderData || totalCount > 0) return <Skeleton className="h-56" />
     if (!state.isFiltered) return emptyState
     return (
       <EmptyState
@@ -61,6 +57,7 @@ export function PagedList<Item>(props: PagedListProps<Item>) {
             page={state.page}
             pageSize={props.pageSize}
             totalCount={totalCount}
+            isPlaceholder={query.isPlaceholderData}
             onPageChange={state.setPage}
           />
         </>

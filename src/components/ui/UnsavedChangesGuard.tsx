@@ -1,42 +1,54 @@
-import { useBeforeUnload, useBlocker } from 'react-router-dom'
-import { getAuthToken } from '@/lib/auth/tokens'
-import { Button } from './Button'
-import { Dialog } from './Dialog'
+import { useEffect, useRef, useState, type RefObject } from 'react'
+import { isInDialog, registerForm, type OpenForm } from '@/lib/openForms'
+import { DiscardDialog } from './DiscardDialog'
 
-type UnsavedChangesGuardProps = {
+export type GuardOptions = {
   /** Called at navigation, which can follow a save before the next render. */
   hasUnsavedChanges: () => boolean
-  description: string
+  description?: string
   /** Set if a change of the query string also unmounts the form. */
   isSearchGuarded?: boolean
   onDiscard?: () => void
 }
 
-/** Asks for confirmation before a navigation that would unmount a form with unsaved changes. */
+type UnsavedChangesGuardProps = GuardOptions & {
+  elementRef: RefObject<HTMLFormElement | null>
+  isSubmitting: () => boolean
+}
+
+/** Registers a Form as open, and shows its question when a navigation or a dialog would end it. */
 export function UnsavedChangesGuard(props: UnsavedChangesGuardProps) {
-  const { hasUnsavedChanges, description, isSearchGuarded = false, onDiscard } = props
-  useBeforeUnload((event) => hasUnsavedChanges() && event.preventDefault())
-  const blocker = useBlocker(({ currentLocation: current, nextLocation: next }) => {
-    const isLeaving =
-      current.pathname !== next.pathname || (isSearchGuarded && current.search !== next.search)
-    // Without a token, this is the redirect to /login, which must go through.
-    return isLeaving && hasUnsavedChanges() && getAuthToken() !== null
+  const { elementRef, hasUnsavedChanges, isSubmitting, isSearchGuarded = false } = props
+  const [question, setQuestion] = useState<{ title: string; resolve: (answer: boolean) => void }>()
+  const form: OpenForm = {
+    elementRef,
+    hasUnsavedChanges,
+    isSubmitting,
+    isSearchGuarded,
+    confirmDiscard() {
+      const title = isInDialog(this) ? 'Leave this form?' : 'Leave this page?'
+      return new Promise((resolve) => setQuestion({ title, resolve }))
+    },
+  }
+  const formRef = useRef(form)
+
+  useEffect(() => {
+    formRef.current = form
   })
-  if (blocker.state !== 'blocked') return null
+  useEffect(() => registerForm(formRef), [])
+
+  if (!question) return null
   return (
-    <Dialog title="Leave this page?" description={description} onClose={blocker.reset}>
-      <div className="flex flex-wrap gap-2">
-        <Button onClick={blocker.reset}>Keep writing</Button>
-        <Button
-          variant="secondary"
-          onClick={() => {
-            onDiscard?.()
-            blocker.proceed()
-          }}
-        >
-          Discard and leave
-        </Button>
-      </div>
-    </Dialog>
+    <DiscardDialog
+      title={question.title}
+      description={props.description ?? 'What you typed will be lost.'}
+      keepLabel="Keep writing"
+      discardLabel="Discard and leave"
+      onAnswer={(isConfirmed) => {
+        if (isConfirmed) props.onDiscard?.()
+        setQuestion(undefined)
+        question.resolve(isConfirmed)
+      }}
+    />
   )
 }

@@ -10,6 +10,7 @@ import {
   type Validate,
 } from 'react-hook-form'
 import { Button } from './Button'
+import { FieldConflict } from './conflictNotices'
 import { Checkbox, Input, Select, TextArea, type SelectProps } from './controls'
 
 const REQUIRED_MESSAGE = 'This field is required.'
@@ -32,7 +33,17 @@ function FieldError({ id, message }: { id: string; message: string | undefined }
   )
 }
 
-function FieldFrame(props: FieldProps & { children: (controlProps: ControlProps) => ReactNode }) {
+type FieldFrameProps = FieldProps & {
+  formatValue?: (value: unknown) => string
+  children: (controlProps: ControlProps) => ReactNode
+}
+
+function formatOptions(options: readonly { value: unknown; label: string }[], values: unknown[]) {
+  const chosenOptions = options.filter(({ value }) => values.includes(value))
+  return chosenOptions.map(({ label }) => label).join(', ')
+}
+
+function FieldFrame(props: FieldFrameProps) {
   const { name, label, hint, isOptional, children } = props
   const id = useId()
   const error = useFieldError(name)
@@ -48,6 +59,7 @@ function FieldFrame(props: FieldProps & { children: (controlProps: ControlProps)
         'aria-describedby': error ? `${id}-error` : hint ? `${id}-hint` : undefined,
       })}
       <FieldError id={`${id}-error`} message={error} />
+      <FieldConflict name={name} formatValue={props.formatValue} />
       {hint && (
         <p id={`${id}-hint`} className="mt-1.5 text-sm text-muted">
           {hint}
@@ -92,7 +104,7 @@ export function SelectField(props: FieldProps & Pick<SelectProps, 'options' | 'e
   })
   const findValue = (text: string) => options.find(({ value }) => `${value}` === text)?.value ?? ''
   return (
-    <FieldFrame {...fieldProps}>
+    <FieldFrame {...fieldProps} formatValue={(value) => formatOptions(options, [value])}>
       {(controlProps) => (
         <Select
           {...{ ...controlProps, ...field, options, emptyLabel }}
@@ -190,6 +202,10 @@ export function CheckboxGroupField({ name, label, options }: CheckboxGroupFieldP
         <CheckboxField key={option.value} name={name} {...option} />
       ))}
       <FieldError id={errorId} message={error} />
+      <FieldConflict
+        name={name}
+        formatValue={(values: string[]) => formatOptions(options, values)}
+      />
     </fieldset>
   )
 }

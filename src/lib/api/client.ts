@@ -3,6 +3,7 @@ import { clearTokens, getAuthHeaders } from '@/lib/auth/tokens'
 import type { paths } from '@/types/api'
 import type { Schemas } from '@/types/schemas'
 import { ApiError, NO_RESPONSE_STATUS, RequestTimeoutError } from './errors'
+import { checkReplay, getIdempotencyHeaders, REPLAY_HEADER } from './idempotency'
 
 const REQUEST_TIMEOUT_MS = 30_000
 export const SESSION_EXPIRED_EVENT = 'session-expired'
@@ -31,13 +32,15 @@ export function createIdleTimer(onTimeout: () => void): { restart: () => void; s
 /** Resolves when the whole body has arrived. Each chunk restarts the timeout. */
 async function sendRequest(request: Request): Promise<Response> {
   const authHeaders = getAuthHeaders()
-  for (const [name, value] of Object.entries(authHeaders)) request.headers.set(name, value)
+  const headers = { ...authHeaders, ...(request.method === 'POST' && getIdempotencyHeaders()) }
+  for (const [name, value] of Object.entries(headers)) request.headers.set(name, value)
   const controller = new AbortController()
   const timer = createIdleTimer(() => controller.abort())
   try {
     timer.restart()
     const response = await fetch(request, { signal: controller.signal })
     checkSession(response.status, authHeaders)
+    checkReplay(response.headers.get(REPLAY_HEADER))
     const reader = response.clone().body?.getReader()
     do timer.restart()
     while (reader && !(await reader.read()).done)

@@ -9,8 +9,8 @@ export class ApiError extends Error {
   /** Whether message is the server's or the error catalogue's, as opposed to a generic one. */
   readonly hasSpecificMessage: boolean
   readonly fieldErrors: Record<string, string>
-  /** Set when an edit was refused because someone else saved the record first. */
-  readonly currentVersion: number | undefined
+  /** The saved record, if an edit was refused because someone else saved first. */
+  readonly currentRecord: unknown
   /** The toast text of a failure that the user cannot correct in the form. */
   readonly toastMessage: string | undefined
 
@@ -20,7 +20,7 @@ export class ApiError extends Error {
     this.status = status
     this.hasSpecificMessage = Boolean(envelope?.error || toastMessage)
     this.fieldErrors = envelope?.field_errors ?? {}
-    this.currentVersion = envelope?.current_version ?? undefined
+    this.currentRecord = envelope?.current_record
     this.toastMessage = toastMessage
   }
 }
@@ -44,6 +44,11 @@ function getToastMessage(status: number): string | undefined {
 
 export function isClientError(error: unknown): boolean {
   return error instanceof ApiError && error.status >= 400 && error.status < 500
+}
+
+/** Whether the server may have executed the request, although it failed. */
+export function isOutcomeUnknown(error: unknown): boolean {
+  return error instanceof ApiError && (error.status === NO_RESPONSE_STATUS || error.status >= 500)
 }
 
 export function hasStatus(error: unknown, status: number): boolean {

@@ -1,6 +1,8 @@
 import { MutationCache, QueryCache, QueryClient } from '@tanstack/react-query'
 import { toast } from 'sonner'
-import { ApiError, isClientError } from './errors'
+import { runAfterUnsavedDialog } from '@/lib/openForms'
+import { ApiError, hasStatus, isClientError, isOutcomeUnknown } from './errors'
+import { changePendingWriteCount, RESULT_DISPLAY_MS } from './pendingWrites'
 
 const STALE_TIME_MS = 5 * 60 * 1000
 
@@ -16,6 +18,16 @@ declare module '@tanstack/react-query' {
 function showFailureToast(error: Error, errorMessage?: string): void {
   const message = errorMessage ?? (error instanceof ApiError ? error.toastMessage : undefined)
   if (message) toast.error(message, { id: message })
+}
+
+/** Any write can change any list or figure, so no hook names the queries that it affects. */
+async function finishWrite(queryClient: QueryClient, error: Error | null): Promise<void> {
+  if (!error) await queryClient.invalidateQueries()
+  else if (isOutcomeUnknown(error) || hasStatus(error, 404) || hasStatus(error, 409)) {
+    // The cache is out of date, but a refetch could remove the row that renders an open dialog.
+    runAfterUnsavedDialog(() => void queryClient.invalidateQueries())
+  }
+  setTimeout(() => changePendingWriteCount(-1), RESULT_DISPLAY_MS)
 }
 
 export function createQueryClient(): QueryClient {
@@ -39,11 +51,11 @@ export function createQueryClient(): QueryClient {
     }),
     mutationCache: new MutationCache({
       onError: (error) => showFailureToast(error),
-      // Any write can change any list or figure, so no hook names the queries that it affects.
-      // A conflict also shows that the cached data is out of date.
-      onSettled: (_data, error, _variables, _result, mutation) => {
-        const hasDataChanged = !error || (error instanceof ApiError && error.status === 409)
-        if (hasDataChanged && !mutation.meta?.isReadOnly) void queryClient.invalidateQueries()
+      onMutate: (_variables, { meta }) => {
+        if (!meta?.isReadOnly) changePendingWriteCount(1)
+      },
+      onSettled: (_data, error, _variables, _result, { meta }) => {
+        if (!meta?.isReadOnly) void finishWrite(queryClient, error)
       },
     }),
   })

@@ -10,6 +10,7 @@ class FakeXmlHttpRequest extends EventTarget {
   response = null
   open = vi.fn()
   send = vi.fn()
+  getResponseHeader = () => null
   setRequestHeader = vi.fn()
   abort = vi.fn(() => this.dispatchEvent(new Event('loadend')))
 

@@ -1,6 +1,7 @@
 import { getAuthHeaders } from '@/lib/auth/tokens'
 import { checkSession, createIdleTimer } from './client'
 import { ApiError, NO_RESPONSE_STATUS, RequestTimeoutError } from './errors'
+import { checkReplay, getIdempotencyHeaders, REPLAY_HEADER } from './idempotency'
 
 type UploadOptions = { onProgress?: (percentage: number) => void; signal?: AbortSignal }
 
@@ -17,7 +18,7 @@ export function uploadFile<Data>(
 ): Promise<Data> {
   return new Promise((resolve, reject) => {
     const request = new XMLHttpRequest()
-    const headers = getAuthHeaders()
+    const headers = { ...getAuthHeaders(), ...getIdempotencyHeaders() }
     const timer = createIdleTimer(() => {
       reject(new RequestTimeoutError())
       request.abort()
@@ -31,6 +32,7 @@ export function uploadFile<Data>(
     request.addEventListener('loadend', () => {
       timer.stop()
       checkSession(request.status, headers)
+      checkReplay(request.getResponseHeader(REPLAY_HEADER))
       if (signal?.aborted) reject(signal.reason)
       else if (request.response?.success) resolve(request.response.data)
       else reject(new ApiError(request.status || NO_RESPONSE_STATUS, request.response))

@@ -2,8 +2,10 @@ from typing import Annotated
 
 from fastapi import APIRouter, Query
 from sqlalchemy import func, select
+from sqlalchemy.orm import Session
 
 from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
@@ -34,6 +36,10 @@ from civic_transparency.services.access.dependencies import (
 from civic_transparency.services.access.records import get_record
 
 router = APIRouter(prefix="/admin/chapters", tags=["chapters"])
+
+
+def build_managed_chapter(_session: Session, chapter: Chapter) -> ManagedChapter:
+    return ManagedChapter.model_validate(chapter)
 
 
 @router.get("")
@@ -74,7 +80,7 @@ def get_managed_chapter(access: AnyChapterAdmin, database: DatabaseDep) -> Envel
 def update_managed_chapter(
     chapter_id: RecordId, update: ChapterUpdate, account: ChapterManager, database: DatabaseDep
 ) -> Envelope[ManagedChapter]:
-    with database.begin_write() as session:
+    with database.begin_write() as session, attach_current_record(session, build_managed_chapter):
         chapter = edit_chapter(session, account, chapter_id=chapter_id, update=update)
         return Envelope(data=ManagedChapter.model_validate(chapter))
 
@@ -83,7 +89,7 @@ def update_managed_chapter(
 def update_chapter_details(
     update: ChapterDetailsUpdate, access: ContentManager, database: DatabaseDep
 ) -> Envelope[ManagedChapter]:
-    with database.begin_write() as session:
+    with database.begin_write() as session, attach_current_record(session, build_managed_chapter):
         chapter = edit_chapter(session, access.account, chapter_id=access.chapter_id, update=update)
         return Envelope(data=ManagedChapter.model_validate(chapter))
 

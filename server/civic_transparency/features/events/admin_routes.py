@@ -4,6 +4,7 @@ from fastapi import APIRouter, Query
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
@@ -31,6 +32,10 @@ from civic_transparency.models.members import Member
 from civic_transparency.services.mail.outbox import get_mail_receipt
 
 router = APIRouter(prefix="/admin/chapters/{chapter_id}", tags=["events"])
+
+
+def load_managed_event(session: Session, event: Event) -> ManagedEvent:
+    return load_event(session, ManagedEvent, event)
 
 
 def build_saved_response(session: Session, event: Event, mail_count: int) -> Envelope[SavedEvent]:
@@ -67,7 +72,7 @@ def get_managed_event(
 ) -> Envelope[ManagedEvent]:
     with database.begin_read() as session:
         event = get_chapter_event(session, access, event_id)
-        return Envelope(data=load_event(session, ManagedEvent, event))
+        return Envelope(data=load_managed_event(session, event))
 
 
 @router.post("/events")
@@ -86,7 +91,7 @@ def create_event(
 def update_event(
     event_id: RecordId, body: EventUpdateRequest, access: EventManager, database: DatabaseDep
 ) -> Envelope[SavedEvent]:
-    with database.begin_write() as session:
+    with database.begin_write() as session, attach_current_record(session, load_managed_event):
         event = get_chapter_event(session, access, event_id)
         event.advance_version(expected_version=body.version)
         mail_count = management.update_event(session, event, body)

@@ -3,6 +3,7 @@
 from fastapi import APIRouter
 
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import Slug
 from civic_transparency.features.members import join_requests, membership
@@ -55,7 +56,10 @@ def get_membership(body: CodeRequest, database: DatabaseDep) -> Envelope[Members
 
 @router.post("/membership/details")
 def update_membership(body: UpdateMembershipRequest, database: DatabaseDep) -> Envelope[Membership]:
-    with database.begin_write() as session:
+    with (
+        database.begin_write() as session,
+        attach_current_record(session, membership.build_membership),
+    ):
         member = membership.correct_details(session, body)
         return Envelope(data=membership.build_membership(session, member))
 

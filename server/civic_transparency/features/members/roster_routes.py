@@ -3,6 +3,7 @@ from typing import Annotated
 from fastapi import APIRouter, Query, Response
 
 from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
@@ -81,7 +82,10 @@ def approve_join_requests(
 def edit_member(
     access: RosterManager, member_id: RecordId, details: UpdateMemberRequest, database: DatabaseDep
 ) -> Envelope[RosterMember]:
-    with database.begin_write() as session:
+    with (
+        database.begin_write() as session,
+        attach_current_record(session, roster.get_roster_member),
+    ):
         member = editing.get_member(session, access, member_id)
         editing.update_member(session, access, member, details)
         return Envelope(data=roster.get_roster_member(session, member))

@@ -3,6 +3,7 @@ from typing import Annotated
 from fastapi import APIRouter, Query
 
 from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
@@ -61,7 +62,7 @@ def get_managed_report(
 def update_report_draft(
     access: ContentManager, report_id: RecordId, body: ReportDraftUpdate, database: DatabaseDep
 ) -> Envelope[ManagedReport]:
-    with database.begin_write() as session:
+    with database.begin_write() as session, attach_current_record(session, load_managed_report):
         report = get_visible_report(session, access, report_id)
         update_draft(session, report, changes=body)
         record_chapter_action(

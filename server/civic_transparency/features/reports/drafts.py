@@ -25,9 +25,9 @@ def create_draft(session: Session, *, chapter_id: int, content: ReportContentReq
 
 
 def update_draft(session: Session, report: Report, *, changes: ReportDraftUpdate) -> None:
+    report.advance_version(expected_version=changes.version)
     if report.status != "draft":
         raise ConflictError("This report has been published, so a change needs a correction note.")
-    report.advance_version(expected_version=changes.version)
     write_content(session, report, changes)
 
 

@@ -2,11 +2,12 @@ from fastapi import APIRouter
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
 from civic_transparency.features.reports.drafts import create_draft
-from civic_transparency.features.reports.management import get_visible_report
+from civic_transparency.features.reports.management import get_visible_report, load_managed_report
 from civic_transparency.features.reports.publication import (
     announce_version,
     publish_version,
@@ -59,7 +60,7 @@ def publish_report_version(
     # The scan depends only on the request and on file names, so it needs no write lock.
     with database.begin_read() as session:
         require_confirmed_matches(session, chapter_id=access.chapter_id, request=body)
-    with database.begin_write() as session:
+    with database.begin_write() as session, attach_current_record(session, load_managed_report):
         report = get_visible_report(session, access, report_id)
         return Envelope(data=complete_publication(session, access, report, request=body))
 

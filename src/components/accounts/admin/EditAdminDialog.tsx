@@ -1,5 +1,5 @@
-import { useForm } from 'react-hook-form'
 import { FormDialog } from '@/components/ui/FormDialog'
+import { useEditForm } from '@/components/ui/useEditForm'
 import { useUpdateAdmin, type Admin } from '@/lib/api/admin/accounts'
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import { showMailToast } from '@/lib/mailReceipt'
@@ -16,15 +16,13 @@ const EMAIL_HINTS: Partial<Record<Admin['status'], string>> = {
 export function EditAdminDialog({ admin, onClose }: { admin: Admin; onClose: () => void }) {
   const isCurrentUser = useCurrentUser().id === admin.id
   const updateAdmin = useUpdateAdmin(admin.id)
-  const form = useForm<EditValues>({
-    defaultValues: {
-      name: admin.name,
-      email: admin.email,
-      role: admin.admin_role_id ?? 'super_admin',
-      chapter_id: admin.chapter_id ?? '',
-      version: admin.version,
-    },
-  })
+  const form = useEditForm(admin, (saved): EditValues => ({
+    name: saved.name,
+    email: saved.email,
+    role: saved.admin_role_id ?? 'super_admin',
+    chapter_id: saved.chapter_id ?? '',
+    version: saved.version,
+  }))
 
   async function handleSubmit(values: EditValues): Promise<void> {
     const saved = await updateAdmin.mutateAsync({

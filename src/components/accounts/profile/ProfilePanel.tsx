@@ -1,10 +1,10 @@
-import { useForm } from 'react-hook-form'
 import { toast } from 'sonner'
 import { ADMIN_PERMISSIONS } from '@/components/layout/roles/permissions'
 import { Avatar } from '@/components/ui/Avatar'
 import { TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
 import { Panel } from '@/components/ui/Panel'
+import { useEditForm } from '@/components/ui/useEditForm'
 import { useUpdateProfile } from '@/lib/api/admin/accounts'
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import type { Schemas } from '@/types/schemas'
@@ -19,7 +19,7 @@ export function ProfilePanel() {
   const user = useCurrentUser()
   const updateProfile = useUpdateProfile()
   const permissions = ADMIN_PERMISSIONS.filter(({ value }) => user.permissions.includes(value))
-  const form = useForm({ defaultValues: getProfileValues(user) })
+  const form = useEditForm(user, getProfileValues)
 
   async function handleSubmit(values: ProfileValues): Promise<void> {
     form.reset(getProfileValues(await updateProfile.mutateAsync(values)))

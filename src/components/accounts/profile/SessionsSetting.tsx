@@ -1,5 +1,5 @@
 import { toast } from 'sonner'
-import { Button } from '@/components/ui/Button'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { useSignOutOtherSessions } from '@/lib/api/admin/accounts'
 import { showErrorToast } from '@/lib/api/queryClient'
 import { formatCount } from '@/lib/format'
@@ -20,9 +20,9 @@ export function SessionsSetting({ otherSessionCount }: { otherSessionCount: numb
       title="Other sessions"
       actions={
         otherSessionCount > 0 && (
-          <Button variant="secondary" disabled={signOutOthers.isPending} onClick={handleSignOut}>
+          <ActionButton variant="secondary" onClick={handleSignOut}>
             Sign out other sessions
-          </Button>
+          </ActionButton>
         )
       }
     >

@@ -1,6 +1,7 @@
 import { useState } from 'react'
 import { useForm } from 'react-hook-form'
 import { TwoStepCodeField } from '@/components/accounts/TwoStepCodeField'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { Badge } from '@/components/ui/Badge'
 import { Button } from '@/components/ui/Button'
 import { FormDialog } from '@/components/ui/FormDialog'
@@ -51,9 +52,9 @@ export function TwoStepSetting({ security }: { security: AccountSecurity }) {
             </Button>
           </>
         ) : (
-          <Button onClick={() => createSetup.mutate(undefined, { onError: showErrorToast })}>
+          <ActionButton onClick={() => createSetup.mutate(undefined, { onError: showErrorToast })}>
             Set up two-step sign-in
-          </Button>
+          </ActionButton>
         )
       }
     >

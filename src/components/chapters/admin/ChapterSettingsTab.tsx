@@ -1,4 +1,4 @@
-import { useForm, useFormState } from 'react-hook-form'
+import { useFormState } from 'react-hook-form'
 import { Link } from 'react-router-dom'
 import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
@@ -6,7 +6,7 @@ import { Form } from '@/components/ui/Form'
 import { Panel } from '@/components/ui/Panel'
 import { Section } from '@/components/ui/Section'
 import { StatusBadge } from '@/components/ui/StatusBadge'
-import { UnsavedChangesGuard } from '@/components/ui/UnsavedChangesGuard'
+import { useEditForm } from '@/components/ui/useEditForm'
 import { useUpdateChapterDetails } from '@/lib/api/admin/chapters'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
@@ -17,8 +17,7 @@ import { FactList } from './FactList'
 export default function ChapterSettingsTab() {
   const { chapter } = useChapterDashboard()
   const updateDetails = useUpdateChapterDetails(chapter.id)
-  const form = useForm({ defaultValues: getDetailsValues(chapter) })
-
+  const form = useEditForm(chapter, getDetailsValues)
   const { isDirty } = useFormState({ control: form.control })
 
   async function handleSubmit(values: Schemas['ChapterDetailsUpdate']): Promise<void> {
@@ -61,10 +60,6 @@ export default function ChapterSettingsTab() {
           />
         </Panel>
       </div>
-      <UnsavedChangesGuard
-        hasUnsavedChanges={() => isDirty}
-        description="Your changes to the chapter’s details have not been saved."
-      />
     </Section>
   )
 }

@@ -2,6 +2,7 @@ import { useForm } from 'react-hook-form'
 import { toast } from 'sonner'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { FormDialog } from '@/components/ui/FormDialog'
+import { useEditForm } from '@/components/ui/useEditForm'
 import {
   useCreateChapter,
   useDeleteChapter,
@@ -36,7 +37,7 @@ export function CreateChapterDialog({ onClose }: { onClose: () => void }) {
 
 export function EditChapterDialog({ chapter, onClose }: ChapterDialogProps) {
   const updateChapter = useUpdateChapter(chapter.id)
-  const form = useForm({ defaultValues: getChapterValues(chapter) })
+  const form = useEditForm(chapter, getChapterValues)
   return (
     <FormDialog
       form={form}

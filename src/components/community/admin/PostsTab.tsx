@@ -2,6 +2,7 @@ import { Check, MessagesSquare, Trash2 } from 'lucide-react'
 import { useState } from 'react'
 import { Link } from 'react-router-dom'
 import { toast } from 'sonner'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { EmptyState } from '@/components/ui/EmptyState'
@@ -98,10 +99,9 @@ function ModeratedPostCard(props: { chapterId: number; post: Schemas['ModeratedP
     <PostCard post={post} byline={author + formatDateTime(post.created_at)}>
       <StatusBadge status={post.status} />
       {post.status === 'pending' && (
-        // The second click of a double click would approve the unread post that moves up.
-        <Button size="small" onClick={(event) => event.detail < 2 && handleApprove()}>
+        <ActionButton size="small" onClick={handleApprove}>
           <Check aria-hidden /> Approve
-        </Button>
+        </ActionButton>
       )}
       <Button variant="secondary" size="small" onClick={() => setIsRemoving(true)}>
         <Trash2 aria-hidden /> Remove

@@ -1,6 +1,7 @@
 import { Check, Reply, Trash2, Undo2 } from 'lucide-react'
 import { useState } from 'react'
 import { toast } from 'sonner'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { Badge } from '@/components/ui/Badge'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
@@ -50,15 +51,10 @@ export function ContactMessageCard({ chapterId, message }: ContactMessageCardPro
               <Reply aria-hidden /> Reply by e-mail
             </a>
           </Button>
-          <Button
-            variant="secondary"
-            size="small"
-            // The second click of a double click would land on the message that moves up.
-            onClick={(event) => event.detail < 2 && toggleHandled()}
-          >
+          <ActionButton variant="secondary" size="small" onClick={toggleHandled}>
             {isHandled ? <Undo2 aria-hidden /> : <Check aria-hidden />}
             {isHandled ? 'Mark as not handled' : 'Mark as handled'}
-          </Button>
+          </ActionButton>
           <Button variant="quiet" size="small" onClick={() => setIsDeleting(true)}>
             <Trash2 aria-hidden /> Delete
           </Button>

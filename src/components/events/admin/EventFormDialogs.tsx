@@ -2,6 +2,7 @@ import { useForm } from 'react-hook-form'
 import { formatTimeRange } from '@/components/events/eventText'
 import { CheckboxField, SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
+import { useEditForm } from '@/components/ui/useEditForm'
 import {
   useCreateEvent,
   useDuplicateEvent,
@@ -51,7 +52,7 @@ export function CreateEventDialog({ onClose }: { onClose: () => void }) {
 
 export function EditEventDialog({ event, onClose }: EventDialogProps) {
   const update = useUpdateEvent(useEventPath(event.id))
-  const form = useForm({ defaultValues: { ...buildDetails(event), version: event.version } })
+  const form = useEditForm(event, (saved) => ({ ...buildDetails(saved), version: saved.version }))
   return (
     <FormDialog
       form={form}

@@ -1,7 +1,7 @@
-import { useForm, type DefaultValues } from 'react-hook-form'
 import { toast } from 'sonner'
 import { CheckboxGroupField, TextAreaField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
+import { useEditForm } from '@/components/ui/useEditForm'
 import type { PermissionOption } from './permissions'
 import type { RoleValues } from './types'
 
@@ -14,9 +14,11 @@ type RoleDialogProps<Values> = {
   onClose: () => void
 }
 
-export function RoleDialog<Values extends RoleValues<string>>(props: RoleDialogProps<Values>) {
+export function RoleDialog<Values extends RoleValues<string> & { version?: number }>(
+  props: RoleDialogProps<Values>,
+) {
   const { title, submitLabel, defaultValues, permissionOptions, onSave, onClose } = props
-  const form = useForm<Values>({ defaultValues: defaultValues as DefaultValues<Values> })
+  const form = useEditForm(defaultValues, (role) => role)
 
   async function handleSubmit(values: Values): Promise<void> {
     const role = await onSave(values)

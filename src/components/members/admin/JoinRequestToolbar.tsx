@@ -1,4 +1,5 @@
 import { Check, X } from 'lucide-react'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { Button } from '@/components/ui/Button'
 import { Checkbox } from '@/components/ui/controls'
 
@@ -22,9 +23,9 @@ export function JoinRequestToolbar(props: JoinRequestToolbarProps) {
         Select all on this page
       </label>
       <div className="flex gap-2 max-sm:w-full max-sm:*:flex-1 max-sm:*:px-2">
-        <Button disabled={selectedCount === 0} onClick={onApprove}>
+        <ActionButton disabled={selectedCount === 0} onClick={onApprove}>
           <Check aria-hidden /> Approve {selectedCount || ''}
-        </Button>
+        </ActionButton>
         <Button variant="secondary" disabled={selectedCount === 0} onClick={onDecline}>
           <X aria-hidden /> Decline {selectedCount || ''}
         </Button>

@@ -1,9 +1,9 @@
-import { useForm } from 'react-hook-form'
 import { toast } from 'sonner'
 import { Dialog } from '@/components/ui/Dialog'
 import { SelectField, TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
 import { QueryResult } from '@/components/ui/QueryResult'
+import { useEditForm } from '@/components/ui/useEditForm'
 import {
   useAddMember,
   useEditMember,
@@ -39,17 +39,19 @@ function MemberForm({ member, roles, onClose }: MemberDialogProps & { roles: Mem
   const { chapter } = useChapterDashboard()
   const addMember = useAddMember(chapter.id)
   const editMember = useEditMember(chapter.id)
-  const form = useForm<MemberValues>({
-    defaultValues: {
-      name: member?.name ?? '',
-      email: member?.email ?? '',
-      phone: formatPhoneNumber(member?.phone ?? ''),
-      member_role_id: member?.member_role_id ?? roles.find((role) => role.is_default)?.id,
-      designation: member?.designation ?? '',
-      joined_at: member?.joined_at ?? '',
-      version: member?.version,
-    },
-  })
+  const form = useEditForm(
+    member,
+    (saved) =>
+      ({
+        name: saved?.name ?? '',
+        email: saved?.email ?? '',
+        phone: formatPhoneNumber(saved?.phone ?? ''),
+        member_role_id: saved?.member_role_id ?? roles.find((role) => role.is_default)?.id,
+        designation: saved?.designation ?? '',
+        joined_at: saved?.joined_at ?? '',
+        version: saved?.version,
+      }) as MemberValues,
+  )
 
   async function handleSubmit(values: MemberValues): Promise<void> {
     if (member) await editMember.mutateAsync({ ...values, id: member.id })

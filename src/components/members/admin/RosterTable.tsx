@@ -38,7 +38,6 @@ export function RosterTable(props: { members: Member[]; isPendingView: boolean }
   const closeDialog = () => setDialog(undefined)
 
   function approveMembers(pendingMembers: Member[]): void {
-    if (approveRequests.isPending) return
     approveRequests.mutate(
       pendingMembers.map(({ id }) => id),
       {

@@ -29,6 +29,7 @@ export function BroadcastHistory({ chapterId }: { chapterId: number | null }) {
               ))}
             </ul>
             <Pagination
+              isPlaceholder={broadcastsQuery.isPlaceholderData}
               page={page}
               pageSize={BROADCAST_PAGE_SIZE}
               totalCount={total_count}

@@ -4,7 +4,6 @@ import { SelectField, TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
 import { MarkdownField } from '@/components/ui/MarkdownField'
 import { RestoredDraftNotice } from '@/components/ui/RestoredDraftNotice'
-import { UnsavedChangesGuard } from '@/components/ui/UnsavedChangesGuard'
 import { useSendBroadcast, useSendTestBroadcast, type Audience } from '@/lib/api/admin/messaging'
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import { formatCount } from '@/lib/format'
@@ -71,6 +70,11 @@ export function Composer(props: ComposerProps) {
         form={form}
         onSubmit={requestConfirmation}
         submitLabel="Send"
+        guard={{
+          hasUnsavedChanges,
+          description: 'Your message has not been sent.',
+          onDiscard: clearDraft,
+        }}
         alternateSubmit={{ label: 'Send a test to me', variant: 'secondary', onSubmit: sendTest }}
       >
         {isRestored && <RestoredDraftNotice onDiscard={clearDraft} />}
@@ -87,11 +91,6 @@ export function Composer(props: ComposerProps) {
         <TextField name="subject" label="Subject" maxLength={150} autoComplete="off" />
         <MarkdownField name="body" label="Message" />
       </Form>
-      <UnsavedChangesGuard
-        hasUnsavedChanges={hasUnsavedChanges}
-        description="Your message has not been sent."
-        onDiscard={clearDraft}
-      />
       {isConfirming && audience && (
         <ConfirmDialog
           title="Send this message?"

@@ -1,5 +1,5 @@
 import { MailCheck, RotateCw } from 'lucide-react'
-import { Button } from '@/components/ui/Button'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
 import { Notice } from '@/components/ui/Notice'
@@ -95,8 +95,8 @@ function RetryAllButton({ failedCount }: { failedCount: number }) {
   }
 
   return (
-    <Button disabled={retryAll.isPending} onClick={handleClick}>
+    <ActionButton onClick={handleClick}>
       <RotateCw aria-hidden /> Retry all failed ({formatNumber(failedCount)})
-    </Button>
+    </ActionButton>
   )
 }

@@ -1,6 +1,7 @@
 import { RotateCw, Trash2 } from 'lucide-react'
 import { useState } from 'react'
 import { toast } from 'sonner'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { DataTable, type Column } from '@/components/ui/DataTable'
@@ -67,11 +68,10 @@ function FailedMessageActions({ message }: { message: OutboxMessage }) {
 
   return (
     <div className="mt-2 flex flex-wrap gap-2">
-      <Button
+      <ActionButton
         variant="secondary"
         size="small"
         aria-label={`Retry the e-mail to ${message.recipient}`}
-        disabled={retry.isPending}
         onClick={() =>
           retry.mutate(undefined, {
             onSuccess: (receipt) => showMailToast('Queued the e-mail again', receipt),
@@ -79,7 +79,7 @@ function FailedMessageActions({ message }: { message: OutboxMessage }) {
         }
       >
         <RotateCw aria-hidden /> Retry
-      </Button>
+      </ActionButton>
       <Button
         variant="quiet"
         size="small"

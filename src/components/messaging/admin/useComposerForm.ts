@@ -1,5 +1,6 @@
 import { useEffect, useState } from 'react'
 import { useForm, useWatch } from 'react-hook-form'
+import { generateIdempotencyKey } from '@/lib/api/idempotency'
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import { buildDraftKey, deleteDraft, readDraft, storeDraft } from '@/lib/drafts'
 
@@ -12,9 +13,12 @@ type ComposerValues = {
 }
 
 function buildEmptyValues(audienceKey: string): ComposerValues {
-  // crypto.randomUUID is not available on a site served over plain HTTP.
-  const idempotencyKey = crypto.getRandomValues(new Uint32Array(4)).join('-')
-  return { audience_key: audienceKey, subject: '', body: '', idempotency_key: idempotencyKey }
+  return {
+    audience_key: audienceKey,
+    subject: '',
+    body: '',
+    idempotency_key: generateIdempotencyKey(),
+  }
 }
 
 /** The composer's form, whose unsent text is stored as the draft draftName. */

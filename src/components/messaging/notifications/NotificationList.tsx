@@ -1,6 +1,6 @@
 import { Bell, Check } from 'lucide-react'
 import { Link } from 'react-router-dom'
-import { Button } from '@/components/ui/Button'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { ResultBar } from '@/components/ui/ResultBar'
 import {
@@ -38,9 +38,9 @@ export function NotificationList({ feed, onNavigate }: NotificationListProps) {
         summary={feed.unread_count ? `${formatNumber(feed.unread_count)} unread` : 'All read'}
       >
         {feed.unread_count > 0 && (
-          <Button variant="secondary" size="small" onClick={() => markAllRead.mutate()}>
+          <ActionButton variant="secondary" size="small" onClick={() => markAllRead.mutate()}>
             Mark all as read
-          </Button>
+          </ActionButton>
         )}
       </ResultBar>
       <ul className="-mx-5 divide-y border-y">
@@ -59,7 +59,7 @@ export function NotificationList({ feed, onNavigate }: NotificationListProps) {
               </time>
             </Link>
             {!read_at && (
-              <Button
+              <ActionButton
                 variant="quiet"
                 size="icon"
                 className="hover:bg-white"
@@ -68,7 +68,7 @@ export function NotificationList({ feed, onNavigate }: NotificationListProps) {
                 onClick={() => markRead.mutate(id)}
               >
                 <Check aria-hidden />
-              </Button>
+              </ActionButton>
             )}
           </li>
         ))}

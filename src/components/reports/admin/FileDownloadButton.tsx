@@ -12,8 +12,8 @@ export function FileDownloadButton({ file }: { file: ReportFile }) {
       variant="secondary"
       size="small"
       aria-label={`Download ${file.name}`}
-      aria-disabled={download.isPending}
-      onClick={() => !download.isPending && download.mutate(file)}
+      isBusy={download.isPending}
+      onClick={() => download.mutate(file)}
     >
       <Download aria-hidden /> Download
     </Button>

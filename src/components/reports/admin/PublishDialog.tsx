@@ -6,7 +6,7 @@ import { Notice } from '@/components/ui/Notice'
 import type { Schemas } from '@/types/schemas'
 
 type Match = Schemas['PersonalDataMatch']
-export type PublishValues = { version: number; confirmed_matches: string[] }
+export type PublishValues = { confirmed_matches: string[] }
 
 const KIND_LABELS: Record<Match['kind'], string> = {
   aadhaar: 'Aadhaar number',
@@ -27,19 +27,21 @@ const FIELD_LABELS: Record<Match['field'], string> = {
 type PublishDialogProps = {
   body: string
   matches: Match[]
-  version: number
+  idempotencyKey: string
   isCorrection: boolean
   onPublish: (values: PublishValues) => Promise<void>
   onClose: () => void
 }
 
 export function PublishDialog(props: PublishDialogProps) {
-  const { body, matches, version, isCorrection, onPublish, onClose } = props
-  const form = useForm<PublishValues>({ defaultValues: { version, confirmed_matches: [] } })
+  const { body, matches, idempotencyKey, isCorrection, onPublish, onClose } = props
+  const form = useForm<PublishValues>({ defaultValues: { confirmed_matches: [] } })
   const label = isCorrection ? 'Publish correction' : 'Publish report'
   return (
     <FormDialog
       form={form}
+      idempotencyKey={idempotencyKey}
+      guard={false}
       title={label}
       description={
         isCorrection

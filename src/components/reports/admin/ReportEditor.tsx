@@ -1,10 +1,9 @@
-import { useState } from 'react'
+import { useEffect, useEffectEvent, useState } from 'react'
 import { useNavigate } from 'react-router-dom'
 import { toast } from 'sonner'
 import { Form } from '@/components/ui/Form'
 import { RestoredDraftNotice } from '@/components/ui/RestoredDraftNotice'
 import { Section } from '@/components/ui/Section'
-import { UnsavedChangesGuard } from '@/components/ui/UnsavedChangesGuard'
 import {
   useCheckReport,
   usePublishReport,
@@ -12,27 +11,48 @@ import {
   useUploadReportFile,
   type ManagedReport,
 } from '@/lib/api/admin/reports'
+import { ApiError } from '@/lib/api/errors'
+import { isChangedReplay } from '@/lib/api/idempotency'
 import { formatCount } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
 import { PublishDialog, type PublishValues } from './PublishDialog'
 import { ReportFields } from './ReportFields'
-import { buildRequestBody, type ReportValues } from './reportValues'
+import { buildReportValues, buildRequestBody, type ReportValues } from './reportValues'
+import { StatusChangeNotice } from './StatusChangeNotice'
 import { useReportForm } from './useReportForm'
 
+type ReportEditorProps = {
+  report?: ManagedReport
+  onUnsavedChange?: (hasUnsavedChanges: boolean) => void
+}
+
 /** Edits a new report, a draft, or the correction of a published report. */
-export function ReportEditor({ report }: { report?: ManagedReport }) {
+export function ReportEditor({ report, onUnsavedChange }: ReportEditorProps) {
   const { chapter, basePath } = useChapterDashboard()
   const navigate = useNavigate()
   const saveDraft = useSaveDraft(chapter.id)
   const checkReport = useCheckReport(chapter.id)
   const publishReport = usePublishReport(chapter.id)
   const upload = useUploadReportFile(chapter.id)
-  const { form, hasUnsavedChanges, isRestored, closeEditor, markSaved, discardRestoredValues } =
-    useReportForm(report, upload.isPending)
+  const { form, version, isChanged, ...editor } = useReportForm(report)
   const [matches, setMatches] = useState<Schemas['PersonalDataMatch'][]>()
   const isCorrection = report?.status === 'published'
+
+  useEffect(() => onUnsavedChange?.(isChanged), [isChanged, onUnsavedChange])
+
+  // Not while the dialog is open: a retry there must repeat the request whose response was lost.
+  const isOutdated = report !== undefined && report.version > version && !matches
+  const mergeReport = useEffectEvent(() => report && editor.mergeReport(report))
+  useEffect(() => {
+    if (isOutdated) mergeReport()
+  }, [isOutdated])
+
+  function closeEditor(): void {
+    editor.markClosed()
+    onUnsavedChange?.(false)
+  }
 
   function openReport(reportId: number): void {
     closeEditor()
@@ -43,9 +63,13 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
     if (upload.isPending) return showUploadWarning()
     const body = buildRequestBody(values)
     const savedReport = await saveDraft.mutateAsync({ reportId: report?.id, body })
-    markSaved(values, savedReport)
+    const savedValues = isChangedReplay()
+      ? buildReportValues(savedReport)
+      : { ...values, version: savedReport.version }
     toast.success('Draft saved')
-    if (!report) openReport(savedReport.id)
+    if (report) return editor.markSaved(savedValues)
+    editor.carryOverValues(savedReport.id, savedValues)
+    openReport(savedReport.id)
   }
 
   async function handleCheck(values: ReportValues): Promise<void> {
@@ -59,9 +83,16 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
 
   async function handlePublish(publishValues: PublishValues): Promise<void> {
     const body = { ...buildRequestBody(form.getValues()), ...publishValues }
-    const receipt = await publishReport.mutateAsync({ reportId: report?.id, body })
-    showMailToast(describePublication(receipt), receipt)
-    openReport(receipt.report_id)
+    try {
+      const receipt = await publishReport.mutateAsync({ reportId: report?.id, body })
+      showMailToast(describePublication(receipt), receipt)
+      openReport(receipt.report_id)
+      if (isChangedReplay()) editor.carryOverValues(receipt.report_id, {})
+    } catch (error) {
+      if (!(error instanceof ApiError && error.currentRecord)) throw error
+      // The dialog closes, so that the merged text is read and checked again before it is public.
+      editor.mergeReport(error.currentRecord as ManagedReport)
+    }
   }
 
   return (
@@ -69,9 +100,17 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
       title={isCorrection ? 'Correct report' : report ? 'Edit draft' : 'Write a report'}
       description="Nothing is public until you publish. The text is checked for personal data first."
     >
-      {isRestored && <RestoredDraftNotice onDiscard={discardRestoredValues} />}
+      {editor.isRestored && <RestoredDraftNotice onDiscard={editor.discardRestoredValues} />}
+      {report && <StatusChangeNotice status={report.status} />}
       <Form
         form={form}
+        idempotencyKey={editor.idempotencyKey}
+        guard={{
+          hasUnsavedChanges: () => !editor.isClosed() && (isChanged || upload.isPending),
+          isSearchGuarded: true,
+          description: 'Your changes to this report have not been saved.',
+          onDiscard: closeEditor,
+        }}
         submitLabel={isCorrection ? 'Check and publish' : 'Save draft'}
         submitVariant={isCorrection ? 'primary' : 'secondary'}
         onSubmit={isCorrection ? handleCheck : handleSave}
@@ -88,18 +127,12 @@ export function ReportEditor({ report }: { report?: ManagedReport }) {
         <PublishDialog
           body={form.getValues('body')}
           matches={matches}
-          version={form.getValues('version')}
+          idempotencyKey={editor.idempotencyKey}
           isCorrection={isCorrection}
           onPublish={handlePublish}
           onClose={() => setMatches(undefined)}
         />
       )}
-      <UnsavedChangesGuard
-        isSearchGuarded
-        hasUnsavedChanges={hasUnsavedChanges}
-        description="Your changes to this report have not been saved."
-        onDiscard={closeEditor}
-      />
     </Section>
   )
 }

@@ -1,4 +1,5 @@
 import { Lock } from 'lucide-react'
+import { useState } from 'react'
 import { useParams, useSearchParams } from 'react-router-dom'
 import { BackLink } from '@/components/ui/BackLink'
 import { EmptyState } from '@/components/ui/EmptyState'
@@ -36,11 +37,15 @@ function SavedReport({ id }: { id: number }) {
   const reportQuery = useManagedReport(chapter.id, id)
   const [searchParams] = useSearchParams()
   const isCorrecting = searchParams.get('mode') === 'correct'
+  // Keeps the editor and its text on screen if someone else publishes or withdraws the report.
+  const [hasUnsavedChanges, setHasUnsavedChanges] = useState(false)
   return (
     <QueryResult query={reportQuery}>
       {(report) => {
         const isEditing = report.status === 'published' ? isCorrecting : report.status === 'draft'
-        if (isEditing && hasPermission('manage_content')) return <ReportEditor report={report} />
+        if ((isEditing || hasUnsavedChanges) && hasPermission('manage_content')) {
+          return <ReportEditor report={report} onUnsavedChange={setHasUnsavedChanges} />
+        }
         return <ReportOverview report={report} />
       }}
     </QueryResult>

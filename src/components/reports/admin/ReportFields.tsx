@@ -1,11 +1,21 @@
 import type { ComponentProps } from 'react'
 import { TOPIC_OPTIONS } from '@/components/reports/topics'
+import { FieldConflict } from '@/components/ui/conflictNotices'
 import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { MarkdownField } from '@/components/ui/MarkdownField'
 import { AttachmentFields } from './AttachmentFields'
+import type { ReportValues } from './reportValues'
 import { SourceFields } from './SourceFields'
 
 type ReportFieldsProps = ComponentProps<typeof AttachmentFields> & { isCorrection: boolean }
+
+function formatFiles(files: ReportValues['files']): string {
+  return files.map(({ name }) => name).join('\n')
+}
+
+function formatSources(sources: ReportValues['sources']): string {
+  return sources.map(({ label, url }) => `${label} ${url ?? ''}`).join('\n')
+}
 
 export function ReportFields({ isCorrection, upload }: ReportFieldsProps) {
   return (
@@ -33,7 +43,9 @@ export function ReportFields({ isCorrection, upload }: ReportFieldsProps) {
       </div>
       <div className="flex min-w-0 flex-col gap-6">
         <AttachmentFields upload={upload} />
+        <FieldConflict name="files" formatValue={formatFiles} />
         <SourceFields />
+        <FieldConflict name="sources" formatValue={formatSources} />
       </div>
     </div>
   )

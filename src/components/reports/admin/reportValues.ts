@@ -28,6 +28,9 @@ export function buildRequestBody(values: ReportValues): Schemas['ReportPublicati
   return { ...fields, topic: topic as ReportTopic, file_ids: files.map(({ id }) => id) }
 }
 
-export function hasSameContent(first: ReportValues, second: ReportValues): boolean {
-  return JSON.stringify({ ...first, version: 0 }) === JSON.stringify({ ...second, version: 0 })
+export function hasWithdrawnContent(report: ManagedReport | undefined): boolean {
+  if (!report) return false
+  return (
+    report.content.withdrawn_files.length > 0 || report.history.some((entry) => entry.withdrawal)
+  )
 }

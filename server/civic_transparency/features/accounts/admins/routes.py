@@ -3,6 +3,7 @@ from typing import Annotated
 from fastapi import APIRouter, Query
 
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
@@ -19,7 +20,7 @@ from civic_transparency.features.accounts.admins.lifecycle import (
     reactivate_account,
     reset_two_step,
 )
-from civic_transparency.features.accounts.admins.listing import search_admins
+from civic_transparency.features.accounts.admins.listing import get_admin_summary, search_admins
 from civic_transparency.features.accounts.admins.schemas import (
     AdminInvitation,
     AdminQuery,
@@ -54,7 +55,7 @@ def invite_admin(
 def update_admin(
     account_id: RecordId, values: AdminUpdate, actor: AdminManager, database: DatabaseDep
 ) -> Envelope[SavedAdmin]:
-    with database.begin_write() as session:
+    with database.begin_write() as session, attach_current_record(session, get_admin_summary):
         saved = update_account(session, actor=actor, account_id=account_id, values=values)
     return Envelope(data=saved)
 

@@ -1,6 +1,7 @@
 from fastapi import APIRouter
 
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.features.accounts.auth.audit import record_account_action
 from civic_transparency.features.accounts.auth.credentials import (
@@ -32,7 +33,7 @@ router = APIRouter()
 def update_profile(
     profile: ProfileUpdate, caller: CurrentAccount, database: DatabaseDep
 ) -> Envelope[User]:
-    with database.begin_write() as session:
+    with database.begin_write() as session, attach_current_record(session, build_user):
         account = apply_profile_update(session, account_id=caller.id, profile=profile)
         return Envelope(data=build_user(session, account))
 

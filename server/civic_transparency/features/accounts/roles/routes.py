@@ -1,6 +1,7 @@
 from fastapi import APIRouter
 
 from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
@@ -36,7 +37,10 @@ def create_admin_role(
 def update_admin_role(
     role_id: RecordId, values: AdminRoleUpdate, actor: RoleManager, database: DatabaseDep
 ) -> Envelope[AdminRoleSummary]:
-    with database.begin_write() as session:
+    with (
+        database.begin_write() as session,
+        attach_current_record(session, admin_roles.get_role_summary),
+    ):
         role = admin_roles.update_role(session, actor=actor, role_id=role_id, values=values)
     return Envelope(data=role)
 

@@ -1,6 +1,7 @@
 from fastapi import APIRouter
 
 from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
@@ -36,7 +37,10 @@ def create_member_role(
 def update_member_role(
     role_id: RecordId, values: MemberRoleUpdate, access: RosterManager, database: DatabaseDep
 ) -> Envelope[MemberRoleSummary]:
-    with database.begin_write() as session:
+    with (
+        database.begin_write() as session,
+        attach_current_record(session, member_roles.get_role_summary),
+    ):
         role = member_roles.update_role(session, access=access, role_id=role_id, values=values)
     return Envelope(data=role)
 

@@ -1,3 +1,4 @@
+import { useState } from 'react'
 import { Link } from 'react-router-dom'
 import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
@@ -12,6 +13,7 @@ import {
   type RosterUpload,
   type RosterUploadMutation,
 } from '@/lib/api/admin/members'
+import { generateIdempotencyKey, runWithIdempotencyKey } from '@/lib/api/idempotency'
 import { formatCount, formatNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { ColumnMapping } from './ColumnMapping'
@@ -35,6 +37,7 @@ function describeImport(report: ImportReport): string {
 export function ImportPreview({ checkedFile, preview, onChange }: ImportPreviewProps) {
   const { chapter } = useChapterDashboard()
   const rosterImport = useRosterUpload(chapter.id, { isDryRun: false })
+  const [idempotencyKey] = useState(generateIdempotencyKey)
   if (rosterImport.isSuccess) return <ImportResult {...rosterImport.data} />
 
   const { file, report } = checkedFile
@@ -42,9 +45,10 @@ export function ImportPreview({ checkedFile, preview, onChange }: ImportPreviewP
   const hasNewMembers = report.created_count > 0
 
   function handleImport(): void {
-    rosterImport.mutate(
-      { file, options },
-      { onSuccess: (result) => toast.success(describeImport(result.report)) },
+    runWithIdempotencyKey(idempotencyKey, () => rosterImport.mutateAsync({ file, options })).then(
+      (result) => toast.success(describeImport(result.report)),
+      // UploadStatus shows the failure.
+      () => {},
     )
   }
 
