@@ -16,7 +16,7 @@ ReportTopic = Literal[
 
 
 class ContentMixin:
-    """What an author writes."""
+    """The columns that an author edits."""
 
     title: Mapped[str] = mapped_column(info=mark_personal("report"))
     summary: Mapped[str] = mapped_column(info=mark_personal("report"))

@@ -11,6 +11,7 @@ import pytest
 from civic_transparency.core.settings import StorageSettings
 from civic_transparency.models.files import StoredFile
 from civic_transparency.operations.schema import get_revision, list_revisions, open_database
+from civic_transparency.services.storage.erasure import erase_files
 from tests.support.factories import create_member, insert_record
 from tests.support.reflected_rows import read_tables
 
@@ -249,3 +250,13 @@ def test_migrate_changes_nothing_when_the_backup_fails(run_command, install_next
     result = run_command("migrate")
 
     assert (result.exit_code, get_revision(settings)) == (1, previous_revision)
+
+
+def test_backup_succeeds_after_a_file_is_erased(
+    run_command, tmp_path, database, settings, store_file
+):
+    file_id = store_file().id
+    with database.begin_write() as session:
+        erase_files(session, settings, [session.get_one(StoredFile, file_id)])
+
+    assert run_command("backup", tmp_path / "backup.zip").exit_code == 0

@@ -29,7 +29,7 @@ export const YEARLY_COUNTS: { name: CountName; label: string; definition: string
   {
     name: 'reports_corrected',
     label: 'Reports corrected',
-    definition: 'Reports changed after publication. A report counts once in each year it changed.',
+    definition: 'Reports changed after publication, by the year of their first correction.',
   },
   {
     name: 'reports_withdrawn',

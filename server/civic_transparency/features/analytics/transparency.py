@@ -74,10 +74,10 @@ def build_yearly_count_statements() -> dict[str, Select[int, int]]:
         "reports_published": select(select_ist_year(Report.published_at), count).where(
             Report.published_at.is_not(None)
         ),
-        "reports_corrected": select(
-            select_ist_year(ReportVersion.created_at),
-            func.count(ReportVersion.report_id.distinct()),
-        ).where(ReportVersion.number > 1),
+        # Version 2 is the first correction, so the sum of all years counts a report once.
+        "reports_corrected": select(select_ist_year(ReportVersion.created_at), count).where(
+            ReportVersion.number == 2
+        ),
         "reports_withdrawn": select(select_ist_year(Report.withdrawn_at), count).where(
             Report.status == "withdrawn"
         ),

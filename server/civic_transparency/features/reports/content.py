@@ -3,6 +3,7 @@
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.errors import NotFoundError
 from civic_transparency.features.reports.schemas import (
     ReportContent,
     ReportFile,
@@ -44,6 +45,13 @@ def list_versions(session: Session, report_id: int) -> list[ReportVersion]:
     """Return the report's versions, the latest first."""
     statement = select(ReportVersion).filter_by(report_id=report_id)
     return list(session.scalars(statement.order_by(ReportVersion.number.desc())))
+
+
+def get_version(session: Session, *, report_id: int, number: int) -> ReportVersion:
+    version = session.scalar(select(ReportVersion).filter_by(report_id=report_id, number=number))
+    if version is None:
+        raise NotFoundError
+    return version
 
 
 def load_history(session: Session, report_id: int) -> list[ReportHistoryEntry]:

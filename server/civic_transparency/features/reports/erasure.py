@@ -7,11 +7,12 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.classification import build_anonymous_values
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.core.errors import ConflictError, NotFoundError
+from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.reports.content import list_versions
+from civic_transparency.features.reports.content import get_version, list_versions
 from civic_transparency.models.files import StoredFile
 from civic_transparency.models.reports import Report, ReportVersion
+from civic_transparency.services.compaction import request_compaction
 from civic_transparency.services.storage.erasure import erase_files
 from civic_transparency.services.storage.ownership import list_owned_files
 
@@ -21,21 +22,18 @@ NOT_WITHDRAWN_MESSAGE = "Only withdrawn content can be erased. Withdraw it first
 def erase_whole_report(session: Session, settings: Settings, report: Report) -> None:
     if not report.withdrawn_at:
         raise ConflictError(NOT_WITHDRAWN_MESSAGE)
-    erase_text(report)
+    erase_text(session, report)
     for version in list_versions(session, report.id):
-        erase_text(version)
+        erase_text(session, version)
     erase_files(session, settings, list_owned_files(session, report))
 
 
 def erase_version(session: Session, settings: Settings, report: Report, *, number: int) -> None:
     """Also erase the withdrawn files that the version lists."""
-    versions = {version.number: version for version in list_versions(session, report.id)}
-    if number not in versions:
-        raise NotFoundError
-    version = versions[number]
+    version = get_version(session, report_id=report.id, number=number)
     if not version.withdrawn_at:
         raise ConflictError(NOT_WITHDRAWN_MESSAGE)
-    erase_text(version)
+    erase_text(session, version)
     files = [
         file
         for file in list_owned_files(session, report)
@@ -50,7 +48,8 @@ def erase_file(session: Session, settings: Settings, file: StoredFile) -> None:
     erase_files(session, settings, [file])
 
 
-def erase_text(record: Report | ReportVersion) -> None:
+def erase_text(session: Session, record: Report | ReportVersion) -> None:
     for column_name, empty_value in build_anonymous_values(record.__table__).items():
         setattr(record, column_name, empty_value)
     record.erased_at = record.erased_at or get_current_time()
+    request_compaction(session)

@@ -9,7 +9,7 @@ def get_report_path(report_id: int) -> str:
 
 def build_publication_mail(report: Report, chapter: Chapter) -> MailContent:
     return MailContent(
-        # The mail queue keeps subjects after delivery, where a withdrawal would not reach a title.
+        # The subject omits the title: subjects are kept after delivery, even after a withdrawal.
         subject=f"New report from {chapter.name}",
         paragraphs=[f"{chapter.name} has published “{report.title}”.", report.summary],
         links=[MailLink(label="Read the report", path=get_report_path(report.id))],

@@ -1,4 +1,4 @@
-"""What a chapter's admins may read."""
+"""Access rules and queries for the admin report routes."""
 
 from typing import Annotated
 

@@ -1,4 +1,4 @@
-"""What the public may read."""
+"""Queries for the public report routes."""
 
 from typing import Any
 
@@ -10,7 +10,7 @@ from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.reports.content import (
     build_withdrawal,
-    list_versions,
+    get_version,
     load_content,
     load_history,
 )
@@ -81,7 +81,7 @@ def load_public_report(session: Session, report_id: int) -> PublicReport:
 
 def load_public_version(session: Session, *, report_id: int, number: int) -> ReportContent:
     report = get_record(session, Report, report_id, status="published")
-    for version in list_versions(session, report_id):
-        if version.number == number and not version.withdrawn_at:
-            return load_content(session, report, version)
-    raise NotFoundError
+    version = get_version(session, report_id=report_id, number=number)
+    if version.withdrawn_at:
+        raise NotFoundError
+    return load_content(session, report, version)

@@ -3,8 +3,8 @@
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.core.errors import ConflictError, InvalidInputError, NotFoundError
-from civic_transparency.features.reports.content import list_versions
+from civic_transparency.core.errors import ConflictError, InvalidInputError
+from civic_transparency.features.reports.content import get_version, list_versions
 from civic_transparency.features.reports.mail_kinds import REPORT_ANNOUNCEMENT
 from civic_transparency.features.reports.personal_data import list_personal_data_matches
 from civic_transparency.models.files import StoredFile
@@ -37,14 +37,13 @@ def withdraw_whole_report(session: Session, report: Report, *, reason: str) -> N
 
 
 def withdraw_version(session: Session, report: Report, *, number: int, reason: str) -> None:
-    versions = {version.number: version for version in list_versions(session, report.id)}
-    if number not in versions:
-        raise NotFoundError
-    if number == max(versions):
+    version = get_version(session, report_id=report.id, number=number)
+    versions = list_versions(session, report.id)
+    if version is versions[0]:
         raise ConflictError("Publish a correction first, or withdraw the whole report.")
-    mark_withdrawn(versions[number], report=report, reason=reason)
-    readable_versions = [version for version in versions.values() if not version.withdrawn_at]
-    listed_ids = {file_id for version in readable_versions for file_id in version.file_ids}
+    mark_withdrawn(version, report=report, reason=reason)
+    readable_versions = [other for other in versions if not other.withdrawn_at]
+    listed_ids = {file_id for other in readable_versions for file_id in other.file_ids}
     withdraw_files(file for file in list_owned_files(session, report) if file.id not in listed_ids)
 
 

@@ -1,4 +1,4 @@
-"""The link between a StoredFile and its bytes."""
+"""Creation of a StoredFile from an upload, and the path of its bytes."""
 
 import shutil
 from pathlib import Path

@@ -13,7 +13,8 @@ from civic_transparency.models.files import OrphanFile, StoredFile
 
 # Unsaved text in an author's browser can refer to an upload that has no owner yet.
 UNATTACHED_UPLOAD_RETENTION = timedelta(days=7)
-# An upload or a restore writes the file before its row, and a backup reads the row before its file.
+# A file can lack its row briefly: an upload or a restore writes the file first. A running backup
+# can also still need the file of a row that was just deleted.
 ORPHAN_GRACE_PERIOD = timedelta(days=1)
 
 

@@ -1,4 +1,4 @@
-"""Whether a file is public. Whatever shows a file or its contents to visitors asks here."""
+"""A file's visibility. Every public route that serves a file's data uses IS_PUBLIC_FILE."""
 
 from collections.abc import Iterable
 

@@ -2,6 +2,7 @@ from datetime import UTC, date, datetime, timedelta
 
 from civic_transparency.core.clock import IST
 from civic_transparency.models.events import Rsvp
+from civic_transparency.models.reports import ReportVersion
 from tests.support.factories import create_event, create_member, create_report, insert_record
 
 PAST_TIME = datetime(2025, 6, 1, tzinfo=UTC)
@@ -82,3 +83,13 @@ def test_csv_has_one_row_a_year(client, database, chapter):
     create_report(database, chapter, published_at=PAST_TIME)
 
     assert "\r\n2025,0,0,0,1,0,0,\r\n" in client.get("/api/transparency.csv").text
+
+
+def test_report_corrected_in_two_years_counts_once(client, database, chapter):
+    report = create_report(database, chapter, published_at=PAST_TIME)
+    content = {"title": "Ward budget", "summary": "", "topic": "budget", "report_id": report.id}
+    for number, year in ((1, 2025), (2, 2025), (3, 2026)):
+        created_at = PAST_TIME.replace(year=year)
+        insert_record(database, ReportVersion(**content, number=number, created_at=created_at))
+
+    assert sum(figures["reports_corrected"] for figures in get_report(client)["years"]) == 1

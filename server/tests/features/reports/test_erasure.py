@@ -2,6 +2,8 @@ import hashlib
 
 import pytest
 
+from civic_transparency.services.compaction import compact_database
+from tests.support.data_directory import list_files_containing
 from tests.support.factories import create_member
 from tests.support.reflected_rows import read_tables
 from tests.support.report_factories import PDF_BYTES
@@ -56,6 +58,16 @@ def test_erased_text_is_in_no_table(super_admin_client, withdrawn_url, database)
     super_admin_client.post(f"{withdrawn_url}/erase").raise_for_status()
 
     assert "gulnaz" not in dump_tables(database).lower()
+
+
+def test_erased_text_is_in_no_file_after_compaction(
+    super_admin_client, withdrawn_url, database, settings
+):
+    super_admin_client.post(f"{withdrawn_url}/erase").raise_for_status()
+
+    compact_database(database, settings)
+
+    assert list_files_containing(settings.data_directory, "Gulnaz") == []
 
 
 def test_erased_file_hash_is_in_no_table(super_admin_client, withdrawn_url, database):

@@ -42,11 +42,17 @@ def test_file_removed_from_a_draft_is_deleted(author, run_jobs):
     assert run_jobs(8, 10) == []
 
 
-def test_files_of_drafts_and_earlier_versions_are_kept(author, run_jobs):
+def test_file_of_a_draft_is_kept(author, run_jobs):
     author.create_draft(file_ids=[author.create_file()])
-    author.publish_correction(author.create_published_report(file_ids=[author.create_file()]))
 
-    assert len(run_jobs(8, 10)) == 2
+    assert len(run_jobs(8, 10)) == 1
+
+
+def test_file_of_an_earlier_version_is_kept(author, run_jobs):
+    report_id = author.create_published_report(file_ids=[author.create_file()])
+    author.publish_correction(report_id).raise_for_status()
+
+    assert len(run_jobs(8, 10)) == 1
 
 
 def test_partial_file_left_by_a_crash_is_deleted(settings, run_jobs):

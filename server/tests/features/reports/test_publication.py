@@ -44,7 +44,7 @@ def test_correction_becomes_the_latest_version_with_its_note(author, client):
     assert [entry["correction_note"] for entry in report["history"]] == ["Fixed a sum.", None]
 
 
-def test_earlier_version_keeps_its_text_and_file(author, client):
+def test_earlier_version_keeps_its_content(author, client):
     file_id = author.create_file()
     report_id = author.create_published_report(file_ids=[file_id])
 

@@ -12,7 +12,7 @@ def list_titles(client, **parameters):
     return [item["title"] for item in page["items"]]
 
 
-def test_draft_and_its_file_are_404_to_the_public(author, client):
+def test_draft_content_is_404_to_the_public(author, client):
     file_id = author.create_file()
     report_id = author.create_draft(file_ids=[file_id])
 
@@ -26,7 +26,7 @@ def test_unattached_upload_is_404_to_the_public(author, client):
 
 
 @pytest.mark.parametrize("suffix", ["", ".atom", ".csv", ".json"])
-def test_search_feed_and_exports_hold_only_published_reports(author, client, suffix):
+def test_public_listings_hold_only_published_reports(author, client, suffix):
     author.create_published_report(title="Ward published")
     author.create_draft(title="Ward hidden")
     author.create_withdrawn_report(title="Ward hidden")
@@ -38,14 +38,14 @@ def test_search_feed_and_exports_hold_only_published_reports(author, client, suf
 
 
 @pytest.mark.parametrize("search", ["बजट", "ÉCOLE", "சாலை", "100%"])
-def test_search_matches_title_and_summary_in_any_script(author, client, search):
+def test_search_matches_words_in_any_script(author, client, search):
     author.create_published_report(title="वार्ड बजट", summary="école சாலை 100%")
     author.create_published_report(title="1000 roads")
 
     assert list_titles(client, search=search) == ["वार्ड बजट"]
 
 
-def test_list_filters_by_chapter_and_topic(client, database, chapter, other_chapter):
+def test_list_combines_filters(client, database, chapter, other_chapter):
     create_report(database, chapter, title="Match", topic="rti_reply")
     create_report(database, chapter, topic="budget")
     create_report(database, other_chapter, topic="rti_reply")
@@ -66,11 +66,18 @@ def test_report_of_inactive_chapter_stays_listed(client, database):
     assert list_titles(client) == ["Kept"]
 
 
-def test_feed_entry_keeps_markup_as_text_and_links_to_the_report(author, client):
-    report_id = author.create_published_report(title="<b>Roads & drains</b>")
+def test_feed_entry_keeps_markup_as_text(author, client):
+    author.create_published_report(title="<b>Roads & drains</b>")
 
     feed = ElementTree.fromstring(client.get("/api/reports.atom").content)
 
     assert feed.findtext("entry/title", namespaces=ATOM_NAMESPACES) == "<b>Roads & drains</b>"
+
+
+def test_feed_entry_links_to_the_report(author, client):
+    report_id = author.create_published_report()
+
+    feed = ElementTree.fromstring(client.get("/api/reports.atom").content)
+
     link = feed.find("entry/link", ATOM_NAMESPACES)
     assert link.get("href") == f"https://civic.example.org/reports/{report_id}"

@@ -83,7 +83,7 @@ def test_document_is_downloaded_byte_for_byte(author, client, name, content):
     assert download_published_file(author, client, name, content).content == content
 
 
-def test_size_and_hash_describe_the_downloaded_bytes(author):
+def test_file_record_describes_the_downloaded_bytes(author):
     file = author.upload_file("a.jpg", build_image_bytes("JPEG")).json()["data"]
 
     content = author.client.get(f"{author.files_url}/{file['id']}").content
@@ -98,11 +98,16 @@ def test_content_of_another_type_is_rejected(author, name, content):
     assert author.upload_file(name, content).status_code == 422
 
 
-def test_download_is_an_attachment_with_nosniff_and_its_devanagari_name(author, client):
+def test_download_is_an_attachment_with_its_devanagari_name(author, client):
     headers = download_published_file(author, client, "रिपोर्ट 2026.pdf", PDF_BYTES).headers
 
     encoded_name = quote("रिपोर्ट 2026.pdf")
     assert headers["content-disposition"] == f"attachment; filename*=utf-8''{encoded_name}"
+
+
+def test_download_forbids_type_sniffing(author, client):
+    headers = download_published_file(author, client, "a.pdf", PDF_BYTES).headers
+
     assert headers["x-content-type-options"] == "nosniff"
 
 
@@ -118,7 +123,7 @@ def test_file_name_cannot_choose_a_path(author, database, settings, tmp_path, na
 
 
 @pytest.mark.parametrize("image_format", ["JPEG", "PNG", "WEBP"])
-def test_photo_loses_its_metadata_and_stays_upright(author, client, image_format):
+def test_photo_loses_its_metadata(author, client, image_format):
     exif = Image.Exif()
     exif[ExifTags.Base.Orientation] = 6
     exif[ExifTags.Base.Artist] = "secret"
@@ -130,6 +135,17 @@ def test_photo_loses_its_metadata_and_stays_upright(author, client, image_format
     image = Image.open(io.BytesIO(content))
     assert b"secret" not in content
     assert dict(image.getexif()) == {}
+
+
+@pytest.mark.parametrize("image_format", ["JPEG", "PNG", "WEBP"])
+def test_photo_stays_upright(author, client, image_format):
+    exif = Image.Exif()
+    exif[ExifTags.Base.Orientation] = 6
+    photo = build_image_bytes(image_format, exif=exif)
+
+    content = download_published_file(author, client, f"a.{image_format}", photo).content
+
+    image = Image.open(io.BytesIO(content))
     assert image.size == (20, 40)
     assert image.convert("L").getpixel((10, 5)) < 50
 
@@ -170,6 +186,12 @@ def test_photo_over_20_megapixels_is_halved(author, client, image_format, size, 
     content = download_published_file(author, client, f"a.{image_format}", photo).content
 
     assert Image.open(io.BytesIO(content)).size == expected_size
+
+
+def test_large_16_bit_scan_is_accepted(author):
+    scan = encode_image(Image.new("I;16", (6000, 4000)), "PNG")
+
+    assert author.upload_file("a.png", scan).status_code == 201
 
 
 def test_halved_photo_stays_upright(author, client):
@@ -231,9 +253,7 @@ def test_interrupted_upload_leaves_no_record_or_file(app, author, database, sett
     assert list(settings.files_directory.glob("*")) == []
 
 
-def test_full_disk_returns_503_and_leaves_no_record_or_file(
-    author, database, settings, monkeypatch
-):
+def test_upload_to_a_full_disk_is_refused_without_a_trace(author, database, settings, monkeypatch):
     def raise_disk_full(_descriptor):
         raise OSError(errno.ENOSPC, "No space left on device")
 

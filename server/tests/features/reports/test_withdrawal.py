@@ -16,7 +16,7 @@ def test_withdrawn_report_leaves_a_notice_without_its_text(author, client):
     assert (report["content"], report["history"]) == (None, [])
 
 
-def test_withdrawal_takes_down_every_version_and_file(author, client):
+def test_withdrawal_takes_down_all_of_the_report_content(author, client):
     file_ids = [author.create_file(), author.create_file()]
     report_id = author.create_published_report(file_ids=file_ids[:1])
     author.publish_correction(report_id, file_ids=file_ids[1:])
@@ -57,7 +57,7 @@ def test_withdrawal_deletes_only_its_own_queued_mail(author, database, chapter, 
     assert "Still published" in mail.text
 
 
-def test_withdrawn_text_is_absent_from_outbox_and_activity_log(
+def test_withdrawn_text_is_in_no_mail_or_audit_record(
     author, database, chapter, deliver_mail, smtp_server
 ):
     create_member(database, chapter)
@@ -72,7 +72,7 @@ def test_withdrawn_text_is_absent_from_outbox_and_activity_log(
     assert "Asha" not in str([vars(record) for rows in records for record in rows])
 
 
-def test_withdrawn_file_is_404_and_others_stay_public(author, client):
+def test_file_withdrawal_takes_down_only_that_file(author, client):
     file_ids = [author.create_file(), author.create_file()]
     author.create_published_report(file_ids=file_ids)
 
@@ -92,7 +92,7 @@ def test_withdrawn_file_is_listed_by_reason_without_its_name(author, client):
     assert "Asha" not in response.text
 
 
-def test_withdrawn_version_takes_down_only_its_text_and_its_own_files(author, client):
+def test_withdrawn_version_takes_down_only_its_own_content(author, client):
     own_file_id, shared_file_id = author.create_file(), author.create_file()
     report_id = author.create_published_report(file_ids=[own_file_id, shared_file_id])
     author.publish_correction(report_id, file_ids=[shared_file_id])

@@ -28,7 +28,7 @@ export function AttachmentFields({ upload }: { upload: ReturnType<typeof useUplo
 
   function startUpload(file: File): void {
     const showFailure = (message: string) => setFailure({ fileName: file.name, message })
-    // The server refuses it before reading it, which a browser may report as a network error.
+    // The server sends its 413 without reading the body, which a browser can report as a network error.
     if (file.size > MAX_FILE_MEGABYTES * BYTES_PER_MEGABYTE) {
       showFailure(`This file is larger than the ${MAX_FILE_MEGABYTES} MB limit.`)
       return
