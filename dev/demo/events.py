@@ -135,6 +135,6 @@ def add_rsvps(session: Session, event: Event, members: list[Member], random: Ran
                 name=member.name,
                 email=member.email,
                 member_id=member.id,
-                has_attended=has_ended and random.random() < ATTENDANCE_RATE,
+                has_attended=has_ended and random.random() < ATTENDANCE_RATE and has_seat,
             )
         )

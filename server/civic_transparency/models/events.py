@@ -2,7 +2,7 @@ import uuid
 from datetime import datetime
 from typing import Literal
 
-from sqlalchemy import ForeignKey, Index
+from sqlalchemy import ForeignKey, Index, false
 from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
@@ -54,7 +54,10 @@ class Rsvp(SearchMixin, ConsentMixin, Record):
     )
     # The roster row of the same person, through which erasure finds an RSVP without an address.
     member_id: Mapped[int | None] = mapped_column(ForeignKey("members.id"), index=True)
+    # True implies status == "confirmed".
     has_attended: Mapped[bool] = mapped_column(default=False)
+    # The RSVP was waitlisted when has_attended was set, and is again if has_attended is cleared.
+    is_confirmed_by_attendance: Mapped[bool] = mapped_column(default=False, server_default=false())
     anonymized_at: Mapped[datetime | None]
 
 

@@ -8,7 +8,7 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
-from civic_transparency.features.events import attendees, member_attendance
+from civic_transparency.features.events import attendance, attendees, member_attendance
 from civic_transparency.features.events.admin_access import (
     AttendeeViewer,
     EventManager,
@@ -126,8 +126,8 @@ def set_attendance(
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
         rsvp = attendees.get_listed_rsvp(session, rsvp_id=rsvp_id, event_ids=[event.id])
-        attendees.set_attendance(session, event, rsvp, has_attended=body.has_attended)
-        summary = attendees.describe_marking(event, rsvp)
+        attendance.set_attendance(session, event, rsvp, has_attended=body.has_attended)
+        summary = attendance.describe_attendance(event, rsvp)
         record_chapter_action(session, access, action="attendee.mark", summary=summary)
         return Envelope(data=AttendeeName.model_validate(rsvp))
 

@@ -1,4 +1,4 @@
-"""An event's attendee list and its attendance."""
+"""An event's attendee list, and an admin's additions and removals."""
 
 from collections.abc import Sequence
 from typing import Any
@@ -20,10 +20,6 @@ from civic_transparency.features.events.schemas import (
 )
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
-from civic_transparency.services.codes.membership import (
-    record_member_activity,
-    record_member_activity_by_id,
-)
 from civic_transparency.services.mail.outbox import enqueue_mail
 
 # Cancelled and erased RSVPs are anonymous rows, kept only for the counts.
@@ -34,11 +30,14 @@ def select_attendees(event: Event, query: AttendeeQuery) -> Select[*tuple[Any, .
     """Select confirmed RSVPs by name, followed by the waiting list by position."""
     row_number = func.row_number().over(partition_by=Rsvp.status, order_by=Rsvp.id)
     position = case((Rsvp.status == "waitlisted", row_number)).label("position")
-    rsvps = select(Rsvp, position).where(Rsvp.event_id == event.id, IS_LISTED).subquery()
+    # An RSVP that attendance confirms keeps its index, so that rows do not move between two taps.
+    is_queued = (Rsvp.status == "waitlisted") | Rsvp.is_confirmed_by_attendance
+    sort_key = case((is_queued, Rsvp.id), else_=0).label("sort_key")
+    rsvps = select(Rsvp, position, sort_key).where(Rsvp.event_id == event.id, IS_LISTED).subquery()
     statement = select(rsvps).where(build_search_filter(rsvps.c.search_text, query.search))
     if query.status:
         statement = statement.where(rsvps.c.status == query.status)
-    return statement.order_by(rsvps.c.status, rsvps.c.position, rsvps.c.search_text, rsvps.c.id)
+    return statement.order_by(rsvps.c.sort_key, rsvps.c.search_text, rsvps.c.id)
 
 
 def list_attendee_page(session: Session, event: Event, query: AttendeeQuery) -> Page[Attendee]:
@@ -71,7 +70,7 @@ def get_listed_rsvp(session: Session, *, rsvp_id: int, event_ids: Sequence[int])
 
 
 def add_attendee(session: Session, event: Event, *, name: str) -> Rsvp:
-    """Add a person who has no address. This stays possible after the start, for walk-ins."""
+    """Add a person who has no email. This stays possible after the start, for walk-ins."""
     require_not_cancelled(event)
     member_ids = list_member_ids_by_name(session, chapter_id=event.chapter_id, name=name)
     # If several members have this name, the RSVP stays unlinked and erasure matches it by name.
@@ -98,21 +97,6 @@ def remove_attendee(session: Session, event: Event, rsvp: Rsvp) -> None:
             content=content,
             chapter_id=event.chapter_id,
         )
-
-
-def set_attendance(session: Session, event: Event, rsvp: Rsvp, *, has_attended: bool) -> None:
-    require_not_cancelled(event)
-    rsvp.has_attended = has_attended
-    if has_attended and rsvp.member_id:
-        record_member_activity_by_id(session, member_id=rsvp.member_id)
-    elif has_attended and rsvp.email:
-        record_member_activity(session, chapter_id=event.chapter_id, email=rsvp.email)
-
-
-def describe_marking(event: Event, rsvp: Rsvp) -> str:
-    """Return the activity log's summary of set_attendance."""
-    presence = "present" if rsvp.has_attended else "absent"
-    return f"Marked attendee #{rsvp.id} {presence} at event “{event.title}”"
 
 
 def require_not_cancelled(event: Event) -> None:

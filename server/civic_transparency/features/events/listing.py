@@ -16,7 +16,11 @@ from civic_transparency.core.search import (
     has_word_prefix,
     split_place_search,
 )
-from civic_transparency.features.events.schedule import MAX_DURATION, get_event_status
+from civic_transparency.features.events.schedule import (
+    MAX_DURATION,
+    get_event_status,
+    is_attendance_open,
+)
 from civic_transparency.features.events.schemas import (
     EventFilters,
     EventQuery,
@@ -153,9 +157,12 @@ def build_event_values(event: Event, chapter: Chapter, counts: RsvpCounts) -> di
         "organizer_member_id": event.organizer_member_id,
         "max_attendees": event.max_attendees,
         "attendees": counts.confirmed,
-        "seats_left": event.max_attendees - counts.confirmed if event.max_attendees else None,
+        "seats_left": max(0, event.max_attendees - counts.confirmed)
+        if event.max_attendees
+        else None,
         "waitlisted_count": counts.waitlisted,
         "attended_count": counts.attended,
+        "is_attendance_open": is_attendance_open(event),
         "chapter_name": chapter.name,
         "chapter_slug": chapter.slug,
         "is_chapter_active": chapter.is_active,

@@ -9,6 +9,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.features.events import mails, seats
+from civic_transparency.features.events.attendance import clear_attendance
 from civic_transparency.features.events.mail_kinds import EVENT_ANNOUNCEMENT, RSVP_NOTICE
 from civic_transparency.features.events.rsvps import require_active_chapter, require_open_rsvps
 from civic_transparency.features.events.schedule import (
@@ -94,7 +95,7 @@ def update_event(session: Session, event: Event, details: EventDetails) -> int:
     previous_status = get_event_status(event)
     if previous_status == "cancelled":
         raise ConflictError("A cancelled event cannot be edited. Duplicate it to a new date.")
-    require_sufficient_capacity(session, event, details.max_attendees)
+    previous_starts_at, previous_capacity = event.starts_at, event.max_attendees
     previous_text = (event.title, event.description)
     previous_interval, previous_location = get_interval(event), event.location
     apply_details(session, event, details)
@@ -104,17 +105,25 @@ def update_event(session: Session, event: Event, details: EventDetails) -> int:
             "This event has finished, so its time cannot change. Duplicate it to a new date.",
             field="date",
         )
+    if event.starts_at > previous_starts_at:
+        clear_attendance(session, event)
+    # Attendance can exceed an unchanged max_attendees.
+    if event.max_attendees != previous_capacity:
+        require_sufficient_capacity(session, event, event.max_attendees)
     if event.starts_at > get_current_time() + REMINDER_LEAD_TIME:
         event.reminded_at = None
-    has_moved = (get_interval(event), event.location) != (previous_interval, previous_location)
-    if has_moved or (event.title, event.description) != previous_text:
+    is_time_or_location_changed = (get_interval(event), event.location) != (
+        previous_interval,
+        previous_location,
+    )
+    if is_time_or_location_changed or (event.title, event.description) != previous_text:
         advance_calendar_sequence(event)
         announcement = mails.build_announcement(session, event)
         replace_undelivered_content(
             session, EVENT_ANNOUNCEMENT, source_id=event.id, content=announcement
         )
     mail_count = 0
-    if has_moved and previous_status != "completed":
+    if is_time_or_location_changed and previous_status != "completed":
         mail_count = notify_attendees(session, event, mails.build_change_notice)
     return mail_count + seats.promote_waitlisted_rsvps(session, event)
 
@@ -190,8 +199,8 @@ def cancel_event(session: Session, event: Event, *, reason: str) -> int:
 
 
 def delete_event(session: Session, event: Event) -> None:
-    is_standing = Rsvp.status != "cancelled"
-    if session.scalar(select(Rsvp.id).where(Rsvp.event_id == event.id, is_standing).limit(1)):
+    is_not_cancelled = Rsvp.status != "cancelled"
+    if session.scalar(select(Rsvp.id).where(Rsvp.event_id == event.id, is_not_cancelled).limit(1)):
         raise ConflictError("This event has RSVPs, so it cannot be deleted. Cancel it instead.")
     revoke_codes(session, "rsvp_confirmation", subject_id=event.id)
     delete_undelivered_mail(session, EVENT_ANNOUNCEMENT, source_id=event.id)

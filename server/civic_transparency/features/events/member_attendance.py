@@ -8,7 +8,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_date
 from civic_transparency.core.errors import PermissionDeniedError
-from civic_transparency.features.events import attendees
+from civic_transparency.features.events import attendance, attendees
 from civic_transparency.features.events.schemas import AttendanceSheet, MemberAttendanceRequest
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
@@ -44,7 +44,7 @@ def mark_attendee(session: Session, request: MemberAttendanceRequest) -> Rsvp:
     events_by_id = {event.id: event for event in list_markable_events(session, member)}
     rsvp = attendees.get_listed_rsvp(session, rsvp_id=request.rsvp_id, event_ids=list(events_by_id))
     event = events_by_id[rsvp.event_id]
-    attendees.set_attendance(session, event, rsvp, has_attended=request.has_attended)
+    attendance.set_attendance(session, event, rsvp, has_attended=request.has_attended)
     record_member_activity_by_id(session, member_id=member.id)
-    record_attendance_marking(session, member, summary=attendees.describe_marking(event, rsvp))
+    record_attendance_marking(session, member, summary=attendance.describe_attendance(event, rsvp))
     return rsvp

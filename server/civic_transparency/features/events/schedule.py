@@ -3,7 +3,7 @@
 from datetime import UTC, date, datetime, time, timedelta
 from typing import Literal
 
-from civic_transparency.core.clock import IST, get_current_time
+from civic_transparency.core.clock import IST, get_current_date, get_current_time
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.models.events import Event
 
@@ -24,6 +24,11 @@ def get_event_status(event: Event) -> EventStatus:
     return "ongoing" if now < event.ends_at else "completed"
 
 
+def is_attendance_open(event: Event) -> bool:
+    """Return whether event is not cancelled and its date in IST is today or earlier."""
+    return not event.cancelled_at and event.starts_at.astimezone(IST).date() <= get_current_date()
+
+
 def build_interval(*, day: date, start_time: time, end_time: time) -> tuple[datetime, datetime]:
     """Convert IST wall-clock values to UTC. An end_time before start_time is on the next day."""
     starts_at = datetime.combine(day, start_time, IST).astimezone(UTC)
@@ -31,7 +36,7 @@ def build_interval(*, day: date, start_time: time, end_time: time) -> tuple[date
     if ends_at > starts_at:
         return starts_at, ends_at
     ends_at += timedelta(days=1)
-    # A longer overnight interval is far more likely to be "am" chosen in place of "pm".
+    # A longer interval almost always means that end_time was entered as am instead of pm.
     if ends_at - starts_at > MAX_OVERNIGHT_DURATION:
         raise InvalidInputError("The end time must be after the start time.", field="end_time")
     return starts_at, ends_at

@@ -107,6 +107,7 @@ class ManagedEvent(PublicEvent):
     version: int
     waitlisted_count: int
     attended_count: int
+    is_attendance_open: bool
     organizer_member_id: int | None
     organizer_name: str | None
     announced_at: dt.datetime | None
@@ -132,7 +133,7 @@ class RsvpOutcome(MailReceipt):
     # The position on the waiting list, from 1; None unless status is "waitlisted".
     position: int | None
     name: str
-    # Whether the address already held an RSVP under a name other than the one submitted.
+    # Whether the email already held an RSVP under a name other than the one submitted.
     is_held_by_other_name: bool
     event: PublicEvent
 

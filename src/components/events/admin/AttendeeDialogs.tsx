@@ -28,7 +28,10 @@ export function AddAttendeeDialog({ event, onClose }: EventDialogProps) {
       onClose={onClose}
     >
       {event.seats_left === 0 && (
-        <Notice tone="warning">This event is full, so they will join the waiting list.</Notice>
+        <Notice tone="warning">
+          This event is full, so they will join the waiting list. Once you tick them as present,
+          they count as an attendee.
+        </Notice>
       )}
       <TextField
         name="name"

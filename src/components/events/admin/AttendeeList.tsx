@@ -72,13 +72,20 @@ function describeEmptyList(event: ManagedEvent): string {
   return 'People appear here once they confirm their RSVP. Share the event’s link to invite them.'
 }
 
+function describeChecklist(event: ManagedEvent): string {
+  if (event.status === 'cancelled') return 'People who had an RSVP'
+  return event.is_attendance_open ? 'Tick who attended' : 'Tick who attends on the day of the event'
+}
+
 function AttendeeChecklist({ event, attendees }: { event: ManagedEvent; attendees: Attendee[] }) {
   const canRemove = useChapterDashboard().hasPermission('manage_events')
   const attendance = useSetAttendance(useEventPath(event.id))
   const [attendeeToRemove, setAttendeeToRemove] = useState<Attendee>()
   return (
     <div className="border">
-      <p className="caption border-b bg-panel px-3 py-3 text-muted sm:px-4">Tick who attended</p>
+      <p className="caption border-b bg-panel px-3 py-3 text-muted sm:px-4">
+        {describeChecklist(event)}
+      </p>
       <ul aria-label="Attendees" className="divide-y">
         {attendees.map((attendee) => (
           <AttendanceRow
@@ -87,7 +94,9 @@ function AttendeeChecklist({ event, attendees }: { event: ManagedEvent; attendee
             badge={attendee.position && <Badge tone="warning">Waiting: {attendee.position}</Badge>}
             detail={attendee.email ?? 'No e-mail'}
             hasAttended={attendee.has_attended}
-            isDisabled={event.status === 'cancelled'}
+            isDisabled={
+              event.status === 'cancelled' || !(event.is_attendance_open || attendee.has_attended)
+            }
             onChange={(has_attended) =>
               attendance.mutateAsync({ rsvp_id: attendee.id, has_attended })
             }
