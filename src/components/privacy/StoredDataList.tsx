@@ -87,7 +87,7 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
       data: 'Every version of the report, and its files.',
       purpose: 'So that readers can check it and see what was corrected.',
       retention:
-        'With no time limit. Withdrawing a report, version or file takes it off the public site, but does not delete it from our server.',
+        'With no time limit. Withdrawing a report, version or file takes it off the public site. A super admin can then erase it from our server.',
     },
     {
       category: 'account',
