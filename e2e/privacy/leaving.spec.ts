@@ -46,3 +46,18 @@ for (const [isTicked, expectedCount] of [
     expect(inbox.total_count).toBe(expectedCount)
   })
 }
+
+test('leaving sends no request with the revoked code', async ({ page }) => {
+  await openMembershipPage(page, { name: 'Leaving Member', email: 'leaving@example.org' })
+  await expect(page.locator('[class*=animate-pulse]')).toHaveCount(0)
+  await page.getByRole('button', { name: 'Leave and erase my data' }).click()
+  const postedPaths = []
+  page.on('request', (request) => {
+    if (request.method() === 'POST') postedPaths.push(new URL(request.url()).pathname)
+  })
+
+  await page.getByRole('dialog').getByRole('button', { name: 'Leave and erase' }).click()
+  await page.getByText('You have left the chapter').waitFor()
+
+  expect(postedPaths).toEqual(['/api/membership/leave'])
+})

@@ -63,3 +63,19 @@ test('the build holds no test login', () => {
 
   expect(buildText.includes(SUPER_ADMIN.password)).toBe(false)
 })
+
+test('the sitemap lists the public pages of the route table', async ({ page }) => {
+  const sitemap = await (await page.request.get('/sitemap.xml')).text()
+
+  const paths = [...sitemap.matchAll(/<loc>(.+?)<\/loc>/g)].map(([, url]) => new URL(url).pathname)
+  expect(paths).toEqual(
+    expect.arrayContaining(['/', '/help', '/chapters/pune', '/events/1', '/reports/1']),
+  )
+  expect(paths.filter((path) => /admin|login|confirm|membership/.test(path))).toEqual([])
+})
+
+test('a record’s page has that record’s link preview', async ({ page }) => {
+  const html = await (await page.request.get('/chapters/pune')).text()
+
+  expect(html).toContain('property="og:title" content="Pune Chapter · Civic Transparency"')
+})
