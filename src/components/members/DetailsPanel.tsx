@@ -68,7 +68,8 @@ export function DetailsPanel({ code, membership }: DetailsProps) {
         </Button>
       </div>
       <p className="mt-3 text-sm text-muted">
-        The download also holds your RSVPs, posts and messages to this chapter.
+        The download also holds your RSVPs, posts, messages, applications and newsletter
+        subscription.
       </p>
       {isEditing && (
         <DetailsDialog code={code} membership={membership} onClose={() => setIsEditing(false)} />

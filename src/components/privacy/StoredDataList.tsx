@@ -94,7 +94,7 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
       title: 'If you are an admin',
       data: 'Your name, e-mail address, hashed password, two-step settings, last sign-in and a log of your actions. Your browser keeps a sign-in token, and any report text that you have not saved.',
       purpose: 'To secure the dashboards and account for changes.',
-      retention: `Until the account is deleted. Log entries keep your name for ${formatRetention(site?.audit_retention_days).toLowerCase()}. Unsaved text stays in the browser, even after you sign out, until you save or discard it.`,
+      retention: `Until the account is deleted. Log entries keep your name for ${formatRetention(site?.audit_retention_days).toLowerCase()}. Unsaved text stays in the browser until you save it, discard it or sign out.`,
     },
   ]
 }
