@@ -88,6 +88,7 @@ class Settings(StorageSettings):
     sign_in_attempts_per_ip: PositiveInt = 300
     form_submissions_per_ip: PositiveInt = 600
     form_mails_per_address: PositiveInt = 5
+    form_mails_per_address_per_day: PositiveInt = 30
     form_mail_cooldown_seconds: PositiveInt = 300
 
     rsvp_retention_days: PositiveInt = 365

@@ -31,6 +31,8 @@ class VerificationCode(Record):
     # The unconfirmed form submission, if any.
     payload: Mapped[dict[str, Any]] = mapped_column(info=mark_personal("form_submission"))
     expires_at: Mapped[datetime] = mapped_column(index=True)
+    # A used code authorises no change. Until expires_at, its link shows the record's state.
+    used_at: Mapped[datetime | None]
 
 
 class VerificationSecret(Record):

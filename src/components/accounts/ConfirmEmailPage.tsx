@@ -2,39 +2,43 @@ import { Link } from 'react-router-dom'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { Button } from '@/components/ui/Button'
 import { Notice } from '@/components/ui/Notice'
-import { useConfirmEmail } from '@/lib/api/accounts'
+import { useConfirmEmail, useEmailChangePreview } from '@/lib/api/accounts'
 
 export default function ConfirmEmailPage() {
+  const previewQuery = useEmailChangePreview()
   const confirmEmail = useConfirmEmail()
   return (
     <LinkActionPage
       label="For organisers"
       title="Confirm your new address"
-      actionLabel="Confirm address"
-      onAction={confirmEmail.mutateAsync}
-      renderResult={({ email }) => (
-        <>
-          <Notice tone="success" title="Your address is changed">
-            From now on, sign in with {email}.
-          </Notice>
-          <Button asChild className="self-start">
-            <Link to="/dashboard">Go to your dashboard</Link>
-          </Button>
-        </>
-      )}
-      aside={
-        <>
-          <h2>Link not working?</h2>
-          <p>
-            A link works once, for one day. Sign in with your old address and ask again in{' '}
-            <Link to="/profile">Settings</Link>.
-          </p>
-        </>
+      query={previewQuery}
+      invalidLinkText="It has expired, or your account has changed since we sent it."
+      renewal={
+        <Link to="/profile" className="text-link">
+          Check your address in Settings
+        </Link>
       }
+      renderStatus={({ email, is_confirmed }) =>
+        is_confirmed && (
+          <>
+            <Notice tone="success" title="Your address is changed">
+              From now on, sign in with {email}.
+            </Notice>
+            <Button asChild className="self-start">
+              <Link to="/dashboard">Go to your dashboard</Link>
+            </Button>
+          </>
+        )
+      }
+      actionLabel="Confirm address"
+      onAction={(code) => confirmEmail.mutateAsync(code)}
     >
-      <p>
-        Your admin account will sign in with, and get its mail at, the address we sent this link to.
-      </p>
+      {({ email }) => (
+        <p>
+          Your admin account will sign in with, and get its mail at,{' '}
+          <strong className="wrap-anywhere">{email}</strong>. Your other devices will be signed out.
+        </p>
+      )}
     </LinkActionPage>
   )
 }

@@ -28,7 +28,7 @@ export default function RegisterPage() {
 }
 
 function Registration({ code }: { code: string | undefined }) {
-  const invitationQuery = useInvitation(code)
+  const invitationQuery = useInvitation()
   if (code === '') {
     return (
       <>
@@ -100,7 +100,7 @@ function RegistrationForm({ code, invitation }: RegistrationFormProps) {
         {invitation.chapter ? `an admin of ${invitation.chapter}` : 'a super admin'}. You will sign
         in as <strong className="wrap-anywhere">{invitation.email}</strong>.
       </p>
-      {/* A password manager saves the new password under this address. */}
+      {/* A password manager saves the new password under this username. */}
       <input hidden readOnly autoComplete="username" value={invitation.email} />
       <TextField name="name" label="Name" autoComplete="name" />
       <NewPasswordFields label="Password" />

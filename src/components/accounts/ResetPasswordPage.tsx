@@ -1,21 +1,22 @@
 import { useForm } from 'react-hook-form'
 import { Link, useNavigate } from 'react-router-dom'
 import { FormPage } from '@/components/layout/FormPage'
-import { IncompleteLinkNotice } from '@/components/layout/IncompleteLinkNotice'
+import { LinkPreview } from '@/components/layout/LinkPreview'
 import { Form } from '@/components/ui/Form'
-import { useResetPassword } from '@/lib/api/accounts'
+import { usePasswordResetPreview, useResetPassword } from '@/lib/api/accounts'
 import { showMailToast } from '@/lib/mailReceipt'
-import { useLinkCode } from '@/lib/useLinkCode'
 import { NEW_PASSWORD_DEFAULTS, NewPasswordFields } from './NewPasswordFields'
 
 export default function ResetPasswordPage() {
-  const code = useLinkCode()
   const navigate = useNavigate()
+  const previewQuery = usePasswordResetPreview()
   const resetPassword = useResetPassword()
   const form = useForm({ defaultValues: NEW_PASSWORD_DEFAULTS })
 
-  async function handleSubmit({ password }: { password: string }): Promise<void> {
-    const receipt = await resetPassword.mutateAsync({ code: code ?? '', password })
+  async function savePassword(code: string, password: string): Promise<void> {
+    // If only the response was lost, the link is used, which the preview then says.
+    const onError = () => previewQuery.refetch()
+    const receipt = await resetPassword.mutateAsync({ code, password }, { onError })
     showMailToast('Password changed. Sign in with the new one.', receipt)
     await navigate('/login', { replace: true })
   }
@@ -25,30 +26,40 @@ export default function ResetPasswordPage() {
       label="For organisers"
       title="Choose a new password"
       description="Every device that is signed in to your account will be signed out."
-      aside={
-        code !== '' && (
-          <>
-            <h2>Link not working?</h2>
-            <p>
-              A reset link works once, for one hour.{' '}
-              <Link to="/forgot-password">Ask for a new link</Link>.
-            </p>
-            <p>If you use two-step sign-in, you will still need your code.</p>
-          </>
-        )
-      }
     >
-      {code === '' ? (
-        <IncompleteLinkNotice>
+      <LinkPreview
+        query={previewQuery}
+        invalidLinkText={
+          <>
+            A reset link works once, for one hour. If you already chose a new password,{' '}
+            <Link to="/login" className="text-link">
+              sign in with it
+            </Link>
+            .
+          </>
+        }
+        renewal={
           <Link to="/forgot-password" className="text-link">
             Ask for a new link
           </Link>
-        </IncompleteLinkNotice>
-      ) : (
-        <Form form={form} onSubmit={handleSubmit} submitLabel="Save password">
-          <NewPasswordFields label="New password" />
-        </Form>
-      )}
+        }
+      >
+        {({ email }, code) => (
+          <Form
+            form={form}
+            onSubmit={({ password }) => savePassword(code, password)}
+            submitLabel="Save password"
+          >
+            <p>
+              This is for <strong className="wrap-anywhere">{email}</strong>. If you use two-step
+              sign-in, you will still need your code.
+            </p>
+            {/* A password manager saves the new password under this username. */}
+            <input hidden readOnly autoComplete="username" value={email} />
+            <NewPasswordFields label="New password" />
+          </Form>
+        )}
+      </LinkPreview>
     </FormPage>
   )
 }

@@ -1,31 +1,39 @@
-import { Link } from 'react-router-dom'
-import { Button } from '@/components/ui/Button'
-import { Notice } from '@/components/ui/Notice'
-import { useCancelRsvp } from '@/lib/api/events'
-import { RsvpLinkLayout } from './RsvpLinkLayout'
+import { LinkActionPage } from '@/components/layout/LinkActionPage'
+import { useCancelRsvp, useRsvpLinkPreview, type RsvpLinkPreview } from '@/lib/api/events'
+import { CancelledRsvpNotice, LinkedEvent, UpcomingEventsLink } from './RsvpLinkParts'
 
 export default function CancelRsvpPage() {
+  const previewQuery = useRsvpLinkPreview('rsvp_cancellation')
   const cancellation = useCancelRsvp()
   return (
-    <RsvpLinkLayout
-      purpose="rsvp_cancellation"
+    <LinkActionPage
+      label="RSVP"
       title="Cancel your RSVP"
-      actionLabel="Cancel my RSVP"
-      onAction={cancellation.mutateAsync}
-      renderResult={(event) => (
-        <>
-          <Notice tone="success" title="Your RSVP is cancelled">
-            Your name and address are off the list for {event.title}. You can RSVP again until it
-            starts.
-          </Notice>
-          <Button asChild variant="secondary" className="self-start">
-            <Link to={`/events/${event.id}`}>View the event</Link>
-          </Button>
-        </>
-      )}
+      query={previewQuery}
       invalidLinkText="This usually means that the RSVP is already cancelled. If you are not sure, reply to the e-mail and the chapter will check."
+      renewal={<UpcomingEventsLink />}
+      renderStatus={renderCancellationStatus}
+      actionLabel="Cancel my RSVP"
+      onAction={(code) => cancellation.mutateAsync(code)}
     >
-      <p>This gives up your seat, or your place on the waiting list, to the next person.</p>
-    </RsvpLinkLayout>
+      {(preview) => (
+        <LinkedEvent event={preview}>
+          <p>
+            This cancels the RSVP of <strong>{preview.rsvp?.name}</strong>. The seat, or the place
+            on the waiting list, goes to the next person.
+          </p>
+        </LinkedEvent>
+      )}
+    </LinkActionPage>
+  )
+}
+
+function renderCancellationStatus(preview: RsvpLinkPreview) {
+  if (preview.status !== 'upcoming') return <LinkedEvent event={preview} />
+  if (preview.rsvp) return null
+  return (
+    <LinkedEvent event={preview}>
+      <CancelledRsvpNotice />
+    </LinkedEvent>
   )
 }

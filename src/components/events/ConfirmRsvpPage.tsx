@@ -1,56 +1,80 @@
+import { LinkActionPage } from '@/components/layout/LinkActionPage'
+import { FactList } from '@/components/ui/FactList'
 import { Notice } from '@/components/ui/Notice'
-import { useConfirmRsvp, type RsvpOutcome } from '@/lib/api/events'
+import { useConfirmRsvp, useRsvpLinkPreview, type RsvpLinkPreview } from '@/lib/api/events'
 import { MAIL_DELAYED_MESSAGE } from '@/lib/mailReceipt'
+import type { Schemas } from '@/types/schemas'
 import { AddToCalendarLink } from './AddToCalendarLink'
-import { EventCard } from './EventCard'
-import { RsvpLinkLayout } from './RsvpLinkLayout'
+import { CancelledRsvpNotice, LinkedEvent, UpcomingEventsLink } from './RsvpLinkParts'
 
 export default function ConfirmRsvpPage() {
+  const previewQuery = useRsvpLinkPreview('rsvp_confirmation')
   const confirmation = useConfirmRsvp()
+
+  function renderStatus(preview: RsvpLinkPreview) {
+    const { rsvp, submission } = preview
+    if (preview.status !== 'upcoming') return <LinkedEvent event={preview} />
+    if (submission) return !preview.is_chapter_active && <LinkedEvent event={preview} />
+    return (
+      <>
+        <LinkedEvent event={preview}>
+          {rsvp ? <RsvpNotice rsvp={rsvp} /> : <CancelledRsvpNotice />}
+          {confirmation.data?.is_mail_delayed && (
+            <Notice tone="warning">{MAIL_DELAYED_MESSAGE}</Notice>
+          )}
+        </LinkedEvent>
+        {rsvp?.status === 'confirmed' && (
+          <div>
+            <AddToCalendarLink eventId={preview.id} variant="primary" />
+          </div>
+        )}
+      </>
+    )
+  }
+
   return (
-    <RsvpLinkLayout
-      purpose="rsvp_confirmation"
+    <LinkActionPage
+      label="RSVP"
       title="Confirm your RSVP"
+      query={previewQuery}
+      invalidLinkText="It has expired, or the RSVP was erased. Send the form on the event’s page again: if you already have an RSVP, our e-mail will say so."
+      renewal={<UpcomingEventsLink />}
+      renderStatus={renderStatus}
       actionLabel="Confirm my RSVP"
-      onAction={confirmation.mutateAsync}
-      renderResult={(outcome) => <Outcome outcome={outcome} />}
-      invalidLinkText="A link lasts three days. If you have confirmed already, your RSVP stands. Otherwise find the event and send the form again."
+      onAction={(code, { submission }) =>
+        confirmation.mutateAsync({ code, submission_id: submission?.id })
+      }
+      aside={
+        <>
+          <h2>One seat for each address</h2>
+          <p>
+            If the form is sent again before you confirm, the latest name counts. The chapter can
+            add someone who has no address of their own.
+          </p>
+        </>
+      }
     >
-      <p>Confirm to take a seat. If the event is full, you join the waiting list.</p>
-    </RsvpLinkLayout>
+      {(preview) => (
+        <LinkedEvent event={preview}>
+          <p>Confirm to take a seat. If the event is full, you join the waiting list.</p>
+          <FactList
+            facts={{ Name: preview.submission?.name, 'E-mail': preview.submission?.email }}
+          />
+        </LinkedEvent>
+      )}
+    </LinkActionPage>
   )
 }
 
-function Outcome({ outcome }: { outcome: RsvpOutcome }) {
-  const hasSeat = outcome.status === 'confirmed'
-  return (
-    <>
-      {outcome.is_held_by_other_name && (
-        <Notice tone="warning" title={`This address already has an RSVP for ${outcome.name}`}>
-          One e-mail address holds one seat, so no second one was taken. Ask the chapter to add the
-          other person: an organiser can do so without an address.
-        </Notice>
-      )}
-      {hasSeat ? (
-        <Notice tone="success" title="Your seat is confirmed">
-          Your confirmation e-mail has a link to cancel if you cannot come.
-        </Notice>
-      ) : (
-        <Notice
-          title={`This event is full. You are number ${outcome.position} on the waiting list.`}
-        >
-          We will e-mail you if you get a seat. Your confirmation e-mail has a link to leave the
-          list.
-        </Notice>
-      )}
-      {outcome.is_mail_delayed && <Notice tone="warning">{MAIL_DELAYED_MESSAGE}</Notice>}
-      <h2 className="sr-only">The event</h2>
-      <EventCard event={outcome.event} />
-      {hasSeat && (
-        <div>
-          <AddToCalendarLink eventId={outcome.event.id} variant="primary" />
-        </div>
-      )}
-    </>
+function RsvpNotice({ rsvp }: { rsvp: Schemas['RsvpState'] }) {
+  return rsvp.status === 'confirmed' ? (
+    <Notice tone="success" title="Your seat is confirmed">
+      The seat is for {rsvp.name}. Your confirmation e-mail has a link to cancel if you cannot come.
+    </Notice>
+  ) : (
+    <Notice title={`This event is full. You are number ${rsvp.position} on the waiting list.`}>
+      We will e-mail you if {rsvp.name} gets a seat. Your confirmation e-mail has a link to leave
+      the list.
+    </Notice>
   )
 }

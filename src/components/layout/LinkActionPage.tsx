@@ -1,48 +1,47 @@
-import { useState, type ReactNode } from 'react'
+import type { ReactNode } from 'react'
 import { useForm } from 'react-hook-form'
 import { FocusOnMount } from '@/components/ui/FocusOnMount'
 import { Form } from '@/components/ui/Form'
-import { useLinkCode } from '@/lib/useLinkCode'
 import { FormPage } from './FormPage'
-import { IncompleteLinkNotice } from './IncompleteLinkNotice'
+import { LinkPreview, type LinkPreviewProps } from './LinkPreview'
 
-type LinkActionPageProps<Result> = {
+type LinkActionPageProps<Preview> = Omit<LinkPreviewProps<Preview>, 'children'> & {
   label: string
   title: string
-  actionLabel: string
-  onAction: (code: string) => Promise<Result>
-  renderResult: (result: Result) => ReactNode
-  /** How to get a new link. */
   aside?: ReactNode
-  /** What the button will do. */
-  children: ReactNode
+  /** Renders the record's present state, or returns a falsy value while the action is possible. */
+  renderStatus: (preview: Preview) => ReactNode
+  actionLabel: string
+  onAction: (code: string, preview: Preview) => Promise<unknown>
+  /** Renders what the button will do. */
+  children: (preview: Preview) => ReactNode
 }
 
 /** The page of a mailed link. Mail scanners open links, so only its button changes anything. */
-export function LinkActionPage<Result>(props: LinkActionPageProps<Result>) {
-  const code = useLinkCode()
+export function LinkActionPage<Preview>(props: LinkActionPageProps<Preview>) {
+  const { query, invalidLinkText, renewal } = props
+  const form = useForm()
+
+  function renderPreview(preview: Preview, code: string): ReactNode {
+    const status = props.renderStatus(preview)
+    if (status) return <FocusOnMount>{status}</FocusOnMount>
+    return (
+      <Form
+        form={form}
+        submitLabel={props.actionLabel}
+        // Also after a failure: the response may have been lost, or the details corrected.
+        onSubmit={() => props.onAction(code, preview).finally(query.refetch)}
+      >
+        {props.children(preview)}
+      </Form>
+    )
+  }
+
   return (
     <FormPage label={props.label} title={props.title} aside={props.aside}>
-      {code === '' ? (
-        <IncompleteLinkNotice />
-      ) : (
-        <LinkAction key={code} code={code ?? ''} {...props} />
-      )}
+      <LinkPreview query={query} invalidLinkText={invalidLinkText} renewal={renewal}>
+        {renderPreview}
+      </LinkPreview>
     </FormPage>
-  )
-}
-
-function LinkAction<Result>(props: LinkActionPageProps<Result> & { code: string }) {
-  const form = useForm()
-  const [outcome, setOutcome] = useState<{ result: Result }>()
-  if (outcome) return <FocusOnMount>{props.renderResult(outcome.result)}</FocusOnMount>
-  return (
-    <Form
-      form={form}
-      submitLabel={props.actionLabel}
-      onSubmit={async () => setOutcome({ result: await props.onAction(props.code) })}
-    >
-      {props.children}
-    </Form>
   )
 }

@@ -1,56 +1,98 @@
 import { Link } from 'react-router-dom'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { Button } from '@/components/ui/Button'
+import { FactList } from '@/components/ui/FactList'
 import { Notice } from '@/components/ui/Notice'
-import { useConfirmJoinRequest } from '@/lib/api/members'
+import { useConfirmJoinRequest, useJoinPreview } from '@/lib/api/members'
+import { formatPhoneNumber } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
 
 export default function ConfirmJoinPage() {
+  const previewQuery = useJoinPreview()
   const confirmRequest = useConfirmJoinRequest()
   return (
     <LinkActionPage
       label="Take part"
       title="Confirm your request to join"
+      query={previewQuery}
+      invalidLinkText="It has expired, or the request was declined or withdrawn. If you confirmed it earlier and were approved, you are still a member."
+      renewal={
+        <Link to="/join" className="text-link">
+          Fill in the form again
+        </Link>
+      }
+      renderStatus={(preview) =>
+        preview.member_status && (
+          <>
+            <JoinStatus preview={preview} />
+            <Button asChild className="self-start">
+              <Link to={`/chapters/${preview.chapter_slug}`}>Go to {preview.chapter_name}</Link>
+            </Button>
+          </>
+        )
+      }
       actionLabel="Confirm my request"
-      onAction={confirmRequest.mutateAsync}
-      renderResult={(confirmation) => <JoinResult confirmation={confirmation} />}
+      onAction={(code, { submission }) =>
+        confirmRequest.mutateAsync({ code, submission_id: submission?.id })
+      }
       aside={
         <>
-          <h2>Link not working?</h2>
+          <h2>Need to correct something?</h2>
           <p>
-            A link works once, for three days. <Link to="/join">Fill in the form again</Link> to get
-            a new one.
+            Before you confirm, <Link to="/join">fill in the form again</Link>: the latest details
+            count.
           </p>
           <p>
-            To check or withdraw a request that you have confirmed, open your{' '}
+            Afterwards, correct your details or withdraw your request on your{' '}
             <Link to="/membership">membership page</Link>.
           </p>
         </>
       }
     >
-      <p>Confirm that this is your e-mail address, and your request goes to the organisers.</p>
+      {({ chapter_name, submission }) =>
+        submission && (
+          <>
+            <p>Confirm that these details are yours, and your request goes to the organisers.</p>
+            <FactList
+              facts={{
+                Chapter: chapter_name,
+                Name: submission.name,
+                'E-mail': submission.email,
+                Phone: submission.phone && formatPhoneNumber(submission.phone),
+              }}
+            />
+          </>
+        )
+      }
     </LinkActionPage>
   )
 }
 
-function JoinResult({ confirmation }: { confirmation: Schemas['JoinConfirmation'] }) {
-  const { chapter_name: chapterName, chapter_slug: chapterSlug } = confirmation
-  return (
-    <>
-      {confirmation.is_already_listed ? (
-        <Notice title={`This address is already listed with ${chapterName}`}>
-          Nothing has changed, because an address can belong to only one member. If this request was
-          for someone who shares your address, an organiser can add them by name and phone number.
-        </Notice>
-      ) : (
+function JoinStatus({ preview }: { preview: Schemas['JoinPreview'] }) {
+  const chapterName = preview.chapter_name
+  if (preview.submission) {
+    return (
+      <Notice title={`This address is already listed with ${chapterName}`}>
+        Nothing has changed, because an address can belong to only one member. If this request was
+        for someone who shares your address, an organiser can add them by name and phone number.
+      </Notice>
+    )
+  }
+  switch (preview.member_status) {
+    case 'pending':
+      return (
         <Notice tone="success" title="Your request is with the organisers">
           You will get a welcome e-mail when {chapterName} approves it. Its events are open to you
           in the meantime.
         </Notice>
-      )}
-      <Button asChild className="self-start">
-        <Link to={`/chapters/${chapterSlug}`}>Go to {chapterName}</Link>
-      </Button>
-    </>
-  )
+      )
+    case 'active':
+      return <Notice tone="success" title={`You are a member of ${chapterName}`} />
+    default:
+      return (
+        <Notice title={`You are listed as inactive with ${chapterName}`}>
+          Ask the organisers to make you active again.
+        </Notice>
+      )
+  }
 }

@@ -56,7 +56,8 @@ function LinkedMembership({ code, onLeft }: { code: string; onLeft: () => void }
     return (
       <FormPage {...HEADER} aside={<MembershipHelp />}>
         <Notice tone="warning" title="This link no longer works">
-          A link lasts seven days. Ask for a new one below.
+          A link lasts seven days, and stops working if you leave the chapter or your address
+          changes. If you are still a member, ask for a new one below.
         </Notice>
         <MembershipLinkForm />
       </FormPage>

@@ -1,39 +1,44 @@
 import { Link } from 'react-router-dom'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { Notice } from '@/components/ui/Notice'
-import { useConfirmSubscription } from '@/lib/api/messaging'
+import { useConfirmSubscription, useSubscriptionPreview } from '@/lib/api/messaging'
+import type { Schemas } from '@/types/schemas'
+
+const RENEWAL_TEXT = 'To subscribe, enter your address under Stay Updated at the foot of this page.'
 
 export default function ConfirmSubscriptionPage() {
+  const previewQuery = useSubscriptionPreview()
   const confirmSubscription = useConfirmSubscription()
   return (
     <LinkActionPage
       label="Stay Updated"
       title="Confirm your subscription"
+      query={previewQuery}
+      invalidLinkText="It has expired, or the subscription was erased. If you get our newsletter, there is nothing more to do."
+      renewal={RENEWAL_TEXT}
+      renderStatus={renderSubscriptionStatus}
       actionLabel="Confirm subscription"
-      onAction={confirmSubscription.mutateAsync}
-      renderResult={() => (
-        <Notice tone="success" title="You are subscribed">
-          Until the next newsletter, see what chapters are doing on the{' '}
-          <Link to="/community" className="text-link">
-            community page
-          </Link>
-          .
-        </Notice>
-      )}
-      aside={
-        <>
-          <h2>Link not working?</h2>
-          <p>
-            A link works once, for three days. For a new one, enter your address under Stay Updated
-            at the foot of this page.
-          </p>
-        </>
-      }
+      onAction={(code) => confirmSubscription.mutateAsync(code)}
     >
-      <p>
-        We will keep your e-mail address and send you the Civic Transparency newsletter. Every
-        newsletter has an unsubscribe link.
-      </p>
+      {({ email }) => (
+        <p>
+          We will keep <strong className="wrap-anywhere">{email}</strong> and send the Civic
+          Transparency newsletter there. Every newsletter has an unsubscribe link.
+        </p>
+      )}
     </LinkActionPage>
+  )
+}
+
+function renderSubscriptionStatus({ is_subscribed, is_used }: Schemas['SubscriptionPreview']) {
+  if (!is_subscribed) return is_used && <Notice title="You are unsubscribed">{RENEWAL_TEXT}</Notice>
+  return (
+    <Notice tone="success" title="You are subscribed">
+      Until the next newsletter, see what chapters are doing on the{' '}
+      <Link to="/community" className="text-link">
+        community page
+      </Link>
+      .
+    </Notice>
   )
 }

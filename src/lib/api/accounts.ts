@@ -1,7 +1,8 @@
-import { skipToken, useMutation, useQuery } from '@tanstack/react-query'
+import { useMutation } from '@tanstack/react-query'
 import { clearTokens } from '@/lib/auth/tokens'
 import type { Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
+import { useLinkPreview } from './useLinkPreview'
 
 export function useLogin() {
   return useMutation({
@@ -10,15 +11,10 @@ export function useLogin() {
   })
 }
 
-export function useInvitation(code: string | undefined) {
-  return useQuery({
-    queryKey: ['invitation', code],
-    queryFn: code
-      ? () => unwrapData(api.POST('/api/auth/invitation', { body: { code } }))
-      : skipToken,
-    // Registration uses the code up, so the refetch that follows a mutation would be refused.
-    staleTime: 'static',
-  })
+export function useInvitation() {
+  return useLinkPreview('invitation', (code) =>
+    unwrapData(api.POST('/api/auth/invitation', { body: { code } })),
+  )
 }
 
 export function useRegister() {
@@ -30,9 +26,15 @@ export function useRegister() {
 
 export function useRequestPasswordReset() {
   return useMutation({
-    mutationFn: (body: Schemas['AddressForm']) =>
+    mutationFn: (body: Schemas['EmailForm']) =>
       unwrapData(api.POST('/api/auth/forgot-password', { body })),
   })
+}
+
+export function usePasswordResetPreview() {
+  return useLinkPreview('password_reset', (code) =>
+    unwrapData(api.POST('/api/auth/reset-password/preview', { body: { code } })),
+  )
 }
 
 export function useResetPassword() {
@@ -42,6 +44,12 @@ export function useResetPassword() {
     // The reset has ended every session, so a stored token would only produce "Session expired".
     onSuccess: clearTokens,
   })
+}
+
+export function useEmailChangePreview() {
+  return useLinkPreview('email_change', (code) =>
+    unwrapData(api.POST('/api/auth/confirm-email/preview', { body: { code } })),
+  )
 }
 
 export function useConfirmEmail() {

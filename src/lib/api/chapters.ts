@@ -1,6 +1,7 @@
 import { useMutation, useQuery } from '@tanstack/react-query'
 import type { Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
+import { useLinkPreview } from './useLinkPreview'
 
 export type Chapter = Schemas['PublicChapter']
 
@@ -28,9 +29,15 @@ export function useSubmitApplication() {
   })
 }
 
+export function useApplicationPreview() {
+  return useLinkPreview('chapter_application', (code) =>
+    unwrapData(api.POST('/api/chapter-applications/preview', { body: { code } })),
+  )
+}
+
 export function useConfirmApplication() {
   return useMutation({
-    mutationFn: (code: string) =>
-      unwrapData(api.POST('/api/chapter-applications/confirm', { body: { code } })),
+    mutationFn: (body: Schemas['ConfirmationRequest']) =>
+      unwrapData(api.POST('/api/chapter-applications/confirm', { body })),
   })
 }

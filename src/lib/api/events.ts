@@ -1,12 +1,12 @@
-import { keepPreviousData, skipToken, useMutation, useQuery } from '@tanstack/react-query'
+import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
 import type { QueryOf, Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
 import { showErrorToast } from './queryClient'
+import { useLinkPreview } from './useLinkPreview'
 
 export type EventSummary = Schemas['PublicEventSummary']
 export type PublicEvent = Schemas['PublicEvent']
-export type RsvpLinkPurpose = Schemas['RsvpLinkRequest']['purpose']
-export type RsvpOutcome = Schemas['RsvpOutcome']
+export type RsvpLinkPreview = Schemas['RsvpLinkPreview']
 export type AttendanceSheet = Schemas['AttendanceSheet']
 
 export function useEvents(query: QueryOf<'list_events'>) {
@@ -34,21 +34,16 @@ export function useRequestRsvp(eventId: number) {
   })
 }
 
-/** The event that a mailed link acts on. */
-export function useLinkedEvent(purpose: RsvpLinkPurpose, code: string | undefined) {
-  return useQuery({
-    queryKey: ['rsvp-link', purpose, code],
-    queryFn: code
-      ? () => unwrapData(api.POST('/api/rsvps/preview', { body: { purpose, code } }))
-      : skipToken,
-    // A cancellation revokes its own link, so the refetch that follows a mutation would fail.
-    staleTime: 'static',
-  })
+export function useRsvpLinkPreview(purpose: Schemas['RsvpLinkRequest']['purpose']) {
+  return useLinkPreview(purpose, (code) =>
+    unwrapData(api.POST('/api/rsvps/preview', { body: { purpose, code } })),
+  )
 }
 
 export function useConfirmRsvp() {
   return useMutation({
-    mutationFn: (code: string) => unwrapData(api.POST('/api/rsvps/confirm', { body: { code } })),
+    mutationFn: (body: Schemas['ConfirmationRequest']) =>
+      unwrapData(api.POST('/api/rsvps/confirm', { body })),
   })
 }
 

@@ -3,6 +3,7 @@ import type { Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
 import { saveJson } from './download'
 import { showErrorToast } from './queryClient'
+import { useLinkPreview } from './useLinkPreview'
 
 export type Membership = Schemas['Membership']
 export type JoinValues = Schemas['JoinForm'] & { slug: string }
@@ -16,16 +17,22 @@ export function useSubmitJoinRequest() {
   })
 }
 
+export function useJoinPreview() {
+  return useLinkPreview('join_request', (code) =>
+    unwrapData(api.POST('/api/join-requests/preview', { body: { code } })),
+  )
+}
+
 export function useConfirmJoinRequest() {
   return useMutation({
-    mutationFn: (code: string) =>
-      unwrapData(api.POST('/api/join-requests/confirm', { body: { code } })),
+    mutationFn: (body: Schemas['ConfirmationRequest']) =>
+      unwrapData(api.POST('/api/join-requests/confirm', { body })),
   })
 }
 
 export function useRequestMembershipLink() {
   return useMutation({
-    mutationFn: (body: Schemas['AddressForm']) =>
+    mutationFn: (body: Schemas['EmailForm']) =>
       unwrapData(api.POST('/api/membership/links', { body })),
   })
 }

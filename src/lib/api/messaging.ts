@@ -2,12 +2,19 @@ import { useMutation, useQuery } from '@tanstack/react-query'
 import type { Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
 import { showErrorToast } from './queryClient'
+import { useLinkPreview } from './useLinkPreview'
 
 export function useSubscribe() {
   return useMutation({
-    mutationFn: (body: Schemas['AddressForm']) =>
+    mutationFn: (body: Schemas['EmailForm']) =>
       unwrapData(api.POST('/api/subscriptions', { body })),
   })
+}
+
+export function useSubscriptionPreview() {
+  return useLinkPreview('subscription', (code) =>
+    unwrapData(api.POST('/api/subscriptions/preview', { body: { code } })),
+  )
 }
 
 export function useConfirmSubscription() {

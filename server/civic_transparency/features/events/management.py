@@ -19,6 +19,7 @@ from civic_transparency.features.events.schedule import (
     require_future_start,
 )
 from civic_transparency.features.events.schemas import EventDetails, EventDuplicateRequest
+from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.codes.verification import revoke_codes
@@ -204,5 +205,11 @@ def delete_event(session: Session, event: Event) -> None:
         raise ConflictError("This event has RSVPs, so it cannot be deleted. Cancel it instead.")
     revoke_codes(session, "rsvp_confirmation", subject_id=event.id)
     delete_undelivered_mail(session, EVENT_ANNOUNCEMENT, source_id=event.id)
+    session.execute(
+        delete(VerificationCode).where(
+            VerificationCode.purpose == "rsvp_cancellation",
+            VerificationCode.subject_id.in_(select(Rsvp.id).filter_by(event_id=event.id)),
+        )
+    )
     session.execute(delete(Rsvp).filter_by(event_id=event.id))
     session.delete(event)

@@ -27,12 +27,14 @@ from civic_transparency.features.events.schemas import (
     PublicEventFilters,
     PublicEventQuery,
     PublicEventSummary,
+    RsvpLinkPreview,
     RsvpLinkRequest,
     RsvpOutcome,
 )
 from civic_transparency.models.events import Event
 from civic_transparency.services.access.records import get_active_chapter, get_record
 from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, ConsentForm
+from civic_transparency.services.codes.submissions import ConfirmationRequest
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
 from civic_transparency.services.spreadsheets.export import MEDIA_TYPES, render_csv
@@ -102,22 +104,18 @@ def request_rsvp(
 
 
 @router.post("/rsvps/preview")
-def preview_rsvp_link(link: RsvpLinkRequest, database: DatabaseDep) -> Envelope[PublicEvent]:
+def preview_rsvp_link(link: RsvpLinkRequest, database: DatabaseDep) -> Envelope[RsvpLinkPreview]:
     with database.begin_read() as session:
-        return Envelope(data=rsvps.load_linked_event(session, link))
+        return Envelope(data=rsvps.preview_link(session, link))
 
 
 @router.post("/rsvps/confirm")
-def confirm_rsvp(
-    body: CodeRequest, database: DatabaseDep, settings: SettingsDep
-) -> Envelope[RsvpOutcome]:
+def confirm_rsvp(body: ConfirmationRequest, database: DatabaseDep) -> Envelope[RsvpOutcome]:
     with database.begin_write() as session:
-        return Envelope(data=rsvps.confirm_rsvp(session, settings, secret=body.code))
+        return Envelope(data=rsvps.confirm_rsvp(session, body))
 
 
 @router.post("/rsvps/cancel")
-def cancel_rsvp(
-    body: CodeRequest, database: DatabaseDep, settings: SettingsDep
-) -> Envelope[PublicEvent]:
+def cancel_rsvp(body: CodeRequest, database: DatabaseDep) -> Envelope[PublicEvent]:
     with database.begin_write() as session:
-        return Envelope(data=rsvps.cancel_rsvp(session, settings, secret=body.code))
+        return Envelope(data=rsvps.cancel_rsvp(session, secret=body.code))

@@ -8,6 +8,7 @@ from civic_transparency.core.fields import BlankAsNone, Line, Name, NonEmpty, Re
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.features.events.schedule import EventStatus
 from civic_transparency.models.events import RsvpStatus
+from civic_transparency.services.codes.submissions import SubmissionPreview
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt
 from civic_transparency.services.spreadsheets.export import SpreadsheetFormat
@@ -128,11 +129,20 @@ class RsvpLinkRequest(CodeRequest):
     purpose: Literal["rsvp_confirmation", "rsvp_cancellation"]
 
 
-class RsvpOutcome(MailReceipt):
+class RsvpState(ResponseModel):
     status: RsvpStatus
     # The position on the waiting list, from 1; None unless status is "waitlisted".
     position: int | None
     name: str
+
+
+class RsvpLinkPreview(PublicEvent):
+    # submission is set until the RSVP is confirmed, and rsvp until it is cancelled or erased.
+    submission: SubmissionPreview | None
+    rsvp: RsvpState | None
+
+
+class RsvpOutcome(RsvpState, MailReceipt):
     # Whether the email already held an RSVP under a name other than the one submitted.
     is_held_by_other_name: bool
     event: PublicEvent

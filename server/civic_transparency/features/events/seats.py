@@ -2,7 +2,7 @@
 
 from collections.abc import Iterable, Sequence
 
-from sqlalchemy import ColumnElement, delete, func, select, update
+from sqlalchemy import ColumnElement, and_, func, select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.classification import build_anonymous_values
@@ -12,7 +12,10 @@ from civic_transparency.features.events.mails import build_promotion_notice
 from civic_transparency.features.events.schedule import get_event_status
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.events import Event, Rsvp, RsvpStatus
-from civic_transparency.services.codes.verification import create_codes, revoke_codes
+from civic_transparency.services.codes.verification import (
+    anonymize_codes,
+    create_codes,
+)
 from civic_transparency.services.mail.content import MailContent, MailLink
 from civic_transparency.services.mail.kinds import MailKind
 from civic_transparency.services.mail.outbox import enqueue_copies
@@ -67,14 +70,15 @@ def create_rsvp(
 
 def anonymize_rsvp(session: Session, rsvp: Rsvp) -> None:
     """Remove what identifies the person. status and has_attended stay, for the counts."""
-    revoke_codes(session, "rsvp_cancellation", subject_id=rsvp.id)
-    if rsvp.email:
-        # An unused confirmation code has the name in its payload.
-        session.execute(
-            delete(VerificationCode).filter_by(
-                purpose="rsvp_confirmation", email=rsvp.email, subject_id=rsvp.event_id
-            )
-        )
+    is_cancellation_code = and_(
+        VerificationCode.purpose == "rsvp_cancellation", VerificationCode.subject_id == rsvp.id
+    )
+    is_confirmation_code = and_(
+        VerificationCode.purpose == "rsvp_confirmation",
+        VerificationCode.subject_id == rsvp.event_id,
+        VerificationCode.email == rsvp.email,
+    )
+    anonymize_codes(session, is_cancellation_code | is_confirmation_code)
     clear_rsvp_identities(session, Rsvp.id == rsvp.id)
 
 

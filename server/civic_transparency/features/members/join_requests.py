@@ -23,38 +23,48 @@ from civic_transparency.features.members.mails import (
     enqueue_membership_mail,
 )
 from civic_transparency.features.members.role_assignment import require_assignable_role
-from civic_transparency.features.members.schemas import JoinConfirmation, JoinForm
+from civic_transparency.features.members.schemas import (
+    JoinConfirmation,
+    JoinForm,
+    JoinPreview,
+    JoinSubmission,
+)
 from civic_transparency.models.chapters import Chapter
-from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.access.dependencies import ChapterAccess
 from civic_transparency.services.access.records import get_active_chapter
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION, claim_form_mail
-from civic_transparency.services.codes.verification import consume_code, create_code
+from civic_transparency.services.codes.submissions import (
+    ConfirmationRequest,
+    Submission,
+    consume_submission,
+    get_latest_submission,
+    store_submission,
+)
+from civic_transparency.services.codes.verification import InvalidCodeError, get_unexpired_code
 from civic_transparency.services.mail.outbox import enqueue_mail
 from civic_transparency.services.notifications import notify_chapter_admins
 
 
-def get_join_form_key(chapter_id: int) -> str:
-    return f"join:{chapter_id}"
-
-
 def submit_request(session: Session, settings: Settings, *, slug: str, form: JoinForm) -> None:
     chapter = get_active_chapter(session, slug)
-    if not claim_form_mail(session, settings, form, form_key=get_join_form_key(chapter.id)):
+    if not claim_form_mail(session, settings, form):
         return
     if member := find_member_by_email(session, chapter_id=chapter.id, email=form.email):
         enqueue_membership_mail(
             session, MEMBERSHIP_ACCESS, member, build_already_listed_mail(chapter, member)
         )
         return
-    code = create_code(
+    code = store_submission(
         session,
+        settings,
         purpose="join_request",
         email=form.email,
         chapter_id=chapter.id,
         payload={"name": form.name, "phone": form.phone, "notice_version": NOTICE_VERSION},
     )
+    if code is None:
+        return
     content = build_join_confirmation_mail(chapter)
     enqueue_mail(
         session,
@@ -66,14 +76,29 @@ def submit_request(session: Session, settings: Settings, *, slug: str, form: Joi
     )
 
 
-def confirm_request(session: Session, *, secret: str) -> JoinConfirmation:
-    code = consume_code(session, purpose="join_request", secret=secret)
+def preview_request(session: Session, *, secret: str) -> JoinPreview:
+    code = get_unexpired_code(session, purpose="join_request", secret=secret)
     chapter = session.get_one(Chapter, code.chapter_id)
+    member = find_member_by_email(session, chapter_id=chapter.id, email=code.email)
+    if code.used_at and member is None:
+        raise InvalidCodeError
+    submission = None if code.used_at else get_latest_submission(session, code)
+    return JoinPreview(
+        chapter_name=chapter.name,
+        chapter_slug=chapter.slug,
+        submission=submission and JoinSubmission(**submission.build_preview_values()),
+        member_status=member and member.status,
+    )
+
+
+def confirm_request(session: Session, request: ConfirmationRequest) -> JoinConfirmation:
+    submission = consume_submission(session, request, purpose="join_request")
+    chapter = session.get_one(Chapter, submission.chapter_id)
     if not chapter.is_active:
         raise ConflictError(f"{chapter.name} is not taking new members just now.")
-    listed_member = find_member_by_email(session, chapter_id=chapter.id, email=code.email)
+    listed_member = find_member_by_email(session, chapter_id=chapter.id, email=submission.email)
     if listed_member is None:
-        create_pending_member(session, chapter, code)
+        create_pending_member(session, chapter, submission)
     return JoinConfirmation(
         chapter_name=chapter.name,
         chapter_slug=chapter.slug,
@@ -81,7 +106,7 @@ def confirm_request(session: Session, *, secret: str) -> JoinConfirmation:
     )
 
 
-def create_pending_member(session: Session, chapter: Chapter, code: VerificationCode) -> None:
+def create_pending_member(session: Session, chapter: Chapter, submission: Submission) -> None:
     now = get_current_time()
     default_role_id = session.scalar(
         select(MemberRole.id).filter_by(chapter_id=chapter.id, is_default=True)
@@ -90,13 +115,13 @@ def create_pending_member(session: Session, chapter: Chapter, code: Verification
         chapter_id=chapter.id,
         member_role_id=default_role_id,
         status="pending",
-        email=code.email,
+        email=submission.email,
         requested_at=now,
         last_active=now,
-        consented_at=code.created_at,
-        notice_version=code.payload["notice_version"],
+        consented_at=submission.created_at,
+        notice_version=submission.payload["notice_version"],
     )
-    set_name_and_phone(member, name=code.payload["name"], phone=code.payload["phone"])
+    set_name_and_phone(member, name=submission.payload["name"], phone=submission.payload["phone"])
     session.add(member)
     remove_suppression(session, member)
     notify_chapter_admins(

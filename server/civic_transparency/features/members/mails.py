@@ -59,7 +59,7 @@ def build_join_confirmation_mail(chapter: Chapter) -> MailContent:
         paragraphs=[
             f"Someone asked to join {chapter.name} with this e-mail address. If it was you, "
             "confirm the request and it will go to the chapter's organisers.",
-            # The cooldown sends no mail for a second person's form, so this one must explain it.
+            # A second person's submission with this email replaces the first one's.
             SHARED_ADDRESS_PARAGRAPH,
         ],
         links=[MailLink(label="Confirm my request", path="/join/confirm", has_code=True)],

@@ -16,15 +16,15 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.codes.membership import authenticate_member
 from civic_transparency.services.codes.public_forms import (
-    AddressForm,
+    EmailForm,
     claim_form_mail,
 )
 from civic_transparency.services.mail.preferences import set_opt_out
 
 
-def send_membership_links(session: Session, settings: Settings, form: AddressForm) -> None:
+def send_membership_links(session: Session, settings: Settings, form: EmailForm) -> None:
     """Queue one link for each chapter, active or not, that lists form.email."""
-    if not claim_form_mail(session, settings, form, form_key="membership"):
+    if not claim_form_mail(session, settings, form):
         return
     rows = session.execute(select(Member, Chapter).join(Chapter).where(Member.email == form.email))
     for member, chapter in rows.all():

@@ -2,12 +2,13 @@
 
 from datetime import timedelta
 
-from sqlalchemy import update
+from sqlalchemy import delete, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.classification import build_anonymous_values
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.features.members.identity import add_suppression, find_member_by_email
+from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.members import Member
 from civic_transparency.services.codes.verification import revoke_codes
 from civic_transparency.services.compaction import request_compaction
@@ -40,6 +41,14 @@ def clear_mistaken_join_date(member: Member) -> None:
     listed_at = member.answered_at or member.created_at
     if get_current_time() - listed_at <= MISTAKEN_ENTRY_PERIOD:
         member.joined_at = None
+
+
+def erase_join_codes(session: Session, member: Member) -> None:
+    session.execute(
+        delete(VerificationCode)
+        .filter_by(purpose="join_request", chapter_id=member.chapter_id)
+        .where(VerificationCode.email.in_(list_member_emails(session, member)))
+    )
 
 
 def erase_roster_row(session: Session, member: Member) -> None:

@@ -10,12 +10,14 @@ from civic_transparency.features.members import join_requests, membership
 from civic_transparency.features.members.schemas import (
     JoinConfirmation,
     JoinForm,
+    JoinPreview,
     Membership,
     MembershipMailRequest,
     UpdateMembershipRequest,
 )
 from civic_transparency.services.codes.membership import authenticate_member
-from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, AddressForm
+from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, EmailForm
+from civic_transparency.services.codes.submissions import ConfirmationRequest
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
 
@@ -31,15 +33,23 @@ def submit_join_request(
         return Envelope(data=get_mail_receipt(session))
 
 
+@router.post("/join-requests/preview")
+def preview_join_request(body: CodeRequest, database: DatabaseDep) -> Envelope[JoinPreview]:
+    with database.begin_read() as session:
+        return Envelope(data=join_requests.preview_request(session, secret=body.code))
+
+
 @router.post("/join-requests/confirm")
-def confirm_join_request(body: CodeRequest, database: DatabaseDep) -> Envelope[JoinConfirmation]:
+def confirm_join_request(
+    body: ConfirmationRequest, database: DatabaseDep
+) -> Envelope[JoinConfirmation]:
     with database.begin_write() as session:
-        return Envelope(data=join_requests.confirm_request(session, secret=body.code))
+        return Envelope(data=join_requests.confirm_request(session, body))
 
 
 @router.post("/membership/links", dependencies=[FORM_IP_LIMIT])
 def request_membership_link(
-    form: AddressForm, database: DatabaseDep, settings: SettingsDep
+    form: EmailForm, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MailReceipt]:
     with database.begin_write() as session:
         membership.send_membership_links(session, settings, form)

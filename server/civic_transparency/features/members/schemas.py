@@ -16,6 +16,7 @@ from civic_transparency.core.fields import (
 from civic_transparency.core.pagination import MAX_PAGE_SIZE, PageQuery
 from civic_transparency.models.members import MemberStatus
 from civic_transparency.services.codes.public_forms import ConsentForm
+from civic_transparency.services.codes.submissions import SubmissionPreview
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt
 from civic_transparency.services.spreadsheets.export import SpreadsheetFormat
@@ -103,6 +104,19 @@ class DeclinedJoinRequests(ResponseModel):
 
 class JoinForm(ConsentForm):
     phone: OptionalPhone = None
+
+
+class JoinSubmission(SubmissionPreview):
+    phone: str | None
+
+
+class JoinPreview(ResponseModel):
+    chapter_name: str
+    chapter_slug: str
+    # None once the link is used.
+    submission: JoinSubmission | None
+    # The status of the chapter's member who has the link's email, if any.
+    member_status: MemberStatus | None
 
 
 class JoinConfirmation(ResponseModel):

@@ -13,6 +13,7 @@ from civic_transparency.features.events.privacy import erase_organizer, erase_rs
 from civic_transparency.features.members.editing import has_member_opted_out
 from civic_transparency.features.members.privacy import (
     clear_mistaken_join_date,
+    erase_join_codes,
     erase_roster_row,
     list_member_emails,
     suppress_member,
@@ -72,5 +73,6 @@ def erase_national_records(session: Session, request: LeaveRequest, *, email: st
 
 def erase_join_request(session: Session, member: Member) -> None:
     """Erase a declined member. They keep their RSVPs, as a visitor."""
+    erase_join_codes(session, member)
     unlink_rsvps(session, member_id=member.id)
     erase_roster_row(session, member)

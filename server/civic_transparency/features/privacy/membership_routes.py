@@ -2,15 +2,13 @@
 
 from fastapi import APIRouter
 
-from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
-from civic_transparency.features.members.join_requests import get_join_form_key
 from civic_transparency.features.members.membership import get_member_email
 from civic_transparency.features.privacy.erasure import erase_member, erase_national_records
 from civic_transparency.features.privacy.export import export_own_records
 from civic_transparency.features.privacy.schemas import LeaveRequest, OwnPersonalData
 from civic_transparency.services.codes.membership import authenticate_member
-from civic_transparency.services.codes.public_forms import reset_form_cooldown
 from civic_transparency.services.codes.verification import CodeRequest
 
 router = APIRouter(prefix="/membership", tags=["privacy"])
@@ -23,14 +21,10 @@ def export_membership_data(body: CodeRequest, database: DatabaseDep) -> Envelope
 
 
 @router.post("/leave")
-def leave_chapter(
-    body: LeaveRequest, database: DatabaseDep, settings: SettingsDep
-) -> Envelope[None]:
+def leave_chapter(body: LeaveRequest, database: DatabaseDep) -> Envelope[None]:
     with database.begin_write() as session:
         member = authenticate_member(session, body.code)
         email = get_member_email(member)
-        form_key = get_join_form_key(member.chapter_id)
-        reset_form_cooldown(session, settings, form_key=form_key, email=email)
         erase_member(session, member, has_left=True)
         erase_national_records(session, body, email=email)
         return Envelope(data=None)

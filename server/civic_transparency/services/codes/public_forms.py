@@ -10,14 +10,15 @@ from civic_transparency.core.dependencies import ClientIp, DatabaseDep, Settings
 from civic_transparency.core.fields import Email, Line, Name
 from civic_transparency.core.rate_limits import (
     RateLimit,
-    consume_quota,
     enforce_rate_limits,
-    reset_rate_limit,
+    require_quota,
 )
 from civic_transparency.core.settings import Settings
 
 # Stored with each consent. Change it when the privacy notice changes.
 NOTICE_VERSION = "2027-01"
+SECONDS_PER_DAY = 24 * 60 * 60
+EMAIL_LIMIT_MESSAGE = "This e-mail address was entered too often, so nothing was sent this time."
 
 
 def require_consent(has_consented: bool) -> bool:
@@ -26,13 +27,13 @@ def require_consent(has_consented: bool) -> bool:
     return has_consented
 
 
-class AddressForm(BaseModel):
+class EmailForm(BaseModel):
     email: Email
     # The honeypot: the page hides this control, so only a script fills it.
     website: Annotated[Line, Field(max_length=500)] = ""
 
 
-class ConsentForm(AddressForm):
+class ConsentForm(EmailForm):
     name: Name
     has_consented: Annotated[bool, AfterValidator(require_consent)]
 
@@ -52,39 +53,28 @@ def enforce_form_ip_limit(
 FORM_IP_LIMIT = Depends(enforce_form_ip_limit)
 
 
-def claim_form_mail(
-    session: Session, settings: Settings, form: AddressForm, *, form_key: str
-) -> bool:
-    """Return whether this submission may send mail to form.email.
+def claim_form_mail(session: Session, settings: Settings, form: EmailForm) -> bool:
+    """Count a submission that can mail form.email. Return False if its honeypot is filled.
 
-    form_key identifies the form and its subject, as in "rsvp:12". On False, the caller stores
-    nothing and returns its usual response, which reveals nothing about the address.
+    Every submission counts, whether or not it sends mail, so that RateLimitError does not reveal
+    whether a record has form.email.
     """
-    address_limit = RateLimit(
-        key=f"form-mail:{form.email}",
+    if form.website:
+        return False
+    daily_limit = RateLimit(
+        key=f"form-mail-daily:{form.email}",
+        max_hit_count=settings.form_mails_per_address_per_day,
+        window_seconds=SECONDS_PER_DAY,
+        error_message=EMAIL_LIMIT_MESSAGE,
+    )
+    require_quota(session, build_email_limit(settings, key=f"form-mail:{form.email}"), daily_limit)
+    return True
+
+
+def build_email_limit(settings: Settings, *, key: str) -> RateLimit:
+    return RateLimit(
+        key=key,
         max_hit_count=settings.form_mails_per_address,
         window_seconds=settings.rate_limit_window_seconds,
-    )
-    is_claimed = claim_form_cooldown(session, settings, form, form_key=form_key)
-    return is_claimed and consume_quota(session, address_limit)
-
-
-def claim_form_cooldown(
-    session: Session, settings: Settings, form: AddressForm, *, form_key: str
-) -> bool:
-    """Like claim_form_mail, without the per-address limit that all forms share."""
-    cooldown_limit = build_cooldown_limit(settings, form_key=form_key, email=form.email)
-    return not form.website and consume_quota(session, cooldown_limit)
-
-
-def reset_form_cooldown(session: Session, settings: Settings, *, form_key: str, email: str) -> None:
-    """Let email submit the form again at once, after it has undone its previous submission."""
-    reset_rate_limit(session, build_cooldown_limit(settings, form_key=form_key, email=email))
-
-
-def build_cooldown_limit(settings: Settings, *, form_key: str, email: str) -> RateLimit:
-    return RateLimit(
-        key=f"form-mail:{form_key}:{email}",
-        max_hit_count=1,
-        window_seconds=settings.form_mail_cooldown_seconds,
+        error_message=EMAIL_LIMIT_MESSAGE,
     )

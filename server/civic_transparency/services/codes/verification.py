@@ -10,13 +10,14 @@ from datetime import timedelta
 from typing import Any
 
 from pydantic import BaseModel
-from sqlalchemy import delete, insert, select
+from sqlalchemy import ColumnElement, delete, insert, select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import AppError
 from civic_transparency.core.fields import Code
 from civic_transparency.models.codes import CodePurpose, VerificationCode, VerificationSecret
+from civic_transparency.models.mail import OutboxMessage
 
 CODE_LIFETIMES: dict[CodePurpose, timedelta] = {
     "invitation": timedelta(days=7),
@@ -31,6 +32,7 @@ CODE_LIFETIMES: dict[CodePurpose, timedelta] = {
     "subscription": timedelta(days=3),
 }
 UNCONFIRMED_RETENTION = timedelta(days=7)
+USED_CODE_LIFETIME = timedelta(days=30)
 
 
 class CodeRequest(BaseModel):
@@ -67,7 +69,7 @@ def create_code(
 def create_codes(
     session: Session, emails_by_subject_id: dict[int, str], *, purpose: CodePurpose, chapter_id: int
 ) -> dict[str, int]:
-    """Store one code for each subject in one statement. Map each address to its code's id."""
+    """Store one code for each subject in one statement. Map each email to its code's id."""
     if not emails_by_subject_id:
         return {}
     expires_at = get_current_time() + CODE_LIFETIMES[purpose]
@@ -97,7 +99,8 @@ def hash_secret(secret: str) -> str:
     return hashlib.sha256(secret.encode()).hexdigest()
 
 
-def get_valid_code(session: Session, *, purpose: CodePurpose, secret: str) -> VerificationCode:
+def get_unexpired_code(session: Session, *, purpose: CodePurpose, secret: str) -> VerificationCode:
+    """Return the code for secret, used or not."""
     code = session.scalar(
         select(VerificationCode)
         .join(VerificationSecret)
@@ -112,11 +115,29 @@ def get_valid_code(session: Session, *, purpose: CodePurpose, secret: str) -> Ve
     return code
 
 
-def consume_code(session: Session, *, purpose: CodePurpose, secret: str) -> VerificationCode:
-    """Return the valid code for secret and delete it, so that it works once."""
-    code = get_valid_code(session, purpose=purpose, secret=secret)
-    session.delete(code)
+def get_valid_code(session: Session, *, purpose: CodePurpose, secret: str) -> VerificationCode:
+    code = get_unexpired_code(session, purpose=purpose, secret=secret)
+    if code.used_at:
+        raise InvalidCodeError("This link was already used.")
     return code
+
+
+def mark_codes_used(session: Session, condition: ColumnElement[bool]) -> None:
+    """Set used_at of the matching codes, and delete their payloads and messages."""
+    code_ids = select(VerificationCode.id).where(condition)
+    session.execute(delete(OutboxMessage).where(OutboxMessage.verification_code_id.in_(code_ids)))
+    now = get_current_time()
+    session.execute(
+        update(VerificationCode)
+        .where(condition)
+        .values(used_at=now, expires_at=now + USED_CODE_LIFETIME, payload={})
+    )
+
+
+def anonymize_codes(session: Session, condition: ColumnElement[bool]) -> None:
+    """Mark the matching codes as used, and clear their email."""
+    mark_codes_used(session, condition)
+    session.execute(update(VerificationCode).where(condition).values(email=""))
 
 
 def revoke_codes(session: Session, *purposes: CodePurpose, subject_id: int) -> None:
@@ -135,7 +156,7 @@ def delete_codes_for_address(session: Session, *, chapter_id: int, email: str) -
 def delete_expired_codes(session: Session) -> None:
     """Delete expired codes, with the unconfirmed submissions in their payloads.
 
-    A younger code is kept, because a retry of its message issues a new secret.
+    A code is kept for UNCONFIRMED_RETENTION, because a retry of its message issues a new secret.
     """
     now = get_current_time()
     session.execute(

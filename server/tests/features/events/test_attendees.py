@@ -7,7 +7,7 @@ from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.models.audit import AuditEntry
 from civic_transparency.models.events import Rsvp
 from civic_transparency.models.members import Member
-from tests.support.event_factories import create_rsvp
+from tests.support.event_factories import create_rsvp, get_admin_event_path
 from tests.support.factories import (
     create_event,
     create_member,
@@ -33,7 +33,9 @@ def test_list_has_seats_then_waitlist_and_no_anonymous_rows(
     create_rsvp(database, event, name="Zoya", status="waitlisted")
     create_rsvp(database, event, name="Amar", status="waitlisted")
     create_rsvp(database, event, name="Meena")
-    create_rsvp(database, event, name="", email=None, status="cancelled")
+    create_rsvp(
+        database, event, name="", email=None, status="cancelled", anonymized_at=get_current_time()
+    )
 
     items = chapter_admin_client.get(f"{event_path}/attendees").json()["data"]["items"]
 
@@ -82,8 +84,10 @@ def test_rsvp_of_other_event_is_not_found(
 
 @pytest.mark.parametrize("link_field", ["email", "member_id"])
 def test_attendance_is_counted_and_sets_last_active(
-    chapter_admin_client, database, chapter, event, event_path, link_field
+    chapter_admin_client, database, chapter, link_field
 ):
+    event = create_event(database, chapter, starts_at=get_current_time())
+    event_path = get_admin_event_path(event)
     member = create_member(database, chapter)
     link_value = {"email": member.email, "member_id": member.id}[link_field]
     rsvp = create_rsvp(database, event, **{link_field: link_value})

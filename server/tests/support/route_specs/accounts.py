@@ -15,7 +15,9 @@ ROUTES_BY_ACCESS = {
     MAILED_CODE: [
         "POST /auth/invitation",
         "POST /auth/register",
+        "POST /auth/reset-password/preview",
         "POST /auth/reset-password",
+        "POST /auth/confirm-email/preview",
         "POST /auth/confirm-email",
     ],
     ANY_ACCOUNT: [
@@ -71,10 +73,10 @@ def create_own_account_samples(base):
         },
         "POST /auth/login": {"email": admin.email, "password": PASSWORD},
         "POST /auth/forgot-password": {"email": two_step_admin.email},
-        "POST /auth/reset-password": {
+        "POST /auth/reset-password*": {
             "code": base.create_secret("password_reset", email=admin.email, subject_id=admin.id)
         },
-        "POST /auth/confirm-email": {"code": email_change_code},
+        "POST /auth/confirm-email*": {"code": email_change_code},
         "POST /auth/two-step/enable": {
             "secret": secret,
             "two_step_code": lambda: build_totp(secret).generate(time.time()).decode(),

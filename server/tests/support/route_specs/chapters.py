@@ -10,7 +10,7 @@ ROUTES_BY_ACCESS = {
         "GET /chapters/{slug}",
         "POST /chapter-applications",
     ],
-    MAILED_CODE: ["POST /chapter-applications/confirm"],
+    MAILED_CODE: ["POST /chapter-applications/preview", "POST /chapter-applications/confirm"],
     ChapterAdmin("manage_content"): ["PUT /admin/chapters/{chapter_id}/details"],
     ChapterAdmin(): ["GET /admin/chapters/{chapter_id}"],
     SuperAdmin("manage_chapters"): [
@@ -37,6 +37,6 @@ def create_samples(base):
     return {
         "*": details
         | {"application_id": application.id, "established": "2027", "is_active": False},
-        "POST /chapter-applications/confirm": {"code": code},
+        "POST /chapter-applications/*": {"code": code},
         "DELETE /admin/chapters/{chapter_id}": {"chapter_id": empty_chapter.id},
     }

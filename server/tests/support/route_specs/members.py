@@ -6,6 +6,7 @@ from tests.support.factories import create_member, insert_record
 ROUTES_BY_ACCESS = {
     PUBLIC: ["POST /chapters/{slug}/join-requests", "POST /membership/links"],
     MAILED_CODE: [
+        "POST /join-requests/preview",
         "POST /join-requests/confirm",
         "POST /membership/view",
         "POST /membership/details",
@@ -45,7 +46,7 @@ def create_samples(base):
     join_code = base.create_secret("join_request", chapter_id=chapter.id, payload=join_request)
     return {
         "*": {"member_ids": [applicant.id], "member_role_id": role.id, "has_opted_out": True},
-        "POST /join-requests/confirm": {"code": join_code},
+        "POST /join-requests/*": {"code": join_code},
         "POST /membership/links": {"email": base.member.email},
         "PUT */status": {"status": "inactive"},
         "POST */import*": {"upload": ("roster.csv", b"Name,Email\nZarina,z@example.org")},

@@ -12,6 +12,7 @@ from tests.support.mail_factories import enqueue_announcement
 ROUTES_BY_ACCESS = {
     PUBLIC: ["POST /subscriptions", "GET /unsubscribe/{token}"],
     MAILED_CODE: [
+        "POST /subscriptions/preview",
         "POST /subscriptions/confirm",
         "POST /unsubscribe/{token}",
         "GET /unsubscribe/{token}/status",
@@ -57,7 +58,7 @@ def create_samples(base):
     [preference] = list_records(database, MailPreference, email=subscription.email)
     return {
         "* /notifications/*": {"notification_id": notification.id},
-        "POST /subscriptions/confirm": {"code": base.create_secret("subscription")},
+        "POST /subscriptions/*": {"code": base.create_secret("subscription")},
         "* /unsubscribe/*": {"token": preference.unsubscribe_token},
         "* /admin/subscriptions/*": {"subscription_id": subscription.id},
         "* /admin/newsletters*": {"audience_type": "subscribers"},

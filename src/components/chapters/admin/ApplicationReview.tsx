@@ -3,6 +3,7 @@ import { useForm } from 'react-hook-form'
 import { InviteAdminDialog } from '@/components/accounts/admin/InviteAdminDialog'
 import { ExistingChapterNotice } from '@/components/chapters/applications/ExistingChapterNotice'
 import { Button } from '@/components/ui/Button'
+import { FactList } from '@/components/ui/FactList'
 import { Dialog } from '@/components/ui/Dialog'
 import { TextAreaField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
@@ -17,7 +18,6 @@ import { buildMailtoUrl, formatDateTime, formatPhoneNumber } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import { ChapterFields } from './ChapterFields'
 import { buildChapterBody, getNewChapterValues, type ChapterFormValues } from './chapterForm'
-import { FactList } from './FactList'
 
 type ApplicationReviewProps = { application: ChapterApplication; onClose: () => void }
 

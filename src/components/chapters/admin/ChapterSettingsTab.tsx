@@ -2,6 +2,7 @@ import { useFormState } from 'react-hook-form'
 import { Link } from 'react-router-dom'
 import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
+import { FactList } from '@/components/ui/FactList'
 import { Form } from '@/components/ui/Form'
 import { Panel } from '@/components/ui/Panel'
 import { Section } from '@/components/ui/Section'
@@ -12,7 +13,6 @@ import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
 import { ChapterDetailsFields } from './ChapterFields'
 import { getDetailsValues } from './chapterForm'
-import { FactList } from './FactList'
 
 export default function ChapterSettingsTab() {
   const { chapter } = useChapterDashboard()

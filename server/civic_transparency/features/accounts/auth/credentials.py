@@ -25,7 +25,7 @@ class WrongPasswordError(InvalidInputError):
 def get_account_by_code(
     session: Session, *, purpose: CodePurpose, secret: str, status: AccountStatus
 ) -> Account:
-    """Return the code's account, if it has status and still has the address that was mailed."""
+    """Return the code's account, if it has status and still has the email that was mailed."""
     code = get_valid_code(session, purpose=purpose, secret=secret)
     account = session.scalar(
         select(Account).filter_by(id=code.subject_id, email=code.email, status=status)

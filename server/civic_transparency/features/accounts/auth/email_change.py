@@ -11,13 +11,17 @@ from civic_transparency.features.accounts.auth.mails import (
     EMAIL_CONFIRMATION_MAIL,
     enqueue_security_notice,
 )
+from civic_transparency.features.accounts.auth.schemas import EmailChangePreview
 from civic_transparency.features.accounts.mail_kinds import EMAIL_CONFIRMATION
 from civic_transparency.models.accounts import Account
+from civic_transparency.models.codes import VerificationCode
 from civic_transparency.services.access.sessions import delete_account_sessions
 from civic_transparency.services.codes.verification import (
     InvalidCodeError,
     create_code,
+    get_unexpired_code,
     get_valid_code,
+    mark_codes_used,
     revoke_codes,
 )
 from civic_transparency.services.mail.outbox import enqueue_mail
@@ -66,20 +70,32 @@ def request_email_change(
     )
 
 
+def get_account_by_change_code(session: Session, code: VerificationCode) -> Account:
+    """Return the code's account, unless its email or status was changed in another way."""
+    email = code.email if code.used_at else code.payload["previous_email"]
+    account = session.scalar(
+        select(Account).filter_by(id=code.subject_id, email=email, status="active")
+    )
+    if account is None:
+        raise InvalidCodeError
+    return account
+
+
+def preview_email_change(session: Session, *, secret: str) -> EmailChangePreview:
+    code = get_unexpired_code(session, purpose="email_change", secret=secret)
+    account = get_account_by_change_code(session, code)
+    return EmailChangePreview(email=code.email, is_confirmed=account.email == code.email)
+
+
 def confirm_email_change(session: Session, *, secret: str, caller_token_id: str | None) -> str:
     """Apply the change, end every session but the caller's, and return the new email."""
     code = get_valid_code(session, purpose="email_change", secret=secret)
     new_email = code.email
-    account = session.scalar(
-        select(Account).filter_by(
-            id=code.subject_id, email=code.payload["previous_email"], status="active"
-        )
-    )
-    if account is None:
-        raise InvalidCodeError
+    account = get_account_by_change_code(session, code)
     if session.scalar(select(exists().where(Account.email == new_email))):
         raise ConflictError("Another admin account already uses this address.")
-    revoke_codes(session, "email_change", "password_reset", subject_id=account.id)
+    mark_codes_used(session, VerificationCode.id == code.id)
+    revoke_codes(session, "password_reset", subject_id=account.id)
     enqueue_security_notice(
         session,
         account,

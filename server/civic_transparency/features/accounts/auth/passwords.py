@@ -4,7 +4,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.database import Database
-from civic_transparency.core.rate_limits import reset_rate_limit
+from civic_transparency.core.rate_limits import require_quota, reset_rate_limit
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.accounts.auth.audit import record_account_action
 from civic_transparency.features.accounts.auth.credentials import (
@@ -29,19 +29,25 @@ from civic_transparency.services.access.sessions import (
     delete_account_sessions,
     delete_session,
 )
-from civic_transparency.services.codes.public_forms import AddressForm, claim_form_cooldown
-from civic_transparency.services.codes.verification import create_code, revoke_codes
+from civic_transparency.services.codes.public_forms import EmailForm, build_email_limit
+from civic_transparency.services.codes.submissions import store_submission
+from civic_transparency.services.codes.verification import revoke_codes
 from civic_transparency.services.mail.outbox import MailReceipt, enqueue_mail, get_mail_receipt
 
 
-def request_password_reset(session: Session, settings: Settings, *, form: AddressForm) -> None:
-    # Anyone can exhaust an address's shared limit through other forms, which must not block this.
-    if not claim_form_cooldown(session, settings, form, form_key="password-reset"):
+def request_password_reset(session: Session, settings: Settings, *, form: EmailForm) -> None:
+    if form.website:
         return
+    # Not claim_form_mail: anyone can exhaust its limits through other forms.
+    require_quota(session, build_email_limit(settings, key=f"password-reset:{form.email}"))
     account_id = session.scalar(select(Account.id).filter_by(email=form.email, status="active"))
     if account_id is None:
         return
-    code = create_code(session, purpose="password_reset", email=form.email, subject_id=account_id)
+    code = store_submission(
+        session, settings, purpose="password_reset", email=form.email, subject_id=account_id
+    )
+    if code is None:
+        return
     enqueue_mail(
         session,
         PASSWORD_RESET,

@@ -35,6 +35,7 @@ def describe_security(session: Session, *, caller: SignedInAccount) -> AccountSe
             VerificationCode.purpose == "email_change",
             VerificationCode.subject_id == account.id,
             VerificationCode.expires_at > now,
+            VerificationCode.used_at.is_(None),
         )
     )
     return AccountSecurity(

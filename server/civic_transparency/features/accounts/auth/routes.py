@@ -2,8 +2,12 @@ from fastapi import APIRouter
 
 from civic_transparency.core.dependencies import ClientIp, DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
-from civic_transparency.features.accounts.auth.email_change import confirm_email_change
+from civic_transparency.features.accounts.auth.email_change import (
+    confirm_email_change,
+    preview_email_change,
+)
 from civic_transparency.features.accounts.auth.passwords import (
+    get_account_by_reset_code,
     request_password_reset,
     reset_password,
 )
@@ -15,8 +19,10 @@ from civic_transparency.features.accounts.auth.registration import (
 from civic_transparency.features.accounts.auth.schemas import (
     AuthResponse,
     ConfirmedEmail,
+    EmailChangePreview,
     InvitationSummary,
     LoginRequest,
+    PasswordResetPreview,
     PasswordResetRequest,
     RegistrationRequest,
     TwoStepChallenge,
@@ -28,7 +34,7 @@ from civic_transparency.models.accounts import Account
 from civic_transparency.services.access.dependencies import CurrentAccount, OptionalTokenId
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import delete_session
-from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, AddressForm
+from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, EmailForm
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
 
@@ -79,11 +85,20 @@ def register_account(
 
 @router.post("/forgot-password", dependencies=[FORM_IP_LIMIT])
 def send_password_reset_link(
-    form: AddressForm, database: DatabaseDep, settings: SettingsDep
+    form: EmailForm, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MailReceipt]:
     with database.begin_write() as session:
         request_password_reset(session, settings, form=form)
         return Envelope(data=get_mail_receipt(session))
+
+
+@router.post("/reset-password/preview")
+def preview_password_reset(
+    body: CodeRequest, database: DatabaseDep
+) -> Envelope[PasswordResetPreview]:
+    with database.begin_read() as session:
+        account = get_account_by_reset_code(session, secret=body.code)
+        return Envelope(data=PasswordResetPreview(email=account.email))
 
 
 @router.post("/reset-password")
@@ -99,6 +114,12 @@ def reset_forgotten_password(
             database, settings, reset=reset, client_ip=client_ip, caller_token_id=token_id
         )
     )
+
+
+@router.post("/confirm-email/preview")
+def preview_account_email(body: CodeRequest, database: DatabaseDep) -> Envelope[EmailChangePreview]:
+    with database.begin_read() as session:
+        return Envelope(data=preview_email_change(session, secret=body.code))
 
 
 @router.post("/confirm-email")

@@ -34,7 +34,7 @@ class AuthResponse(ResponseModel):
 
 
 class TwoStepChallenge(ResponseModel):
-    """The password is right. The client repeats the request with two_step_code."""
+    """The password is valid. The client repeats the request with two_step_code."""
 
     is_two_step_required: Literal[True] = True
 
@@ -48,6 +48,10 @@ class InvitationSummary(ResponseModel):
 class RegistrationRequest(CodeRequest):
     name: Name
     password: NewPassword
+
+
+class PasswordResetPreview(ResponseModel):
+    email: str
 
 
 class PasswordResetRequest(CodeRequest):
@@ -69,6 +73,11 @@ class PasswordChangeRequest(ReauthenticatedRequest):
 
 class EmailChangeRequest(ReauthenticatedRequest):
     email: Email
+
+
+class EmailChangePreview(ResponseModel):
+    email: str
+    is_confirmed: bool
 
 
 class ConfirmedEmail(ResponseModel):

@@ -14,6 +14,7 @@ from civic_transparency.features.chapters.applications.review import (
 )
 from civic_transparency.features.chapters.applications.schemas import (
     ApplicationApproval,
+    ApplicationPreview,
     ApplicationRefusal,
     ChapterApplicationForm,
     ChapterApplicationItem,
@@ -22,11 +23,13 @@ from civic_transparency.features.chapters.applications.schemas import (
 )
 from civic_transparency.features.chapters.applications.submission import (
     confirm_application,
+    preview_application,
     submit_application,
 )
 from civic_transparency.features.chapters.schemas import ChapterFields, ManagedChapter
 from civic_transparency.services.access.dependencies import ChapterManager
 from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT
+from civic_transparency.services.codes.submissions import ConfirmationRequest
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
 
@@ -42,12 +45,20 @@ def submit_chapter_application(
         return Envelope(data=get_mail_receipt(session))
 
 
+@router.post("/chapter-applications/preview")
+def preview_chapter_application(
+    body: CodeRequest, database: DatabaseDep
+) -> Envelope[ApplicationPreview]:
+    with database.begin_read() as session:
+        return Envelope(data=preview_application(session, secret=body.code))
+
+
 @router.post("/chapter-applications/confirm")
 def confirm_chapter_application(
-    body: CodeRequest, database: DatabaseDep
+    body: ConfirmationRequest, database: DatabaseDep
 ) -> Envelope[ConfirmedApplication]:
     with database.begin_write() as session:
-        application = confirm_application(session, secret=body.code)
+        application = confirm_application(session, body)
         return Envelope(data=ConfirmedApplication.model_validate(application))
 
 

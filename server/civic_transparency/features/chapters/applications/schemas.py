@@ -10,6 +10,7 @@ from civic_transparency.core.pagination import PageQuery
 from civic_transparency.features.chapters.schemas import ManagedChapter
 from civic_transparency.models.chapters import ApplicationStatus
 from civic_transparency.services.codes.public_forms import ConsentForm
+from civic_transparency.services.codes.submissions import SubmissionPreview
 from civic_transparency.services.mail.outbox import MailReceipt
 
 
@@ -18,6 +19,20 @@ class ChapterApplicationForm(ConsentForm):
     city: Name
     state: StateName
     motivation: Annotated[Text, NonEmpty, Field(max_length=2000)]
+
+
+class ApplicationSubmission(SubmissionPreview):
+    phone: str | None
+    city: str
+    state: str
+    motivation: str
+
+
+class ApplicationPreview(ResponseModel):
+    city: str
+    # submission is set until the link is used, and status after that.
+    submission: ApplicationSubmission | None
+    status: ApplicationStatus | None
 
 
 class ConfirmedApplication(ResponseModel):

@@ -1,15 +1,25 @@
-"""A visitor's application, which is stored once its address is confirmed."""
+"""A visitor's application, which is stored once its email is confirmed."""
 
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.chapters.applications.mails import CONFIRMATION_MAIL
-from civic_transparency.features.chapters.applications.schemas import ChapterApplicationForm
+from civic_transparency.features.chapters.applications.schemas import (
+    ApplicationPreview,
+    ApplicationSubmission,
+    ChapterApplicationForm,
+)
 from civic_transparency.features.chapters.mail_kinds import APPLICATION_CONFIRMATION
 from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION, claim_form_mail
-from civic_transparency.services.codes.verification import consume_code, create_code
+from civic_transparency.services.codes.submissions import (
+    ConfirmationRequest,
+    consume_submission,
+    get_latest_submission,
+    store_submission,
+)
+from civic_transparency.services.codes.verification import InvalidCodeError, get_unexpired_code
 from civic_transparency.services.mail.outbox import enqueue_mail
 from civic_transparency.services.notifications import notify_super_admins
 
@@ -19,10 +29,14 @@ SUBMITTED_FIELDS = {"name", "phone", "city", "state", "motivation"}
 def submit_application(
     session: Session, settings: Settings, *, form: ChapterApplicationForm
 ) -> None:
-    if not claim_form_mail(session, settings, form, form_key="chapter-application"):
+    if not claim_form_mail(session, settings, form):
         return
     payload = {**form.model_dump(include=SUBMITTED_FIELDS), "notice_version": NOTICE_VERSION}
-    code = create_code(session, purpose="chapter_application", email=form.email, payload=payload)
+    code = store_submission(
+        session, settings, purpose="chapter_application", email=form.email, payload=payload
+    )
+    if code is None:
+        return
     enqueue_mail(
         session,
         APPLICATION_CONFIRMATION,
@@ -32,10 +46,26 @@ def submit_application(
     )
 
 
-def confirm_application(session: Session, *, secret: str) -> ChapterApplication:
-    """Store the application. It replaces the address's pending one for the same city."""
-    code = consume_code(session, purpose="chapter_application", secret=secret)
-    application = ChapterApplication(email=code.email, consented_at=code.created_at, **code.payload)
+def preview_application(session: Session, *, secret: str) -> ApplicationPreview:
+    """For a used link, describe the latest application from its email."""
+    code = get_unexpired_code(session, purpose="chapter_application", secret=secret)
+    if code.used_at is None:
+        values = get_latest_submission(session, code).build_preview_values()
+        submission = ApplicationSubmission(**values)
+        return ApplicationPreview(city=submission.city, status=None, submission=submission)
+    statement = select(ChapterApplication).filter_by(email=code.email)
+    application = session.scalar(statement.order_by(ChapterApplication.id.desc()).limit(1))
+    if application is None:
+        raise InvalidCodeError
+    return ApplicationPreview(city=application.city, status=application.status, submission=None)
+
+
+def confirm_application(session: Session, request: ConfirmationRequest) -> ChapterApplication:
+    """Store the application. It replaces the email's pending one for the same city."""
+    submission = consume_submission(session, request, purpose="chapter_application")
+    application = ChapterApplication(
+        email=submission.email, consented_at=submission.created_at, **submission.payload
+    )
     pending_applications = session.scalars(
         select(ChapterApplication).filter_by(
             email=application.email, state=application.state, status="pending"

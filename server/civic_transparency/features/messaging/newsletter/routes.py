@@ -8,11 +8,13 @@ from civic_transparency.core.pagination import Page
 from civic_transparency.features.messaging.newsletter import service
 from civic_transparency.features.messaging.newsletter.schemas import (
     SubscriptionItem,
+    SubscriptionPreview,
     SubscriptionQuery,
 )
 from civic_transparency.services.access.dependencies import ChapterManager
 from civic_transparency.services.audit import record_audit_entry
-from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, AddressForm
+from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, EmailForm
+from civic_transparency.services.codes.submissions import ConfirmationRequest
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
 from civic_transparency.services.spreadsheets.export import build_spreadsheet_response
@@ -22,17 +24,23 @@ router = APIRouter(tags=["newsletter"])
 
 @router.post("/subscriptions", dependencies=[FORM_IP_LIMIT])
 def submit_subscription(
-    form: AddressForm, database: DatabaseDep, settings: SettingsDep
+    form: EmailForm, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MailReceipt]:
     with database.begin_write() as session:
         service.request_subscription(session, settings, form=form)
         return Envelope(data=get_mail_receipt(session))
 
 
+@router.post("/subscriptions/preview")
+def preview_subscription(body: CodeRequest, database: DatabaseDep) -> Envelope[SubscriptionPreview]:
+    with database.begin_read() as session:
+        return Envelope(data=service.preview_subscription(session, secret=body.code))
+
+
 @router.post("/subscriptions/confirm")
-def confirm_subscription(body: CodeRequest, database: DatabaseDep) -> Envelope[None]:
+def confirm_subscription(body: ConfirmationRequest, database: DatabaseDep) -> Envelope[None]:
     with database.begin_write() as session:
-        service.activate_subscription(session, secret=body.code)
+        service.activate_subscription(session, body)
     return Envelope(data=None)
 
 

@@ -16,3 +16,9 @@ class SubscriptionItem(ResponseModel):
     email: str
     created_at: datetime
     status: SubscriptionStatus
+
+
+class SubscriptionPreview(ResponseModel):
+    email: str
+    is_used: bool
+    is_subscribed: bool

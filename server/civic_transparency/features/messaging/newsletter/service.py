@@ -9,15 +9,21 @@ from civic_transparency.features.messaging.mail_kinds import SUBSCRIPTION_CONFIR
 from civic_transparency.features.messaging.newsletter.mails import CONFIRMATION_MAIL
 from civic_transparency.features.messaging.newsletter.schemas import (
     SubscriptionItem,
+    SubscriptionPreview,
     SubscriptionQuery,
 )
 from civic_transparency.models.messaging import Subscription
 from civic_transparency.services.codes.public_forms import (
     NOTICE_VERSION,
-    AddressForm,
+    EmailForm,
     claim_form_mail,
 )
-from civic_transparency.services.codes.verification import consume_code, create_code
+from civic_transparency.services.codes.submissions import (
+    ConfirmationRequest,
+    consume_submission,
+    store_submission,
+)
+from civic_transparency.services.codes.verification import get_unexpired_code
 from civic_transparency.services.mail.outbox import enqueue_mail
 from civic_transparency.services.mail.preferences import (
     select_opted_out_emails,
@@ -29,9 +35,10 @@ HAS_OPTED_OUT = Subscription.email.in_(select_opted_out_emails(chapter_id=None))
 SUBSCRIPTION_STATUS = case((HAS_OPTED_OUT, "unsubscribed"), else_="subscribed")
 
 
-def request_subscription(session: Session, settings: Settings, *, form: AddressForm) -> None:
-    if claim_form_mail(session, settings, form, form_key="subscription"):
-        code = create_code(session, purpose="subscription", email=form.email)
+def request_subscription(session: Session, settings: Settings, *, form: EmailForm) -> None:
+    if not claim_form_mail(session, settings, form):
+        return
+    if code := store_submission(session, settings, purpose="subscription", email=form.email):
         enqueue_mail(
             session,
             SUBSCRIPTION_CONFIRMATION,
@@ -41,9 +48,17 @@ def request_subscription(session: Session, settings: Settings, *, form: AddressF
         )
 
 
-def activate_subscription(session: Session, *, secret: str) -> None:
-    """Subscribe the address that received secret, and clear its earlier opt-out."""
-    email = consume_code(session, purpose="subscription", secret=secret).email
+def preview_subscription(session: Session, *, secret: str) -> SubscriptionPreview:
+    code = get_unexpired_code(session, purpose="subscription", secret=secret)
+    status = session.scalar(select(SUBSCRIPTION_STATUS).where(Subscription.email == code.email))
+    return SubscriptionPreview(
+        email=code.email, is_used=code.used_at is not None, is_subscribed=status == "subscribed"
+    )
+
+
+def activate_subscription(session: Session, request: ConfirmationRequest) -> None:
+    """Subscribe the email that received request.code, and clear its earlier opt-out."""
+    email = consume_submission(session, request, purpose="subscription").email
     subscription = session.scalar(select(Subscription).filter_by(email=email))
     if subscription is None:
         subscription = Subscription(email=email)

@@ -1,0 +1,34 @@
+import type { ReactNode } from 'react'
+import { Link } from 'react-router-dom'
+import { Notice } from '@/components/ui/Notice'
+import type { RsvpLinkPreview } from '@/lib/api/events'
+import { ClosedEventNotice } from './ClosedEventNotice'
+import { EventCard } from './EventCard'
+
+export function LinkedEvent(props: { event: RsvpLinkPreview; children?: ReactNode }) {
+  return (
+    <>
+      <ClosedEventNotice event={props.event} />
+      {props.children}
+      <h2 className="sr-only">The event</h2>
+      <EventCard event={props.event} />
+    </>
+  )
+}
+
+export function UpcomingEventsLink() {
+  return (
+    <Link to="/events" className="text-link">
+      See upcoming events
+    </Link>
+  )
+}
+
+export function CancelledRsvpNotice() {
+  return (
+    <Notice tone="success" title="Your RSVP is cancelled">
+      The RSVP that this link belongs to is off the list, with its name and address. You can RSVP
+      again until the event starts.
+    </Notice>
+  )
+}
