@@ -13,6 +13,7 @@ from civic_transparency.core.database import Database
 from civic_transparency.core.error_handlers import log_exception
 from civic_transparency.core.jobs import Job
 from civic_transparency.core.settings import Settings
+from civic_transparency.features.analytics.waiting_work.jobs import JOBS as WAITING_WORK_JOBS
 from civic_transparency.features.events.jobs import JOBS as EVENT_JOBS
 from civic_transparency.features.privacy.jobs import JOBS as PRIVACY_JOBS
 from civic_transparency.services.mail.delivery import deliver_due_mail
@@ -22,6 +23,7 @@ MAIL_POLL_INTERVAL = timedelta(seconds=1)
 JOBS = [
     *PRIVACY_JOBS,
     *EVENT_JOBS,
+    *WAITING_WORK_JOBS,
     *STORAGE_JOBS,
 ]
 

@@ -2,6 +2,7 @@
 
 from civic_transparency.models import (  # noqa: F401
     accounts,
+    analytics,
     audit,
     chapters,
     codes,

@@ -6,9 +6,10 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.features.analytics.member_growth import MonthlyCount, count_joins_by_month
+from civic_transparency.features.analytics.waiting_work.kinds import JOIN_REQUESTS, MESSAGES, POSTS
+from civic_transparency.features.analytics.waiting_work.links import WorkLink, build_work_link
+from civic_transparency.features.analytics.waiting_work.listing import list_waiting_work, sum_counts
 from civic_transparency.models.base import Record
-from civic_transparency.models.community import CommunityPost
-from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
 from civic_transparency.models.reports import Report
@@ -31,6 +32,7 @@ class ChapterEventFigures(ResponseModel):
 
 
 class ChapterOverview(ResponseModel):
+    waiting_work: list[WorkLink]
     members: ChapterMemberFigures | None = None
     events: ChapterEventFigures | None = None
     published_report_count: int | None = None
@@ -46,23 +48,30 @@ def build_chapter_overview(session: Session, access: ChapterAccess) -> ChapterOv
         statement = select(func.count(model.id)).filter_by(chapter_id=access.chapter_id, **values)
         return session.scalars(statement).one()
 
-    overview = ChapterOverview()
+    work = list_waiting_work(session, chapter_id=access.chapter_id)
+    overview = ChapterOverview(
+        waiting_work=[
+            build_work_link(entry, role=access.account.role)
+            for entry in work
+            if has_permission(*entry.kind.permissions)
+        ]
+    )
     if has_permission("manage_users"):
         overview.members = ChapterMemberFigures(
             active_count=count_records(Member, status="active"),
-            pending_count=count_records(Member, status="pending"),
+            pending_count=sum_counts(work, JOIN_REQUESTS),
             inactive_count=count_records(Member, status="inactive"),
             joins_by_month=count_joins_by_month(session, Member.chapter_id == access.chapter_id),
         )
-        overview.unhandled_message_count = count_records(ContactMessage, handled_at=None)
+        overview.unhandled_message_count = sum_counts(work, MESSAGES)
     if has_permission("manage_events", "view_attendees"):
         overview.events = build_event_figures(session, chapter_id=access.chapter_id)
     if has_permission("view_reports", "manage_content", "moderate_content"):
         overview.published_report_count = count_records(Report, status="published")
     if has_permission("manage_content"):
         overview.draft_report_count = count_records(Report, status="draft")
-    if has_permission("manage_users", "manage_comments"):
-        overview.pending_post_count = count_records(CommunityPost, status="pending")
+    if has_permission(*POSTS.permissions):
+        overview.pending_post_count = sum_counts(work, POSTS)
     return overview
 
 

@@ -1,4 +1,5 @@
 from collections import Counter
+from collections.abc import Iterable
 from typing import get_args
 
 from sqlalchemy import ColumnElement, exists, func, select
@@ -10,11 +11,25 @@ from civic_transparency.features.analytics.platform_schemas import (
     LabelledCount,
     PlatformOverview,
 )
+from civic_transparency.features.analytics.waiting_work.kinds import (
+    APPLICATIONS,
+    JOIN_REQUESTS,
+    NATIONAL_MESSAGES,
+)
+from civic_transparency.features.analytics.waiting_work.links import (
+    MAX_LINK_COUNT,
+    build_work_link,
+    list_national_work,
+)
+from civic_transparency.features.analytics.waiting_work.listing import (
+    WaitingWork,
+    list_waiting_work,
+    sum_counts,
+)
 from civic_transparency.features.messaging.queue.listing import summarize_outbox
-from civic_transparency.models.accounts import Account, AdminRole
-from civic_transparency.models.chapters import Chapter, ChapterApplication, ChapterStatus
-from civic_transparency.models.contact import ContactMessage
-from civic_transparency.models.members import Member, MemberStatus
+from civic_transparency.models.accounts import Account
+from civic_transparency.models.chapters import Chapter, ChapterStatus
+from civic_transparency.models.members import Member
 
 LARGEST_CHAPTER_COUNT = 10
 UNATTENDED_CHAPTER_COUNT = 5
@@ -27,7 +42,8 @@ def compute_platform_overview(session: Session) -> PlatformOverview:
     chapters = session.execute(select(Chapter.state, Chapter.status).where(Chapter.is_active)).all()
     state_counts = Counter(sorted(chapter.state for chapter in chapters))
     status_counts = Counter(chapter.status for chapter in chapters)
-    member_counts = count_members_by_chapter(session, status="active")
+    member_counts = count_members_by_chapter(session)
+    work = list_national_work(list_waiting_work(session))
     has_admin = exists().where(Account.chapter_id == Chapter.id, Account.status == "active")
     return PlatformOverview(
         active_chapter_count=len(chapters),
@@ -36,12 +52,14 @@ def compute_platform_overview(session: Session) -> PlatformOverview:
         active_admin_count=count_rows(Account.status == "active"),
         super_admin_count=count_rows(Account.status == "active", Account.role == "super_admin"),
         pending_invitation_count=count_rows(Account.status == "pending"),
-        pending_application_count=count_rows(ChapterApplication.status == "pending"),
+        pending_application_count=sum_counts(work, APPLICATIONS),
         chapters_without_admin_count=count_rows(Chapter.is_active.is_(True), ~has_admin),
-        unhandled_message_count=count_rows(
-            ContactMessage.chapter_id.is_(None), ContactMessage.handled_at.is_(None)
-        ),
-        unattended_join_requests=count_unattended_join_requests(session),
+        unhandled_message_count=sum_counts(work, NATIONAL_MESSAGES),
+        unattended_join_requests=count_unattended_join_requests(work),
+        waiting_work=[
+            build_work_link(entry, role="super_admin") for entry in work[:MAX_LINK_COUNT]
+        ],
+        omitted_work_count=len(work[MAX_LINK_COUNT:]),
         outbox=summarize_outbox(session),
         chapters_by_state=[
             LabelledCount(label=state, count=count) for state, count in state_counts.most_common()
@@ -55,35 +73,28 @@ def compute_platform_overview(session: Session) -> PlatformOverview:
     )
 
 
-def count_members_by_chapter(
-    session: Session, *filters: ColumnElement[bool], status: MemberStatus
-) -> list[ChapterCount]:
-    """Return the active chapters that have members with status, largest count first."""
+def count_members_by_chapter(session: Session) -> list[ChapterCount]:
+    """Return the active chapters that have active members, largest count first."""
     member_count = select(func.count()).where(
-        Member.chapter_id == Chapter.id, Member.status == status
+        Member.chapter_id == Chapter.id, Member.status == "active"
     )
     rows = session.execute(
-        select(Chapter.id, Chapter.name, member_count.scalar_subquery()).where(
-            Chapter.is_active, *filters
-        )
+        select(Chapter.id, Chapter.name, member_count.scalar_subquery()).where(Chapter.is_active)
     )
-    counts = [
+    return sort_by_count(
         ChapterCount(chapter_id=chapter_id, name=name, count=count)
         for chapter_id, name, count in rows
         if count
-    ]
-    return sorted(counts, key=lambda chapter: (-chapter.count, chapter.name))
-
-
-def count_unattended_join_requests(session: Session) -> list[ChapterCount]:
-    """Count pending members where no active admin holds manage_users."""
-    roles = session.execute(select(AdminRole.id, AdminRole.permissions))
-    role_ids = [role.id for role in roles if "manage_users" in role.permissions]
-    has_roster_manager = exists().where(
-        Account.chapter_id == Chapter.id,
-        Account.status == "active",
-        Account.admin_role_id.in_(role_ids),
     )
-    return count_members_by_chapter(session, ~has_roster_manager, status="pending")[
-        :UNATTENDED_CHAPTER_COUNT
-    ]
+
+
+def count_unattended_join_requests(work: list[WaitingWork]) -> list[ChapterCount]:
+    return sort_by_count(
+        ChapterCount(chapter_id=entry.chapter_id, name=entry.chapter_name, count=entry.count)
+        for entry in work
+        if entry.kind is JOIN_REQUESTS and not entry.account_ids
+    )[:UNATTENDED_CHAPTER_COUNT]
+
+
+def sort_by_count(counts: Iterable[ChapterCount]) -> list[ChapterCount]:
+    return sorted(counts, key=lambda chapter: (-chapter.count, chapter.name))

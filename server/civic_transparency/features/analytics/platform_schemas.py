@@ -1,5 +1,6 @@
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.features.analytics.member_growth import MonthlyCount
+from civic_transparency.features.analytics.waiting_work.links import WorkLink
 from civic_transparency.features.messaging.queue.schemas import OutboxSummary
 
 
@@ -27,6 +28,9 @@ class PlatformOverview(ResponseModel):
     unhandled_message_count: int
     # Pending join requests in the chapters where no active admin can answer them.
     unattended_join_requests: list[ChapterCount]
+    # The first MAX_LINK_COUNT entries, and the number that follow them.
+    waiting_work: list[WorkLink]
+    omitted_work_count: int
     outbox: OutboxSummary
     chapters_by_state: list[LabelledCount]
     chapters_by_status: list[LabelledCount]

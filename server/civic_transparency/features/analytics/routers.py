@@ -2,5 +2,12 @@ from civic_transparency.features.analytics.activity_log.routes import router as 
 from civic_transparency.features.analytics.chapter_routes import router as chapter_router
 from civic_transparency.features.analytics.routes import router as platform_router
 from civic_transparency.features.analytics.transparency_routes import router as transparency_router
+from civic_transparency.features.analytics.waiting_work.routes import router as work_summary_router
 
-ROUTERS = [transparency_router, platform_router, chapter_router, activity_log_router]
+ROUTERS = [
+    transparency_router,
+    platform_router,
+    chapter_router,
+    activity_log_router,
+    work_summary_router,
+]

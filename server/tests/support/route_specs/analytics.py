@@ -1,7 +1,8 @@
-from tests.support.access_rules import PUBLIC, ChapterAdmin, SuperAdmin
+from tests.support.access_rules import ANY_ACCOUNT, PUBLIC, ChapterAdmin, SuperAdmin
 
 ROUTES_BY_ACCESS = {
     PUBLIC: ["GET /transparency", "GET /transparency.csv"],
+    ANY_ACCOUNT: ["GET /admin/work-summary", "PUT /admin/work-summary"],
     ChapterAdmin(): ["GET /admin/chapters/{chapter_id}/overview"],
     SuperAdmin("view_analytics"): [
         "GET /admin/overview",
@@ -12,4 +13,4 @@ ROUTES_BY_ACCESS = {
 
 
 def create_samples(base):
-    return {}
+    return {"PUT /admin/work-summary": {"frequency": "daily"}}

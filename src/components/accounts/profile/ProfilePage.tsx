@@ -9,6 +9,7 @@ import { PasswordSetting } from './PasswordSetting'
 import { ProfilePanel } from './ProfilePanel'
 import { SessionsSetting } from './SessionsSetting'
 import { TwoStepSetting } from './TwoStepSetting'
+import { WorkSummaryPanel } from './WorkSummaryPanel'
 
 export default function ProfilePage() {
   const user = useCurrentUser()
@@ -18,10 +19,13 @@ export default function ProfilePage() {
       <PageHeader
         label="Your account"
         title="Settings"
-        description="Your name, and how you sign in."
+        description="Your name, your mail and how you sign in."
       />
       <PageBody key={user.id} className="lg:grid lg:grid-cols-[2fr_3fr] lg:items-start">
-        <ProfilePanel />
+        <div className="grid gap-6">
+          <ProfilePanel />
+          <WorkSummaryPanel />
+        </div>
         <Panel title="Sign-in and security">
           <QueryResult query={securityQuery}>
             {(security) => (

@@ -1,13 +1,13 @@
 import { CalendarDays, FileText, Ticket, Users } from 'lucide-react'
-import { AttentionList, type AttentionItem } from '@/components/ui/AttentionList'
 import { BarChartPanel } from '@/components/ui/BarChartPanel'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
 import { StatRow, type Stat } from '@/components/ui/StatRow'
 import { useChapterOverview, type ChapterOverview } from '@/lib/api/admin/analytics'
 import { cn } from '@/lib/cn'
-import { formatMonth, formatNumber } from '@/lib/format'
+import { formatDate, formatMonth, formatNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
+import { AttentionList, type AttentionItem } from './AttentionList'
 import { FirstSteps } from './FirstSteps'
 
 function listStats({ members, events, published_report_count }: ChapterOverview): Stat[] {
@@ -30,18 +30,22 @@ function listStats({ members, events, published_report_count }: ChapterOverview)
 }
 
 function listAttentionItems(overview: ChapterOverview, basePath: string): AttentionItem[] {
-  const { members, events } = overview
   return [
+    ...overview.waiting_work.map((work) => ({
+      ...work,
+      detail: `Waiting since ${formatDate(work.oldest_at)}`,
+    })),
     {
-      label: 'Join requests to answer',
-      count: members?.pending_count,
-      path: 'users?status=pending',
+      label: 'People waiting for a seat',
+      count: overview.events?.waitlisted_rsvp_count ?? 0,
+      path: `${basePath}/events`,
     },
-    { label: 'Messages in the inbox', count: overview.unhandled_message_count, path: 'inbox' },
-    { label: 'Posts to review', count: overview.pending_post_count, path: 'posts' },
-    { label: 'People waiting for a seat', count: events?.waitlisted_rsvp_count, path: 'events' },
-    { label: 'Draft reports', count: overview.draft_report_count, path: 'reports?status=draft' },
-  ].map(({ label, count, path }) => ({ label, count: count ?? 0, path: `${basePath}/${path}` }))
+    {
+      label: 'Draft reports',
+      count: overview.draft_report_count ?? 0,
+      path: `${basePath}/reports?status=draft`,
+    },
+  ]
 }
 
 export default function ChapterOverviewTab() {

@@ -1,11 +1,11 @@
 import { Clock, MapPin, UserCog, Users } from 'lucide-react'
-import { AttentionList, type AttentionItem } from '@/components/ui/AttentionList'
 import { BarChartPanel } from '@/components/ui/BarChartPanel'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
 import { StatRow, type Stat } from '@/components/ui/StatRow'
 import { usePlatformOverview, type PlatformOverview } from '@/lib/api/admin/analytics'
-import { formatCount, formatMonth, formatNumber } from '@/lib/format'
+import { formatCount, formatDate, formatMonth, formatNumber } from '@/lib/format'
+import { AttentionList, type AttentionItem } from './AttentionList'
 import { formatIdentifier } from './formatIdentifier'
 
 const BASE_PATH = '/admin/dashboard'
@@ -109,21 +109,14 @@ function listAttentionItems(overview: PlatformOverview): AttentionItem[] {
       path: `${BASE_PATH}/mail?status=queued`,
     },
     { label: 'Failed e-mails', count: failed_count, path: `${BASE_PATH}/mail?status=failed` },
-    {
-      label: 'Chapter applications to decide',
-      count: overview.pending_application_count,
-      path: `${BASE_PATH}/chapters`,
-    },
-    ...overview.unattended_join_requests.map(({ chapter_id, name, count }) => ({
-      label: `Join requests in ${name}, where no admin can answer`,
-      count,
-      path: `/admin/chapters/${chapter_id}/users?status=pending`,
+    ...overview.waiting_work.map((work) => ({
+      ...work,
+      label: work.chapter_name ? `${work.chapter_name}: ${work.label}` : work.label,
+      detail:
+        work.chapter_name && !work.has_chapter_admin
+          ? `No admin there can answer. Waiting since ${formatDate(work.oldest_at)}`
+          : `Waiting since ${formatDate(work.oldest_at)}`,
     })),
-    {
-      label: 'Messages in the national inbox',
-      count: overview.unhandled_message_count,
-      path: `${BASE_PATH}/inbox`,
-    },
     {
       label: 'Invitations not yet accepted',
       count: overview.pending_invitation_count,

@@ -1,9 +1,10 @@
-import { keepPreviousData, useQuery } from '@tanstack/react-query'
+import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
 import { api, unwrapData } from '@/lib/api/client'
 import type { QueryOf, Schemas } from '@/types/schemas'
 
 export type ChapterOverview = Schemas['ChapterOverview']
 export type PlatformOverview = Schemas['PlatformOverview']
+export type WorkSummarySetting = Schemas['WorkSummarySetting']
 export type AuditEntry = Schemas['AuditEntrySummary']
 
 // Other admins change this data, so it is refetched on each visit.
@@ -18,6 +19,7 @@ export function useChapterOverview(chapterId: number) {
           params: { path: { chapter_id: chapterId } },
         }),
       ),
+    ...UNCACHED_OPTIONS,
   })
 }
 
@@ -26,6 +28,20 @@ export function usePlatformOverview() {
     queryKey: ['platform-overview'],
     queryFn: () => unwrapData(api.GET('/api/admin/overview')),
     ...UNCACHED_OPTIONS,
+  })
+}
+
+export function useWorkSummarySetting() {
+  return useQuery({
+    queryKey: ['work-summary-setting'],
+    queryFn: () => unwrapData(api.GET('/api/admin/work-summary')),
+  })
+}
+
+export function useUpdateWorkSummarySetting() {
+  return useMutation({
+    mutationFn: (body: WorkSummarySetting) =>
+      unwrapData(api.PUT('/api/admin/work-summary', { body })),
   })
 }
 

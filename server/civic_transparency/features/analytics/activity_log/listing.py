@@ -1,9 +1,9 @@
-from datetime import date, datetime, time, timedelta
+from datetime import timedelta
 
 from sqlalchemy import ColumnElement, exists, func, select
 from sqlalchemy.orm import Session
 
-from civic_transparency.core.clock import IST
+from civic_transparency.core.clock import get_day_start
 from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.analytics.activity_log.schemas import (
@@ -49,10 +49,6 @@ def build_filters(query: AuditQuery) -> list[ColumnElement[bool]]:
     if query.to_date:
         filters.append(AuditEntry.created_at < get_day_start(query.to_date + timedelta(days=1)))
     return filters
-
-
-def get_day_start(day: date) -> datetime:
-    return datetime.combine(day, time.min, IST)
 
 
 def list_filter_options(session: Session) -> AuditFilterOptions:

@@ -1,0 +1,77 @@
+"""The kinds of work that wait for an admin.
+
+Both overviews, the summary mail and chapter health read WORK_KINDS, so a new kind needs only an
+entry here.
+"""
+
+from collections.abc import Callable
+from dataclasses import dataclass
+from typing import Any
+
+from sqlalchemy import Integer, Select, cast, func, null, select
+
+from civic_transparency.models.chapters import ChapterApplication
+from civic_transparency.models.community import CommunityPost
+from civic_transparency.models.contact import ContactMessage
+from civic_transparency.models.members import Member
+from civic_transparency.services.access.permissions import ChapterPermission
+
+
+@dataclass(frozen=True, kw_only=True)
+class WorkKind:
+    name: str
+    label: str
+    # Any of these lets a chapter admin do the work. A super admin can do all work.
+    permissions: tuple[ChapterPermission, ...] = ()
+    # Relative to the chapter's dashboard, or to the platform's for national work.
+    tab_path: str
+    # Selects one row an item: its chapter_id (NULL for national work), and the time or IST date
+    # at which it began to wait.
+    select_items: Callable[[], Select[Any, Any]]
+
+
+JOIN_REQUESTS = WorkKind(
+    name="join_requests",
+    label="Join requests to answer",
+    permissions=("manage_users",),
+    tab_path="users?status=pending",
+    select_items=lambda: select(
+        Member.chapter_id, func.coalesce(Member.requested_at, Member.created_at)
+    ).where(Member.status == "pending"),
+)
+MESSAGES = WorkKind(
+    name="messages",
+    label="Messages in the inbox",
+    permissions=("manage_users",),
+    tab_path="inbox",
+    select_items=lambda: select(ContactMessage.chapter_id, ContactMessage.created_at).where(
+        ContactMessage.chapter_id.is_not(None), ContactMessage.handled_at.is_(None)
+    ),
+)
+POSTS = WorkKind(
+    name="posts",
+    label="Posts to review",
+    permissions=("manage_users", "manage_comments"),
+    tab_path="posts",
+    select_items=lambda: select(CommunityPost.chapter_id, CommunityPost.created_at).where(
+        CommunityPost.status == "pending"
+    ),
+)
+APPLICATIONS = WorkKind(
+    name="applications",
+    label="Chapter applications to decide",
+    tab_path="chapters",
+    select_items=lambda: select(cast(null(), Integer), ChapterApplication.created_at).where(
+        ChapterApplication.status == "pending"
+    ),
+)
+NATIONAL_MESSAGES = WorkKind(
+    name="national_messages",
+    label="Messages in the national inbox",
+    tab_path="inbox",
+    select_items=lambda: select(ContactMessage.chapter_id, ContactMessage.created_at).where(
+        ContactMessage.chapter_id.is_(None), ContactMessage.handled_at.is_(None)
+    ),
+)
+
+WORK_KINDS = [JOIN_REQUESTS, MESSAGES, POSTS, APPLICATIONS, NATIONAL_MESSAGES]
