@@ -1,5 +1,5 @@
 import { afterEach, beforeEach, expect, test, vi } from 'vitest'
-import { uploadFile } from './upload'
+import { convertFile, uploadFile } from './upload'
 
 const FILE = new File(['name,email'], 'members.csv')
 let request
@@ -109,4 +109,23 @@ test("an aborted upload rejects with the signal's reason", async () => {
   controller.abort('cancelled')
 
   await expect(result).rejects.toBe('cancelled')
+})
+
+test('a conversion whose upload makes progress outlasts the timeout', async () => {
+  const result = convertFile('/convert', FILE)
+
+  vi.advanceTimersByTime(20_000)
+  request.reportProgress(1, 2)
+  vi.advanceTimersByTime(20_000)
+  request.sendResponse(200, FILE)
+
+  await expect(result).resolves.toBe(FILE)
+})
+
+test("a refused conversion rejects with the server's text", async () => {
+  const result = convertFile('/convert', FILE)
+
+  request.sendResponse(422, '{"error": "This file is empty."}')
+
+  await expect(result).rejects.toThrow('This file is empty.')
 })

@@ -1,21 +1,22 @@
 import { getAuthHeaders } from '@/lib/auth/tokens'
 import { checkSession, createIdleTimer } from './client'
-import { ApiError, NO_RESPONSE_STATUS, RequestTimeoutError } from './errors'
+import { ApiError, RequestTimeoutError } from './errors'
 import { checkReplay, getIdempotencyHeaders, REPLAY_HEADER } from './idempotency'
 
 type UploadOptions = { onProgress?: (percentage: number) => void; signal?: AbortSignal }
 
 /**
- * Posts file as the multipart field "file" and returns the envelope's data.
+ * Posts file as the multipart field "file", and returns the request once it has ended.
  *
  * It uses XMLHttpRequest because fetch reports no upload progress. The timeout restarts on each
  * progress event, so a slow upload is not cut off. Aborting signal rejects with signal.reason.
  */
-export function uploadFile<Data>(
+function postFile(
   url: string,
   file: File,
+  responseType: 'json' | 'blob',
   { onProgress, signal }: UploadOptions = {},
-): Promise<Data> {
+): Promise<XMLHttpRequest> {
   return new Promise((resolve, reject) => {
     const request = new XMLHttpRequest()
     const headers = { ...getAuthHeaders(), ...getIdempotencyHeaders() }
@@ -34,13 +35,12 @@ export function uploadFile<Data>(
       checkSession(request.status, headers)
       checkReplay(request.getResponseHeader(REPLAY_HEADER))
       if (signal?.aborted) reject(signal.reason)
-      else if (request.response?.success) resolve(request.response.data)
-      else reject(new ApiError(request.status || NO_RESPONSE_STATUS, request.response))
+      else resolve(request)
     })
     signal?.addEventListener('abort', () => request.abort())
 
     request.open('POST', url)
-    request.responseType = 'json'
+    request.responseType = responseType
     request.withCredentials = true
     for (const [name, value] of Object.entries(headers)) request.setRequestHeader(name, value)
     const body = new FormData()
@@ -48,4 +48,22 @@ export function uploadFile<Data>(
     timer.restart()
     request.send(body)
   })
+}
+
+/** Posts file and returns the envelope's data. */
+export async function uploadFile<Data>(
+  url: string,
+  file: File,
+  options?: UploadOptions,
+): Promise<Data> {
+  const { status, response } = await postFile(url, file, 'json', options)
+  if (!response?.success) throw new ApiError(status, response)
+  return response.data
+}
+
+/** Posts file and returns the file that the server makes from it. */
+export async function convertFile(url: string, file: File): Promise<Blob> {
+  const { status, response } = await postFile(url, file, 'blob')
+  if (status === 200) return response
+  throw new ApiError(status, await new Response(response).json().catch(() => undefined))
 }

@@ -1,9 +1,10 @@
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
+import { createQuerySerializer } from 'openapi-fetch'
 import { useState } from 'react'
 import { api, unwrapData } from '@/lib/api/client'
-import { saveDownload, saveJson } from '@/lib/api/download'
+import { saveBlob, saveDownload, saveJson } from '@/lib/api/download'
 import { showErrorToast } from '@/lib/api/queryClient'
-import { uploadFile } from '@/lib/api/upload'
+import { convertFile, uploadFile } from '@/lib/api/upload'
 import type { QueryOf, Schemas } from '@/types/schemas'
 
 export type Member = Schemas['RosterMember']
@@ -24,6 +25,7 @@ const ROSTER_PATH = '/api/admin/chapters/{chapter_id}/members'
 const ROLES_PATH = '/api/admin/chapters/{chapter_id}/member-roles'
 const ROLE_PATH = '/api/admin/chapters/{chapter_id}/member-roles/{role_id}'
 const MAX_FILE_MEGABYTES = 10
+const serializeQuery = createQuerySerializer()
 
 function buildChapterParams(chapterId: number): { path: { chapter_id: number } } {
   return { path: { chapter_id: chapterId } }
@@ -193,10 +195,7 @@ export function useRosterUpload(chapterId: number, { isDryRun }: { isDryRun: boo
     meta: { isReadOnly: isDryRun },
     mutationFn: async (upload: RosterUpload): Promise<CheckedFile> => {
       setPercentage(0)
-      const query = new URLSearchParams({ dry_run: String(isDryRun) })
-      for (const [name, value] of Object.entries(upload.options)) {
-        if (typeof value === 'number') query.set(name, String(value))
-      }
+      const query = serializeQuery({ ...upload.options, dry_run: isDryRun })
       const url = `/api/admin/chapters/${chapterId}/members/import?${query}`
       const file = await copyFile(upload.file)
       const report = await uploadFile<ImportReport>(url, file, { onProgress: setPercentage })
@@ -211,20 +210,10 @@ export function useDownloadRejectedRows(chapterId: number, { file, report }: Che
   return useMutation({
     meta: { isReadOnly: true },
     onError: showErrorToast,
-    mutationFn: (format: 'csv' | 'xlsx') =>
-      saveDownload(
-        api.POST('/api/admin/chapters/{chapter_id}/members/import/rejected-rows', {
-          params: { path: { chapter_id: chapterId }, query: { ...options, format } },
-          // The generated type of a binary field is string; bodySerializer sends the file itself.
-          body: { file: file.name },
-          bodySerializer: () => {
-            const body = new FormData()
-            body.append('file', file)
-            return body
-          },
-          parseAs: 'blob',
-        }),
-        `rejected-rows.${format}`,
-      ),
+    mutationFn: async (format: 'csv' | 'xlsx') => {
+      const query = serializeQuery({ ...options, format })
+      const url = `/api/admin/chapters/${chapterId}/members/import/rejected-rows?${query}`
+      saveBlob(await convertFile(url, file), `rejected-rows.${format}`)
+    },
   })
 }
