@@ -5,14 +5,14 @@ import { ActionMenu } from '@/components/ui/ActionMenu'
 import { Avatar } from '@/components/ui/Avatar'
 import { Button } from '@/components/ui/Button'
 import { DiscardDialog } from '@/components/ui/DiscardDialog'
-import { useAuth } from '@/lib/auth/useAuth'
+import { useSignOut } from '@/lib/auth/useSignOut'
 import { listDraftKeys } from '@/lib/drafts'
 import { listUnsavedForms } from '@/lib/openForms'
 import type { User } from '@/types/schemas'
 
 export default function AccountMenu({ user }: { user: User }) {
   const navigate = useNavigate()
-  const { signOut } = useAuth()
+  const signOut = useSignOut(user.id)
   const [isConfirming, setIsConfirming] = useState(false)
 
   function requestSignOut(): void {

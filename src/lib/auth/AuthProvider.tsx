@@ -2,10 +2,9 @@ import { useQueryClient } from '@tanstack/react-query'
 import { useEffect, useSyncExternalStore, type ReactNode } from 'react'
 import { createPath, useLocation, useNavigate } from 'react-router-dom'
 import { toast } from 'sonner'
-import { api, SESSION_EXPIRED_EVENT, unwrapData } from '@/lib/api/client'
+import { SESSION_EXPIRED_EVENT } from '@/lib/api/client'
 import { SESSION_EXPIRED_MESSAGE } from '@/lib/api/errors'
-import { deleteDraft, listDraftKeys } from '@/lib/drafts'
-import { clearTokens, getAuthToken, storeAuthToken, subscribeToTokens } from './tokens'
+import { getAuthToken, storeAuthToken, subscribeToTokens } from './tokens'
 import { AuthContext, type Auth, type LoginState } from './useAuth'
 import { useSessionUser } from './useSessionUser'
 
@@ -45,15 +44,6 @@ export function AuthProvider({ children }: { children: ReactNode }) {
       queryClient.removeQueries({ type: 'inactive' })
       queryClient.setQueryData(['me', response.token], response.user)
       storeAuthToken(response.token)
-    },
-    async signOut() {
-      const logoutRequest = api.POST('/api/auth/logout')
-      // Leave first: a guarded page would send an anonymous user to /login instead of Home.
-      await navigate('/', { replace: true })
-      if (user) listDraftKeys(user.id).forEach(deleteDraft)
-      clearTokens()
-      toast.success('Logged out successfully')
-      await unwrapData(logoutRequest).catch((error) => console.error('Logout failed', error))
     },
   }
 

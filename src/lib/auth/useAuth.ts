@@ -5,7 +5,6 @@ export type Auth = {
   status: 'loading' | 'authenticated' | 'anonymous'
   user: User | undefined
   startSession: (response: Schemas['AuthResponse']) => void
-  signOut: () => Promise<void>
 }
 
 /** The history state of /login: the in-app path to open after signing in. */
