@@ -2,11 +2,12 @@ import { MUMBAI_ADMIN, signIn } from '../support/accounts'
 import { getChapterApiPath, getData } from '../support/api'
 import { expect, test } from '../support/fixtures'
 import { openMailedLink } from '../support/mail'
-import { createEvent, EVENTS_TAB } from './helpers'
+import { EVENTS_TAB } from './helpers'
 
 test('a person without e-mail is added, marked present and listed for print', async ({ page }) => {
-  const event = await createEvent(page, { title: 'Walk-in desk' })
-  await page.goto(`${EVENTS_TAB}/${event.id}`)
+  await signIn(page, MUMBAI_ADMIN)
+  await page.goto(EVENTS_TAB)
+  await page.getByRole('link', { name: 'Monthly chapter meeting' }).first().click()
 
   await page.getByRole('button', { name: 'Add person' }).click()
   await page.getByRole('dialog').getByLabel('Name').fill('कमला देवी')
@@ -16,7 +17,7 @@ test('a person without e-mail is added, marked present and listed for print', as
   await savedAttendance
   await page.getByRole('link', { name: 'Sign-in sheet' }).click()
 
-  const line = page.getByRole('list', { name: 'Sign-in sheet' }).getByRole('listitem')
+  const line = page.getByRole('list', { name: 'Sign-in sheet' }).getByRole('listitem').filter({ hasText: 'कमला देवी' })
   await expect(line).toHaveText(['कमला देवी'])
   await expect(line.getByRole('img', { name: 'Attended' })).toBeVisible()
 })

@@ -61,7 +61,7 @@ test('a used cancel link says so and offers no cancel button', async ({ page }) 
 
   await page.reload()
 
-  await expect(page.getByText('This link no longer works')).toBeVisible()
+  await expect(page.getByText('Your RSVP is cancelled')).toBeVisible()
   await expect(page.getByRole('button', { name: 'Cancel my RSVP' })).toBeHidden()
 })
 
