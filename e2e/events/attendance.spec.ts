@@ -17,7 +17,10 @@ test('a person without e-mail is added, marked present and listed for print', as
   await savedAttendance
   await page.getByRole('link', { name: 'Sign-in sheet' }).click()
 
-  const line = page.getByRole('list', { name: 'Sign-in sheet' }).getByRole('listitem').filter({ hasText: 'कमला देवी' })
+  const line = page
+    .getByRole('list', { name: 'Sign-in sheet' })
+    .getByRole('listitem')
+    .filter({ hasText: 'कमला देवी' })
   await expect(line).toHaveText(['कमला देवी'])
   await expect(line.getByRole('img', { name: 'Attended' })).toBeVisible()
 })

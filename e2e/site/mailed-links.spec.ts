@@ -19,7 +19,9 @@ async function openJoinLink(page) {
   await expect(page.getByText('Ahsa Rao')).toBeVisible()
 }
 
-test('details that were corrected after the page opened are shown before they are stored', async ({ page }) => {
+test('details that were corrected after the page opened are shown before they are stored', async ({
+  page,
+}) => {
   await openJoinLink(page)
   await postData(page, JOIN_PATH, { ...FORM, name: 'Asha Rao' })
 

@@ -2,7 +2,7 @@
 
 from collections.abc import Iterable, Sequence
 
-from sqlalchemy import ColumnElement, and_, func, select, update
+from sqlalchemy import ColumnElement, and_, delete, func, select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.classification import build_anonymous_values
@@ -68,8 +68,7 @@ def create_rsvp(
     return rsvp
 
 
-def anonymize_rsvp(session: Session, rsvp: Rsvp) -> None:
-    """Remove what identifies the person. status and has_attended stay, for the counts."""
+def build_code_filter(rsvp: Rsvp) -> ColumnElement[bool]:
     is_cancellation_code = and_(
         VerificationCode.purpose == "rsvp_cancellation", VerificationCode.subject_id == rsvp.id
     )
@@ -78,7 +77,12 @@ def anonymize_rsvp(session: Session, rsvp: Rsvp) -> None:
         VerificationCode.subject_id == rsvp.event_id,
         VerificationCode.email == rsvp.email,
     )
-    anonymize_codes(session, is_cancellation_code | is_confirmation_code)
+    return is_cancellation_code | is_confirmation_code
+
+
+def anonymize_rsvp(session: Session, rsvp: Rsvp) -> None:
+    """Delete the person's details and codes. status and has_attended stay, for the counts."""
+    session.execute(delete(VerificationCode).where(build_code_filter(rsvp)))
     clear_rsvp_identities(session, Rsvp.id == rsvp.id)
 
 
@@ -96,7 +100,9 @@ def release_rsvp(session: Session, event: Event, rsvp: Rsvp) -> None:
     """Cancel and anonymise rsvp, and pass its seat to the waiting list."""
     rsvp.status = "cancelled"
     rsvp.has_attended = False
-    anonymize_rsvp(session, rsvp)
+    # The codes stay, so that their links can show the cancellation.
+    anonymize_codes(session, build_code_filter(rsvp))
+    clear_rsvp_identities(session, Rsvp.id == rsvp.id)
     promote_waitlisted_rsvps(session, event)
 
 
@@ -115,7 +121,7 @@ def promote_waitlisted_rsvps(session: Session, event: Event) -> int:
 def enqueue_rsvp_mail(
     session: Session, kind: MailKind, event: Event, rsvps: Iterable[Rsvp], content: MailContent
 ) -> int:
-    """Queue content for each RSVP that has an address, and return the count.
+    """Queue content for each RSVP that has an email, and return the count.
 
     While the event is upcoming, each message has a cancel link of its own.
     """

@@ -9,7 +9,6 @@ from civic_transparency.features.members.editing import has_member_opted_out, se
 from civic_transparency.features.members.mail_kinds import MEMBERSHIP_ACCESS
 from civic_transparency.features.members.mails import (
     build_membership_link_mail,
-    enqueue_membership_mail,
 )
 from civic_transparency.features.members.schemas import Membership, UpdateMembershipRequest
 from civic_transparency.models.chapters import Chapter
@@ -19,6 +18,8 @@ from civic_transparency.services.codes.public_forms import (
     EmailForm,
     claim_form_mail,
 )
+from civic_transparency.services.codes.submissions import store_submission
+from civic_transparency.services.mail.outbox import enqueue_mail
 from civic_transparency.services.mail.preferences import set_opt_out
 
 
@@ -28,9 +29,26 @@ def send_membership_links(session: Session, settings: Settings, form: EmailForm)
         return
     rows = session.execute(select(Member, Chapter).join(Chapter).where(Member.email == form.email))
     for member, chapter in rows.all():
-        enqueue_membership_mail(
-            session, MEMBERSHIP_ACCESS, member, build_membership_link_mail(chapter)
+        code = store_submission(
+            session,
+            settings,
+            purpose="membership",
+            email=form.email,
+            subject_id=member.id,
+            chapter_id=chapter.id,
+            # Distinguishes this code from that of a welcome mail, which must not suppress it.
+            payload={"is_requested": True},
         )
+        if code:
+            enqueue_mail(
+                session,
+                MEMBERSHIP_ACCESS,
+                recipient=form.email,
+                source_id=member.id,
+                content=build_membership_link_mail(chapter),
+                code=code,
+                chapter_id=chapter.id,
+            )
 
 
 def build_membership(session: Session, member: Member) -> Membership:

@@ -21,7 +21,7 @@ from civic_transparency.features.members.privacy import (
 from civic_transparency.features.messaging.privacy import erase_subscription
 from civic_transparency.features.privacy.schemas import LeaveRequest
 from civic_transparency.models.members import Member
-from civic_transparency.services.codes.verification import delete_codes_for_address
+from civic_transparency.services.codes.verification import delete_codes_for_email
 from civic_transparency.services.mail.deletion import (
     delete_chapter_mail,
     delete_unreferenced_bodies,
@@ -50,7 +50,7 @@ def erase_email_records(session: Session, *, chapter_id: int, email: str) -> Non
     erase_contact_messages(session, chapter_id=chapter_id, email=email)
     erase_founding_application(session, chapter_id=chapter_id, email=email)
     clear_reply_to(session, chapter_id=chapter_id, email=email)
-    delete_codes_for_address(session, chapter_id=chapter_id, email=email)
+    delete_codes_for_email(session, chapter_id=chapter_id, email=email)
     delete_preference(session, chapter_id=chapter_id, email=email)
     # Last, because it also deletes the bodies of the messages that the calls above cascade to.
     delete_chapter_mail(session, chapter_id=chapter_id, email=email)

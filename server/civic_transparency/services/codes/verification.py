@@ -149,7 +149,7 @@ def revoke_codes(session: Session, *purposes: CodePurpose, subject_id: int) -> N
     )
 
 
-def delete_codes_for_address(session: Session, *, chapter_id: int, email: str) -> None:
+def delete_codes_for_email(session: Session, *, chapter_id: int, email: str) -> None:
     session.execute(delete(VerificationCode).filter_by(chapter_id=chapter_id, email=email))
 
 

@@ -128,18 +128,24 @@ def test_response_is_the_same_for_a_new_a_listed_and_a_repeated_address(client, 
     assert len({(response.status_code, response.text) for response in responses}) == 1
 
 
-def test_second_confirmation_in_another_case_keeps_one_member_and_says_so(
-    client, database, settings, chapter, deliver_mail, confirmation_mail
+def test_submission_in_another_case_corrects_the_first(
+    client, database, chapter, confirmation_mail
 ):
-    with travel_past_cooldown(settings):
-        submit_join_form(client, chapter, name="Imran Qureshi", email="ZQ@Example.org")
-        [second_mail] = deliver_mail()
+    submit_join_form(client, chapter, name="Imran Qureshi", email="ZQ@Example.org")
+
     confirm_join_mail(client, confirmation_mail)
 
-    response = confirm_join_mail(client, second_mail)
+    assert [member.name for member in list_records(database, Member)] == ["Imran Qureshi"]
+
+
+def test_confirmation_reports_a_member_who_was_added_meanwhile(
+    client, database, chapter, confirmation_mail
+):
+    create_member(database, chapter, email=confirmation_mail.recipient)
+
+    response = confirm_join_mail(client, confirmation_mail)
 
     assert response.json()["data"]["is_already_listed"]
-    assert [member.name for member in list_records(database, Member)] == ["Zarina Qureshi"]
 
 
 def test_confirmation_mail_says_how_to_add_a_second_person(confirmation_mail):
@@ -237,7 +243,7 @@ def test_declined_applicant_keeps_their_rsvp(database, chapter, pending_member, 
 def test_attendance_of_declined_applicant_counts_for_their_later_membership(
     chapter_admin_client, database, chapter, pending_member, answer_requests
 ):
-    event = create_event(database, chapter)
+    event = create_event(database, chapter, starts_at=get_current_time())
     rsvp = create_rsvp(database, event, email=pending_member.email, member_id=pending_member.id)
     answer_requests("decline", pending_member)
     create_member(database, chapter, email=pending_member.email)

@@ -2,6 +2,7 @@ import { useForm } from 'react-hook-form'
 import { formatTimeRange } from '@/components/events/eventText'
 import { CheckboxField, SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
+import { Notice } from '@/components/ui/Notice'
 import { useEditForm } from '@/components/ui/useEditForm'
 import {
   useCreateEvent,
@@ -68,6 +69,9 @@ export function EditEventDialog({ event, onClose }: EventDialogProps) {
       }
       onClose={onClose}
     >
+      {event.attended_count > 0 && event.status !== 'completed' && (
+        <Notice tone="warning">A later start clears the attendance that is marked so far.</Notice>
+      )}
       <DetailFields event={event} />
     </FormDialog>
   )

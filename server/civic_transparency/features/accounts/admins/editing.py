@@ -3,7 +3,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.features.accounts.admins.invitations import send_invitation
 from civic_transparency.features.accounts.admins.listing import build_saved_admin, get_admin_summary
-from civic_transparency.features.accounts.admins.mails import build_address_changed_mail
+from civic_transparency.features.accounts.admins.mails import build_email_changed_mail
 from civic_transparency.features.accounts.admins.rules import (
     assign_role,
     describe_role,
@@ -64,7 +64,7 @@ def change_email(session: Session, *, actor: SignedInAccount, account: Account, 
     if account.status == "pending":
         send_invitation(session, actor=actor, account=account)
     elif account.password_hash:
-        content = build_address_changed_mail(actor_name=actor.name, new_email=email)
+        content = build_email_changed_mail(actor_name=actor.name, new_email=email)
         enqueue_mail(
             session, SECURITY_ALERT, recipient=previous_email, source_id=account.id, content=content
         )

@@ -26,7 +26,7 @@ def deactivate_account(session: Session, *, actor: SignedInAccount, account_id: 
         raise ConflictError(f"{account.name} is already deactivated.")
     require_other_active_super_admin(session, account)
     account.status = "inactive"
-    # Deleted, so that a later reactivation does not revive the old tokens.
+    # Otherwise the old tokens would be valid again after a reactivation.
     delete_account_sessions(session, account_id=account.id)
     revoke_account_codes(session, account)
     record_audit_entry(
@@ -69,20 +69,20 @@ def delete_account(session: Session, *, actor: SignedInAccount, account_id: int)
         summary=f"Deleted the admin {account.name}",
         chapter_id=account.chapter_id,
     )
-    # The entry's foreign key refers to account if actor deletes their own.
+    # Insert the audit entry first: if actor.id == account.id, its foreign key refers to account.
     session.flush()
     session.delete(account)
 
 
 def reset_two_step(session: Session, *, actor: SignedInAccount, account_id: int) -> SavedAdmin:
     account = get_record(session, Account, account_id)
-    # Otherwise an unattended session could turn off its own without the password.
+    # Otherwise a session could disable its own two-step sign-in without the password.
     if account.id == actor.id:
         raise ConflictError("Change your own two-step sign-in in Settings.")
     if account.totp_secret is None:
         raise ConflictError(f"{account.name} does not use two-step sign-in.")
     disable_two_step(session, account)
-    # The lost phone may hold a session too.
+    # The lost authenticator device may also hold a session token.
     delete_account_sessions(session, account_id=account.id)
     content = build_two_step_reset_mail(actor_name=actor.name)
     enqueue_mail(

@@ -24,7 +24,7 @@ def build_invitation_mail(admin: AdminSummary, *, inviter_name: str) -> MailCont
     )
 
 
-def build_address_changed_mail(*, actor_name: str, new_email: str) -> MailContent:
+def build_email_changed_mail(*, actor_name: str, new_email: str) -> MailContent:
     return MailContent(
         subject="Your sign-in address was changed",
         paragraphs=[

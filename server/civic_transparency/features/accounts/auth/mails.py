@@ -22,7 +22,7 @@ EMAIL_CONFIRMATION_MAIL = MailContent(
 
 
 def enqueue_security_notice(session: Session, account: Account, *, subject: str, text: str) -> None:
-    """Tell the account's present address about a change to how it signs in."""
+    """Queue a notice to account.email about a change of the account's credentials."""
     content = MailContent(
         subject=subject,
         paragraphs=[text, "If this was not you, reply to this e-mail at once."],
