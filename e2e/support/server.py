@@ -4,6 +4,7 @@ A line of JSON on stdin starts a server, whose URL is written to stdout. The nex
 """
 
 import json
+import logging
 import os
 import shutil
 import socket
@@ -11,11 +12,13 @@ import sys
 import threading
 from collections.abc import Iterator
 from contextlib import contextmanager
+from functools import cache
 from pathlib import Path
 from tempfile import TemporaryDirectory
 from unittest.mock import patch
 
 import uvicorn
+from starlette.routing import BaseRoute
 
 from civic_transparency.main import create_app
 from civic_transparency.operations.schema import migrate_database, open_database
@@ -34,6 +37,12 @@ def create_template(data_directory: Path, *, has_demo_data: bool) -> None:
                 seed_demo_data(session, settings)
 
 
+@cache
+def get_shared_routes() -> list[BaseRoute]:
+    """Routes hold no state, and FastAPI would take 0.2 s to compile them for each server."""
+    return create_app(build_dev_settings()).routes
+
+
 @contextmanager
 def run_server(environment: dict[str, str]) -> Iterator[str]:
     """Serve the production build on an ephemeral port, and yield its URL."""
@@ -41,6 +50,7 @@ def run_server(environment: dict[str, str]) -> Iterator[str]:
         port = listener.getsockname()[1]
         with patch.dict(os.environ, environment, APP_PORT=str(port)):
             app = create_app(build_dev_settings())
+            app.router.routes = get_shared_routes()
         server = uvicorn.Server(uvicorn.Config(app, log_level="warning"))
         thread = threading.Thread(target=server.run, args=([listener],), daemon=True)
         thread.start()
@@ -63,5 +73,7 @@ def serve_requests(templates_directory: Path) -> None:
 
 
 if __name__ == "__main__":
+    # APScheduler warns of each poll that it skips while a delivery is running.
+    logging.getLogger("apscheduler").setLevel(logging.ERROR)
     with TemporaryDirectory() as directory:
         serve_requests(Path(directory))
