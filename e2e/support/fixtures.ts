@@ -9,6 +9,7 @@ export { expect } from '@playwright/test'
 const SERVER_ENVIRONMENT = {
   DATABASE_URL: '',
   BULK_MAILS_PER_MINUTE: '100000',
+  MAILS_PER_DAY: '100000',
   PASSWORD_HASH_ROUNDS: '4',
   TZ: 'Pacific/Auckland',
 }

@@ -72,6 +72,7 @@ class Settings(StorageSettings):
     smtp_timeout_seconds: PositiveInt = Field(default=20, le=30)
     mail_from: Email
     bulk_mails_per_minute: PositiveInt = 120
+    mails_per_day: PositiveInt = 2000
 
     contact_email: Email
     contact_phone: OptionalPhone = None

@@ -5,9 +5,11 @@ from sqlalchemy import ForeignKey, Index
 from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
+from civic_transparency.core.tables import Base
 from civic_transparency.models.base import Record
 
-OutboxStatus = Literal["queued", "delivered", "failed"]
+# A held message was queued in a restored backup, and waits for a super admin's decision.
+OutboxStatus = Literal["queued", "held", "delivered", "failed"]
 
 
 class MailPreference(Record):
@@ -72,8 +74,32 @@ class OutboxMessage(Record):
     retry_until: Mapped[datetime]
     last_attempt_at: Mapped[datetime | None] = mapped_column(index=True)
     last_error: Mapped[str | None] = mapped_column(info=mark_personal("mail"))
-    # Whether last_error concerns the SMTP server, as opposed to this recipient.
-    is_server_failure: Mapped[bool] = mapped_column(default=False)
+    # Whether last_error is a permanent refusal of recipient.
+    is_recipient_refused: Mapped[bool] = mapped_column(default=False)
+    # Set while a worker sends the message. It expires, because that worker can die.
+    claimed_until: Mapped[datetime | None]
+
+
+class RefusedEmail(Record):
+    """An e-mail address that the SMTP server refused permanently. Bulk mail skips it."""
+
+    __tablename__ = "refused_emails"
+
+    email: Mapped[str] = mapped_column(unique=True, info=mark_personal("mail"))
+
+
+class SmtpState(Base):
+    """A single row, through which all workers share one connection schedule."""
+
+    __tablename__ = "smtp_state"
+
+    id: Mapped[int] = mapped_column(primary_key=True)
+    # The end of the backoff, or of the lease of the worker that is connected.
+    next_connection_at: Mapped[datetime | None]
+    # These three describe the present run of server failures.
+    failure_count: Mapped[int] = mapped_column(default=0)
+    first_failure_at: Mapped[datetime | None]
+    last_error: Mapped[str | None] = mapped_column(info=NOT_PERSONAL)
 
 
 IS_NEWSLETTER = MailPreference.chapter_id.is_(None)
@@ -88,5 +114,6 @@ Index(
     postgresql_where=IS_NEWSLETTER,
 )
 Index(None, Mailing.kind, Mailing.source_id, unique=True)
-Index(None, OutboxMessage.status, OutboxMessage.priority, OutboxMessage.next_attempt_at)
+Index(None, OutboxMessage.status, OutboxMessage.priority, OutboxMessage.id)
+Index(None, OutboxMessage.status, OutboxMessage.last_attempt_at)
 Index(None, OutboxMessage.kind, OutboxMessage.source_id, OutboxMessage.status)

@@ -9,6 +9,7 @@ ROW_IDS = (1, 2, 3)
 SPARSE_ROW_ID = 3
 # Released columns that a later revision drops or rewrites -> why no data is lost.
 REPLACED_COLUMNS = {
+    "outbox_messages.is_server_failure": "The next failure sets smtp_state.",
     "broadcasts.delivered_count": "It moved to mailings.",
     "mail_preferences.mailing_list": "It became chapter_id.",
     "outbox_messages.broadcast_id": "It became source_id.",

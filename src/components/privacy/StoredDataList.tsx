@@ -72,7 +72,8 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
       title: 'When we e-mail you',
       data: 'Your address, the subject and whether it was delivered. Your copy of the text is deleted on delivery.',
       purpose: 'To retry and trace failed mail.',
-      retention: '30 days after the last attempt to deliver it.',
+      retention:
+        '30 days after the last attempt to deliver it. If your address does not work, we note that for as long as we hold the address.',
     },
     {
       category: 'broadcast',

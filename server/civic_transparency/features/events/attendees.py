@@ -10,6 +10,7 @@ from civic_transparency.core.errors import ConflictError, NotFoundError
 from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.events import mails, seats
+from civic_transparency.features.events.icalendar import advance_calendar_sequence
 from civic_transparency.features.events.mail_kinds import RSVP_NOTICE
 from civic_transparency.features.events.schedule import get_event_status
 from civic_transparency.features.events.schemas import (
@@ -88,6 +89,7 @@ def remove_attendee(session: Session, event: Event, rsvp: Rsvp) -> None:
     email = rsvp.email
     seats.release_rsvp(session, event, rsvp)
     if email and get_event_status(event) == "upcoming":
+        advance_calendar_sequence(event)
         content = mails.build_removal_notice(session, event)
         enqueue_mail(
             session,

@@ -3,10 +3,11 @@
 from collections.abc import Iterable
 from datetime import UTC, datetime
 
+from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.settings import Settings
 from civic_transparency.models.events import Event
+from civic_transparency.services.text.icalendar import fold_line
 
-MAX_LINE_OCTETS = 75
 TEXT_ESCAPES = str.maketrans({"\\": "\\\\", ";": "\\;", ",": "\\,", "\n": "\\n"})
 # A calendar needs at least one component, and a chapter's feed can have no event.
 IST_COMPONENT = [
@@ -23,14 +24,25 @@ IST_COMPONENT = [
 
 
 def render_event_calendar(event: Event) -> str:
-    return render_calendar(build_event_lines(event))
+    return render_calendar(build_event_lines(build_event_properties(event)))
+
+
+def render_mailed_calendar(event: Event, *, is_removal: bool = False) -> str:
+    """Return the RFC 5546 object of a mail. Delivery adds its method, organiser and attendee."""
+    properties = build_event_properties(event)
+    # Between objects of one SEQUENCE, a calendar app applies the one with the later DTSTAMP.
+    properties["DTSTAMP"] = format_utc_time(get_current_time())
+    if is_removal:
+        # RFC 5546, 3.2.5: a CANCEL that removes one attendee has no STATUS.
+        del properties["STATUS"]
+    return render_calendar(build_event_lines(properties))
 
 
 def render_calendar_feed(settings: Settings, events: Iterable[Event], *, name: str) -> str:
     event_lines = []
     for event in events:
         url = settings.build_site_url(f"/events/{event.id}")
-        event_lines += build_event_lines(event, f"URL:{url}")
+        event_lines += build_event_lines(build_event_properties(event) | {"URL": url})
     return render_calendar([f"X-WR-CALNAME:{escape_text(name)}", *(event_lines or IST_COMPONENT)])
 
 
@@ -45,21 +57,23 @@ def render_calendar(body_lines: list[str]) -> str:
     return "".join(f"{fold_line(line)}\r\n" for line in lines)
 
 
-def build_event_lines(event: Event, *extra_lines: str) -> list[str]:
-    return [
-        "BEGIN:VEVENT",
-        f"UID:{event.calendar_uid}",
-        f"SEQUENCE:{event.calendar_sequence}",
-        f"DTSTAMP:{format_utc_time(event.revised_at)}",
-        f"DTSTART:{format_utc_time(event.starts_at)}",
-        f"DTEND:{format_utc_time(event.ends_at)}",
-        f"SUMMARY:{escape_text(event.title)}",
-        f"DESCRIPTION:{escape_text(event.description)}",
-        f"LOCATION:{escape_text(event.location)}",
-        f"STATUS:{'CANCELLED' if event.cancelled_at else 'CONFIRMED'}",
-        *extra_lines,
-        "END:VEVENT",
-    ]
+def build_event_lines(properties: dict[str, str]) -> list[str]:
+    lines = [f"{name}:{value}" for name, value in properties.items()]
+    return ["BEGIN:VEVENT", *lines, "END:VEVENT"]
+
+
+def build_event_properties(event: Event) -> dict[str, str]:
+    return {
+        "UID": event.calendar_uid,
+        "SEQUENCE": str(event.calendar_sequence),
+        "DTSTAMP": format_utc_time(event.revised_at),
+        "DTSTART": format_utc_time(event.starts_at),
+        "DTEND": format_utc_time(event.ends_at),
+        "SUMMARY": escape_text(event.title),
+        "DESCRIPTION": escape_text(event.description),
+        "LOCATION": escape_text(event.location),
+        "STATUS": "CANCELLED" if event.cancelled_at else "CONFIRMED",
+    }
 
 
 def format_utc_time(instant: datetime) -> str:
@@ -71,15 +85,6 @@ def escape_text(text: str) -> str:
     return text.translate(TEXT_ESCAPES)
 
 
-def fold_line(line: str) -> str:
-    """Split line between characters, into segments of at most MAX_LINE_OCTETS in UTF-8."""
-    characters = []
-    octet_count = 0
-    for character in line:
-        character_octets = len(character.encode())
-        if octet_count + character_octets > MAX_LINE_OCTETS:
-            characters.append("\r\n ")
-            octet_count = 1
-        characters.append(character)
-        octet_count += character_octets
-    return "".join(characters)
+def advance_calendar_sequence(event: Event) -> None:
+    event.calendar_sequence += 1
+    event.revised_at = get_current_time()

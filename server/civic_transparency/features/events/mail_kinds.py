@@ -12,3 +12,5 @@ RSVP_NOTICE = MailKind("rsvp_notice", MailPriority.NOTICE, RSVP_STATUS_KIND_NAME
 RSVP_REMINDER = MailKind("rsvp_reminder", MailPriority.NOTICE, ("rsvp_reminder",))
 ORGANIZER_SUMMARY = MailKind("organizer_summary", MailPriority.NOTICE, ("organizer_summary",))
 EVENT_ANNOUNCEMENT = MailKind("event_announcement", MailPriority.ANNOUNCEMENT)
+# These are untrue once their event is cancelled or has started.
+UPCOMING_EVENT_KINDS = (EVENT_ANNOUNCEMENT, RSVP_CONFIRMATION, RSVP_REMINDER, ORGANIZER_SUMMARY)

@@ -3,7 +3,7 @@
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import format_date_time
-from civic_transparency.features.events.icalendar import render_event_calendar
+from civic_transparency.features.events.icalendar import render_mailed_calendar
 from civic_transparency.features.events.listing import RsvpCounts
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
@@ -40,7 +40,8 @@ def build_event_mail(
         ],
         links=[MailLink(label="View the event", path=get_event_path(event.id))],
         footnote=footnote,
-        calendar=render_event_calendar(event) if has_calendar else None,
+        calendar=render_mailed_calendar(event) if has_calendar else None,
+        calendar_method="CANCEL" if event.cancelled_at else "REQUEST",
         reply_to=chapter.contact_email,
     )
 
@@ -105,13 +106,16 @@ def build_promotion_notice(session: Session, event: Event) -> MailContent:
 
 
 def build_removal_notice(session: Session, event: Event) -> MailContent:
-    return build_event_mail(
+    content = build_event_mail(
         session,
         event,
         "An organiser has removed your RSVP. If you think this is a mistake, reply to this "
         "message.",
         subject_prefix="Your RSVP was removed",
     )
+    content.calendar = render_mailed_calendar(event, is_removal=True)
+    content.calendar_method = "CANCEL"
+    return content
 
 
 def build_change_notice(session: Session, event: Event, *, has_seat: bool) -> MailContent:

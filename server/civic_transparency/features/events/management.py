@@ -10,7 +10,13 @@ from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.features.events import mails, seats
 from civic_transparency.features.events.attendance import clear_attendance
-from civic_transparency.features.events.mail_kinds import EVENT_ANNOUNCEMENT, RSVP_NOTICE
+from civic_transparency.features.events.icalendar import advance_calendar_sequence
+from civic_transparency.features.events.mail_kinds import (
+    EVENT_ANNOUNCEMENT,
+    RSVP_CONFIRMATION,
+    RSVP_NOTICE,
+    UPCOMING_EVENT_KINDS,
+)
 from civic_transparency.features.events.rsvps import require_active_chapter, require_open_rsvps
 from civic_transparency.features.events.schedule import (
     REMINDER_LEAD_TIME,
@@ -119,14 +125,20 @@ def update_event(session: Session, event: Event, details: EventDetails) -> int:
     )
     if is_time_or_location_changed or (event.title, event.description) != previous_text:
         advance_calendar_sequence(event)
-        announcement = mails.build_announcement(session, event)
-        replace_undelivered_content(
-            session, EVENT_ANNOUNCEMENT, source_id=event.id, content=announcement
-        )
+        update_undelivered_mail(session, event)
     mail_count = 0
     if is_time_or_location_changed and previous_status != "completed":
         mail_count = notify_attendees(session, event, mails.build_change_notice)
     return mail_count + seats.promote_waitlisted_rsvps(session, event)
+
+
+def update_undelivered_mail(session: Session, event: Event) -> None:
+    """Put the present details in queued mail that no notice will replace."""
+    for kind, content in (
+        (EVENT_ANNOUNCEMENT, mails.build_announcement(session, event)),
+        (RSVP_CONFIRMATION, mails.build_confirmation_request(session, event)),
+    ):
+        replace_undelivered_content(session, kind, source_id=event.id, content=content)
 
 
 def get_interval(event: Event) -> tuple[datetime, datetime]:
@@ -141,11 +153,6 @@ def require_sufficient_capacity(session: Session, event: Event, max_attendees: i
             f"Enter {confirmed_count} or more, or remove attendees first.",
             field="max_attendees",
         )
-
-
-def advance_calendar_sequence(event: Event) -> None:
-    event.calendar_sequence += 1
-    event.revised_at = get_current_time()
 
 
 def notify_attendees(
@@ -195,7 +202,7 @@ def cancel_event(session: Session, event: Event, *, reason: str) -> int:
     event.cancellation_reason = reason
     event.version += 1
     advance_calendar_sequence(event)
-    delete_undelivered_mail(session, EVENT_ANNOUNCEMENT, source_id=event.id)
+    delete_undelivered_mail(session, *UPCOMING_EVENT_KINDS, source_id=event.id)
     return notify_attendees(session, event, mails.build_cancellation_notice)
 
 
@@ -204,7 +211,7 @@ def delete_event(session: Session, event: Event) -> None:
     if session.scalar(select(Rsvp.id).where(Rsvp.event_id == event.id, is_not_cancelled).limit(1)):
         raise ConflictError("This event has RSVPs, so it cannot be deleted. Cancel it instead.")
     revoke_codes(session, "rsvp_confirmation", subject_id=event.id)
-    delete_undelivered_mail(session, EVENT_ANNOUNCEMENT, source_id=event.id)
+    delete_undelivered_mail(session, *UPCOMING_EVENT_KINDS, source_id=event.id)
     session.execute(
         delete(VerificationCode).where(
             VerificationCode.purpose == "rsvp_cancellation",

@@ -9,9 +9,10 @@ from civic_transparency.core.database import Database
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.messaging.mail_kinds import SUBSCRIPTION_CONFIRMATION
+from civic_transparency.models.accounts import Account
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.events import Event, Rsvp
-from civic_transparency.models.mail import MailPreference, OutboxMessage
+from civic_transparency.models.mail import MailPreference, OutboxMessage, RefusedEmail
 from civic_transparency.models.members import Member
 from civic_transparency.models.messaging import Subscription
 from civic_transparency.services.mail.deletion import delete_mail_by_kind
@@ -71,3 +72,11 @@ def purge_mail_preferences(database: Database, _settings: Settings) -> None:
                 ~has_message,
             )
         )
+
+
+def purge_refused_emails(database: Database, _settings: Settings) -> None:
+    """Delete the refusal of an email that no other record holds."""
+    columns = (Account.email, Member.email, OutboxMessage.recipient, Rsvp.email, Subscription.email)
+    conditions = [~exists().where(column == RefusedEmail.email) for column in columns]
+    with database.begin_write() as session:
+        session.execute(delete(RefusedEmail).where(*conditions))

@@ -10,7 +10,10 @@ from civic_transparency.core.settings import Settings
 from civic_transparency.features.chapters.privacy import purge_applications
 from civic_transparency.features.contact.privacy import purge_contact_messages
 from civic_transparency.features.events.privacy import purge_rsvps
-from civic_transparency.features.messaging.privacy import purge_mail_preferences
+from civic_transparency.features.messaging.privacy import (
+    purge_mail_preferences,
+    purge_refused_emails,
+)
 from civic_transparency.services.access.sessions import delete_expired_sessions
 from civic_transparency.services.audit import delete_old_audit_entries
 from civic_transparency.services.codes.verification import delete_expired_codes
@@ -37,4 +40,5 @@ JOBS = [
     Job(purge_contact_messages, timedelta(hours=1)),
     Job(purge_rsvps, timedelta(hours=6)),
     Job(purge_mail_preferences, timedelta(days=1)),
+    Job(purge_refused_emails, timedelta(days=1)),
 ]

@@ -1,3 +1,5 @@
+from typing import Literal
+
 from pydantic import BaseModel
 
 
@@ -23,5 +25,7 @@ class MailContent(BaseModel):
     footnote: str = ""
     # An iCalendar document, attached as event.ics.
     calendar: str | None = None
+    # The RFC 5546 method: REQUEST adds or updates the entry, and CANCEL removes it.
+    calendar_method: Literal["REQUEST", "CANCEL"] = "REQUEST"
     # Defaults to CONTACT_EMAIL.
     reply_to: str | None = None

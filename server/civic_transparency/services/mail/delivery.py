@@ -9,26 +9,33 @@ from contextlib import closing
 from dataclasses import dataclass
 from datetime import timedelta
 
-from sqlalchemy import select, update
+from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
-from civic_transparency.core.rate_limits import RateLimit, consume_quota
 from civic_transparency.core.settings import Settings
 from civic_transparency.models.codes import VerificationCode
-from civic_transparency.models.mail import Mailing, MailPreference, OutboxBody, OutboxMessage
+from civic_transparency.models.mail import MailPreference, OutboxBody, OutboxMessage
 from civic_transparency.services.codes.verification import issue_secret
+from civic_transparency.services.mail.attempts import record_attempt
+from civic_transparency.services.mail.connection_schedule import (
+    LEASE_DURATION,
+    can_connect,
+    defer_connections,
+    release_lease,
+)
 from civic_transparency.services.mail.content import MailContent
-from civic_transparency.services.mail.deletion import delete_unreferenced_bodies
 from civic_transparency.services.mail.kinds import MailPriority
 from civic_transparency.services.mail.rendering import render_message
-from civic_transparency.services.mail.smtp import DeliveryFailure, SmtpClient
+from civic_transparency.services.mail.smtp import SmtpClient
+from civic_transparency.services.mail.throttling import is_throttled
 
-# Longer than one SMTP exchange in which every command takes the maximum SMTP_TIMEOUT_SECONDS.
-CLAIM_DURATION = timedelta(minutes=5)
-FIRST_RETRY_DELAY_SECONDS = 5
-MAX_RETRY_DELAY_SECONDS = 30 * 60
+# Longer than an SMTP exchange in which every command takes its maximum timeout.
+CLAIM_DURATION = timedelta(minutes=15)
+# An idle connection stays open this long, because providers limit sign-ins. Below LEASE_DURATION.
+IDLE_SECONDS = 8
+IDLE_POLL_SECONDS = 0.5
 
 
 @dataclass(frozen=True, kw_only=True)
@@ -43,57 +50,91 @@ class ClaimedMessage:
 def deliver_due_mail(
     database: Database, settings: Settings, stop_event: threading.Event | None = None
 ) -> None:
-    """Send due messages until none is left, the SMTP server fails or stop_event is set."""
-    with database.begin_read() as session:
-        if find_due_message(session) is None:
-            return
+    """Send due messages over one connection, until none is left or the SMTP server fails.
+
+    With stop_event, also wait IDLE_SECONDS for more, and return as soon as it is set.
+    """
+    if not acquire_lease(database, settings):
+        return
     with closing(SmtpClient(settings)) as client:
-        while not (stop_event and stop_event.is_set()):
-            with database.begin_write() as session:
-                claimed = claim_next_message(session, settings)
-            if claimed is None:
-                return
-            failure = client.send_message(
-                render_message(
-                    settings,
-                    claimed.content,
-                    recipient=claimed.recipient,
-                    secret=claimed.secret,
-                    unsubscribe_token=claimed.unsubscribe_token,
-                )
-            )
-            with database.begin_write() as session:
-                record_attempt(session, message_id=claimed.id, failure=failure)
-            if failure and failure.is_server_failure:
-                return
+        while deliver_next_message(database, settings, client):
+            if stop_event and not wait_for_due_message(database, settings, stop_event):
+                break
+    with database.begin_write() as session:
+        release_lease(session)
 
 
-def find_due_message(session: Session) -> OutboxMessage | None:
+def acquire_lease(database: Database, settings: Settings) -> bool:
+    # Checked in a read transaction first, so that polling takes no write lock.
+    with database.begin_read() as session:
+        if not (can_connect(session) and find_due_message(session, settings)):
+            return False
+    with database.begin_write() as session:
+        if not can_connect(session):
+            return False
+        defer_connections(session, LEASE_DURATION)
+        return True
+
+
+def deliver_next_message(database: Database, settings: Settings, client: SmtpClient) -> bool:
+    """Return False if no message is due or the server failed."""
+    with database.begin_write() as session:
+        claimed = claim_next_message(session, settings)
+    if claimed is None:
+        return False
+    message = render_message(
+        settings,
+        claimed.content,
+        recipient=claimed.recipient,
+        secret=claimed.secret,
+        unsubscribe_token=claimed.unsubscribe_token,
+    )
+    failure = client.send_message(message, recipient=claimed.recipient)
+    with database.begin_write() as session:
+        record_attempt(session, message_id=claimed.id, recipient=claimed.recipient, failure=failure)
+    return failure is None or failure.type != "server_failure"
+
+
+def wait_for_due_message(
+    database: Database, settings: Settings, stop_event: threading.Event
+) -> bool:
+    for _ in range(int(IDLE_SECONDS / IDLE_POLL_SECONDS)):
+        if stop_event.is_set():
+            return False
+        with database.begin_read() as session:
+            if find_due_message(session, settings):
+                return True
+        stop_event.wait(IDLE_POLL_SECONDS)
+    return False
+
+
+def find_due_message(session: Session, settings: Settings) -> OutboxMessage | None:
     now = get_current_time()
-    return session.scalar(
+    message = session.scalar(
         select(OutboxMessage)
-        .where(OutboxMessage.status == "queued", OutboxMessage.next_attempt_at <= now)
-        .order_by(OutboxMessage.priority, OutboxMessage.next_attempt_at, OutboxMessage.id)
+        .where(
+            OutboxMessage.status == "queued",
+            OutboxMessage.next_attempt_at <= now,
+            OutboxMessage.claimed_until.is_(None) | (OutboxMessage.claimed_until <= now),
+        )
+        .order_by(OutboxMessage.priority, OutboxMessage.id)
         .limit(1)
     )
+    if message is None or is_throttled(session, settings, MailPriority(message.priority)):
+        return None
+    return message
 
 
 def claim_next_message(session: Session, settings: Settings) -> ClaimedMessage | None:
-    message = find_due_message(session)
+    message = find_due_message(session, settings)
     if message is None:
         return None
-    bulk_limit = RateLimit(
-        key="bulk-mail", max_hit_count=settings.bulk_mails_per_minute, window_seconds=60
-    )
-    if message.priority != MailPriority.URGENT and not consume_quota(session, bulk_limit):
-        return None
-
-    message.next_attempt_at = get_current_time() + CLAIM_DURATION
+    defer_connections(session, LEASE_DURATION)
+    message.claimed_until = get_current_time() + CLAIM_DURATION
     secret = unsubscribe_token = None
     if message.verification_code_id:
-        secret = issue_secret(
-            session, session.get_one(VerificationCode, message.verification_code_id)
-        )
+        code = session.get_one(VerificationCode, message.verification_code_id)
+        secret = issue_secret(session, code)
     if message.mail_preference_id:
         preference = session.get_one(MailPreference, message.mail_preference_id)
         unsubscribe_token = preference.unsubscribe_token
@@ -104,31 +145,3 @@ def claim_next_message(session: Session, settings: Settings) -> ClaimedMessage |
         secret=secret,
         unsubscribe_token=unsubscribe_token,
     )
-
-
-def record_attempt(session: Session, *, message_id: int, failure: DeliveryFailure | None) -> None:
-    message = session.get(OutboxMessage, message_id)
-    if message is None:  # Deleted during the SMTP exchange, by an erasure or an opt-out.
-        return
-    now = get_current_time()
-    message.attempt_count += 1
-    message.last_attempt_at = now
-    message.last_error = failure.description if failure else None
-    message.is_server_failure = bool(failure and failure.is_server_failure)
-
-    if failure is None:
-        body_id = message.body_id
-        message.status = "delivered"
-        message.body_id = message.verification_code_id = None
-        delete_unreferenced_bodies(session, body_id=body_id)
-        session.execute(
-            update(Mailing)
-            .filter_by(kind=message.kind, source_id=message.source_id)
-            .values(delivered_count=Mailing.delivered_count + 1)
-        )
-    elif now >= message.retry_until:
-        message.status = "failed"
-    else:
-        delay_seconds = FIRST_RETRY_DELAY_SECONDS * 2 ** (message.attempt_count - 1)
-        delay = timedelta(seconds=min(delay_seconds, MAX_RETRY_DELAY_SECONDS))
-        message.next_attempt_at = now + delay

@@ -14,6 +14,7 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.mail import Mailing, OutboxBody, OutboxMessage
+from civic_transparency.services.mail.connection_schedule import is_queue_paused
 from civic_transparency.services.mail.content import MailContent
 from civic_transparency.services.mail.deletion import delete_superseded_mail
 from civic_transparency.services.mail.kinds import MailKind
@@ -22,6 +23,7 @@ from civic_transparency.services.mail.preferences import (
     get_subscribed_preference_ids,
 )
 from civic_transparency.services.mail.recipients import Recipient
+from civic_transparency.services.mail.refusals import list_refused_emails
 
 RETRY_PERIOD = timedelta(days=3)
 
@@ -64,12 +66,17 @@ def enqueue_bulk_mail(
     source_id: int,
     chapter_id: int | None,
 ) -> int:
-    """Queue one copy, with an unsubscribe link, for each recipient who has not opted out.
+    """Queue one copy, with an unsubscribe link, for each recipient not opted out or refused.
 
     chapter_id selects the chapter's mailing list; None selects the newsletter. Return the count.
     Several calls with one kind and source_id add to the same Mailing.
     """
-    recipients_by_email = {recipient.email: recipient for recipient in recipients}
+    refused_emails = list_refused_emails(session)
+    recipients_by_email = {
+        recipient.email: recipient
+        for recipient in recipients
+        if recipient.email not in refused_emails
+    }
     create_missing_preferences(session, chapter_id=chapter_id, emails=recipients_by_email)
     preference_ids = get_subscribed_preference_ids(session, chapter_id=chapter_id)
     subscribed_recipients = [
@@ -131,11 +138,4 @@ def enqueue_copies(
 
 
 def get_mail_receipt(session: Session) -> MailReceipt:
-    """Report a delay if the most recent delivery attempt failed at the SMTP server."""
-    is_server_failure = session.scalar(
-        select(OutboxMessage.is_server_failure)
-        .where(OutboxMessage.last_attempt_at.is_not(None))
-        .order_by(OutboxMessage.last_attempt_at.desc())
-        .limit(1)
-    )
-    return MailReceipt(is_mail_delayed=bool(is_server_failure))
+    return MailReceipt(is_mail_delayed=is_queue_paused(session))

@@ -1,6 +1,7 @@
 """Conversion of MailContent to a MIME message with text and HTML parts."""
 
 import email.policy
+from email.header import Header
 from email.headerregistry import Address, HeaderRegistry, UnstructuredHeader
 from email.message import EmailMessage
 from email.utils import format_datetime, make_msgid
@@ -12,6 +13,7 @@ from markupsafe import Markup
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.settings import Settings
 from civic_transparency.core.text import normalize_line
+from civic_transparency.services.mail.calendar_attachment import attach_calendar
 from civic_transparency.services.mail.content import MailContent
 from civic_transparency.services.text.markdown import render_linked_text, render_markdown
 from civic_transparency.services.text.plain_text import render_plain_text
@@ -36,7 +38,18 @@ class UnfoldedHeader(UnstructuredHeader):
         return f"{self.name}: {self}{policy.linesep}"
 
 
+class SubjectHeader(UnstructuredHeader):
+    """A header folded by email.header. Default folding drops spaces between encoded words."""
+
+    name: str
+
+    def fold(self, *, policy: "email.policy.Policy[Any]") -> str:
+        value = Header(str(self), header_name=self.name).encode(linesep=policy.linesep)
+        return f"{self.name}: {value}{policy.linesep}"
+
+
 HEADER_REGISTRY = HeaderRegistry()
+HEADER_REGISTRY.map_to_type("subject", SubjectHeader)  # type: ignore[arg-type]
 HEADER_REGISTRY.map_to_type("list-unsubscribe", UnfoldedHeader)  # type: ignore[arg-type]
 MAIL_POLICY = email.policy.SMTP.clone(header_factory=HEADER_REGISTRY, cte_type="7bit")
 
@@ -83,5 +96,5 @@ def render_message(
     message.set_content(TEMPLATES.get_template("message.txt").render(context))
     message.add_alternative(TEMPLATES.get_template("message.html").render(context), subtype="html")
     if content.calendar:
-        message.add_attachment(content.calendar.encode(), "text", "calendar", filename="event.ics")
+        attach_calendar(message, content.calendar, method=content.calendar_method)
     return message

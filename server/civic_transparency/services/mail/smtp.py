@@ -1,28 +1,15 @@
 """The SMTP client."""
 
 import smtplib
-import socket
 import ssl
-from dataclasses import dataclass
+from contextlib import suppress
 from email.message import EmailMessage
 
 from civic_transparency.core.settings import Settings
+from civic_transparency.services.mail.failures import DeliveryFailure, SmtpStage, classify_error
 
-CONNECTION_FAILURES: dict[type[OSError], str] = {
-    socket.gaierror: "The mail server's name (SMTP_HOST) was not found.",
-    ConnectionRefusedError: "The mail server refused the connection.",
-    ssl.SSLCertVerificationError: "The mail server's certificate is not valid.",
-    ssl.SSLError: "A secure connection to the mail server failed. Check SMTP_SECURITY.",
-    smtplib.SMTPNotSupportedError: "The mail server does not offer STARTTLS or sign-in.",
-    smtplib.SMTPServerDisconnected: "The mail server stopped answering.",
-}
-
-
-@dataclass(frozen=True)
-class DeliveryFailure:
-    # Shown in the mail queue.
-    description: str
-    is_server_failure: bool
+# RFC 5321, 4.5.3.2.6. The server may have accepted the message, so a timeout causes a duplicate.
+DATA_TIMEOUT_SECONDS = 10 * 60
 
 
 class SmtpClient:
@@ -32,17 +19,27 @@ class SmtpClient:
         self._settings = settings
         self._connection: smtplib.SMTP | None = None
 
-    def send_message(self, message: EmailMessage) -> DeliveryFailure | None:
+    def send_message(self, message: EmailMessage, *, recipient: str) -> DeliveryFailure | None:
+        """After a server failure, the caller must close the client."""
+        stage: SmtpStage = "session"
         try:
             connection = self._connection or self._open_connection()
-            connection.send_message(message)
+            require_success(*connection.mail(self._settings.mail_from))
+            stage = "RCPT"
+            require_success(*connection.rcpt(recipient))
+            stage = "DATA"
+            require_success(*self._send_data(connection, message))
         except OSError as error:  # smtplib's exceptions are subclasses of OSError.
-            self.close()
-            return classify_failure(error)
+            failure = classify_error(error, stage=stage)
+            if failure.type != "server_failure":
+                self._reset_transaction(connection)
+            return failure
         return None
 
     def close(self) -> None:
         if self._connection:
+            with suppress(OSError):
+                self._connection.quit()
             self._connection.close()
             self._connection = None
 
@@ -57,22 +54,31 @@ class SmtpClient:
             self._connection = smtplib.SMTP(host, port, timeout=timeout)
         if settings.smtp_security == "starttls":
             self._connection.starttls(context=ssl.create_default_context())
+        self._connection.ehlo_or_helo_if_needed()
         if settings.smtp_username:
             password = settings.smtp_password.get_secret_value()
             self._connection.login(settings.smtp_username, password)
         return self._connection
 
+    def _send_data(self, connection: smtplib.SMTP, message: EmailMessage) -> tuple[int, bytes]:
+        set_timeout(connection, DATA_TIMEOUT_SECONDS)
+        try:
+            return connection.data(message.as_bytes())
+        finally:
+            set_timeout(connection, self._settings.smtp_timeout_seconds)
 
-def classify_failure(error: OSError) -> DeliveryFailure:
-    """Describe error by its reply code; the reply text can quote another message's content."""
-    if isinstance(error, smtplib.SMTPRecipientsRefused):
-        [(reply_code, _reply_text)] = error.recipients.values()
-        return DeliveryFailure(f"The address was refused (SMTP {reply_code}).", reply_code < 500)
-    if isinstance(error, smtplib.SMTPResponseException):
-        is_message_refusal = isinstance(error, smtplib.SMTPDataError) and error.smtp_code >= 500
-        description = f"The mail server refused the message (SMTP {error.smtp_code})."
-        return DeliveryFailure(description, not is_message_refusal)
-    for error_type, description in CONNECTION_FAILURES.items():
-        if isinstance(error, error_type):
-            return DeliveryFailure(description, True)
-    return DeliveryFailure("The mail server could not be reached.", True)
+    def _reset_transaction(self, connection: smtplib.SMTP) -> None:
+        try:
+            require_success(*connection.rset())
+        except OSError:  # Some servers disconnect after a refusal. The next message reconnects.
+            self.close()
+
+
+def set_timeout(connection: smtplib.SMTP, seconds: int) -> None:
+    if connection.sock:  # None after a disconnection.
+        connection.sock.settimeout(seconds)
+
+
+def require_success(code: int, text: bytes) -> None:
+    if not 200 <= code < 300:
+        raise smtplib.SMTPResponseException(code, text)

@@ -4,6 +4,7 @@ from civic_transparency.models.chapters import Chapter, ChapterApplication
 from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.events import Rsvp
+from civic_transparency.models.mail import RefusedEmail
 from civic_transparency.models.members import Member
 from civic_transparency.services.mail.content import MailContent
 from tests.support.event_factories import build_rsvp_body
@@ -54,6 +55,7 @@ def member(chapter_admin_client, client, database, chapter, deliver_mail):
     with database.begin_write() as session:
         content = MailContent(subject="News")
         enqueue_announcement(session, recipients=[EMAIL], content=content, chapter_id=chapter.id)
+        session.add(RefusedEmail(email=EMAIL))
         listed_chapter = session.get_one(Chapter, chapter.id)
         listed_chapter.coordinator, listed_chapter.contact_email = NAME, EMAIL
         listed_chapter.contact_phone = PHONE

@@ -70,6 +70,7 @@ def test_message_arrives_once_after_outage_and_restart(
 def test_message_fails_after_three_days(database, smtp_server, deliver_mail, time_machine):
     smtp_server.is_available = False
     enqueue_message(database)
+    deliver_mail()
 
     time_machine.move_to(get_current_time() + timedelta(days=3))
     deliver_mail()
