@@ -5,7 +5,11 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.errors import ConflictError, InvalidInputError, NotFoundError
-from civic_transparency.features.members.identity import find_member_by_email, is_email_suppressed
+from civic_transparency.features.members.identity import (
+    find_member_by_email,
+    is_email_suppressed,
+    normalize_name,
+)
 from civic_transparency.features.members.role_assignment import require_assignable_role
 from civic_transparency.features.members.schemas import (
     ApprovedStatus,
@@ -75,18 +79,13 @@ def require_available_identity(
         return
     if details.email and (member is None or details.email != member.email):
         require_available_email(session, chapter_id=chapter_id, email=details.email)
-    if details.phone:
-        statement = select(Member).filter_by(chapter_id=chapter_id, phone=details.phone)
-        same_name_members = [
-            other
-            for other in session.scalars(statement)
-            if other is not member and other.name.casefold() == details.name.casefold()
-        ]
-        # Two rows with the same name and phone are different people only if both have an email.
-        if any(not (other.email and details.email) for other in same_name_members):
-            raise ConflictError(
-                "A member with this name and number is already listed.", field="phone"
-            )
+    if details.phone and any(
+        other is not member and normalize_name(other.name) == normalize_name(details.name)
+        for other in session.scalars(
+            select(Member).filter_by(chapter_id=chapter_id, phone=details.phone)
+        )
+    ):
+        raise ConflictError("A member with this name and number is already listed.", field="phone")
 
 
 def change_email(session: Session, member: Member, email: str | None) -> None:

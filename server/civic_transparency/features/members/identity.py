@@ -1,6 +1,7 @@
 """What makes two roster rows the same person, and the hashes of people whom imports skip."""
 
 import hashlib
+import re
 
 from sqlalchemy import delete, select
 from sqlalchemy.orm import Session
@@ -8,17 +9,31 @@ from sqlalchemy.orm import Session
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.members import Member, MemberSuppression
 
+HONORIFIC = re.compile(
+    r"\A(?:mr|mrs|ms|miss|dr|prof|adv|shri|smt|sau|shrimati|kumari|श्री|श्रीमती|सौ|कु|डॉ) (?=\S)"
+)
 
-def get_identity(*, name: str, email: str | None, phone: str | None) -> str:
-    """Return the key that is unique in a chapter: the email, or else the name and phone."""
-    return email or f"{name.casefold()}\n{phone}"
+
+def normalize_name(name: str) -> str:
+    """Return name without case, full stops or a leading honorific."""
+    return HONORIFIC.sub("", " ".join(name.casefold().replace(".", " ").split()))
+
+
+def is_name_variant(name: str, other_name: str) -> bool:
+    """Return whether one name abbreviates the other, as "Asha" and "A. Rao" do "Asha Rao"."""
+    short_words, long_words = (
+        text.split() for text in sorted(map(normalize_name, (name, other_name)), key=len)
+    )
+    initials = [word[0] for word in long_words]
+    return set(short_words) <= {*long_words, *initials}
 
 
 def hash_identities(salt: str, *, name: str, email: str | None, phone: str | None) -> set[str]:
     """Hash every identity under which the person could appear in a file."""
-    identities = {get_identity(name=name, email=email, phone=phone)}
+    identities = {email} if email else set()
     if phone:
-        identities.add(get_identity(name=name, email=None, phone=phone))
+        # Hashes stored by release 0.1.0 are of the case-folded name.
+        identities |= {f"{text}\n{phone}" for text in (normalize_name(name), name.casefold())}
     return {hashlib.sha256(f"{salt}\n{identity}".encode()).hexdigest() for identity in identities}
 
 

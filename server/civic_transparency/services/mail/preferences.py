@@ -1,9 +1,9 @@
 """Opt-outs from bulk mail. chapter_id selects a chapter's list; None selects the newsletter."""
 
 import secrets
-from collections.abc import Iterable
+from collections.abc import Collection, Iterable
 
-from sqlalchemy import Select, delete, insert, select
+from sqlalchemy import Select, delete, insert, select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
@@ -64,12 +64,33 @@ def set_opt_out(
     session.add(preference)
     session.flush()
     if has_opted_out:
-        session.execute(
-            delete(OutboxMessage).where(
-                OutboxMessage.mail_preference_id == preference.id,
-                OutboxMessage.status != "delivered",
-            )
+        delete_opted_out_mail(session, chapter_id=chapter_id)
+
+
+def record_opt_outs(session: Session, *, chapter_id: int, emails: Collection[str]) -> None:
+    """Like set_opt_out, for any number of emails in a fixed number of statements."""
+    if not emails:
+        return
+    create_missing_preferences(session, chapter_id=chapter_id, emails=emails)
+    preference_ids = get_subscribed_preference_ids(session, chapter_id=chapter_id)
+    now = get_current_time()
+    values = [
+        {"id": preference_id, "unsubscribed_at": now}
+        for email, preference_id in preference_ids.items()
+        if email in emails
+    ]
+    session.execute(update(MailPreference), values)
+    delete_opted_out_mail(session, chapter_id=chapter_id)
+
+
+def delete_opted_out_mail(session: Session, *, chapter_id: int | None) -> None:
+    preference_ids = select_opted_out_emails(chapter_id).with_only_columns(MailPreference.id)
+    session.execute(
+        delete(OutboxMessage).where(
+            OutboxMessage.mail_preference_id.in_(preference_ids),
+            OutboxMessage.status != "delivered",
         )
+    )
 
 
 def delete_preference(session: Session, *, chapter_id: int | None, email: str) -> None:

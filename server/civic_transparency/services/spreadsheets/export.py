@@ -2,7 +2,6 @@
 
 import csv
 import io
-import re
 import tempfile
 from collections.abc import Iterable, Iterator, Sequence
 from datetime import date
@@ -13,6 +12,8 @@ from fastapi.responses import StreamingResponse
 from openpyxl import Workbook
 from openpyxl.cell import WriteOnlyCell
 
+from civic_transparency.services.spreadsheets.cells import FORMULA_PREFIX
+
 SpreadsheetFormat = Literal["csv", "xlsx"]
 CellValue = str | int | float | date | None
 Rows = Iterable[Sequence[CellValue]]
@@ -22,17 +23,11 @@ MEDIA_TYPES: dict[SpreadsheetFormat, str] = {
     "xlsx": "application/vnd.openxmlformats-officedocument.spreadsheetml.sheet",
 }
 CHUNK_BYTES = 64 * 1024
-# Text that a spreadsheet would evaluate. Leading apostrophes match, to keep escaping reversible.
-FORMULA_PREFIX = re.compile(r"'*[=+\-@\t\r]")
 
 
 def escape_csv_cell(value: CellValue) -> CellValue:
     """Prefix an apostrophe, which also keeps the digits of a phone number such as +91…."""
     return f"'{value}" if isinstance(value, str) and FORMULA_PREFIX.match(value) else value
-
-
-def unescape_csv_cell(text: str) -> str:
-    return text[1:] if text.startswith("'") and FORMULA_PREFIX.match(text) else text
 
 
 def write_csv(output: IO[bytes], rows: Rows) -> None:

@@ -1,15 +1,14 @@
 """Checks that an upload's bytes are of the type that its name claims."""
 
-import codecs
 import re
 from dataclasses import dataclass
 from pathlib import Path, PurePosixPath
-from typing import BinaryIO
 
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.core.text import normalize_line
 from civic_transparency.services.child_process import run_in_child_process
-from civic_transparency.services.spreadsheets.export import CHUNK_BYTES, MEDIA_TYPES
+from civic_transparency.services.spreadsheets.export import MEDIA_TYPES
+from civic_transparency.services.storage.csv_files import check_csv
 from civic_transparency.services.storage.images import reencode_image
 from civic_transparency.services.storage.workbooks import check_xlsx
 
@@ -19,8 +18,6 @@ PDF_HEADER_BYTES = 1024
 # Some scanners and portals write a byte order mark, white space or NUL before the signature.
 PDF_HEADER = re.compile(rb"(?:\xef\xbb\xbf|[\s\0])*%PDF-")
 IMAGE_SUFFIXES_BY_FORMAT = {"JPEG": (".jpg", ".jpeg"), "PNG": (".png",), "WEBP": (".webp",)}
-BINARY_CHARACTERS = re.compile("[\x00-\x08\x0e-\x19]")
-MARKUP_OR_PDF_START = re.compile(r"\s*(?:<[!?a-zA-Z]|%PDF-)")
 
 
 @dataclass(frozen=True)
@@ -37,8 +34,7 @@ def check_upload(*, client_name: str, path: Path) -> CheckedFile:
             check_pdf(path)
             return CheckedFile(str(name), "application/pdf")
         case ".csv":
-            with path.open("rb") as content:
-                check_csv(content)
+            run_in_child_process(check_csv, path)
             return CheckedFile(str(name), "text/csv")
         case ".xlsx":
             run_in_child_process(check_xlsx, path)
@@ -75,19 +71,3 @@ def check_pdf(path: Path) -> None:
         header = content.read(PDF_HEADER_BYTES)
     if not PDF_HEADER.match(header):
         raise InvalidInputError("This file is named .pdf, but it is not a PDF.", field="file")
-
-
-def check_csv(content: BinaryIO) -> None:
-    """Accept text in any encoding that is neither markup nor a PDF."""
-    error = InvalidInputError("This file is named .csv, but it is not CSV text.", field="file")
-    chunk = content.read(CHUNK_BYTES)
-    is_utf16 = chunk.startswith((codecs.BOM_UTF16_LE, codecs.BOM_UTF16_BE))
-    decoder = codecs.getincrementaldecoder("utf-16" if is_utf16 else "utf-8-sig")("replace")
-    text = decoder.decode(chunk)
-    if not text.strip() or MARKUP_OR_PDF_START.match(text):
-        raise error
-    while chunk:
-        if BINARY_CHARACTERS.search(text):
-            raise error
-        chunk = content.read(CHUNK_BYTES)
-        text = decoder.decode(chunk)

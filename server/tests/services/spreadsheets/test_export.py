@@ -5,9 +5,9 @@ import pytest
 from hypothesis import given
 from hypothesis import strategies as st
 
+from civic_transparency.services.spreadsheets.delimited_text import unescape_csv_cell
 from civic_transparency.services.spreadsheets.export import (
     escape_csv_cell,
-    unescape_csv_cell,
     write_csv,
     write_xlsx,
 )

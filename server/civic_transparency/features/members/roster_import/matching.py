@@ -1,147 +1,137 @@
-"""Comparison of parsed rows with the chapter's roles, members and suppressions."""
+"""Comparison of parsed rows with the chapter's members, earlier rows and suppressions."""
 
 from collections.abc import Sequence
-from dataclasses import dataclass
-from functools import cache
 
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.features.members.identity import (
-    get_identity,
     get_suppressed_hashes,
     hash_identities,
+    is_name_variant,
 )
 from civic_transparency.features.members.role_assignment import can_assign_role
-from civic_transparency.features.members.roster_import.headers import normalize_keyword
+from civic_transparency.features.members.roster_import.people import (
+    KnownMember,
+    Person,
+    describe_person,
+    index_members,
+)
 from civic_transparency.features.members.roster_import.schemas import ImportRow
-from civic_transparency.features.members.roster_import.tables import get_excerpt
-from civic_transparency.features.members.roster_import.values import PLACEHOLDER
 from civic_transparency.models.chapters import Chapter
-from civic_transparency.models.members import Member, MemberRole
+from civic_transparency.models.members import MemberRole
 from civic_transparency.services.access.dependencies import ChapterAccess
+from civic_transparency.services.mail.preferences import select_opted_out_emails
 
-SHARED_ADDRESS_ADVICE = "If this is a different person, add them without the address."
 SUPPRESSED_REASON = "This person left the chapter or opted out. They can join again themselves."
+OPT_OUT_NOTE = "Opted out in the file, so the chapter’s announcements are not sent."
 
 
-@dataclass(frozen=True)
-class Person:
-    name: str
-    email: str | None
-    phone: str | None
-    # None for a member who is already on the roster.
-    row_number: int | None = None
+class RowMatcher:
+    """Sets the outcome of rows in file order, and collects the changes to existing members."""
 
+    def __init__(self, session: Session, access: ChapterAccess) -> None:
+        chapter_id = access.chapter_id
+        self.completed_members: dict[int, KnownMember] = {}
+        self.new_opt_outs: set[str] = set()
+        self._people = index_members(session, chapter_id=chapter_id)
+        self._opt_outs = set(session.scalars(select_opted_out_emails(chapter_id)))
+        self._suppressed_hashes = get_suppressed_hashes(session, chapter_id=chapter_id)
+        self._salt = session.get_one(Chapter, chapter_id).suppression_salt
+        roles = session.scalars(select(MemberRole).filter_by(chapter_id=chapter_id))
+        self._assignable_role_ids = {
+            role.id for role in roles if can_assign_role(access.account, role)
+        }
 
-class PersonIndex:
-    """Finds a person by address, or by name and phone if either side has no address."""
+    def match_rows(self, rows: Sequence[ImportRow]) -> None:
+        for row in rows:
+            if row.outcome != "rejected":
+                self._match_row(row)
 
-    def __init__(self) -> None:
-        self.people_by_identity: dict[str, Person] = {}
-
-    def add_person(self, person: Person, *, previous_identities: Sequence[str] = ()) -> None:
-        for identity in previous_identities:
-            self.people_by_identity.setdefault(identity, person)
-        if person.email:
-            self.people_by_identity[person.email] = person
-        if person.phone:
-            self.people_by_identity.setdefault(get_phone_identity(person), person)
-
-    def find_match(self, person: Person) -> Person | None:
-        if person.email in self.people_by_identity:
-            return self.people_by_identity[person.email]
-        match = self.people_by_identity.get(get_phone_identity(person))
-        return None if match and match.email and person.email else match
-
-
-def get_phone_identity(person: Person) -> str:
-    return get_identity(name=person.name, email=None, phone=person.phone)
-
-
-def resolve_roles(
-    session: Session, access: ChapterAccess, *, rows: Sequence[ImportRow]
-) -> dict[str, int]:
-    """Set each row's role to the role's own name, or reject the row. Return role ids by name."""
-    roles = session.scalars(
-        select(MemberRole).filter_by(chapter_id=access.chapter_id).order_by(MemberRole.name)
-    ).all()
-    roles_by_name = {role.name: role for role in roles}
-    roles_by_keyword = {normalize_keyword(role.name): role for role in roles}
-    default_role = next(role for role in roles if role.is_default)
-
-    @cache
-    def resolve_role(text: str) -> tuple[str, str | None]:
-        """Return the role's name, and the cause if it cannot be assigned."""
-        role = roles_by_name.get(text)
-        if role is None:
-            is_blank = PLACEHOLDER.fullmatch(text)
-            role = default_role if is_blank else roles_by_keyword.get(normalize_keyword(text))
-        if role is None:
-            return "", (
-                f"This chapter has no role “{get_excerpt(text)}”. "
-                f"Its roles are {', '.join(roles_by_name)}."
+    def _match_row(self, row: ImportRow) -> None:
+        email_holder = self._people.find_by_email(row)
+        person = self._people.find_by_name_and_phone(name=row.name, phone=row.phone)
+        if person is None and email_holder and is_name_variant(row.name, email_holder.name):
+            person = email_holder
+        if person:
+            self._merge_row(row, person)
+        elif email_holder and not row.phone:
+            row.outcome = "skipped"
+            row.reason = (
+                f"{describe_person(email_holder)} has the same e-mail address. If this is a "
+                "different person, add them with a phone number and without the address."
             )
-        if not can_assign_role(access.account, role):
-            return (
-                role.name,
-                f"Only an admin who may see attendees can give the role “{role.name}”.",
-            )
-        return role.name, None
-
-    for row in rows:
-        row.role, cause = resolve_role(row.role)
-        if cause:
-            row.outcome = "rejected"
-            row.reason = f"{row.reason} {cause}" if row.reason else cause
-    return {role.name: role.id for role in roles}
-
-
-def index_members(session: Session, *, chapter_id: int) -> PersonIndex:
-    index = PersonIndex()
-    members = session.execute(
-        select(Member.name, Member.email, Member.phone)
-        .add_columns(Member.previous_emails, Member.previous_names_and_phones)
-        .where(Member.chapter_id == chapter_id, Member.status != "erased")
-    )
-    for member in members:
-        previous_identities = member.previous_emails + [
-            get_identity(name=name, email=None, phone=phone)
-            for name, phone in member.previous_names_and_phones
-        ]
-        person = Person(member.name, member.email, member.phone)
-        index.add_person(person, previous_identities=previous_identities)
-    return index
-
-
-def skip_known_people(session: Session, *, chapter_id: int, rows: Sequence[ImportRow]) -> None:
-    """Skip each valid row that matches a member, an earlier row or a suppression."""
-    index = index_members(session, chapter_id=chapter_id)
-    suppressed_hashes = get_suppressed_hashes(session, chapter_id=chapter_id)
-    salt = session.get_one(Chapter, chapter_id).suppression_salt
-
-    for row in rows:
-        if row.outcome == "rejected":
-            continue
-        person = Person(row.name, row.email, row.phone, row.row_number)
-        if match := index.find_match(person):
-            row.outcome, row.reason = "skipped", describe_match(person, match)
-        elif suppressed_hashes and not suppressed_hashes.isdisjoint(
-            hash_identities(salt, name=row.name, email=row.email, phone=row.phone)
-        ):
+            self._apply_opt_out(row, email_holder)
+        elif self._is_suppressed(row):
             row.outcome, row.reason = "skipped", SUPPRESSED_REASON
         else:
-            index.add_person(person)
+            self._accept_row(row, email_holder)
 
+    def _is_suppressed(self, row: ImportRow) -> bool:
+        return bool(self._suppressed_hashes) and not self._suppressed_hashes.isdisjoint(
+            hash_identities(self._salt, name=row.name, email=row.email, phone=row.phone)
+        )
 
-def describe_match(person: Person, match: Person) -> str:
-    has_same_address = person.email is not None and person.email == match.email
-    if match.row_number is not None:
-        if has_same_address:
-            return f"Row {match.row_number} has the same e-mail address. {SHARED_ADDRESS_ADVICE}"
-        return f"Row {match.row_number} has the same name and phone number."
-    if has_same_address and person.name.casefold() != match.name.casefold():
-        return f"{match.name} is on the roster with this e-mail address. {SHARED_ADDRESS_ADVICE}"
-    if person.email and not has_same_address:
-        return f"{match.name} is on the roster without this address. Edit the member to change it."
-    return "Already on the roster."
+    def _accept_row(self, row: ImportRow, email_holder: Person | None) -> None:
+        self._apply_opt_out(row, row)
+        if email_holder:
+            row.email = None
+            row.notes.append(
+                f"{describe_person(email_holder)} has the same e-mail address, so this person is "
+                "added by name and phone."
+            )
+        if other_person := self._people.find_by_name(row):
+            row.notes.append(
+                f"Possible duplicate: {describe_person(other_person)} has the same name and other "
+                "contact details."
+            )
+        self._people.add_person(row)
+
+    def _merge_row(self, row: ImportRow, person: Person) -> None:
+        """Give person what row has and they lack. Nothing that they have is replaced."""
+        row.outcome, row.reason = "skipped", "Already on the roster."
+        if isinstance(person, ImportRow):
+            row.reason = f"The same person as row {person.row_number}."
+        if self._can_add_email(row, person):
+            person.email = row.email
+            self._record_addition(row, person, "e-mail address")
+        if self._can_add_phone(row, person):
+            person.phone = row.phone
+            self._record_addition(row, person, "phone number")
+        for value, kept_value in ((row.email, person.email), (row.phone, person.phone)):
+            if value and value != kept_value:
+                row.notes.append(f"Left out: {value}. Edit the member to use it.")
+        self._apply_opt_out(row, person)
+
+    def _can_add_email(self, row: ImportRow, person: Person) -> bool:
+        # The index also holds removed addresses, which an old spreadsheet must not bring back.
+        if person.email or not row.email or self._people.find_by_email(row):
+            return False
+        if isinstance(person, ImportRow):
+            return not self._is_suppressed(row)
+        # An address can ask for the membership link, which carries the role's permissions. A
+        # member with previous_emails has a mail choice under one of them.
+        is_role_assignable = person.member_role_id in self._assignable_role_ids
+        return is_role_assignable and not person.previous_emails and not self._is_suppressed(row)
+
+    def _can_add_phone(self, row: ImportRow, person: Person) -> bool:
+        is_taken = self._people.find_by_name_and_phone(name=person.name, phone=row.phone)
+        return bool(row.phone) and not person.phone and not is_taken
+
+    def _record_addition(self, row: ImportRow, person: Person, detail_name: str) -> None:
+        self._people.add_person(person)
+        if isinstance(person, ImportRow):
+            person.notes.append(f"The {detail_name} is from row {row.row_number}.")
+            self._apply_opt_out(person, person)
+        else:
+            self.completed_members[person.id] = person
+            row.outcome, row.reason = "updated", f"Adds the {detail_name} of {person.name}."
+
+    def _apply_opt_out(self, row: ImportRow, person: Person) -> None:
+        is_known = person.email in self._opt_outs or person.email in self.new_opt_outs
+        if not row.has_opted_out or not person.email or is_known:
+            return
+        self.new_opt_outs.add(person.email)
+        row.notes.append(OPT_OUT_NOTE)
+        if isinstance(person, KnownMember) and row.outcome == "skipped":
+            row.outcome, row.reason = "updated", f"Records the opt-out of {person.name}."

@@ -7,26 +7,35 @@ from starlette.datastructures import UploadFile
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.idempotency import idempotent
-from civic_transparency.features.members.roster_import.matching import resolve_roles
+from civic_transparency.features.members.roster_import.headers import ROSTER_HEADERS
+from civic_transparency.features.members.roster_import.matching import RowMatcher
+from civic_transparency.features.members.roster_import.parsing import (
+    ParsedRoster,
+    build_report,
+    parse_roster,
+)
+from civic_transparency.features.members.roster_import.roles import resolve_roles
+from civic_transparency.features.members.roster_import.saving import import_rows
 from civic_transparency.features.members.roster_import.schemas import (
     RejectedRowsQuery,
+    RosterFileQuery,
     RosterImportQuery,
     RosterImportReport,
 )
-from civic_transparency.features.members.roster_import.service import (
-    build_report,
-    classify_rows,
-    import_rows,
-    list_rejected_rows,
-    parse_roster,
-)
 from civic_transparency.services.access.dependencies import RosterManager
-from civic_transparency.services.spreadsheets.export import build_spreadsheet_response
+from civic_transparency.services.child_process import run_in_child_process
+from civic_transparency.services.spreadsheets.preview import build_rejected_rows_response
+from civic_transparency.services.spreadsheets.reading import read_table
 from civic_transparency.services.storage.uploads import UPLOAD_OPENAPI, ReceiveUpload
 
 router = APIRouter(prefix="/admin/chapters/{chapter_id}/members/import", tags=["roster_import"])
 
 RosterUpload = Annotated[UploadFile, Depends(ReceiveUpload(max_megabytes=10))]
+
+
+def read_roster(upload: UploadFile, query: RosterFileQuery) -> ParsedRoster:
+    table = run_in_child_process(read_table, upload.file.read(), ROSTER_HEADERS, query.sheet_index)
+    return parse_roster(table, query)
 
 
 @router.post("", openapi_extra=UPLOAD_OPENAPI)
@@ -37,10 +46,11 @@ def import_roster(
     query: Annotated[RosterImportQuery, Query()],
     database: DatabaseDep,
 ) -> Envelope[RosterImportReport]:
-    roster = parse_roster(content=upload.file.read(), query=query)
+    roster = read_roster(upload, query)
     if query.dry_run:
         with database.begin_read() as session:
-            classify_rows(session, access, rows=roster.rows)
+            resolve_roles(session, access, rows=roster.rows)
+            RowMatcher(session, access).match_rows(roster.rows)
     else:
         roster.require_valid_mapping()
         with database.begin_write() as session:
@@ -56,13 +66,9 @@ def download_rejected_rows(
     database: DatabaseDep,
 ) -> StreamingResponse:
     """The server stores no uploaded roster, so this takes the file again."""
-    roster = parse_roster(content=upload.file.read(), query=query)
+    roster = read_roster(upload, query)
     roster.require_valid_mapping()
     with database.begin_read() as session:
         resolve_roles(session, access, rows=roster.rows)
-    return build_spreadsheet_response(
-        file_stem="rejected-rows",
-        file_format=query.format,
-        header=["Original row", "Problem", *roster.table.list_labels()],
-        rows=list_rejected_rows(roster),
-    )
+    causes = {row.row_number: row.reason for row in roster.rows if row.outcome == "rejected"}
+    return build_rejected_rows_response(roster.table, causes, query.format)

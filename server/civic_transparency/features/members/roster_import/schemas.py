@@ -1,34 +1,49 @@
 from datetime import date
-from typing import Annotated, Literal
+from typing import Literal
 
-from pydantic import BaseModel, Field
+from pydantic import Field
 
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.models.members import MemberStatus
 from civic_transparency.services.spreadsheets.export import SpreadsheetFormat
+from civic_transparency.services.spreadsheets.preview import (
+    ColumnIndexes,
+    ImportFileQuery,
+    ImportReport,
+)
 
 RosterField = Literal[
-    "name", "last_name", "email", "phone", "role", "designation", "status", "joined_at"
+    "name",
+    "middle_name",
+    "last_name",
+    "email",
+    "phone",
+    "country_code",
+    "role",
+    "designation",
+    "status",
+    "joined_at",
+    "subscribed",
+    "unsubscribed",
 ]
-# Field -> zero-based column index.
-ColumnMapping = dict[RosterField, int]
-RowOutcome = Literal["created", "skipped", "rejected"]
-
-OptionalIndex = Annotated[int | None, Field(ge=0, le=16_383)]
+# Field -> zero-based column indexes. Only email and phone read more than the first.
+ColumnMapping = dict[RosterField, list[int]]
+RowOutcome = Literal["created", "updated", "skipped", "rejected"]
 
 
-class RosterFileQuery(BaseModel):
-    """With no *_column parameter the mapping is detected; with any, the others are unmapped."""
-
-    sheet_index: OptionalIndex = None
-    name_column: OptionalIndex = None
-    last_name_column: OptionalIndex = None
-    email_column: OptionalIndex = None
-    phone_column: OptionalIndex = None
-    role_column: OptionalIndex = None
-    designation_column: OptionalIndex = None
-    status_column: OptionalIndex = None
-    joined_at_column: OptionalIndex = None
+class RosterFileQuery(ImportFileQuery):
+    name_column: ColumnIndexes = ()
+    middle_name_column: ColumnIndexes = ()
+    last_name_column: ColumnIndexes = ()
+    email_column: ColumnIndexes = ()
+    phone_column: ColumnIndexes = ()
+    country_code_column: ColumnIndexes = ()
+    role_column: ColumnIndexes = ()
+    designation_column: ColumnIndexes = ()
+    status_column: ColumnIndexes = ()
+    joined_at_column: ColumnIndexes = ()
+    subscribed_column: ColumnIndexes = ()
+    unsubscribed_column: ColumnIndexes = ()
 
 
 class RosterImportQuery(RosterFileQuery):
@@ -39,19 +54,15 @@ class RejectedRowsQuery(RosterFileQuery):
     format: SpreadsheetFormat = "csv"
 
 
-class ImportColumn(ResponseModel):
-    label: str
-    # The column's first non-empty value.
-    example: str
-    field: RosterField | None
-
-
 class ImportRow(ResponseModel):
     """A rejected row has only the values that were valid."""
 
     row_number: int
     outcome: RowOutcome = "created"
+    # Why the row is skipped or rejected, or what it adds to an existing member.
     reason: str | None = None
+    # What the import dropped from the row or decided about it.
+    notes: list[str] = Field(default_factory=list)
     name: str = ""
     email: str | None = None
     phone: str | None = None
@@ -59,17 +70,12 @@ class ImportRow(ResponseModel):
     designation: str = ""
     status: MemberStatus = "active"
     joined_at: date | None = None
+    has_opted_out: bool = False
 
 
-class RosterImportReport(ResponseModel):
-    # Empty for a text file.
-    sheet_names: list[str]
-    sheet_index: int | None
-    header_row_number: int | None
-    columns: list[ImportColumn]
-    # Why the columns cannot be imported as mapped. Only a dry run sets it, and then has no rows.
-    mapping_error: str | None
+class RosterImportReport(ImportReport[RosterField]):
     created_count: int
+    updated_count: int
     skipped_count: int
     rejected_count: int
     rows: list[ImportRow]

@@ -5,7 +5,7 @@ from civic_transparency.models.members import Member
 from civic_transparency.services.mail.preferences import is_opted_out, set_opt_out
 from tests.support.factories import create_member
 from tests.support.member_factories import edit_member, list_tables_containing
-from tests.support.roster_import_factories import build_csv
+from tests.support.roster_import_factories import build_csv, list_member_values
 
 EMAIL = "asha@example.org"
 PHONE = "+919000000001"
@@ -29,8 +29,8 @@ def test_repeated_address_is_skipped_with_the_first_row_and_advice(preview_file)
 
     assert (row["outcome"], row["reason"]) == (
         "skipped",
-        "Row 2 has the same e-mail address. If this is a different person, add them without "
-        "the address.",
+        "Row 2 has the same e-mail address. If this is a different person, add them with a "
+        "phone number and without the address.",
     )
 
 
@@ -41,8 +41,11 @@ def test_repeated_address_is_skipped_with_the_first_row_and_advice(preview_file)
         (["Asha", EMAIL, PHONE], ["Asha", "", PHONE], "skipped"),
         (["Asha", "", PHONE], ["Asha", EMAIL, PHONE], "skipped"),
         (["Asha", "", PHONE], ["Ravi", "", PHONE], "created"),
-        (["Asha", EMAIL, PHONE], ["Asha", "other@example.org", PHONE], "created"),
-        (["Asha", EMAIL, "123"], ["Asha", EMAIL, PHONE], "created"),
+        (["Asha", EMAIL, PHONE], ["Asha", "other@example.org", PHONE], "skipped"),
+        (["Asha", EMAIL, "9.19E+11"], ["Asha", EMAIL, PHONE], "created"),
+        (["Dr. Asha", "", PHONE], ["Asha", "", PHONE], "skipped"),
+        (["Asha Rao", EMAIL, ""], ["A. Rao", EMAIL, PHONE], "skipped"),
+        (["Asha Rao", EMAIL, PHONE], ["Ravi Rao", EMAIL, PHONE], "created"),
     ],
 )
 def test_second_row_is_skipped_only_if_it_is_the_same_person(
@@ -56,7 +59,7 @@ def test_second_row_is_skipped_only_if_it_is_the_same_person(
 def test_address_of_another_member_is_skipped_with_their_name(preview_row, database, chapter):
     create_member(database, chapter, name="Ravi Rao", email=EMAIL)
 
-    assert preview_row()["reason"].startswith("Ravi Rao is on the roster with this e-mail address.")
+    assert preview_row()["reason"].startswith("Ravi Rao, who is on the roster, has the same e-mail")
 
 
 def test_previous_address_of_a_member_is_skipped(preview_row, database, chapter):
@@ -136,3 +139,46 @@ def test_erasure_removes_a_previous_name_and_phone(chapter_admin_client, databas
     erase_roster_member(database, member, has_left=True)
 
     assert list_tables_containing(database, "Zarina Q", PHONE) == set()
+
+
+@pytest.mark.parametrize(
+    "stored_values", [{"email": EMAIL, "phone": None}, {"email": None, "phone": PHONE}]
+)
+def test_row_fills_in_the_contact_that_a_member_lacks(post_file, database, chapter, stored_values):
+    create_member(database, chapter, **stored_values)
+
+    post_file(build_csv([HEADER, ["Asha Rao", EMAIL, PHONE]]))
+
+    assert list_member_values(database, chapter, "email", "phone") == [(EMAIL, PHONE)]
+
+
+@pytest.mark.parametrize("removed_field", ["email", "phone"])
+def test_row_does_not_restore_a_removed_contact(
+    preview_row, chapter_admin_client, database, chapter, removed_field
+):
+    member = create_member(database, chapter, email=EMAIL, phone=PHONE)
+    edit_member(chapter_admin_client, chapter, member, **{removed_field: ""})
+
+    assert preview_row(phone=PHONE)["outcome"] == "skipped"
+
+
+def test_row_records_the_opt_out_of_an_existing_member(post_file, database, chapter):
+    create_member(database, chapter, email=EMAIL)
+
+    post_file(build_csv([["Name", "Email", "Unsubscribed"], ["Asha Rao", EMAIL, "yes"]]))
+
+    with database.begin_read() as session:
+        assert is_opted_out(session, chapter_id=chapter.id, email=EMAIL)
+
+
+def test_same_name_with_another_contact_is_flagged(preview_row, database, chapter):
+    create_member(database, chapter, name="Smt. Asha Rao")
+
+    assert preview_row()["notes"][0].startswith("Possible duplicate: Smt. Asha Rao")
+
+
+def test_member_who_left_is_skipped_under_another_honorific(preview_row, database, chapter):
+    member = create_member(database, chapter, name="Smt. Asha Rao", email=None, phone=PHONE)
+    erase_roster_member(database, member, has_left=True)
+
+    assert preview_row(email="", phone=PHONE)["outcome"] == "skipped"

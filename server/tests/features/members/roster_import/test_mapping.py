@@ -17,12 +17,17 @@ def build_dated_rows(*dates):
     [
         {"Sr. No.": None, " FULL NAME ": "name", "E-MAIL ID": "email", "D.O.J.": "joined_at"},
         {"Father's name": None, "Name of volunteer": "name", "WhatsApp number": "phone"},
-        {"First Name": "name", "Middle Name": None, "Surname": "last_name", "Mob.": "phone"},
+        {
+            "First Name": "name",
+            "Middle Name": "middle_name",
+            "Surname": "last_name",
+            "Mob.": "phone",
+        },
         {"नाम": "name", "मोबाइल नंबर": "phone", "पद": "designation"},
         {"Timestamp": None, "Name": "name", "Email": "email", "Joined on": "joined_at"},
         {
             "Timestamp": "joined_at",
-            "May we e-mail you?": None,
+            "May we e-mail you?": "subscribed",
             "What is your name?": "name",
             "Your e-mail address": "email",
             "Emergency contact number": None,
@@ -43,7 +48,7 @@ def test_file_without_header_lists_its_columns_and_asks_for_the_name(preview_fil
     assert report["columns"][1] == {
         "label": "Column B",
         "example": "asha@example.org",
-        "field": None,
+        "field": "email",
     }
     assert "names" in report["mapping_error"]
 
@@ -106,3 +111,41 @@ def test_answers_are_preferred_to_the_unused_columns_of_an_anonymous_form(previe
     [row] = preview_file(content)["rows"]
 
     assert (row["name"], row["email"]) == ("Asha", "asha@example.org")
+
+
+@pytest.mark.parametrize(
+    ("dates", "date_order", "expected"),
+    [
+        (["3/4/2025", "11/25/2025"], "month_first", ["2025-03-04", "2025-11-25"]),
+        (["3/4/2025", "11/25/2025"], "day_first", ["2025-04-03", "2025-11-25"]),
+        ([date(2025, 4, 3), "25/11/2025"], "day_first", ["2025-04-03", "2025-11-25"]),
+        ([date(2025, 4, 3), "25/11/2025"], "swapped", ["2025-03-04", "2025-11-25"]),
+    ],
+)
+def test_chosen_date_order_reads_the_column(preview_file, dates, date_order, expected):
+    report = preview_file(build_xlsx(Members=build_dated_rows(*dates)), date_order=date_order)
+
+    assert [row["joined_at"] for row in report["rows"]] == expected
+
+
+@pytest.mark.parametrize(
+    ("header", "expected"), [("Login", "email"), ("User ID", "email"), ("Referred by", None)]
+)
+def test_column_is_recognized_by_its_values(preview_file, header, expected):
+    content = build_csv([["Name", "Mobile", header], ["Asha", "9000000001", "asha@example.org"]])
+
+    assert preview_file(content)["columns"][2]["field"] == expected
+
+
+def test_mobile_column_is_preferred_to_a_landline_that_resembles_a_mobile(preview_row):
+    row = preview_row(**{"Home Phone": "080 5550 0101", "WhatsApp number": "9000000001"})
+
+    assert row["phone"] == "+919000000001"
+
+
+def test_row_without_a_mobile_takes_its_other_number(preview_file):
+    content = build_csv(
+        [["Name", "Mobile", "Home Phone"], ["A", "9000000001"], ["B", "", "0115550 0101"]]
+    )
+
+    assert preview_file(content)["rows"][1]["phone"] == "+911155500101"

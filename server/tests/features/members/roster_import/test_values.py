@@ -4,7 +4,7 @@ import pytest
 from hypothesis import given
 from hypothesis import strategies as st
 
-from civic_transparency.features.members.roster_import.dates import parse_date
+from civic_transparency.services.spreadsheets.dates import parse_date
 
 
 @pytest.mark.parametrize(
@@ -20,6 +20,17 @@ from civic_transparency.features.members.roster_import.dates import parse_date
         ("phone", "9,00,00,00,001", "+919000000001"),
         ("phone", '="09000000001"', "+919000000001"),
         ("phone", "N/A", None),
+        ("phone", "Mob: 90000 00001 (WhatsApp)", "+919000000001"),
+        ("phone", "9000000001, 9000000002", "+919000000001"),
+        ("phone", "9000000001,9000000002", "+919000000001"),
+        ("phone", "9000000001 9000000002", "+919000000001"),
+        ("phone", "020 5550 0101 / 9000000002", "+919000000002"),
+        ("phone", "(020) 5550 0101", "+912055500101"),
+        ("email", "Asha Rao <asha@example.org>", "asha@example.org"),
+        ("email", "asha@example.org; rao@example.org", "asha@example.org"),
+        ("status", "N", "inactive"),
+        ("status", "TRUE", "active"),
+        ("status", "नहीं", "inactive"),
         ("role", " VOLUNTEER. ", "Volunteer"),
         ("role", "-", "Member"),
         ("status", "Inactive", "inactive"),
@@ -43,17 +54,15 @@ def test_value_is_normalized(preview_row, field, text, expected):
         ("name", "???? ???", "Save the original as “CSV UTF-8” or .xlsx"),
         ("name", "à¤‡à¤®à¤°à¤¾à¤¨", "lost its characters"),
         ("name", "#REF!", "spreadsheet error"),
-        ("name", "\x1b[31mAsha\x1b[0m", "terminal colour code"),
+        ("name", "\x1b[31mAsha\x1b[0m", "lost its characters"),
         ("name", "x" * 121, "120"),
-        ("name", "\x9b31mAsha", "terminal colour code"),
-        ("designation", "Ward \x1b[1mlead", "terminal colour code"),
         ("designation", "x" * 121, "120"),
         ("email", "", "An e-mail address or a phone number is needed"),
         ("email", "not-an-address", "not a valid e-mail address"),
         ("phone", "9.19E+11", "shortened the phone number to 9.19E+11. Format the column as text"),
+        ("phone", "919877000000", "shortened the phone number"),
+        ("email", "a,b@example.org", "not a valid e-mail address"),
         ("phone", "-8999999910", "changed the phone number"),
-        ("phone", "900000001.0", "not a phone number"),
-        ("phone", "9000000001 / 9000000002", "Give one 10-digit number"),
         ("role", "Treasurer", "no role “Treasurer”. Its roles are Coordinator, Member, Volunteer"),
         ("status", "left", "Use active, pending or inactive"),
         ("joined_at", "31/02/2025", "not a date"),
@@ -101,3 +110,46 @@ def test_last_name_that_spells_a_placeholder_word_is_appended(preview_row):
 )
 def test_parse_date_returns_the_formatted_date(expected, date_format):
     assert parse_date(expected.strftime(date_format)) == expected
+
+
+@pytest.mark.parametrize("text", ["900000001.0", "#DIV/0!", "ask her brother"])
+def test_unusable_phone_beside_an_email_is_left_out_with_a_note(preview_row, text):
+    row = preview_row(phone=text)
+
+    assert (row["outcome"], row["phone"], len(row["notes"])) == ("created", None, 1)
+
+
+def test_second_value_of_a_cell_is_named_in_a_note(preview_row):
+    assert "+919000000002" in preview_row(phone="9000000001 / 9000000002")["notes"][0]
+
+
+@pytest.mark.parametrize(
+    ("header", "country", "text", "expected"),
+    [
+        ("ISD", "+44", "07700 900123", "+447700900123"),
+        ("Dialling code", "UK (0044)", "447700900123", "+447700900123"),
+        ("Country code", "91", "09000000001", "+919000000001"),
+        ("Country code", "", "9000000001", "+919000000001"),
+        ("Country", "India", "9000000001", "+919000000001"),
+        ("Country", "United Kingdom", "7700900123", None),
+    ],
+)
+def test_country_column_decides_the_dialling_code(preview_row, header, country, text, expected):
+    assert preview_row(phone=text, **{header: country})["phone"] == expected
+
+
+@pytest.mark.parametrize(
+    ("header", "text", "expected"),
+    [
+        ("Unsubscribed", "TRUE", True),
+        ("Unsubscribed on", "2025-03-04", True),
+        ("Email Opt Out", "No", False),
+        ("Do not e-mail", "", False),
+        ("May we e-mail you?", "No, thanks", True),
+        ("Do you want to receive updates?", "Yes, please", False),
+        ("Newsletter", "maybe later", True),
+        ("Status", "unsubscribed", True),
+    ],
+)
+def test_mail_choice_column_is_honoured(preview_row, header, text, expected):
+    assert preview_row(**{header: text})["has_opted_out"] is expected
