@@ -1,10 +1,7 @@
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
-import { createQuerySerializer } from 'openapi-fetch'
-import { useState } from 'react'
 import { api, unwrapData } from '@/lib/api/client'
-import { saveBlob, saveDownload, saveJson } from '@/lib/api/download'
+import { saveDownload, saveJson } from '@/lib/api/download'
 import { showErrorToast } from '@/lib/api/queryClient'
-import { convertFile, uploadFile } from '@/lib/api/upload'
 import type { QueryOf, Schemas } from '@/types/schemas'
 
 export type Member = Schemas['RosterMember']
@@ -12,20 +9,10 @@ type RosterQuery = QueryOf<'list_members'>
 export type RosterFilters = Omit<QueryOf<'export_members'>, 'format'>
 export type MemberRole = Schemas['MemberRoleSummary']
 export type MemberPermission = MemberRole['permissions'][number]
-export type ImportReport = Schemas['RosterImportReport']
-export type ImportRow = Schemas['ImportRow']
-export type RosterField = NonNullable<Schemas['ImportColumn']['field']>
-/** The sheet and the column mapping. The server detects whichever is absent. */
-export type ImportOptions = Omit<QueryOf<'import_roster'>, 'dry_run'>
-export type RosterUpload = { file: File; options: ImportOptions }
-export type CheckedFile = { file: File; report: ImportReport }
-export type RosterUploadMutation = ReturnType<typeof useRosterUpload>
 
 const ROSTER_PATH = '/api/admin/chapters/{chapter_id}/members'
 const ROLES_PATH = '/api/admin/chapters/{chapter_id}/member-roles'
 const ROLE_PATH = '/api/admin/chapters/{chapter_id}/member-roles/{role_id}'
-const MAX_FILE_MEGABYTES = 10
-const serializeQuery = createQuerySerializer()
 
 function buildChapterParams(chapterId: number): { path: { chapter_id: number } } {
   return { path: { chapter_id: chapterId } }
@@ -168,52 +155,5 @@ export function useDeleteMemberRole(chapterId: number) {
       unwrapData(
         api.DELETE(ROLE_PATH, { params: { path: { chapter_id: chapterId, role_id: id } } }),
       ),
-  })
-}
-
-/** Returns the options that reproduce report. */
-export function getImportOptions(report: ImportReport): ImportOptions {
-  const options: ImportOptions = { sheet_index: report.sheet_index }
-  report.columns.forEach(({ field }, index) => {
-    if (field) options[`${field}_column`] = index
-  })
-  return options
-}
-
-/** Returns an in-memory copy: a browser cannot upload a file again after it changes on disk. */
-async function copyFile(file: File): Promise<File> {
-  if (file.size > MAX_FILE_MEGABYTES * 1024 * 1024) {
-    throw new Error(`This file is larger than the ${MAX_FILE_MEGABYTES} MB limit.`)
-  }
-  return new File([await file.arrayBuffer()], file.name)
-}
-
-/** A mutation that previews or imports a file, with the percentage of it that has been sent. */
-export function useRosterUpload(chapterId: number, { isDryRun }: { isDryRun: boolean }) {
-  const [percentage, setPercentage] = useState(0)
-  const mutation = useMutation({
-    meta: { isReadOnly: isDryRun },
-    mutationFn: async (upload: RosterUpload): Promise<CheckedFile> => {
-      setPercentage(0)
-      const query = serializeQuery({ ...upload.options, dry_run: isDryRun })
-      const url = `/api/admin/chapters/${chapterId}/members/import?${query}`
-      const file = await copyFile(upload.file)
-      const report = await uploadFile<ImportReport>(url, file, { onProgress: setPercentage })
-      return { file, report }
-    },
-  })
-  return { ...mutation, percentage }
-}
-
-export function useDownloadRejectedRows(chapterId: number, { file, report }: CheckedFile) {
-  const options = getImportOptions(report)
-  return useMutation({
-    meta: { isReadOnly: true },
-    onError: showErrorToast,
-    mutationFn: async (format: 'csv' | 'xlsx') => {
-      const query = serializeQuery({ ...options, format })
-      const url = `/api/admin/chapters/${chapterId}/members/import/rejected-rows?${query}`
-      saveBlob(await convertFile(url, file), `rejected-rows.${format}`)
-    },
   })
 }

@@ -1,28 +1,63 @@
-import { useState } from 'react'
+import { SpreadsheetImport } from '@/components/layout/import/SpreadsheetImport'
+import type { ImportField } from '@/components/layout/import/types'
 import { BackLink } from '@/components/ui/BackLink'
-import { FilePicker } from '@/components/ui/FilePicker'
+import type { Column } from '@/components/ui/DataTable'
 import { Section } from '@/components/ui/Section'
-import { useRosterUpload, type CheckedFile, type RosterUpload } from '@/lib/api/admin/members'
+import { StatusBadge } from '@/components/ui/StatusBadge'
+import { formatDate, formatPhoneNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
-import { FileRequirements } from './FileRequirements'
-import { ImportPreview } from './ImportPreview'
-import { UploadStatus } from './UploadStatus'
+import type { Schemas } from '@/types/schemas'
 
-const ACCEPTED_TYPES = '.csv,.tsv,.txt,.xlsx,text/csv,text/comma-separated-values'
+const FIELDS: ImportField[] = [
+  { field: 'name', label: 'Name' },
+  { field: 'middle_name', label: 'Middle name' },
+  { field: 'last_name', label: 'Surname' },
+  { field: 'email', label: 'E-mail', isMultiple: true },
+  { field: 'phone', label: 'Phone', isMultiple: true },
+  { field: 'country_code', label: 'Country code' },
+  { field: 'role', label: 'Role' },
+  { field: 'designation', label: 'Designation' },
+  { field: 'status', label: 'Status' },
+  { field: 'subscribed', label: 'Wants mail' },
+  { field: 'unsubscribed', label: 'Opted out' },
+  { field: 'joined_at', label: 'Joining date', isDate: true },
+]
+
+const REQUIREMENTS: [string, string][] = [
+  ['Name', 'Needed, in any script. First name, middle name and surname may be separate columns.'],
+  ['E-mail or phone', 'At least one for each person. A number without a country code is Indian.'],
+  ['Role', 'Optional. One of this chapter’s roles; otherwise the default role.'],
+  ['Designation', 'Optional. Any text, such as “Ward lead”.'],
+  ['Status', 'Optional. Active, pending or inactive, or yes or no; otherwise active.'],
+  ['Mail choice', 'Optional. Someone who has opted out is not sent announcements.'],
+  ['Joining date', 'Optional. Such as 25/11/2026; otherwise today.'],
+]
+
+const VALUE_COLUMNS: Column<Schemas['ImportRow']>[] = [
+  {
+    header: 'Contact',
+    renderCell: (row) => (
+      <>
+        <div className="wrap-anywhere">{row.email}</div>
+        {row.phone && <div className="whitespace-nowrap">{formatPhoneNumber(row.phone)}</div>}
+      </>
+    ),
+  },
+  {
+    header: 'Role',
+    renderCell: (row) => (
+      <>
+        {row.role}
+        <div className="wrap-anywhere text-muted">{row.designation}</div>
+      </>
+    ),
+  },
+  { header: 'Status', renderCell: (row) => <StatusBadge status={row.status} /> },
+  { header: 'Joined', renderCell: (row) => (row.joined_at ? formatDate(row.joined_at) : '—') },
+]
 
 export default function RosterImportTab() {
   const { chapter, basePath } = useChapterDashboard()
-  const preview = useRosterUpload(chapter.id, { isDryRun: true })
-  // The latest successful preview. It stays on screen while a changed mapping is being checked.
-  const [checkedFile, setCheckedFile] = useState<CheckedFile>()
-  const requestPreview = (upload: RosterUpload) =>
-    preview.mutate(upload, { onSuccess: setCheckedFile })
-
-  function handlePick(file: File): void {
-    setCheckedFile(undefined)
-    requestPreview({ file, options: {} })
-  }
-
   return (
     <>
       <BackLink to={`${basePath}/users`} label="All members" />
@@ -30,30 +65,20 @@ export default function RosterImportTab() {
         title="Import members"
         description="Bring in the list that you keep in a spreadsheet. You see a preview first, and nobody is sent any mail."
       >
-        <div className="flex flex-wrap items-center justify-between gap-3 border bg-panel p-4 sm:p-5">
-          <div className="min-w-0">
-            <p className="font-semibold wrap-anywhere">
-              {preview.variables?.file.name ?? 'Choose your member list'}
-            </p>
-            <p className="text-sm text-muted">
-              Excel (.xlsx), CSV or tab-separated text, up to 10&nbsp;MB and 50,000 rows.
-            </p>
-          </div>
-          <FilePicker
-            label={checkedFile ? 'Choose another file' : 'Choose a file'}
-            variant={checkedFile ? 'secondary' : 'primary'}
-            accept={ACCEPTED_TYPES}
-            onPick={handlePick}
-          />
-        </div>
-        {checkedFile ? (
-          <ImportPreview checkedFile={checkedFile} preview={preview} onChange={requestPreview} />
-        ) : (
-          <>
-            <UploadStatus upload={preview} processingLabel="Checking the rows…" />
-            <FileRequirements />
-          </>
-        )}
+        <SpreadsheetImport
+          requirements={REQUIREMENTS}
+          definition={{
+            target: {
+              path: '/api/admin/chapters/{chapter_id}/members/import',
+              chapterId: chapter.id,
+            },
+            fields: FIELDS,
+            recordNoun: 'member',
+            getRowTitle: (row) => row.name,
+            valueColumns: VALUE_COLUMNS,
+            listLink: { path: `${basePath}/users`, label: 'See the roster' },
+          }}
+        />
       </Section>
     </>
   )

@@ -1,14 +1,14 @@
 import { Notice } from '@/components/ui/Notice'
 import { ProgressBar } from '@/components/ui/ProgressBar'
-import type { RosterUploadMutation } from '@/lib/api/admin/members'
+import type { ImportMutation } from '@/lib/api/imports'
 
-type UploadStatusProps = {
-  upload: RosterUploadMutation
+type UploadStatusProps<Row> = {
+  upload: ImportMutation<Row>
   /** Shown once the whole file is sent, until the server responds. */
   processingLabel: string
 }
 
-export function UploadStatus({ upload, processingLabel }: UploadStatusProps) {
+export function UploadStatus<Row>({ upload, processingLabel }: UploadStatusProps<Row>) {
   if (upload.isError) return <Notice tone="danger">{upload.error.message}</Notice>
   if (!upload.isPending) return null
   const label = upload.percentage < 100 ? 'Uploading…' : processingLabel
