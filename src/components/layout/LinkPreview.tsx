@@ -24,14 +24,16 @@ export function LinkPreview<Preview>(props: LinkPreviewProps<Preview>) {
   if (code === '') {
     return (
       <Notice tone="warning" title="This link is incomplete">
-        Open the link in the e-mail again, or copy all of it into the address bar. {renewal}
+        <p>Open the link in the e-mail again, or copy all of it into the address bar.</p>
+        <p className="mt-2">{renewal}</p>
       </Notice>
     )
   }
   if (hasStatus(query.error, INVALID_CODE_STATUS)) {
     return (
       <Notice tone="warning" title="This link no longer works">
-        {invalidLinkText} {renewal}
+        <p>{invalidLinkText}</p>
+        <p className="mt-2">{renewal}</p>
       </Notice>
     )
   }
