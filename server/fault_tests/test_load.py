@@ -86,7 +86,9 @@ async def run_load(site, port):
     [("sqlite_site", 1), ("sqlite_site", 4), ("postgresql_site", 4)],
     indirect=["site"],
 )
-def test_mixed_load_has_no_stall_and_no_error(site, worker_count, record_property):
+def test_every_request_of_a_mixed_load_is_served_without_a_stall(
+    site, worker_count, record_property
+):
     for _ in range(50):
         create_event(site.database, site.chapter)
         create_member(site.database, site.chapter)

@@ -21,7 +21,7 @@ def install_wheel(directory):
     return directory / "venv/bin/civic-transparency"
 
 
-def test_wheel_outside_the_checkout_migrates_serves_and_sends_mail(tmp_path, smtp_server):
+def test_wheel_runs_a_whole_site_outside_the_checkout(tmp_path, smtp_server):
     executable_path = install_wheel(tmp_path)
     write_minimal_app(tmp_path / "dist")
     environment = build_environment(tmp_path, smtp_port=smtp_server.port)
@@ -32,5 +32,5 @@ def test_wheel_outside_the_checkout_migrates_serves_and_sends_mail(tmp_path, smt
         client = server.create_client()
         assert "<main>Home</main>" in client.get("/").text
         assert client.get("/api/stats").json()["data"]["chapters"] == 20
-        client.post("/api/subscriptions", json={"email": "reader@example.org"})
+        client.post("/api/subscriptions", json={"email": "reader@example.org"}).raise_for_status()
         assert wait_until(lambda: smtp_server.received)[0].code

@@ -112,7 +112,7 @@ def test_report_published_on_one_server_is_served_by_the_other(site):
     with run_four_workers(site) as [first_client, second_client]:
         # Fills the second server's response caches before the write.
         for _ in range(10):
-            second_client.get("/api/reports")
+            second_client.get("/api/reports").raise_for_status()
         author = ReportAuthor(first_client, site.chapter)
         file_id = author.create_file()
         author.create_published_report(file_ids=[file_id])

@@ -46,7 +46,7 @@ def test_signed_in_response_forbids_caching(super_admin_client):
     assert super_admin_client.get("/api/auth/me").headers["cache-control"] == "no-store"
 
 
-def test_request_log_holds_request_id_and_route_template(client, caplog):
+def test_request_log_names_the_route_template_under_the_request_id(client, caplog):
     with caplog.at_level(logging.INFO, "civic_transparency.requests"):
         response = client.get("/api/chapters/mumbai?search=asha")
 
@@ -54,12 +54,19 @@ def test_request_log_holds_request_id_and_route_template(client, caplog):
     assert f"request_id={request_id} method=GET route=/chapters/{{slug}} " in caplog.text
 
 
-def test_unhandled_exception_returns_envelope_and_is_logged_without_its_message(client, caplog):
+def test_unhandled_exception_returns_an_envelope(client):
     error = RuntimeError("asha@example.org")
     with patch("civic_transparency.features.site.routes.compute_site_stats", side_effect=error):
         response = client.get("/api/stats")
 
     assert (response.status_code, response.json()["success"]) == (500, False)
+
+
+def test_unhandled_exception_is_logged_without_its_message(client, caplog):
+    error = RuntimeError("asha@example.org")
+    with patch("civic_transparency.features.site.routes.compute_site_stats", side_effect=error):
+        assert client.get("/api/stats").status_code == 500
+
     assert "RuntimeError" in caplog.text
     assert "asha@example.org" not in caplog.text
 

@@ -48,7 +48,7 @@ def test_retry_returns_first_response(create_event):
 def test_edited_retry_creates_nothing(create_event, database):
     create_event(title="Ward sabha").raise_for_status()
 
-    create_event(title="Ward sabha!")
+    create_event(title="Ward sabha!").raise_for_status()
 
     assert list_event_titles(database) == ["Ward sabha"]
 
@@ -72,7 +72,7 @@ def test_concurrent_requests_create_one_record(create_event, database):
 def test_request_without_same_key_is_executed(create_event, database, headers):
     create_event(title="First").raise_for_status()
 
-    create_event(title="Second", headers=headers)
+    create_event(title="Second", headers=headers).raise_for_status()
 
     assert list_event_titles(database) == ["First", "Second"]
 
@@ -80,7 +80,7 @@ def test_request_without_same_key_is_executed(create_event, database, headers):
 def test_refused_request_does_not_use_key(create_event, database):
     assert create_event(title="First", date="2020-01-01").status_code == 422
 
-    create_event(title="Second")
+    create_event(title="Second").raise_for_status()
 
     assert list_event_titles(database) == ["Second"]
 

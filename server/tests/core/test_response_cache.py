@@ -13,7 +13,7 @@ from tests.support.factories import create_chapter, create_event
 
 
 def test_write_by_another_worker_shows_on_next_read(client, settings):
-    client.get("/api/stats")
+    client.get("/api/stats").raise_for_status()
 
     create_chapter(Database(settings.sqlalchemy_url))
 
@@ -22,7 +22,7 @@ def test_write_by_another_worker_shows_on_next_read(client, settings):
 
 def test_time_dependent_field_expires(client, database, chapter, time_machine):
     event = create_event(database, chapter)
-    client.get("/api/stats")
+    client.get("/api/stats").raise_for_status()
 
     time_machine.move_to(event.starts_at + timedelta(minutes=1))
 

@@ -69,7 +69,7 @@ def test_joiner_does_not_change_the_words(text, index):
 
 def test_sent_message_is_found_by_another_spelling(database, super_admin_client):
     create_subscription(database, "asha@example.org")
-    send_newsletter(super_admin_client, subject="गाँव")
+    send_newsletter(super_admin_client, subject="गाँव").raise_for_status()
 
     assert list_values(super_admin_client, NEWSLETTERS_PATH, "subject", "गांव") == ["गाँव"]
 

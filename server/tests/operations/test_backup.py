@@ -87,7 +87,7 @@ def update_manifest(archive_path, **values):
     replace_entries(archive_path, {"manifest.json": json.dumps(manifest)})
 
 
-def test_restore_reproduces_every_row_and_file(archive_path, run_restore, settings, target):
+def test_restore_reproduces_the_installation(archive_path, run_restore, settings, target):
     run_restore(archive_path)
 
     assert read_installation(target) == read_installation(settings)
@@ -132,7 +132,16 @@ def test_backup_refuses_to_overwrite_an_archive(archive_path, run_command):
     assert (result.exit_code, "already exists" in result.stderr) == (1, True)
 
 
-def test_backup_with_a_lost_file_names_it_and_still_saves_the_database(
+def test_backup_with_a_lost_file_names_it(run_command, store_file, settings, tmp_path):
+    storage_name = store_file().storage_name
+    (settings.files_directory / storage_name).unlink()
+
+    result = run_command("backup", tmp_path / "backup.zip")
+
+    assert (result.exit_code, storage_name in result.stderr) == (1, True)
+
+
+def test_backup_with_a_lost_file_still_saves_the_database(
     run_command, run_restore, store_file, settings, tmp_path
 ):
     storage_name = store_file().storage_name
@@ -140,7 +149,7 @@ def test_backup_with_a_lost_file_names_it_and_still_saves_the_database(
 
     result = run_command("backup", tmp_path / "backup.zip")
 
-    assert (result.exit_code, storage_name in result.stderr) == (1, True)
+    assert result.exit_code == 1
     assert run_restore(tmp_path / "backup.zip").exit_code == 0
 
 

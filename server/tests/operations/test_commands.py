@@ -16,7 +16,7 @@ ACCOUNT_COMMANDS = [
 
 
 @pytest.mark.usefixtures("migrated")
-def test_first_migrate_loads_chapters_and_roles_and_no_account(database):
+def test_first_migrate_loads_only_the_initial_data(database):
     row_counts = [len(list_records(database, model)) for model in (Chapter, AdminRole, Account)]
 
     assert row_counts == [20, 3, 0]
@@ -107,7 +107,7 @@ def test_command_on_an_unreachable_database_says_so_without_the_password(run_com
 
 
 @pytest.mark.usefixtures("migrated")
-def test_two_workers_serve_the_app_and_share_sessions(environment, tmp_path, super_admin):
+def test_either_of_two_workers_serves_a_signed_in_client(environment, tmp_path, super_admin):
     with ServerProcess(tmp_path, environment, worker_count=2) as server:
         credentials = {"email": super_admin.email, "password": PASSWORD}
         login = server.create_client().post("/api/auth/login", json=credentials)

@@ -92,7 +92,7 @@ def test_refused_mail_logs_no_private_value(server, smtp_server, database, list_
     email = FORM_VALUES["email"]
     smtp_server.refused_recipients.add(email)
 
-    server.create_client().post("/api/subscriptions", json={"email": email})
+    server.create_client().post("/api/subscriptions", json={"email": email}).raise_for_status()
     wait_until(lambda: list_records(database, OutboxMessage, recipient=email, attempt_count=1))
 
     assert list_logged_secrets() == []

@@ -52,7 +52,9 @@ def get_status(client, token):
 
 def log_in(client, account, **fields):
     credentials = {"email": account.email, "password": PASSWORD} | fields
-    return client.post("/api/auth/login", json=credentials).json()["data"]["token"]
+    return (
+        client.post("/api/auth/login", json=credentials).raise_for_status().json()["data"]["token"]
+    )
 
 
 def test_correctly_signed_claims_are_accepted(client, claims, settings):

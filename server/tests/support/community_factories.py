@@ -66,4 +66,4 @@ def get_unsubscribe_token(mail):
 
 
 def list_items(client, path, **params):
-    return client.get(path, params=params).json()["data"]["items"]
+    return client.get(path, params=params).raise_for_status().json()["data"]["items"]

@@ -27,7 +27,9 @@ def get_admin_event_path(event):
 
 def edit_event(admin_client, event, **changes):
     path = get_admin_event_path(event)
-    return admin_client.put(path, json=admin_client.get(path).json()["data"] | changes)
+    return admin_client.put(
+        path, json=admin_client.get(path).raise_for_status().json()["data"] | changes
+    )
 
 
 def create_rsvp(database, event, **overrides):

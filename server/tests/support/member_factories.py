@@ -27,7 +27,11 @@ def get_role_id(database, chapter, name="Member"):
 
 
 def list_roster(client, chapter, **params):
-    return client.get(get_roster_path(chapter), params=params).json()["data"]["items"]
+    return (
+        client.get(get_roster_path(chapter), params=params)
+        .raise_for_status()
+        .json()["data"]["items"]
+    )
 
 
 def list_roster_names(client, chapter, **params):

@@ -11,7 +11,8 @@ NEW_ROLE = {"name": "Editor", "description": "Writes reports.", "permissions": [
 
 @pytest.fixture
 def role_url(super_admin_client):
-    return f"{URL}/{super_admin_client.post(URL, json=NEW_ROLE).json()['data']['id']}"
+    response = super_admin_client.post(URL, json=NEW_ROLE).raise_for_status()
+    return f"{URL}/{response.json()['data']['id']}"
 
 
 def test_list_holds_initial_roles_with_assigned_counts(super_admin_client, chapter_admin):
@@ -54,7 +55,7 @@ def test_update_rejects_name_of_another_role(super_admin_client, role_url):
 
 
 def test_update_with_stale_version_returns_conflict(super_admin_client, role_url):
-    super_admin_client.put(role_url, json=NEW_ROLE | {"version": 1})
+    super_admin_client.put(role_url, json=NEW_ROLE | {"version": 1}).raise_for_status()
 
     assert super_admin_client.put(role_url, json=NEW_ROLE | {"version": 1}).status_code == 409
 
@@ -62,7 +63,9 @@ def test_update_with_stale_version_returns_conflict(super_admin_client, role_url
 def test_removed_permission_applies_to_next_request(
     super_admin_client, chapter, chapter_admin, chapter_admin_client
 ):
-    super_admin_client.put(f"{URL}/{chapter_admin.admin_role_id}", json=NEW_ROLE | {"version": 1})
+    super_admin_client.put(
+        f"{URL}/{chapter_admin.admin_role_id}", json=NEW_ROLE | {"version": 1}
+    ).raise_for_status()
 
     response = chapter_admin_client.get(f"/api/admin/chapters/{chapter.id}/member-roles")
 
@@ -70,7 +73,7 @@ def test_removed_permission_applies_to_next_request(
 
 
 def test_unused_role_is_deleted(database, super_admin_client, role_url):
-    super_admin_client.delete(role_url)
+    super_admin_client.delete(role_url).raise_for_status()
 
     assert list_records(database, AdminRole, name="Editor") == []
 
@@ -90,8 +93,10 @@ def test_default_role_cannot_be_deleted(database, super_admin_client):
 
 
 def test_each_write_is_logged(database, super_admin_client, role_url):
-    super_admin_client.put(role_url, json=NEW_ROLE | {"permissions": [], "version": 1})
-    super_admin_client.delete(role_url)
+    super_admin_client.put(
+        role_url, json=NEW_ROLE | {"permissions": [], "version": 1}
+    ).raise_for_status()
+    super_admin_client.delete(role_url).raise_for_status()
 
     assert [entry.summary for entry in list_records(database, AuditEntry)] == [
         "Created the admin role Editor with manage content",

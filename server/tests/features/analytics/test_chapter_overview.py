@@ -21,7 +21,7 @@ def request_overview(client, chapter):
 
 @pytest.fixture
 def get_overview(chapter_admin_client, chapter):
-    return lambda: request_overview(chapter_admin_client, chapter).json()["data"]
+    return lambda: request_overview(chapter_admin_client, chapter).raise_for_status().json()["data"]
 
 
 def test_members_are_counted_by_status(get_overview, database, chapter, other_chapter):
@@ -43,7 +43,7 @@ def test_growth_counts_only_this_chapter(get_overview, database, chapter, other_
     assert [month["count"] for month in months] == [0] * 11 + [1]
 
 
-def test_event_figures_exclude_past_and_cancelled_events(get_overview, database, chapter):
+def test_rsvp_figures_cover_only_upcoming_events(get_overview, database, chapter):
     now = get_current_time()
     for overrides in [{}, {"cancelled_at": now}, {"starts_at": now - timedelta(days=1)}]:
         event = create_event(database, chapter, **overrides)

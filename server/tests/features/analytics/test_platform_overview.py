@@ -17,7 +17,7 @@ INITIAL_CHAPTER_COUNT = 20
 
 
 def get_overview(client):
-    return client.get(URL).json()["data"]
+    return client.get(URL).raise_for_status().json()["data"]
 
 
 def test_chapter_figures_leave_out_inactive_chapters(database, super_admin_client):
@@ -84,9 +84,7 @@ def test_members_by_month_keeps_erased_members(database, chapter, super_admin_cl
     assert get_overview(super_admin_client)["members_by_month"][-1]["count"] == 1
 
 
-def test_pending_approvals_count_invitations_and_applications(
-    database, chapter, super_admin_client
-):
+def test_pending_approvals_are_counted_by_kind(database, chapter, super_admin_client):
     create_chapter_admin(database, chapter, status="pending")
     for status in ("pending", "declined"):
         application = ChapterApplication(

@@ -9,14 +9,14 @@ PAST_TIME = datetime(2025, 6, 1, tzinfo=UTC)
 
 
 def get_report(client):
-    return client.get("/api/transparency").json()["data"]
+    return client.get("/api/transparency").raise_for_status().json()["data"]
 
 
 def get_year(client, year):
     return next(figures for figures in get_report(client)["years"] if figures["year"] == year)
 
 
-def test_states_count_active_chapters_and_members(client, database, chapter):
+def test_states_count_only_active_records(client, database, chapter):
     create_member(database, chapter)
     create_member(database, chapter, status="inactive")
 
@@ -36,8 +36,13 @@ def test_event_at_half_past_midnight_counts_in_its_ist_year(client, database, ch
     assert get_year(client, 2025)["events_held"] == 1
 
 
-def test_cancelled_and_future_events_are_not_held(client, database, chapter):
+def test_cancelled_event_is_not_held(client, database, chapter):
     create_event(database, chapter, starts_at=PAST_TIME, cancelled_at=PAST_TIME)
+
+    assert sum(figures["events_held"] for figures in get_report(client)["years"]) == 0
+
+
+def test_future_event_is_not_held(client, database, chapter):
     create_event(database, chapter)
 
     assert sum(figures["events_held"] for figures in get_report(client)["years"]) == 0
@@ -60,7 +65,7 @@ def test_join_answer_time_is_the_median(client, database, chapter):
     assert get_year(client, 2025)["median_join_answer_hours"] == 5
 
 
-def test_withdrawal_is_listed_with_its_reason_and_no_title(client, database, chapter):
+def test_withdrawal_is_listed_without_the_title(client, database, chapter):
     report = create_report(
         database,
         chapter,

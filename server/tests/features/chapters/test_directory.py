@@ -5,7 +5,7 @@ from tests.support.factories import create_chapter, create_event, create_member
 
 
 def get_chapter(client, chapter):
-    return client.get(f"/api/chapters/{chapter.slug}").json()["data"]
+    return client.get(f"/api/chapters/{chapter.slug}").raise_for_status().json()["data"]
 
 
 def test_new_installation_lists_20_new_chapters_without_members(client):

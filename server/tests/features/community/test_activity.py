@@ -6,7 +6,10 @@ from tests.support.factories import create_chapter, create_event, create_report
 
 
 def list_activity_paths(client):
-    return [item["path"] for item in client.get("/api/community/activity").json()["data"]]
+    return [
+        item["path"]
+        for item in client.get("/api/community/activity").raise_for_status().json()["data"]
+    ]
 
 
 def test_feed_lists_newest_records_first(client, database, chapter):

@@ -73,7 +73,7 @@ def test_post_notifies_moderator(client, database, chapter, code):
     moderator = create_chapter_admin(database, chapter, permissions=["manage_comments"])
     create_chapter_admin(database, chapter, permissions=["manage_events"])
 
-    submit_post(client, code)
+    submit_post(client, code).raise_for_status()
 
     [notification] = list_records(database, Notification)
     assert notification.account_id == moderator.id
@@ -81,7 +81,7 @@ def test_post_notifies_moderator(client, database, chapter, code):
 
 
 def test_post_records_member_activity(client, database, code):
-    submit_post(client, code)
+    submit_post(client, code).raise_for_status()
 
     assert list_records(database, Member)[0].last_active is not None
 
@@ -126,9 +126,9 @@ def test_member_lists_only_own_posts(client, database, chapter, code, pending_po
 
 def test_post_deleted_by_author_leaves_cached_board(client, database, member, code):
     post = create_post(database, member)
-    client.get(POSTS_PATH)
+    client.get(POSTS_PATH).raise_for_status()
 
-    client.post(f"{POSTS_PATH}/{post.id}/delete", json={"code": code})
+    client.post(f"{POSTS_PATH}/{post.id}/delete", json={"code": code}).raise_for_status()
 
     assert list_items(client, POSTS_PATH) == []
 
@@ -147,7 +147,7 @@ def test_permission_determines_whether_approval_publishes_post(
     client, database, chapter, pending_post, create_client, permission, expected_post_count
 ):
     moderator = create_client(create_chapter_admin(database, chapter, permissions=[permission]))
-    client.get(POSTS_PATH)
+    client.get(POSTS_PATH).raise_for_status()
 
     moderator.post(f"{get_moderation_path(chapter)}/{pending_post.id}/approve")
 
@@ -180,7 +180,7 @@ def test_author_name_is_shown_only_with_manage_users(
     assert list_items(moderator, get_moderation_path(chapter))[0]["member_name"] == expected_name
 
 
-def test_moderation_list_filters_by_chapter_and_status(
+def test_moderation_list_applies_the_status_filter_within_the_chapter(
     database, chapter, other_chapter, member, pending_post, chapter_admin_client
 ):
     create_post(database, member)
@@ -193,7 +193,9 @@ def test_moderation_list_filters_by_chapter_and_status(
 
 def test_repeated_approval_is_audited_once(database, chapter, pending_post, chapter_admin_client):
     for _ in range(2):
-        chapter_admin_client.post(f"{get_moderation_path(chapter)}/{pending_post.id}/approve")
+        chapter_admin_client.post(
+            f"{get_moderation_path(chapter)}/{pending_post.id}/approve"
+        ).raise_for_status()
 
     assert len(list_records(database, AuditEntry, action="post.approve")) == 1
 

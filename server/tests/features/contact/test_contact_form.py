@@ -28,23 +28,30 @@ def list_notification_links(database):
 
 
 def test_message_without_chapter_is_found_in_national_inbox(client, super_admin_client):
-    submit_form(client)
+    submit_form(client).raise_for_status()
 
     [item] = list_items(super_admin_client, "/api/admin/contact-messages", search="menon MEET")
 
     assert (item["email"], item["message"]) == (FORM["email"], FORM["message"])
 
 
-def test_message_is_stored_with_chapter_and_consent(client, database, chapter):
-    submit_form(client, chapter_slug=chapter.slug)
+def test_message_is_stored_for_its_chapter(client, database, chapter):
+    submit_form(client, chapter_slug=chapter.slug).raise_for_status()
 
     [message] = list_records(database, ContactMessage)
-    assert (message.chapter_id, message.notice_version) == (chapter.id, NOTICE_VERSION)
+    assert message.chapter_id == chapter.id
+
+
+def test_message_is_stored_with_its_consent(client, database, chapter):
+    submit_form(client, chapter_slug=chapter.slug).raise_for_status()
+
+    [message] = list_records(database, ContactMessage)
+    assert message.notice_version == NOTICE_VERSION
     assert message.consented_at is not None
 
 
 def test_national_message_notifies_super_admin(client, database, super_admin, chapter_admin):
-    submit_form(client)
+    submit_form(client).raise_for_status()
 
     assert list_notification_links(database) == [(super_admin.id, "/admin/dashboard/inbox")]
 
@@ -52,7 +59,7 @@ def test_national_message_notifies_super_admin(client, database, super_admin, ch
 def test_chapter_message_notifies_chapter_admin(
     client, database, chapter, super_admin, chapter_admin
 ):
-    submit_form(client, chapter_slug=chapter.slug)
+    submit_form(client, chapter_slug=chapter.slug).raise_for_status()
 
     expected_link = (chapter_admin.id, "/admin/chapter-dashboard/inbox")
     assert list_notification_links(database) == [expected_link]
@@ -78,13 +85,13 @@ def test_filled_honeypot_stores_nothing(client, database):
 
 
 def test_repeated_message_is_stored_once(client, database):
-    submit_form(client)
-    submit_form(client)
+    submit_form(client).raise_for_status()
+    submit_form(client).raise_for_status()
 
     assert len(list_records(database, ContactMessage)) == 1
 
 
-def test_message_over_sender_limit_is_refused_and_earlier_ones_are_kept(client, database, settings):
+def test_only_messages_within_the_sender_limit_are_accepted(client, database, settings):
     settings.form_mails_per_address = 2
 
     responses = [submit_form(client, message=f"Question {index}") for index in range(3)]

@@ -37,10 +37,10 @@ def test_each_inbox_lists_only_its_own_messages(
 def test_update_determines_status(database, inbox_chapter, super_admin_client, is_handled, status):
     message = create_contact_message(database, inbox_chapter)
     path = f"{get_inbox_path(inbox_chapter)}/{message.id}"
-    super_admin_client.put(path, json={"is_handled": not is_handled})
+    super_admin_client.put(path, json={"is_handled": not is_handled}).raise_for_status()
     assert list_message_ids(super_admin_client, inbox_chapter, status=status) == []
 
-    super_admin_client.put(path, json={"is_handled": is_handled})
+    super_admin_client.put(path, json={"is_handled": is_handled}).raise_for_status()
 
     assert list_message_ids(super_admin_client, inbox_chapter, status=status) == [message.id]
 
@@ -48,7 +48,7 @@ def test_update_determines_status(database, inbox_chapter, super_admin_client, i
 def test_deleted_message_leaves_inbox(database, inbox_chapter, super_admin_client):
     message = create_contact_message(database, inbox_chapter)
 
-    super_admin_client.delete(f"{get_inbox_path(inbox_chapter)}/{message.id}")
+    super_admin_client.delete(f"{get_inbox_path(inbox_chapter)}/{message.id}").raise_for_status()
 
     assert list_message_ids(super_admin_client, inbox_chapter) == []
 
@@ -57,7 +57,9 @@ def test_deleted_message_leaves_inbox(database, inbox_chapter, super_admin_clien
 def test_write_is_audited_without_sender(database, super_admin_client, method):
     message = create_contact_message(database)
 
-    super_admin_client.request(method, f"{NATIONAL_PATH}/{message.id}", json=HANDLED_BODY)
+    super_admin_client.request(
+        method, f"{NATIONAL_PATH}/{message.id}", json=HANDLED_BODY
+    ).raise_for_status()
 
     [entry] = list_records(database, AuditEntry)
     assert "ravi" not in entry.search_text

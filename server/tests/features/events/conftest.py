@@ -35,8 +35,12 @@ def complete_rsvp(client, deliver_mail):
     """A function that submits the form, confirms the mailed link and returns the outcome."""
 
     def submit_and_confirm(event, **overrides):
-        client.post(f"/api/events/{event.id}/rsvps", json=build_rsvp_body(**overrides))
+        client.post(
+            f"/api/events/{event.id}/rsvps", json=build_rsvp_body(**overrides)
+        ).raise_for_status()
         code = deliver_mail()[-1].code
-        return client.post("/api/rsvps/confirm", json={"code": code}).json()["data"]
+        return (
+            client.post("/api/rsvps/confirm", json={"code": code}).raise_for_status().json()["data"]
+        )
 
     return submit_and_confirm

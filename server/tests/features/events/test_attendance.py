@@ -43,7 +43,7 @@ def rsvp_ids(chapter_admin_client, database, event, event_path, put_attendance):
 
 
 def get_counts(admin_client, event_path):
-    event = admin_client.get(event_path).json()["data"]
+    event = admin_client.get(event_path).raise_for_status().json()["data"]
     return [event[key] for key in ("attendees", "waitlisted_count", "attended_count", "seats_left")]
 
 

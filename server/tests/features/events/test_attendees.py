@@ -27,7 +27,7 @@ def mark_as_member(client, secret, rsvp):
     return client.post("/api/member-attendance/mark", json=body)
 
 
-def test_list_has_seats_then_waitlist_and_no_anonymous_rows(
+def test_list_orders_the_named_attendees_by_queue_position(
     chapter_admin_client, database, event, event_path
 ):
     create_rsvp(database, event, name="Zoya", status="waitlisted")
@@ -62,16 +62,21 @@ def test_people_without_address_take_seat_then_waitlist(chapter_admin_client, ev
     assert statuses == ["confirmed", "waitlisted"]
 
 
-def test_removal_mails_person_and_audits_no_name(
-    chapter_admin_client, database, event, event_path, deliver_mail
-):
+def test_removal_mails_the_person(chapter_admin_client, database, event, event_path, deliver_mail):
     rsvp = create_rsvp(database, event)
 
-    chapter_admin_client.delete(f"{event_path}/attendees/{rsvp.id}")
+    chapter_admin_client.delete(f"{event_path}/attendees/{rsvp.id}").raise_for_status()
+
+    assert [mail.recipient for mail in deliver_mail()] == [rsvp.email]
+
+
+def test_removal_is_audited_without_the_name(chapter_admin_client, database, event, event_path):
+    rsvp = create_rsvp(database, event)
+
+    chapter_admin_client.delete(f"{event_path}/attendees/{rsvp.id}").raise_for_status()
 
     [entry] = list_records(database, AuditEntry, action="attendee.remove")
     assert rsvp.name not in entry.summary
-    assert [mail.recipient for mail in deliver_mail()] == [rsvp.email]
 
 
 def test_rsvp_of_other_event_is_not_found(
@@ -83,9 +88,7 @@ def test_rsvp_of_other_event_is_not_found(
 
 
 @pytest.mark.parametrize("link_field", ["email", "member_id"])
-def test_attendance_is_counted_and_sets_last_active(
-    chapter_admin_client, database, chapter, link_field
-):
+def test_attendance_is_counted(chapter_admin_client, database, chapter, link_field):
     event = create_event(database, chapter, starts_at=get_current_time())
     event_path = get_admin_event_path(event)
     member = create_member(database, chapter)
@@ -93,22 +96,44 @@ def test_attendance_is_counted_and_sets_last_active(
     rsvp = create_rsvp(database, event, **{link_field: link_value})
 
     path = f"{event_path}/attendees/{rsvp.id}/attendance"
-    chapter_admin_client.put(path, json={"has_attended": True})
+    chapter_admin_client.put(path, json={"has_attended": True}).raise_for_status()
 
     assert chapter_admin_client.get(event_path).json()["data"]["attended_count"] == 1
+
+
+@pytest.mark.parametrize("link_field", ["email", "member_id"])
+def test_attendance_sets_last_active(chapter_admin_client, database, chapter, link_field):
+    event = create_event(database, chapter, starts_at=get_current_time())
+    event_path = get_admin_event_path(event)
+    member = create_member(database, chapter)
+    link_value = {"email": member.email, "member_id": member.id}[link_field]
+    rsvp = create_rsvp(database, event, **{link_field: link_value})
+
+    path = f"{event_path}/attendees/{rsvp.id}/attendance"
+    chapter_admin_client.put(path, json={"has_attended": True}).raise_for_status()
+
     assert list_records(database, Member)[0].last_active is not None
 
 
-def test_export_escapes_formula_and_is_audited(chapter_admin_client, database, event, event_path):
+def test_export_escapes_formula(chapter_admin_client, database, event, event_path):
     create_rsvp(database, event, name="=1+1", email="sum@example.org")
 
     response = chapter_admin_client.get(f"{event_path}/attendees/export")
 
     assert response.text.splitlines()[1].startswith("'=1+1,sum@example.org,confirmed,,no,")
+
+
+def test_export_is_audited(chapter_admin_client, database, event, event_path):
+    create_rsvp(database, event, name="=1+1", email="sum@example.org")
+
+    chapter_admin_client.get(f"{event_path}/attendees/export").raise_for_status()
+
     assert len(list_records(database, AuditEntry, action="attendee.export")) == 1
 
 
-def test_member_sheet_has_names_and_no_addresses(client, database, chapter, coordinator_secret):
+def test_member_sheet_names_attendees_without_their_addresses(
+    client, database, chapter, coordinator_secret
+):
     rsvp = create_rsvp(database, create_event(database, chapter, starts_at=get_current_time()))
 
     response = client.post("/api/member-attendance/sheets", json={"code": coordinator_secret})
@@ -138,7 +163,7 @@ def test_attendance_marked_by_member_is_logged_by_id(
     rsvp = create_rsvp(database, create_event(database, chapter, starts_at=get_current_time()))
     [coordinator] = list_records(database, Member)
 
-    mark_as_member(client, coordinator_secret, rsvp)
+    mark_as_member(client, coordinator_secret, rsvp).raise_for_status()
 
     [entry] = super_admin_client.get("/api/admin/audit-entries").json()["data"]["items"]
     expected_values = {
@@ -155,7 +180,7 @@ def test_marking_attendance_sets_last_active_of_coordinator(
 ):
     rsvp = create_rsvp(database, create_event(database, chapter, starts_at=get_current_time()))
 
-    mark_as_member(client, coordinator_secret, rsvp)
+    mark_as_member(client, coordinator_secret, rsvp).raise_for_status()
 
     assert list_records(database, Member)[0].last_active is not None
 

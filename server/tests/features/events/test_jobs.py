@@ -25,7 +25,7 @@ def run_reminders_in_new_worker(settings):
     database.engine.dispose()
 
 
-def test_reminder_is_sent_once_across_workers_and_restarts(
+def test_reminder_is_sent_once_however_many_workers_run_the_job(
     database, settings, chapter, due_time, deliver_mail
 ):
     event = create_event(database, chapter, starts_at=due_time)
@@ -98,7 +98,22 @@ def test_organizer_who_lost_permission_is_not_mailed(
     assert deliver_mail() == []
 
 
-def test_retention_anonymizes_only_expired_rsvps_and_keeps_counts(database, settings, chapter):
+def test_retention_anonymizes_only_expired_rsvps(database, settings, chapter):
+    settings.rsvp_retention_days = 30
+    for age_days in (31, 29):
+        starts_at = get_current_time() - timedelta(days=age_days)
+        event = create_event(database, chapter, starts_at=starts_at)
+        create_rsvp(database, event, email=f"age{age_days}@example.org", has_attended=True)
+
+    purge_rsvps(database, settings)
+
+    assert [
+        (rsvp.status, rsvp.has_attended, rsvp.name, rsvp.email)
+        for rsvp in list_records(database, Rsvp)
+    ] == [("confirmed", True, "", None), ("confirmed", True, "Ravi Nair", "age29@example.org")]
+
+
+def test_retention_deletes_only_the_codes_of_expired_rsvps(database, settings, chapter):
     settings.rsvp_retention_days = 30
     for age_days in (31, 29):
         starts_at = get_current_time() - timedelta(days=age_days)
@@ -108,10 +123,6 @@ def test_retention_anonymizes_only_expired_rsvps_and_keeps_counts(database, sett
 
     purge_rsvps(database, settings)
 
-    assert [
-        (rsvp.status, rsvp.has_attended, rsvp.name, rsvp.email)
-        for rsvp in list_records(database, Rsvp)
-    ] == [("confirmed", True, "", None), ("confirmed", True, "Ravi Nair", "age29@example.org")]
     assert [code.email for code in list_records(database, VerificationCode)] == [
         "age29@example.org"
     ]

@@ -24,11 +24,20 @@ from tests.support.factories import (
 NEXT_MONTH = (get_current_date() + timedelta(days=30)).isoformat()
 
 
-def test_created_event_is_public_and_audited(chapter_admin_client, client, database, events_path):
-    chapter_admin_client.post(events_path, json=build_event_body(max_attendees=30))
+def test_created_event_is_public(chapter_admin_client, client, events_path):
+    chapter_admin_client.post(
+        events_path, json=build_event_body(max_attendees=30)
+    ).raise_for_status()
 
     [event] = client.get("/api/events").json()["data"]["items"]
     assert (event["status"], event["seats_left"]) == ("upcoming", 30)
+
+
+def test_event_creation_is_audited(chapter_admin_client, database, events_path):
+    chapter_admin_client.post(
+        events_path, json=build_event_body(max_attendees=30)
+    ).raise_for_status()
+
     assert len(list_records(database, AuditEntry, action="event.create")) == 1
 
 
@@ -92,7 +101,7 @@ def test_organizer_of_other_chapter_is_refused(
 
 
 def test_edit_with_stale_version_is_refused(chapter_admin_client, event):
-    edit_event(chapter_admin_client, event, title="First edit")
+    edit_event(chapter_admin_client, event, title="First edit").raise_for_status()
 
     assert edit_event(chapter_admin_client, event, version=1).status_code == 409
 
@@ -107,7 +116,7 @@ def test_only_change_of_time_or_location_mails_attendees(
     create_rsvp(database, event)
     create_rsvp(database, event, status="waitlisted")
 
-    edit_event(chapter_admin_client, event, **changes)
+    edit_event(chapter_admin_client, event, **changes).raise_for_status()
 
     subjects = [mail.subject for mail in deliver_mail()]
     assert subjects == ["Time or place changed: Budget reading"] * expected_count
@@ -130,8 +139,7 @@ def test_cancelled_event_refuses_edit(chapter_admin_client, database, chapter, n
     assert edit_event(chapter_admin_client, event, title="Changed").status_code == 409
 
 
-def test_duplicate_copies_details_and_no_rsvps(chapter_admin_client, database, event, event_path):
-    create_rsvp(database, event)
+def test_duplicate_copies_the_details_to_the_new_date(chapter_admin_client, event, event_path):
     source = chapter_admin_client.get(event_path).json()["data"]
 
     response = chapter_admin_client.post(f"{event_path}/duplicate", json={"date": NEXT_MONTH})
@@ -139,16 +147,27 @@ def test_duplicate_copies_details_and_no_rsvps(chapter_admin_client, database, e
     copy = response.json()["data"]
     fields = ["title", "description", "location", "time", "end_time", "max_attendees"]
     assert [copy[field] for field in fields] == [source[field] for field in fields]
-    assert (copy["date"], copy["attendees"]) == (NEXT_MONTH, 0)
+    assert copy["date"] == NEXT_MONTH
 
 
-def test_cancellation_mails_reason_to_confirmed_and_waitlisted(
+def test_duplicate_has_no_rsvps(chapter_admin_client, database, event, event_path):
+    create_rsvp(database, event)
+
+    response = chapter_admin_client.post(f"{event_path}/duplicate", json={"date": NEXT_MONTH})
+
+    copy = response.json()["data"]
+    assert copy["attendees"] == 0
+
+
+def test_cancellation_mails_the_reason_to_every_live_rsvp(
     chapter_admin_client, database, event, event_path, deliver_mail
 ):
     create_rsvp(database, event)
     create_rsvp(database, event, status="waitlisted")
 
-    chapter_admin_client.post(f"{event_path}/cancel", json={"reason": "The hall is flooded."})
+    chapter_admin_client.post(
+        f"{event_path}/cancel", json={"reason": "The hall is flooded."}
+    ).raise_for_status()
 
     assert ["The hall is flooded." in mail.text for mail in deliver_mail()] == [True, True]
 
@@ -166,19 +185,24 @@ def test_event_with_rsvp_refuses_deletion(chapter_admin_client, database, event,
     assert chapter_admin_client.delete(event_path).status_code == 409
 
 
-def test_deletion_removes_event_and_pending_links(
-    chapter_admin_client, client, database, event, event_path
-):
+def test_deletion_removes_the_event(chapter_admin_client, client, database, event, event_path):
+    create_rsvp(database, event, status="cancelled", name="", email=None)
+
+    chapter_admin_client.delete(event_path).raise_for_status()
+
+    assert client.get(f"/api/events/{event.id}").status_code == 404
+
+
+def test_deletion_revokes_pending_links(chapter_admin_client, client, database, event, event_path):
     secret = create_confirmation_secret(database, event)
     create_rsvp(database, event, status="cancelled", name="", email=None)
 
-    chapter_admin_client.delete(event_path)
+    chapter_admin_client.delete(event_path).raise_for_status()
 
-    assert client.get(f"/api/events/{event.id}").status_code == 404
     assert client.post("/api/rsvps/confirm", json={"code": secret}).status_code == 400
 
 
-def test_announcement_skips_opted_out_and_inactive_members(
+def test_announcement_reaches_only_active_members_who_accept_mail(
     chapter_admin_client, database, chapter, events_path, deliver_mail
 ):
     member, opted_out_member = create_member(database, chapter), create_member(database, chapter)
@@ -188,10 +212,24 @@ def test_announcement_skips_opted_out_and_inactive_members(
             session, chapter_id=chapter.id, email=opted_out_member.email, has_opted_out=True
         )
 
-    chapter_admin_client.post(events_path, json=build_event_body(should_announce=True))
+    chapter_admin_client.post(
+        events_path, json=build_event_body(should_announce=True)
+    ).raise_for_status()
 
     [mail] = deliver_mail()
     assert mail.recipient == member.email
+
+
+def test_announcement_has_an_unsubscribe_link(
+    chapter_admin_client, database, chapter, events_path, deliver_mail
+):
+    create_member(database, chapter)
+
+    chapter_admin_client.post(
+        events_path, json=build_event_body(should_announce=True)
+    ).raise_for_status()
+
+    [mail] = deliver_mail()
     assert "/unsubscribe/" in mail.text
 
 
@@ -207,7 +245,7 @@ def test_announcement_skips_role_without_attend_events(
 
 
 def test_second_announcement_is_refused(chapter_admin_client, event_path):
-    chapter_admin_client.post(f"{event_path}/announce")
+    chapter_admin_client.post(f"{event_path}/announce").raise_for_status()
 
     assert chapter_admin_client.post(f"{event_path}/announce").status_code == 409
 

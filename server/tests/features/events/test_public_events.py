@@ -56,7 +56,7 @@ def test_status_is_derived_from_times(client, database, chapter, offset_hours, e
         "chapters/nashik/calendar.ics",
     ],
 )
-def test_public_response_omits_attendees_and_organizer(client, database, chapter, path):
+def test_public_response_names_no_person(client, database, chapter, path):
     organizer = create_member(database, chapter, role_name="Coordinator")
     event = create_event(database, chapter, organizer_member_id=organizer.id)
     rsvp = create_rsvp(database, event)
@@ -82,7 +82,7 @@ def test_csv_applies_the_filters_of_the_list(client, query, expected_titles):
     assert [line.split(",")[0] for line in lines[1:]] == expected_titles
 
 
-def test_csv_row_has_ist_times_and_counts(client, database, event):
+def test_csv_row_describes_the_event_in_ist(client, database, event):
     create_rsvp(database, event)
 
     [_header, row] = client.get("/api/events.csv").text.splitlines()

@@ -39,13 +39,13 @@ def cancel_code(client, secret):
 
 
 def test_form_takes_no_seat_before_confirmation(client, database, event):
-    submit_form(client, event)
+    submit_form(client, event).raise_for_status()
 
     assert list_rsvp_statuses(database, event) == []
 
 
 def test_confirmation_request_omits_typed_name(client, event, deliver_mail):
-    submit_form(client, event, name="Zubin Unusual")
+    submit_form(client, event, name="Zubin Unusual").raise_for_status()
 
     [mail] = deliver_mail()
     assert "Zubin" not in mail.text + mail.html
@@ -67,11 +67,16 @@ def test_form_response_is_identical_for_known_address(client, database, event):
     assert submit_form(client, event, email=rsvp.email).json() == submit_form(client, event).json()
 
 
-def test_confirmation_takes_free_seat_and_stores_consent(database, event, complete_rsvp):
+def test_confirmation_takes_a_free_seat(event, complete_rsvp):
     outcome = complete_rsvp(event)
 
-    [rsvp] = list_records(database, Rsvp)
     assert (outcome["status"], outcome["position"]) == ("confirmed", None)
+
+
+def test_confirmation_stores_the_consent(database, event, complete_rsvp):
+    complete_rsvp(event)
+
+    [rsvp] = list_records(database, Rsvp)
     assert rsvp.consented_at
     assert rsvp.notice_version
 
@@ -85,12 +90,18 @@ def test_confirmation_returns_waitlist_position_when_event_is_full(database, eve
     assert (outcome["status"], outcome["position"]) == ("waitlisted", 2)
 
 
-def test_confirmation_mail_has_calendar_and_cancel_link(event, complete_rsvp, deliver_mail):
+def test_confirmation_mail_has_a_calendar_entry(event, complete_rsvp, deliver_mail):
     complete_rsvp(event)
 
     [mail] = deliver_mail()
     [attachment] = mail.message.iter_attachments()
     assert event.calendar_uid in attachment.get_content()
+
+
+def test_confirmation_mail_has_a_cancel_link(event, complete_rsvp, deliver_mail):
+    complete_rsvp(event)
+
+    [mail] = deliver_mail()
     assert "/rsvp/cancel#code=" in mail.text
 
 
@@ -135,7 +146,7 @@ def test_second_confirmation_changes_nothing(client, database, event, deliver_ma
 def test_address_in_other_case_is_told_of_existing_rsvp(client, event, complete_rsvp, deliver_mail):
     complete_rsvp(event, email="Asha@Example.org")
 
-    submit_form(client, event, name="Meena Rao", email="ASHA@example.ORG")
+    submit_form(client, event, name="Meena Rao", email="ASHA@example.ORG").raise_for_status()
 
     mail = deliver_mail()[-1]
     assert mail.subject == "You already have an RSVP: Budget reading"
@@ -158,7 +169,7 @@ def test_person_who_cancelled_rejoins_at_end_of_waitlist(
     complete_rsvp(event)
     create_rsvp(database, event, status="waitlisted", email=None)
     create_rsvp(database, event, status="waitlisted", email=None)
-    cancel_code(client, deliver_mail()[-1].code)
+    cancel_code(client, deliver_mail()[-1].code).raise_for_status()
 
     assert complete_rsvp(event)["position"] == 2
 
@@ -166,7 +177,7 @@ def test_person_who_cancelled_rejoins_at_end_of_waitlist(
 def test_cancellation_leaves_no_name_or_email(client, database, event, complete_rsvp, deliver_mail):
     complete_rsvp(event)
 
-    cancel_code(client, deliver_mail()[-1].code)
+    cancel_code(client, deliver_mail()[-1].code).raise_for_status()
 
     [rsvp] = list_records(database, Rsvp)
     assert (rsvp.status, rsvp.name, rsvp.email, rsvp.search_text) == ("cancelled", "", None, "")
@@ -177,7 +188,7 @@ def test_confirmation_code_cannot_cancel(client, database, event):
     assert cancel_code(client, create_confirmation_secret(database, event)).status_code == 400
 
 
-def test_preview_returns_event_and_cancels_nothing(client, database, event):
+def test_preview_returns_the_event(client, database, event):
     secret = create_cancellation_secret(database, create_rsvp(database, event))
 
     response = client.post(
@@ -185,6 +196,15 @@ def test_preview_returns_event_and_cancels_nothing(client, database, event):
     )
 
     assert response.json()["data"]["id"] == event.id
+
+
+def test_preview_cancels_nothing(client, database, event):
+    secret = create_cancellation_secret(database, create_rsvp(database, event))
+
+    client.post(
+        "/api/rsvps/preview", json={"code": secret, "purpose": "rsvp_cancellation"}
+    ).raise_for_status()
+
     assert list_rsvp_statuses(database, event) == ["confirmed"]
 
 

@@ -13,17 +13,24 @@ from tests.support.factories import create_event
 
 
 def cancel_rsvp(client, database, rsvp):
-    client.post("/api/rsvps/cancel", json={"code": create_cancellation_secret(database, rsvp)})
+    client.post(
+        "/api/rsvps/cancel", json={"code": create_cancellation_secret(database, rsvp)}
+    ).raise_for_status()
 
 
-def test_self_cancellation_promotes_and_mails_longest_waiting(
-    client, database, event, deliver_mail
-):
-    holder, first_waiting, _ = create_queue(database, event)
+def test_self_cancellation_promotes_longest_waiting(client, database, event):
+    holder, *_ = create_queue(database, event)
 
     cancel_rsvp(client, database, holder)
 
     assert list_rsvp_statuses(database, event) == ["cancelled", "confirmed", "waitlisted"]
+
+
+def test_self_cancellation_mails_the_promoted_person(client, database, event, deliver_mail):
+    holder, first_waiting, _ = create_queue(database, event)
+
+    cancel_rsvp(client, database, holder)
+
     assert [(mail.recipient, mail.subject) for mail in deliver_mail()] == [
         (first_waiting.email, "You now have a seat: Budget reading")
     ]
@@ -34,7 +41,7 @@ def test_removal_by_admin_promotes_longest_waiting(
 ):
     holder, _, _ = create_queue(database, event)
 
-    chapter_admin_client.delete(f"{event_path}/attendees/{holder.id}")
+    chapter_admin_client.delete(f"{event_path}/attendees/{holder.id}").raise_for_status()
 
     assert list_rsvp_statuses(database, event) == ["cancelled", "confirmed", "waitlisted"]
 
@@ -47,7 +54,7 @@ def test_raising_capacity_promotes_longest_waiting(
 ):
     create_queue(database, event)
 
-    edit_event(chapter_admin_client, event, max_attendees=max_attendees)
+    edit_event(chapter_admin_client, event, max_attendees=max_attendees).raise_for_status()
 
     assert list_rsvp_statuses(database, event) == ["confirmed", "confirmed", expected_last_status]
 
@@ -75,7 +82,9 @@ def test_nobody_is_promoted_after_event_starts(chapter_admin_client, database, c
     event = create_event(database, chapter, starts_at=get_current_time(), max_attendees=1)
     holder, _, _ = create_queue(database, event)
 
-    chapter_admin_client.delete(f"{get_admin_event_path(event)}/attendees/{holder.id}")
+    chapter_admin_client.delete(
+        f"{get_admin_event_path(event)}/attendees/{holder.id}"
+    ).raise_for_status()
 
     assert list_rsvp_statuses(database, event) == ["cancelled", "waitlisted", "waitlisted"]
 

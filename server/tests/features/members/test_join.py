@@ -29,14 +29,14 @@ from tests.support.member_factories import (
 
 @pytest.fixture
 def confirmation_mail(client, chapter, deliver_mail):
-    submit_join_form(client, chapter)
+    submit_join_form(client, chapter).raise_for_status()
     [mail] = deliver_mail()
     return mail
 
 
 @pytest.fixture
 def pending_member(client, database, confirmation_mail):
-    confirm_join_mail(client, confirmation_mail)
+    confirm_join_mail(client, confirmation_mail).raise_for_status()
     [member] = list_records(database, Member)
     return member
 
@@ -96,7 +96,7 @@ def test_request_without_consent_is_refused(client, chapter):
 
 
 def test_filled_honeypot_sends_no_mail(client, chapter, deliver_mail):
-    submit_join_form(client, chapter, website="filled")
+    submit_join_form(client, chapter, website="filled").raise_for_status()
 
     assert deliver_mail() == []
 
@@ -114,12 +114,12 @@ def test_chapter_made_inactive_takes_no_confirmation(client, database, chapter, 
 
 @pytest.mark.usefixtures("confirmation_mail")
 def test_repeated_form_sends_no_mail_within_the_cooldown(client, chapter, deliver_mail):
-    submit_join_form(client, chapter, email="ZQ@Example.org")
+    submit_join_form(client, chapter, email="ZQ@Example.org").raise_for_status()
 
     assert deliver_mail() == []
 
 
-def test_response_is_the_same_for_a_new_a_listed_and_a_repeated_address(client, database, chapter):
+def test_response_does_not_reveal_whether_an_address_is_listed(client, database, chapter):
     create_member(database, chapter, email="listed@example.org")
     emails = ["new@example.org", "LISTED@example.org", "new@example.org"]
 
@@ -131,9 +131,11 @@ def test_response_is_the_same_for_a_new_a_listed_and_a_repeated_address(client, 
 def test_submission_in_another_case_corrects_the_first(
     client, database, chapter, confirmation_mail
 ):
-    submit_join_form(client, chapter, name="Imran Qureshi", email="ZQ@Example.org")
+    submit_join_form(
+        client, chapter, name="Imran Qureshi", email="ZQ@Example.org"
+    ).raise_for_status()
 
-    confirm_join_mail(client, confirmation_mail)
+    confirm_join_mail(client, confirmation_mail).raise_for_status()
 
     assert [member.name for member in list_records(database, Member)] == ["Imran Qureshi"]
 
@@ -157,14 +159,14 @@ def test_listed_address_is_mailed_how_to_add_a_second_person(
 ):
     create_member(database, chapter, email=PERSONAL_DETAILS["email"])
 
-    submit_join_form(client, chapter)
+    submit_join_form(client, chapter).raise_for_status()
 
     [mail] = deliver_mail()
     assert "an organiser can add them without one" in mail.text
 
 
 @pytest.mark.usefixtures("pending_member")
-def test_request_with_the_name_and_phone_of_a_member_without_address_is_flagged(
+def test_request_that_matches_a_member_without_address_is_flagged(
     chapter_admin_client, database, chapter
 ):
     create_member(database, chapter, **PERSONAL_DETAILS | {"email": None})
@@ -181,7 +183,7 @@ def test_approval_raises_the_public_count(client, chapter, pending_member, answe
     path = f"/api/chapters/{chapter.slug}"
     previous_count = client.get(path).json()["data"]["members"]
 
-    answer_requests("approve", pending_member)
+    answer_requests("approve", pending_member).raise_for_status()
 
     assert (previous_count, client.get(path).json()["data"]["members"]) == (0, 1)
 
@@ -189,7 +191,7 @@ def test_approval_raises_the_public_count(client, chapter, pending_member, answe
 def test_welcome_mail_opens_the_membership_page(
     client, pending_member, answer_requests, deliver_mail
 ):
-    answer_requests("approve", pending_member)
+    answer_requests("approve", pending_member).raise_for_status()
 
     [mail] = deliver_mail()
     response = client.post("/api/membership/view", json={"code": mail.code})
@@ -197,9 +199,9 @@ def test_welcome_mail_opens_the_membership_page(
 
 
 def test_repeated_approval_sends_one_welcome_mail(pending_member, answer_requests, deliver_mail):
-    answer_requests("approve", pending_member)
+    answer_requests("approve", pending_member).raise_for_status()
 
-    answer_requests("approve", pending_member)
+    answer_requests("approve", pending_member).raise_for_status()
 
     assert len(deliver_mail()) == 1
 
@@ -217,13 +219,13 @@ def test_several_requests_are_approved_at_once(database, chapter, pending_member
 def test_decline_skips_a_member_who_is_already_active(
     chapter_admin_client, database, chapter, pending_member, answer_requests
 ):
-    answer_requests("decline", pending_member, create_member(database, chapter))
+    answer_requests("decline", pending_member, create_member(database, chapter)).raise_for_status()
 
     assert list_roster_names(chapter_admin_client, chapter) == ["Asha Rao"]
 
 
 def test_declined_request_keeps_only_its_dates(database, pending_member, answer_requests):
-    answer_requests("decline", pending_member)
+    answer_requests("decline", pending_member).raise_for_status()
 
     [member] = list_records(database, Member)
     assert (member.name, member.email, member.phone, member.joined_at) == ("", None, None, None)
@@ -235,7 +237,7 @@ def test_declined_applicant_keeps_their_rsvp(database, chapter, pending_member, 
     email = pending_member.email
     insert_record(database, Rsvp(event_id=event_id, status="confirmed", name="Z", email=email))
 
-    answer_requests("decline", pending_member)
+    answer_requests("decline", pending_member).raise_for_status()
 
     assert len(list_records(database, Rsvp, status="confirmed", email=email)) == 1
 
@@ -245,11 +247,11 @@ def test_attendance_of_declined_applicant_counts_for_their_later_membership(
 ):
     event = create_event(database, chapter, starts_at=get_current_time())
     rsvp = create_rsvp(database, event, email=pending_member.email, member_id=pending_member.id)
-    answer_requests("decline", pending_member)
+    answer_requests("decline", pending_member).raise_for_status()
     create_member(database, chapter, email=pending_member.email)
 
     path = f"{get_admin_event_path(event)}/attendees/{rsvp.id}/attendance"
-    chapter_admin_client.put(path, json={"has_attended": True})
+    chapter_admin_client.put(path, json={"has_attended": True}).raise_for_status()
 
     has_activity = {row.status: bool(row.last_active) for row in list_records(database, Member)}
     assert has_activity == {"erased": False, "active": True}

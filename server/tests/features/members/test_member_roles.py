@@ -44,7 +44,7 @@ def test_list_holds_initial_roles_with_user_counts(
 
 
 def test_created_role_is_listed(chapter, chapter_admin_client):
-    chapter_admin_client.post(build_url(chapter), json=NEW_ROLE)
+    chapter_admin_client.post(build_url(chapter), json=NEW_ROLE).raise_for_status()
 
     roles = chapter_admin_client.get(build_url(chapter)).json()["data"]
 
@@ -52,7 +52,7 @@ def test_created_role_is_listed(chapter, chapter_admin_client):
 
 
 def test_create_is_logged_with_chapter(database, chapter, chapter_admin_client):
-    chapter_admin_client.post(build_url(chapter), json=NEW_ROLE)
+    chapter_admin_client.post(build_url(chapter), json=NEW_ROLE).raise_for_status()
 
     [entry] = list_records(database, AuditEntry)
     assert (entry.action, entry.chapter_id) == ("member_role.create", chapter.id)
@@ -65,7 +65,7 @@ def test_create_rejects_name_in_use_in_another_case(chapter, chapter_admin_clien
 
 
 def test_create_accepts_name_of_another_chapters_role(chapter, other_chapter, super_admin_client):
-    super_admin_client.post(build_url(other_chapter), json=NEW_ROLE)
+    super_admin_client.post(build_url(other_chapter), json=NEW_ROLE).raise_for_status()
 
     assert super_admin_client.post(build_url(chapter), json=NEW_ROLE).status_code == 200
 
@@ -86,7 +86,7 @@ def test_update_replaces_fields(chapter, volunteer_role, chapter_admin_client):
 
 def test_update_with_stale_version_returns_conflict(chapter, volunteer_role, chapter_admin_client):
     url = build_url(chapter, volunteer_role)
-    chapter_admin_client.put(url, json=NEW_ROLE | {"version": 1})
+    chapter_admin_client.put(url, json=NEW_ROLE | {"version": 1}).raise_for_status()
 
     response = chapter_admin_client.put(url, json=NEW_ROLE | {"version": 1})
 
@@ -94,7 +94,7 @@ def test_update_with_stale_version_returns_conflict(chapter, volunteer_role, cha
 
 
 def test_unused_role_is_deleted(database, chapter, volunteer_role, chapter_admin_client):
-    chapter_admin_client.delete(build_url(chapter, volunteer_role))
+    chapter_admin_client.delete(build_url(chapter, volunteer_role)).raise_for_status()
 
     assert list_records(database, MemberRole, id=volunteer_role.id) == []
 

@@ -34,7 +34,7 @@ def test_link_is_mailed_for_each_chapter_active_or_not(client, database, member,
     inactive_chapter = create_chapter(database, name="Thane Chapter", is_active=False)
     create_member(database, inactive_chapter, email=member.email)
 
-    request_link(client, member.email.upper())
+    request_link(client, member.email.upper()).raise_for_status()
 
     pages = [client.post("/api/membership/view", json={"code": m.code}) for m in deliver_mail()]
     assert {page.json()["data"]["chapter_name"] for page in pages} == {
@@ -43,16 +43,22 @@ def test_link_is_mailed_for_each_chapter_active_or_not(client, database, member,
     }
 
 
-def test_unknown_address_gets_the_same_response_and_no_mail(client, member, deliver_mail):
+def test_unknown_address_gets_the_same_response(client, member):
     responses = [request_link(client, email) for email in (member.email, "other@example.org")]
 
     assert responses[0].text == responses[1].text
+
+
+def test_unknown_address_gets_no_mail(client, member, deliver_mail):
+    for email in (member.email, "other@example.org"):
+        request_link(client, email).raise_for_status()
+
     assert [mail.recipient for mail in deliver_mail()] == [member.email]
 
 
 def test_repeated_link_request_sends_one_mail(client, member, deliver_mail):
-    request_link(client, member.email)
-    request_link(client, member.email)
+    request_link(client, member.email).raise_for_status()
+    request_link(client, member.email).raise_for_status()
 
     assert len(deliver_mail()) == 1
 
@@ -62,14 +68,14 @@ def test_page_shows_what_is_stored(post_with_code):
 
 
 def test_opening_the_page_is_not_activity(post_with_code, chapter_admin_client, chapter):
-    post_with_code("view")
+    post_with_code("view").raise_for_status()
 
     assert list_roster(chapter_admin_client, chapter)[0]["last_active"] is None
 
 
 @pytest.mark.parametrize("route", ["details", "mail"])
 def test_change_on_the_page_is_activity(post_with_code, chapter_admin_client, chapter, route):
-    post_with_code(route)
+    post_with_code(route).raise_for_status()
 
     assert list_roster(chapter_admin_client, chapter)[0]["last_active"] is not None
 
@@ -83,14 +89,14 @@ def test_inactive_member_holds_no_permissions(client, database, chapter):
 
 
 def test_corrected_details_reach_the_roster(post_with_code, chapter_admin_client, chapter):
-    post_with_code("details")
+    post_with_code("details").raise_for_status()
 
     [row] = list_roster(chapter_admin_client, chapter, search="khan")
     assert (row["name"], row["phone"]) == ("Zarina Khan", None)
 
 
 def test_member_can_stop_mail(post_with_code, chapter_admin_client, chapter):
-    post_with_code("mail", has_opted_out=True)
+    post_with_code("mail", has_opted_out=True).raise_for_status()
 
     assert list_roster(chapter_admin_client, chapter)[0]["has_opted_out"]
 
@@ -108,6 +114,6 @@ def test_expired_link_is_refused(post_with_code, route):
 
 
 def test_link_is_refused_after_leaving(post_with_code):
-    post_with_code("leave")
+    post_with_code("leave").raise_for_status()
 
     assert post_with_code("view").status_code == 400

@@ -143,7 +143,7 @@ def test_admin_who_can_see_attendees_can_assign_coordinator(
     member = create_member(database, chapter)
     role_id = get_role_id(database, chapter, "Coordinator")
 
-    edit_member(chapter_admin_client, chapter, member, member_role_id=role_id)
+    edit_member(chapter_admin_client, chapter, member, member_role_id=role_id).raise_for_status()
 
     assert list_roster(chapter_admin_client, chapter)[0]["role"] == "Coordinator"
 

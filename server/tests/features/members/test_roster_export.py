@@ -37,7 +37,7 @@ def parse_csv(content):
     return list(csv.reader(io.StringIO(content.decode("utf-8-sig"))))
 
 
-def test_csv_keeps_the_script_and_escapes_formulas(export_roster):
+def test_csv_holds_each_value_as_inert_text(export_roster):
     assert parse_csv(export_roster(format="csv")) == [
         HEADER,
         [
@@ -52,7 +52,7 @@ def test_csv_keeps_the_script_and_escapes_formulas(export_roster):
     ]
 
 
-def test_xlsx_stores_phones_and_formulas_as_text(export_roster):
+def test_xlsx_stores_each_value_with_its_own_type(export_roster):
     sheet = load_workbook(io.BytesIO(export_roster(format="xlsx"))).active
 
     assert [(sheet[name].value, sheet[name].data_type) for name in ("C2", "E2", "G2")] == [

@@ -51,9 +51,7 @@ def members(database, chapter):
         ("_", []),
     ],
 )
-def test_search_matches_name_address_and_phone(
-    chapter_admin_client, chapter, search, expected_names
-):
+def test_search_matches_any_contact_detail(chapter_admin_client, chapter, search, expected_names):
     assert list_roster_names(chapter_admin_client, chapter, search=search) == expected_names
 
 
@@ -81,7 +79,7 @@ def test_role_filter_lists_only_that_role(chapter_admin_client, database, chapte
     assert list_roster_names(chapter_admin_client, chapter, member_role_id=role_id) == ["bela Rao"]
 
 
-def test_second_page_has_the_remaining_members_and_the_total(chapter_admin_client, chapter):
+def test_second_page_has_the_remainder_of_the_total(chapter_admin_client, chapter):
     response = chapter_admin_client.get(get_roster_path(chapter) + "?page=2&page_size=2")
 
     page = response.json()["data"]
@@ -89,7 +87,7 @@ def test_second_page_has_the_remaining_members_and_the_total(chapter_admin_clien
 
 
 def test_removed_member_is_not_counted(chapter_admin_client, chapter, members):
-    chapter_admin_client.delete(f"{get_roster_path(chapter)}/{members[0].id}")
+    chapter_admin_client.delete(f"{get_roster_path(chapter)}/{members[0].id}").raise_for_status()
 
     response = chapter_admin_client.get(get_roster_path(chapter) + "?page_size=1")
 

@@ -47,14 +47,21 @@ def test_queue_holds_matching_messages_newest_first(
     assert [message["recipient"] for message in messages] == expected_recipients
 
 
-def test_queue_shows_cause_and_no_body(super_admin_client):
+def test_queue_shows_the_cause(super_admin_client):
     text = super_admin_client.get(URL).text
 
     assert "The address was refused (SMTP 550)." in text
+
+
+def test_queue_omits_the_body(super_admin_client):
+    text = super_admin_client.get(URL).raise_for_status().text
+
     assert "Private body" not in text
 
 
-def test_summary_reports_counts_and_outage(database, super_admin_client, smtp_server, deliver_mail):
+def test_summary_describes_the_queue_during_an_outage(
+    database, super_admin_client, smtp_server, deliver_mail
+):
     enqueue_message(database, "asha@example.org")
     smtp_server.is_available = False
     deliver_mail()
@@ -65,7 +72,7 @@ def test_summary_reports_counts_and_outage(database, super_admin_client, smtp_se
 
 
 def test_retried_message_is_delivered(super_admin_client, failed_message, deliver_mail):
-    super_admin_client.post(f"{URL}/{failed_message.id}/retry")
+    super_admin_client.post(f"{URL}/{failed_message.id}/retry").raise_for_status()
 
     assert [mail.recipient for mail in deliver_mail()] == [failed_message.recipient]
 
@@ -76,13 +83,13 @@ def test_retry_of_all_skips_delivered_messages(
     enqueue_message(database, "asha@example.org")
     deliver_mail()
 
-    super_admin_client.post(f"{URL}/retry")
+    super_admin_client.post(f"{URL}/retry").raise_for_status()
 
     assert [mail.recipient for mail in deliver_mail()] == [failed_message.recipient]
 
 
 def test_retry_is_logged_without_address(database, super_admin_client, failed_message):
-    super_admin_client.post(f"{URL}/{failed_message.id}/retry")
+    super_admin_client.post(f"{URL}/{failed_message.id}/retry").raise_for_status()
 
     [entry] = list_records(database, AuditEntry)
     assert entry.summary == f"Retried e-mail #{failed_message.id}"
@@ -94,8 +101,8 @@ def test_queued_message_cannot_be_retried(database, super_admin_client):
     assert super_admin_client.post(f"{URL}/{message.id}/retry").status_code == 409
 
 
-def test_discard_deletes_message_and_body(database, super_admin_client, failed_message):
-    super_admin_client.delete(f"{URL}/{failed_message.id}")
+def test_discard_deletes_every_record_of_the_message(database, super_admin_client, failed_message):
+    super_admin_client.delete(f"{URL}/{failed_message.id}").raise_for_status()
 
     assert list_records(database, OutboxMessage) == list_records(database, OutboxBody) == []
 

@@ -17,13 +17,13 @@ ONE_CLICK_FORM = {"List-Unsubscribe": "One-Click"}
 def unsubscribe_path(database, super_admin_client, deliver_mail):
     """The one-click path in a newsletter that EMAIL has received."""
     create_subscription(database, EMAIL)
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
     [mail] = deliver_mail()
     return f"/api/unsubscribe/{get_unsubscribe_token(mail)}"
 
 
 def get_list_status(client, unsubscribe_path):
-    return client.get(f"{unsubscribe_path}/status").json()["data"]
+    return client.get(f"{unsubscribe_path}/status").raise_for_status().json()["data"]
 
 
 def test_long_one_click_url_is_received_on_one_line(
@@ -32,7 +32,7 @@ def test_long_one_click_url_is_received_on_one_line(
     origin = f"https://{'a' * 60}.chapters.example.org"
     settings.site_url = HttpUrl(origin)
     create_subscription(database)
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
 
     [mail] = deliver_mail()
 
@@ -45,7 +45,7 @@ def test_long_one_click_url_is_received_on_one_line(
 
 def test_html_part_links_to_unsubscribe_page(database, super_admin_client, deliver_mail):
     create_subscription(database)
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
 
     [mail] = deliver_mail()
 
@@ -82,9 +82,9 @@ def test_unsubscribed_address_gets_no_later_mail(
     client, database, super_admin_client, unsubscribe_path, deliver_mail
 ):
     create_subscription(database, "other@example.org")
-    client.post(unsubscribe_path, data=ONE_CLICK_FORM)
+    client.post(unsubscribe_path, data=ONE_CLICK_FORM).raise_for_status()
 
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
 
     assert [mail.recipient for mail in deliver_mail()] == ["other@example.org"]
 
@@ -92,19 +92,19 @@ def test_unsubscribed_address_gets_no_later_mail(
 def test_unsubscribed_address_gets_no_mail_that_was_already_queued(
     client, super_admin_client, unsubscribe_path, deliver_mail
 ):
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
 
-    client.post(unsubscribe_path, data=ONE_CLICK_FORM)
+    client.post(unsubscribe_path, data=ONE_CLICK_FORM).raise_for_status()
 
     assert deliver_mail() == []
 
 
 def test_resubscribed_address_gets_mail(client, super_admin_client, unsubscribe_path, deliver_mail):
-    client.post(unsubscribe_path)
+    client.post(unsubscribe_path).raise_for_status()
 
-    client.post(f"{unsubscribe_path}/resubscribe")
+    client.post(f"{unsubscribe_path}/resubscribe").raise_for_status()
 
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
     assert [mail.recipient for mail in deliver_mail()] == [EMAIL]
 
 
@@ -112,18 +112,18 @@ def test_newsletter_opt_out_keeps_chapter_mail(
     client, database, chapter, chapter_admin_client, unsubscribe_path, deliver_mail
 ):
     create_member(database, chapter, email=EMAIL)
-    client.post(unsubscribe_path)
+    client.post(unsubscribe_path).raise_for_status()
 
-    send_chapter_message(chapter_admin_client, chapter)
+    send_chapter_message(chapter_admin_client, chapter).raise_for_status()
 
     assert [mail.recipient for mail in deliver_mail()] == [EMAIL]
 
 
-def test_status_names_chapter_and_omits_address(
+def test_status_describes_the_list_without_the_address(
     client, database, chapter, chapter_admin_client, deliver_mail
 ):
     create_member(database, chapter)
-    send_chapter_message(chapter_admin_client, chapter)
+    send_chapter_message(chapter_admin_client, chapter).raise_for_status()
     [mail] = deliver_mail()
 
     status = get_list_status(client, f"/api/unsubscribe/{get_unsubscribe_token(mail)}")

@@ -49,7 +49,7 @@ def test_no_table_holds_the_details_after_removal(chapter_admin_client, database
 def test_removal_erases_the_records_of_a_previous_email(
     chapter_admin_client, database, chapter, member, new_email
 ):
-    edit_member(chapter_admin_client, chapter, member, email=new_email)
+    edit_member(chapter_admin_client, chapter, member, email=new_email).raise_for_status()
 
     remove_member(chapter_admin_client, member)
 
@@ -59,7 +59,7 @@ def test_removal_erases_the_records_of_a_previous_email(
 def test_removal_keeps_the_records_of_an_email_that_another_member_now_has(
     chapter_admin_client, database, chapter, member
 ):
-    edit_member(chapter_admin_client, chapter, member, email=None)
+    edit_member(chapter_admin_client, chapter, member, email=None).raise_for_status()
     create_member(database, chapter, email=EMAIL)
 
     remove_member(chapter_admin_client, member)
@@ -72,9 +72,9 @@ def test_removal_keeps_the_queued_mail_of_the_member_who_now_has_its_rsvp_email(
 ):
     member = create_member(database, chapter, **PERSONAL_DETAILS)
     create_rsvp(database, create_event(database, chapter), email=EMAIL, member_id=member.id)
-    edit_member(chapter_admin_client, chapter, member, email=None)
+    edit_member(chapter_admin_client, chapter, member, email=None).raise_for_status()
     create_member(database, chapter, email=EMAIL)
-    client.post("/api/membership/links", json={"email": EMAIL})
+    client.post("/api/membership/links", json={"email": EMAIL}).raise_for_status()
 
     remove_member(chapter_admin_client, member)
 
@@ -134,8 +134,8 @@ def test_erasure_on_request_suppresses_a_member_without_email(
 def test_joining_again_clears_the_suppression(client, database, chapter, member, deliver_mail):
     leave_chapter(client, database, member)
 
-    submit_join_form(client, chapter)
-    confirm_join_mail(client, deliver_mail()[-1])
+    submit_join_form(client, chapter).raise_for_status()
+    confirm_join_mail(client, deliver_mail()[-1]).raise_for_status()
 
     with database.begin_read() as session:
         assert get_suppressed_hashes(session, chapter_id=chapter.id) == set()

@@ -35,7 +35,7 @@ def member(database, chapter):
 
 
 def get_past_years(client, *, cache_key):
-    years = client.get(f"/api/transparency?{cache_key}").json()["data"]["years"]
+    years = client.get(f"/api/transparency?{cache_key}").raise_for_status().json()["data"]["years"]
     return [figures for figures in years if figures["year"] < get_current_time().year]
 
 

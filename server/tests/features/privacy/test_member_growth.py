@@ -8,7 +8,11 @@ from tests.support.member_factories import leave_chapter, remove_member
 
 
 def count_recent_joins(admin_client, chapter):
-    overview = admin_client.get(f"/api/admin/chapters/{chapter.id}/overview").json()["data"]
+    overview = (
+        admin_client.get(f"/api/admin/chapters/{chapter.id}/overview")
+        .raise_for_status()
+        .json()["data"]
+    )
     return sum(month["count"] for month in overview["members"]["joins_by_month"])
 
 

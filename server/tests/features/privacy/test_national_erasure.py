@@ -115,7 +115,7 @@ def test_removal_by_admin_keeps_national_records(
 def test_leaving_keeps_national_records_of_an_previous_email(
     chapter_admin_client, client, database, chapter, member
 ):
-    edit_member(chapter_admin_client, chapter, member, email="other@example.org")
+    edit_member(chapter_admin_client, chapter, member, email="other@example.org").raise_for_status()
     member.email = "other@example.org"
 
     leave_chapter(client, database, member, **ERASE_EVERYTHING)
@@ -134,7 +134,7 @@ def test_leaving_keeps_records_of_another_chapter(client, database, other_chapte
 
 def test_leaving_keeps_queued_mail_of_an_admin_account(client, database, member, deliver_mail):
     create_super_admin(database, email=EMAIL)
-    client.post("/api/auth/forgot-password", json={"email": EMAIL})
+    client.post("/api/auth/forgot-password", json={"email": EMAIL}).raise_for_status()
 
     leave_chapter(client, database, member, **ERASE_EVERYTHING)
 

@@ -131,7 +131,7 @@ def test_seat_of_member_erased_after_the_start_is_promoted_on_postponement(
     create_queue(database, event, email=member.email)
     remove_member(chapter_admin_client, member)
 
-    edit_event(chapter_admin_client, event, **build_event_body())
+    edit_event(chapter_admin_client, event, **build_event_body()).raise_for_status()
 
     assert list_rsvp_statuses(database, event) == ["cancelled", "confirmed", "waitlisted"]
 
@@ -153,7 +153,9 @@ def test_erasure_deletes_mailed_codes_of_previous_email(
     form = build_rsvp_body(email=member.email)
     client.post(f"/api/events/{event.id}/rsvps", json=form).raise_for_status()
     client.post("/api/rsvps/confirm", json={"code": deliver_mail()[-1].code}).raise_for_status()
-    edit_member(chapter_admin_client, chapter, member, email="changed@example.org")
+    edit_member(
+        chapter_admin_client, chapter, member, email="changed@example.org"
+    ).raise_for_status()
     create_confirmation_secret(database, event, email="changed@example.org")
 
     remove_member(chapter_admin_client, member)

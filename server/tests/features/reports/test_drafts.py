@@ -35,7 +35,7 @@ def test_draft_with_21_files_is_rejected_with_the_limit(author):
 
 def test_update_with_stale_version_returns_409(author):
     report_id = author.create_draft()
-    author.update_draft(report_id, title="First")
+    author.update_draft(report_id, title="First").raise_for_status()
 
     assert author.update_draft(report_id, title="Second").status_code == 409
 
@@ -49,7 +49,7 @@ def test_update_of_published_report_returns_409(author):
 def test_deleted_draft_returns_404(author):
     report_id = author.create_draft(file_ids=[author.create_file()])
 
-    author.client.delete(f"{author.reports_url}/{report_id}")
+    author.client.delete(f"{author.reports_url}/{report_id}").raise_for_status()
 
     assert author.get_report(report_id).status_code == 404
 

@@ -37,7 +37,9 @@ def test_file_stays_on_disk_for_a_day_after_its_row_is_deleted(author, database,
 
 
 def test_file_removed_from_a_draft_is_deleted(author, run_jobs):
-    author.update_draft(author.create_draft(file_ids=[author.create_file()]), file_ids=[])
+    author.update_draft(
+        author.create_draft(file_ids=[author.create_file()]), file_ids=[]
+    ).raise_for_status()
 
     assert run_jobs(8, 10) == []
 

@@ -37,7 +37,9 @@ def test_correction_without_change_is_rejected(author):
 def test_correction_becomes_the_latest_version_with_its_note(author, client):
     report_id = author.create_published_report()
 
-    author.publish_correction(report_id, body="New text", correction_note="Fixed a sum.")
+    author.publish_correction(
+        report_id, body="New text", correction_note="Fixed a sum."
+    ).raise_for_status()
 
     report = client.get(f"/api/reports/{report_id}").json()["data"]
     assert report["content"]["body"] == "New text"
@@ -48,7 +50,7 @@ def test_earlier_version_keeps_its_content(author, client):
     file_id = author.create_file()
     report_id = author.create_published_report(file_ids=[file_id])
 
-    author.publish_correction(report_id, file_ids=[])
+    author.publish_correction(report_id, file_ids=[]).raise_for_status()
 
     version = client.get(f"/api/reports/{report_id}/versions/1").json()["data"]
     assert version["body"] == CONTENT["body"]
@@ -75,7 +77,7 @@ def test_correction_sends_no_mail(author, database, chapter, deliver_mail):
     report_id = author.create_published_report()
     deliver_mail()
 
-    author.publish_correction(report_id)
+    author.publish_correction(report_id).raise_for_status()
 
     assert deliver_mail() == []
 
@@ -84,7 +86,7 @@ def test_correction_replaces_the_text_of_queued_mail(author, database, chapter, 
     create_member(database, chapter)
     report_id = author.create_published_report()
 
-    author.publish_correction(report_id, summary="Corrected summary.")
+    author.publish_correction(report_id, summary="Corrected summary.").raise_for_status()
 
     [mail] = deliver_mail()
     assert "Corrected summary." in mail.text

@@ -8,7 +8,7 @@ ATOM_NAMESPACES = {"": "http://www.w3.org/2005/Atom"}
 
 
 def list_titles(client, **parameters):
-    page = client.get("/api/reports", params=parameters).json()["data"]
+    page = client.get("/api/reports", params=parameters).raise_for_status().json()["data"]
     return [item["title"] for item in page["items"]]
 
 

@@ -113,7 +113,7 @@ def test_download_forbids_type_sniffing(author, client):
 
 @pytest.mark.parametrize("name", ["../../a.pdf", "/files/a.pdf", "..\\..\\a.pdf"])
 def test_file_name_cannot_choose_a_path(author, database, settings, tmp_path, name):
-    author.upload_file(name)
+    author.upload_file(name).raise_for_status()
 
     [file] = list_records(database, StoredFile, name="a.pdf")
     assert list(settings.files_directory.iterdir()) == [

@@ -7,9 +7,9 @@ from tests.support.factories import create_member, list_records
 
 def test_withdrawn_report_leaves_a_notice_without_its_text(author, client):
     report_id = author.create_published_report()
-    client.get(f"/api/reports/{report_id}")
+    client.get(f"/api/reports/{report_id}").raise_for_status()
 
-    author.withdraw_report(report_id, reason="A figure was wrong.")
+    author.withdraw_report(report_id, reason="A figure was wrong.").raise_for_status()
 
     report = client.get(f"/api/reports/{report_id}").json()["data"]
     assert report["withdrawal"]["reason"] == "A figure was wrong."
@@ -19,9 +19,9 @@ def test_withdrawn_report_leaves_a_notice_without_its_text(author, client):
 def test_withdrawal_takes_down_all_of_the_report_content(author, client):
     file_ids = [author.create_file(), author.create_file()]
     report_id = author.create_published_report(file_ids=file_ids[:1])
-    author.publish_correction(report_id, file_ids=file_ids[1:])
+    author.publish_correction(report_id, file_ids=file_ids[1:]).raise_for_status()
 
-    author.withdraw_report(report_id)
+    author.withdraw_report(report_id).raise_for_status()
 
     urls = [f"/api/reports/{report_id}/versions/{number}" for number in (1, 2)]
     urls += [f"/api/files/{file_id}" for file_id in file_ids]
@@ -66,7 +66,7 @@ def test_withdrawn_text_is_in_no_mail_or_audit_record(
     report_id = author.create_published_report(title="Asha", file_ids=[file_id])
     deliver_mail()
 
-    author.withdraw_report(report_id)
+    author.withdraw_report(report_id).raise_for_status()
 
     records = [list_records(database, model) for model in (AuditEntry, OutboxMessage, OutboxBody)]
     assert "Asha" not in str([vars(record) for rows in records for record in rows])
@@ -76,7 +76,7 @@ def test_file_withdrawal_takes_down_only_that_file(author, client):
     file_ids = [author.create_file(), author.create_file()]
     author.create_published_report(file_ids=file_ids)
 
-    author.withdraw_file(file_ids[0])
+    author.withdraw_file(file_ids[0]).raise_for_status()
 
     assert [client.get(f"/api/files/{file_id}").status_code for file_id in file_ids] == [404, 200]
 
@@ -85,7 +85,7 @@ def test_withdrawn_file_is_listed_by_reason_without_its_name(author, client):
     file_id = author.create_file("Asha.pdf")
     report_id = author.create_published_report(file_ids=[file_id])
 
-    author.withdraw_file(file_id)
+    author.withdraw_file(file_id).raise_for_status()
 
     response = client.get(f"/api/reports/{report_id}")
     assert "It showed an address." in response.text
@@ -95,9 +95,9 @@ def test_withdrawn_file_is_listed_by_reason_without_its_name(author, client):
 def test_withdrawn_version_takes_down_only_its_own_content(author, client):
     own_file_id, shared_file_id = author.create_file(), author.create_file()
     report_id = author.create_published_report(file_ids=[own_file_id, shared_file_id])
-    author.publish_correction(report_id, file_ids=[shared_file_id])
+    author.publish_correction(report_id, file_ids=[shared_file_id]).raise_for_status()
 
-    author.withdraw_version(report_id, 1)
+    author.withdraw_version(report_id, 1).raise_for_status()
 
     expected_statuses = {
         f"/api/reports/{report_id}/versions/1": 404,
@@ -110,10 +110,10 @@ def test_withdrawn_version_takes_down_only_its_own_content(author, client):
 
 def test_withdrawn_version_hides_its_correction_note(author, client):
     report_id = author.create_published_report()
-    author.publish_correction(report_id, correction_note="Removed Asha")
-    author.publish_correction(report_id, version=3, body="Third text")
+    author.publish_correction(report_id, correction_note="Removed Asha").raise_for_status()
+    author.publish_correction(report_id, version=3, body="Third text").raise_for_status()
 
-    author.withdraw_version(report_id, 2)
+    author.withdraw_version(report_id, 2).raise_for_status()
 
     assert "Asha" not in client.get(f"/api/reports/{report_id}").text
 

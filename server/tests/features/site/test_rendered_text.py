@@ -44,7 +44,7 @@ def test_chapter_description_has_links(client, database):
 
 def test_sent_message_has_its_body_as_html(database, super_admin_client):
     create_subscription(database, "asha@example.org")
-    send_newsletter(super_admin_client, body="https://example.org")
+    send_newsletter(super_admin_client, body="https://example.org").raise_for_status()
 
     [item] = list_items(super_admin_client, NEWSLETTERS_PATH)
 
@@ -53,7 +53,7 @@ def test_sent_message_has_its_body_as_html(database, super_admin_client):
 
 def test_relative_link_is_absolute_in_mail(database, settings, super_admin_client, deliver_mail):
     create_subscription(database, "asha@example.org")
-    send_newsletter(super_admin_client, body="[Events](/events)")
+    send_newsletter(super_admin_client, body="[Events](/events)").raise_for_status()
 
     [mail] = deliver_mail()
 

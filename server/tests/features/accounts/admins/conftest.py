@@ -8,6 +8,6 @@ from tests.support.factories import list_records
 @pytest.fixture
 def invited_admin(database, chapter, super_admin_client):
     """A pending account whose invitation mail is queued."""
-    invite_admin(super_admin_client, chapter)
+    invite_admin(super_admin_client, chapter).raise_for_status()
     [account] = list_records(database, Account, status="pending")
     return account

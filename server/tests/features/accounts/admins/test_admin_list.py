@@ -16,7 +16,10 @@ def chapter_admins(database, chapter, other_chapter):
 
 def list_names(client, **params):
     return [
-        admin["name"] for admin in client.get(ADMINS_URL, params=params).json()["data"]["items"]
+        admin["name"]
+        for admin in client.get(ADMINS_URL, params=params)
+        .raise_for_status()
+        .json()["data"]["items"]
     ]
 
 

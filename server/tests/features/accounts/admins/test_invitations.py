@@ -12,7 +12,11 @@ from tests.support.factories import create_chapter_admin, list_records
 
 
 def copy_invitation_code(client, account):
-    url = send_admin_command(client, account, "invitation-link").json()["data"]["url"]
+    url = (
+        send_admin_command(client, account, "invitation-link")
+        .raise_for_status()
+        .json()["data"]["url"]
+    )
     return url.removeprefix("https://civic.example.org/register#code=")
 
 
@@ -40,7 +44,7 @@ def test_mailed_link_completes_registration(client, chapter, invited_admin, deli
 
 def test_mailed_link_ignores_host_header(super_admin_client, chapter, deliver_mail):
     super_admin_client.headers["Host"] = "other.example.org"
-    invite_admin(super_admin_client, chapter)
+    invite_admin(super_admin_client, chapter).raise_for_status()
 
     assert "https://civic.example.org/register#code=" in deliver_mail()[0].text
 
@@ -80,7 +84,7 @@ def test_admin_with_every_chapter_permission_cannot_invite(database, chapter, cr
 def test_resend_invalidates_mailed_link(client, super_admin_client, invited_admin, deliver_mail):
     [first_mail] = deliver_mail()
 
-    send_admin_command(super_admin_client, invited_admin, "resend-invitation")
+    send_admin_command(super_admin_client, invited_admin, "resend-invitation").raise_for_status()
 
     assert register_account(client, first_mail.code).status_code == 400
 
@@ -88,13 +92,13 @@ def test_resend_invalidates_mailed_link(client, super_admin_client, invited_admi
 def test_resend_invalidates_copied_link(client, super_admin_client, invited_admin):
     code = copy_invitation_code(super_admin_client, invited_admin)
 
-    send_admin_command(super_admin_client, invited_admin, "resend-invitation")
+    send_admin_command(super_admin_client, invited_admin, "resend-invitation").raise_for_status()
 
     assert register_account(client, code).status_code == 400
 
 
 def test_resend_replaces_undelivered_mail(client, super_admin_client, invited_admin, deliver_mail):
-    send_admin_command(super_admin_client, invited_admin, "resend-invitation")
+    send_admin_command(super_admin_client, invited_admin, "resend-invitation").raise_for_status()
 
     [mail] = deliver_mail()
 
@@ -120,7 +124,7 @@ def test_registration_invalidates_other_links(
 ):
     code = copy_invitation_code(super_admin_client, invited_admin)
 
-    register_account(client, deliver_mail()[0].code)
+    register_account(client, deliver_mail()[0].code).raise_for_status()
 
     assert register_account(client, code).status_code == 400
 
@@ -141,7 +145,7 @@ def test_invitation_reports_delay_during_smtp_outage(
     assert response.json()["data"]["is_mail_delayed"]
 
 
-def test_invitation_arrives_once_after_outage_and_restart(
+def test_invitation_arrives_once_after_a_restart_during_an_outage(
     client, settings, invited_admin, smtp_server, deliver_mail, time_machine
 ):
     smtp_server.is_available = False
@@ -156,10 +160,21 @@ def test_invitation_arrives_once_after_outage_and_restart(
     assert register_account(client, mail.code).status_code == 200
 
 
-def test_markup_and_line_break_in_name_stay_text(super_admin_client, chapter, deliver_mail):
-    invite_admin(super_admin_client, chapter, name="<b>Ravi</b>\r\nBcc: x@example.org")
+def test_line_break_in_name_adds_no_header(super_admin_client, chapter, deliver_mail):
+    invite_admin(
+        super_admin_client, chapter, name="<b>Ravi</b>\r\nBcc: x@example.org"
+    ).raise_for_status()
 
     [mail] = deliver_mail()
 
     assert mail.message["Bcc"] is None
+
+
+def test_markup_in_name_stays_text(super_admin_client, chapter, deliver_mail):
+    invite_admin(
+        super_admin_client, chapter, name="<b>Ravi</b>\r\nBcc: x@example.org"
+    ).raise_for_status()
+
+    [mail] = deliver_mail()
+
     assert "&lt;b&gt;Ravi&lt;/b&gt; Bcc: x@example.org" in mail.html

@@ -12,7 +12,7 @@ NEW_EMAIL = "new.address@example.org"
 
 
 def get_user(client):
-    return client.get("/api/auth/me").json()["data"]
+    return client.get("/api/auth/me").raise_for_status().json()["data"]
 
 
 def change_password(client, current_password=PASSWORD):
@@ -31,7 +31,7 @@ def confirm_email(client, code):
 
 @pytest.fixture
 def email_code(chapter_admin_client, deliver_mail):
-    change_email(chapter_admin_client)
+    change_email(chapter_admin_client).raise_for_status()
     return next(mail.code for mail in deliver_mail() if mail.recipient == NEW_EMAIL)
 
 
@@ -47,13 +47,15 @@ def test_profile_update_changes_only_the_name(chapter_admin_client, other_chapte
 
     chapter_admin_client.put(
         "/api/auth/profile", json={"name": "Asha", "version": 1, **forbidden_fields}
-    )
+    ).raise_for_status()
 
     assert get_user(chapter_admin_client) == previous_user | {"name": "Asha", "version": 2}
 
 
 def test_profile_update_with_stale_version_returns_conflict(chapter_admin_client):
-    chapter_admin_client.put("/api/auth/profile", json={"name": "First", "version": 1})
+    chapter_admin_client.put(
+        "/api/auth/profile", json={"name": "First", "version": 1}
+    ).raise_for_status()
 
     response = chapter_admin_client.put("/api/auth/profile", json={"name": "Second", "version": 1})
 
@@ -61,7 +63,7 @@ def test_profile_update_with_stale_version_returns_conflict(chapter_admin_client
 
 
 def test_password_change_sets_the_new_password(client, chapter_admin, chapter_admin_client):
-    change_password(chapter_admin_client)
+    change_password(chapter_admin_client).raise_for_status()
 
     assert post_login(client, chapter_admin.email, NEW_PASSWORD).status_code == 200
 
@@ -91,7 +93,7 @@ def test_wrong_current_password_returns_a_field_error(chapter_admin_client, send
 
 def test_repeated_wrong_current_password_is_throttled(chapter_admin_client, settings):
     for _ in range(settings.sign_in_attempts_per_account_and_ip):
-        change_password(chapter_admin_client, "wrong password")
+        assert change_password(chapter_admin_client, "wrong password").status_code == 422
 
     assert change_password(chapter_admin_client).status_code == 429
 
@@ -115,7 +117,7 @@ def test_security_shows_the_pending_email(chapter_admin_client, email_code):
 def test_email_change_request_mails_both_addresses(
     chapter_admin, chapter_admin_client, deliver_mail
 ):
-    change_email(chapter_admin_client)
+    change_email(chapter_admin_client).raise_for_status()
 
     has_code_by_recipient = {mail.recipient: "#code=" in mail.text for mail in deliver_mail()}
 
@@ -123,7 +125,7 @@ def test_email_change_request_mails_both_addresses(
 
 
 def test_confirmed_email_signs_in(client, email_code):
-    confirm_email(client, email_code)
+    confirm_email(client, email_code).raise_for_status()
 
     assert post_login(client, NEW_EMAIL).status_code == 200
 
@@ -131,19 +133,19 @@ def test_confirmed_email_signs_in(client, email_code):
 def test_email_confirmation_notifies_the_old_address(
     client, chapter_admin, email_code, deliver_mail
 ):
-    confirm_email(client, email_code)
+    confirm_email(client, email_code).raise_for_status()
 
     assert [mail.recipient for mail in deliver_mail()] == [chapter_admin.email]
 
 
 def test_email_code_works_once(client, email_code):
-    confirm_email(client, email_code)
+    confirm_email(client, email_code).raise_for_status()
 
     assert confirm_email(client, email_code).status_code == 400
 
 
 def test_password_change_cancels_a_pending_email_change(client, chapter_admin_client, email_code):
-    change_password(chapter_admin_client)
+    change_password(chapter_admin_client).raise_for_status()
 
     assert confirm_email(client, email_code).status_code == 400
 
@@ -168,7 +170,7 @@ def test_email_confirmation_revokes_reset_links_of_the_old_address(
 ):
     reset_code = create_account_secret(database, chapter_admin, purpose="password_reset")
 
-    confirm_email(client, email_code)
+    confirm_email(client, email_code).raise_for_status()
 
     body = {"code": reset_code, "password": NEW_PASSWORD}
     assert client.post("/api/auth/reset-password", json=body).status_code == 400
@@ -176,7 +178,7 @@ def test_email_confirmation_revokes_reset_links_of_the_old_address(
 
 def test_repeated_email_change_requests_are_throttled(chapter_admin_client, settings):
     for _ in range(settings.form_mails_per_address):
-        change_email(chapter_admin_client)
+        change_email(chapter_admin_client).raise_for_status()
 
     assert change_email(chapter_admin_client).status_code == 429
 

@@ -38,12 +38,12 @@ def test_register_signs_in_the_invited_admin(client, code):
 
 
 def test_register_sets_the_password(client, invited_account, code):
-    post_registration(client, code)
+    post_registration(client, code).raise_for_status()
 
     assert post_login(client, invited_account.email, NEW_PASSWORD).status_code == 200
 
 
-def test_register_ignores_role_and_email_in_the_body(client, invited_account, code):
+def test_register_ignores_identity_fields_in_the_body(client, invited_account, code):
     response = post_registration(client, code, role="super_admin", email="other@example.org")
 
     user = response.json()["data"]["user"]
@@ -102,14 +102,14 @@ def test_register_with_short_password_names_the_limit(client, code):
     assert response.json()["field_errors"] == {"password": "Use at least 12 characters."}
 
 
-def test_invitation_summary_names_the_address_and_chapter(client, invited_account, code):
+def test_invitation_summary_describes_the_invited_account(client, invited_account, code):
     summary = client.post("/api/auth/invitation", json={"code": code}).json()["data"]
 
     assert (summary["email"], summary["chapter"]) == (invited_account.email, "Nashik Chapter")
 
 
 def test_invitation_summary_does_not_use_the_code(client, code):
-    client.post("/api/auth/invitation", json={"code": code})
+    client.post("/api/auth/invitation", json={"code": code}).raise_for_status()
 
     assert post_registration(client, code).status_code == 200
 

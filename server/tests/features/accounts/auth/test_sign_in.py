@@ -22,7 +22,7 @@ def get_me(client, login_response):
 
 def exhaust_attempts(client, settings, email):
     for _ in range(settings.sign_in_attempts_per_account_and_ip):
-        post_login(client, email, "wrong password")
+        assert post_login(client, email, "wrong password").status_code == 401
 
 
 def test_login_token_identifies_the_chapter_admin(client, chapter_admin):
@@ -50,7 +50,7 @@ def test_login_is_refused_unless_account_is_active(client, database, status):
 
 def test_login_with_unknown_email_computes_one_hash(client):
     with patch("bcrypt.hashpw", wraps=bcrypt.hashpw) as hash_function:
-        post_login(client, "unknown@example.org")
+        assert post_login(client, "unknown@example.org").status_code == 401
 
     assert hash_function.call_count == 1
 
@@ -68,7 +68,7 @@ def test_login_rejects_devanagari_password_that_differs_in_last_character(client
 
 
 def test_token_is_rejected_after_logout(super_admin_client):
-    super_admin_client.post("/api/auth/logout")
+    super_admin_client.post("/api/auth/logout").raise_for_status()
 
     assert super_admin_client.get("/api/auth/me").status_code == 401
 

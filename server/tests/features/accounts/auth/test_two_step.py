@@ -52,7 +52,9 @@ def log_in(client, super_admin, recovery_codes):
 def test_setup_returns_a_secret_that_enables_two_step(super_admin_client):
     secret = super_admin_client.post("/api/auth/two-step/setup").json()["data"]["secret"]
 
-    post_two_step(super_admin_client, "enable", generate_totp_code(secret), secret=secret)
+    post_two_step(
+        super_admin_client, "enable", generate_totp_code(secret), secret=secret
+    ).raise_for_status()
 
     assert super_admin_client.get("/api/auth/security").json()["data"]["is_two_step_enabled"]
 
@@ -77,20 +79,20 @@ def test_enable_does_not_replace_an_enrolled_secret(super_admin_client, recovery
 def test_enable_ends_other_sessions(create_client, super_admin, super_admin_client):
     other_client = create_client(super_admin)
 
-    enable_two_step(super_admin_client)
+    enable_two_step(super_admin_client).raise_for_status()
 
     assert other_client.get("/api/auth/me").status_code == 401
 
 
 def test_enrolment_code_cannot_sign_in(client, super_admin, super_admin_client):
-    enable_two_step(super_admin_client)
+    enable_two_step(super_admin_client).raise_for_status()
 
     response = post_login(client, super_admin.email, two_step_code=generate_totp_code(SECRET))
 
     assert response.status_code == 422
 
 
-def test_login_without_code_returns_a_challenge_and_no_token(log_in):
+def test_login_without_code_returns_only_a_challenge(log_in):
     assert log_in("").json()["data"] == {"is_two_step_required": True}
 
 
@@ -99,7 +101,7 @@ def test_login_accepts_the_rfc_6238_test_vector(log_in, code):
     assert "token" in log_in(code).json()["data"]
 
 
-def test_login_with_right_code_and_wrong_password_is_rejected(client, super_admin, recovery_codes):
+def test_right_code_does_not_admit_a_wrong_password(client, super_admin, recovery_codes):
     assert post_login(client, super_admin.email, "wrong", two_step_code=RFC_CODE).status_code == 401
 
 
@@ -120,7 +122,7 @@ def test_simultaneous_logins_use_a_code_once(log_in):
 
 
 def test_code_older_than_the_last_accepted_one_is_rejected(log_in):
-    log_in(RFC_CODE)
+    log_in(RFC_CODE).raise_for_status()
 
     assert log_in(generate_totp_code(SECRET, offset_seconds=-30)).status_code == 422
 
@@ -129,7 +131,7 @@ def test_recovery_code_works_once(log_in, recovery_codes):
     assert [log_in(recovery_codes[0]).status_code for _ in range(2)] == [200, 422]
 
 
-def test_recovery_code_ignores_case_and_separators(log_in, recovery_codes):
+def test_recovery_code_ignores_its_formatting(log_in, recovery_codes):
     assert log_in(recovery_codes[0].lower().replace("-", " ")).status_code == 200
 
 
@@ -148,14 +150,16 @@ def test_recovery_codes_are_not_stored(database, recovery_codes):
 def test_wrong_codes_are_throttled_across_ip_addresses(app, super_admin, log_in):
     for index in range(5):
         other_client = TestClient(app, client=(f"192.0.2.{index}", 1))
-        post_login(other_client, super_admin.email, two_step_code=WRONG_CODE)
+        assert (
+            post_login(other_client, super_admin.email, two_step_code=WRONG_CODE).status_code == 422
+        )
 
     assert log_in(RFC_CODE).status_code == 429
 
 
 def test_wrong_codes_are_throttled_per_day(log_in, time_machine):
     for _ in range(20):
-        log_in(WRONG_CODE)
+        assert log_in(WRONG_CODE).status_code == 422
         time_machine.shift(timedelta(minutes=11))
 
     assert log_in(generate_totp_code(SECRET)).status_code == 429
@@ -163,16 +167,16 @@ def test_wrong_codes_are_throttled_per_day(log_in, time_machine):
 
 @pytest.mark.parametrize("wrong_code_count", [6, 9, 30])
 def test_recovery_code_works_while_throttled(log_in, recovery_codes, wrong_code_count):
-    log_in("")
+    log_in("").raise_for_status()
     for _ in range(wrong_code_count):
-        log_in(WRONG_CODE)
+        assert log_in(WRONG_CODE).is_client_error
 
     assert log_in(recovery_codes[0]).status_code == 200
 
 
 def test_reset_by_a_super_admin_ends_the_throttling(database, create_client, super_admin, log_in):
     for _ in range(12):
-        log_in(WRONG_CODE)
+        assert log_in(WRONG_CODE).is_client_error
     other_client = create_client(create_super_admin(database))
 
     other_client.post(f"/api/admin/admins/{super_admin.id}/reset-two-step").raise_for_status()
@@ -184,7 +188,7 @@ def test_throttled_code_states_the_longest_wait(log_in, time_machine):
     for _ in range(4):
         time_machine.shift(timedelta(hours=1))
         for _ in range(5):
-            log_in(WRONG_CODE)
+            assert log_in(WRONG_CODE).status_code == 422
 
     assert log_in(WRONG_CODE).json()["error"] == (
         "Too many wrong codes. A recovery code still works. Please try again in 21 hours."
@@ -217,7 +221,7 @@ def test_codes_work_after_secret_key_rotation(settings, log_in, recovery_codes):
 
 
 def test_disable_restores_password_only_login(super_admin_client, log_in):
-    post_two_step(super_admin_client, "disable", RFC_CODE)
+    post_two_step(super_admin_client, "disable", RFC_CODE).raise_for_status()
 
     assert "token" in log_in("").json()["data"]
 

@@ -29,7 +29,7 @@ def actor(database, chapter, super_admin, time_machine):
 
 
 def list_entries(client, **params):
-    return client.get(URL, params=params).json()["data"]["items"]
+    return client.get(URL, params=params).raise_for_status().json()["data"]["items"]
 
 
 def list_actions(client, **params):
@@ -63,7 +63,7 @@ def test_log_filters_by_chapter(super_admin_client, chapter):
 
 
 def test_entry_names_deleted_admin(super_admin_client, actor):
-    delete_admin(super_admin_client, actor)
+    delete_admin(super_admin_client, actor).raise_for_status()
 
     entry = list_entries(super_admin_client)[-1]
     assert (entry["account_name"], entry["is_account_deleted"]) == ("Ravi Iyer", True)

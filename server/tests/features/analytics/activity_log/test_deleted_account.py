@@ -6,7 +6,7 @@ from tests.support.event_factories import build_event_body
 from tests.support.factories import list_records
 
 
-def test_write_of_account_deleted_after_authentication_returns_401_and_is_rolled_back(
+def test_write_of_account_deleted_after_authentication_is_refused_whole(
     chapter_admin_client, database, chapter, chapter_admin, monkeypatch
 ):
     begin_write = database.begin_write

@@ -9,12 +9,19 @@ from tests.support.factories import create_chapter_admin, create_member
 
 def list_national_paths(client):
     return [
-        link["path"] for link in client.get("/api/admin/overview").json()["data"]["waiting_work"]
+        link["path"]
+        for link in client.get("/api/admin/overview")
+        .raise_for_status()
+        .json()["data"]["waiting_work"]
     ]
 
 
 def list_chapter_work(client, chapter):
-    return client.get(f"/api/admin/chapters/{chapter.id}/overview").json()["data"]["waiting_work"]
+    return (
+        client.get(f"/api/admin/chapters/{chapter.id}/overview")
+        .raise_for_status()
+        .json()["data"]["waiting_work"]
+    )
 
 
 def test_chapter_overview_describes_its_own_work(

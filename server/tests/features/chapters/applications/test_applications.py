@@ -32,7 +32,7 @@ def confirm_code(client, code):
 
 
 def list_items(client, **params):
-    return client.get(ADMIN_PATH, params=params).json()["data"]["items"]
+    return client.get(ADMIN_PATH, params=params).raise_for_status().json()["data"]["items"]
 
 
 def approve_application(client, application, **overrides):
@@ -47,13 +47,13 @@ def decline_application(client, application, reason="Too few volunteers."):
 
 @pytest.fixture
 def confirmation_mail(client, deliver_mail):
-    submit_form(client)
+    submit_form(client).raise_for_status()
     return deliver_mail()[0]
 
 
 @pytest.fixture
 def application(client, database, super_admin, confirmation_mail):
-    confirm_code(client, confirmation_mail.code)
+    confirm_code(client, confirmation_mail.code).raise_for_status()
     return list_records(database, ChapterApplication)[0]
 
 
@@ -67,14 +67,14 @@ def test_confirmation_mail_holds_no_typed_text(confirmation_mail, field):
 
 
 def test_repeated_submission_sends_one_mail_per_cooldown(client, deliver_mail):
-    submit_form(client)
-    submit_form(client, email=FORM["email"].upper())
+    submit_form(client).raise_for_status()
+    submit_form(client, email=FORM["email"].upper()).raise_for_status()
 
     assert len(deliver_mail()) == 1
 
 
 def test_submission_that_fills_the_honeypot_sends_nothing(client, deliver_mail):
-    submit_form(client, website="https://example.org")
+    submit_form(client, website="https://example.org").raise_for_status()
 
     assert deliver_mail() == []
 
@@ -110,9 +110,9 @@ def test_second_application_for_the_same_city_replaces_the_pending_one(
     client, super_admin_client, application, deliver_mail, time_machine
 ):
     time_machine.move_to(get_current_time() + timedelta(minutes=6))
-    submit_form(client, city="SHIMLA", motivation="Road contracts.")
+    submit_form(client, city="SHIMLA", motivation="Road contracts.").raise_for_status()
 
-    confirm_code(client, deliver_mail()[0].code)
+    confirm_code(client, deliver_mail()[0].code).raise_for_status()
 
     assert [item["motivation"] for item in list_items(super_admin_client)] == ["Road contracts."]
 
@@ -120,7 +120,7 @@ def test_second_application_for_the_same_city_replaces_the_pending_one(
 def test_approval_publishes_a_chapter_without_the_applicant(
     client, super_admin_client, application
 ):
-    approve_application(super_admin_client, application)
+    approve_application(super_admin_client, application).raise_for_status()
 
     chapter = client.get("/api/chapters/shimla").json()["data"]
 
@@ -128,19 +128,22 @@ def test_approval_publishes_a_chapter_without_the_applicant(
 
 
 def test_approval_mails_the_chapter_link(super_admin_client, application, deliver_mail):
-    approve_application(super_admin_client, application)
+    approve_application(super_admin_client, application).raise_for_status()
 
     assert "https://civic.example.org/chapters/shimla" in deliver_mail()[0].text
 
 
 def test_failed_approval_leaves_the_application_pending(super_admin_client, application):
-    approve_application(super_admin_client, application, name="Mumbai Chapter")
+    assert (
+        approve_application(super_admin_client, application, name="Mumbai Chapter").status_code
+        == 409
+    )
 
     assert list_items(super_admin_client)[0]["status"] == "pending"
 
 
 def test_refusal_mails_the_reason_as_text(super_admin_client, application, deliver_mail):
-    decline_application(super_admin_client, application, "<b>Too early</b>")
+    decline_application(super_admin_client, application, "<b>Too early</b>").raise_for_status()
 
     assert "&lt;b&gt;Too early&lt;/b&gt;" in deliver_mail()[0].html
 

@@ -27,7 +27,11 @@ def event(database, chapter):
 
 
 def list_audiences(client, chapter, **params):
-    return client.get(f"{get_broadcasts_path(chapter)}/audiences", params=params).json()["data"]
+    return (
+        client.get(f"{get_broadcasts_path(chapter)}/audiences", params=params)
+        .raise_for_status()
+        .json()["data"]
+    )
 
 
 def test_member_message_reaches_only_active_members_of_chapter(
@@ -39,7 +43,7 @@ def test_member_message_reaches_only_active_members_of_chapter(
     create_member(database, chapter, email=None)
     create_member(database, other_chapter)
 
-    send_chapter_message(chapter_admin_client, chapter)
+    send_chapter_message(chapter_admin_client, chapter).raise_for_status()
 
     assert [mail.recipient for mail in deliver_mail()] == [member.email]
 
@@ -50,7 +54,7 @@ def test_role_message_reaches_only_that_role(database, chapter, chapter_admin_cl
 
     send_chapter_message(
         chapter_admin_client, chapter, "member_role", audience_id=volunteer.member_role_id
-    )
+    ).raise_for_status()
 
     assert [mail.recipient for mail in deliver_mail()] == [volunteer.email]
 
@@ -63,12 +67,14 @@ def test_event_message_reaches_only_confirmed_attendees(
     create_rsvp(database, event, email=None)
     create_rsvp(database, create_event(database, chapter), email="other@example.org")
 
-    send_chapter_message(chapter_admin_client, chapter, "attendees", audience_id=event.id)
+    send_chapter_message(
+        chapter_admin_client, chapter, "attendees", audience_id=event.id
+    ).raise_for_status()
 
     assert [mail.recipient for mail in deliver_mail()] == ["attendee@example.org"]
 
 
-def test_recipient_counts_omit_opt_outs_and_missing_addresses(
+def test_recipient_counts_include_only_reachable_people(
     database, chapter, event, chapter_admin_client
 ):
     create_member(database, chapter)
@@ -156,7 +162,7 @@ def test_history_omits_audiences_that_admin_cannot_mail(
     database, chapter, chapter_admin_client, create_client
 ):
     create_member(database, chapter)
-    send_chapter_message(chapter_admin_client, chapter)
+    send_chapter_message(chapter_admin_client, chapter).raise_for_status()
     client = create_client(create_chapter_admin(database, chapter, permissions=["manage_events"]))
 
     assert list_items(client, get_broadcasts_path(chapter)) == []
@@ -166,7 +172,7 @@ def test_history_omits_other_chapters(
     database, chapter, other_chapter, super_admin_client, chapter_admin_client
 ):
     create_member(database, other_chapter)
-    send_chapter_message(super_admin_client, other_chapter)
+    send_chapter_message(super_admin_client, other_chapter).raise_for_status()
 
     assert list_items(chapter_admin_client, get_broadcasts_path(chapter)) == []
 

@@ -24,7 +24,7 @@ def interrupt_newsletter(database, settings, super_admin_client, deliver_mail, t
         emails = [f"reader{index:04}@example.org" for index in range(recipient_count)]
         with database.begin_write() as session:
             session.execute(insert(Subscription), [{"email": email} for email in emails])
-        send_newsletter(super_admin_client)
+        send_newsletter(super_admin_client).raise_for_status()
         settings.bulk_mails_per_minute = MAILS_PER_MINUTE
         deliver_mail()
         time_machine.move_to(get_current_time() + CLAIM_DURATION)
@@ -68,7 +68,7 @@ def test_password_reset_is_not_held_behind_5000_recipients(
     interrupt_newsletter, client, settings, smtp_server, super_admin
 ):
     interrupt_newsletter(5000)
-    client.post("/api/auth/forgot-password", json={"email": super_admin.email})
+    client.post("/api/auth/forgot-password", json={"email": super_admin.email}).raise_for_status()
 
     run_new_worker(settings)
 

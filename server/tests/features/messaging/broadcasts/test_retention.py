@@ -25,7 +25,9 @@ def attendee_mail(database, chapter, super_admin_client, deliver_mail):
     """A message that EMAIL has received as the attendee of an event past RSVP retention."""
     event = create_event(database, chapter, starts_at=get_current_time() - timedelta(days=400))
     create_rsvp(database, event, email=EMAIL)
-    send_chapter_message(super_admin_client, chapter, "attendees", audience_id=event.id)
+    send_chapter_message(
+        super_admin_client, chapter, "attendees", audience_id=event.id
+    ).raise_for_status()
     [mail] = deliver_mail()
     return mail
 
@@ -69,14 +71,14 @@ def test_address_with_current_rsvp_is_kept(database, chapter, attendee_mail, run
 
 
 def test_opt_out_is_kept(client, attendee_mail, run_purges):
-    client.post(f"/api/unsubscribe/{get_unsubscribe_token(attendee_mail)}")
+    client.post(f"/api/unsubscribe/{get_unsubscribe_token(attendee_mail)}").raise_for_status()
 
     assert run_purges() == 1
 
 
 def test_address_of_subscriber_is_kept(database, super_admin_client, deliver_mail, run_purges):
     create_subscription(database)
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
     deliver_mail()
 
     assert run_purges() == 1

@@ -37,7 +37,7 @@ def get_progress(client):
 def test_each_address_gets_one_copy_without_other_addresses(
     subscriptions, super_admin_client, deliver_mail
 ):
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
 
     visible_emails = [
         [email for email in EMAILS if email in mail.raw_bytes.decode() + mail.text + mail.html]
@@ -47,7 +47,7 @@ def test_each_address_gets_one_copy_without_other_addresses(
 
 
 def test_markdown_is_rendered_in_html_part(subscriptions, super_admin_client, deliver_mail):
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
 
     assert "<strong>three</strong>" in deliver_mail()[0].html
 
@@ -66,22 +66,28 @@ def test_concurrent_requests_with_one_key_send_once(
 
 
 def test_request_with_other_key_is_sent(subscriptions, super_admin_client, deliver_mail):
-    send_newsletter(super_admin_client, idempotency_key="draft")
+    send_newsletter(super_admin_client, idempotency_key="draft").raise_for_status()
 
-    send_newsletter(super_admin_client, idempotency_key="next")
+    send_newsletter(super_admin_client, idempotency_key="next").raise_for_status()
 
     assert len(deliver_mail()) == 6
 
 
 def test_edited_retry_is_not_sent(subscriptions, super_admin_client, deliver_mail):
-    send_newsletter(super_admin_client, idempotency_key="draft")
+    send_newsletter(super_admin_client, idempotency_key="draft").raise_for_status()
 
-    send_newsletter(super_admin_client, idempotency_key="draft", body="A correction.")
+    send_newsletter(
+        super_admin_client, idempotency_key="draft", body="A correction."
+    ).raise_for_status()
 
     assert len(deliver_mail()) == 3
 
 
-def test_empty_audience_is_refused_and_not_recorded(super_admin_client):
+def test_empty_audience_is_refused(super_admin_client):
+    assert send_newsletter(super_admin_client).status_code == 409
+
+
+def test_refused_newsletter_is_not_in_history(super_admin_client):
     assert send_newsletter(super_admin_client).status_code == 409
     assert list_items(super_admin_client, NEWSLETTERS_PATH) == []
 
@@ -103,30 +109,39 @@ def test_reply_goes_to_chapter_or_else_national_address(
     chapter = create_chapter(database, contact_email=contact_email)
     create_member(database, chapter)
 
-    send_chapter_message(super_admin_client, chapter)
+    send_chapter_message(super_admin_client, chapter).raise_for_status()
 
     assert deliver_mail()[0].message["Reply-To"] == expected_reply_to
 
 
-def test_test_copy_goes_only_to_sender_and_is_not_in_history(
+def test_test_copy_goes_only_to_sender(
     subscriptions, super_admin, super_admin_client, deliver_mail
 ):
-    super_admin_client.post(f"{NEWSLETTERS_PATH}/test", json=build_broadcast_request("subscribers"))
+    super_admin_client.post(
+        f"{NEWSLETTERS_PATH}/test", json=build_broadcast_request("subscribers")
+    ).raise_for_status()
 
     [mail] = deliver_mail()
     assert (mail.recipient, mail.subject) == (super_admin.email, "[Test] March update")
+
+
+def test_test_copy_is_not_in_history(subscriptions, super_admin_client):
+    super_admin_client.post(
+        f"{NEWSLETTERS_PATH}/test", json=build_broadcast_request("subscribers")
+    ).raise_for_status()
+
     assert list_items(super_admin_client, NEWSLETTERS_PATH) == []
 
 
 def test_sending_is_audited(database, subscriptions, super_admin_client):
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
 
     assert len(list_records(database, AuditEntry, action="broadcast.send")) == 1
 
 
 def test_receipt_reports_smtp_outage(subscriptions, super_admin_client, smtp_server, deliver_mail):
     smtp_server.is_available = False
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
     deliver_mail()
 
     assert send_newsletter(super_admin_client).json()["data"]["is_mail_delayed"]
@@ -136,7 +151,7 @@ def test_history_shows_progress_at_configured_rate(
     settings, subscriptions, super_admin_client, deliver_mail
 ):
     settings.bulk_mails_per_minute = 2
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
 
     deliver_mail()
 
@@ -146,7 +161,7 @@ def test_history_shows_progress_at_configured_rate(
 def test_history_does_not_count_opted_out_copy_as_delivered(
     database, subscriptions, super_admin_client, deliver_mail
 ):
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
     with database.begin_write() as session:
         set_opt_out(session, chapter_id=None, email=EMAILS[0], has_opted_out=True)
 
@@ -158,15 +173,15 @@ def test_history_does_not_count_opted_out_copy_as_delivered(
 def test_history_is_unchanged_by_deletion_of_recipient(
     subscriptions, super_admin_client, deliver_mail
 ):
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
     deliver_mail()
 
-    super_admin_client.delete(f"/api/admin/subscriptions/{subscriptions[0].id}")
+    super_admin_client.delete(f"/api/admin/subscriptions/{subscriptions[0].id}").raise_for_status()
 
     assert get_progress(super_admin_client) == (3, 3, 0)
 
 
-def test_history_is_unchanged_by_purge_of_delivered_and_failed_messages(
+def test_history_is_unchanged_by_the_purge_of_finished_messages(
     database,
     settings,
     subscriptions,
@@ -177,7 +192,7 @@ def test_history_is_unchanged_by_purge_of_delivered_and_failed_messages(
     time_machine,
 ):
     smtp_server.refused_recipients.add(EMAILS[0])
-    send_newsletter(create_client(super_admin))
+    send_newsletter(create_client(super_admin)).raise_for_status()
     time_machine.move_to(get_current_time() + RETRY_PERIOD)
     deliver_mail()
     time_machine.move_to(get_current_time() + MESSAGE_RETENTION + timedelta(days=1))

@@ -31,13 +31,13 @@ def create_unsubscribed_address(database, email):
 
 @pytest.fixture
 def confirmation_code(client, deliver_mail):
-    submit_address(client)
+    submit_address(client).raise_for_status()
     [mail] = deliver_mail()
     return mail.code
 
 
 def test_confirmation_stores_address_with_consent(client, database, confirmation_code):
-    confirm_code(client, confirmation_code)
+    confirm_code(client, confirmation_code).raise_for_status()
 
     [subscription] = list_records(database, Subscription)
     assert (subscription.email, subscription.notice_version) == (EMAIL, NOTICE_VERSION)
@@ -56,7 +56,7 @@ def test_opening_confirmation_link_does_not_subscribe(
 
 
 def test_used_code_is_refused(client, confirmation_code):
-    confirm_code(client, confirmation_code)
+    confirm_code(client, confirmation_code).raise_for_status()
 
     assert confirm_code(client, confirmation_code).status_code == 400
 
@@ -67,15 +67,15 @@ def test_expired_code_is_refused(client, confirmation_code, time_machine):
     assert confirm_code(client, confirmation_code).status_code == 400
 
 
-def test_response_is_equal_for_known_and_unknown_address(client, database):
+def test_response_does_not_reveal_whether_an_address_is_subscribed(client, database):
     create_subscription(database, EMAIL)
 
     assert submit_address(client).json() == submit_address(client, email="new@example.org").json()
 
 
 def test_repeated_submission_sends_one_mail(client, deliver_mail):
-    submit_address(client)
-    submit_address(client, email=EMAIL.upper())
+    submit_address(client).raise_for_status()
+    submit_address(client, email=EMAIL.upper()).raise_for_status()
 
     assert len(deliver_mail()) == 1
 
@@ -94,16 +94,16 @@ def test_confirmation_clears_earlier_opt_out(
 ):
     create_unsubscribed_address(database, EMAIL)
 
-    confirm_code(client, confirmation_code)
+    confirm_code(client, confirmation_code).raise_for_status()
 
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
     assert [mail.recipient for mail in deliver_mail()] == [EMAIL]
 
 
 def test_unconfirmed_submission_keeps_earlier_opt_out(client, database, super_admin_client):
     create_unsubscribed_address(database, EMAIL)
 
-    submit_address(client)
+    submit_address(client).raise_for_status()
 
     assert list_items(super_admin_client, ADMIN_PATH)[0]["status"] == "unsubscribed"
 
@@ -136,16 +136,16 @@ def test_export_omits_unsubscribed_addresses(database, super_admin_client):
 
 
 def test_export_is_audited(database, super_admin_client):
-    super_admin_client.get(f"{ADMIN_PATH}/export")
+    super_admin_client.get(f"{ADMIN_PATH}/export").raise_for_status()
 
     assert len(list_records(database, AuditEntry, action="subscription.export")) == 1
 
 
-def test_deletion_removes_address_with_preference_and_queued_mail(database, super_admin_client):
+def test_deletion_removes_every_record_of_the_address(database, super_admin_client):
     subscription = create_subscription(database)
-    send_newsletter(super_admin_client)
+    send_newsletter(super_admin_client).raise_for_status()
 
-    super_admin_client.delete(f"{ADMIN_PATH}/{subscription.id}")
+    super_admin_client.delete(f"{ADMIN_PATH}/{subscription.id}").raise_for_status()
 
     models = (Subscription, MailPreference, OutboxMessage)
     assert [list_records(database, model) for model in models] == [[], [], []]
@@ -155,10 +155,10 @@ def test_deletion_removes_delivered_confirmation_mail(
     client, database, super_admin_client, deliver_mail
 ):
     subscription = create_subscription(database)
-    client.post("/api/subscriptions", json={"email": subscription.email})
+    client.post("/api/subscriptions", json={"email": subscription.email}).raise_for_status()
     deliver_mail()
 
-    super_admin_client.delete(f"{ADMIN_PATH}/{subscription.id}")
+    super_admin_client.delete(f"{ADMIN_PATH}/{subscription.id}").raise_for_status()
 
     assert list_records(database, OutboxMessage) == []
 

@@ -9,7 +9,7 @@ def create_notification(database, account, **overrides):
 
 
 def get_feed(client):
-    return client.get("/api/notifications").json()["data"]
+    return client.get("/api/notifications").raise_for_status().json()["data"]
 
 
 def test_feed_omits_notifications_of_other_accounts(database, super_admin, chapter_admin_client):
@@ -41,7 +41,7 @@ def test_mark_read_decrements_the_unread_count(database, super_admin, super_admi
     create_notification(database, super_admin)
     notification = create_notification(database, super_admin)
 
-    super_admin_client.post(f"/api/notifications/{notification.id}/read")
+    super_admin_client.post(f"/api/notifications/{notification.id}/read").raise_for_status()
 
     assert get_feed(super_admin_client)["unread_count"] == 1
 
@@ -60,7 +60,7 @@ def test_mark_all_read_affects_only_the_caller(
     create_notification(database, super_admin)
     create_notification(database, chapter_admin)
 
-    super_admin_client.post("/api/notifications/read")
+    super_admin_client.post("/api/notifications/read").raise_for_status()
 
     clients = [super_admin_client, chapter_admin_client]
     assert [get_feed(client)["unread_count"] for client in clients] == [0, 1]

@@ -50,10 +50,15 @@ def test_page_of_missing_record_returns_404(client, path):
     assert client.get(path).status_code == 404
 
 
-def test_hashed_asset_is_precompressed_and_immutable(client):
+def test_hashed_asset_is_precompressed(client):
     headers = client.get("/assets/app-1.js").headers
 
     assert headers["content-encoding"] == "gzip"
+
+
+def test_hashed_asset_is_immutable(client):
+    headers = client.get("/assets/app-1.js").headers
+
     assert "immutable" in headers["cache-control"]
 
 
