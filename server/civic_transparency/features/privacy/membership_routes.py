@@ -4,6 +4,7 @@ from fastapi import APIRouter
 
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.features.members.membership import get_member_email
 from civic_transparency.features.privacy.erasure import erase_member, erase_national_records
 from civic_transparency.features.privacy.export import export_own_records
@@ -21,6 +22,7 @@ def export_membership_data(body: CodeRequest, database: DatabaseDep) -> Envelope
 
 
 @router.post("/leave")
+@idempotent
 def leave_chapter(body: LeaveRequest, database: DatabaseDep) -> Envelope[None]:
     with database.begin_write() as session:
         member = authenticate_member(session, body.code)

@@ -139,3 +139,13 @@ def test_joining_again_clears_the_suppression(client, database, chapter, member,
 
     with database.begin_read() as session:
         assert get_suppressed_hashes(session, chapter_id=chapter.id) == set()
+
+
+def test_leaving_repeated_after_a_lost_response_succeeds(client, database, member):
+    body = {"code": create_membership_secret(database, member)}
+    headers = {"Idempotency-Key": "0123456789abcdef"}
+    client.post("/api/membership/leave", json=body, headers=headers).raise_for_status()
+
+    response = client.post("/api/membership/leave", json=body, headers=headers)
+
+    assert response.status_code == 200
