@@ -77,4 +77,16 @@ export default defineConfig(
   restrictImports('components/ui', UI_LAYER),
   restrictImports('lib', LIB_LAYER),
   restrictImports('{types,data}', DATA_LAYER),
+  {
+    files: ['e2e/**'],
+    rules: {
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector: 'Literal[value="networkidle"], Identifier[name="waitForTimeout"]',
+          message: 'Wait for a locator, or use loadPage from support/navigation.',
+        },
+      ],
+    },
+  },
 )

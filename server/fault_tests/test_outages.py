@@ -59,7 +59,7 @@ def test_postgresql_restart_during_writes(postgresql_site, cluster, smtp_server,
 
         cluster.start_server()
         assert all(site.add_member(client, f"new{n}@example.org").is_success for n in range(20))
-        client.post("/api/subscriptions", json={"email": "reader@example.org"})
+        client.post("/api/subscriptions", json={"email": "reader@example.org"}).raise_for_status()
         wait_until(lambda: smtp_server.received)
 
     assert set(itertools.chain(*email_sets)) <= site.list_member_emails()

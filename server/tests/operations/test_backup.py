@@ -88,7 +88,7 @@ def update_manifest(archive_path, **values):
 
 
 def test_restore_reproduces_the_installation(archive_path, run_restore, settings, target):
-    run_restore(archive_path)
+    assert run_restore(archive_path).exit_code == 0
 
     assert read_installation(target) == read_installation(settings)
 
@@ -106,11 +106,11 @@ def test_backup_during_uploads_holds_exactly_the_files_of_its_rows(
     with ThreadPoolExecutor(1) as executor:
         writer = executor.submit(store_files_until_stopped)
         try:
-            run_command("backup", tmp_path / "backup.zip")
+            assert run_command("backup", tmp_path / "backup.zip").exit_code == 0
         finally:
             stop_event.set()
     writer.result()
-    run_restore(tmp_path / "backup.zip")
+    assert run_restore(tmp_path / "backup.zip").exit_code == 0
 
     rows_by_table, files = read_installation(target)
     assert {row["storage_name"] for row in rows_by_table["stored_files"]} == files.keys()
@@ -121,7 +121,7 @@ def test_archive_is_readable_only_by_its_owner(archive_path):
 
 
 def test_backup_without_a_path_writes_one_file_to_the_backups_directory(run_command, settings):
-    run_command("backup")
+    assert run_command("backup").exit_code == 0
 
     assert [path.suffix for path in settings.backups_directory.iterdir()] == [".zip"]
 
@@ -244,10 +244,10 @@ def test_migrate_backs_up_the_database_before_it_changes_the_schema(
     [previous_revision, *_] = list_revisions()
     install_next_release()
 
-    run_command("migrate")
+    assert run_command("migrate").exit_code == 0
 
     [archive_path] = settings.backups_directory.iterdir()
-    run_restore(archive_path)
+    assert run_restore(archive_path).exit_code == 0
     assert (get_revision(target), get_revision(settings)) == (previous_revision, "next")
 
 

@@ -45,7 +45,7 @@ def test_copy_does_not_reissue_the_id_of_a_deleted_row(run_command, source_datab
     with source_database.begin_write() as session:
         session.execute(delete(Subscription))
 
-    run_command("copy-database")
+    assert run_command("copy-database").exit_code == 0
 
     assert insert_record(database, Subscription(email="new@example.org")).id == max(ROW_IDS) + 1
 

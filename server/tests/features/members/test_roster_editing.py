@@ -37,7 +37,7 @@ def test_member_with_only_a_phone_is_added_as_active_from_today(add_member):
     )
 
 
-def test_member_without_address_and_phone_is_refused(add_member):
+def test_member_without_any_contact_is_refused(add_member):
     assert add_member().json()["field_errors"] == {
         "email": "Enter an e-mail address or a phone number."
     }
@@ -67,7 +67,7 @@ def test_listed_address_in_another_case_is_refused(add_member):
     ],
 )
 def test_listed_person_is_refused_whatever_the_email(add_member, first_email, second_email):
-    add_member(email=first_email, phone="9000000001")
+    add_member(email=first_email, phone="9000000001").raise_for_status()
 
     response = add_member(name="ASHA RAO", email=second_email, phone="+91 90000 00001")
 
@@ -75,13 +75,15 @@ def test_listed_person_is_refused_whatever_the_email(add_member, first_email, se
 
 
 def test_second_person_can_share_a_phone(add_member):
-    add_member(phone="9000000001")
+    add_member(phone="9000000001").raise_for_status()
 
     assert add_member(name="Ravi Rao", phone="9000000001").status_code == 200
 
 
 def test_address_of_someone_who_left_is_refused(add_member, client, database, member):
-    client.post("/api/membership/leave", json={"code": create_membership_secret(database, member)})
+    client.post(
+        "/api/membership/leave", json={"code": create_membership_secret(database, member)}
+    ).raise_for_status()
 
     assert "Join form" in add_member(email=member.email).json()["field_errors"]["email"]
 
@@ -94,7 +96,9 @@ def test_adding_a_member_is_audited_by_id(add_member, database):
 
 
 def test_edited_member_is_found_by_the_new_name(chapter_admin_client, chapter, member):
-    edit_member(chapter_admin_client, chapter, member, name="Asha Iyer", designation="Treasurer")
+    edit_member(
+        chapter_admin_client, chapter, member, name="Asha Iyer", designation="Treasurer"
+    ).raise_for_status()
 
     [row] = list_roster(chapter_admin_client, chapter, search="iyer")
     assert (row["designation"], row["last_active"]) == ("Treasurer", None)
@@ -107,7 +111,7 @@ def test_member_without_address_can_be_saved_unchanged(chapter_admin_client, dat
 
 
 def test_edit_of_an_older_version_is_refused(chapter_admin_client, chapter, member):
-    edit_member(chapter_admin_client, chapter, member, designation="Treasurer")
+    edit_member(chapter_admin_client, chapter, member, designation="Treasurer").raise_for_status()
 
     assert edit_member(chapter_admin_client, chapter, member, version=1).status_code == 409
 
@@ -119,7 +123,7 @@ def test_opt_out_survives_address_changes(
     opt_out_member(database, member)
 
     for email in new_emails:
-        edit_member(chapter_admin_client, chapter, member, email=email)
+        edit_member(chapter_admin_client, chapter, member, email=email).raise_for_status()
 
     [row] = list_roster(chapter_admin_client, chapter)
     assert (row["email"], row["has_opted_out"]) == ("new@example.org", True)
@@ -130,7 +134,7 @@ def test_address_change_ends_the_membership_link(
 ):
     code = create_membership_secret(database, member)
 
-    edit_member(chapter_admin_client, chapter, member, email="new@example.org")
+    edit_member(chapter_admin_client, chapter, member, email="new@example.org").raise_for_status()
 
     assert client.post("/api/membership/view", json={"code": code}).status_code == 400
 
@@ -138,7 +142,7 @@ def test_address_change_ends_the_membership_link(
 def test_marking_inactive_lowers_the_public_count(chapter_admin_client, client, chapter, member):
     path = f"{get_roster_path(chapter)}/{member.id}/status"
 
-    chapter_admin_client.put(path, json={"status": "inactive"})
+    chapter_admin_client.put(path, json={"status": "inactive"}).raise_for_status()
 
     assert client.get(f"/api/chapters/{chapter.slug}").json()["data"]["members"] == 0
 
@@ -152,6 +156,6 @@ def test_status_of_a_pending_request_cannot_be_set(chapter_admin_client, databas
 
 def test_removed_member_cannot_be_made_active(chapter_admin_client, chapter, member):
     path = f"{get_roster_path(chapter)}/{member.id}"
-    chapter_admin_client.delete(path)
+    chapter_admin_client.delete(path).raise_for_status()
 
     assert chapter_admin_client.put(f"{path}/status", json={"status": "active"}).status_code == 404

@@ -29,12 +29,14 @@ from tests.support.member_factories import (
 @pytest.fixture
 def member(chapter_admin_client, client, database, chapter, deliver_mail):
     """An approved member with a row in each table of a chapter that can hold their details."""
-    submit_join_form(client, chapter)
-    confirm_join_mail(client, *deliver_mail())
+    submit_join_form(client, chapter).raise_for_status()
+    confirm_join_mail(client, *deliver_mail()).raise_for_status()
     [member] = list_records(database, Member)
     approval = {"member_ids": [member.id]}
-    chapter_admin_client.post(f"{get_roster_path(chapter)}/approve", json=approval)
-    edit_member(chapter_admin_client, chapter, member, designation=f"Ask {NAME}")
+    chapter_admin_client.post(
+        f"{get_roster_path(chapter)}/approve", json=approval
+    ).raise_for_status()
+    edit_member(chapter_admin_client, chapter, member, designation=f"Ask {NAME}").raise_for_status()
     event = create_event(database, chapter, organizer_member_id=member.id)
     for record in (
         Rsvp(event_id=event.id, status="confirmed", name=NAME, email=EMAIL),
@@ -51,7 +53,9 @@ def member(chapter_admin_client, client, database, chapter, deliver_mail):
     ):
         insert_record(database, record)
     unconfirmed_rsvp = PERSONAL_DETAILS | {"has_consented": True}
-    client.post(f"/api/events/{create_event(database, chapter).id}/rsvps", json=unconfirmed_rsvp)
+    client.post(
+        f"/api/events/{create_event(database, chapter).id}/rsvps", json=unconfirmed_rsvp
+    ).raise_for_status()
     with database.begin_write() as session:
         content = MailContent(subject="News")
         enqueue_announcement(session, recipients=[EMAIL], content=content, chapter_id=chapter.id)

@@ -35,12 +35,19 @@ def is_mail_delayed(database):
         return get_mail_receipt(session).is_mail_delayed
 
 
-def test_message_has_text_and_html_parts(database, deliver_mail):
+def test_message_has_a_text_part(database, deliver_mail):
     enqueue_message(database)
 
     [mail] = deliver_mail()
 
     assert "Namaste" in mail.text
+
+
+def test_message_has_an_html_part(database, deliver_mail):
+    enqueue_message(database)
+
+    [mail] = deliver_mail()
+
     assert "Namaste</p>" in mail.html
 
 
@@ -52,7 +59,7 @@ def test_body_is_deleted_after_delivery(database, deliver_mail):
     assert list_records(database, OutboxBody) == []
 
 
-def test_message_arrives_once_after_outage_and_restart(
+def test_message_arrives_once_after_a_restart_during_an_outage(
     database, settings, smtp_server, deliver_mail, time_machine
 ):
     smtp_server.is_available = False
