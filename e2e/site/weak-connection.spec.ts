@@ -20,6 +20,21 @@ test('the phone menu opens offline, and leaves a typed message', async ({ page, 
   await expect(page.getByLabel('Message')).toHaveValue('When do you meet?')
 })
 
+test('a link followed offline asks before it replaces a typed message', async ({
+  page,
+  context,
+}) => {
+  await loadPage(page, '/contact')
+  await page.getByLabel('Message').fill('When do you meet?')
+  await context.setOffline(true)
+  await page.getByRole('button', { name: 'Open menu' }).click()
+
+  await page.getByRole('dialog').getByRole('link', { name: 'Events' }).click()
+  await page.getByRole('button', { name: 'Keep writing' }).click()
+
+  await expect(page.getByLabel('Message')).toHaveValue('When do you meet?')
+})
+
 test('the phone menu passes the accessibility checks', async ({ page }) => {
   await loadPage(page, '/mission')
 
