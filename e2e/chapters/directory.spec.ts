@@ -39,10 +39,9 @@ test('a search without a match offers to start a chapter', async ({ page }) => {
 test('a chapter without its own contact uses the national one', async ({ page }) => {
   await page.goto('/chapters?search=patna')
 
-  await expect(page.getByRole('link', { name: 'Email Patna' })).toHaveAttribute(
-    'href',
-    'mailto:contact@example.org',
-  )
+  await expect(
+    page.getByRole('link', { name: 'Email the national team about Patna' }),
+  ).toHaveAttribute('href', 'mailto:contact@example.org')
 })
 
 test('an unknown slug shows a notice and the directory', async ({ page }) => {

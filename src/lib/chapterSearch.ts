@@ -1,5 +1,5 @@
 import type { Chapter } from '@/lib/api/chapters'
-import { matchesPlaceSearch } from './search'
+import { matchesPlaceSearch, normalizeSearchText, splitPlaceSearch } from './search'
 
 /** A bundled chapter has no status or coordinator. */
 type SearchableChapter = Pick<Chapter, 'name' | 'city' | 'state' | 'aliases'> &
@@ -15,4 +15,17 @@ export function filterChapters<Item extends SearchableChapter>(
     const text = [name, city, state, coordinator, ...aliases].join(' ')
     return (!status || chapter.status === status) && matchesPlaceSearch(text, search)
   })
+}
+
+/** Returns the chapter in city, under any of its names. An empty state matches every state. */
+export function findChapterInCity<Item extends SearchableChapter>(
+  chapters: Item[],
+  { city, state }: { city: string; state: string },
+): Item | undefined {
+  const cityName = splitPlaceSearch(city).join(' ')
+  return chapters.find(
+    (chapter) =>
+      (!state || chapter.state === state) &&
+      [chapter.city, ...chapter.aliases].map(normalizeSearchText).includes(cityName),
+  )
 }

@@ -6,19 +6,33 @@ import { buildMailtoUrl } from '@/lib/format'
 import { useChapterContact } from './useChapterContact'
 
 export function ChapterActions({ chapter }: { chapter: Chapter }) {
-  const { phone, email } = useChapterContact(chapter)
+  const { phone, email, isNationalPhone, isNationalEmail } = useChapterContact(chapter)
   return (
     <div className="flex gap-2 *:flex-1 *:px-2">
       {phone && (
         <Button asChild variant="secondary">
-          <a href={`tel:${phone}`} aria-label={`Call ${chapter.name}`}>
+          <a
+            href={`tel:${phone}`}
+            aria-label={
+              isNationalPhone
+                ? `Call the national team about ${chapter.name}`
+                : `Call ${chapter.name}`
+            }
+          >
             <Phone aria-hidden /> Call
           </a>
         </Button>
       )}
       {email && (
         <Button asChild variant="secondary">
-          <a href={buildMailtoUrl(email)} aria-label={`Email ${chapter.name}`}>
+          <a
+            href={buildMailtoUrl(email)}
+            aria-label={
+              isNationalEmail
+                ? `Email the national team about ${chapter.name}`
+                : `Email ${chapter.name}`
+            }
+          >
             <Mail aria-hidden /> Email
           </a>
         </Button>

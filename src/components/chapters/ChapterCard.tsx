@@ -5,6 +5,8 @@ import { StatusBadge } from '@/components/ui/StatusBadge'
 import type { Chapter } from '@/lib/api/chapters'
 import { ChapterActions } from './ChapterActions'
 import { ChapterFacts } from './ChapterFacts'
+import { OrganizerVacancy } from './OrganizerVacancy'
+import { useChapterContact } from './useChapterContact'
 
 export const CHAPTER_GRID_CLASSES =
   'grid grid-cols-1 gap-4 empty:hidden md:grid-cols-2 lg:grid-cols-3'
@@ -13,10 +15,26 @@ export const ChapterCard = memo(function ChapterCard({ chapter }: { chapter: Cha
   return (
     <ChapterCardFrame chapter={chapter} badge={<StatusBadge status={chapter.status} />}>
       <ChapterFacts chapter={chapter} />
+      {!chapter.has_organizer && <OrganizerVacancy chapter={chapter} />}
+      <NationalContactNote chapter={chapter} />
       <ChapterActions chapter={chapter} />
     </ChapterCardFrame>
   )
 })
+
+function NationalContactNote({ chapter }: { chapter: Chapter }) {
+  const { isNationalPhone, isNationalEmail } = useChapterContact(chapter)
+  if (!isNationalPhone && !isNationalEmail) return null
+  return (
+    <p className="-mb-2 text-xs text-muted">
+      {isNationalPhone && isNationalEmail
+        ? 'Call and Email reach the national team.'
+        : isNationalPhone
+          ? 'Call reaches the national team.'
+          : 'Email reaches the national team.'}
+    </p>
+  )
+}
 
 type ChapterCardFrameProps = {
   chapter: Pick<Chapter, 'slug' | 'name' | 'city' | 'state' | 'description'>

@@ -6,10 +6,11 @@ import type { Chapter } from '@/lib/api/chapters'
 import { formatPhoneNumber } from '@/lib/format'
 import { ChapterActions } from './ChapterActions'
 import { ChapterFacts } from './ChapterFacts'
+import { OrganizerVacancy } from './OrganizerVacancy'
 import { useChapterContact } from './useChapterContact'
 
 export function ChapterProfile({ chapter }: { chapter: Chapter }) {
-  const { phone, email } = useChapterContact(chapter)
+  const { phone, email, isNationalPhone, isNationalEmail } = useChapterContact(chapter)
   return (
     <>
       <section className="grid grid-cols-1 gap-px border bg-line md:grid-cols-[3fr_2fr]">
@@ -22,11 +23,25 @@ export function ChapterProfile({ chapter }: { chapter: Chapter }) {
         </div>
         <div className="flex min-w-0 flex-col gap-4 bg-panel p-5 md:p-7">
           <ChapterFacts chapter={chapter} />
-          <p className="border-t pt-4 text-sm leading-6">
-            <span className="caption block text-muted">Contact</span>
-            <span className="block">{phone && formatPhoneNumber(phone)}</span>
-            {email}
-          </p>
+          {!chapter.has_organizer && <OrganizerVacancy chapter={chapter} />}
+          <dl className="grid gap-3 border-t pt-4 text-sm leading-6 empty:hidden">
+            {phone && (
+              <div>
+                <dt className="caption text-muted">
+                  {isNationalPhone ? 'National phone' : 'Phone'}
+                </dt>
+                <dd>{formatPhoneNumber(phone)}</dd>
+              </div>
+            )}
+            {email && (
+              <div>
+                <dt className="caption text-muted">
+                  {isNationalEmail ? 'National e-mail' : 'E-mail'}
+                </dt>
+                <dd className="wrap-anywhere">{email}</dd>
+              </div>
+            )}
+          </dl>
           <ChapterActions chapter={chapter} />
         </div>
       </section>

@@ -61,12 +61,15 @@ export function ContactForm() {
   }
 
   if (sentValues) {
-    const chapter = chapterOptions.find(({ value }) => value === sentValues.chapter_slug)
+    const chapter = chaptersQuery.data?.find(({ slug }) => slug === sentValues.chapter_slug)
     return (
       <FocusOnMount>
         <Notice tone="success" title="Message sent">
-          It is in the inbox of {chapter?.label ?? 'the national team'}. Any reply will come by
+          It is in the inbox of {chapter?.name ?? 'the national team'}. Any reply will come by
           e-mail to <strong className="wrap-anywhere">{sentValues.email}</strong>.
+          {chapter?.has_organizer === false && (
+            <p>This chapter has no organiser yet, so the national team will read it.</p>
+          )}
         </Notice>
         <Button variant="secondary" className="self-start" onClick={returnToForm}>
           Write another message

@@ -49,10 +49,14 @@ export default function ConfirmJoinPage() {
         </>
       }
     >
-      {({ chapter_name, submission }) =>
+      {({ chapter_name, has_organizer, submission }) =>
         submission && (
           <>
-            <p>Confirm that these details are yours, and your request goes to the organisers.</p>
+            <p>
+              {has_organizer
+                ? 'Confirm that these details are yours, and your request goes to the organisers.'
+                : 'Confirm that these details are yours, and your request goes to the national team.'}
+            </p>
             <FactList
               facts={{
                 Chapter: chapter_name,
@@ -80,7 +84,12 @@ function JoinStatus({ preview }: { preview: Schemas['JoinPreview'] }) {
   }
   switch (preview.member_status) {
     case 'pending':
-      return (
+      return !preview.has_organizer ? (
+        <Notice tone="success" title="The national team holds your request">
+          {chapterName} is looking for an organiser. You will get a welcome e-mail when your request
+          is approved.
+        </Notice>
+      ) : (
         <Notice tone="success" title="Your request is with the organisers">
           You will get a welcome e-mail when {chapterName} approves it. Its events are open to you
           in the meantime.

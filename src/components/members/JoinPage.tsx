@@ -1,10 +1,11 @@
 import { useEffect } from 'react'
-import { useForm } from 'react-hook-form'
+import { useForm, useWatch } from 'react-hook-form'
 import { Link } from 'react-router-dom'
 import { CONSENT_DEFAULTS, ConsentFields } from '@/components/layout/ConsentFields'
 import { FormPage } from '@/components/layout/FormPage'
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { SelectField, TextField } from '@/components/ui/fields'
+import { Notice } from '@/components/ui/Notice'
 import { RetryNotice } from '@/components/ui/RetryNotice'
 import { useChapterNames, useChapterOptions } from '@/lib/api/chapters'
 import { useSubmitJoinRequest, type JoinValues } from '@/lib/api/members'
@@ -20,6 +21,8 @@ export default function JoinPage() {
   })
   const { filters } = useUrlFilters({ chapter: '' })
   const linkedSlug = chapterOptions.find(({ value }) => value === filters.chapter)?.value
+  const selectedSlug = useWatch({ control: form.control, name: 'slug' })
+  const selectedChapter = chaptersQuery.data?.find(({ slug }) => slug === selectedSlug)
 
   useEffect(() => {
     if (linkedSlug) form.setValue('slug', linkedSlug)
@@ -49,6 +52,11 @@ export default function JoinPage() {
           emptyLabel={chaptersQuery.isPending ? 'Loading chapters…' : 'Choose a chapter'}
           options={chapterOptions}
         />
+        {selectedChapter?.has_organizer === false && (
+          <Notice title={`${selectedChapter.name} is looking for an organiser`}>
+            Until it has one, the national team holds your request.
+          </Notice>
+        )}
         <TextField name="name" label="Name" autoComplete="name" />
         <TextField name="email" label="E-mail" type="email" autoComplete="email" />
         <TextField name="phone" label="Phone" type="tel" autoComplete="tel" isOptional />
@@ -68,7 +76,7 @@ function JoinSteps() {
       <h2>What happens next</h2>
       <ol>
         <li>You confirm your request through a link that we e-mail to you.</li>
-        <li>The chapter's organisers review it.</li>
+        <li>The chapter's organisers review it, or the national team if it has none yet.</li>
         <li>Once they approve it, you get a welcome e-mail.</li>
       </ol>
       <p>

@@ -2,7 +2,7 @@ from collections import Counter
 from collections.abc import Iterable
 from typing import get_args
 
-from sqlalchemy import ColumnElement, exists, func, select
+from sqlalchemy import ColumnElement, func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.features.analytics.member_growth import count_joins_by_month
@@ -30,6 +30,7 @@ from civic_transparency.features.messaging.queue.listing import summarize_outbox
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.chapters import Chapter, ChapterStatus
 from civic_transparency.models.members import Member
+from civic_transparency.services.organizers import HAS_ORGANIZER
 
 LARGEST_CHAPTER_COUNT = 10
 UNATTENDED_CHAPTER_COUNT = 5
@@ -44,7 +45,6 @@ def compute_platform_overview(session: Session) -> PlatformOverview:
     status_counts = Counter(chapter.status for chapter in chapters)
     member_counts = count_members_by_chapter(session)
     work = list_national_work(list_waiting_work(session))
-    has_admin = exists().where(Account.chapter_id == Chapter.id, Account.status == "active")
     return PlatformOverview(
         active_chapter_count=len(chapters),
         inactive_chapter_count=count_rows(~Chapter.is_active),
@@ -53,7 +53,7 @@ def compute_platform_overview(session: Session) -> PlatformOverview:
         super_admin_count=count_rows(Account.status == "active", Account.role == "super_admin"),
         pending_invitation_count=count_rows(Account.status == "pending"),
         pending_application_count=sum_counts(work, APPLICATIONS),
-        chapters_without_admin_count=count_rows(Chapter.is_active.is_(True), ~has_admin),
+        chapters_without_admin_count=count_rows(Chapter.is_active.is_(True), ~HAS_ORGANIZER),
         unhandled_message_count=sum_counts(work, NATIONAL_MESSAGES),
         unattended_join_requests=count_unattended_join_requests(work),
         waiting_work=[

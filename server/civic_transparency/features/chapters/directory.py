@@ -8,6 +8,7 @@ from civic_transparency.features.chapters.schemas import ChapterContact, Chapter
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
+from civic_transparency.services.organizers import HAS_ORGANIZER
 from civic_transparency.services.spreadsheets.export import render_csv
 
 EXPORT_FIELDS = ("name", "city", "state", "status", "members", "established", "coordinator")
@@ -34,6 +35,7 @@ def list_public_chapters(session: Session, *filters: ColumnElement[bool]) -> lis
             *Chapter.__table__.columns,
             ACTIVE_MEMBER_COUNT.label("members"),
             next_meeting.label("next_meeting"),
+            HAS_ORGANIZER.label("has_organizer"),
         )
         .where(Chapter.is_active, *filters)
         .order_by(*DIRECTORY_ORDER)
@@ -52,6 +54,7 @@ def list_public_chapters(session: Session, *filters: ColumnElement[bool]) -> lis
 def list_chapter_names(session: Session) -> list[ChapterName]:
     rows = session.execute(
         select(Chapter.slug, Chapter.name, Chapter.city, Chapter.state, Chapter.aliases)
+        .add_columns(HAS_ORGANIZER.label("has_organizer"))
         .where(Chapter.is_active)
         .order_by(*DIRECTORY_ORDER)
     )

@@ -2,7 +2,7 @@
 
 from collections import defaultdict
 
-from sqlalchemy import exists, func, select
+from sqlalchemy import func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.pagination import Page, fetch_page_rows
@@ -15,6 +15,7 @@ from civic_transparency.features.chapters.schemas import (
 )
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.chapters import Chapter
+from civic_transparency.services.organizers import HAS_ORGANIZER
 
 
 def list_chapter_page(session: Session, *, query: ChapterListQuery) -> Page[ChapterListItem]:
@@ -26,9 +27,7 @@ def list_chapter_page(session: Session, *, query: ChapterListQuery) -> Page[Chap
     if query.visibility:
         statement = statement.where(Chapter.is_active == (query.visibility == "active"))
     if query.admin == "none":
-        statement = statement.where(
-            ~exists().where(Account.chapter_id == Chapter.id, Account.status == "active")
-        )
+        statement = statement.where(~HAS_ORGANIZER)
     rows, total_count = fetch_page_rows(session, statement, query)
     return Page(items=load_list_items(session, [row.id for row in rows]), total_count=total_count)
 

@@ -49,6 +49,7 @@ class ChapterName(ResponseModel):
     city: str
     state: str
     aliases: list[str]
+    has_organizer: bool
 
 
 class ChapterContact(ResponseModel):
@@ -68,6 +69,7 @@ class PublicChapter(ResponseModel):
     established: str
     description: str
     coordinator: str | None
+    has_organizer: bool
     contact: ChapterContact
     next_meeting: datetime | None
 

@@ -44,6 +44,7 @@ from civic_transparency.services.codes.submissions import (
 from civic_transparency.services.codes.verification import InvalidCodeError, get_unexpired_code
 from civic_transparency.services.mail.outbox import enqueue_mail
 from civic_transparency.services.notifications import notify_chapter_admins
+from civic_transparency.services.organizers import has_organizer
 
 
 def submit_request(session: Session, settings: Settings, *, slug: str, form: JoinForm) -> None:
@@ -65,7 +66,9 @@ def submit_request(session: Session, settings: Settings, *, slug: str, form: Joi
     )
     if code is None:
         return
-    content = build_join_confirmation_mail(chapter)
+    content = build_join_confirmation_mail(
+        chapter, has_organizer=has_organizer(session, chapter_id=chapter.id)
+    )
     enqueue_mail(
         session,
         JOIN_CONFIRMATION,
@@ -86,6 +89,7 @@ def preview_request(session: Session, *, secret: str) -> JoinPreview:
     return JoinPreview(
         chapter_name=chapter.name,
         chapter_slug=chapter.slug,
+        has_organizer=has_organizer(session, chapter_id=chapter.id),
         submission=submission and JoinSubmission(**submission.build_preview_values()),
         member_status=member and member.status,
     )

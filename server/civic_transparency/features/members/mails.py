@@ -53,12 +53,16 @@ def enqueue_membership_mail(
     )
 
 
-def build_join_confirmation_mail(chapter: Chapter) -> MailContent:
+def build_join_confirmation_mail(chapter: Chapter, *, has_organizer: bool) -> MailContent:
     return MailContent(
         subject=f"Confirm your request to join {chapter.name}",
         paragraphs=[
             f"Someone asked to join {chapter.name} with this e-mail address. If it was you, "
-            "confirm the request and it will go to the chapter's organisers.",
+            "confirm the request and it will go to the chapter's organisers."
+            if has_organizer
+            else f"Someone asked to join {chapter.name} with this e-mail address. If it was you, "
+            "confirm the request. The chapter has no organiser yet, so the national team will "
+            "hold your request.",
             # A second person's submission with this email replaces the first one's.
             SHARED_ADDRESS_PARAGRAPH,
         ],

@@ -113,6 +113,7 @@ class JoinSubmission(SubmissionPreview):
 class JoinPreview(ResponseModel):
     chapter_name: str
     chapter_slug: str
+    has_organizer: bool
     # None once the link is used.
     submission: JoinSubmission | None
     # The status of the chapter's member who has the link's email, if any.

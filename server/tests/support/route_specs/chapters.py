@@ -22,6 +22,7 @@ ROUTES_BY_ACCESS = {
         "DELETE /admin/chapters/{chapter_id}",
         "GET /admin/chapter-applications",
         "POST /admin/chapter-applications/{application_id}/approve",
+        "POST /admin/chapter-applications/{application_id}/approve-organizer",
         "POST /admin/chapter-applications/{application_id}/decline",
     ],
 }

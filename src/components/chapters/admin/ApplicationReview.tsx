@@ -11,13 +11,17 @@ import { Notice } from '@/components/ui/Notice'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import {
   useApproveApplication,
+  useApproveOrganizer,
   useDeclineApplication,
+  useManagedChapters,
   type ChapterApplication,
 } from '@/lib/api/admin/chapters'
+import { findChapterInCity } from '@/lib/chapterSearch'
 import { buildMailtoUrl, formatDateTime, formatPhoneNumber } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import { ChapterFields } from './ChapterFields'
 import { buildChapterBody, getNewChapterValues, type ChapterFormValues } from './chapterForm'
+import { OrganizerApprovalForm } from './OrganizerApprovalForm'
 
 type ApplicationReviewProps = { application: ChapterApplication; onClose: () => void }
 
@@ -25,11 +29,19 @@ type ApplicationReviewProps = { application: ChapterApplication; onClose: () => 
 export function ApplicationReview({ application, onClose }: ApplicationReviewProps) {
   const [step, setStep] = useState<'read' | 'approve' | 'decline' | 'invite'>('read')
   const approval = useApproveApplication(application.id)
-  const chapter = approval.data?.chapter
+  const organizerApproval = useApproveOrganizer(application.id)
+  const chapter = (approval.data ?? organizerApproval.data)?.chapter
   const { name, email, city } = application
+  const vacanciesQuery = useManagedChapters({ search: city, admin: 'none', page_size: 100 })
+  const vacantChapter = findChapterInCity(vacanciesQuery.data?.items ?? [], application)
 
   async function handleApproval(values: ChapterFormValues): Promise<void> {
     const receipt = await approval.mutateAsync(buildChapterBody(values))
+    showMailToast('Application approved', receipt)
+  }
+
+  async function handleOrganizerApproval(chapterId: number): Promise<void> {
+    const receipt = await organizerApproval.mutateAsync({ chapter_id: chapterId })
     showMailToast('Application approved', receipt)
   }
 
@@ -54,6 +66,12 @@ export function ApplicationReview({ application, onClose }: ApplicationReviewPro
             </Button>
           </div>
         </>
+      ) : step === 'approve' && vacantChapter ? (
+        <OrganizerApprovalForm
+          chapter={vacantChapter}
+          onSubmit={() => handleOrganizerApproval(vacantChapter.id)}
+          onCancel={() => setStep('read')}
+        />
       ) : step === 'approve' ? (
         <ApprovalForm
           application={application}
@@ -74,7 +92,9 @@ export function ApplicationReview({ application, onClose }: ApplicationReviewPro
             <>
               <ExistingChapterNotice city={city} state={application.state} />
               <div className="flex flex-wrap gap-2">
-                <Button onClick={() => setStep('approve')}>Approve</Button>
+                <Button disabled={vacanciesQuery.isPending} onClick={() => setStep('approve')}>
+                  Approve
+                </Button>
                 <Button variant="secondary" onClick={() => setStep('decline')}>
                   Decline
                 </Button>

@@ -69,7 +69,7 @@ function ApplicationStatus({ preview }: { preview: Schemas['ApplicationPreview']
     default:
       return (
         <Notice tone="success" title="Your application is with the national team">
-          Thank you for offering to start a chapter in {preview.city}. We will e-mail you the
+          Thank you for offering to organise a chapter in {preview.city}. We will e-mail you the
           decision.
         </Notice>
       )

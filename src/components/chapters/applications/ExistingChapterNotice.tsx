@@ -1,19 +1,19 @@
 import { Link } from 'react-router-dom'
 import { Notice } from '@/components/ui/Notice'
 import { useChapterNames } from '@/lib/api/chapters'
-import { normalizeSearchText, splitPlaceSearch } from '@/lib/search'
+import { findChapterInCity } from '@/lib/chapterSearch'
 
-/** Points to a chapter in city, under any of its names. An empty state matches every state. */
 export function ExistingChapterNotice({ city, state }: { city: string; state: string }) {
   const { data: chapters = [] } = useChapterNames()
-  const chapter = chapters.find(
-    (candidate) =>
-      (!state || candidate.state === state) &&
-      [candidate.city, ...candidate.aliases]
-        .map(normalizeSearchText)
-        .includes(splitPlaceSearch(city).join(' ')),
-  )
+  const chapter = findChapterInCity(chapters, { city, state })
   if (!chapter) return null
+  if (!chapter.has_organizer) {
+    return (
+      <Notice title={`${chapter.name} is looking for an organiser`}>
+        This application is an offer to organise it.
+      </Notice>
+    )
+  }
   return (
     <Notice title={`${chapter.city}, ${chapter.state} already has a chapter`}>
       <Link to={`/chapters/${chapter.slug}`} className="text-link">

@@ -1,3 +1,4 @@
+import { useEffect } from 'react'
 import { useForm, useWatch } from 'react-hook-form'
 import { Link } from 'react-router-dom'
 import { CONSENT_DEFAULTS, ConsentFields } from '@/components/layout/ConsentFields'
@@ -6,6 +7,7 @@ import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { STATE_OPTIONS } from '@/data/states'
 import { useSubmitApplication } from '@/lib/api/chapters'
+import { useUrlFilters } from '@/lib/useUrlFilters'
 import { ExistingChapterNotice } from './ExistingChapterNotice'
 
 const DEFAULT_VALUES = {
@@ -22,6 +24,16 @@ export default function StartChapterPage() {
   const submitApplication = useSubmitApplication()
   const form = useForm({ defaultValues: DEFAULT_VALUES })
   const [city, state] = useWatch({ control: form.control, name: ['city', 'state'] })
+  const { filters: linkedPlace } = useUrlFilters(
+    { city: '', state: '' },
+    { state: STATE_OPTIONS.map(({ value }) => value) },
+  )
+
+  useEffect(() => {
+    if (linkedPlace.city) form.setValue('city', linkedPlace.city)
+    if (linkedPlace.state) form.setValue('state', linkedPlace.state)
+  }, [form, linkedPlace.city, linkedPlace.state])
+
   return (
     <FormPage
       label="Take part"
@@ -34,7 +46,8 @@ export default function StartChapterPage() {
             <li>You confirm your e-mail address with the link that we send.</li>
             <li>The national team reads your application and answers by e-mail.</li>
             <li>
-              If it is approved, the chapter joins the directory and you may be invited to run it.
+              If it is approved, the chapter is listed in the directory and you may be invited to
+              run it.
             </li>
           </ol>
           <p>

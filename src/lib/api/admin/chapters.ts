@@ -98,6 +98,19 @@ export function useApproveApplication(applicationId: number) {
   })
 }
 
+export function useApproveOrganizer(applicationId: number) {
+  const params = { path: { application_id: applicationId } }
+  return useMutation({
+    mutationFn: (body: Schemas['OrganizerApproval']) =>
+      unwrapData(
+        api.POST('/api/admin/chapter-applications/{application_id}/approve-organizer', {
+          params,
+          body,
+        }),
+      ),
+  })
+}
+
 export function useDeclineApplication(applicationId: number) {
   const params = { path: { application_id: applicationId } }
   return useMutation({

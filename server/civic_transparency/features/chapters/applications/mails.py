@@ -12,6 +12,10 @@ CONFIRMATION_MAIL = MailContent(
     footnote="The link works once, for three days. If you did not apply, ignore this e-mail and "
     "the application will be deleted.",
 )
+INVITATION_PARAGRAPH = (
+    "If the national team makes you its admin, the invitation will come in a separate e-mail. "
+    "Reply to this one with any questions."
+)
 
 
 def build_approval_mail(chapter: Chapter) -> MailContent:
@@ -20,9 +24,16 @@ def build_approval_mail(chapter: Chapter) -> MailContent:
         paragraphs=[
             f"Thank you for applying. {chapter.name} is now in the directory, "
             "and people can ask to join it.",
-            "If the national team makes you its admin, the invitation will come in a separate "
-            "e-mail. Reply to this one with any questions.",
+            INVITATION_PARAGRAPH,
         ],
+        links=[MailLink(label="See the chapter", path=f"/chapters/{chapter.slug}")],
+    )
+
+
+def build_organizer_approval_mail(chapter: Chapter) -> MailContent:
+    return MailContent(
+        subject=f"Your offer to organise {chapter.name} is approved",
+        paragraphs=[f"Thank you for offering to organise {chapter.name}.", INVITATION_PARAGRAPH],
         links=[MailLink(label="See the chapter", path=f"/chapters/{chapter.slug}")],
     )
 

@@ -9,6 +9,7 @@ from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_place_filter, build_search_filter
 from civic_transparency.features.chapters.applications.mails import (
     build_approval_mail,
+    build_organizer_approval_mail,
     build_refusal_mail,
 )
 from civic_transparency.features.chapters.applications.schemas import (
@@ -16,12 +17,13 @@ from civic_transparency.features.chapters.applications.schemas import (
     ChapterApplicationQuery,
 )
 from civic_transparency.features.chapters.mail_kinds import APPLICATION_DECISION
-from civic_transparency.features.chapters.management import add_chapter
+from civic_transparency.features.chapters.management import add_chapter, set_chapter_activation
 from civic_transparency.features.chapters.schemas import ChapterFields
 from civic_transparency.models.chapters import ApplicationStatus, Chapter, ChapterApplication
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry
+from civic_transparency.services.mail.content import MailContent
 from civic_transparency.services.mail.outbox import enqueue_mail
 
 
@@ -60,13 +62,37 @@ def approve_application(
 ) -> Chapter:
     application = record_decision(session, application_id=application_id, status="approved")
     chapter = add_chapter(session, account, fields=fields)
+    complete_approval(session, account, application, chapter, build_approval_mail(chapter))
+    return chapter
+
+
+def approve_organizer(
+    session: Session, account: SignedInAccount, *, application_id: int, chapter_id: int
+) -> Chapter:
+    """Approve the application for an existing chapter, which becomes active if it is not."""
+    application = record_decision(session, application_id=application_id, status="approved")
+    chapter = get_record(session, Chapter, chapter_id)
+    if not chapter.is_active:
+        set_chapter_activation(session, account, chapter_id=chapter.id, is_active=True)
+    content = build_organizer_approval_mail(chapter)
+    complete_approval(session, account, application, chapter, content)
+    return chapter
+
+
+def complete_approval(
+    session: Session,
+    account: SignedInAccount,
+    application: ChapterApplication,
+    chapter: Chapter,
+    content: MailContent,
+) -> None:
     application.chapter_id = chapter.id
     enqueue_mail(
         session,
         APPLICATION_DECISION,
         recipient=application.email,
         source_id=application.id,
-        content=build_approval_mail(chapter),
+        content=content,
         chapter_id=chapter.id,
     )
     record_audit_entry(
@@ -76,7 +102,6 @@ def approve_application(
         summary=f"Approved chapter application #{application.id}",
         chapter_id=chapter.id,
     )
-    return chapter
 
 
 def decline_application(

@@ -1,6 +1,7 @@
 from typing import Annotated
 
 from fastapi import APIRouter, Query
+from sqlalchemy.orm import Session
 
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
@@ -9,6 +10,7 @@ from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.chapters.applications.review import (
     approve_application,
+    approve_organizer,
     decline_application,
     list_application_page,
 )
@@ -20,6 +22,7 @@ from civic_transparency.features.chapters.applications.schemas import (
     ChapterApplicationItem,
     ChapterApplicationQuery,
     ConfirmedApplication,
+    OrganizerApproval,
 )
 from civic_transparency.features.chapters.applications.submission import (
     confirm_application,
@@ -27,6 +30,7 @@ from civic_transparency.features.chapters.applications.submission import (
     submit_application,
 )
 from civic_transparency.features.chapters.schemas import ChapterFields, ManagedChapter
+from civic_transparency.models.chapters import Chapter
 from civic_transparency.services.access.dependencies import ChapterManager
 from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT
 from civic_transparency.services.codes.submissions import ConfirmationRequest
@@ -34,6 +38,13 @@ from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
 
 router = APIRouter(tags=["chapter_applications"])
+
+
+def build_approval(session: Session, chapter: Chapter) -> ApplicationApproval:
+    return ApplicationApproval(
+        chapter=ManagedChapter.model_validate(chapter),
+        is_mail_delayed=get_mail_receipt(session).is_mail_delayed,
+    )
 
 
 @router.post("/chapter-applications", dependencies=[FORM_IP_LIMIT])
@@ -81,11 +92,22 @@ def approve_chapter_application(
         chapter = approve_application(
             session, account, application_id=application_id, fields=fields
         )
-        approval = ApplicationApproval(
-            chapter=ManagedChapter.model_validate(chapter),
-            is_mail_delayed=get_mail_receipt(session).is_mail_delayed,
+        return Envelope(data=build_approval(session, chapter))
+
+
+@router.post("/admin/chapter-applications/{application_id}/approve-organizer")
+@idempotent
+def approve_chapter_organizer(
+    application_id: RecordId,
+    body: OrganizerApproval,
+    account: ChapterManager,
+    database: DatabaseDep,
+) -> Envelope[ApplicationApproval]:
+    with database.begin_write() as session:
+        chapter = approve_organizer(
+            session, account, application_id=application_id, chapter_id=body.chapter_id
         )
-        return Envelope(data=approval)
+        return Envelope(data=build_approval(session, chapter))
 
 
 @router.post("/admin/chapter-applications/{application_id}/decline")

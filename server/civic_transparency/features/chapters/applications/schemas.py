@@ -5,7 +5,7 @@ from pydantic import BaseModel, Field
 
 from civic_transparency.core.bundled_data import StateName
 from civic_transparency.core.envelope import ResponseModel
-from civic_transparency.core.fields import Name, NonEmpty, OptionalPhone, Text
+from civic_transparency.core.fields import Name, NonEmpty, OptionalPhone, RecordId, Text
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.features.chapters.schemas import ManagedChapter
 from civic_transparency.models.chapters import ApplicationStatus
@@ -60,6 +60,10 @@ class ChapterApplicationItem(ResponseModel):
 
 class ApplicationApproval(MailReceipt):
     chapter: ManagedChapter
+
+
+class OrganizerApproval(BaseModel):
+    chapter_id: RecordId
 
 
 class ApplicationRefusal(BaseModel):
