@@ -9,6 +9,7 @@ from civic_transparency.models import (  # noqa: F401
     community,
     compaction,
     contact,
+    documents,
     events,
     files,
     mail,

@@ -33,6 +33,11 @@ class StoredFile(WithdrawalMixin, Record):
     media_type: Mapped[str] = mapped_column(info=NOT_PERSONAL)
     size_bytes: Mapped[int]
     sha256: Mapped[str] = mapped_column(info=NOT_PERSONAL)
+    # What a photo shows, for readers who cannot see it.
+    description: Mapped[str] = mapped_column(default="", info=mark_personal("report"))
+    # Set by inspection: 1 for a photo, and NULL for a spreadsheet or a PDF that cannot be read.
+    page_count: Mapped[int | None]
+    is_redacted: Mapped[bool] = mapped_column(default=False)
 
 
 class OrphanFile(Record):

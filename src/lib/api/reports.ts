@@ -3,7 +3,7 @@ import type { QueryOf, Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
 
 export type ReportContent = Schemas['ReportContent']
-export type ReportFile = Schemas['ReportFile']
+export type ReportFile = Schemas['FileSummary']
 export type ReportTopic = ReportContent['topic']
 
 export function useReports(query: QueryOf<'list_reports'>) {

@@ -6,13 +6,13 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.features.reports.schemas import (
     ReportContent,
-    ReportFile,
     ReportHistoryEntry,
     ReportWithdrawal,
 )
 from civic_transparency.models.reports import ContentMixin, Report, ReportVersion
 from civic_transparency.models.withdrawal import WithdrawalMixin
 from civic_transparency.services.storage.ownership import list_owned_files
+from civic_transparency.services.storage.schemas import FileSummary
 
 
 def build_withdrawal(record: WithdrawalMixin) -> ReportWithdrawal | None:
@@ -36,7 +36,7 @@ def load_content(session: Session, report: Report, record: ContentMixin) -> Repo
         topic=record.topic,
         body=record.body,
         sources=record.sources,
-        files=[ReportFile.model_validate(file) for file in listed_files],
+        files=[FileSummary.model_validate(file) for file in listed_files],
         withdrawn_files=[build_withdrawal(file) for file in files if file.withdrawn_at],
     )
 

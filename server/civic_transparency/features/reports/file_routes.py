@@ -11,12 +11,13 @@ from civic_transparency.features.reports.management import (
     ReportViewer,
     get_visible_file,
 )
-from civic_transparency.features.reports.schemas import ReportFile, WithdrawalRequest
+from civic_transparency.features.reports.schemas import WithdrawalRequest
 from civic_transparency.features.reports.withdrawal import withdraw_file
 from civic_transparency.services.access.dependencies import ContentManager
 from civic_transparency.services.audit import record_chapter_action
 from civic_transparency.services.storage.downloads import build_download_response
 from civic_transparency.services.storage.files import store_file
+from civic_transparency.services.storage.schemas import FileSummary
 from civic_transparency.services.storage.uploads import UPLOAD_OPENAPI, ReceiveUpload
 
 router = APIRouter(prefix="/admin/chapters/{chapter_id}/files", tags=["reports"])
@@ -27,7 +28,7 @@ FileUpload = Annotated[UploadFile, Depends(ReceiveUpload(max_megabytes=25))]
 @router.post("", status_code=201, openapi_extra=UPLOAD_OPENAPI)
 def upload_report_file(
     access: ContentManager, upload: FileUpload, database: DatabaseDep, settings: SettingsDep
-) -> Envelope[ReportFile]:
+) -> Envelope[FileSummary]:
     file = store_file(
         settings,
         chapter_id=access.chapter_id,
@@ -40,7 +41,7 @@ def upload_report_file(
         record_chapter_action(
             session, access, action="file.upload", summary=f"Uploaded file #{file.id}"
         )
-        return Envelope(data=ReportFile.model_validate(file))
+        return Envelope(data=FileSummary.model_validate(file))
 
 
 @router.get("/{file_id}", response_class=Response)

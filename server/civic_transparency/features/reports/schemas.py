@@ -9,6 +9,7 @@ from civic_transparency.core.fields import Line, NonEmpty, RecordId, Slug, Text
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.models.reports import ReportStatus, ReportTopic
 from civic_transparency.services.mail.outbox import MailReceipt
+from civic_transparency.services.storage.schemas import FileSummary
 from civic_transparency.services.text.markdown import MAX_MARKDOWN_LENGTH, render_markdown
 from civic_transparency.services.text.personal_data import PersonalDataKind
 
@@ -101,21 +102,13 @@ class ReportWithdrawal(ResponseModel):
     erased_at: datetime | None
 
 
-class ReportFile(ResponseModel):
-    id: int
-    name: str
-    media_type: str
-    size_bytes: int
-    sha256: str
-
-
 class ReportContent(ResponseModel):
     title: str
     summary: str
     topic: ReportTopic
     body: str
     sources: list[ReportSource]
-    files: list[ReportFile]
+    files: list[FileSummary]
     # Notices only: a file's name can hold personal data.
     withdrawn_files: list[ReportWithdrawal]
 
@@ -180,9 +173,9 @@ class ManagedReport(ResponseModel):
     content: ReportContent
     history: list[ReportHistoryEntry]
     # Files that an earlier version lists and the latest one does not.
-    earlier_files: list[ReportFile]
+    earlier_files: list[FileSummary]
     # Withdrawn files that are not erased yet, apart from those in content.files.
-    withdrawn_files: list[ReportFile]
+    withdrawn_files: list[FileSummary]
 
 
 class ReportPublicationReceipt(MailReceipt):
