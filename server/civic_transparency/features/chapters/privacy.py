@@ -13,6 +13,7 @@ from civic_transparency.features.chapters.mail_kinds import (
     APPLICATION_CONFIRMATION,
     APPLICATION_DECISION,
 )
+from civic_transparency.features.members.identity import normalize_name
 from civic_transparency.models.chapters import Chapter, ChapterApplication
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.members import Member
@@ -60,16 +61,14 @@ def erase_public_contact(session: Session, member: Member, *, emails: list[str])
     if member.status == "pending" and chapter.contact_email not in emails:
         return
     names_and_phones = [(member.name, member.phone), *member.previous_names_and_phones]
-    member_values = {
-        "coordinator": [name.casefold() for name, _ in names_and_phones if name],
-        "contact_email": emails,
-        "contact_phone": [phone for _, phone in names_and_phones if phone],
+    names = {normalize_name(name) for name, _ in names_and_phones if name}
+    phones = {phone for _, phone in names_and_phones if phone}
+    is_match_by_field = {
+        "coordinator": chapter.coordinator and normalize_name(chapter.coordinator) in names,
+        "contact_email": chapter.contact_email in emails,
+        "contact_phone": chapter.contact_phone in phones,
     }
-    matching_fields = [
-        field
-        for field, values in member_values.items()
-        if (getattr(chapter, field) or "").casefold() in values
-    ]
+    matching_fields = [field for field, is_match in is_match_by_field.items() if is_match]
     if not matching_fields:
         return
     for field in matching_fields:

@@ -45,6 +45,7 @@ def test_leaving_removes_the_member_from_the_directory(client, database, member)
     [
         ({}, CLEARED_CONTACT),
         ({"name": NAME.upper()}, CLEARED_CONTACT),
+        ({"name": f"Smt. {NAME}"}, CLEARED_CONTACT),
         ({"name": "Asha Rao"}, (NAME, None, None)),
         ({"email": None}, (None, EMAIL, None)),
         ({"phone": OTHER_PHONE}, (None, None, PHONE)),
