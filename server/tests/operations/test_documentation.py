@@ -13,6 +13,12 @@ def test_deployment_guide_lists_every_setting():
     assert [name for name in Settings.model_fields if f"`{name.upper()}`" not in guide] == []
 
 
+def test_nginx_configuration_listens_on_ipv6():
+    guide = (DOCS_DIRECTORY / "deployment.md").read_text()
+
+    assert re.findall(r"listen \[::\]:(\d+)", guide) == ["80", "443"]
+
+
 def test_security_page_names_only_tests_that_exist():
     paths = list(SERVER_DIRECTORY.glob("*tests/**/test_*.py"))
     existing_names = {path.stem for path in paths} | {
