@@ -22,6 +22,7 @@ export type RenderedPage = Pick<Page, 'preloads' | 'isInSitemap' | 'recordType'>
   moduleNames: string[]
 }
 
+// The router imports this module dynamically, and the bundler warns if both forms are used.
 const { ADMIN_PAGES } = await import('@/adminRoutes')
 const routes = buildRoutes(ADMIN_PAGES)
 
