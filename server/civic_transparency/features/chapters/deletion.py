@@ -2,13 +2,28 @@ from sqlalchemy import func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError
+from civic_transparency.models.accounts import Account
 from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.community import CommunityPost
+from civic_transparency.models.contact import ContactMessage
+from civic_transparency.models.events import Event
+from civic_transparency.models.members import Member
+from civic_transparency.models.messaging import Broadcast
+from civic_transparency.models.reports import Report
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry
 
-# Table name -> the user's word for one row. Other tables are described by their own name.
-ROW_NOUNS = {"accounts": "admin", "members": "member record", "broadcasts": "sent message"}
+# Each foreign key to chapters without ON DELETE, with the user's words for one row and for several.
+BLOCKING_COLUMNS = [
+    (Account.chapter_id, "admin", "admins"),
+    (Broadcast.chapter_id, "sent message", "sent messages"),
+    (CommunityPost.chapter_id, "community post", "community posts"),
+    (ContactMessage.chapter_id, "contact message", "contact messages"),
+    (Event.chapter_id, "event", "events"),
+    (Member.chapter_id, "member record", "member records"),
+    (Report.chapter_id, "report", "reports"),
+]
 
 
 def delete_empty_chapter(session: Session, account: SignedInAccount, *, chapter_id: int) -> None:
@@ -23,18 +38,9 @@ def delete_empty_chapter(session: Session, account: SignedInAccount, *, chapter_
 
 
 def describe_blocking_rows(session: Session, *, chapter_id: int) -> list[str]:
-    """Return a count such as "3 events" for each foreign key to chapters without ON DELETE."""
-    columns = [
-        foreign_key.parent
-        for _name, table in sorted(Chapter.metadata.tables.items())
-        for foreign_key in table.foreign_keys
-        if foreign_key.target_fullname == "chapters.id" and foreign_key.ondelete is None
-    ]
+    """Return a count such as "3 events" for each of BLOCKING_COLUMNS that names the chapter."""
     descriptions = []
-    for column in columns:
-        row_count = session.scalar(select(func.count()).where(column == chapter_id))
-        if row_count:
-            table_name = column.table.name
-            noun = ROW_NOUNS.get(table_name, table_name.removesuffix("s").replace("_", " "))
-            descriptions.append(f"{row_count} {noun}{'' if row_count == 1 else 's'}")
+    for column, singular_noun, plural_noun in BLOCKING_COLUMNS:
+        if row_count := session.scalar(select(func.count()).where(column == chapter_id)):
+            descriptions.append(f"{row_count} {singular_noun if row_count == 1 else plural_noun}")
     return descriptions

@@ -1,5 +1,7 @@
 import pytest
 
+from civic_transparency.core.tables import Base
+from civic_transparency.features.chapters.deletion import BLOCKING_COLUMNS
 from civic_transparency.models.audit import AuditEntry
 from tests.support.chapter_factories import build_chapter_body
 from tests.support.factories import (
@@ -113,6 +115,17 @@ def test_delete_names_the_records_that_the_chapter_holds(database, super_admin_c
 
     assert response.status_code == 409
     assert "holds 1 admin, 2 events, 1 member record, 1 report." in response.json()["error"]
+
+
+def test_every_table_that_blocks_deletion_has_a_noun():
+    blocking_tables = {
+        table.name
+        for table in Base.metadata.tables.values()
+        for foreign_key in table.foreign_keys
+        if foreign_key.target_fullname == "chapters.id" and foreign_key.ondelete is None
+    }
+
+    assert {column.table.name for column, *_nouns in BLOCKING_COLUMNS} == blocking_tables
 
 
 def test_every_chapter_write_is_logged(database, super_admin_client):

@@ -131,7 +131,7 @@ def test_plain_text_keeps_what_readers_see():
 def test_html_has_only_formatting_elements(render, source):
     markup = re.sub("<(br|hr)>", r"<\1/>", render(source))
 
-    tags = {element.tag for element in ElementTree.fromstring(f"<div>{markup}</div>").iter()}  # noqa: S314
+    tags = {element.tag for element in ElementTree.fromstring(f"<div>{markup}</div>").iter()}
 
     assert tags <= {
         *("div", "p", "br", "hr", "a", "em", "strong", "s", "code", "pre", "blockquote"),
