@@ -9,7 +9,7 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.services.mail.content import MailContent, MailLink
 
-SHARED_ADDRESS_NOTE = (
+SHARED_EMAIL_NOTE = (
     "One e-mail address holds one seat. If someone who shares this address is coming too, "
     "reply to this message: an organiser can add them without an address."
 )
@@ -54,7 +54,7 @@ def build_confirmation_request(session: Session, event: Event) -> MailContent:
         "full by then, you join the waiting list.",
         "If you did not ask for this, ignore this message.",
         subject_prefix="Confirm your RSVP",
-        footnote=SHARED_ADDRESS_NOTE,
+        footnote=SHARED_EMAIL_NOTE,
     )
     content.links = [MailLink(label="Confirm my RSVP", path="/rsvp/confirm", has_code=True)]
     return content
@@ -79,7 +79,7 @@ def build_existing_rsvp_notice(
         event,
         "This address already has an RSVP for this event, so nothing has changed.",
         describe_position(position),
-        SHARED_ADDRESS_NOTE,
+        SHARED_EMAIL_NOTE,
         subject_prefix="You already have an RSVP",
         has_calendar=position is None,
     )

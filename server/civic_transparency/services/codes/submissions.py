@@ -98,7 +98,8 @@ def store_submission(
 
 def get_latest_submission(session: Session, code: VerificationCode) -> Submission:
     """Return the submission that the unused code confirms."""
-    latest = list_form_codes(session, code)[0]
+    # On PostgreSQL, code can be used between two statements of a read transaction.
+    latest = next(iter(list_form_codes(session, code)), code)
     return Submission(latest.id, latest.email, latest.chapter_id, latest.payload, latest.created_at)
 
 

@@ -33,7 +33,8 @@ def create_samples(base):
     application = insert_record(
         base.database, ChapterApplication(email="meera@example.org", **details)
     )
-    code = base.create_secret("chapter_application", payload=details | {"notice_version": "test"})
+    payload = details | {"phone": None, "notice_version": "test"}
+    code = base.create_secret("chapter_application", payload=payload)
     empty_chapter = create_chapter(base.database, name="Thane Chapter", city="Thane")
     return {
         "*": details
