@@ -3,6 +3,7 @@ import { REPORTS_TAB_PATH } from '../reports/editor'
 import { MUMBAI_ADMIN, signIn } from '../support/accounts'
 import { getButton, submitDialog } from '../support/actions'
 import { getChapterApiPath, getData, postData, putData } from '../support/api'
+import { tapTwice } from '../support/faults'
 import { expect, test } from '../support/fixtures'
 import { expectAccessibleLayout, PHONE_VIEWPORT } from '../support/pageChecks'
 
@@ -51,6 +52,16 @@ test('a field that both admins changed shows the other value', async ({ page }) 
 
   await expect(page.getByRole('dialog').getByText('Market square')).toBeVisible()
   await expectAccessibleLayout(page)
+})
+
+test('a second tap does not save over a conflict', async ({ page }) => {
+  const event = await openEventEditor(page)
+  await putData(page, event.apiPath, { ...event, location: 'Market square' }, event.headers)
+
+  await tapTwice(page, getButton(page, 'Save changes'))
+
+  await expect(getButton(page, 'Save changes')).toBeEnabled()
+  expect((await getData(page, event.apiPath, event.headers)).location).toBe('Market square')
 })
 
 test('an event that was deleted meanwhile keeps the typed text', async ({ page }) => {

@@ -26,11 +26,10 @@ export function isInDialog(form: OpenForm): boolean {
   return Boolean(form.elementRef.current?.closest('[role=dialog]'))
 }
 
-/** Leaves out a form that is being submitted, whose own handler may navigate. */
 export function listUnsavedForms(): OpenForm[] {
   return [...openForms.keys()]
     .map(({ current }) => current)
-    .filter((form) => form.hasUnsavedChanges() && !form.isSubmitting())
+    .filter((form) => form.hasUnsavedChanges())
 }
 
 /** Runs callback once no dialog holds unsaved changes. */

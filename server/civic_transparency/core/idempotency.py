@@ -1,8 +1,7 @@
 """At-most-once execution of a creating request, so that a retry after a lost response is safe.
 
 The response is stored in the transaction of the write, encrypted with a key derived from the
-client's idempotency key. Only a hash of that is stored, so the server cannot read the table, and
-erasure has nothing to remove from it.
+client's idempotency key. Only a hash of that key is stored, so the server cannot read the table.
 """
 
 import base64
@@ -20,16 +19,18 @@ from typing import Annotated, Any
 from cryptography.fernet import Fernet
 from fastapi import Depends, Header, Request, Response
 from pydantic import BaseModel
-from sqlalchemy import delete
+from sqlalchemy import delete, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
+from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.settings import Settings
 from civic_transparency.core.tables import IdempotencyRecord
 
 RECORD_RETENTION = timedelta(days=7)
 REPLAY_HEADER = "Idempotent-Replay"
+ALREADY_DONE_MESSAGE = "Your first attempt had already gone through, so nothing was done twice."
 
 
 @dataclass(frozen=True)
@@ -73,6 +74,8 @@ class DeferredCommitDatabase:
     def begin_write(self) -> Iterator[Session]:
         self.session = self.session or self.exit_stack.enter_context(self.database.begin_write())
         if record := self.session.get(IdempotencyRecord, self.key_hash):
+            if not record.encrypted_outcome:
+                raise ConflictError(ALREADY_DONE_MESSAGE)
             raise RepeatedRequestError(record.encrypted_outcome)
         yield self.session
 
@@ -139,6 +142,11 @@ def store_outcome(session: Session, key_hash: str, encrypted_outcome: bytes) -> 
             expires_at=get_current_time() + RECORD_RETENTION,
         )
     )
+
+
+def clear_stored_outcomes(session: Session) -> None:
+    """Clear all of them, since the server cannot tell whose data each holds. The keys stay used."""
+    session.execute(update(IdempotencyRecord).values(encrypted_outcome=""))
 
 
 def delete_expired_idempotency_records(session: Session) -> None:

@@ -11,6 +11,7 @@ from sqlalchemy import delete, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.database import Database
+from civic_transparency.core.idempotency import clear_stored_outcomes
 from civic_transparency.core.settings import Settings
 from civic_transparency.models.compaction import CompactionRequest
 
@@ -20,6 +21,7 @@ CHECKPOINT_TIMEOUT_SECONDS = 1
 
 def request_compaction(session: Session) -> None:
     """Make the next compact_database run remove every copy of what session erases."""
+    clear_stored_outcomes(session)
     session.add(CompactionRequest())
 
 

@@ -7,8 +7,8 @@ from sqlalchemy import select
 from civic_transparency.core import idempotency
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.tables import IdempotencyRecord
+from civic_transparency.features.privacy.jobs import purge_expired_records
 from civic_transparency.models.events import Event
-from civic_transparency.scheduler import purge_expired_records
 from tests.support.event_factories import build_event_body
 from tests.support.factories import list_records
 from tests.support.roster_import_factories import build_csv
@@ -134,3 +134,30 @@ def test_import_retry_reports_first_result(chapter_admin_client, chapter):
     import_roster()
 
     assert import_roster().json()["data"]["created_count"] == 1
+
+
+@pytest.fixture
+def add_member(chapter_admin_client, chapter):
+    path = f"/api/admin/chapters/{chapter.id}/members"
+    [role, *_] = chapter_admin_client.get(f"/api/admin/chapters/{chapter.id}/member-roles").json()[
+        "data"
+    ]
+    body = {"name": "Sunita Pawar", "phone": "9876543210", "member_role_id": role["id"]}
+    return lambda: chapter_admin_client.post(path, json=body, headers=KEY_HEADER)
+
+
+@pytest.fixture
+def erased_member(add_member, chapter_admin_client):
+    response = add_member().raise_for_status()
+    member_url = f"{response.url}/{response.json()['data']['id']}"
+    chapter_admin_client.delete(member_url, params={"has_left": True}).raise_for_status()
+
+
+def test_erasure_clears_stored_outcomes(erased_member, database):
+    assert [record.encrypted_outcome for record in list_idempotency_records(database)] == [""]
+
+
+def test_retry_after_erasure_is_refused(erased_member, add_member):
+    response = add_member()
+
+    assert (response.status_code, "Sunita" in response.text) == (409, False)

@@ -75,7 +75,7 @@ export default function EventsPage() {
                   label="CSV"
                 />
               </ResultBar>
-              {items.length === 0 ? (
+              {total_count === 0 ? (
                 <EmptyState
                   icon={CalendarSearch}
                   title={`No ${filters.period} events found`}
@@ -107,6 +107,7 @@ export default function EventsPage() {
                 </div>
               )}
               <Pagination
+                isPlaceholder={eventsQuery.isPlaceholderData}
                 page={page}
                 pageSize={PAGE_SIZE}
                 totalCount={total_count}

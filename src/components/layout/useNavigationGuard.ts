@@ -9,11 +9,14 @@ export function useNavigationGuard(): void {
   const blocker = useBlocker(({ currentLocation: current, nextLocation: next, historyAction }) => {
     // A replacement is the app's own redirect, such as that to /login, which must go through.
     if (historyAction === 'REPLACE') return false
-    blockingFormRef.current = listUnsavedForms().find(
-      (form) =>
-        current.pathname !== next.pathname ||
-        (current.search !== next.search && (form.isSearchGuarded || isInDialog(form))),
-    )
+    blockingFormRef.current = listUnsavedForms()
+      // The handler of a form that is being submitted may itself navigate.
+      .filter((form) => !form.isSubmitting())
+      .find(
+        (form) =>
+          current.pathname !== next.pathname ||
+          (current.search !== next.search && (form.isSearchGuarded || isInDialog(form))),
+      )
     return blockingFormRef.current !== undefined
   })
 

@@ -2,6 +2,7 @@ import { useEffect, useRef, useState, type FormEvent, type ReactNode } from 'rea
 import { FormProvider, useFormState, type FieldValues, type UseFormReturn } from 'react-hook-form'
 import { isOutcomeUnknown } from '@/lib/api/errors'
 import { generateIdempotencyKey, runWithIdempotencyKey } from '@/lib/api/idempotency'
+import { useHasPendingWrite } from '@/lib/api/pendingWrites'
 import { useIsHydrated } from '@/lib/useIsHydrated'
 import { Button, type ButtonProps } from './Button'
 import { ConflictContext, ConflictNotice } from './conflictNotices'
@@ -42,6 +43,9 @@ export function Form<Values extends FieldValues>(props: FormProps<Values>) {
   const { form, onSubmit, submitLabel, submitVariant, onCancel, actions, children } = props
   const { alternateSubmit, guard } = props
   const { errors, isSubmitting, isDirty } = useFormState({ control: form.control })
+  const hasPendingWrite = useHasPendingWrite()
+  // The second tap of a double tap must not save over a conflict that has not been read.
+  const isBusy = isSubmitting || (form.conflict !== undefined && hasPendingWrite)
   const isHydrated = useIsHydrated()
   // isSubmitting changes only on the next render, which a double click can precede.
   const isSubmittingRef = useRef(false)
@@ -105,7 +109,7 @@ export function Form<Values extends FieldValues>(props: FormProps<Values>) {
                 {rootError}
               </Notice>
             )}
-            <Button type="submit" variant={submitVariant} isBusy={isSubmitting}>
+            <Button type="submit" variant={submitVariant} isBusy={isBusy}>
               {submitLabel}
             </Button>
             {alternateSubmit && (
@@ -113,7 +117,7 @@ export function Form<Values extends FieldValues>(props: FormProps<Values>) {
                 type="submit"
                 name={ALTERNATE_BUTTON_NAME}
                 variant={alternateSubmit.variant}
-                isBusy={isSubmitting}
+                isBusy={isBusy}
               >
                 {alternateSubmit.label}
               </Button>

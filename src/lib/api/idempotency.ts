@@ -11,6 +11,13 @@ export function generateIdempotencyKey(): string {
   return crypto.getRandomValues(new Uint16Array(10)).join('-')
 }
 
+function showChangedReplayToast(): void {
+  toast.warning('Your first attempt had already gone through', {
+    description: 'Nothing was done twice. What you changed after that attempt was not included.',
+    duration: CHANGED_REPLAY_TOAST_DURATION_MS,
+  })
+}
+
 /** Sends key with each request that starts before submit settles. */
 export async function runWithIdempotencyKey<Result>(
   key: string,
@@ -21,6 +28,8 @@ export async function runWithIdempotencyKey<Result>(
     return await submit()
   } finally {
     if (submission === ownSubmission) submission = undefined
+    // After submit, so that its success toast does not hide this one.
+    if (ownSubmission.isChangedReplay) showChangedReplayToast()
   }
 }
 
@@ -28,14 +37,9 @@ export function getIdempotencyHeaders(): Record<string, string> {
   return submission ? { 'Idempotency-Key': submission.key } : {}
 }
 
-/** Warns if replayType, a response's REPLAY_HEADER, says that the latest values were not saved. */
+/** replayType is a response's REPLAY_HEADER. */
 export function checkReplay(replayType: string | null): void {
-  if (replayType !== 'changed') return
-  if (submission) submission.isChangedReplay = true
-  toast.warning('Your first attempt had already gone through', {
-    description: 'Nothing was done twice. What you changed after that attempt was not included.',
-    duration: CHANGED_REPLAY_TOAST_DURATION_MS,
-  })
+  if (submission && replayType === 'changed') submission.isChangedReplay = true
 }
 
 /** Whether the submission in progress got the response to an attempt with other values. */
