@@ -9,7 +9,7 @@ ENTRY_POINTS = {"server", "main", "cli", "scheduler", "operations", "migrations"
 LAYERS = ["core", "models", "services", "features", "privacy", "entry_point"]
 # (importer, imported) -> reason. Any other import between two features is a violation.
 ALLOWED_FEATURE_IMPORTS = {
-    ("chapters", "members"): "A new chapter starts with the initial member roles.",
+    ("chapters", "members"): "A chapter gets the initial member roles, and matches member names.",
     ("analytics", "messaging"): "The platform overview shows the state of the mail queue.",
 }
 

@@ -1,4 +1,4 @@
-"""What makes two roster rows the same person, and the hashes of people whom imports skip."""
+"""A member's identity key, and suppressions: the hashed keys of people whom imports skip."""
 
 import hashlib
 import re

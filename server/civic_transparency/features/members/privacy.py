@@ -13,7 +13,7 @@ from civic_transparency.models.members import Member
 from civic_transparency.services.codes.verification import revoke_codes
 from civic_transparency.services.compaction import request_compaction
 
-# A member whom an admin removes this soon after adding, importing or approving was a mistake.
+# A removal within this time of adding, importing or approving a member corrects a mistake.
 MISTAKEN_ENTRY_PERIOD = timedelta(days=7)
 
 
