@@ -25,8 +25,9 @@ def log_in(client, email, password):
 
 
 def test_created_super_admin_can_sign_in(run_account_command, client):
-    run_account_command("create-super-admin", "--name=Asha", "--email=Asha@Example.org")
+    result = run_account_command("create-super-admin", "--name=Asha", "--email=Asha@Example.org")
 
+    assert result.exit_code == 0
     user = log_in(client, "asha@example.org", NEW_PASSWORD).json()["data"]["user"]
 
     assert (user["name"], user["role"]) == ("Asha", "super_admin")
@@ -52,20 +53,23 @@ def test_recovered_super_admin_signs_in_without_a_second_step(
 ):
     account = create_super_admin(database, status="inactive", totp_secret=generate_totp_secret())
 
-    run_account_command("recover-super-admin", f"--email={account.email}")
+    result = run_account_command("recover-super-admin", f"--email={account.email}")
 
+    assert result.exit_code == 0
     assert log_in(client, account.email, NEW_PASSWORD).json()["data"]["token"]
 
 
 def test_recovery_invalidates_the_old_password(run_account_command, super_admin, client):
-    run_account_command("recover-super-admin", f"--email={super_admin.email}")
+    result = run_account_command("recover-super-admin", f"--email={super_admin.email}")
 
+    assert result.exit_code == 0
     assert log_in(client, super_admin.email, PASSWORD).status_code == 401
 
 
 def test_recovery_ends_sessions(run_account_command, super_admin, super_admin_client):
-    run_account_command("recover-super-admin", f"--email={super_admin.email}")
+    result = run_account_command("recover-super-admin", f"--email={super_admin.email}")
 
+    assert result.exit_code == 0
     assert super_admin_client.get("/api/auth/me").status_code == 401
 
 
@@ -75,14 +79,16 @@ def test_recovery_revokes_a_pending_address_change(run_account_command, super_ad
             session, purpose="email_change", email="new@example.org", subject_id=super_admin.id
         )
 
-    run_account_command("recover-super-admin", f"--email={super_admin.email}")
+    result = run_account_command("recover-super-admin", f"--email={super_admin.email}")
 
+    assert result.exit_code == 0
     assert list_records(database, VerificationCode) == []
 
 
 def test_recovery_is_written_to_the_activity_log(run_account_command, super_admin, database):
-    run_account_command("recover-super-admin", f"--email={super_admin.email}")
+    result = run_account_command("recover-super-admin", f"--email={super_admin.email}")
 
+    assert result.exit_code == 0
     assert [entry.action for entry in list_records(database, AuditEntry)] == ["account.recover"]
 
 

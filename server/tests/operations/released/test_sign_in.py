@@ -13,7 +13,7 @@ def test_password_signs_in(client):
 
 
 def test_password_alone_does_not_sign_in_a_two_step_account(client):
-    assert "token" not in post_login(client, TWO_STEP_EMAIL).text
+    assert post_login(client, TWO_STEP_EMAIL).json()["data"] == {"is_two_step_required": True}
 
 
 def test_authenticator_code_signs_in(client):

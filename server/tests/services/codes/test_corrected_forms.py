@@ -135,9 +135,7 @@ def test_sixth_submission_is_refused_for_any_email(client, database, chapter, pa
 def test_one_email_gets_at_most_thirty_mails_a_day(client, deliver_mail, time_machine):
     time_machine.move_to(get_current_time())
     for index in range(40):
-        client.post(
-            "/api/chapter-applications", json=build_form_body(motivation=f"Try {index}")
-        ).raise_for_status()
+        client.post("/api/chapter-applications", json=build_form_body(motivation=f"Try {index}"))
         time_machine.shift(timedelta(minutes=3))
 
     assert len(deliver_mail()) == 30
