@@ -6,7 +6,7 @@ import { Avatar } from '@/components/ui/Avatar'
 import { Button } from '@/components/ui/Button'
 import { DiscardDialog } from '@/components/ui/DiscardDialog'
 import { useSignOut } from '@/lib/auth/useSignOut'
-import { deleteDraft, listDraftKeys } from '@/lib/drafts'
+import { listDraftKeys } from '@/lib/drafts'
 import { listUnsavedForms } from '@/lib/openForms'
 import type { User } from '@/types/schemas'
 
@@ -14,11 +14,6 @@ export default function AccountMenu({ user }: { user: User }) {
   const navigate = useNavigate()
   const signOut = useSignOut(user.id)
   const [isConfirming, setIsConfirming] = useState(false)
-
-  function discardAndSignOut(): void {
-    listDraftKeys(user.id).forEach(deleteDraft)
-    void signOut()
-  }
 
   function requestSignOut(): void {
     if (listDraftKeys(user.id).length > 0 || listUnsavedForms().length > 0) setIsConfirming(true)
@@ -52,7 +47,7 @@ export default function AccountMenu({ user }: { user: User }) {
           description="This browser holds text that you have not saved or sent. Signing out deletes it, so that nobody else can read it."
           keepLabel="Stay signed in"
           discardLabel="Delete and sign out"
-          onAnswer={(isConfirmed) => (isConfirmed ? discardAndSignOut() : setIsConfirming(false))}
+          onAnswer={(isConfirmed) => (isConfirmed ? signOut() : setIsConfirming(false))}
         />
       )}
     </>
