@@ -18,8 +18,9 @@ from civic_transparency.operations.console import (
     validate_input,
 )
 from civic_transparency.operations.errors import OperationError
+from civic_transparency.operations.mail_check import check_mail_delivery
 from civic_transparency.operations.postgresql_copy import copy_to_postgresql
-from civic_transparency.operations.restore import restore_backup
+from civic_transparency.operations.restore import quarantine_restored_state, restore_backup
 from civic_transparency.operations.schema import (
     find_revision,
     get_revision,
@@ -43,6 +44,12 @@ def print_backup_result(result: BackupResult) -> None:
     typer.echo(f"Backed up the database and {result.file_count} files to {result.archive_path}.")
     for name in result.damaged_file_names:
         typer.echo(f"Stored file {name} is missing or altered. Keep earlier backups.", err=True)
+
+
+def print_quarantine_result(held_count: int) -> None:
+    typer.echo("All sessions have ended.")
+    if held_count:
+        typer.echo(f"Queued e-mails held for a super admin to release in Mail queue: {held_count}.")
 
 
 @app.command("migrate")
@@ -137,11 +144,32 @@ def run_backup(
 @exit_on_failure()
 def run_restore(archive_path: Annotated[Path, typer.Argument(exists=True, dir_okay=False)]) -> None:
     """Verify a backup and restore it into a DATA_DIRECTORY that holds no data."""
-    manifest = restore_backup(load_settings(StorageSettings), archive_path)
+    manifest, held_count = restore_backup(load_settings(StorageSettings), archive_path)
     typer.echo(
         f"Verified and restored the database and {len(manifest.file_sha256_by_name)} files "
         f"of {manifest.created_at:%Y-%m-%d %H:%M} UTC."
     )
+    print_quarantine_result(held_count)
+
+
+@app.command()
+@exit_on_failure()
+def finish_restore() -> None:
+    """End all sessions and hold queued mail, after a restore with PostgreSQL's own tools."""
+    settings = load_settings(StorageSettings)
+    require_known_revision(get_revision(settings))
+    with open_database(settings) as database:
+        print_quarantine_result(quarantine_restored_state(database))
+
+
+@app.command()
+@exit_on_failure()
+def send_test_mail(address: str) -> None:
+    """Send one message directly, without the queue, and explain a failure."""
+    settings = load_settings(Settings)
+    recipient = validate_input("address", Email, address)
+    check_mail_delivery(settings, recipient=recipient)
+    typer.echo(f"{settings.smtp_host} accepted a message to {recipient}.")
 
 
 @app.command()

@@ -7,7 +7,9 @@ from tempfile import TemporaryDirectory
 from zipfile import BadZipFile, ZipFile
 
 from pydantic import ValidationError
+from sqlalchemy import URL
 
+from civic_transparency.core.database import Database
 from civic_transparency.core.settings import StorageSettings
 from civic_transparency.operations.archive import (
     DATABASE_ENTRY,
@@ -26,7 +28,8 @@ from civic_transparency.operations.schema import require_known_revision
 ARCHIVE_ERRORS = (BadZipFile, EOFError, KeyError, RuntimeError, ValidationError, zlib.error)
 
 
-def restore_backup(settings: StorageSettings, archive_path: Path) -> BackupManifest:
+def restore_backup(settings: StorageSettings, archive_path: Path) -> tuple[BackupManifest, int]:
+    """Return the archive's manifest and the count of held messages."""
     require_sqlite(settings)
     require_no_data(settings)
     settings.data_directory.mkdir(mode=0o700, parents=True, exist_ok=True)
@@ -39,13 +42,29 @@ def restore_backup(settings: StorageSettings, archive_path: Path) -> BackupManif
                 f"{archive_path} is damaged or is not a backup, and nothing was restored: {error}"
             ) from error
         require_intact_database(staging_directory / DATABASE_ENTRY)
+        database = Database(URL.create("sqlite", database=str(staging_directory / DATABASE_ENTRY)))
+        held_count = quarantine_restored_state(database)
+        database.engine.dispose()
 
         settings.files_directory.mkdir(mode=0o700, exist_ok=True)
         for path in (staging_directory / FILES_ENTRY_PREFIX).iterdir():
             shutil.move(path, settings.files_directory)
         # The database goes last, so that an interrupted restore leaves nothing that can be served.
         (staging_directory / DATABASE_ENTRY).rename(settings.sqlite_path)
-    return manifest
+    return manifest, held_count
+
+
+def quarantine_restored_state(database: Database) -> int:
+    """End all sessions and hold queued mail. Return the count of held messages.
+
+    Since the backup, a session may have been ended and a message sent. The statements are plain
+    SQL, because the database can be at any revision.
+    """
+    with database.write_engine.begin() as connection:
+        connection.exec_driver_sql("DELETE FROM account_sessions")
+        return connection.exec_driver_sql(
+            "UPDATE outbox_messages SET status = 'held' WHERE status = 'queued'"
+        ).rowcount
 
 
 def require_no_data(settings: StorageSettings) -> None:

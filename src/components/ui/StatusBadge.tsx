@@ -9,6 +9,8 @@ const TONES: Record<string, BadgeTone> = {
   published: 'success',
   growing: 'info',
   upcoming: 'info',
+  delayed: 'warning',
+  held: 'warning',
   new: 'warning',
   pending: 'warning',
   queued: 'warning',
@@ -16,6 +18,7 @@ const TONES: Record<string, BadgeTone> = {
   cancelled: 'danger',
   declined: 'danger',
   failed: 'danger',
+  refused: 'danger',
   withdrawn: 'danger',
 }
 

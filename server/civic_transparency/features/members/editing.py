@@ -10,18 +10,27 @@ from civic_transparency.features.members.identity import (
     is_email_suppressed,
     normalize_name,
 )
+from civic_transparency.features.members.mail_kinds import WELCOME
+from civic_transparency.features.members.mails import (
+    build_welcome_mail,
+    enqueue_membership_mail,
+    has_undelivered_welcome,
+)
 from civic_transparency.features.members.role_assignment import require_assignable_role
 from civic_transparency.features.members.schemas import (
     ApprovedStatus,
     MemberDetailsRequest,
     UpdateMemberRequest,
 )
+from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.access.dependencies import ChapterAccess
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.audit import record_chapter_action
 from civic_transparency.services.codes.verification import revoke_codes
+from civic_transparency.services.mail.deletion import delete_member_mail, delete_undelivered_mail
 from civic_transparency.services.mail.preferences import is_opted_out, set_opt_out
+from civic_transparency.services.mail.updates import redirect_member_mail
 
 
 def get_member(session: Session, access: ChapterAccess, member_id: int) -> Member:
@@ -89,7 +98,7 @@ def require_available_identity(
 
 
 def change_email(session: Session, member: Member, email: str | None) -> None:
-    """Replace member.email, copy its opt-out to the new email and revoke the membership links."""
+    """Replace member.email. Its opt-out and queued mail follow; its membership links end."""
     if email and has_member_opted_out(session, member):
         set_opt_out(session, chapter_id=member.chapter_id, email=email, has_opted_out=True)
     member.previous_emails = [
@@ -98,7 +107,13 @@ def change_email(session: Session, member: Member, email: str | None) -> None:
         if previous_email and previous_email != email
     ]
     member.email = email
+    is_welcome_queued = has_undelivered_welcome(session, member)
     revoke_codes(session, "membership", subject_id=member.id)
+    redirect_member_mail(session, member)
+    # The queued copy was deleted with its code.
+    if is_welcome_queued:
+        chapter = session.get_one(Chapter, member.chapter_id)
+        enqueue_membership_mail(session, WELCOME, member, build_welcome_mail(chapter))
 
 
 def create_member(session: Session, access: ChapterAccess, details: MemberDetailsRequest) -> Member:
@@ -149,6 +164,9 @@ def set_member_status(
         raise ConflictError("Approve or decline this join request first.")
     if status == "active":
         require_assignable_role(access.account, session.get_one(MemberRole, member.member_role_id))
+    else:
+        delete_member_mail(session, member_id=member.id)
+        delete_undelivered_mail(session, WELCOME, source_id=member.id)
     member.status = status
     record_member_audit_entry(
         session, access, verb="set_status", summary=f"Marked member #{member.id} as {status}"

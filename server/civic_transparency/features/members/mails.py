@@ -1,11 +1,15 @@
 """Mail to members and applicants. None of it holds a name or other text that a visitor typed."""
 
+from sqlalchemy import select
 from sqlalchemy.orm import Session
 
+from civic_transparency.features.members.mail_kinds import WELCOME
 from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.mail import OutboxMessage
 from civic_transparency.models.members import Member
 from civic_transparency.services.codes.verification import CODE_LIFETIMES, create_code
 from civic_transparency.services.mail.content import MailContent, MailLink
+from civic_transparency.services.mail.deletion import IS_UNDELIVERED
 from civic_transparency.services.mail.kinds import MailKind
 from civic_transparency.services.mail.outbox import enqueue_mail
 
@@ -51,6 +55,11 @@ def enqueue_membership_mail(
         code=code,
         chapter_id=member.chapter_id,
     )
+
+
+def has_undelivered_welcome(session: Session, member: Member) -> bool:
+    statement = select(OutboxMessage.id).filter_by(kind=WELCOME.name, source_id=member.id)
+    return session.scalar(statement.where(IS_UNDELIVERED)) is not None
 
 
 def build_join_confirmation_mail(chapter: Chapter, *, has_organizer: bool) -> MailContent:

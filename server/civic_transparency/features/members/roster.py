@@ -19,6 +19,7 @@ from civic_transparency.features.members.schemas import (
 from civic_transparency.models.mail import MailPreference
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.access.records import get_record
+from civic_transparency.services.mail.refusals import build_refusal_filter
 
 EXPORT_HEADER = ("name", "email", "phone", "role", "designation", "status", "joined_at")
 PHONE_SEARCH = re.compile(r"\+?[\d\s()-]*\d[\d\s()-]*")
@@ -47,6 +48,7 @@ SELECT_ROSTER_MEMBERS = (
     .add_columns(Member.joined_at, Member.requested_at, Member.last_active, Member.version)
     .add_columns(Member.member_role_id, MemberRole.name.label("role"))
     .add_columns(HAS_OPTED_OUT.label("has_opted_out"))
+    .add_columns(build_refusal_filter(Member.email).label("is_email_refused"))
     .join(MemberRole)
     .where(Member.id.in_(bindparam("member_ids")))
 )

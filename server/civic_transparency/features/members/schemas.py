@@ -66,6 +66,7 @@ class RosterMember(ResponseModel):
     requested_at: datetime | None
     last_active: datetime | None
     has_opted_out: bool
+    is_email_refused: bool
     # Whether a pending row has the name and phone of a member who has no address.
     is_possible_duplicate: bool = False
     version: int

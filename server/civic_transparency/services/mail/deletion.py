@@ -34,6 +34,11 @@ def delete_undelivered_mail(session: Session, *kinds: MailKind, source_id: int) 
     )
 
 
+def delete_member_mail(session: Session, *, member_id: int) -> None:
+    """Delete the undelivered messages that the member gets for being active."""
+    delete_messages(session, OutboxMessage.member_id == member_id, IS_UNDELIVERED)
+
+
 def delete_superseded_mail(
     session: Session, kind: MailKind, *, source_id: int | None, new_body_id: int
 ) -> None:

@@ -8,8 +8,10 @@ from fastapi.testclient import TestClient
 from sqlalchemy import func, select
 
 from civic_transparency.core.settings import StorageSettings
+from civic_transparency.operations.archive import DATABASE_ENTRY
 from civic_transparency.operations.migration_transaction import begin_migration
 from civic_transparency.operations.postgresql_copy import copy_rows
+from civic_transparency.operations.restore import extract_archive
 from civic_transparency.operations.schema import open_database, upgrade_schema
 from tests.support.reflected_rows import reflect_tables
 from tests.support.released_data import BACKUP_PATH, SECRETS
@@ -43,10 +45,15 @@ def clock():
 
 
 @pytest.fixture
-def released_storage(clock, run_command, tmp_path, database_url):
-    """The storage settings of the restored backup, which is still at revision 0001."""
-    result = run_command("restore", BACKUP_PATH, DATABASE_URL="")
-    assert result.exit_code == 0, result.output
+def released_storage(clock, tmp_path, database_url):
+    """The storage settings of the released installation, which is still at revision 0001.
+
+    It is extracted, because `restore` would end its sessions and hold its mail.
+    """
+    storage = StorageSettings(_env_file=None, data_directory=tmp_path / "data", database_url=None)
+    storage.data_directory.mkdir()
+    extract_archive(BACKUP_PATH, storage.data_directory)
+    (storage.data_directory / DATABASE_ENTRY).rename(storage.sqlite_path)
     if database_url:
         copy_released_rows(tmp_path / "data", database_url)
     return {"data_directory": tmp_path / "data", "database_url": database_url}

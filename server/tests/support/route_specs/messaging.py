@@ -7,7 +7,7 @@ from civic_transparency.services.mail.content import MailContent
 from tests.support.access_rules import ANY_ACCOUNT, MAILED_CODE, PUBLIC, ChapterAdmin, SuperAdmin
 from tests.support.community_factories import create_subscription
 from tests.support.factories import insert_record, list_records
-from tests.support.mail_factories import enqueue_announcement
+from tests.support.mail_factories import enqueue_announcement, enqueue_message
 
 ROUTES_BY_ACCESS = {
     PUBLIC: ["POST /subscriptions", "GET /unsubscribe/{token}"],
@@ -42,6 +42,9 @@ ROUTES_BY_ACCESS = {
         "GET /admin/outbox-messages",
         "GET /admin/outbox-messages/summary",
         "POST /admin/outbox-messages/retry",
+        "POST /admin/outbox-messages/release-held",
+        "POST /admin/outbox-messages/discard-held",
+        "POST /admin/outbox-messages/{message_id}/send-now",
         "POST /admin/outbox-messages/{message_id}/retry",
         "DELETE /admin/outbox-messages/{message_id}",
     ],
@@ -55,6 +58,7 @@ def create_samples(base):
     )
     subscription = create_subscription(database)
     failed_message = create_failed_message(database, subscription.email)
+    queued_message = enqueue_message(database, "queued@example.org")
     [preference] = list_records(database, MailPreference, email=subscription.email)
     return {
         "* /notifications/*": {"notification_id": notification.id},
@@ -64,6 +68,7 @@ def create_samples(base):
         "* /admin/newsletters*": {"audience_type": "subscribers"},
         "* */broadcasts*": {"audience_type": "members"},
         "* /admin/outbox-messages/*": {"message_id": failed_message.id},
+        "POST /admin/outbox-messages/*/send-now": {"message_id": queued_message.id},
     }
 
 

@@ -27,7 +27,7 @@ function getCommandText(command: AdminCommand, { name, email }: Admin): CommandT
         title: `Invite ${name} again`,
         label: 'Resend invitation',
         question: `A new link goes to ${email}. Every earlier link stops working.`,
-        successMessage: `Sent a new invitation to ${name}`,
+        successMessage: `Queued a new invitation to ${name}`,
       }
     case 'reset-two-step':
       return {

@@ -9,6 +9,7 @@ import { useCurrentUser } from '@/lib/auth/useAuth'
 import { formatDate, formatDateTime } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
 import { SUPER_ADMIN_OPTION } from './adminForm'
+import { InvitationStatus } from './InvitationStatus'
 
 export type AdminDialogState =
   | { type: 'edit' | 'delete'; admin: Admin }
@@ -39,6 +40,7 @@ const COLUMNS: Column<Admin>[] = [
             <ShieldCheck aria-hidden size={14} /> Two-step
           </span>
         )}
+        {admin.invitation && <InvitationStatus invitation={admin.invitation} email={admin.email} />}
       </div>
     ),
   },
@@ -114,6 +116,11 @@ function AdminName({ admin }: { admin: Admin }) {
     <>
       {admin.name} {isCurrentUser && <Badge tone="info">You</Badge>}
       <span className="block text-sm font-normal text-muted lg:min-w-48">{admin.email}</span>
+      {admin.is_email_refused && (
+        <span className="block text-sm font-normal text-danger">
+          Mail to this address was refused. Check it for a mistake.
+        </span>
+      )}
     </>
   )
 }

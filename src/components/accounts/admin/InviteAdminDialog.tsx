@@ -44,7 +44,7 @@ function InvitationForm({
 
   async function handleSubmit(values: AdminFormValues): Promise<void> {
     const saved = await inviteAdmin.mutateAsync(buildAdminBody(values))
-    showMailToast(`Invited ${saved.admin.name}`, saved)
+    showMailToast(`Queued an invitation to ${saved.admin.name}`, saved)
     onClose()
   }
 

@@ -24,7 +24,7 @@ export function EmailSetting({ pendingEmail }: { pendingEmail: string | null }) 
       <p>{email}</p>
       {pendingEmail && (
         <p className="font-medium text-warning">
-          It changes to {pendingEmail} once you confirm the link that we sent there.
+          It changes to {pendingEmail} once you confirm the link that we e-mail there.
         </p>
       )}
       {isOpen && <ChangeEmailDialog onClose={() => setIsOpen(false)} />}
@@ -43,7 +43,7 @@ function ChangeEmailDialog({ onClose }: { onClose: () => void }) {
       submitLabel="Send link"
       failureMessage="Profile update failed"
       onSubmit={async (values) =>
-        showMailToast(`Link sent to ${values.email}`, await changeEmail.mutateAsync(values))
+        showMailToast(`Queued a link to ${values.email}`, await changeEmail.mutateAsync(values))
       }
       onClose={onClose}
     >

@@ -101,12 +101,17 @@ function listStats(overview: PlatformOverview): Stat[] {
 }
 
 function listAttentionItems(overview: PlatformOverview): AttentionItem[] {
-  const { failed_count, queued_count, is_mail_delayed } = overview.outbox
+  const { failed_count, held_count, queued_count, is_mail_delayed } = overview.outbox
   return [
     {
       label: 'E-mails waiting for the mail server',
       count: is_mail_delayed ? queued_count : 0,
       path: `${BASE_PATH}/mail?status=queued`,
+    },
+    {
+      label: 'E-mails held since a restore',
+      count: held_count,
+      path: `${BASE_PATH}/mail?status=held`,
     },
     { label: 'Failed e-mails', count: failed_count, path: `${BASE_PATH}/mail?status=failed` },
     ...overview.waiting_work.map((work) => ({

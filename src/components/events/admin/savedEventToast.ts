@@ -4,6 +4,6 @@ import { showMailToast } from '@/lib/mailReceipt'
 
 /** Confirms a change, with the number of people who are being mailed about it. */
 export function showSavedEventToast(message: string, event: SavedEvent): void {
-  const mailText = event.mail_count ? `. Sending ${formatCount(event.mail_count, 'e-mail')}.` : ''
+  const mailText = event.mail_count ? `. Queued ${formatCount(event.mail_count, 'e-mail')}.` : ''
   showMailToast(message + mailText, event)
 }

@@ -15,6 +15,7 @@ const CONTACT_COLUMN: Column<Member> = {
     email,
     phone,
     has_opted_out: hasOptedOut,
+    is_email_refused: isEmailRefused,
     is_possible_duplicate: isPossibleDuplicate,
   }) => (
     <>
@@ -29,6 +30,11 @@ const CONTACT_COLUMN: Column<Member> = {
         <a href={`tel:${phone}`} className={CONTACT_LINK_CLASSES}>
           {formatPhoneNumber(phone)}
         </a>
+      )}
+      {isEmailRefused && (
+        <p className="max-w-sm text-danger">
+          Mail to this address was refused. Chapter mail skips it until you correct it.
+        </p>
       )}
       {hasOptedOut && <span className="text-muted">Has stopped chapter mail</span>}
       {isPossibleDuplicate && (

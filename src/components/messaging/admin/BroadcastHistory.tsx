@@ -6,7 +6,7 @@ import { ProgressBar } from '@/components/ui/ProgressBar'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { RichText } from '@/components/ui/RichText'
 import { BROADCAST_PAGE_SIZE, useBroadcasts, type Broadcast } from '@/lib/api/admin/messaging'
-import { formatDateTime, formatNumber } from '@/lib/format'
+import { formatCount, formatDateTime, formatNumber } from '@/lib/format'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 
 export function BroadcastHistory({ chapterId }: { chapterId: number | null }) {
@@ -67,8 +67,8 @@ function HistoryItem({ broadcast }: { broadcast: Broadcast }) {
 }
 
 function DeliveryProgress({ broadcast }: { broadcast: Broadcast }) {
-  const { recipient_count, delivered_count, queued_count } = broadcast
-  const unsentCount = recipient_count - delivered_count - queued_count
+  const { recipient_count, delivered_count, refused_count, queued_count, finishes_at } = broadcast
+  const unsentCount = recipient_count - delivered_count - refused_count - queued_count
   const summary = `Sent to ${formatNumber(delivered_count)} of ${formatNumber(recipient_count)}`
   return (
     <div className="mt-1">
@@ -79,6 +79,18 @@ function DeliveryProgress({ broadcast }: { broadcast: Broadcast }) {
         />
       ) : (
         <p className="font-semibold">{summary}</p>
+      )}
+      {queued_count > 0 && (
+        <p className="mt-1 text-muted">
+          {finishes_at
+            ? `${formatNumber(queued_count)} queued. The last should go out by ${formatDateTime(finishes_at)}.`
+            : `${formatNumber(queued_count)} held until a super admin releases them.`}
+        </p>
+      )}
+      {refused_count > 0 && (
+        <p className="mt-1 text-danger">
+          {formatCount(refused_count, 'address was', 'addresses were')} refused.
+        </p>
       )}
       {unsentCount > 0 && (
         <p className="mt-1 text-warning">

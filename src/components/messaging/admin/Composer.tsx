@@ -6,7 +6,7 @@ import { MarkdownField } from '@/components/ui/MarkdownField'
 import { RestoredDraftNotice } from '@/components/ui/RestoredDraftNotice'
 import { useSendBroadcast, useSendTestBroadcast, type Audience } from '@/lib/api/admin/messaging'
 import { useCurrentUser } from '@/lib/auth/useAuth'
-import { formatCount } from '@/lib/format'
+import { formatCount, formatDateTime } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import { useComposerForm } from './useComposerForm'
 
@@ -49,7 +49,7 @@ export function Composer(props: ComposerProps) {
   async function sendTest(): Promise<void> {
     if (!audience) return showAudienceError()
     const receipt = await sendTestBroadcast.mutateAsync(buildDraft(audience))
-    showMailToast(`A test is on its way to ${user.email}`, receipt)
+    showMailToast(`Queued a test to ${user.email}`, receipt)
   }
 
   async function requestConfirmation(): Promise<void> {
@@ -60,7 +60,7 @@ export function Composer(props: ComposerProps) {
   async function sendToAudience(confirmedAudience: Audience): Promise<void> {
     const request = { ...buildDraft(confirmedAudience), idempotency_key }
     const receipt = await sendBroadcast.mutateAsync(request)
-    showMailToast(`Sending to ${formatCount(receipt.recipient_count, 'recipient')}`, receipt)
+    showMailToast(`Queued for ${formatCount(receipt.recipient_count, 'recipient')}`, receipt)
     clearDraft()
   }
 
@@ -94,7 +94,7 @@ export function Composer(props: ComposerProps) {
       {isConfirming && audience && (
         <ConfirmDialog
           title="Send this message?"
-          question={`“${subject}” goes to ${formatCount(audience.recipient_count, 'recipient')} (${audience.name}). It cannot be recalled.`}
+          question={`“${subject}” goes to ${formatCount(audience.recipient_count, 'recipient')} (${audience.name}). It cannot be recalled. ${describeFinishTime(audience)}`}
           confirmLabel="Send now"
           confirmVariant="primary"
           onConfirm={() => sendToAudience(audience)}
@@ -106,17 +106,22 @@ export function Composer(props: ComposerProps) {
 }
 
 const EXCLUSIONS_BY_TYPE: Record<Audience['audience_type'], string> = {
-  subscribers: 'Anyone who has unsubscribed is left out.',
-  members: 'Anyone who has unsubscribed or has no e-mail address is left out.',
-  member_role: 'Anyone who has unsubscribed or has no e-mail address is left out.',
-  attendees: 'The waiting list and anyone who has unsubscribed are left out.',
+  subscribers: 'Anyone who has unsubscribed or whose address was refused is left out.',
+  members: 'Anyone who has unsubscribed or has no working e-mail address is left out.',
+  member_role: 'Anyone who has unsubscribed or has no working e-mail address is left out.',
+  attendees:
+    'The waiting list is left out, and so is anyone who has unsubscribed or has no working e-mail address.',
 }
 
 function RecipientCount({ audience }: { audience: Audience }) {
   return (
     <>
       <strong className="text-strong">{formatCount(audience.recipient_count, 'recipient')}.</strong>{' '}
-      {EXCLUSIONS_BY_TYPE[audience.audience_type]}
+      {EXCLUSIONS_BY_TYPE[audience.audience_type]} {describeFinishTime(audience)}
     </>
   )
+}
+
+function describeFinishTime({ finishes_at: finishesAt }: Audience): string {
+  return finishesAt ? `The last copy should go out by ${formatDateTime(finishesAt)}.` : ''
 }

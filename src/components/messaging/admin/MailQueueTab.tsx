@@ -11,14 +11,16 @@ import {
   useRetryFailedOutboxMessages,
   type OutboxMessage,
 } from '@/lib/api/admin/messaging'
-import { formatCount, formatNumber } from '@/lib/format'
+import { formatCount, formatDateTime, formatNumber } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import { useListFilters } from '@/lib/useListFilters'
+import { HeldMailNotice } from './HeldMailNotice'
 import { OutboxTable } from './OutboxTable'
 
 const DEFAULT_FILTERS = { search: '', status: '' }
 const STATUS_OPTIONS = [
   { value: 'queued', label: 'Queued' },
+  { value: 'held', label: 'Held' },
   { value: 'failed', label: 'Failed' },
   { value: 'delivered', label: 'Delivered' },
 ]
@@ -37,16 +39,22 @@ export default function MailQueueTab() {
   return (
     <Section
       title="Mail queue"
-      description="E-mail from the last 30 days. A refused message is tried again for three days, then marked as failed."
+      description="E-mail from the last 30 days. A delayed message is tried again for three days. A refused one fails at once."
       actions={
         summary && summary.failed_count > 0 && <RetryAllButton failedCount={summary.failed_count} />
       }
     >
+      {summary && summary.held_count > 0 && <HeldMailNotice heldCount={summary.held_count} />}
       {summary?.is_mail_delayed && (
         <Notice
           tone="warning"
           title={`${formatCount(summary.queued_count, 'e-mail is', 'e-mails are')} waiting for the mail server`}
         >
+          <p>
+            {summary.server_error}{' '}
+            {summary.next_connection_at &&
+              `The next attempt is on ${formatDateTime(summary.next_connection_at)}.`}
+          </p>
           Nothing is lost, and sending resumes by itself. If this lasts, ask whoever runs the site
           to check its mail settings.
         </Notice>

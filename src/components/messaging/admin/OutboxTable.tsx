@@ -1,6 +1,7 @@
 import { RotateCw, Trash2 } from 'lucide-react'
 import { useState } from 'react'
 import { toast } from 'sonner'
+import { SendNowButton } from '@/components/layout/dashboard/SendNowButton'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
@@ -25,7 +26,7 @@ const COLUMNS: Column<OutboxMessage>[] = [
     ),
   },
   { header: 'Queued', isDate: true, renderCell: (message) => formatDateTime(message.created_at) },
-  { header: 'Status', renderCell: (message) => <StatusBadge status={message.status} /> },
+  { header: 'Status', renderCell: (message) => <StatusBadge status={message.state} /> },
   {
     header: 'Delivery',
     renderCell: (message) => (
@@ -34,7 +35,14 @@ const COLUMNS: Column<OutboxMessage>[] = [
           <span className="block font-medium text-danger">{message.last_error}</span>
         )}
         {describeDelivery(message)}
-        {message.status === 'failed' && <FailedMessageActions message={message} />}
+        {(message.status === 'failed' || message.status === 'held') && (
+          <UnsentMessageActions message={message} />
+        )}
+        {message.state === 'delayed' && (
+          <div className="mt-2">
+            <SendNowButton messageId={message.id} recipient={message.recipient} />
+          </div>
+        )}
       </>
     ),
   },
@@ -47,19 +55,21 @@ export function OutboxTable({ messages }: { messages: OutboxMessage[] }) {
 }
 
 function describeDelivery(message: OutboxMessage): string {
-  const { status, attempt_count, last_attempt_at, next_attempt_at } = message
-  if (!last_attempt_at || attempt_count === 0) return 'Waiting its turn'
-  if (status === 'delivered') return `Sent ${formatDateTime(last_attempt_at)}`
-  const attempts = formatCount(attempt_count, 'attempt')
-  return status === 'failed'
-    ? `${attempts}, the last on ${formatDateTime(last_attempt_at)}`
-    : `${attempts}; the next on ${formatDateTime(next_attempt_at)}`
+  const { state, attempt_count, last_attempt_at, next_attempt_at } = message
+  if (state === 'held') return 'Held since a restore'
+  if (state === 'queued' || !last_attempt_at) return 'Waiting its turn'
+  if (state === 'delivered') return `Sent ${formatDateTime(last_attempt_at)}`
+  if (state !== 'delayed') return `Given up on ${formatDateTime(last_attempt_at)}`
+  // A server failure sets no retry time on a message: the whole queue waits.
+  if (Date.parse(next_attempt_at) <= Date.parse(last_attempt_at)) return 'Waiting its turn'
+  return `${formatCount(attempt_count, 'attempt')}; the next on ${formatDateTime(next_attempt_at)}`
 }
 
-function FailedMessageActions({ message }: { message: OutboxMessage }) {
+function UnsentMessageActions({ message }: { message: OutboxMessage }) {
   const retry = useRetryOutboxMessage(message.id)
   const discard = useDiscardOutboxMessage(message.id)
   const [isConfirming, setIsConfirming] = useState(false)
+  const label = message.status === 'held' ? 'Release' : 'Retry'
 
   async function handleDiscard(): Promise<void> {
     await discard.mutateAsync()
@@ -71,14 +81,14 @@ function FailedMessageActions({ message }: { message: OutboxMessage }) {
       <ActionButton
         variant="secondary"
         size="small"
-        aria-label={`Retry the e-mail to ${message.recipient}`}
+        aria-label={`${label} the e-mail to ${message.recipient}`}
         onClick={() =>
           retry.mutate(undefined, {
             onSuccess: (receipt) => showMailToast('Queued the e-mail again', receipt),
           })
         }
       >
-        <RotateCw aria-hidden /> Retry
+        <RotateCw aria-hidden /> {label}
       </ActionButton>
       <Button
         variant="quiet"

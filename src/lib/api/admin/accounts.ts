@@ -13,13 +13,17 @@ function buildParams(accountId: number): { path: { account_id: number } } {
   return { path: { account_id: accountId } }
 }
 
+const INVITATION_POLL_INTERVAL_MS = 3000
+
 export function useAdmins(query: QueryOf<'list_admins'>) {
   return useQuery({
     queryKey: ['admins', query],
     queryFn: () => unwrapData(api.GET('/api/admin/admins', { params: { query } })),
     placeholderData: keepPreviousData,
-    // An invitation is completed in someone else's browser.
+    // An invitation is delivered by a job, and completed in someone else's browser.
     staleTime: 0,
+    refetchInterval: ({ state }) =>
+      state.data?.items.some((admin) => admin.invitation) ? INVITATION_POLL_INTERVAL_MS : false,
   })
 }
 

@@ -11,7 +11,7 @@ export type Broadcast = Schemas['BroadcastItem']
 export type NotificationFeed = Schemas['NotificationFeed']
 
 // The delivery job changes the outbox at any time.
-const OUTBOX_OPTIONS = { staleTime: 0, refetchInterval: 10_000 }
+const OUTBOX_OPTIONS = { staleTime: 0, refetchInterval: 5000 }
 export const BROADCAST_PAGE_SIZE = 10
 const PROGRESS_POLL_INTERVAL_MS = 3000
 const NOTIFICATION_POLL_INTERVAL_MS = 60_000
@@ -49,6 +49,30 @@ export function useRetryFailedOutboxMessages() {
   return useMutation({
     mutationFn: () => unwrapData(api.POST('/api/admin/outbox-messages/retry')),
     onError: showErrorToast,
+  })
+}
+
+export function useSendOutboxMessageNow(messageId: number) {
+  return useMutation({
+    mutationFn: () =>
+      unwrapData(
+        api.POST('/api/admin/outbox-messages/{message_id}/send-now', {
+          params: { path: { message_id: messageId } },
+        }),
+      ),
+    onError: showErrorToast,
+  })
+}
+
+export function useReleaseHeldOutboxMessages() {
+  return useMutation({
+    mutationFn: () => unwrapData(api.POST('/api/admin/outbox-messages/release-held')),
+  })
+}
+
+export function useDiscardHeldOutboxMessages() {
+  return useMutation({
+    mutationFn: () => unwrapData(api.POST('/api/admin/outbox-messages/discard-held')),
   })
 }
 

@@ -3,11 +3,13 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.search import build_search_text, split_search
+from civic_transparency.features.accounts.admins.invitation_progress import load_invitation_progress
 from civic_transparency.features.accounts.admins.schemas import AdminQuery, AdminSummary, SavedAdmin
 from civic_transparency.models.accounts import Account, AdminRole
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.services.access.permissions import PLATFORM_PERMISSIONS
 from civic_transparency.services.mail.outbox import get_mail_receipt
+from civic_transparency.services.mail.refusals import build_refusal_filter
 
 
 def search_admins(session: Session, query: AdminQuery) -> Page[AdminSummary]:
@@ -39,11 +41,13 @@ def search_admins(session: Session, query: AdminQuery) -> Page[AdminSummary]:
 
 def list_admin_summaries(session: Session, condition: ColumnElement[bool]) -> list[AdminSummary]:
     rows = session.execute(
-        select(Account, AdminRole, Chapter.name)
+        select(Account, AdminRole, Chapter.name, build_refusal_filter(Account.email))
         .outerjoin(AdminRole, Account.admin_role_id == AdminRole.id)
         .outerjoin(Chapter, Account.chapter_id == Chapter.id)
         .where(condition)
-    )
+    ).all()
+    pending_ids = [account.id for account, *_ in rows if account.status == "pending"]
+    invitations = load_invitation_progress(session, pending_ids)
     return [
         AdminSummary(
             id=account.id,
@@ -59,9 +63,11 @@ def list_admin_summaries(session: Session, condition: ColumnElement[bool]) -> li
             last_login=account.last_login,
             permissions=admin_role.permissions if admin_role else PLATFORM_PERMISSIONS,
             has_two_step=account.totp_secret is not None,
+            is_email_refused=is_email_refused,
+            invitation=invitations.get(account.id),
             version=account.version,
         )
-        for account, admin_role, chapter_name in rows
+        for account, admin_role, chapter_name, is_email_refused in rows
     ]
 
 

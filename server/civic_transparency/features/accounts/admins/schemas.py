@@ -1,5 +1,5 @@
 from datetime import datetime
-from typing import Annotated
+from typing import Annotated, Literal
 
 from pydantic import BaseModel
 
@@ -8,6 +8,7 @@ from civic_transparency.core.fields import BlankAsNone, Email, Name, RecordId
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.models.accounts import AccountRole, AccountStatus
 from civic_transparency.services.access.permissions import Permission
+from civic_transparency.services.mail.delivery_state import DeliveryState
 from civic_transparency.services.mail.outbox import MailReceipt
 
 
@@ -32,6 +33,14 @@ class AdminUpdate(AdminInvitation):
     version: RecordId
 
 
+class InvitationProgress(ResponseModel):
+    """The latest invitation mail of a pending account."""
+
+    # "unsent": a link is valid, but the mail was discarded.
+    state: DeliveryState | Literal["expired", "unsent"]
+    message_id: int | None
+
+
 class AdminSummary(ResponseModel):
     id: int
     name: str
@@ -46,6 +55,9 @@ class AdminSummary(ResponseModel):
     last_login: datetime | None
     permissions: list[Permission]
     has_two_step: bool
+    is_email_refused: bool
+    # None unless status is "pending".
+    invitation: InvitationProgress | None
     version: int
 
 

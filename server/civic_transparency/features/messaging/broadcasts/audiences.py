@@ -16,6 +16,7 @@ from civic_transparency.models.messaging import AudienceType, Subscription
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.mail.preferences import select_opted_out_emails
+from civic_transparency.services.mail.refusals import build_refusal_filter
 
 MAX_EVENT_OPTION_COUNT = 50
 SUBSCRIBERS_NAME = "Newsletter subscribers"
@@ -48,7 +49,7 @@ def build_email_filter(
     email: SQLColumnExpression[Any], chapter_id: int | None
 ) -> ColumnElement[bool]:
     opted_out_emails = select_opted_out_emails(chapter_id)
-    return and_(email.is_not(None), email.not_in(opted_out_emails))
+    return and_(email.is_not(None), email.not_in(opted_out_emails), ~build_refusal_filter(email))
 
 
 def select_subscriber_emails() -> Select[Any]:

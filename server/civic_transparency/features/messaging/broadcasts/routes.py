@@ -2,7 +2,7 @@ from typing import Annotated
 
 from fastapi import APIRouter, Depends, Query
 
-from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
@@ -10,6 +10,10 @@ from civic_transparency.core.pagination import Page, PageQuery
 from civic_transparency.features.messaging.broadcasts.audiences import (
     get_subscriber_option,
     list_chapter_options,
+)
+from civic_transparency.features.messaging.broadcasts.progress import (
+    add_finish_times,
+    fetch_broadcast_page,
 )
 from civic_transparency.features.messaging.broadcasts.schemas import (
     AudienceOption,
@@ -19,7 +23,6 @@ from civic_transparency.features.messaging.broadcasts.schemas import (
     BroadcastRequest,
 )
 from civic_transparency.features.messaging.broadcasts.service import (
-    fetch_broadcast_page,
     send_broadcast,
     send_test_copy,
 )
@@ -41,18 +44,25 @@ BroadcastSender = Annotated[
 
 @router.get("/newsletters/audiences")
 def list_newsletter_audiences(
-    _account: ChapterManager, database: DatabaseDep
+    _account: ChapterManager, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[list[AudienceOption]]:
     with database.begin_read() as session:
-        return Envelope(data=[get_subscriber_option(session)])
+        options = [get_subscriber_option(session)]
+        add_finish_times(session, settings, options)
+        return Envelope(data=options)
 
 
 @router.get("/newsletters")
 def list_newsletters(
-    account: ChapterManager, query: Annotated[PageQuery, Query()], database: DatabaseDep
+    account: ChapterManager,
+    query: Annotated[PageQuery, Query()],
+    database: DatabaseDep,
+    settings: SettingsDep,
 ) -> Envelope[Page[BroadcastItem]]:
     with database.begin_read() as session:
-        return Envelope(data=fetch_broadcast_page(session, account, chapter_id=None, query=query))
+        return Envelope(
+            data=fetch_broadcast_page(session, settings, account, chapter_id=None, query=query)
+        )
 
 
 @router.post("/newsletters")
@@ -74,22 +84,29 @@ def send_test_newsletter(
 
 @router.get("/chapters/{chapter_id}/broadcasts/audiences")
 def list_chapter_audiences(
-    access: BroadcastSender, database: DatabaseDep, event_id: RecordId | None = None
+    access: BroadcastSender,
+    database: DatabaseDep,
+    settings: SettingsDep,
+    event_id: RecordId | None = None,
 ) -> Envelope[list[AudienceOption]]:
     with database.begin_read() as session:
         options = list_chapter_options(
             session, access.account, chapter_id=access.chapter_id, event_id=event_id
         )
+        add_finish_times(session, settings, options)
         return Envelope(data=options)
 
 
 @router.get("/chapters/{chapter_id}/broadcasts")
 def list_chapter_broadcasts(
-    access: BroadcastSender, query: Annotated[PageQuery, Query()], database: DatabaseDep
+    access: BroadcastSender,
+    query: Annotated[PageQuery, Query()],
+    database: DatabaseDep,
+    settings: SettingsDep,
 ) -> Envelope[Page[BroadcastItem]]:
     with database.begin_read() as session:
         page = fetch_broadcast_page(
-            session, access.account, chapter_id=access.chapter_id, query=query
+            session, settings, access.account, chapter_id=access.chapter_id, query=query
         )
         return Envelope(data=page)
 

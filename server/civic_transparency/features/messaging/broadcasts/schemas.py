@@ -27,6 +27,8 @@ class AudienceOption(ResponseModel):
     audience_id: int | None = None
     name: str
     recipient_count: int
+    # The estimate for a message that is sent now. None without recipients.
+    finishes_at: datetime | None = None
 
 
 class BroadcastReceipt(ResponseModel):
@@ -43,7 +45,10 @@ class BroadcastItem(ResponseModel):
     sender_name: str
     recipient_count: int
     delivered_count: int
+    refused_count: int
     queued_count: int
+    # An estimate. None if no copy is queued.
+    finishes_at: datetime | None
 
     @computed_field  # type: ignore[prop-decorator]
     @property

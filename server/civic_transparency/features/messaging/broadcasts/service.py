@@ -1,28 +1,18 @@
-"""Sending and history. In every function, a chapter_id of None selects the newsletter."""
+"""Sending. In every function, a chapter_id of None selects the newsletter."""
 
-from sqlalchemy import func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError
-from civic_transparency.core.pagination import (
-    Page,
-    PageQuery,
-    fetch_page_rows,
-)
-from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.messaging.broadcasts.audiences import (
     Audience,
-    list_allowed_types,
     resolve_audience,
 )
 from civic_transparency.features.messaging.broadcasts.schemas import (
     BroadcastDraft,
-    BroadcastItem,
     BroadcastReceipt,
     BroadcastRequest,
 )
 from civic_transparency.features.messaging.mail_kinds import BROADCAST, TEST_COPY
-from civic_transparency.models.mail import Mailing, OutboxMessage
 from civic_transparency.models.messaging import Broadcast
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry
@@ -34,16 +24,6 @@ from civic_transparency.services.mail.outbox import (
     get_mail_receipt,
 )
 from civic_transparency.services.mail.recipients import Recipient
-
-QUEUED_COUNT = (
-    select(func.count())
-    .where(
-        OutboxMessage.kind == BROADCAST.name,
-        OutboxMessage.source_id == Broadcast.id,
-        OutboxMessage.status == "queued",
-    )
-    .scalar_subquery()
-)
 
 
 def build_content(audience: Audience, *, subject: str, body: str) -> MailContent:
@@ -107,22 +87,3 @@ def send_test_copy(
         chapter_id=chapter_id,
     )
     return get_mail_receipt(session)
-
-
-def fetch_broadcast_page(
-    session: Session, account: SignedInAccount, *, chapter_id: int | None, query: PageQuery
-) -> Page[BroadcastItem]:
-    """Return only the broadcasts to audiences that account may write to."""
-    statement = (
-        select(*Broadcast.__table__.columns, QUEUED_COUNT.label("queued_count"))
-        .add_columns(Mailing.delivered_count)
-        .join(Mailing, (Mailing.kind == BROADCAST.name) & (Mailing.source_id == Broadcast.id))
-        .where(
-            Broadcast.chapter_id == chapter_id,
-            Broadcast.audience_type.in_(list_allowed_types(account, chapter_id=chapter_id)),
-            build_search_filter(Broadcast.search_text, query.search),
-        )
-        .order_by(Broadcast.id.desc())
-    )
-    rows, total_count = fetch_page_rows(session, statement, query)
-    return Page(items=list(map(BroadcastItem.model_validate, rows)), total_count=total_count)

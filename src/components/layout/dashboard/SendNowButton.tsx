@@ -1,0 +1,21 @@
+import { Send } from 'lucide-react'
+import { toast } from 'sonner'
+import { ActionButton } from '@/components/ui/ActionButton'
+import { useSendOutboxMessageNow } from '@/lib/api/admin/messaging'
+
+/** Ends the backoff of a delayed message. */
+export function SendNowButton({ messageId, recipient }: { messageId: number; recipient: string }) {
+  const sendNow = useSendOutboxMessageNow(messageId)
+  return (
+    <ActionButton
+      variant="secondary"
+      size="small"
+      aria-label={`Send now to ${recipient}`}
+      onClick={() =>
+        sendNow.mutate(undefined, { onSuccess: () => toast.info('Trying the mail server again') })
+      }
+    >
+      <Send aria-hidden /> Send now
+    </ActionButton>
+  )
+}
