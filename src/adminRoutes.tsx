@@ -28,6 +28,9 @@ const PLATFORM_TABS: DashboardTab[] = [
     load: () => import('@/components/accounts/admin/AdminsTab'),
     label: 'Admin Management',
     icon: UserCog,
+    subpages: [
+      { path: 'invite', load: () => import('@/components/accounts/admin/BulkInvitationTab') },
+    ],
   },
   {
     path: 'chapters',

@@ -18,6 +18,7 @@ from civic_transparency.features.chapters.management import (
     set_chapter_activation,
 )
 from civic_transparency.features.chapters.schemas import (
+    BulkChapterActivation,
     ChapterActivation,
     ChapterDetailsUpdate,
     ChapterFields,
@@ -67,6 +68,18 @@ def list_chapter_options(
     with database.begin_read() as session:
         rows = session.execute(select(Chapter.id, Chapter.name).order_by(func.lower(Chapter.name)))
         return Envelope(data=[ChapterOption.model_validate(row) for row in rows])
+
+
+@router.post("/activation")
+def update_chapter_activations(
+    body: BulkChapterActivation, account: ChapterManager, database: DatabaseDep
+) -> Envelope[None]:
+    with database.begin_write() as session:
+        for chapter_id in body.chapter_ids:
+            set_chapter_activation(
+                session, account, chapter_id=chapter_id, is_active=body.is_active
+            )
+    return Envelope(data=None)
 
 
 @router.get("/{chapter_id}")

@@ -65,6 +65,8 @@ def set_chapter_activation(
     session: Session, account: SignedInAccount, *, chapter_id: int, is_active: bool
 ) -> None:
     chapter = get_record(session, Chapter, chapter_id)
+    if chapter.is_active == is_active:
+        return
     chapter.is_active = is_active
     record_audit_entry(
         session,

@@ -24,7 +24,7 @@ from civic_transparency.core.fields import (
     RecordId,
     Text,
 )
-from civic_transparency.core.pagination import PageQuery
+from civic_transparency.core.pagination import MAX_PAGE_SIZE, PageQuery
 from civic_transparency.models.chapters import ChapterStatus
 from civic_transparency.services.text.markdown import render_linked_text
 
@@ -146,3 +146,7 @@ class ChapterUpdate(ChapterFields):
 
 class ChapterActivation(BaseModel):
     is_active: bool
+
+
+class BulkChapterActivation(ChapterActivation):
+    chapter_ids: Annotated[list[RecordId], Field(min_length=1, max_length=MAX_PAGE_SIZE)]

@@ -36,6 +36,8 @@ ROUTES_BY_ACCESS = {
     SuperAdmin("manage_admins"): [
         "GET /admin/admins",
         "POST /admin/admins",
+        "POST /admin/bulk-invitations/preview",
+        "POST /admin/bulk-invitations",
         "PUT /admin/admins/{account_id}",
         "DELETE /admin/admins/{account_id}",
         "POST /admin/admins/{account_id}/deactivate",
@@ -97,6 +99,7 @@ def create_admin_samples(base):
         "* /admin/admins*": {"account_id": create_two_step_admin(base).id, "role": "chapter_admin"},
         "* /admin/admins/*invitation*": {"account_id": invited_admin.id},
         "* /admin/admins/*/reactivate": {"account_id": inactive_admin.id},
+        "* /admin/bulk-invitations*": {"text": "Asha Rao, asha@example.org, Pune"},
         "* /admin/roles*": {"role_id": role.id, "permissions": ["view_reports"]},
     }
 

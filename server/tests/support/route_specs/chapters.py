@@ -17,6 +17,7 @@ ROUTES_BY_ACCESS = {
         "GET /admin/chapters",
         "POST /admin/chapters",
         "GET /admin/chapters/options",
+        "POST /admin/chapters/activation",
         "PUT /admin/chapters/{chapter_id}",
         "PUT /admin/chapters/{chapter_id}/activation",
         "DELETE /admin/chapters/{chapter_id}",
@@ -40,5 +41,6 @@ def create_samples(base):
         "*": details
         | {"application_id": application.id, "established": "2027", "is_active": False},
         "POST /chapter-applications/*": {"code": code},
+        "POST /admin/chapters/activation": {"chapter_ids": [empty_chapter.id]},
         "DELETE /admin/chapters/{chapter_id}": {"chapter_id": empty_chapter.id},
     }

@@ -1,5 +1,6 @@
 import { UserPlus } from 'lucide-react'
 import { useState } from 'react'
+import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
 import { PagedList } from '@/components/ui/PagedList'
@@ -46,9 +47,14 @@ export default function AdminsTab() {
       title="Admin Management"
       description="Everyone who can sign in. An admin is pending until they accept their invitation."
       actions={
-        <Button onClick={() => setDialog({ type: 'invite' })}>
-          <UserPlus aria-hidden /> Invite admin
-        </Button>
+        <>
+          <Button asChild variant="secondary">
+            <Link to="/admin/dashboard/admins/invite">Invite many</Link>
+          </Button>
+          <Button onClick={() => setDialog({ type: 'invite' })}>
+            <UserPlus aria-hidden /> Invite admin
+          </Button>
+        </>
       }
     >
       <FilterPanel>

@@ -4,7 +4,11 @@ import { InviteAdminDialog } from '@/components/accounts/admin/InviteAdminDialog
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
 import { PagedList } from '@/components/ui/PagedList'
-import { useManagedChapters, type ChapterListItem } from '@/lib/api/admin/chapters'
+import {
+  useManagedChapters,
+  type ChapterListItem,
+  type ManagedChapter,
+} from '@/lib/api/admin/chapters'
 import { useListFilters } from '@/lib/useListFilters'
 import { ChapterActivationDialog, DeleteChapterDialog, EditChapterDialog } from './chapterDialogs'
 import { CHAPTER_STATUS_OPTIONS } from './chapterForm'
@@ -37,6 +41,7 @@ export function ChapterList() {
     admin,
   })
   const [dialog, setDialog] = useState<ChapterDialogState>()
+  const [toggledChapters, setToggledChapters] = useState<ManagedChapter[]>()
 
   return (
     <>
@@ -85,10 +90,17 @@ export function ChapterList() {
           <ChapterTable
             chapters={chapters}
             onAction={(action, chapter) => setDialog({ action, chapter })}
+            onToggleActivation={setToggledChapters}
           />
         )}
       </PagedList>
       {dialog && <ActionDialog {...dialog} onClose={() => setDialog(undefined)} />}
+      {toggledChapters && (
+        <ChapterActivationDialog
+          chapters={toggledChapters}
+          onClose={() => setToggledChapters(undefined)}
+        />
+      )}
     </>
   )
 }
@@ -101,8 +113,6 @@ function ActionDialog({ action, ...props }: ChapterDialogState & { onClose: () =
       return (
         <InviteAdminDialog defaults={{ chapter_id: props.chapter.id }} onClose={props.onClose} />
       )
-    case 'activation':
-      return <ChapterActivationDialog {...props} />
     case 'delete':
       return <DeleteChapterDialog {...props} />
   }

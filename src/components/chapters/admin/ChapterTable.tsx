@@ -1,27 +1,17 @@
 import { Eye, EyeOff, LayoutDashboard, Pencil, Trash2, UserPlus } from 'lucide-react'
+import { useState } from 'react'
 import { Link, useNavigate } from 'react-router-dom'
 import { ActionMenu } from '@/components/ui/ActionMenu'
+import { Checkbox } from '@/components/ui/controls'
 import { DataTable, type Column } from '@/components/ui/DataTable'
 import { StatusBadge } from '@/components/ui/StatusBadge'
-import type { ChapterListItem } from '@/lib/api/admin/chapters'
+import type { ChapterListItem, ManagedChapter } from '@/lib/api/admin/chapters'
 import { formatNumber } from '@/lib/format'
+import { ActivationToolbar } from './ActivationToolbar'
 
-export type ChapterAction = 'edit' | 'invite' | 'activation' | 'delete'
+export type ChapterAction = 'edit' | 'invite' | 'delete'
 
 const COLUMNS: Column<ChapterListItem>[] = [
-  {
-    header: 'Chapter',
-    renderCell: (chapter) => (
-      <>
-        <Link to={`/admin/chapters/${chapter.id}`} className="text-link font-semibold">
-          {chapter.name}
-        </Link>
-        <span className="mt-0.5 block text-sm font-normal text-muted">
-          {chapter.city}, {chapter.state}
-        </span>
-      </>
-    ),
-  },
   { header: 'Admin', renderCell: (chapter) => <AdminSummary chapter={chapter} /> },
   {
     header: 'Members',
@@ -50,45 +40,81 @@ function AdminSummary({ chapter }: { chapter: ChapterListItem }) {
 type ChapterTableProps = {
   chapters: ChapterListItem[]
   onAction: (action: ChapterAction, chapter: ChapterListItem) => void
+  onToggleActivation: (chapters: ManagedChapter[]) => void
 }
 
-export function ChapterTable({ chapters, onAction }: ChapterTableProps) {
+export function ChapterTable({ chapters, onAction, onToggleActivation }: ChapterTableProps) {
   const navigate = useNavigate()
-  return (
-    <DataTable
-      caption="Chapters"
-      columns={COLUMNS}
-      rows={chapters}
-      getRowKey={(chapter) => chapter.id}
-      renderActions={(chapter) => (
-        <ActionMenu
-          label={`Actions for ${chapter.name}`}
-          actions={[
-            {
-              label: 'Open dashboard',
-              icon: LayoutDashboard,
-              onSelect: () => navigate(`/admin/chapters/${chapter.id}`),
-            },
-            { label: 'Edit', icon: Pencil, onSelect: () => onAction('edit', chapter) },
-            {
-              label: 'Invite an admin',
-              icon: UserPlus,
-              onSelect: () => onAction('invite', chapter),
-            },
-            {
-              label: chapter.is_active ? 'Deactivate' : 'Activate',
-              icon: chapter.is_active ? EyeOff : Eye,
-              onSelect: () => onAction('activation', chapter),
-            },
-            {
-              label: 'Delete',
-              icon: Trash2,
-              isDestructive: true,
-              onSelect: () => onAction('delete', chapter),
-            },
-          ]}
+  const [selectedIds, setSelectedIds] = useState<number[]>([])
+
+  function setSelection(id: number, isSelected: boolean): void {
+    setSelectedIds(isSelected ? [...selectedIds, id] : selectedIds.filter((other) => other !== id))
+  }
+
+  const nameColumn: Column<ChapterListItem> = {
+    header: 'Chapter',
+    renderCell: ({ id, name, city, state }) => (
+      <div className="flex items-center gap-3">
+        <Checkbox
+          aria-label={`Select ${name}`}
+          checked={selectedIds.includes(id)}
+          onChange={(event) => setSelection(id, event.target.checked)}
         />
-      )}
-    />
+        <div className="min-w-0">
+          <Link to={`/admin/chapters/${id}`} className="text-link font-semibold">
+            {name}
+          </Link>
+          <span className="mt-0.5 block text-sm font-normal text-muted">
+            {city}, {state}
+          </span>
+        </div>
+      </div>
+    ),
+  }
+
+  return (
+    <div>
+      <ActivationToolbar
+        rowCount={chapters.length}
+        selectedChapters={chapters.filter(({ id }) => selectedIds.includes(id))}
+        onSelectAll={(isSelected) => setSelectedIds(isSelected ? chapters.map(({ id }) => id) : [])}
+        onToggle={onToggleActivation}
+      />
+      <DataTable
+        caption="Chapters"
+        columns={[nameColumn, ...COLUMNS]}
+        rows={chapters}
+        getRowKey={(chapter) => chapter.id}
+        renderActions={(chapter) => (
+          <ActionMenu
+            label={`Actions for ${chapter.name}`}
+            actions={[
+              {
+                label: 'Open dashboard',
+                icon: LayoutDashboard,
+                onSelect: () => navigate(`/admin/chapters/${chapter.id}`),
+              },
+              { label: 'Edit', icon: Pencil, onSelect: () => onAction('edit', chapter) },
+              {
+                label: 'Invite an admin',
+                icon: UserPlus,
+                onSelect: () => onAction('invite', chapter),
+              },
+              {
+                label: chapter.is_active ? 'Deactivate' : 'Activate',
+                icon: chapter.is_active ? EyeOff : Eye,
+                onSelect: () => onToggleActivation([chapter]),
+              },
+              {
+                label: 'Delete',
+                icon: Trash2,
+                isDestructive: true,
+                onSelect: () => onAction('delete', chapter),
+              },
+            ]}
+          />
+        )}
+      />
+    </div>
   )
 }

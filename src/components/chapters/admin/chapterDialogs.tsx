@@ -7,9 +7,10 @@ import {
   useCreateChapter,
   useDeleteChapter,
   useUpdateChapter,
-  useUpdateChapterActivation,
+  useUpdateChapterActivations,
   type ManagedChapter,
 } from '@/lib/api/admin/chapters'
+import { formatCount } from '@/lib/format'
 import { ChapterFields } from './ChapterFields'
 import { buildChapterBody, getChapterValues, getNewChapterValues } from './chapterForm'
 
@@ -55,25 +56,36 @@ export function EditChapterDialog({ chapter, onClose }: ChapterDialogProps) {
   )
 }
 
-export function ChapterActivationDialog({ chapter, onClose }: ChapterDialogProps) {
-  const updateActivation = useUpdateChapterActivation(chapter.id)
-  const verb = chapter.is_active ? 'Deactivate' : 'Activate'
+/** chapters are all active or all inactive; the dialog reverses that. */
+export function ChapterActivationDialog(props: {
+  chapters: ManagedChapter[]
+  onClose: () => void
+}) {
+  const { chapters, onClose } = props
+  const updateActivations = useUpdateChapterActivations()
+  const isActive = chapters.some((chapter) => chapter.is_active)
+  const names = chapters.map(({ name }) => name).join(', ')
+  const subject = chapters.length === 1 ? names : formatCount(chapters.length, 'chapter')
+  const verb = isActive ? 'Deactivate' : 'Activate'
   return (
     <ConfirmDialog
-      title={`${verb} ${chapter.name}`}
+      title={`${verb} ${subject}`}
       question={
-        chapter.is_active
-          ? 'It will leave the directory and take no join requests or RSVPs. Its data and published reports are kept, and you can activate it again.'
-          : 'It will return to the directory and take join requests and RSVPs again.'
+        isActive
+          ? 'An inactive chapter leaves the directory and takes no join requests or RSVPs. Its data and published reports are kept, and you can activate it again.'
+          : 'An active chapter is in the directory and takes join requests and RSVPs.'
       }
       confirmLabel={verb}
       confirmVariant="primary"
       onConfirm={async () => {
-        await updateActivation.mutateAsync({ is_active: !chapter.is_active })
-        toast.success(`${verb}d ${chapter.name}`)
+        const ids = chapters.map(({ id }) => id)
+        await updateActivations.mutateAsync({ chapter_ids: ids, is_active: !isActive })
+        toast.success(`${verb}d ${subject}`)
       }}
       onClose={onClose}
-    />
+    >
+      {chapters.length > 1 && <p className="bg-panel p-3 text-sm leading-6">{names}</p>}
+    </ConfirmDialog>
   )
 }
 

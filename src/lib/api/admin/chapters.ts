@@ -61,11 +61,10 @@ export function useUpdateChapterDetails(chapterId: number) {
   })
 }
 
-export function useUpdateChapterActivation(chapterId: number) {
-  const params = { path: { chapter_id: chapterId } }
+export function useUpdateChapterActivations() {
   return useMutation({
-    mutationFn: (body: Schemas['ChapterActivation']) =>
-      unwrapData(api.PUT('/api/admin/chapters/{chapter_id}/activation', { params, body })),
+    mutationFn: (body: Schemas['BulkChapterActivation']) =>
+      unwrapData(api.POST('/api/admin/chapters/activation', { body })),
   })
 }
 
