@@ -91,6 +91,8 @@ class Settings(StorageSettings):
     form_mails_per_address: PositiveInt = 5
     form_mails_per_address_per_day: PositiveInt = 30
     form_mail_cooldown_seconds: PositiveInt = 300
+    unverified_requests_per_ip_per_day: PositiveInt = 500
+    unverified_requests_per_chapter_per_day: PositiveInt = 1500
 
     rsvp_retention_days: PositiveInt = 365
     contact_message_retention_days: PositiveInt = 365

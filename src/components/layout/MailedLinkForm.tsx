@@ -1,27 +1,36 @@
 import { useState, type ReactNode } from 'react'
 import { flushSync } from 'react-dom'
 import type { Path } from 'react-hook-form'
+import { useNavigate } from 'react-router-dom'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { Form, type FormProps } from '@/components/ui/Form'
 import type { MailReceipt } from '@/lib/mailReceipt'
 import { MailSentNotice } from './MailSentNotice'
 
-type MailedLinkFormProps<Values extends { email: string }> = Omit<FormProps<Values>, 'onSubmit'> & {
-  onSubmit: (values: Values) => Promise<MailReceipt>
+type EmailValues = { email?: string | null }
+
+type MailedLinkFormProps<Values extends EmailValues> = Omit<FormProps<Values>, 'onSubmit'> & {
+  onSubmit: (values: Values) => Promise<MailReceipt & { private_code?: string | null }>
+  /** The page that a receipt's private_code opens, for a form that can be sent with no address. */
+  privateLinkPath?: string
   /** Says what the link does. email is the submitted address. */
   renderSentText: (email: ReactNode) => ReactNode
 }
 
 /** A form that mails a link. Its values outlast the submission, so a typo can be corrected. */
-export function MailedLinkForm<Values extends { email: string }>({
+export function MailedLinkForm<Values extends EmailValues>({
   onSubmit,
+  privateLinkPath,
   renderSentText,
   ...formProps
 }: MailedLinkFormProps<Values>) {
-  const [submission, setSubmission] = useState<{ email: string; receipt: MailReceipt }>()
+  const [submission, setSubmission] = useState<EmailValues & { receipt: MailReceipt }>()
+  const navigate = useNavigate()
 
   async function handleSubmit(values: Values): Promise<void> {
-    setSubmission({ email: values.email, receipt: await onSubmit(values) })
+    const receipt = await onSubmit(values)
+    if (receipt.private_code) await navigate(`${privateLinkPath}#code=${receipt.private_code}`)
+    else setSubmission({ email: values.email, receipt })
   }
 
   function returnToForm(): void {

@@ -1,19 +1,50 @@
 import { Search } from 'lucide-react'
-import { useEffect, useEffectEvent, useId, useState, type ReactNode } from 'react'
+import {
+  Children,
+  isValidElement,
+  useEffect,
+  useEffectEvent,
+  useId,
+  useState,
+  type ReactNode,
+} from 'react'
+import { cn } from '@/lib/cn'
 import { useIsHydrated } from '@/lib/useIsHydrated'
+import { Button } from './Button'
 import { Input, Select, type SelectProps } from './controls'
 
 const SEARCH_DEBOUNCE_MS = 200
 const MAX_SEARCH_LENGTH = 200
 
+function isActiveFilter(child: ReactNode): boolean {
+  return isValidElement<SelectFilterProps>(child) && !!child.props.emptyLabel && !!child.props.value
+}
+
+/** In a dashboard on a phone, a button folds every filter but the first. */
 export function FilterPanel({ children }: { children: ReactNode }) {
+  const [isExpanded, setIsExpanded] = useState(false)
+  const [firstFilter, ...otherFilters] = Children.toArray(children)
+  const activeCount = otherFilters.filter(isActiveFilter).length
   return (
     <fieldset
       disabled={!useIsHydrated()}
       aria-label="Search and filters"
-      className="flex min-w-0 flex-wrap items-end gap-3 border bg-panel p-3.5 sm:p-4 print:hidden"
+      className="flex min-w-0 flex-wrap items-end gap-3 border bg-panel p-3.5 max-sm:in-[.dashboard]:gap-2 max-sm:in-[.dashboard]:p-2 sm:p-4 print:hidden"
     >
-      {children}
+      {firstFilter}
+      {otherFilters.length > 0 && (
+        <Button
+          variant="secondary"
+          className="hidden px-3 max-sm:in-[.dashboard]:inline-flex"
+          aria-expanded={isExpanded}
+          onClick={() => setIsExpanded(!isExpanded)}
+        >
+          {activeCount > 0 ? `Filters (${activeCount})` : 'Filters'}
+        </Button>
+      )}
+      <div className={cn('contents', !isExpanded && 'max-sm:in-[.dashboard]:hidden')}>
+        {otherFilters}
+      </div>
     </fieldset>
   )
 }
@@ -40,7 +71,7 @@ export function SearchFilter({ label, placeholder, value, onChange }: SearchFilt
   }, [draft])
 
   return (
-    <div className="relative min-w-0 flex-[3_1_18rem]">
+    <div className="relative min-w-0 flex-[3_1_18rem] max-sm:in-[.dashboard]:basis-40">
       <label htmlFor={id} className="caption mb-1.5 block text-muted">
         {label}
       </label>

@@ -27,15 +27,19 @@ def require_consent(has_consented: bool) -> bool:
     return has_consented
 
 
+Consent = Annotated[bool, AfterValidator(require_consent)]
+# The page hides this control, so only a script fills it.
+Honeypot = Annotated[Line, Field(max_length=500)]
+
+
 class EmailForm(BaseModel):
     email: Email
-    # The honeypot: the page hides this control, so only a script fills it.
-    website: Annotated[Line, Field(max_length=500)] = ""
+    website: Honeypot = ""
 
 
 class ConsentForm(EmailForm):
     name: Name
-    has_consented: Annotated[bool, AfterValidator(require_consent)]
+    has_consented: Consent
 
 
 def enforce_form_ip_limit(

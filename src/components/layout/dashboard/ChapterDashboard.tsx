@@ -1,8 +1,5 @@
 import { Lock } from 'lucide-react'
 import { Link, Navigate, Outlet, useParams } from 'react-router-dom'
-import { PageBody } from '@/components/layout/PageBody'
-import { PageHeader } from '@/components/layout/PageHeader'
-import { PageTitle } from '@/components/layout/PageTitle'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { Notice } from '@/components/ui/Notice'
 import { QueryResult } from '@/components/ui/QueryResult'
@@ -10,6 +7,8 @@ import { useManagedChapter } from '@/lib/api/admin/chapters'
 import { getDashboardPath, useCurrentUser } from '@/lib/auth/useAuth'
 import type { ChapterDashboardContext } from '@/lib/useChapterDashboard'
 import type { Permission } from '@/types/schemas'
+import { DashboardBody } from './DashboardBody'
+import { DashboardHeader } from './DashboardHeader'
 import { DashboardTabs } from './DashboardTabs'
 import { useDashboardTabs } from './useDashboardTabs'
 
@@ -42,13 +41,13 @@ function ChapterWorkspace({ chapterId, basePath }: { chapterId: number; basePath
 
   return (
     <>
-      <PageHeader
+      <DashboardHeader
         label={user.role === 'super_admin' ? <PlatformBreadcrumb /> : 'Chapter dashboard'}
         title={title}
+        tabLabel={currentTab?.label}
       />
-      {currentTab && <PageTitle title={`${currentTab.label} · ${title}`} />}
       <DashboardTabs basePath={basePath} tabs={tabs} currentTab={currentTab} />
-      <PageBody>
+      <DashboardBody>
         {chapterQuery.data?.is_active === false && (
           <Notice tone="warning" title="This chapter is inactive">
             It is hidden from the directory and takes no join requests or RSVPs.
@@ -69,7 +68,7 @@ function ChapterWorkspace({ chapterId, basePath }: { chapterId: number; basePath
             description="Ask a super admin if you need access to this part of the dashboard."
           />
         )}
-      </PageBody>
+      </DashboardBody>
     </>
   )
 }

@@ -1,8 +1,7 @@
 import { Navigate, Outlet } from 'react-router-dom'
-import { PageBody } from '@/components/layout/PageBody'
-import { PageHeader } from '@/components/layout/PageHeader'
-import { PageTitle } from '@/components/layout/PageTitle'
 import { getDashboardPath, useCurrentUser } from '@/lib/auth/useAuth'
+import { DashboardBody } from './DashboardBody'
+import { DashboardHeader } from './DashboardHeader'
 import { DashboardTabs } from './DashboardTabs'
 import { useDashboardTabs } from './useDashboardTabs'
 
@@ -13,12 +12,15 @@ export default function PlatformDashboard() {
   if (user.role !== 'super_admin') return <Navigate to={basePath} replace />
   return (
     <>
-      <PageHeader label="All chapters" title="Super Admin Dashboard" />
-      <PageTitle title={`${currentTab?.label} · Super Admin Dashboard`} />
+      <DashboardHeader
+        label="All chapters"
+        title="Super Admin Dashboard"
+        tabLabel={currentTab?.label}
+      />
       <DashboardTabs basePath={basePath} tabs={tabs} currentTab={currentTab} />
-      <PageBody>
+      <DashboardBody>
         <Outlet />
-      </PageBody>
+      </DashboardBody>
     </>
   )
 }
