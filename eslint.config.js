@@ -28,7 +28,7 @@ const FEATURE_IMPORTS = {
     // Home and Mission lead into the other features.
     'chapters/StartChapterBanner',
     'events/UpcomingEvents',
-    'reports/LatestReports',
+    'reports/LatestFindings',
   ],
 }
 

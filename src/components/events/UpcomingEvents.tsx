@@ -13,9 +13,12 @@ import { EVENT_GRID_CLASSES, EventCard } from './EventCard'
 // Home has no such button, and would otherwise download the dialog library for it.
 const CalendarFeedButton = createLazyComponent(() => import('./CalendarFeedButton'))
 
+type UpcomingEventsProps = { chapterSlug?: string; isHiddenWhenEmpty?: boolean }
+
 /** The next three events of one chapter, or of all chapters. */
-export function UpcomingEvents({ chapterSlug }: { chapterSlug?: string }) {
+export function UpcomingEvents({ chapterSlug, isHiddenWhenEmpty }: UpcomingEventsProps) {
   const eventsQuery = useEvents({ chapter: chapterSlug, include_cancelled: false, page_size: 3 })
+  if (isHiddenWhenEmpty && eventsQuery.data?.total_count === 0) return null
   const skeleton = <Skeleton className="h-136 md:h-90 lg:h-44" />
   return (
     <Section

@@ -1,7 +1,7 @@
 import { Search } from 'lucide-react'
 import { Form, Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
-import { StreetIllustration } from './StreetIllustration'
+import streetUrl from './street.svg'
 
 export function Hero() {
   return (
@@ -40,7 +40,13 @@ export function Hero() {
             </Button>
           </div>
         </div>
-        <StreetIllustration className="mx-auto w-full max-w-xl lg:w-[106%] lg:max-w-none" />
+        <svg
+          aria-hidden
+          viewBox="0 20 800 430"
+          className="mx-auto w-full max-w-xl lg:w-[106%] lg:max-w-none"
+        >
+          <use href={`${streetUrl}#street`} />
+        </svg>
       </div>
     </section>
   )

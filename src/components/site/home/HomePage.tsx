@@ -3,7 +3,7 @@ import { toast } from 'sonner'
 import { StartChapterBanner } from '@/components/chapters/StartChapterBanner'
 import { UpcomingEvents } from '@/components/events/UpcomingEvents'
 import { PageBody } from '@/components/layout/PageBody'
-import { LatestReports } from '@/components/reports/LatestReports'
+import { LatestFindings } from '@/components/reports/LatestFindings'
 import { tabStorage } from '@/lib/storage'
 import { Hero } from './Hero'
 import { SiteStats } from './SiteStats'
@@ -23,9 +23,9 @@ export default function HomePage() {
       <Hero />
       <PageBody className="gap-12 md:pt-10">
         <SiteStats />
+        <LatestFindings />
         <WaysToTakePart />
-        <UpcomingEvents />
-        <LatestReports />
+        <UpcomingEvents isHiddenWhenEmpty />
         <StartChapterBanner />
       </PageBody>
     </>

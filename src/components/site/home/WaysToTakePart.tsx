@@ -1,40 +1,62 @@
-import { ArrowRight, CalendarDays, FileSearch, MapPin } from 'lucide-react'
+import { ArrowRight, CalendarDays, FileSearch, MapPin, Users } from 'lucide-react'
 import { Link } from 'react-router-dom'
 import { IconTile } from '@/components/ui/IconTile'
 import { Section } from '@/components/ui/Section'
+import { useSiteStats } from '@/lib/api/site'
 
-const WAYS = [
-  {
-    title: 'Find your chapter',
-    text: 'Meet the volunteers who follow public spending in your city.',
-    path: '/chapters',
-    icon: MapPin,
-    note: 'Free to join',
-    linkLabel: 'Browse chapters',
-  },
-  {
-    title: 'Come to an event',
-    text: 'Read a budget together, or learn to file a Right to Information request.',
-    path: '/events',
-    icon: CalendarDays,
-    note: 'No account needed',
-    linkLabel: 'See events',
-  },
-  {
-    title: 'Check the findings',
-    text: 'Reports list their sources and keep a public record of every correction.',
-    path: '/reports',
-    icon: FileSearch,
-    note: 'Open to all',
-    linkLabel: 'Read reports',
-  },
-]
+const CHAPTER_WAY = {
+  title: 'Find your chapter',
+  text: 'Meet the volunteers who follow public spending in your city.',
+  path: '/chapters',
+  icon: MapPin,
+  note: 'Free to join',
+  linkLabel: 'Browse chapters',
+}
+const EVENT_WAY = {
+  title: 'Come to an event',
+  text: 'Read a budget together, or learn to file a Right to Information request.',
+  path: '/events',
+  icon: CalendarDays,
+  note: 'No account needed',
+  linkLabel: 'See events',
+}
+const REPORT_WAY = {
+  title: 'Check the findings',
+  text: 'Reports list their sources and keep a public record of every correction.',
+  path: '/reports',
+  icon: FileSearch,
+  note: 'Open to all',
+  linkLabel: 'Read reports',
+}
+const ORGANIZER_WAY = {
+  title: 'Organise a chapter',
+  text: 'Bring a few neighbours together, and hold the first meeting in your city.',
+  path: '/start-chapter',
+  icon: Users,
+  note: 'Volunteers needed',
+  linkLabel: 'Offer to organise',
+}
+const RTI_WAY = {
+  title: 'Ask for a public record',
+  text: 'Any citizen can file a Right to Information request. Our guide shows how.',
+  path: '/rti',
+  icon: FileSearch,
+  note: 'Step by step',
+  linkLabel: 'Read the RTI guide',
+}
 
 export function WaysToTakePart() {
+  const { data: stats } = useSiteStats()
+  // No card leads to an empty list.
+  const ways = [
+    CHAPTER_WAY,
+    stats?.upcoming_events === 0 ? ORGANIZER_WAY : EVENT_WAY,
+    stats?.published_reports === 0 ? RTI_WAY : REPORT_WAY,
+  ]
   return (
     <Section title="Take part">
       <div className="grid gap-4 md:grid-cols-3">
-        {WAYS.map(({ title, text, path, icon, note, linkLabel }) => (
+        {ways.map(({ title, text, path, icon, note, linkLabel }) => (
           <Link
             key={path}
             to={path}
