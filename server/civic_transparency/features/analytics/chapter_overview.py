@@ -6,6 +6,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.features.analytics.member_growth import MonthlyCount, count_joins_by_month
+from civic_transparency.features.analytics.next_event import NextEvent, find_next_event
 from civic_transparency.features.analytics.waiting_work.kinds import JOIN_REQUESTS, MESSAGES, POSTS
 from civic_transparency.features.analytics.waiting_work.links import WorkLink, build_work_link
 from civic_transparency.features.analytics.waiting_work.listing import list_waiting_work, sum_counts
@@ -35,6 +36,7 @@ class ChapterOverview(ResponseModel):
     waiting_work: list[WorkLink]
     members: ChapterMemberFigures | None = None
     events: ChapterEventFigures | None = None
+    next_event: NextEvent | None = None
     published_report_count: int | None = None
     draft_report_count: int | None = None
     unhandled_message_count: int | None = None
@@ -66,6 +68,7 @@ def build_chapter_overview(session: Session, access: ChapterAccess) -> ChapterOv
         overview.unhandled_message_count = sum_counts(work, MESSAGES)
     if has_permission("manage_events", "view_attendees"):
         overview.events = build_event_figures(session, chapter_id=access.chapter_id)
+        overview.next_event = find_next_event(session, chapter_id=access.chapter_id)
     if has_permission("view_reports", "manage_content", "moderate_content"):
         overview.published_report_count = count_records(Report, status="published")
     if has_permission("manage_content"):

@@ -58,6 +58,30 @@ def test_rsvp_figures_cover_only_upcoming_events(get_overview, database, chapter
     }
 
 
+def test_next_event_is_the_earliest_one_that_will_be_held(
+    get_overview, database, chapter, other_chapter
+):
+    now = get_current_time()
+    create_event(database, chapter, starts_at=now - timedelta(days=1))
+    create_event(database, chapter, starts_at=now + timedelta(days=1), cancelled_at=now)
+    create_event(database, other_chapter, starts_at=now + timedelta(days=1))
+    create_event(database, chapter, starts_at=now + timedelta(days=3))
+    event = create_event(database, chapter, starts_at=now + timedelta(days=2))
+
+    assert get_overview()["next_event"]["id"] == event.id
+
+
+def test_event_under_way_is_shown_with_its_counts(get_overview, database, chapter):
+    event = create_event(database, chapter, starts_at=get_current_time() - timedelta(hours=1))
+    for status in ["confirmed", "confirmed", "waitlisted", "cancelled"]:
+        insert_record(database, Rsvp(event_id=event.id, status=status, name="Asha"))
+
+    next_event = get_overview()["next_event"]
+
+    keys = ["has_started", "confirmed_count", "waitlisted_count"]
+    assert [next_event[key] for key in keys] == [True, 2, 1]
+
+
 def test_reports_are_counted_by_status(get_overview, database, chapter):
     for status in ["published", "published", "draft", "withdrawn"]:
         create_report(database, chapter, status=status)

@@ -6,6 +6,8 @@ ROUTES_BY_ACCESS = {
     ChapterAdmin(): ["GET /admin/chapters/{chapter_id}/overview"],
     SuperAdmin("view_analytics"): [
         "GET /admin/overview",
+        "GET /admin/launch-checklist",
+        "POST /admin/launch-checklist/test-mail",
         "GET /admin/audit-entries",
         "GET /admin/audit-entries/filter-options",
     ],

@@ -9,6 +9,7 @@ import { formatDate, formatMonth, formatNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { AttentionList, type AttentionItem } from './AttentionList'
 import { FirstSteps } from './FirstSteps'
+import { NextEventPanel } from './NextEventPanel'
 
 function listStats({ members, events, published_report_count }: ChapterOverview): Stat[] {
   const stats: Stat[] = []
@@ -63,24 +64,27 @@ export default function ChapterOverviewTab() {
 function OverviewPanels({ overview }: { overview: ChapterOverview }) {
   const { basePath } = useChapterDashboard()
   const stats = listStats(overview)
+  // Before a chapter's first event, FirstSteps asks for one.
+  const hasEvents = Boolean(overview.events?.total_count)
   return (
     <>
+      <div className={cn('grid gap-5', hasEvents && 'lg:grid-cols-2')}>
+        {hasEvents && <NextEventPanel event={overview.next_event} />}
+        <AttentionList items={listAttentionItems(overview, basePath)} />
+      </div>
       <FirstSteps overview={overview} />
       {stats.length > 0 && <StatRow stats={stats} />}
-      <div className={cn('grid gap-5', overview.members && 'lg:grid-cols-[1fr_2fr]')}>
-        <AttentionList items={listAttentionItems(overview, basePath)} />
-        {overview.members && (
-          <BarChartPanel
-            title="Member growth"
-            description="Members who joined in each of the last 12 months."
-            headingLevel="h3"
-            points={overview.members.joins_by_month.map(({ month, count }) => ({
-              label: formatMonth(month),
-              value: count,
-            }))}
-          />
-        )}
-      </div>
+      {overview.members && (
+        <BarChartPanel
+          title="Member growth"
+          description="Members who joined in each of the last 12 months."
+          headingLevel="h3"
+          points={overview.members.joins_by_month.map(({ month, count }) => ({
+            label: formatMonth(month),
+            value: count,
+          }))}
+        />
+      )}
     </>
   )
 }

@@ -3,17 +3,26 @@ import { BarChartPanel } from '@/components/ui/BarChartPanel'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
 import { StatRow, type Stat } from '@/components/ui/StatRow'
-import { usePlatformOverview, type PlatformOverview } from '@/lib/api/admin/analytics'
+import {
+  useLaunchChecklist,
+  usePlatformOverview,
+  type PlatformOverview,
+} from '@/lib/api/admin/analytics'
 import { formatCount, formatDate, formatMonth, formatNumber } from '@/lib/format'
 import { AttentionList, type AttentionItem } from './AttentionList'
 import { formatIdentifier } from './formatIdentifier'
+import { LaunchChecklist } from './LaunchChecklist'
 
 const BASE_PATH = '/admin/dashboard'
 
 export default function PlatformOverviewTab() {
   const overviewQuery = usePlatformOverview()
+  const checklistQuery = useLaunchChecklist()
   return (
     <Section title="Overview">
+      <QueryResult query={checklistQuery}>
+        {(checklist) => <LaunchChecklist checklist={checklist} />}
+      </QueryResult>
       <QueryResult query={overviewQuery}>
         {(overview) => (
           <>

@@ -1,14 +1,17 @@
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
 import { api, unwrapData } from '@/lib/api/client'
+import { showErrorToast } from '@/lib/api/queryClient'
 import type { QueryOf, Schemas } from '@/types/schemas'
 
 export type ChapterOverview = Schemas['ChapterOverview']
 export type PlatformOverview = Schemas['PlatformOverview']
+export type Checklist = Schemas['LaunchChecklist']
 export type WorkSummarySetting = Schemas['WorkSummarySetting']
 export type AuditEntry = Schemas['AuditEntrySummary']
 
 // Other admins change this data, so it is refetched on each visit.
 const UNCACHED_OPTIONS = { staleTime: 0 }
+const MAIL_POLL_INTERVAL_MS = 3000
 
 export function useChapterOverview(chapterId: number) {
   return useQuery({
@@ -28,6 +31,23 @@ export function usePlatformOverview() {
     queryKey: ['platform-overview'],
     queryFn: () => unwrapData(api.GET('/api/admin/overview')),
     ...UNCACHED_OPTIONS,
+  })
+}
+
+export function useLaunchChecklist() {
+  return useQuery({
+    queryKey: ['launch-checklist'],
+    queryFn: () => unwrapData(api.GET('/api/admin/launch-checklist')),
+    refetchInterval: ({ state }) =>
+      state.data?.has_delivered_mail === false && MAIL_POLL_INTERVAL_MS,
+    ...UNCACHED_OPTIONS,
+  })
+}
+
+export function useSendTestMail() {
+  return useMutation({
+    mutationFn: () => unwrapData(api.POST('/api/admin/launch-checklist/test-mail')),
+    onError: showErrorToast,
   })
 }
 
