@@ -2,6 +2,7 @@
 
 import io
 from datetime import timedelta
+from functools import cache
 
 from PIL import Image, ImageDraw
 from sqlalchemy.orm import Session
@@ -13,8 +14,8 @@ from civic_transparency.features.reports.publication import publish_version
 from civic_transparency.features.reports.schemas import ReportPublicationRequest, ReportSource
 from civic_transparency.features.reports.withdrawal import withdraw_whole_report
 from civic_transparency.models.reports import Report, ReportTopic
-from civic_transparency.services.storage.files import store_file
 from dev.demo.chapters import get_chapter
+from dev.demo.documents import store_reviewed_file
 
 SAMPLE_NOTICE = "This is a sample. Sampleton is an invented town, and every figure is made up."
 BODY_TEMPLATE = """\
@@ -68,6 +69,7 @@ def build_csv() -> bytes:
     return "".join(f"{ward},{planned},{done}\n" for ward, planned, done in rows).encode()
 
 
+@cache
 def build_pdf() -> bytes:
     page = Image.new("L", (1240, 1754), "white")
     text = f"{SAMPLE_NOTICE}\n\n{build_csv().decode()}"
@@ -94,13 +96,10 @@ def build_content(*, topic: ReportTopic, title: str, finding: str) -> ReportPubl
 
 def store_sample_files(session: Session, settings: Settings, *, chapter_id: int) -> list[int]:
     contents = {"sample-record.pdf": build_pdf(), "sample-figures.csv": build_csv()}
-    files = [
-        store_file(settings, chapter_id=chapter_id, client_name=name, content=io.BytesIO(content))
+    return [
+        store_reviewed_file(session, settings, chapter_id=chapter_id, name=name, content=content).id
         for name, content in contents.items()
     ]
-    session.add_all(files)
-    session.flush()
-    return [file.id for file in files]
 
 
 def publish_backdated_version(

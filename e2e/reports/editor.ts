@@ -1,3 +1,4 @@
+import { readFileSync } from 'node:fs'
 import { expect } from '@playwright/test'
 import { MUMBAI_ADMIN, signIn } from '../support/accounts'
 import { getButton, pickFile } from '../support/actions'
@@ -6,7 +7,7 @@ export const REPORTS_TAB_PATH = '/admin/chapter-dashboard/reports'
 export const PDF_FILE = {
   name: 'रिपोर्ट 2026.pdf',
   mimeType: 'application/pdf',
-  buffer: Buffer.from('%PDF-1.7\n1 0 obj<</Type/Catalog>>endobj\n%%EOF\n'),
+  buffer: readFileSync('server/tests/support/attachments/blank.pdf'),
 }
 export const TABLE_BODY = '## Findings\n\n| Ward | Spent |\n| --- | --- |\n| East | 14 lakh |'
 

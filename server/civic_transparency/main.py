@@ -24,6 +24,7 @@ from civic_transparency.features.analytics.routers import ROUTERS as ANALYTICS_R
 from civic_transparency.features.chapters.routers import ROUTERS as CHAPTERS_ROUTERS
 from civic_transparency.features.community.routers import ROUTERS as COMMUNITY_ROUTERS
 from civic_transparency.features.contact.routers import ROUTERS as CONTACT_ROUTERS
+from civic_transparency.features.documents.routers import ROUTERS as DOCUMENTS_ROUTERS
 from civic_transparency.features.events.routers import ROUTERS as EVENTS_ROUTERS
 from civic_transparency.features.members.routers import ROUTERS as MEMBERS_ROUTERS
 from civic_transparency.features.messaging.routers import ROUTERS as MESSAGING_ROUTERS
@@ -40,6 +41,7 @@ API_ROUTERS = (
     *CHAPTERS_ROUTERS,
     *EVENTS_ROUTERS,
     *REPORTS_ROUTERS,
+    *DOCUMENTS_ROUTERS,
     *MEMBERS_ROUTERS,
     *ACCOUNTS_ROUTERS,
     *MESSAGING_ROUTERS,

@@ -14,6 +14,7 @@ from civic_transparency.core.error_handlers import log_exception
 from civic_transparency.core.jobs import Job
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.analytics.waiting_work.jobs import JOBS as WAITING_WORK_JOBS
+from civic_transparency.features.documents.inspection.jobs import JOBS as INSPECTION_JOBS
 from civic_transparency.features.events.jobs import JOBS as EVENT_JOBS
 from civic_transparency.features.privacy.jobs import JOBS as PRIVACY_JOBS
 from civic_transparency.services.mail.delivery import deliver_due_mail
@@ -25,6 +26,7 @@ JOBS = [
     *EVENT_JOBS,
     *WAITING_WORK_JOBS,
     *STORAGE_JOBS,
+    *INSPECTION_JOBS,
 ]
 
 

@@ -1,11 +1,13 @@
 """Reports made through the API, and the bytes of uploads."""
 
 import io
+from pathlib import Path
 
 from openpyxl import Workbook
 from PIL import Image
 
-PDF_BYTES = b"%PDF-1.7\n1 0 obj<</Type/Catalog>>endobj\n%%EOF\n"
+# One blank page, which has no findings.
+PDF_BYTES = (Path(__file__).parent / "attachments/blank.pdf").read_bytes()
 CONTENT = {
     "title": "Ward budget",
     "summary": "Where the money went.",

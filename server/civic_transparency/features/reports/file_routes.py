@@ -1,7 +1,4 @@
-from typing import Annotated
-
-from fastapi import APIRouter, Depends, Response
-from starlette.datastructures import UploadFile
+from fastapi import APIRouter, Response
 
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
@@ -13,35 +10,10 @@ from civic_transparency.features.reports.management import (
 )
 from civic_transparency.features.reports.schemas import WithdrawalRequest
 from civic_transparency.features.reports.withdrawal import withdraw_file
-from civic_transparency.services.access.dependencies import ContentManager
 from civic_transparency.services.audit import record_chapter_action
 from civic_transparency.services.storage.downloads import build_download_response
-from civic_transparency.services.storage.files import store_file
-from civic_transparency.services.storage.schemas import FileSummary
-from civic_transparency.services.storage.uploads import UPLOAD_OPENAPI, ReceiveUpload
 
 router = APIRouter(prefix="/admin/chapters/{chapter_id}/files", tags=["reports"])
-
-FileUpload = Annotated[UploadFile, Depends(ReceiveUpload(max_megabytes=25))]
-
-
-@router.post("", status_code=201, openapi_extra=UPLOAD_OPENAPI)
-def upload_report_file(
-    access: ContentManager, upload: FileUpload, database: DatabaseDep, settings: SettingsDep
-) -> Envelope[FileSummary]:
-    file = store_file(
-        settings,
-        chapter_id=access.chapter_id,
-        client_name=upload.filename or "",
-        content=upload.file,
-    )
-    with database.begin_write() as session:
-        session.add(file)
-        session.flush()
-        record_chapter_action(
-            session, access, action="file.upload", summary=f"Uploaded file #{file.id}"
-        )
-        return Envelope(data=FileSummary.model_validate(file))
 
 
 @router.get("/{file_id}", response_class=Response)

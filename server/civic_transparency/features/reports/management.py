@@ -47,6 +47,9 @@ def get_visible_file(session: Session, access: ChapterAccess, file_id: int) -> S
     file = get_record(session, StoredFile, file_id, chapter_id=access.chapter_id)
     if file.owner_table not in (None, Report.__tablename__):
         raise NotFoundError
+    # An upload without an owner can be an unredacted original, or meant for an RTI request.
+    if file.owner_table is None and not access.account.has_permission("manage_content"):
+        raise NotFoundError
     if file.visibility == "private" and not can_read_drafts(access):
         raise NotFoundError
     return file

@@ -30,7 +30,7 @@ from civic_transparency.services.text.plain_text import render_plain_text
 def scan_content(
     session: Session, *, chapter_id: int, content: ReportCheckRequest
 ) -> list[PersonalDataMatch]:
-    """Scan the text as readers will see it, with URLs decoded. Files' contents are not scanned."""
+    """Scan the text as readers will see it, with URLs decoded. publish_files checks files."""
     files = get_chapter_files(session, chapter_id=chapter_id, file_ids=content.file_ids)
     return list_personal_data_matches(
         {
@@ -81,7 +81,7 @@ def publish_version(
         created_at=get_current_time(),
     )
     session.add(version)
-    publish_files(list_owned_files(session, report))
+    publish_files(session, list_owned_files(session, report))
     if is_correction:
         report.corrected_at = version.created_at
     else:

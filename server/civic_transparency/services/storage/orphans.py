@@ -2,14 +2,17 @@
 
 from datetime import timedelta
 
-from sqlalchemy import delete, exists, select
+from sqlalchemy import ColumnElement, delete, exists, select
+from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
 from civic_transparency.core.jobs import Job
 from civic_transparency.core.settings import Settings
 from civic_transparency.core.tables import Base
+from civic_transparency.models.documents import FileSource
 from civic_transparency.models.files import OrphanFile, StoredFile
+from civic_transparency.services.compaction import request_compaction
 
 # Unsaved text in an author's browser can refer to an upload that has no owner yet.
 UNATTACHED_UPLOAD_RETENTION = timedelta(days=7)
@@ -19,10 +22,12 @@ ORPHAN_GRACE_PERIOD = timedelta(days=1)
 
 
 def delete_unattached_uploads(database: Database, _settings: Settings) -> None:
+    """An original stays for as long as its copy does."""
     cutoff = get_current_time() - UNATTACHED_UPLOAD_RETENTION
+    has_copy = exists().where(FileSource.source_id == StoredFile.id)
     with database.begin_write() as session:
-        session.execute(
-            delete(StoredFile).where(StoredFile.owner_id.is_(None), StoredFile.created_at <= cutoff)
+        delete_rows(
+            session, StoredFile.owner_id.is_(None), StoredFile.created_at <= cutoff, ~has_copy
         )
 
 
@@ -32,9 +37,13 @@ def delete_files_of_deleted_owners(database: Database, _settings: Settings) -> N
         table_names = session.scalars(select(StoredFile.owner_table).distinct()).all()
         for table_name in filter(None, table_names):
             has_owner = exists().where(Base.metadata.tables[table_name].c.id == StoredFile.owner_id)
-            session.execute(
-                delete(StoredFile).where(StoredFile.owner_table == table_name, ~has_owner)
-            )
+            delete_rows(session, StoredFile.owner_table == table_name, ~has_owner)
+
+
+def delete_rows(session: Session, *conditions: ColumnElement[bool]) -> None:
+    """The deletion cascades to the files' findings and text."""
+    if session.scalars(delete(StoredFile).where(*conditions).returning(StoredFile.id)).all():
+        request_compaction(session)
 
 
 def delete_orphan_files(database: Database, settings: Settings) -> None:

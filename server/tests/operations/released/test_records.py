@@ -7,7 +7,6 @@ from civic_transparency.scheduler import JOBS
 from tests.support import released_data
 from tests.support.reflected_rows import reflect_tables
 from tests.support.released_data import RESPONSES_BY_PATH
-from tests.support.report_factories import PDF_BYTES
 
 # Counters of the last ten minutes, which are not records.
 TRANSIENT_TABLES = {"rate_limit_counters"}
@@ -65,7 +64,7 @@ def test_jobs_change_no_record_after_the_upgrade(super_admin_client, database, s
 @pytest.mark.parametrize(
     ("path", "expected_content"),
     [
-        (released_data.PUBLISHED_FILE_PATH, PDF_BYTES),
+        (released_data.PUBLISHED_FILE_PATH, b"%PDF-1.7\n1 0 obj<</Type/Catalog>>endobj\n%%EOF\n"),
         (released_data.DRAFT_FILE_PATH, b"Ward,Spent\nEast,14\n"),
     ],
     ids=["published", "draft"],

@@ -8,6 +8,8 @@ import time_machine
 from sqlalchemy import delete
 
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.features.documents.inspection.results import InspectionResult
+from civic_transparency.features.documents.inspection.storing import save_inspected_file
 from civic_transparency.models.events import Event
 from civic_transparency.models.files import StoredFile
 from civic_transparency.services.storage.files import store_file
@@ -29,9 +31,13 @@ def file_id(database, settings, event):
         settings, chapter_id=event.chapter_id, client_name="a.pdf", content=io.BytesIO(PDF_BYTES)
     )
     with database.begin_write() as session:
-        session.add(file)
+        save_inspected_file(session, file, InspectionResult())
         attach_files(session, event, [file])
         return file.id
+
+
+def withdraw(_session, files):
+    withdraw_files(files)
 
 
 def run_jobs_after_a_month(database, settings):
@@ -45,15 +51,15 @@ def run_jobs_after_a_month(database, settings):
     [
         ([], 404),
         ([publish_files], 200),
-        ([publish_files, withdraw_files], 404),
-        ([publish_files, withdraw_files, publish_files], 404),
+        ([publish_files, withdraw], 404),
+        ([publish_files, withdraw, publish_files], 404),
     ],
     ids=["private", "published", "withdrawn", "published-after-withdrawal"],
 )
 def test_download_depends_on_visibility(client, database, event, file_id, operations, status_code):
     with database.begin_write() as session:
         for operation in operations:
-            operation(list_owned_files(session, event))
+            operation(session, list_owned_files(session, event))
 
     assert client.get(f"/api/files/{file_id}").status_code == status_code
 

@@ -1,0 +1,56 @@
+from collections.abc import Iterator
+from contextlib import closing
+from pathlib import Path
+
+import pypdfium2 as pdfium
+
+from civic_transparency.core.errors import InvalidInputError
+from civic_transparency.features.documents.inspection.page_text import PageText
+from civic_transparency.features.documents.inspection.pdf_structure import inspect_structure
+from civic_transparency.features.documents.inspection.pictures import find_pictures
+from civic_transparency.features.documents.inspection.results import InspectionResult
+from civic_transparency.features.documents.rendering import open_pdf
+from civic_transparency.services.storage.findings import find_matches
+
+MAX_PAGE_COUNT = 1000
+
+
+def read_pages(path: Path) -> Iterator[tuple[int, pdfium.PdfPage]]:
+    """Yield each page with its number, counted from 1, and free it before loading the next."""
+    try:
+        document = open_pdf(path)
+    except pdfium.PdfiumError:
+        raise InvalidInputError("This PDF is damaged or needs a password.") from None
+    if len(document) > MAX_PAGE_COUNT:
+        raise InvalidInputError(
+            f"This PDF has more than the limit of {MAX_PAGE_COUNT:,} pages. Split it into parts."
+        )
+    for number, page in enumerate(document, start=1):
+        with closing(page):
+            yield number, page
+
+
+def inspect_pdf(path: Path) -> InspectionResult:
+    result = InspectionResult()
+    for number, page in read_pages(path):
+        inspect_page(page, number, result)
+        result.page_count = number
+    inspect_structure(path, result)
+    return result
+
+
+def inspect_page(page: pdfium.PdfPage, number: int, result: InspectionResult) -> None:
+    page_text = PageText(page)
+    text = page_text.text
+    result.add_page_text(number, text)
+    for kind, start, end in find_matches(text):
+        result.groups.add(kind, example=text[start:end], page_number=number)
+    if hidden_words := page_text.find_hidden_words():
+        example = " ".join(word[0] for word in hidden_words)
+        result.add_hidden("hidden_text", example=example, page_number=number)
+    pictures = find_pictures(page)
+    # A drawing on a page without text can be text that was converted to outlines.
+    if pictures.has_picture or (pictures.has_drawing and not text.strip()):
+        result.groups.add("picture", page_number=number)
+    if pictures.has_covered_picture:
+        result.add_hidden("covered_picture", page_number=number)
