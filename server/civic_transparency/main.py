@@ -30,6 +30,7 @@ from civic_transparency.features.members.routers import ROUTERS as MEMBERS_ROUTE
 from civic_transparency.features.messaging.routers import ROUTERS as MESSAGING_ROUTERS
 from civic_transparency.features.privacy.routers import ROUTERS as PRIVACY_ROUTERS
 from civic_transparency.features.reports.routers import ROUTERS as REPORTS_ROUTERS
+from civic_transparency.features.rti.routers import ROUTERS as RTI_ROUTERS
 from civic_transparency.features.site.pages.built_app import get_manifest_path, load_built_app
 from civic_transparency.features.site.pages.routes import router as pages_router
 from civic_transparency.features.site.routers import ROUTERS as SITE_ROUTERS
@@ -42,6 +43,7 @@ API_ROUTERS = (
     *EVENTS_ROUTERS,
     *REPORTS_ROUTERS,
     *DOCUMENTS_ROUTERS,
+    *RTI_ROUTERS,
     *MEMBERS_ROUTERS,
     *ACCOUNTS_ROUTERS,
     *MESSAGING_ROUTERS,

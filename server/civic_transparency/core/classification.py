@@ -21,6 +21,8 @@ DataCategory = Literal[
     "mail",
     "broadcast",
     "report",
+    "rti_applicant",
+    "rti_request",
     "account",
 ]
 

@@ -17,4 +17,5 @@ from civic_transparency.models import (  # noqa: F401
     messaging,
     notifications,
     reports,
+    rti,
 )

@@ -91,6 +91,23 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
         'With no time limit. Withdrawing a report, version or file takes it off the public site. A super admin can then erase it from our server.',
     },
     {
+      category: 'rti_applicant',
+      title: 'When a chapter files an RTI application in your name',
+      data: "Your name, address, e-mail address and phone number, and the application's registration number.",
+      purpose:
+        'To write the application and its appeals. None of it is published, and only admins who manage content see who you are.',
+      retention:
+        'Until you ask the chapter to erase it, leave the chapter or are removed. Your details are then also taken out of the notes, and unpublished files that may show them are erased.',
+    },
+    {
+      category: 'rti_request',
+      title: 'When a chapter tracks or publishes an RTI request',
+      data: "The subject, questions, dates, files and the admins' notes. Notes are never published.",
+      purpose: 'To meet the deadlines, and to show what an authority answered.',
+      retention:
+        'With no time limit. Withdrawing a request takes it off the public site. A super admin can then erase what was published from our server.',
+    },
+    {
       category: 'account',
       title: 'If you are an admin',
       data: 'Your name, e-mail address, hashed password, two-step settings, last sign-in and a log of your actions. Your browser keeps a sign-in token, and any report text that you have not saved.',

@@ -10,6 +10,7 @@ from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 from civic_transparency.models.messaging import Broadcast
 from civic_transparency.models.reports import Report
+from civic_transparency.models.rti import RtiPublication, RtiRequest
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry
@@ -23,6 +24,8 @@ BLOCKING_COLUMNS = [
     (Event.chapter_id, "event", "events"),
     (Member.chapter_id, "member record", "member records"),
     (Report.chapter_id, "report", "reports"),
+    (RtiRequest.chapter_id, "RTI request", "RTI requests"),
+    (RtiPublication.chapter_id, "published RTI request", "published RTI requests"),
 ]
 
 
