@@ -7,9 +7,10 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
 from civic_transparency.core.jobs import Job
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.events import mails, seats
+from civic_transparency.features.events import mails
 from civic_transparency.features.events.listing import count_rsvps
 from civic_transparency.features.events.mail_kinds import ORGANIZER_SUMMARY, RSVP_REMINDER
+from civic_transparency.features.events.rsvps import seats
 from civic_transparency.features.events.schedule import REMINDER_LEAD_TIME
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event

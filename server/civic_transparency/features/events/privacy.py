@@ -9,8 +9,11 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.events import seats
-from civic_transparency.features.events.attendees import IS_LISTED, list_member_ids_by_name
+from civic_transparency.features.events.attendees.attendee_list import (
+    IS_LISTED,
+    list_member_ids_by_name,
+)
+from civic_transparency.features.events.rsvps import seats
 from civic_transparency.features.events.schedule import get_event_status
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.events import Event, Rsvp

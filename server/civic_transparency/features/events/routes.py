@@ -14,7 +14,6 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId, Slug
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
-from civic_transparency.features.events import rsvps
 from civic_transparency.features.events.export import EXPORT_HEADER, list_export_rows
 from civic_transparency.features.events.icalendar import render_calendar_feed, render_event_calendar
 from civic_transparency.features.events.listing import (
@@ -22,6 +21,7 @@ from civic_transparency.features.events.listing import (
     list_event_page,
     load_event,
 )
+from civic_transparency.features.events.rsvps import email_rsvps
 from civic_transparency.features.events.schemas import (
     PublicEvent,
     PublicEventFilters,
@@ -99,23 +99,23 @@ def request_rsvp(
     event_id: RecordId, form: ConsentForm, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[MailReceipt]:
     with database.begin_write() as session:
-        rsvps.request_rsvp(session, settings, event_id=event_id, form=form)
+        email_rsvps.request_rsvp(session, settings, event_id=event_id, form=form)
         return Envelope(data=get_mail_receipt(session))
 
 
 @router.post("/rsvps/preview")
 def preview_rsvp_link(link: RsvpLinkRequest, database: DatabaseDep) -> Envelope[RsvpLinkPreview]:
     with database.begin_read() as session:
-        return Envelope(data=rsvps.preview_link(session, link))
+        return Envelope(data=email_rsvps.preview_link(session, link))
 
 
 @router.post("/rsvps/confirm")
 def confirm_rsvp(body: ConfirmationRequest, database: DatabaseDep) -> Envelope[RsvpOutcome]:
     with database.begin_write() as session:
-        return Envelope(data=rsvps.confirm_rsvp(session, body))
+        return Envelope(data=email_rsvps.confirm_rsvp(session, body))
 
 
 @router.post("/rsvps/cancel")
 def cancel_rsvp(body: CodeRequest, database: DatabaseDep) -> Envelope[PublicEvent]:
     with database.begin_write() as session:
-        return Envelope(data=rsvps.cancel_rsvp(session, secret=body.code))
+        return Envelope(data=email_rsvps.cancel_rsvp(session, secret=body.code))

@@ -5,9 +5,10 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.events import mails, seats
+from civic_transparency.features.events import mails
 from civic_transparency.features.events.listing import load_event
 from civic_transparency.features.events.mail_kinds import RSVP_CONFIRMATION, RSVP_REPLY
+from civic_transparency.features.events.rsvps import seats
 from civic_transparency.features.events.schedule import EventStatus, get_event_status
 from civic_transparency.features.events.schemas import (
     PublicEvent,

@@ -8,7 +8,8 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_date
 from civic_transparency.core.errors import PermissionDeniedError
-from civic_transparency.features.events import attendance, attendees
+from civic_transparency.features.events.attendance import marking
+from civic_transparency.features.events.attendees import attendee_list
 from civic_transparency.features.events.schemas import AttendanceSheet, MemberAttendanceRequest
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
@@ -36,15 +37,17 @@ def list_markable_events(session: Session, member: Member) -> Sequence[Event]:
 
 def list_sheets(session: Session, *, secret: str) -> list[AttendanceSheet]:
     events = list_markable_events(session, authenticate_member(session, secret))
-    return [attendees.build_attendance_sheet(session, event) for event in events]
+    return [attendee_list.build_attendance_sheet(session, event) for event in events]
 
 
 def mark_attendee(session: Session, request: MemberAttendanceRequest) -> Rsvp:
     member = authenticate_member(session, request.code)
     events_by_id = {event.id: event for event in list_markable_events(session, member)}
-    rsvp = attendees.get_listed_rsvp(session, rsvp_id=request.rsvp_id, event_ids=list(events_by_id))
+    rsvp = attendee_list.get_listed_rsvp(
+        session, rsvp_id=request.rsvp_id, event_ids=list(events_by_id)
+    )
     event = events_by_id[rsvp.event_id]
-    attendance.set_attendance(session, event, rsvp, has_attended=request.has_attended)
+    marking.set_attendance(session, event, rsvp, has_attended=request.has_attended)
     record_member_activity_by_id(session, member_id=member.id)
-    record_attendance_marking(session, member, summary=attendance.describe_attendance(event, rsvp))
+    record_attendance_marking(session, member, summary=marking.describe_attendance(event, rsvp))
     return rsvp

@@ -8,13 +8,14 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
-from civic_transparency.features.events import attendance, attendees, member_attendance
 from civic_transparency.features.events.admin_access import (
     AttendeeViewer,
     EventManager,
     audit_event_action,
     get_chapter_event,
 )
+from civic_transparency.features.events.attendance import marking, member_access
+from civic_transparency.features.events.attendees import attendee_list
 from civic_transparency.features.events.schemas import (
     AttendanceRequest,
     AttendanceSheet,
@@ -45,7 +46,7 @@ def list_attendees(
 ) -> Envelope[Page[Attendee]]:
     with database.begin_read() as session:
         event = get_chapter_event(session, access, event_id)
-        return Envelope(data=attendees.list_attendee_page(session, event, query))
+        return Envelope(data=attendee_list.list_attendee_page(session, event, query))
 
 
 @router.get(f"{ATTENDEES_PATH}/export", response_class=Response)
@@ -57,7 +58,7 @@ def export_attendees(
 ) -> Response:
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
-        rows = attendees.list_all_attendees(session, event)
+        rows = attendee_list.list_all_attendees(session, event)
         prefix = "Exported the attendees of"
         audit_event_action(session, access, event, action="attendee.export", summary_prefix=prefix)
     return build_spreadsheet_response(
@@ -86,7 +87,7 @@ def get_attendance_sheet(
         event = get_chapter_event(session, access, event_id)
         prefix = "Opened the sign-in sheet of"
         audit_event_action(session, access, event, action="attendee.print", summary_prefix=prefix)
-        return Envelope(data=attendees.build_attendance_sheet(session, event))
+        return Envelope(data=attendee_list.build_attendance_sheet(session, event))
 
 
 @router.post(ATTENDEES_PATH)
@@ -96,7 +97,7 @@ def add_attendee(
 ) -> Envelope[AttendeeName]:
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
-        rsvp = attendees.add_attendee(session, event, name=body.name)
+        rsvp = attendee_list.add_attendee(session, event, name=body.name)
         prefix = f"Added attendee #{rsvp.id} to"
         audit_event_action(session, access, event, action="attendee.add", summary_prefix=prefix)
         return Envelope(data=AttendeeName.model_validate(rsvp))
@@ -108,8 +109,8 @@ def remove_attendee(
 ) -> Envelope[MailReceipt]:
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
-        rsvp = attendees.get_listed_rsvp(session, rsvp_id=rsvp_id, event_ids=[event.id])
-        attendees.remove_attendee(session, event, rsvp)
+        rsvp = attendee_list.get_listed_rsvp(session, rsvp_id=rsvp_id, event_ids=[event.id])
+        attendee_list.remove_attendee(session, event, rsvp)
         prefix = f"Removed attendee #{rsvp.id} from"
         audit_event_action(session, access, event, action="attendee.remove", summary_prefix=prefix)
         return Envelope(data=get_mail_receipt(session))
@@ -125,9 +126,9 @@ def set_attendance(
 ) -> Envelope[AttendeeName]:
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
-        rsvp = attendees.get_listed_rsvp(session, rsvp_id=rsvp_id, event_ids=[event.id])
-        attendance.set_attendance(session, event, rsvp, has_attended=body.has_attended)
-        summary = attendance.describe_attendance(event, rsvp)
+        rsvp = attendee_list.get_listed_rsvp(session, rsvp_id=rsvp_id, event_ids=[event.id])
+        marking.set_attendance(session, event, rsvp, has_attended=body.has_attended)
+        summary = marking.describe_attendance(event, rsvp)
         record_chapter_action(session, access, action="attendee.mark", summary=summary)
         return Envelope(data=AttendeeName.model_validate(rsvp))
 
@@ -137,7 +138,7 @@ def list_member_attendance_sheets(
     body: CodeRequest, database: DatabaseDep
 ) -> Envelope[list[AttendanceSheet]]:
     with database.begin_read() as session:
-        return Envelope(data=member_attendance.list_sheets(session, secret=body.code))
+        return Envelope(data=member_access.list_sheets(session, secret=body.code))
 
 
 @router.post("/member-attendance/mark")
@@ -145,5 +146,5 @@ def set_attendance_as_member(
     body: MemberAttendanceRequest, database: DatabaseDep
 ) -> Envelope[AttendeeName]:
     with database.begin_write() as session:
-        rsvp = member_attendance.mark_attendee(session, body)
+        rsvp = member_access.mark_attendee(session, body)
         return Envelope(data=AttendeeName.model_validate(rsvp))

@@ -9,7 +9,6 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
-from civic_transparency.features.events import management
 from civic_transparency.features.events.admin_access import (
     AttendeeViewer,
     EventManager,
@@ -17,6 +16,7 @@ from civic_transparency.features.events.admin_access import (
     get_chapter_event,
 )
 from civic_transparency.features.events.listing import list_event_page, load_event
+from civic_transparency.features.events.management import editing
 from civic_transparency.features.events.schemas import (
     EventCancelRequest,
     EventCreateRequest,
@@ -52,7 +52,7 @@ def list_event_organizers(
     access: EventManager, database: DatabaseDep
 ) -> Envelope[list[EventOrganizer]]:
     with database.begin_read() as session:
-        organizers = management.select_organizers(session, chapter_id=access.chapter_id)
+        organizers = editing.select_organizers(session, chapter_id=access.chapter_id)
         rows = session.execute(organizers.order_by(Member.search_text))
         return Envelope(data=[EventOrganizer.model_validate(row) for row in rows])
 
@@ -81,8 +81,8 @@ def create_event(
     body: EventCreateRequest, access: EventManager, database: DatabaseDep
 ) -> Envelope[SavedEvent]:
     with database.begin_write() as session:
-        event = management.create_event(session, chapter_id=access.chapter_id, details=body)
-        mail_count = management.announce_event(session, event) if body.should_announce else 0
+        event = editing.create_event(session, chapter_id=access.chapter_id, details=body)
+        mail_count = editing.announce_event(session, event) if body.should_announce else 0
         audit_event_action(session, access, event, action="event.create", summary_prefix="Created")
         return build_saved_response(session, event, mail_count)
 
@@ -94,7 +94,7 @@ def update_event(
     with database.begin_write() as session, attach_current_record(session, load_managed_event):
         event = get_chapter_event(session, access, event_id)
         event.advance_version(expected_version=body.version)
-        mail_count = management.update_event(session, event, body)
+        mail_count = editing.update_event(session, event, body)
         audit_event_action(session, access, event, action="event.update", summary_prefix="Edited")
         return build_saved_response(session, event, mail_count)
 
@@ -106,8 +106,8 @@ def duplicate_event(
 ) -> Envelope[SavedEvent]:
     with database.begin_write() as session:
         source = get_chapter_event(session, access, event_id)
-        event = management.duplicate_event(session, source, body)
-        mail_count = management.announce_event(session, event) if body.should_announce else 0
+        event = editing.duplicate_event(session, source, body)
+        mail_count = editing.announce_event(session, event) if body.should_announce else 0
         audit_event_action(
             session, access, source, action="event.duplicate", summary_prefix="Duplicated"
         )
@@ -121,7 +121,7 @@ def announce_event(
 ) -> Envelope[SavedEvent]:
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
-        mail_count = management.announce_event(session, event)
+        mail_count = editing.announce_event(session, event)
         audit_event_action(
             session, access, event, action="event.announce", summary_prefix="Announced"
         )
@@ -135,7 +135,7 @@ def cancel_event(
 ) -> Envelope[SavedEvent]:
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
-        mail_count = management.cancel_event(session, event, reason=body.reason)
+        mail_count = editing.cancel_event(session, event, reason=body.reason)
         audit_event_action(
             session, access, event, action="event.cancel", summary_prefix="Cancelled"
         )
@@ -146,6 +146,6 @@ def cancel_event(
 def delete_event(event_id: RecordId, access: EventManager, database: DatabaseDep) -> Envelope[None]:
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
-        management.delete_event(session, event)
+        editing.delete_event(session, event)
         audit_event_action(session, access, event, action="event.delete", summary_prefix="Deleted")
         return Envelope(data=None)

@@ -8,8 +8,8 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
-from civic_transparency.features.events import mails, seats
-from civic_transparency.features.events.attendance import clear_attendance
+from civic_transparency.features.events import mails
+from civic_transparency.features.events.attendance.marking import clear_attendance
 from civic_transparency.features.events.icalendar import advance_calendar_sequence
 from civic_transparency.features.events.mail_kinds import (
     EVENT_ANNOUNCEMENT,
@@ -17,7 +17,11 @@ from civic_transparency.features.events.mail_kinds import (
     RSVP_NOTICE,
     UPCOMING_EVENT_KINDS,
 )
-from civic_transparency.features.events.rsvps import require_active_chapter, require_open_rsvps
+from civic_transparency.features.events.rsvps import seats
+from civic_transparency.features.events.rsvps.email_rsvps import (
+    require_active_chapter,
+    require_open_rsvps,
+)
 from civic_transparency.features.events.schedule import (
     REMINDER_LEAD_TIME,
     build_interval,

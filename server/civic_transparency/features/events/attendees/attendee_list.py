@@ -9,9 +9,10 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.errors import ConflictError, NotFoundError
 from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
-from civic_transparency.features.events import mails, seats
+from civic_transparency.features.events import mails
 from civic_transparency.features.events.icalendar import advance_calendar_sequence
 from civic_transparency.features.events.mail_kinds import RSVP_NOTICE
+from civic_transparency.features.events.rsvps import seats
 from civic_transparency.features.events.schedule import get_event_status
 from civic_transparency.features.events.schemas import (
     AttendanceSheet,

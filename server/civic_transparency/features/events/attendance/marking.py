@@ -4,8 +4,8 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError
-from civic_transparency.features.events import seats
-from civic_transparency.features.events.attendees import require_not_cancelled
+from civic_transparency.features.events.attendees.attendee_list import require_not_cancelled
+from civic_transparency.features.events.rsvps import seats
 from civic_transparency.features.events.schedule import is_attendance_open
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.services.codes.membership import (
