@@ -11,9 +11,12 @@ from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
 from civic_transparency.models.search import SearchMixin
 
 RsvpStatus = Literal["confirmed", "waitlisted", "cancelled"]
+Recurrence = Literal["weekly", "fortnightly", "monthly"]
 
 
 class Event(SearchMixin, VersionedRecord):
+    """A public read must exclude drafts: see services/public_events.py."""
+
     __tablename__ = "events"
     SEARCH_FIELDS = ("title", "location")
 
@@ -34,6 +37,17 @@ class Event(SearchMixin, VersionedRecord):
     revised_at: Mapped[datetime] = mapped_column(default=get_current_time)
     announced_at: Mapped[datetime | None]
     reminded_at: Mapped[datetime | None]
+    is_draft: Mapped[bool] = mapped_column(default=False, server_default=false())
+    # A map, or an online meeting.
+    link_url: Mapped[str | None] = mapped_column(info=NOT_PERSONAL)
+    # The id of the series' first occurrence. It is no foreign key, since that one can be deleted.
+    series_id: Mapped[int | None] = mapped_column(index=True)
+    # The index of this occurrence in the dates of its recurrence rule.
+    series_index: Mapped[int] = mapped_column(default=0, server_default="0")
+    recurrence: Mapped[Recurrence | None] = mapped_column(info=NOT_PERSONAL)
+    # Everyone who attended, including those whose RSVP is marked as attended.
+    headcount: Mapped[int | None]
+    outcome_note: Mapped[str] = mapped_column(default="", server_default="", info=NOT_PERSONAL)
 
 
 class Rsvp(SearchMixin, ConsentMixin, Record):

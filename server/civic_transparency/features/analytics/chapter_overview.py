@@ -15,6 +15,7 @@ from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
 from civic_transparency.models.reports import Report
 from civic_transparency.services.access.dependencies import ChapterAccess
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 
 
 class ChapterMemberFigures(ResponseModel):
@@ -79,7 +80,9 @@ def build_chapter_overview(session: Session, access: ChapterAccess) -> ChapterOv
 
 
 def build_event_figures(session: Session, *, chapter_id: int) -> ChapterEventFigures:
-    is_upcoming = Event.cancelled_at.is_(None) & (Event.starts_at > get_current_time())
+    is_upcoming = (
+        IS_PUBLIC_EVENT & Event.cancelled_at.is_(None) & (Event.starts_at > get_current_time())
+    )
     total_count, upcoming_count = session.execute(
         select(func.count(), func.count().filter(is_upcoming)).where(Event.chapter_id == chapter_id)
     ).one()

@@ -30,6 +30,7 @@ def find_next_event(session: Session, *, chapter_id: int) -> NextEvent | None:
             select_rsvp_count("waitlisted").label("waitlisted_count"),
         )
         .where(Event.chapter_id == chapter_id, Event.ends_at > now, Event.cancelled_at.is_(None))
+        .where(~Event.is_draft)
         .order_by(Event.starts_at, Event.id)
         .limit(1)
     ).first()

@@ -22,6 +22,7 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
 from civic_transparency.models.reports import Report, ReportVersion
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 
 SECONDS_PER_HOUR = 3600
 # No stored time precedes this year.
@@ -62,15 +63,13 @@ def select_ist_year(time: SQLColumnExpression[Any]) -> ColumnElement[int]:
 def build_yearly_count_statements() -> dict[str, Select[int, int]]:
     """Map each count of YearFigures to a statement that selects "year" and the count."""
     count = func.count()
-    is_held = (Event.ends_at <= get_current_time()) & Event.cancelled_at.is_(None)
+    is_held = (Event.ends_at <= get_current_time()) & Event.cancelled_at.is_(None) & IS_PUBLIC_EVENT
     return {
         "members_joined": select(extract("year", Member.joined_at).label("year"), count).where(
             Member.joined_at.is_not(None)
         ),
         "events_held": select(select_ist_year(Event.starts_at), count).where(is_held),
-        "attendance": select(select_ist_year(Event.starts_at), count)
-        .join_from(Event, Rsvp)
-        .where(is_held, Rsvp.has_attended),
+        "attendance": select_yearly_attendance().where(is_held),
         "reports_published": select(select_ist_year(Report.published_at), count).where(
             Report.published_at.is_not(None)
         ),
@@ -82,6 +81,21 @@ def build_yearly_count_statements() -> dict[str, Select[int, int]]:
             Report.status == "withdrawn"
         ),
     }
+
+
+def select_yearly_attendance() -> Select[int, int]:
+    """An event's headcount includes its marked names, so the larger of the two counts."""
+    marked = (
+        select(Rsvp.event_id, func.count().label("name_count"))
+        .where(Rsvp.has_attended)
+        .group_by(Rsvp.event_id)
+        .subquery()
+    )
+    name_count = func.coalesce(marked.c.name_count, 0)
+    attendance = case((Event.headcount > name_count, Event.headcount), else_=name_count)
+    return select(select_ist_year(Event.starts_at), func.sum(attendance)).outerjoin_from(
+        Event, marked, marked.c.event_id == Event.id
+    )
 
 
 def list_join_answer_seconds(session: Session) -> dict[int, list[float]]:

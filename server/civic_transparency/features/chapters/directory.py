@@ -9,6 +9,7 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 from civic_transparency.services.organizers import HAS_ORGANIZER
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 from civic_transparency.services.spreadsheets.export import render_csv
 
 EXPORT_FIELDS = ("name", "city", "state", "status", "members", "established", "coordinator")
@@ -27,6 +28,7 @@ def list_public_chapters(session: Session, *filters: ColumnElement[bool]) -> lis
             Event.chapter_id == Chapter.id,
             Event.starts_at > get_current_time(),
             Event.cancelled_at.is_(None),
+            IS_PUBLIC_EVENT,
         )
         .scalar_subquery()
     )

@@ -8,6 +8,7 @@ from civic_transparency.features.community.schemas import CommunityActivity
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.reports import Report
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT, build_next_occurrence_filter
 
 # Limited per type, so that a batch of new chapters or events does not displace the other types.
 MAX_ITEM_COUNT_PER_TYPE = 3
@@ -20,7 +21,7 @@ SELECT_CHAPTERS = (
 SELECT_EVENTS = (
     select(Event.id, Event.title, Chapter.name, Event.created_at)
     .join(Chapter, Event.chapter_id == Chapter.id)
-    .where(Chapter.is_active, Event.cancelled_at.is_(None))
+    .where(Chapter.is_active, Event.cancelled_at.is_(None), IS_PUBLIC_EVENT)
     .order_by(Event.created_at.desc(), Event.id.desc())
 )
 SELECT_REPORTS = (
@@ -34,7 +35,9 @@ SELECT_REPORTS = (
 def list_recent_activity(session: Session) -> list[CommunityActivity]:
     statements_by_type = {
         "chapter": SELECT_CHAPTERS,
-        "event": SELECT_EVENTS.where(Event.ends_at > get_current_time()),
+        "event": SELECT_EVENTS.where(
+            Event.ends_at > get_current_time(), build_next_occurrence_filter()
+        ),
         "report": SELECT_REPORTS,
     }
     items = [

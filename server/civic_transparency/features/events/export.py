@@ -24,6 +24,9 @@ EXPORT_HEADER = (
     "attendees",
     "max_attendees",
     "url",
+    "end_date",
+    "attendance_count",
+    "attendance_source",
 )
 BATCH_SIZE = 500
 
@@ -45,4 +48,7 @@ def list_export_rows(session: Session, settings: Settings, filters: PublicEventF
                 event.attendees,
                 event.max_attendees,
                 settings.build_site_url(f"/events/{event.id}"),
+                event.end_date,
+                event.attendance_count or None,
+                event.attendance_source if event.attendance_count else None,
             )

@@ -70,7 +70,7 @@ def build_event_properties(event: Event) -> dict[str, str]:
         "DTSTART": format_utc_time(event.starts_at),
         "DTEND": format_utc_time(event.ends_at),
         "SUMMARY": escape_text(event.title),
-        "DESCRIPTION": escape_text(event.description),
+        "DESCRIPTION": escape_text("\n\n".join(filter(None, [event.description, event.link_url]))),
         "LOCATION": escape_text(event.location),
         "STATUS": "CANCELLED" if event.cancelled_at else "CONFIRMED",
     }

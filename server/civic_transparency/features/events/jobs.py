@@ -17,6 +17,7 @@ from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 from civic_transparency.services.codes.membership import has_member_permission
 from civic_transparency.services.mail.outbox import enqueue_mail
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 
 
 def enqueue_due_reminders(database: Database, _settings: Settings) -> None:
@@ -44,6 +45,7 @@ def find_due_event(session: Session) -> Event | None:
             Event.starts_at <= now + REMINDER_LEAD_TIME,
             Event.reminded_at.is_(None),
             Event.cancelled_at.is_(None),
+            IS_PUBLIC_EVENT,
             Chapter.is_active,
         )
         .limit(1)

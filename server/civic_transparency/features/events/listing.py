@@ -18,6 +18,8 @@ from civic_transparency.core.search import (
 )
 from civic_transparency.features.events.schedule import (
     MAX_DURATION,
+    get_date,
+    get_end_date,
     get_event_status,
     is_attendance_open,
 )
@@ -30,6 +32,7 @@ from civic_transparency.features.events.schemas import (
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 
 SchemaT = TypeVar("SchemaT", bound=PublicEventSummary)
 
@@ -57,7 +60,7 @@ def count_rsvps(session: Session, event_ids: Sequence[int]) -> dict[int, RsvpCou
 
 def build_public_conditions(filters: PublicEventFilters) -> list[ColumnElement[bool]]:
     inactive_chapter_ids = select(Chapter.id).where(~Chapter.is_active)
-    conditions: list[ColumnElement[bool]] = [Event.chapter_id.not_in(inactive_chapter_ids)]
+    conditions = [IS_PUBLIC_EVENT, Event.chapter_id.not_in(inactive_chapter_ids)]
     if filters.chapter:
         chapter_id = select(Chapter.id).filter_by(slug=filters.chapter).scalar_subquery()
         conditions.append(Event.chapter_id == chapter_id)
@@ -96,6 +99,8 @@ def select_event_ids(
         statement = statement.where(Event.ends_at <= now).order_by(
             Event.ends_at.desc(), Event.id.desc()
         )
+    if filters.series:
+        statement = statement.where(Event.series_id == filters.series)
     if not filters.include_cancelled:
         statement = statement.where(Event.cancelled_at.is_(None))
     return statement
@@ -140,6 +145,8 @@ def load_events(
 
 
 def build_event_values(event: Event, chapter: Chapter, counts: RsvpCounts) -> dict[str, object]:
+    status = get_event_status(event)
+    attendance_count = max(event.headcount or 0, counts.attended) if status == "completed" else 0
     return {
         "id": event.id,
         "version": event.version,
@@ -148,10 +155,18 @@ def build_event_values(event: Event, chapter: Chapter, counts: RsvpCounts) -> di
         "location": event.location,
         "starts_at": event.starts_at,
         "ends_at": event.ends_at,
-        "date": event.starts_at.astimezone(IST).date(),
+        "date": get_date(event),
+        "end_date": get_end_date(event),
         "time": f"{event.starts_at.astimezone(IST):%H:%M}",
         "end_time": f"{event.ends_at.astimezone(IST):%H:%M}",
-        "status": get_event_status(event),
+        "status": status,
+        "link_url": event.link_url,
+        "series_id": event.series_id,
+        "recurrence": event.recurrence,
+        "outcome_note": event.outcome_note,
+        "headcount": event.headcount,
+        "attendance_count": attendance_count,
+        "attendance_source": "headcount" if attendance_count > counts.attended else "names",
         "cancellation_reason": event.cancellation_reason,
         "announced_at": event.announced_at,
         "organizer_member_id": event.organizer_member_id,

@@ -5,6 +5,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import format_date_time
 from civic_transparency.features.events.icalendar import render_mailed_calendar
 from civic_transparency.features.events.listing import RsvpCounts
+from civic_transparency.features.events.recurrence import RECURRENCE_LABELS
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.services.mail.content import MailContent, MailLink
@@ -36,6 +37,7 @@ def build_event_mail(
             ("Starts", f"{format_date_time(event.starts_at)} IST"),
             ("Ends", f"{format_date_time(event.ends_at)} IST"),
             ("Place", event.location),
+            *([("Link", event.link_url)] if event.link_url else []),
             ("Host", chapter.name),
         ],
         links=[MailLink(label="View the event", path=get_event_path(event.id))],
@@ -164,5 +166,7 @@ def build_organizer_summary(session: Session, event: Event, counts: RsvpCounts) 
 def build_announcement(session: Session, event: Event) -> MailContent:
     content = build_event_mail(session, event, subject_prefix="New event")
     content.description = event.description
+    if event.recurrence:
+        content.details.append(("Repeats", RECURRENCE_LABELS[event.recurrence]))
     content.links[0].label = "See the event and RSVP"
     return content

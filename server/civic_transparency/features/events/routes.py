@@ -32,11 +32,16 @@ from civic_transparency.features.events.schemas import (
     RsvpOutcome,
 )
 from civic_transparency.models.events import Event
-from civic_transparency.services.access.records import get_active_chapter, get_record
+from civic_transparency.services.access.records import get_active_chapter
 from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, ConsentForm
 from civic_transparency.services.codes.submissions import ConfirmationRequest
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
+from civic_transparency.services.public_events import (
+    IS_PUBLIC_EVENT,
+    build_next_occurrence_filter,
+    get_public_event,
+)
 from civic_transparency.services.spreadsheets.export import MEDIA_TYPES, render_csv
 
 router = APIRouter(tags=["events"])
@@ -48,7 +53,10 @@ FEED_HISTORY = timedelta(days=90)
 @router.get("/events", response_model=Envelope[Page[PublicEventSummary]])
 def list_events(query: Annotated[PublicEventQuery, Query()], request: Request) -> Response:
     def load_page(session: Session) -> Page[PublicEventSummary]:
-        return list_event_page(session, PublicEventSummary, query, *build_public_conditions(query))
+        conditions = build_public_conditions(query)
+        if query.period == "upcoming" and not query.series:
+            conditions.append(build_next_occurrence_filter())
+        return list_event_page(session, PublicEventSummary, query, *conditions)
 
     return serve_cached_data(request, load_page)
 
@@ -67,14 +75,14 @@ def export_events_csv(
 def get_event(event_id: RecordId, request: Request) -> Response:
     return serve_cached_data(
         request,
-        lambda session: load_event(session, PublicEvent, get_record(session, Event, event_id)),
+        lambda session: load_event(session, PublicEvent, get_public_event(session, event_id)),
     )
 
 
 @router.get("/events/{event_id}/calendar.ics", response_class=Response)
 def get_event_calendar(event_id: RecordId, database: DatabaseDep) -> Response:
     with database.begin_read() as session:
-        calendar = render_event_calendar(get_record(session, Event, event_id))
+        calendar = render_event_calendar(get_public_event(session, event_id))
     headers = {"content-disposition": f'attachment; filename="event-{event_id}.ics"'}
     return Response(calendar, media_type=CALENDAR_MEDIA_TYPE, headers=headers)
 
@@ -86,7 +94,7 @@ def get_chapter_calendar(slug: Slug, request: Request, settings: SettingsDep) ->
         cutoff = get_current_time() - FEED_HISTORY
         events = session.scalars(
             select(Event)
-            .where(Event.chapter_id == chapter.id, Event.starts_at > cutoff)
+            .where(Event.chapter_id == chapter.id, Event.starts_at > cutoff, IS_PUBLIC_EVENT)
             .order_by(Event.starts_at)
         )
         return render_calendar_feed(settings, events, name=chapter.name).encode()

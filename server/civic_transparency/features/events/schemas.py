@@ -1,59 +1,18 @@
 import datetime as dt
 from typing import Annotated, Literal
 
-from pydantic import AfterValidator, BaseModel, Field, computed_field
+from pydantic import BaseModel, Field, computed_field
 
 from civic_transparency.core.envelope import ResponseModel
-from civic_transparency.core.fields import BlankAsNone, Line, Name, NonEmpty, RecordId, Slug, Text
+from civic_transparency.core.fields import Line, Name, RecordId, Slug
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.features.events.schedule import EventStatus
-from civic_transparency.models.events import RsvpStatus
+from civic_transparency.models.events import Recurrence, RsvpStatus
 from civic_transparency.services.codes.submissions import SubmissionPreview
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt
 from civic_transparency.services.spreadsheets.export import SpreadsheetFormat
 from civic_transparency.services.text.markdown import render_linked_text
-
-MAX_CAPACITY = 100_000
-
-
-def require_wall_clock_time(value: dt.time) -> dt.time:
-    if value.tzinfo or value.second or value.microsecond:
-        raise ValueError("Enter hours and minutes in IST, such as 18:30.")
-    return value
-
-
-EventDate = Annotated[dt.date, Field(ge=dt.date(2000, 1, 1), le=dt.date(2200, 1, 1))]
-EventTime = Annotated[dt.time, AfterValidator(require_wall_clock_time)]
-Capacity = Annotated[int, Field(ge=1, le=MAX_CAPACITY)]
-
-
-class EventDetails(BaseModel):
-    title: Annotated[Line, NonEmpty, Field(max_length=150)]
-    description: Annotated[Text, NonEmpty, Field(max_length=5000)]
-    date: EventDate
-    time: EventTime
-    end_time: EventTime
-    location: Annotated[Line, NonEmpty, Field(max_length=300)]
-    max_attendees: Annotated[Capacity | None, BlankAsNone] = None
-    organizer_member_id: Annotated[RecordId | None, BlankAsNone] = None
-
-
-class EventCreateRequest(EventDetails):
-    should_announce: bool = False
-
-
-class EventUpdateRequest(EventDetails):
-    version: RecordId
-
-
-class EventDuplicateRequest(BaseModel):
-    date: EventDate
-    should_announce: bool = False
-
-
-class EventCancelRequest(BaseModel):
-    reason: Annotated[Line, NonEmpty, Field(max_length=500)]
 
 
 class EventFilters(BaseModel):
@@ -61,6 +20,8 @@ class EventFilters(BaseModel):
     # "upcoming" is every event that has not ended.
     period: Literal["upcoming", "past"] = "upcoming"
     include_cancelled: bool = True
+    # The series_id whose occurrences are listed.
+    series: RecordId | None = None
 
 
 class EventQuery(EventFilters, PageQuery):
@@ -87,6 +48,8 @@ class PublicEventSummary(ResponseModel):
     seats_left: int | None
     chapter_name: str
     chapter_slug: str
+    series_id: int | None
+    recurrence: Recurrence | None
 
 
 class PublicEvent(PublicEventSummary):
@@ -95,6 +58,13 @@ class PublicEvent(PublicEventSummary):
     date: dt.date
     time: str
     end_time: str
+    # None unless the event lasts for several days.
+    end_date: dt.date | None
+    link_url: str | None
+    outcome_note: str
+    # The larger of the headcount and the names marked present; 0 until the event has finished.
+    attendance_count: int
+    attendance_source: Literal["names", "headcount"]
     cancellation_reason: str | None
     is_chapter_active: bool
 
@@ -103,11 +73,17 @@ class PublicEvent(PublicEventSummary):
     def description_html(self) -> str:
         return render_linked_text(self.description)
 
+    @computed_field  # type: ignore[prop-decorator]
+    @property
+    def outcome_note_html(self) -> str:
+        return render_linked_text(self.outcome_note)
+
 
 class ManagedEvent(PublicEvent):
     version: int
     waitlisted_count: int
     attended_count: int
+    headcount: int | None
     is_attendance_open: bool
     organizer_member_id: int | None
     organizer_name: str | None

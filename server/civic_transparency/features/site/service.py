@@ -15,6 +15,7 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 from civic_transparency.models.reports import Report
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT, build_next_occurrence_filter
 
 
 def get_site_details(settings: Settings) -> SiteDetails:
@@ -47,6 +48,8 @@ def compute_site_stats(session: Session) -> SiteStats:
                 Event.chapter_id.in_(active_chapter_ids),
                 Event.starts_at > get_current_time(),
                 Event.cancelled_at.is_(None),
+                IS_PUBLIC_EVENT,
+                build_next_occurrence_filter(),
             )
         ),
         published_reports=session.scalar(count.where(Report.status == "published")),

@@ -89,5 +89,5 @@ def test_csv_row_describes_the_event_in_ist(client, database, event):
 
     assert row == (
         f"Budget reading,Nashik Chapter,{event.starts_at.date()},18:00,20:00,Town library,"
-        f"upcoming,1,1,https://civic.example.org/events/{event.id}"
+        f"upcoming,1,1,https://civic.example.org/events/{event.id},,,"
     )

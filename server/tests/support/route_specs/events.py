@@ -1,3 +1,5 @@
+from datetime import timedelta
+
 from civic_transparency.core.clock import get_current_time
 from tests.support.access_rules import MAILED_CODE, PUBLIC, ChapterAdmin
 from tests.support.event_factories import (
@@ -28,6 +30,8 @@ ROUTES_BY_ACCESS = {
         "GET /admin/chapters/{chapter_id}/event-organizers",
         "POST /admin/chapters/{chapter_id}/events",
         "PUT /admin/chapters/{chapter_id}/events/{event_id}",
+        "PUT /admin/chapters/{chapter_id}/events/{event_id}/outcome",
+        "POST /admin/chapters/{chapter_id}/events/{event_id}/publish",
         "POST /admin/chapters/{chapter_id}/events/{event_id}/duplicate",
         "POST /admin/chapters/{chapter_id}/events/{event_id}/announce",
         "POST /admin/chapters/{chapter_id}/events/{event_id}/cancel",
@@ -51,6 +55,9 @@ def create_samples(base):
     event = create_event(database, chapter)
     rsvp = create_rsvp(database, event)
     started_event = create_event(database, chapter, starts_at=get_current_time())
+    finished_event = create_event(
+        database, chapter, starts_at=get_current_time() - timedelta(days=2)
+    )
     return {
         "*": build_event_body()
         | {
@@ -69,5 +76,9 @@ def create_samples(base):
             "rsvp_id": create_rsvp(database, started_event).id,
             "has_attended": True,
         },
+        "POST */events/{event_id}/publish": {
+            "event_id": create_event(database, chapter, is_draft=True).id
+        },
+        "PUT */events/{event_id}/outcome": {"event_id": finished_event.id},
         "DELETE */events/{event_id}": {"event_id": create_event(database, chapter).id},
     }

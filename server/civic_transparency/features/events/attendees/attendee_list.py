@@ -74,6 +74,8 @@ def get_listed_rsvp(session: Session, *, rsvp_id: int, event_ids: Sequence[int])
 def add_attendee(session: Session, event: Event, *, name: str) -> Rsvp:
     """Add a person who has no email. This stays possible after the start, for walk-ins."""
     require_not_cancelled(event)
+    if event.is_draft:
+        raise ConflictError("This event is a draft. Publish it first.")
     member_ids = list_member_ids_by_name(session, chapter_id=event.chapter_id, name=name)
     # If several members have this name, the RSVP stays unlinked and erasure matches it by name.
     member_id = member_ids[0] if len(member_ids) == 1 else None

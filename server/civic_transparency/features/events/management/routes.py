@@ -16,14 +16,19 @@ from civic_transparency.features.events.admin_access import (
     get_chapter_event,
 )
 from civic_transparency.features.events.listing import list_event_page, load_event
-from civic_transparency.features.events.management import editing
-from civic_transparency.features.events.schemas import (
+from civic_transparency.features.events.management import cancellation, creation, details, editing
+from civic_transparency.features.events.management.schemas import (
     EventCancelRequest,
     EventCreateRequest,
     EventDuplicateRequest,
+    EventOutcomeRequest,
+    EventPublishRequest,
+    EventUpdateRequest,
+    SeriesScope,
+)
+from civic_transparency.features.events.schemas import (
     EventOrganizer,
     EventQuery,
-    EventUpdateRequest,
     ManagedEvent,
     SavedEvent,
 )
@@ -52,7 +57,7 @@ def list_event_organizers(
     access: EventManager, database: DatabaseDep
 ) -> Envelope[list[EventOrganizer]]:
     with database.begin_read() as session:
-        organizers = editing.select_organizers(session, chapter_id=access.chapter_id)
+        organizers = details.select_organizers(session, chapter_id=access.chapter_id)
         rows = session.execute(organizers.order_by(Member.search_text))
         return Envelope(data=[EventOrganizer.model_validate(row) for row in rows])
 
@@ -81,8 +86,8 @@ def create_event(
     body: EventCreateRequest, access: EventManager, database: DatabaseDep
 ) -> Envelope[SavedEvent]:
     with database.begin_write() as session:
-        event = editing.create_event(session, chapter_id=access.chapter_id, details=body)
-        mail_count = editing.announce_event(session, event) if body.should_announce else 0
+        event = creation.create_event(session, chapter_id=access.chapter_id, request=body)
+        mail_count = creation.announce_if_requested(session, event, body)
         audit_event_action(session, access, event, action="event.create", summary_prefix="Created")
         return build_saved_response(session, event, mail_count)
 
@@ -95,7 +100,37 @@ def update_event(
         event = get_chapter_event(session, access, event_id)
         event.advance_version(expected_version=body.version)
         mail_count = editing.update_event(session, event, body)
-        audit_event_action(session, access, event, action="event.update", summary_prefix="Edited")
+        audit_event_action(
+            session, access, event, action="event.update", summary_prefix="Edited", scope=body.scope
+        )
+        return build_saved_response(session, event, mail_count)
+
+
+@router.put("/events/{event_id}/outcome")
+def record_event_outcome(
+    event_id: RecordId, body: EventOutcomeRequest, access: EventManager, database: DatabaseDep
+) -> Envelope[ManagedEvent]:
+    with database.begin_write() as session, attach_current_record(session, load_managed_event):
+        event = get_chapter_event(session, access, event_id)
+        event.advance_version(expected_version=body.version)
+        editing.record_outcome(session, event, body)
+        prefix = "Recorded what happened at"
+        audit_event_action(session, access, event, action="event.outcome", summary_prefix=prefix)
+        return Envelope(data=load_managed_event(session, event))
+
+
+@router.post("/events/{event_id}/publish")
+@idempotent
+def publish_event(
+    event_id: RecordId, body: EventPublishRequest, access: EventManager, database: DatabaseDep
+) -> Envelope[SavedEvent]:
+    with database.begin_write() as session:
+        event = get_chapter_event(session, access, event_id)
+        first_event = creation.publish_event(session, event, body)
+        mail_count = creation.announce_if_requested(session, first_event, body)
+        audit_event_action(
+            session, access, event, action="event.publish", summary_prefix="Published"
+        )
         return build_saved_response(session, event, mail_count)
 
 
@@ -106,8 +141,8 @@ def duplicate_event(
 ) -> Envelope[SavedEvent]:
     with database.begin_write() as session:
         source = get_chapter_event(session, access, event_id)
-        event = editing.duplicate_event(session, source, body)
-        mail_count = editing.announce_event(session, event) if body.should_announce else 0
+        event = creation.duplicate_event(session, source, body)
+        mail_count = creation.announce_if_requested(session, event, body)
         audit_event_action(
             session, access, source, action="event.duplicate", summary_prefix="Duplicated"
         )
@@ -121,7 +156,7 @@ def announce_event(
 ) -> Envelope[SavedEvent]:
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
-        mail_count = editing.announce_event(session, event)
+        mail_count = creation.announce_event(session, event)
         audit_event_action(
             session, access, event, action="event.announce", summary_prefix="Announced"
         )
@@ -135,17 +170,26 @@ def cancel_event(
 ) -> Envelope[SavedEvent]:
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
-        mail_count = editing.cancel_event(session, event, reason=body.reason)
+        mail_count = cancellation.cancel_event(session, event, reason=body.reason, scope=body.scope)
         audit_event_action(
-            session, access, event, action="event.cancel", summary_prefix="Cancelled"
+            session,
+            access,
+            event,
+            action="event.cancel",
+            summary_prefix="Cancelled",
+            scope=body.scope,
         )
         return build_saved_response(session, event, mail_count)
 
 
 @router.delete("/events/{event_id}")
-def delete_event(event_id: RecordId, access: EventManager, database: DatabaseDep) -> Envelope[None]:
+def delete_event(
+    event_id: RecordId, access: EventManager, database: DatabaseDep, scope: SeriesScope = "one"
+) -> Envelope[None]:
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
-        editing.delete_event(session, event)
-        audit_event_action(session, access, event, action="event.delete", summary_prefix="Deleted")
+        cancellation.delete_event(session, event, scope=scope)
+        audit_event_action(
+            session, access, event, action="event.delete", summary_prefix="Deleted", scope=scope
+        )
         return Envelope(data=None)

@@ -20,7 +20,6 @@ from civic_transparency.features.events.schemas import (
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
-from civic_transparency.services.access.records import get_record
 from civic_transparency.services.codes.membership import record_member_activity
 from civic_transparency.services.codes.public_forms import (
     NOTICE_VERSION,
@@ -38,8 +37,10 @@ from civic_transparency.services.codes.verification import (
     get_valid_code,
 )
 from civic_transparency.services.mail.outbox import enqueue_mail, get_mail_receipt
+from civic_transparency.services.public_events import get_public_event
 
 CLOSED_MESSAGES: dict[EventStatus, str] = {
+    "draft": "This event is a draft. Publish it first.",
     "cancelled": "This event is cancelled, so RSVPs are closed.",
     "ongoing": "This event has started, so RSVPs are closed.",
     "completed": "This event has finished, so RSVPs are closed.",
@@ -62,7 +63,7 @@ def find_rsvp(session: Session, event: Event, email: str) -> Rsvp | None:
 
 def request_rsvp(session: Session, settings: Settings, *, event_id: int, form: ConsentForm) -> None:
     """Mail a confirmation link, or the state of the RSVP that form.email already has."""
-    event = get_record(session, Event, event_id)
+    event = get_public_event(session, event_id)
     require_open_rsvps(event)
     require_active_chapter(session, event)
     if not claim_form_mail(session, settings, form):

@@ -1,6 +1,6 @@
 """Allocation of seats. Each function that writes runs inside begin_write, so it is atomic."""
 
-from collections.abc import Iterable, Sequence
+from collections.abc import Callable, Iterable, Sequence
 
 from sqlalchemy import ColumnElement, and_, delete, func, select, update
 from sqlalchemy.orm import Session
@@ -145,3 +145,19 @@ def enqueue_rsvp_mail(
         chapter_id=event.chapter_id,
     )
     return len(recipients)
+
+
+def notify_attendees(
+    session: Session, event: Event, build_notice: Callable[..., MailContent]
+) -> int:
+    """Mail everyone who has a seat or is waiting for one, and return the count."""
+    return sum(
+        enqueue_rsvp_mail(
+            session,
+            RSVP_NOTICE,
+            event,
+            list_rsvps(session, event, status),
+            build_notice(session, event, has_seat=status == "confirmed"),
+        )
+        for status in ("confirmed", "waitlisted")
+    )

@@ -16,6 +16,7 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.reports import Report
 from civic_transparency.services.access.records import get_active_chapter, get_record
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT, get_public_event
 
 Key = TypeVar("Key")
 
@@ -34,7 +35,7 @@ def load_chapter_preview(session: Session, slug: str) -> Preview:
 
 
 def load_event_preview(session: Session, event_id: int) -> Preview:
-    event = get_record(session, Event, event_id)
+    event = get_public_event(session, event_id)
     schedule = "Cancelled" if event.cancelled_at else f"{format_date_time(event.starts_at)} IST"
     return Preview(
         f"{event.title} · {SITE_NAME}", f"{schedule} · {event.location}. {event.description}"
@@ -67,7 +68,7 @@ RECORD_TYPES: dict[str, RecordType[Any]] = {
         load_preview=load_event_preview,
         select_sitemap_keys=select(Event.id)
         .join(Chapter)
-        .where(Chapter.is_active)
+        .where(Chapter.is_active, IS_PUBLIC_EVENT)
         .order_by(Event.starts_at.desc()),
     ),
 }
