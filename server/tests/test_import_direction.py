@@ -10,6 +10,7 @@ LAYERS = ["core", "models", "services", "features", "privacy", "entry_point"]
 # (importer, imported) -> reason. Any other import between two features is a violation.
 ALLOWED_FEATURE_IMPORTS = {
     ("chapters", "members"): "A chapter gets the initial member roles, and matches member names.",
+    ("analytics", "chapters"): "Chapter health is searched as Chapter Management is.",
     ("analytics", "messaging"): "The platform overview shows the state of the mail queue.",
 }
 

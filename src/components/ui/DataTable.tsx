@@ -1,3 +1,4 @@
+import { ArrowDown, ArrowUp } from 'lucide-react'
 import type { Key, ReactNode } from 'react'
 import { cn } from '@/lib/cn'
 
@@ -7,6 +8,10 @@ export type Column<Row> = {
   isNumeric?: boolean
   /** Keeps the value on one line in the table layout. */
   isDate?: boolean
+  /** Makes the header a button. A phone shows no headers, so the list also needs a sort control. */
+  onSort?: () => void
+  /** Set on the column that orders the rows. */
+  sortOrder?: 'ascending' | 'descending'
 }
 
 type DataTableProps<Row> = {
@@ -26,14 +31,8 @@ export function DataTable<Row>(props: DataTableProps<Row>) {
       <caption className="sr-only">{caption}</caption>
       <thead className="bg-panel max-lg:hidden">
         <tr>
-          {columns.map(({ header, isNumeric }) => (
-            <th
-              key={header}
-              scope="col"
-              className={cn('caption px-4 py-3 text-muted', isNumeric && 'text-right')}
-            >
-              {header}
-            </th>
+          {columns.map((column) => (
+            <HeaderCell key={column.header} column={column} />
           ))}
           {renderActions && (
             <th scope="col" className="w-0">
@@ -67,6 +66,31 @@ export function DataTable<Row>(props: DataTableProps<Row>) {
         ))}
       </tbody>
     </table>
+  )
+}
+
+function HeaderCell<Row>({ column }: { column: Column<Row> }) {
+  const { header, isNumeric, onSort, sortOrder } = column
+  const SortIcon = sortOrder === 'ascending' ? ArrowUp : ArrowDown
+  return (
+    <th
+      scope="col"
+      aria-sort={sortOrder}
+      className={cn('caption px-4 py-3 text-muted', isNumeric && 'text-right')}
+    >
+      {onSort ? (
+        <button
+          type="button"
+          className="inline-flex min-h-6 cursor-pointer items-center gap-1 [text-align:inherit] uppercase hover:text-action"
+          onClick={onSort}
+        >
+          {header}
+          {sortOrder && <SortIcon aria-hidden size={14} className="shrink-0 text-action" />}
+        </button>
+      ) : (
+        header
+      )}
+    </th>
   )
 }
 

@@ -1,4 +1,5 @@
 import { Clock, MapPin, UserCog, Users } from 'lucide-react'
+import { Link } from 'react-router-dom'
 import { BarChartPanel } from '@/components/ui/BarChartPanel'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
@@ -10,7 +11,6 @@ import {
 } from '@/lib/api/admin/analytics'
 import { formatCount, formatDate, formatMonth, formatNumber } from '@/lib/format'
 import { AttentionList, type AttentionItem } from './AttentionList'
-import { formatIdentifier } from './formatIdentifier'
 import { LaunchChecklist } from './LaunchChecklist'
 
 const BASE_PATH = '/admin/dashboard'
@@ -28,17 +28,29 @@ export default function PlatformOverviewTab() {
           <>
             <StatRow stats={listStats(overview)} />
             <div className="grid gap-5 lg:grid-cols-2">
-              <AttentionList items={listAttentionItems(overview)} />
-              <BarChartPanel
-                title="Members by month"
-                description="New members in each of the last 12 months."
-                headingLevel="h3"
-                points={overview.members_by_month.map(({ month, count }) => ({
-                  label: formatMonth(month),
-                  value: count,
-                }))}
+              <AttentionList
+                items={listAttentionItems(overview)}
+                footer={
+                  overview.omitted_work_count > 0 && (
+                    <p className="mt-4 border-t pt-4 text-sm text-muted">
+                      Only the oldest work is listed.{' '}
+                      <Link to={`${BASE_PATH}/health?sort=oldest_work_at`} className="text-link">
+                        See every chapter’s
+                      </Link>
+                    </p>
+                  )
+                }
               />
-              <div className="grid min-w-0 gap-5">
+              <div className="flex min-w-0 flex-col gap-5">
+                <BarChartPanel
+                  title="Members by month"
+                  description="New members in each of the last 12 months."
+                  headingLevel="h3"
+                  points={overview.members_by_month.map(({ month, count }) => ({
+                    label: formatMonth(month),
+                    value: count,
+                  }))}
+                />
                 <BarChartPanel
                   title="Largest chapters"
                   description="Active members."
@@ -49,27 +61,7 @@ export default function PlatformOverviewTab() {
                     value: count,
                   }))}
                 />
-                <BarChartPanel
-                  title="Chapters by status"
-                  description="Chapters in the directory."
-                  headingLevel="h3"
-                  layout="rows"
-                  points={overview.chapters_by_status.map(({ label, count }) => ({
-                    label: formatIdentifier(label),
-                    value: count,
-                  }))}
-                />
               </div>
-              <BarChartPanel
-                title="Chapters by state"
-                description="Chapters in the directory."
-                headingLevel="h3"
-                layout="rows"
-                points={overview.chapters_by_state.map(({ label, count }) => ({
-                  label,
-                  value: count,
-                }))}
-              />
             </div>
           </>
         )}

@@ -1,0 +1,70 @@
+from datetime import date, datetime, timedelta
+
+from sqlalchemy import func, select
+from sqlalchemy.orm import Session
+
+from civic_transparency.core.clock import get_current_date, get_current_time, get_day_start
+from civic_transparency.features.analytics.quarterly.schemas import (
+    HeldEvent,
+    PublishedReport,
+    QuarterlySummary,
+    QuarterQuery,
+)
+from civic_transparency.models.events import Event, Rsvp
+from civic_transparency.models.members import Member
+from civic_transparency.models.reports import Report
+
+
+def get_quarter_bounds(query: QuarterQuery) -> tuple[date, date]:
+    """Return the first day of the quarter and the first day of the next."""
+    today = get_current_date()
+    year, quarter = query.year or today.year, query.quarter or (today.month + 2) // 3
+    return date(year, quarter * 3 - 2, 1), date(year + quarter // 4, quarter % 4 * 3 + 1, 1)
+
+
+def compute_quarterly_summary(
+    session: Session, *, chapter_id: int, query: QuarterQuery
+) -> QuarterlySummary:
+    first_day, next_day = get_quarter_bounds(query)
+    start, end = get_day_start(first_day), get_day_start(next_day)
+    joined_count, left_count, roster_count = session.execute(
+        select(
+            func.count().filter(Member.joined_at >= first_day),
+            func.count().filter(Member.erased_at >= start, Member.erased_at < end),
+            func.count().filter(Member.erased_at.is_(None) | (Member.erased_at >= end)),
+        ).where(Member.chapter_id == chapter_id, Member.joined_at < next_day)
+    ).one()
+    return QuarterlySummary(
+        first_day=first_day,
+        last_day=next_day - timedelta(days=1),
+        joined_count=joined_count,
+        left_count=left_count,
+        roster_count=roster_count,
+        events=list_held_events(session, chapter_id=chapter_id, start=start, end=end),
+        reports=list_published_reports(session, chapter_id=chapter_id, start=start, end=end),
+    )
+
+
+def list_held_events(
+    session: Session, *, chapter_id: int, start: datetime, end: datetime
+) -> list[HeldEvent]:
+    attendance = select(func.count()).where(Rsvp.event_id == Event.id, Rsvp.has_attended)
+    rows = session.execute(
+        select(Event.id, Event.title, Event.starts_at, attendance.label("attendance"))
+        .where(Event.chapter_id == chapter_id, Event.starts_at >= start, Event.starts_at < end)
+        .where(Event.ends_at <= get_current_time(), Event.cancelled_at.is_(None))
+        .order_by(Event.starts_at, Event.id)
+    )
+    return [HeldEvent.model_validate(row) for row in rows]
+
+
+def list_published_reports(
+    session: Session, *, chapter_id: int, start: datetime, end: datetime
+) -> list[PublishedReport]:
+    rows = session.execute(
+        select(Report.id, Report.title, Report.published_at)
+        .where(Report.chapter_id == chapter_id, Report.status == "published")
+        .where(Report.published_at >= start, Report.published_at < end)
+        .order_by(Report.published_at, Report.id)
+    )
+    return [PublishedReport.model_validate(row) for row in rows]
