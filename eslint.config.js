@@ -24,6 +24,10 @@ const FEATURE_IMPORTS = {
     'events/MemberAttendance',
     'privacy/LeavePanel',
   ],
+  reports: [
+    // Files are reviewed and redacted in the same way wherever they are attached.
+    'documents/admin/',
+  ],
   site: [
     // Home and Mission lead into the other features.
     'chapters/StartChapterBanner',

@@ -24,7 +24,7 @@ export async function startReport(page, body = TABLE_BODY) {
 }
 
 export async function attachPdf(page) {
-  await pickFile(page, 'Attach a file', PDF_FILE)
+  await pickFile(page, 'Attach files', PDF_FILE)
   await expect(page.getByRole('listitem', { name: PDF_FILE.name })).toBeVisible()
 }
 

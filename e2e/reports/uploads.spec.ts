@@ -9,7 +9,7 @@ for (const [description, buffer, cause] of [
   test(`${description} shows its cause and keeps the form`, async ({ page }) => {
     const { title } = await startReport(page)
 
-    await pickFile(page, 'Attach a file', { ...PDF_FILE, buffer })
+    await pickFile(page, 'Attach files', { ...PDF_FILE, buffer })
 
     await expect(page.getByRole('alert')).toContainText(cause)
     await expect(page.getByLabel('Title')).toHaveValue(title)
@@ -26,7 +26,7 @@ async function startSlowUpload(page) {
     uploadThroughput: 100_000,
   })
   const buffer = Buffer.concat([PDF_FILE.buffer, Buffer.alloc(6_000_000)])
-  await pickFile(page, 'Attach a file', { ...PDF_FILE, buffer })
+  await pickFile(page, 'Attach files', { ...PDF_FILE, buffer })
   return async () => Number(await page.getByRole('progressbar').getAttribute('aria-valuenow'))
 }
 
@@ -36,7 +36,7 @@ test('an upload shows its percentage and can be cancelled', async ({ page }) => 
 
   await getButton(page, 'Cancel upload').click()
 
-  await expect(getButton(page, 'Attach a file')).toBeVisible()
+  await expect(getButton(page, 'Attach files')).toBeVisible()
   await expect(page.getByText(PDF_FILE.name)).toBeHidden()
 })
 

@@ -15,7 +15,7 @@ export function FileCheck({ file }: { file: ReportFile }) {
   const copyName = check.variables?.name
   return (
     <>
-      <FilePicker label="Check a copy" size="small" onPick={check.mutate} />
+      <FilePicker label="Check a copy" size="small" onPick={(copy) => check.mutate(copy)} />
       {check.data === true && (
         <Notice tone="success" title="Your copy matches" className="w-full">
           {copyName} has the same SHA-256 as the published file.

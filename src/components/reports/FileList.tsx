@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react'
 import type { ReportFile } from '@/lib/api/reports'
+import { formatFileSize } from '@/lib/fileSize'
 import { formatDate } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
-import { formatFileSize } from './fileFacts'
 
 type FileListProps = {
   files: ReportFile[]

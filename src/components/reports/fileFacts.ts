@@ -1,16 +1,3 @@
-import { formatCount, formatNumber } from '@/lib/format'
-
-const BYTES_PER_KILOBYTE = 1024
-export const BYTES_PER_MEGABYTE = 1024 * 1024
-
-export function formatFileSize(sizeBytes: number): string {
-  if (sizeBytes < BYTES_PER_KILOBYTE) return formatCount(sizeBytes, 'byte')
-  if (sizeBytes < BYTES_PER_MEGABYTE) {
-    return `${formatNumber(Math.round(sizeBytes / BYTES_PER_KILOBYTE))} kB`
-  }
-  return `${(sizeBytes / BYTES_PER_MEGABYTE).toFixed(1)} MB`
-}
-
 export async function computeSha256(blob: Blob): Promise<string> {
   const digest = await crypto.subtle.digest('SHA-256', await blob.arrayBuffer())
   return Array.from(new Uint8Array(digest), (byte) => byte.toString(16).padStart(2, '0')).join('')

@@ -8,8 +8,8 @@ import { Button } from './Button'
 type DialogProps = {
   title: string
   description?: ReactNode
-  /** "drawer" slides out from the right edge. */
-  placement?: 'center' | 'drawer'
+  /** "drawer" slides out from the right edge. "wide" is centred, with room for a page. */
+  placement?: 'center' | 'wide' | 'drawer'
   onClose: () => void
   children: ReactNode
 }
@@ -62,6 +62,7 @@ export function Dialog({ title, description, placement, onClose, children }: Dia
               isDrawer
                 ? 'max-w-80 motion-safe:transition-transform starting:translate-x-full'
                 : 'max-w-xl border-t-4 border-action',
+              placement === 'wide' && 'max-w-4xl',
             )}
             {...(!description && { 'aria-describedby': undefined })}
             // A stray tap beside a form must not discard what was typed.

@@ -5,10 +5,11 @@ import { Button, type ButtonProps } from './Button'
 type FilePickerProps = Pick<ButtonProps, 'variant' | 'size' | 'disabled'> & {
   label: string
   accept?: string
-  onPick: (file: File) => void
+  isMultiple?: boolean
+  onPick: (file: File, ...otherFiles: File[]) => void
 }
 
-export function FilePicker({ label, accept, onPick, ...buttonProps }: FilePickerProps) {
+export function FilePicker({ label, accept, isMultiple, onPick, ...buttonProps }: FilePickerProps) {
   const inputRef = useRef<HTMLInputElement>(null)
   return (
     <>
@@ -20,11 +21,12 @@ export function FilePicker({ label, accept, onPick, ...buttonProps }: FilePicker
         hidden
         type="file"
         accept={accept}
+        multiple={isMultiple}
         onChange={(event) => {
-          const [file] = event.target.files ?? []
+          const [file, ...otherFiles] = event.target.files ?? []
           // Clearing the value lets the same file be picked again.
           event.target.value = ''
-          if (file) onPick(file)
+          if (file) onPick(file, ...otherFiles)
         }}
       />
     </>

@@ -8,7 +8,6 @@ import {
   useCheckReport,
   usePublishReport,
   useSaveDraft,
-  useUploadReportFile,
   type ManagedReport,
 } from '@/lib/api/admin/reports'
 import { ApiError } from '@/lib/api/errors'
@@ -35,7 +34,7 @@ export function ReportEditor({ report, onUnsavedChange }: ReportEditorProps) {
   const saveDraft = useSaveDraft(chapter.id)
   const checkReport = useCheckReport(chapter.id)
   const publishReport = usePublishReport(chapter.id)
-  const upload = useUploadReportFile(chapter.id)
+  const [isUploading, setIsUploading] = useState(false)
   const { form, version, isChanged, ...editor } = useReportForm(report)
   const [matches, setMatches] = useState<Schemas['PersonalDataMatch'][]>()
   const isCorrection = report?.status === 'published'
@@ -60,7 +59,7 @@ export function ReportEditor({ report, onUnsavedChange }: ReportEditorProps) {
   }
 
   async function handleSave(values: ReportValues): Promise<void> {
-    if (upload.isPending) return showUploadWarning()
+    if (isUploading) return showUploadWarning()
     const body = buildRequestBody(values)
     const savedReport = await saveDraft.mutateAsync({ reportId: report?.id, body })
     const savedValues = isChangedReplay()
@@ -73,7 +72,7 @@ export function ReportEditor({ report, onUnsavedChange }: ReportEditorProps) {
   }
 
   async function handleCheck(values: ReportValues): Promise<void> {
-    if (upload.isPending) return showUploadWarning()
+    if (isUploading) return showUploadWarning()
     if (isCorrection && !values.correction_note.trim()) {
       const message = 'Tell readers what changed and why.'
       return form.setError('correction_note', { message }, { shouldFocus: true })
@@ -98,7 +97,7 @@ export function ReportEditor({ report, onUnsavedChange }: ReportEditorProps) {
   return (
     <Section
       title={isCorrection ? 'Correct report' : report ? 'Edit draft' : 'Write a report'}
-      description="Nothing is public until you publish. The text is checked for personal data first."
+      description="Nothing is public until you publish. The text and files are checked for personal data first."
     >
       {editor.isRestored && <RestoredDraftNotice onDiscard={editor.discardRestoredValues} />}
       {report && <StatusChangeNotice status={report.status} />}
@@ -106,7 +105,7 @@ export function ReportEditor({ report, onUnsavedChange }: ReportEditorProps) {
         form={form}
         idempotencyKey={editor.idempotencyKey}
         guard={{
-          hasUnsavedChanges: () => !editor.isClosed() && (isChanged || upload.isPending),
+          hasUnsavedChanges: () => !editor.isClosed() && (isChanged || isUploading),
           isSearchGuarded: true,
           description: 'Your changes to this report have not been saved.',
           onDiscard: closeEditor,
@@ -121,7 +120,7 @@ export function ReportEditor({ report, onUnsavedChange }: ReportEditorProps) {
             : { label: 'Check and publish', variant: 'primary', onSubmit: handleCheck }
         }
       >
-        <ReportFields isCorrection={isCorrection} upload={upload} />
+        <ReportFields isCorrection={isCorrection} onUploadingChange={setIsUploading} />
       </Form>
       {matches && (
         <PublishDialog

@@ -1,6 +1,7 @@
 import { Pencil } from 'lucide-react'
 import { useState, type ReactNode } from 'react'
 import { Link } from 'react-router-dom'
+import { PublishedFileReview } from '@/components/documents/admin/PublishedFileReview'
 import { FileList } from '@/components/reports/FileList'
 import { ReportColumns } from '@/components/reports/ReportColumns'
 import { ReportText } from '@/components/reports/ReportText'
@@ -22,7 +23,7 @@ import { WithdrawDialog } from './WithdrawDialog'
 
 /** A report that is not being edited, with the actions that the admin's role allows. */
 export function ReportOverview({ report }: { report: ManagedReport }) {
-  const { hasPermission } = useChapterDashboard()
+  const { chapter, hasPermission } = useChapterDashboard()
   const [withdrawal, setWithdrawal] = useState<{ target: WithdrawalTarget; name: string }>()
   const { id: reportId, content } = report
   const isPublished = report.status === 'published'
@@ -58,6 +59,9 @@ export function ReportOverview({ report }: { report: ManagedReport }) {
           <EraseButton target={{ kind: 'file', file }} name={file.name} />
         ) : (
           renderWithdrawButton({ kind: 'file', file }, file.name)
+        )}
+        {hasPermission('manage_content') && (
+          <PublishedFileReview chapterId={chapter.id} file={file} />
         )}
       </>
     )

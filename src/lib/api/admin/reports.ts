@@ -3,7 +3,6 @@ import { api, unwrapData } from '@/lib/api/client'
 import { saveDownload } from '@/lib/api/download'
 import { showErrorToast } from '@/lib/api/queryClient'
 import type { ReportFile } from '@/lib/api/reports'
-import { uploadFile } from '@/lib/api/upload'
 import type { QueryOf, Schemas } from '@/types/schemas'
 
 export type ManagedReport = Schemas['ManagedReport']
@@ -12,7 +11,6 @@ export type WithdrawalTarget =
   | { kind: 'version'; reportId: number; number: number }
   | { kind: 'file'; file: ReportFile }
 type PublicationRequest = { reportId?: number; body: Schemas['ReportPublicationRequest'] }
-type UploadRequest = { file: File; signal: AbortSignal; onProgress: (percentage: number) => void }
 
 const REPORTS_PATH = '/api/admin/chapters/{chapter_id}/reports'
 const REPORT_PATH = `${REPORTS_PATH}/{report_id}` as const
@@ -111,13 +109,6 @@ export function useErase(chapter_id: number, target: WithdrawalTarget) {
     })
   }
   return useMutation({ mutationFn: () => unwrapData(sendErasure()) })
-}
-
-export function useUploadReportFile(chapterId: number) {
-  return useMutation({
-    mutationFn: ({ file, ...options }: UploadRequest) =>
-      uploadFile<ReportFile>(`/api/admin/chapters/${chapterId}/files`, file, options),
-  })
 }
 
 export function useDownloadReportFile(chapter_id: number) {
