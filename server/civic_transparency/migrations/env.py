@@ -9,6 +9,7 @@ import civic_transparency.models  # noqa: F401
 from civic_transparency.core.database import Database
 from civic_transparency.core.settings import StorageSettings
 from civic_transparency.core.tables import Base, UtcDateTime
+from civic_transparency.models.search_entries import is_declared_name
 from civic_transparency.operations.migration_transaction import begin_migration
 
 
@@ -21,6 +22,7 @@ def run_migrations(connection: Connection) -> None:
     context.configure(
         connection=connection,
         target_metadata=Base.metadata,
+        include_name=is_declared_name,
         render_as_batch=True,
         render_item=render_item,
         transactional_ddl=True,

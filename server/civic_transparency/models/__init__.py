@@ -18,4 +18,5 @@ from civic_transparency.models import (  # noqa: F401
     notifications,
     reports,
     rti,
+    search_entries,
 )

@@ -1,4 +1,4 @@
-from datetime import datetime
+from datetime import date, datetime
 from typing import Literal
 
 from sqlalchemy import JSON, ForeignKey, Index
@@ -13,6 +13,8 @@ ReportStatus = Literal["draft", "published", "withdrawn"]
 ReportTopic = Literal[
     "budget", "procurement", "public_works", "rti_reply", "public_services", "other"
 ]
+# The SPDX identifier of the licence of the chapter's own text, or empty if none is granted.
+ReportLicense = Literal["CC-BY-4.0", ""]
 
 
 class ContentMixin:
@@ -21,6 +23,10 @@ class ContentMixin:
     title: Mapped[str] = mapped_column(info=mark_personal("report"))
     summary: Mapped[str] = mapped_column(info=mark_personal("report"))
     topic: Mapped[ReportTopic] = mapped_column(info=NOT_PERSONAL)
+    byline: Mapped[str] = mapped_column(default="", info=mark_personal("report"))
+    license: Mapped[ReportLicense] = mapped_column(default="", info=NOT_PERSONAL)
+    # When the report was first issued, if that was elsewhere.
+    original_date: Mapped[date | None]
     # Last in the row, so that SQLite reads the other columns without its overflow pages.
     body: Mapped[str] = mapped_column(
         default="", deferred=True, sort_order=1, info=mark_personal("report")

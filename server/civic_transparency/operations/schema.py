@@ -16,6 +16,7 @@ from civic_transparency.core.settings import StorageSettings
 from civic_transparency.core.tables import DataVersion
 from civic_transparency.features.accounts.roles.initial_roles import create_initial_admin_roles
 from civic_transparency.features.chapters.service import create_chapter
+from civic_transparency.features.reports.indexing import index_published_reports
 from civic_transparency.operations.errors import OperationError
 from civic_transparency.operations.migration_transaction import begin_migration
 from civic_transparency.operations.search_texts import rebuild_search_texts
@@ -107,11 +108,17 @@ def migrate_database(database: Database) -> bool:
         upgrade_schema(connection)
         if get_current_revision(connection) != previous_revision:
             rebuild_search_texts(connection)
+            rebuild_search_index(connection)
         if is_new:
             with Session(connection) as session:
                 load_initial_data(session)
                 session.flush()
     return is_new
+
+
+def rebuild_search_index(connection: Connection) -> None:
+    with Session(connection) as session:
+        index_published_reports(session)
 
 
 def load_initial_data(session: Session) -> None:

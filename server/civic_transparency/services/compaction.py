@@ -17,6 +17,8 @@ from civic_transparency.models.compaction import CompactionRequest
 
 # A checkpoint blocks writers while it waits for readers. If it times out, the next run repeats it.
 CHECKPOINT_TIMEOUT_SECONDS = 1
+# FTS5 only marks deleted terms. They stay in the index until its segments are merged.
+OPTIMIZE_SEARCH_INDEX = "INSERT INTO search_index (search_index) VALUES ('optimize')"
 
 
 def request_compaction(session: Session) -> None:
@@ -32,6 +34,7 @@ def compact_database(database: Database, _settings: Settings) -> None:
     if database.engine.name == "sqlite":
         if request_ids:
             with database.engine.connect() as connection:
+                connection.exec_driver_sql(OPTIMIZE_SEARCH_INDEX)
                 connection.exec_driver_sql("VACUUM")
         truncate_write_ahead_log(str(database.engine.url.database))
     if request_ids:

@@ -6,6 +6,7 @@ from sqlalchemy.exc import DBAPIError
 
 from civic_transparency.core.tables import Base
 from civic_transparency.models.messaging import Subscription
+from civic_transparency.models.search_entries import is_declared_name
 from civic_transparency.operations.errors import OperationError
 from civic_transparency.operations.migration_transaction import begin_migration
 from civic_transparency.operations.schema import migrate_database, upgrade_schema
@@ -40,7 +41,8 @@ def test_models_match_the_migrations(empty_database):
     migrate_database(empty_database)
 
     with empty_database.engine.connect() as connection:
-        differences = compare_metadata(MigrationContext.configure(connection), Base.metadata)
+        context = MigrationContext.configure(connection, opts={"include_name": is_declared_name})
+        differences = compare_metadata(context, Base.metadata)
 
     assert differences == []
 

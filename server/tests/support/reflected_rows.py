@@ -4,6 +4,7 @@ from datetime import date, datetime, timedelta
 
 from sqlalchemy import JSON, MetaData, insert, select
 
+UNMODELLED_TABLE_PREFIXES = ("alembic_version", "search_index")
 ROW_IDS = (1, 2, 3)
 # In this row, every nullable column is NULL.
 SPARSE_ROW_ID = 3
@@ -24,7 +25,9 @@ REPLACED_COLUMNS = {
 
 def reflect_tables(connection):
     metadata = MetaData()
-    metadata.reflect(connection, only=lambda name, _metadata: name != "alembic_version")
+    metadata.reflect(
+        connection, only=lambda name, _metadata: not name.startswith(UNMODELLED_TABLE_PREFIXES)
+    )
     return metadata.sorted_tables
 
 

@@ -35,7 +35,7 @@ export function LatestFindings() {
   )
 }
 
-function FeaturedReport({ report }: { report: Schemas['PublicReportSummary'] }) {
+function FeaturedReport({ report }: { report: Schemas['PublicReportResult'] }) {
   return (
     <article
       aria-label={report.title}

@@ -3,7 +3,7 @@ import { formatDate } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
 import { TOPIC_LABELS } from './topics'
 
-export function ReportCards({ reports }: { reports: Schemas['PublicReportSummary'][] }) {
+export function ReportCards({ reports }: { reports: Schemas['PublicReportResult'][] }) {
   return (
     <div className="grid grid-cols-1 gap-4 empty:hidden md:grid-cols-2 lg:grid-cols-3">
       {reports.map((report) => (

@@ -8,14 +8,14 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.reports.mails import get_report_path
-from civic_transparency.features.reports.reading import list_report_summaries
+from civic_transparency.features.reports.reading import list_newest_reports
 from civic_transparency.features.reports.schemas import ReportFilters
 
 MAX_ENTRY_COUNT = 50
 
 
 def render_feed(session: Session, settings: Settings, filters: ReportFilters) -> bytes:
-    reports = list_report_summaries(session, filters, limit=MAX_ENTRY_COUNT)
+    reports = list_newest_reports(session, filters, limit=MAX_ENTRY_COUNT)
     update_times = [report.corrected_at or report.published_at for report in reports]
     parameters = filters.model_dump(exclude_defaults=True)
     query_string = f"?{urlencode(parameters)}" if parameters else ""

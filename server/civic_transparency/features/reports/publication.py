@@ -8,6 +8,7 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.features.reports.content import list_versions
 from civic_transparency.features.reports.drafts import write_content
+from civic_transparency.features.reports.indexing import index_report
 from civic_transparency.features.reports.mail_kinds import REPORT_ANNOUNCEMENT
 from civic_transparency.features.reports.mails import build_publication_mail
 from civic_transparency.features.reports.personal_data import list_personal_data_matches
@@ -36,6 +37,7 @@ def scan_content(
         {
             "title": content.title,
             "summary": content.summary,
+            "byline": content.byline,
             "body": unquote(render_plain_text(content.body)),
             "sources": unquote("\n".join(f"{item.label}\n{item.url}" for item in content.sources)),
             "files": "\n".join(file.name for file in files),
@@ -86,6 +88,7 @@ def publish_version(
         report.corrected_at = version.created_at
     else:
         report.status, report.published_at = "published", version.created_at
+    index_report(session, report)
     return version
 
 

@@ -1,13 +1,14 @@
 """Queries for the public report routes."""
 
+from datetime import date
 from typing import Any
 
-from sqlalchemy import Select, select
+from sqlalchemy import ColumnElement, Select, and_, or_, select
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.clock import IST, get_day_start
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.pagination import Page, fetch_page_rows
-from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.reports.content import (
     build_withdrawal,
     get_version,
@@ -17,6 +18,7 @@ from civic_transparency.features.reports.content import (
 from civic_transparency.features.reports.schemas import (
     PublicReport,
     PublicReportQuery,
+    PublicReportResult,
     PublicReportSummary,
     ReportChapter,
     ReportContent,
@@ -25,9 +27,35 @@ from civic_transparency.features.reports.schemas import (
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.reports import Report
 from civic_transparency.services.access.records import get_record
+from civic_transparency.services.search.excerpts import load_excerpts
+from civic_transparency.services.search.matching import apply_search
+
+NEWEST_FIRST = (Report.published_at.desc(), Report.id.desc())
 
 
-def select_published_reports(filters: ReportFilters) -> Select[*tuple[Any, ...]]:
+def build_year_filter(year: int) -> ColumnElement[bool]:
+    """A report belongs to the year of its original date, or else to that of its publication."""
+    first_day, next_first_day = date(year, 1, 1), date(year + 1, 1, 1)
+    is_published_in_year = and_(
+        Report.published_at >= get_day_start(first_day),
+        Report.published_at < get_day_start(next_first_day),
+    )
+    return or_(
+        and_(Report.original_date >= first_day, Report.original_date < next_first_day),
+        and_(Report.original_date.is_(None), is_published_in_year),
+    )
+
+
+def list_report_years(session: Session) -> list[int]:
+    rows = session.execute(
+        select(Report.original_date, Report.published_at).filter_by(status="published")
+    )
+    years = {(row.original_date or row.published_at.astimezone(IST)).year for row in rows}
+    return sorted(years, reverse=True)
+
+
+def select_published_reports(session: Session, filters: ReportFilters) -> Select[*tuple[Any, ...]]:
+    """Select the best matches of a search first, and otherwise the newest reports."""
     statement = (
         select(
             Report.id,
@@ -37,30 +65,32 @@ def select_published_reports(filters: ReportFilters) -> Select[*tuple[Any, ...]]
             Chapter.name.label("chapter_name"),
             Report.published_at,
             Report.corrected_at,
+            Report.original_date,
         )
         .join(Chapter)
-        .where(
-            Report.status == "published", build_search_filter(Report.search_text, filters.search)
-        )
-        .order_by(Report.published_at.desc(), Report.id.desc())
+        .where(Report.status == "published")
     )
     if filters.chapter:
         statement = statement.where(Chapter.slug == filters.chapter)
     if filters.topic:
         statement = statement.where(Report.topic == filters.topic)
-    return statement
+    if filters.year:
+        statement = statement.where(build_year_filter(filters.year))
+    return apply_search(session, statement, Report, filters.search).order_by(*NEWEST_FIRST)
 
 
-def load_report_page(session: Session, query: PublicReportQuery) -> Page[PublicReportSummary]:
-    rows, total_count = fetch_page_rows(session, select_published_reports(query), query)
-    items = [PublicReportSummary.model_validate(row) for row in rows]
+def load_report_page(session: Session, query: PublicReportQuery) -> Page[PublicReportResult]:
+    rows, total_count = fetch_page_rows(session, select_published_reports(session, query), query)
+    excerpts = load_excerpts(session, Report, [row.id for row in rows], query.search)
+    items = [PublicReportResult(**row._asdict(), excerpt=excerpts.get(row.id)) for row in rows]
     return Page(items=items, total_count=total_count)
 
 
-def list_report_summaries(
-    session: Session, filters: ReportFilters, *, limit: int | None = None
+def list_newest_reports(
+    session: Session, filters: ReportFilters, *, limit: int
 ) -> list[PublicReportSummary]:
-    rows = session.execute(select_published_reports(filters).limit(limit))
+    statement = select_published_reports(session, filters).order_by(None).order_by(*NEWEST_FIRST)
+    rows = session.execute(statement.limit(limit))
     return [PublicReportSummary.model_validate(row) for row in rows]
 
 

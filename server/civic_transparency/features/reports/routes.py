@@ -1,24 +1,27 @@
 from typing import Annotated
 
 from fastapi import APIRouter, Query, Request, Response
+from fastapi.responses import StreamingResponse
 
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
-from civic_transparency.features.reports.export import render_reports_csv
+from civic_transparency.features.reports.archive import load_archive_entries, stream_archive
+from civic_transparency.features.reports.export import render_reports_csv, stream_reports_json
 from civic_transparency.features.reports.feed import render_feed
 from civic_transparency.features.reports.reading import (
-    list_report_summaries,
+    list_report_years,
     load_public_report,
     load_public_version,
     load_report_page,
 )
 from civic_transparency.features.reports.schemas import (
+    ExportedReport,
     PublicReport,
     PublicReportQuery,
-    PublicReportSummary,
+    PublicReportResult,
     ReportContent,
     ReportFilters,
 )
@@ -31,9 +34,16 @@ router = APIRouter(tags=["reports"])
 FiltersQuery = Annotated[ReportFilters, Query()]
 
 
-@router.get("/reports", response_model=Envelope[Page[PublicReportSummary]])
+@router.get("/reports", response_model=Envelope[Page[PublicReportResult]])
 def list_reports(query: Annotated[PublicReportQuery, Query()], request: Request) -> Response:
+    """Search the title, text, chapter and attachments of reports. Quotes search a phrase."""
     return serve_cached_data(request, lambda session: load_report_page(session, query))
+
+
+@router.get("/report-years", response_model=Envelope[list[int]])
+def get_report_years(request: Request) -> Response:
+    """The years that have reports, by original date or else by date of publication."""
+    return serve_cached_data(request, list_report_years)
 
 
 @router.get("/reports/{report_id}", response_model=Envelope[PublicReport])
@@ -45,6 +55,21 @@ def get_report(report_id: RecordId, request: Request) -> Response:
 def get_report_version(report_id: RecordId, number: RecordId, request: Request) -> Response:
     return serve_cached_data(
         request, lambda session: load_public_version(session, report_id=report_id, number=number)
+    )
+
+
+@router.get("/reports/{report_id}/versions/{number}/archive", response_class=Response)
+def download_report_archive(
+    report_id: RecordId, number: RecordId, database: DatabaseDep, settings: SettingsDep
+) -> Response:
+    """A ZIP of one version: its text, sources, files and their hashes."""
+    with database.begin_read() as session:
+        entries = load_archive_entries(session, settings, report_id=report_id, number=number)
+    disposition = f'attachment; filename="report-{report_id}-version-{number}.zip"'
+    return StreamingResponse(
+        stream_archive(entries),
+        media_type="application/zip",
+        headers={"content-disposition": disposition},
     )
 
 
@@ -63,9 +88,13 @@ def get_report_feed(filters: FiltersQuery, request: Request, settings: SettingsD
     )
 
 
-@router.get("/reports.json", response_model=Envelope[list[PublicReportSummary]])
-def export_reports_json(filters: FiltersQuery, request: Request) -> Response:
-    return serve_cached_data(request, lambda session: list_report_summaries(session, filters))
+@router.get("/reports.json", response_model=Envelope[list[ExportedReport]])
+def export_reports_json(
+    filters: FiltersQuery, database: DatabaseDep, settings: SettingsDep
+) -> Response:
+    """Every matching report in full: its address, text, sources and file hashes."""
+    chunks = stream_reports_json(database, settings, filters)
+    return StreamingResponse(chunks, media_type="application/json")
 
 
 @router.get("/reports.csv", response_class=Response)

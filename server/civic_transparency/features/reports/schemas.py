@@ -1,23 +1,27 @@
 import re
-from datetime import datetime
+from datetime import date, datetime
 from typing import Annotated, Literal
 
 from pydantic import AfterValidator, BaseModel, Field, HttpUrl, ValidationError, computed_field
 
+from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.envelope import ResponseModel
-from civic_transparency.core.fields import Line, NonEmpty, RecordId, Slug, Text
+from civic_transparency.core.fields import BlankAsNone, Line, NonEmpty, RecordId, Slug, Text
 from civic_transparency.core.pagination import PageQuery
-from civic_transparency.models.reports import ReportStatus, ReportTopic
+from civic_transparency.models.reports import ReportLicense, ReportStatus, ReportTopic
 from civic_transparency.services.mail.outbox import MailReceipt
+from civic_transparency.services.search.excerpts import SearchExcerpt
 from civic_transparency.services.storage.schemas import FileSummary
 from civic_transparency.services.text.markdown import MAX_MARKDOWN_LENGTH, render_markdown
 from civic_transparency.services.text.personal_data import PersonalDataKind
 
 MAX_FILE_COUNT = 20
 MAX_SOURCE_COUNT = 50
+MIN_YEAR = 1947
+DEFAULT_LICENSE: ReportLicense = "CC-BY-4.0"
 WEB_URL = re.compile(r"https?://\S+", re.IGNORECASE)
 
-ReportField = Literal["title", "summary", "body", "sources", "files", "correction_note"]
+ReportField = Literal["title", "summary", "byline", "body", "sources", "files", "correction_note"]
 
 
 def validate_optional_web_url(url: str) -> str:
@@ -32,6 +36,12 @@ def validate_optional_web_url(url: str) -> str:
     except ValidationError:
         raise error from None
     return url
+
+
+def validate_original_date(day: date | None) -> date | None:
+    if day and (day.year < MIN_YEAR or day > get_current_date()):
+        raise ValueError(f"Enter a date from {MIN_YEAR} up to today.")
+    return day
 
 
 class ReportSource(BaseModel):
@@ -49,6 +59,12 @@ class ReportContentRequest(BaseModel):
     body: Annotated[Text, Field(max_length=MAX_MARKDOWN_LENGTH)] = ""
     sources: list[ReportSource] = Field(default=[], max_length=MAX_SOURCE_COUNT)
     file_ids: list[RecordId] = Field(default=[], max_length=MAX_FILE_COUNT)
+    # A request that omits one of these three leaves it as it is.
+    byline: Annotated[Line, Field(max_length=200)] = ""
+    license: ReportLicense = DEFAULT_LICENSE
+    original_date: Annotated[date | None, BlankAsNone, AfterValidator(validate_original_date)] = (
+        None
+    )
 
 
 class ReportDraftUpdate(ReportContentRequest):
@@ -79,6 +95,7 @@ class ReportFilters(BaseModel):
     search: Annotated[Line, Field(max_length=200)] = ""
     chapter: Slug = ""
     topic: ReportTopic | Literal[""] = ""
+    year: Annotated[Annotated[int, Field(ge=MIN_YEAR, le=9998)] | None, BlankAsNone] = None
 
 
 class PublicReportQuery(ReportFilters, PageQuery):
@@ -106,6 +123,9 @@ class ReportContent(ResponseModel):
     title: str
     summary: str
     topic: ReportTopic
+    byline: str
+    license: ReportLicense
+    original_date: date | None
     body: str
     sources: list[ReportSource]
     files: list[FileSummary]
@@ -152,6 +172,28 @@ class PublicReportSummary(ResponseModel):
     chapter_name: str
     published_at: datetime
     corrected_at: datetime | None
+    original_date: date | None
+
+
+class PublicReportResult(PublicReportSummary):
+    # Set by a search, unless only the title or the chapter matches.
+    excerpt: SearchExcerpt | None = None
+
+
+class ExportedFile(FileSummary):
+    url: str
+
+
+class ExportedReport(PublicReportSummary):
+    url: str
+    version: int
+    version_url: str
+    byline: str
+    license: ReportLicense
+    # Markdown.
+    body: str
+    sources: list[ReportSource]
+    files: list[ExportedFile]
 
 
 class ManagedReportSummary(ResponseModel):

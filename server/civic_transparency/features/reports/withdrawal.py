@@ -11,6 +11,7 @@ from civic_transparency.models.files import StoredFile
 from civic_transparency.models.reports import Report
 from civic_transparency.models.withdrawal import WithdrawalMixin
 from civic_transparency.services.mail.deletion import delete_undelivered_mail
+from civic_transparency.services.search.indexing import unindex_record
 from civic_transparency.services.storage.ownership import list_owned_files
 from civic_transparency.services.storage.visibility import withdraw_files
 
@@ -32,6 +33,7 @@ def mark_withdrawn(record: WithdrawalMixin, *, report: Report, reason: str) -> N
 def withdraw_whole_report(session: Session, report: Report, *, reason: str) -> None:
     mark_withdrawn(report, report=report, reason=reason)
     report.status = "withdrawn"
+    unindex_record(session, report)
     withdraw_files(list_owned_files(session, report))
     delete_undelivered_mail(session, REPORT_ANNOUNCEMENT, source_id=report.id)
 

@@ -6,6 +6,8 @@ ROUTES_BY_ACCESS = {
         "GET /reports",
         "GET /reports/{report_id}",
         "GET /reports/{report_id}/versions/{number}",
+        "GET /reports/{report_id}/versions/{number}/archive",
+        "GET /report-years",
         "GET /files/{file_id}",
         "GET /reports.atom",
         "GET /reports.json",

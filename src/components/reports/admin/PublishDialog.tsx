@@ -18,6 +18,7 @@ const KIND_LABELS: Record<Match['kind'], string> = {
 const FIELD_LABELS: Record<Match['field'], string> = {
   title: 'the title',
   summary: 'the summary',
+  byline: 'the byline',
   body: 'the report text',
   sources: 'a source',
   files: 'a file name',
