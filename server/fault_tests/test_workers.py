@@ -7,7 +7,7 @@ from datetime import timedelta
 from itertools import cycle
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.models.events import Event
+from civic_transparency.models.events import Rsvp
 from civic_transparency.services.mail.content import MailContent
 from civic_transparency.services.mail.outbox import enqueue_mail
 from tests.support.event_factories import (
@@ -87,10 +87,10 @@ def test_each_attendee_is_reminded_once(site, smtp_server):
     emails = build_emails(100)
     for email in emails:
         event = create_event(site.database, site.chapter, starts_at=starts_at)
-        create_rsvp(site.database, event, email=email)
+        create_rsvp(site.database, event, email=email, created_at=starts_at - timedelta(days=7))
 
     with run_four_workers(site):
-        wait_until(lambda: not list_records(site.database, Event, reminded_at=None))
+        wait_until(lambda: not list_records(site.database, Rsvp, reminded_at=None))
         wait_until(site.is_outbox_drained)
 
     assert list_recipients(smtp_server) == emails

@@ -36,6 +36,7 @@ class Event(SearchMixin, VersionedRecord):
     calendar_sequence: Mapped[int] = mapped_column(default=0)
     revised_at: Mapped[datetime] = mapped_column(default=get_current_time)
     announced_at: Mapped[datetime | None]
+    # When the organiser's summary became due.
     reminded_at: Mapped[datetime | None]
     is_draft: Mapped[bool] = mapped_column(default=False, server_default=false())
     # A map, or an online meeting.
@@ -72,6 +73,7 @@ class Rsvp(SearchMixin, ConsentMixin, Record):
     has_attended: Mapped[bool] = mapped_column(default=False)
     # The RSVP was waitlisted when has_attended was set, and is again if has_attended is cleared.
     is_confirmed_by_attendance: Mapped[bool] = mapped_column(default=False, server_default=false())
+    reminded_at: Mapped[datetime | None]
     anonymized_at: Mapped[datetime | None]
 
 

@@ -5,11 +5,14 @@ from typing import Literal
 
 from civic_transparency.core.clock import IST, get_current_date, get_current_time
 from civic_transparency.core.errors import InvalidInputError
-from civic_transparency.models.events import Event
+from civic_transparency.models.events import Event, Rsvp
 
 EventStatus = Literal["upcoming", "ongoing", "completed", "cancelled", "draft"]
 
 REMINDER_LEAD_TIME = timedelta(days=1)
+# These two apply to an RSVP that was created within REMINDER_LEAD_TIME of the start.
+LATE_REMINDER_LEAD_TIME = timedelta(hours=3)
+MIN_REMINDER_DELAY = timedelta(minutes=30)
 MAX_DURATION = timedelta(days=31)
 MAX_OVERNIGHT_DURATION = timedelta(hours=12)
 MAX_YEARS_AHEAD = 3
@@ -40,6 +43,15 @@ def get_end_date(event: Event) -> date | None:
     end_date = event.ends_at.astimezone(IST).date()
     is_longer_than_overnight = event.ends_at - event.starts_at > MAX_OVERNIGHT_DURATION
     return end_date if end_date > get_date(event) and is_longer_than_overnight else None
+
+
+def is_reminder_due(event: Event, rsvp: Rsvp) -> bool:
+    due_at = event.starts_at - REMINDER_LEAD_TIME
+    if rsvp.created_at > due_at:
+        due_at = max(
+            event.starts_at - LATE_REMINDER_LEAD_TIME, rsvp.created_at + MIN_REMINDER_DELAY
+        )
+    return due_at <= get_current_time()
 
 
 def build_interval(

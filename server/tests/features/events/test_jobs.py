@@ -13,6 +13,8 @@ from civic_transparency.models.events import Rsvp
 from tests.support.event_factories import create_cancellation_secret, create_rsvp, edit_event
 from tests.support.factories import create_event, create_member, list_records
 
+LAST_WEEK = get_current_time() - timedelta(days=7)
+
 
 @pytest.fixture
 def due_time():
@@ -28,9 +30,9 @@ def run_reminders_in_new_worker(settings):
 def test_reminder_is_sent_once_however_many_workers_run_the_job(
     database, settings, chapter, due_time, deliver_mail
 ):
-    event = create_event(database, chapter, starts_at=due_time)
-    rsvp = create_rsvp(database, event)
-    create_rsvp(database, event, status="waitlisted")
+    event = create_event(database, chapter, starts_at=due_time, revised_at=LAST_WEEK)
+    rsvp = create_rsvp(database, event, created_at=LAST_WEEK)
+    create_rsvp(database, event, status="waitlisted", created_at=LAST_WEEK)
 
     with ThreadPoolExecutor(4) as executor:
         list(executor.map(run_reminders_in_new_worker, [settings] * 4))
@@ -49,7 +51,7 @@ def test_distant_started_or_cancelled_event_has_no_reminder(
 ):
     starts_at = get_current_time() + timedelta(hours=offset_hours)
     event = create_event(database, chapter, starts_at=starts_at, cancelled_at=cancelled_at)
-    create_rsvp(database, event)
+    create_rsvp(database, event, created_at=LAST_WEEK)
 
     enqueue_due_reminders(database, settings)
 
@@ -59,8 +61,8 @@ def test_distant_started_or_cancelled_event_has_no_reminder(
 def test_postponed_event_is_reminded_for_new_date(
     chapter_admin_client, database, settings, chapter, due_time, deliver_mail
 ):
-    event = create_event(database, chapter, starts_at=due_time)
-    create_rsvp(database, event)
+    event = create_event(database, chapter, starts_at=due_time, revised_at=LAST_WEEK)
+    create_rsvp(database, event, created_at=LAST_WEEK)
     enqueue_due_reminders(database, settings)
     new_date = get_current_date() + timedelta(days=10)
     response = edit_event(chapter_admin_client, event, date=new_date.isoformat())
@@ -76,7 +78,13 @@ def test_organizer_is_mailed_count_without_names(
     database, settings, chapter, due_time, deliver_mail
 ):
     organizer = create_member(database, chapter, role_name="Coordinator")
-    event = create_event(database, chapter, starts_at=due_time, organizer_member_id=organizer.id)
+    event = create_event(
+        database,
+        chapter,
+        starts_at=due_time,
+        revised_at=LAST_WEEK,
+        organizer_member_id=organizer.id,
+    )
     rsvp = create_rsvp(database, event, email=None)
 
     enqueue_due_reminders(database, settings)
@@ -91,7 +99,13 @@ def test_organizer_who_lost_permission_is_not_mailed(
     database, settings, chapter, due_time, deliver_mail
 ):
     organizer = create_member(database, chapter)
-    create_event(database, chapter, starts_at=due_time, organizer_member_id=organizer.id)
+    create_event(
+        database,
+        chapter,
+        starts_at=due_time,
+        revised_at=LAST_WEEK,
+        organizer_member_id=organizer.id,
+    )
 
     enqueue_due_reminders(database, settings)
 

@@ -100,6 +100,7 @@ def publish_event(session: Session, event: Event, request: EventPublishRequest) 
         )
     for occurrence in occurrences:
         occurrence.is_draft = False
+        occurrence.revised_at = get_current_time()
         occurrence.version += 1
     return first_event
 

@@ -2,6 +2,7 @@
 
 from datetime import datetime
 
+from sqlalchemy import update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import format_date_time, get_current_time
@@ -12,7 +13,9 @@ from civic_transparency.features.events.icalendar import advance_calendar_sequen
 from civic_transparency.features.events.listing import count_rsvps
 from civic_transparency.features.events.mail_kinds import (
     EVENT_ANNOUNCEMENT,
+    ORGANIZER_SUMMARY,
     RSVP_CONFIRMATION,
+    RSVP_REMINDER,
 )
 from civic_transparency.features.events.management.details import (
     apply_details,
@@ -35,7 +38,8 @@ from civic_transparency.features.events.schedule import (
     require_date_within_limit,
     require_future_start,
 )
-from civic_transparency.models.events import Event
+from civic_transparency.models.events import Event, Rsvp
+from civic_transparency.services.mail.deletion import delete_undelivered_mail
 from civic_transparency.services.mail.updates import replace_undelivered_content
 
 
@@ -101,7 +105,7 @@ def update_occurrence(
     if event.max_attendees != previous_capacity:
         require_sufficient_capacity(session, event)
     if event.starts_at > get_current_time() + REMINDER_LEAD_TIME:
-        event.reminded_at = None
+        reset_reminders(session, event)
     is_moved = is_time_changed or (event.location, event.link_url) != previous_location
     if is_moved or (event.title, event.description) != previous_text:
         advance_calendar_sequence(event)
@@ -119,6 +123,12 @@ def require_past_correction(event: Event, *, is_past_confirmed: bool) -> None:
             "To hold it again, duplicate it to a new date.",
             field="date",
         )
+
+
+def reset_reminders(session: Session, event: Event) -> None:
+    event.reminded_at = None
+    session.execute(update(Rsvp).filter_by(event_id=event.id).values(reminded_at=None))
+    delete_undelivered_mail(session, RSVP_REMINDER, ORGANIZER_SUMMARY, source_id=event.id)
 
 
 def update_undelivered_mail(session: Session, event: Event) -> None:
