@@ -95,6 +95,7 @@ export const PUBLIC_PAGES: Page[] = [
   { path: 'reset-password', load: () => import('@/components/accounts/ResetPasswordPage') },
   { path: 'confirm-email', load: () => import('@/components/accounts/ConfirmEmailPage') },
   { path: 'join/confirm', load: () => import('@/components/members/ConfirmJoinPage') },
+  { path: 'join/status', load: () => import('@/components/members/JoinStatusPage') },
   { path: 'membership', load: () => import('@/components/members/MembershipPage') },
   {
     path: 'start-chapter/confirm',

@@ -28,6 +28,9 @@ class Chapter(VersionedRecord):
     coordinator: Mapped[str | None] = mapped_column(info=mark_personal("chapter_contact"))
     contact_email: Mapped[str | None] = mapped_column(info=mark_personal("chapter_contact"))
     contact_phone: Mapped[str | None] = mapped_column(info=mark_personal("chapter_contact"))
+    # Both are shown only to active members.
+    welcome_text: Mapped[str] = mapped_column(default="", info=NOT_PERSONAL)
+    group_url: Mapped[str | None] = mapped_column(info=NOT_PERSONAL)
     suppression_salt: Mapped[str] = mapped_column(
         default=lambda: secrets.token_hex(16), info=NOT_PERSONAL
     )

@@ -12,6 +12,7 @@ CodePurpose = Literal[
     "password_reset",
     "email_change",
     "join_request",
+    "join_status",
     "membership",
     "chapter_application",
     "rsvp_confirmation",

@@ -24,7 +24,7 @@ export function LinkPreview<Preview>(props: LinkPreviewProps<Preview>) {
   if (code === '') {
     return (
       <Notice tone="warning" title="This link is incomplete">
-        <p>Open the link in the e-mail again, or copy all of it into the address bar.</p>
+        <p>Open the link again, or copy all of it into the address bar.</p>
         <p className="mt-2">{renewal}</p>
       </Notice>
     )

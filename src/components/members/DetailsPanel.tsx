@@ -98,7 +98,13 @@ function DetailsDialog({ code, membership, onClose }: DetailsProps & { onClose: 
       onClose={onClose}
     >
       <TextField name="name" label="Name" autoComplete="name" />
-      <TextField name="phone" label="Phone" type="tel" autoComplete="tel" isOptional />
+      <TextField
+        name="phone"
+        label="Phone"
+        type="tel"
+        autoComplete="tel"
+        isOptional={Boolean(membership.email)}
+      />
     </FormDialog>
   )
 }

@@ -2,6 +2,7 @@ import { useEffect } from 'react'
 import { useForm, useWatch } from 'react-hook-form'
 import { Link } from 'react-router-dom'
 import { CONSENT_DEFAULTS, ConsentFields } from '@/components/layout/ConsentFields'
+import { EmailOrPhoneFields } from '@/components/layout/EmailOrPhoneFields'
 import { FormPage } from '@/components/layout/FormPage'
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { SelectField, TextField } from '@/components/ui/fields'
@@ -38,6 +39,7 @@ export default function JoinPage() {
       <MailedLinkForm
         form={form}
         submitLabel="Ask to join"
+        privateLinkPath="/join/status"
         onSubmit={submitRequest.mutateAsync}
         renderSentText={(email) => (
           <>Open the link that we sent to {email} to confirm your request.</>
@@ -58,8 +60,7 @@ export default function JoinPage() {
           </Notice>
         )}
         <TextField name="name" label="Name" autoComplete="name" />
-        <TextField name="email" label="E-mail" type="email" autoComplete="email" />
-        <TextField name="phone" label="Phone" type="tel" autoComplete="tel" isOptional />
+        <EmailOrPhoneFields />
         <ConsentFields>
           We keep your name, e-mail address and phone number so that the chapter's organisers can
           reach you about its events and reports. They are never published, and you can erase them
@@ -75,14 +76,13 @@ function JoinSteps() {
     <>
       <h2>What happens next</h2>
       <ol>
-        <li>You confirm your request through a link that we e-mail to you.</li>
+        <li>
+          If you give an e-mail address, you confirm your request through a link that we send there.
+          With only a phone number, you get a private link on the next screen.
+        </li>
         <li>The chapter's organisers review it, or the national team if it has none yet.</li>
-        <li>Once they approve it, you get a welcome e-mail.</li>
+        <li>Once they approve it, you get your membership link by e-mail or WhatsApp.</li>
       </ol>
-      <p>
-        No e-mail address of your own? <Link to="/chapters">Contact your chapter</Link>, and an
-        organiser can add you by name and phone number.
-      </p>
       <p>
         Already a member? Open your <Link to="/membership">membership page</Link>. No chapter in
         your city? <Link to="/start-chapter">Start one</Link>.

@@ -17,7 +17,7 @@ import { MembershipPanels } from './MembershipPanels'
 const HEADER = {
   label: 'For members',
   title: 'Your Membership',
-  description: 'See and correct your details, choose your mail, download your data or leave.',
+  description: 'Your chapter’s next meeting, its group and your details.',
 }
 const INVALID_CODE_STATUS = 400
 
@@ -56,8 +56,9 @@ function LinkedMembership({ code, onLeft }: { code: string; onLeft: () => void }
     return (
       <FormPage {...HEADER} aside={<MembershipHelp />}>
         <Notice tone="warning" title="This link no longer works">
-          A link lasts seven days, and stops working if you leave the chapter or your address
-          changes. If you are still a member, ask for a new one below.
+          An e-mailed link lasts seven days, and one from WhatsApp 90 days. It stops working if you
+          leave the chapter or your contact details change. If you are still a member, ask for a new
+          one below.
         </Notice>
         <MembershipLinkForm />
       </FormPage>
@@ -80,8 +81,8 @@ function MembershipHelp() {
     <>
       <h2>No e-mail address?</h2>
       <p>
-        <Link to="/chapters">Contact your chapter</Link>. An organiser can correct your details,
-        give you a copy of them or erase them.
+        <Link to="/chapters">Contact your chapter</Link>. An organiser can send you your link
+        through WhatsApp, correct your details or erase them.
       </p>
       <p>
         Not a member yet? <Link to="/join">Join a chapter</Link>.

@@ -6,6 +6,8 @@ import { Skeleton } from '@/components/ui/Skeleton'
 import type { Membership } from '@/lib/api/members'
 import { DetailsPanel } from './DetailsPanel'
 import { MailChoicePanel } from './MailChoicePanel'
+import { PostingUnavailablePanel } from './PostingUnavailablePanel'
+import { WelcomePanel } from './WelcomePanel'
 
 const MemberAttendance = createLazyComponent(() => import('@/components/events/MemberAttendance'))
 const MemberPosts = createLazyComponent(() => import('@/components/community/MemberPosts'))
@@ -20,23 +22,26 @@ export function MembershipPanels({ code, membership, onLeft }: MembershipPanelsP
           You will get a welcome e-mail when {membership.chapter_name} approves it.
         </Notice>
       )}
-      <div className="grid items-start gap-6 lg:grid-cols-[3fr_2fr]">
+      <div className="grid items-start gap-6 lg:grid-cols-2">
         <div className="flex min-w-0 flex-col gap-6">
-          {/* First, because a coordinator opens it at the door of an event. */}
+          <WelcomePanel membership={membership} />
+          {/* Near the top, because a coordinator opens it at the door of an event. */}
           {membership.permissions.includes('manage_attendees') && (
             <Suspense fallback={<Skeleton />}>
               <MemberAttendance code={code} />
             </Suspense>
           )}
-          <DetailsPanel code={code} membership={membership} />
-          {membership.permissions.includes('participate_discussions') && (
+          {membership.permissions.includes('participate_discussions') ? (
             <Suspense fallback={<Skeleton />}>
               <MemberPosts code={code} />
             </Suspense>
+          ) : (
+            <PostingUnavailablePanel membership={membership} />
           )}
         </div>
         <div className="flex min-w-0 flex-col gap-6">
-          <MailChoicePanel code={code} membership={membership} />
+          <DetailsPanel code={code} membership={membership} />
+          {membership.email && <MailChoicePanel code={code} membership={membership} />}
           <LeavePanel code={code} membership={membership} onLeft={onLeft} />
         </div>
       </div>

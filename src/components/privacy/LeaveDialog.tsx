@@ -6,11 +6,13 @@ import { useLeaveChapter, type ErasureChoices } from '@/lib/api/privacy'
 type LeaveDialogProps = {
   code: string
   chapterName: string
+  /** The national team's records are all stored under an address. */
+  hasEmail: boolean
   onLeft: () => void
   onClose: () => void
 }
 
-export function LeaveDialog({ code, chapterName, onLeft, onClose }: LeaveDialogProps) {
+export function LeaveDialog({ code, chapterName, hasEmail, onLeft, onClose }: LeaveDialogProps) {
   const leaveChapter = useLeaveChapter(code)
   const form = useForm<ErasureChoices>({
     defaultValues: {
@@ -35,7 +37,7 @@ export function LeaveDialog({ code, chapterName, onLeft, onClose }: LeaveDialogP
       onSubmit={handleSubmit}
       onClose={onClose}
     >
-      <fieldset className="flex min-w-0 flex-col gap-3">
+      <fieldset hidden={!hasEmail} className="flex min-w-0 flex-col gap-3">
         <legend className="mb-2 text-sm font-semibold">
           If you have any of these, we keep them unless you tick the box
         </legend>

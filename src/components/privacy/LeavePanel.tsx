@@ -22,6 +22,7 @@ export function LeavePanel({ code, membership, onLeft }: LeavePanelProps) {
         <LeaveDialog
           code={code}
           chapterName={membership.chapter_name}
+          hasEmail={Boolean(membership.email)}
           onLeft={onLeft}
           onClose={() => setIsConfirming(false)}
         />

@@ -12,10 +12,10 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
     {
       category: 'membership',
       title: 'When you join a chapter, or an organiser adds you',
-      data: 'Your name, e-mail address, phone number, role and designation, and when you joined and last took part. If your name, address or number changes, we keep the earlier ones, so that erasure finds everything and an old spreadsheet does not add you twice.',
+      data: 'Your name, e-mail address, phone number, role, designation and the chapter’s tags for you, such as your ward, and when you joined and last took part. If your name, address or number changes, we keep the earlier ones, so that erasure finds everything and an old spreadsheet does not add you twice.',
       purpose: 'So that the chapter can reach you and organise its work.',
       retention:
-        'Until you leave, are removed or your request is declined. Being marked inactive erases nothing.',
+        'Until you leave, are removed or your request is declined. A request made with only a phone number is erased if it has no answer for 30 days. Being marked inactive erases nothing.',
     },
     {
       category: 'chapter_contact',

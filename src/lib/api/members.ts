@@ -30,6 +30,19 @@ export function useConfirmJoinRequest() {
   })
 }
 
+export function useJoinStatus() {
+  return useLinkPreview('join_status', (code) =>
+    unwrapData(api.POST('/api/join-requests/status', { body: { code } })),
+  )
+}
+
+export function useWithdrawJoinRequest() {
+  return useMutation({
+    mutationFn: (code: string) =>
+      unwrapData(api.POST('/api/join-requests/withdraw', { body: { code } })),
+  })
+}
+
 export function useRequestMembershipLink() {
   return useMutation({
     mutationFn: (body: Schemas['EmailForm']) =>

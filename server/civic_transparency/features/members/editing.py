@@ -149,6 +149,9 @@ def update_member(
         # The new email can request a membership link, which grants the role's permissions.
         require_assignable_role(access.account, role, field="email")
         change_email(session, member, details.email)
+    if member.email is None and details.phone != member.phone:
+        # The links were sent to the previous phone.
+        revoke_codes(session, "membership", subject_id=member.id)
     set_name_and_phone(member, name=details.name, phone=details.phone)
     member.member_role_id = role.id
     member.designation = details.designation

@@ -1,4 +1,4 @@
-"""A join request: submitted, confirmed by mailed link, then approved or declined."""
+"""A join request: submitted, confirmed by link if it has an email, then approved or declined."""
 
 from sqlalchemy import select
 from sqlalchemy.orm import Session
@@ -8,7 +8,6 @@ from civic_transparency.core.errors import ConflictError, NotFoundError
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.members.editing import (
     record_member_audit_entry,
-    set_name_and_phone,
 )
 from civic_transparency.features.members.identity import find_member_by_email, remove_suppression
 from civic_transparency.features.members.mail_kinds import (
@@ -22,6 +21,7 @@ from civic_transparency.features.members.mails import (
     build_welcome_mail,
     enqueue_membership_mail,
 )
+from civic_transparency.features.members.phone_requests import require_unlisted
 from civic_transparency.features.members.role_assignment import require_assignable_role
 from civic_transparency.features.members.schemas import (
     JoinConfirmation,
@@ -36,10 +36,13 @@ from civic_transparency.services.access.records import get_active_chapter
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION, claim_form_mail
 from civic_transparency.services.codes.submissions import (
     ConfirmationRequest,
-    Submission,
     consume_submission,
     get_latest_submission,
     store_submission,
+)
+from civic_transparency.services.codes.unverified import (
+    claim_unverified_request,
+    issue_private_code,
 )
 from civic_transparency.services.codes.verification import InvalidCodeError, get_unexpired_code
 from civic_transparency.services.mail.outbox import enqueue_mail
@@ -47,11 +50,35 @@ from civic_transparency.services.notifications import notify_chapter_admins
 from civic_transparency.services.organizers import has_organizer
 
 
-def submit_request(session: Session, settings: Settings, *, slug: str, form: JoinForm) -> None:
+def submit_phone_request(
+    session: Session, settings: Settings, *, slug: str, form: JoinForm, client_ip: str
+) -> str | None:
+    """Return the private code, or None if the honeypot is filled."""
     chapter = get_active_chapter(session, slug)
-    if not claim_form_mail(session, settings, form):
+    if not claim_unverified_request(
+        session, settings, form, client_ip=client_ip, chapter_id=chapter.id
+    ):
+        return None
+    member = Member(
+        name=form.name,
+        phone=form.phone,
+        consented_at=get_current_time(),
+        notice_version=NOTICE_VERSION,
+    )
+    add_pending_member(session, chapter, member)
+    return issue_private_code(
+        session, purpose="join_status", subject_id=member.id, chapter_id=chapter.id
+    )
+
+
+def submit_email_request(
+    session: Session, settings: Settings, *, slug: str, form: JoinForm
+) -> None:
+    chapter = get_active_chapter(session, slug)
+    email_form = form.build_email_form()
+    if not claim_form_mail(session, settings, email_form):
         return
-    if member := find_member_by_email(session, chapter_id=chapter.id, email=form.email):
+    if member := find_member_by_email(session, chapter_id=chapter.id, email=email_form.email):
         enqueue_membership_mail(
             session, MEMBERSHIP_ACCESS, member, build_already_listed_mail(chapter, member)
         )
@@ -60,7 +87,7 @@ def submit_request(session: Session, settings: Settings, *, slug: str, form: Joi
         session,
         settings,
         purpose="join_request",
-        email=form.email,
+        email=email_form.email,
         chapter_id=chapter.id,
         payload={"name": form.name, "phone": form.phone, "notice_version": NOTICE_VERSION},
     )
@@ -72,7 +99,7 @@ def submit_request(session: Session, settings: Settings, *, slug: str, form: Joi
     enqueue_mail(
         session,
         JOIN_CONFIRMATION,
-        recipient=form.email,
+        recipient=email_form.email,
         content=content,
         code=code,
         chapter_id=chapter.id,
@@ -102,7 +129,15 @@ def confirm_request(session: Session, request: ConfirmationRequest) -> JoinConfi
         raise ConflictError(f"{chapter.name} is not taking new members just now.")
     listed_member = find_member_by_email(session, chapter_id=chapter.id, email=submission.email)
     if listed_member is None:
-        create_pending_member(session, chapter, submission)
+        member = Member(
+            name=submission.payload["name"],
+            email=submission.email,
+            phone=submission.payload["phone"],
+            consented_at=submission.created_at,
+            notice_version=submission.payload["notice_version"],
+        )
+        add_pending_member(session, chapter, member)
+        remove_suppression(session, member)
     return JoinConfirmation(
         chapter_name=chapter.name,
         chapter_slug=chapter.slug,
@@ -110,24 +145,15 @@ def confirm_request(session: Session, request: ConfirmationRequest) -> JoinConfi
     )
 
 
-def create_pending_member(session: Session, chapter: Chapter, submission: Submission) -> None:
-    now = get_current_time()
-    default_role_id = session.scalar(
+def add_pending_member(session: Session, chapter: Chapter, member: Member) -> None:
+    member.chapter_id = chapter.id
+    member.member_role_id = session.scalar(
         select(MemberRole.id).filter_by(chapter_id=chapter.id, is_default=True)
     )
-    member = Member(
-        chapter_id=chapter.id,
-        member_role_id=default_role_id,
-        status="pending",
-        email=submission.email,
-        requested_at=now,
-        last_active=now,
-        consented_at=submission.created_at,
-        notice_version=submission.payload["notice_version"],
-    )
-    set_name_and_phone(member, name=submission.payload["name"], phone=submission.payload["phone"])
+    member.status = "pending"
+    member.requested_at = member.last_active = get_current_time()
     session.add(member)
-    remove_suppression(session, member)
+    session.flush()
     notify_chapter_admins(
         session,
         chapter_id=chapter.id,
@@ -161,6 +187,9 @@ def approve_requests(session: Session, access: ChapterAccess, member_ids: list[i
     welcome_mail = build_welcome_mail(session.get_one(Chapter, access.chapter_id))
     for member in members:
         require_assignable_role(access.account, session.get_one(MemberRole, member.member_role_id))
+        if member.email is None:
+            require_unlisted(session, member)
+            remove_suppression(session, member)
         member.status = "active"
         member.joined_at = get_current_date()
         record_answer(member)

@@ -101,12 +101,14 @@ def build_already_listed_mail(chapter: Chapter, member: Member) -> MailContent:
 
 
 def build_welcome_mail(chapter: Chapter) -> MailContent:
+    group_paragraph = chapter.group_url and f"Join the chapter's group: {chapter.group_url}"
     return MailContent(
         subject=f"Welcome to {chapter.name}",
         paragraphs=[
             f"The organisers have approved your request. You are now a member of {chapter.name}.",
             MEMBERSHIP_PAGE_PARAGRAPH,
         ],
+        description="\n\n".join(filter(None, [chapter.welcome_text, group_paragraph])),
         links=[
             MEMBERSHIP_LINK,
             MailLink(label="See the chapter's events", path=f"/chapters/{chapter.slug}"),

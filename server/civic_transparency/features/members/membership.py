@@ -4,6 +4,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.members.editing import has_member_opted_out, set_name_and_phone
 from civic_transparency.features.members.mail_kinds import MEMBERSHIP_ACCESS
@@ -21,6 +22,7 @@ from civic_transparency.services.codes.public_forms import (
 from civic_transparency.services.codes.submissions import store_submission
 from civic_transparency.services.mail.outbox import enqueue_mail
 from civic_transparency.services.mail.preferences import set_opt_out
+from civic_transparency.services.text.markdown import render_linked_text
 
 
 def send_membership_links(session: Session, settings: Settings, form: EmailForm) -> None:
@@ -55,18 +57,23 @@ def build_membership(session: Session, member: Member) -> Membership:
     chapter = session.get_one(Chapter, member.chapter_id)
     role = session.get_one(MemberRole, member.member_role_id)
     columns = {column.key: getattr(member, column.key) for column in Member.__table__.columns}
+    is_active = member.status == "active"
     return Membership(
         **columns,
         chapter_name=chapter.name,
         chapter_slug=chapter.slug,
         role=role.name,
-        permissions=role.permissions if member.status == "active" else [],
+        permissions=role.permissions if is_active else [],
+        welcome_html=render_linked_text(chapter.welcome_text) if is_active else "",
+        group_url=chapter.group_url if is_active else None,
         has_opted_out=has_member_opted_out(session, member),
     )
 
 
 def correct_details(session: Session, details: UpdateMembershipRequest) -> Member:
     member = authenticate_member(session, details.code)
+    if not member.email and not details.phone:
+        raise InvalidInputError("The chapter needs a number to reach you.", field="phone")
     member.advance_version(expected_version=details.version)
     set_name_and_phone(member, name=details.name, phone=details.phone)
     member.last_active = get_current_time()
@@ -75,14 +82,10 @@ def correct_details(session: Session, details: UpdateMembershipRequest) -> Membe
 
 def set_mail_opt_out(session: Session, *, secret: str, has_opted_out: bool) -> Member:
     member = authenticate_member(session, secret)
-    email = get_member_email(member)
-    set_opt_out(session, chapter_id=member.chapter_id, email=email, has_opted_out=has_opted_out)
+    if member.email is None:
+        raise ConflictError("The chapter has no e-mail address for you, so it sends you no mail.")
+    set_opt_out(
+        session, chapter_id=member.chapter_id, email=member.email, has_opted_out=has_opted_out
+    )
     member.last_active = get_current_time()
     return member
-
-
-def get_member_email(member: Member) -> str:
-    """Return the email of an authenticated member, who always has one."""
-    if member.email is None:
-        raise ValueError(f"member.email must be set, got None for member {member.id}")
-    return member.email

@@ -2,15 +2,17 @@
 
 from fastapi import APIRouter
 
-from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.dependencies import ClientIp, DatabaseDep, SettingsDep
 from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import Slug
-from civic_transparency.features.members import join_requests, membership
+from civic_transparency.core.idempotency import idempotent
+from civic_transparency.features.members import join_requests, membership, phone_requests
 from civic_transparency.features.members.schemas import (
     JoinConfirmation,
     JoinForm,
     JoinPreview,
+    JoinStatus,
     Membership,
     MembershipMailRequest,
     UpdateMembershipRequest,
@@ -18,6 +20,7 @@ from civic_transparency.features.members.schemas import (
 from civic_transparency.services.codes.membership import authenticate_member
 from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, EmailForm
 from civic_transparency.services.codes.submissions import ConfirmationRequest
+from civic_transparency.services.codes.unverified import FormReceipt
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
 
@@ -25,12 +28,25 @@ router = APIRouter(tags=["members"])
 
 
 @router.post("/chapters/{slug}/join-requests", dependencies=[FORM_IP_LIMIT])
+@idempotent
 def submit_join_request(
-    slug: Slug, form: JoinForm, database: DatabaseDep, settings: SettingsDep
-) -> Envelope[MailReceipt]:
+    slug: Slug, form: JoinForm, client_ip: ClientIp, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[FormReceipt]:
     with database.begin_write() as session:
-        join_requests.submit_request(session, settings, slug=slug, form=form)
-        return Envelope(data=get_mail_receipt(session))
+        if form.email:
+            join_requests.submit_email_request(session, settings, slug=slug, form=form)
+            return Envelope(data=FormReceipt(**dict(get_mail_receipt(session))))
+        private_code = join_requests.submit_phone_request(
+            session, settings, slug=slug, form=form, client_ip=client_ip
+        )
+        return Envelope(data=FormReceipt(is_mail_delayed=False, private_code=private_code))
+
+
+@router.post("/join-requests/status")
+def get_join_status(body: CodeRequest, database: DatabaseDep) -> Envelope[JoinStatus]:
+    with database.begin_read() as session:
+        member = phone_requests.get_request(session, body.code)
+        return Envelope(data=phone_requests.build_status(session, member))
 
 
 @router.post("/join-requests/preview")

@@ -10,6 +10,8 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
 from civic_transparency.core.text import PHONE_SEPARATORS
+from civic_transparency.features.members.duplicates import mark_possible_duplicates
+from civic_transparency.features.members.phone_requests import IS_UNVERIFIED
 from civic_transparency.features.members.schemas import (
     RosterFilters,
     RosterMember,
@@ -47,7 +49,7 @@ SELECT_ROSTER_MEMBERS = (
     select(Member.id, Member.name, Member.email, Member.phone, Member.designation, Member.status)
     .add_columns(Member.joined_at, Member.requested_at, Member.last_active, Member.version)
     .add_columns(Member.member_role_id, MemberRole.name.label("role"))
-    .add_columns(HAS_OPTED_OUT.label("has_opted_out"))
+    .add_columns(HAS_OPTED_OUT.label("has_opted_out"), IS_UNVERIFIED.label("is_unverified"))
     .add_columns(build_refusal_filter(Member.email).label("is_email_refused"))
     .join(MemberRole)
     .where(Member.id.in_(bindparam("member_ids")))
@@ -86,28 +88,6 @@ def list_roster_members(
     members = [RosterMember(**dict(zip(column_names, row, strict=True))) for row in result]
     mark_possible_duplicates(session, chapter_id=chapter_id, members=members)
     return sorted(members, key=lambda member: member_ids.index(member.id))
-
-
-def mark_possible_duplicates(
-    session: Session, *, chapter_id: int, members: list[RosterMember]
-) -> None:
-    """Flag each pending member with the name and phone of a member who has no email.
-
-    The rows are not merged, because anyone who knows a name and phone could then claim the row.
-    """
-    applicants = [
-        member for member in members if member.status == "pending" and member.email and member.phone
-    ]
-    if not applicants:
-        return
-    rows = session.execute(
-        select(Member.name, Member.phone)
-        .filter_by(chapter_id=chapter_id, email=None)
-        .where(Member.phone.in_([member.phone for member in applicants]))
-    )
-    names_and_phones = {(row.name.casefold(), row.phone) for row in rows}
-    for member in applicants:
-        member.is_possible_duplicate = (member.name.casefold(), member.phone) in names_and_phones
 
 
 def get_roster_member(session: Session, member: Member) -> RosterMember:

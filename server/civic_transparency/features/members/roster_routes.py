@@ -8,12 +8,13 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
-from civic_transparency.features.members import editing, join_requests, roster
+from civic_transparency.features.members import editing, join_requests, phone_links, roster
 from civic_transparency.features.members.schemas import (
     ApprovedJoinRequests,
     JoinRequestSelection,
     MemberDetailsRequest,
     MemberStatusRequest,
+    PhoneLink,
     RosterExportQuery,
     RosterMember,
     RosterQuery,
@@ -99,3 +100,12 @@ def change_member_status(
         member = editing.get_member(session, access, member_id)
         editing.set_member_status(session, access, member, change.status)
         return Envelope(data=roster.get_roster_member(session, member))
+
+
+@router.post("/{member_id}/membership-link")
+def create_membership_link(
+    access: RosterManager, member_id: RecordId, database: DatabaseDep
+) -> Envelope[PhoneLink]:
+    with database.begin_write() as session:
+        member = editing.get_member(session, access, member_id)
+        return Envelope(data=phone_links.create_phone_link(session, access, member))

@@ -15,8 +15,8 @@ from civic_transparency.core.fields import (
 )
 from civic_transparency.core.pagination import MAX_PAGE_SIZE, PageQuery
 from civic_transparency.models.members import MemberStatus
-from civic_transparency.services.codes.public_forms import ConsentForm
 from civic_transparency.services.codes.submissions import SubmissionPreview
+from civic_transparency.services.codes.unverified import EmailOrPhoneForm
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt
 from civic_transparency.services.spreadsheets.export import SpreadsheetFormat
@@ -53,6 +53,12 @@ class RosterExportQuery(RosterFilters):
     format: SpreadsheetFormat = "csv"
 
 
+class Namesake(ResponseModel):
+    email: str | None
+    phone: str | None
+    status: MemberStatus
+
+
 class RosterMember(ResponseModel):
     id: int
     name: str
@@ -67,8 +73,11 @@ class RosterMember(ResponseModel):
     last_active: datetime | None
     has_opted_out: bool
     is_email_refused: bool
-    # Whether a pending row has the name and phone of a member who has no address.
+    # Whether the row is a join request that was made with only a phone.
+    is_unverified: bool
+    # Whether a pending row has the name of another row, which is then its namesake.
     is_possible_duplicate: bool = False
+    namesake: Namesake | None = None
     version: int
 
 
@@ -103,8 +112,23 @@ class DeclinedJoinRequests(ResponseModel):
     declined_count: int
 
 
-class JoinForm(ConsentForm):
-    phone: OptionalPhone = None
+class PhoneLink(ResponseModel):
+    code: str
+    expires_at: datetime
+
+
+class JoinForm(EmailOrPhoneForm):
+    pass
+
+
+class JoinStatus(ResponseModel):
+    chapter_name: str
+    chapter_slug: str
+    has_organizer: bool
+    status: Literal["pending", "approved", "closed"]
+    # Both are None unless status is "pending".
+    name: str | None
+    phone: str | None
 
 
 class JoinSubmission(SubmissionPreview):
@@ -139,8 +163,10 @@ class Membership(ResponseModel):
     phone: str | None
     previous_names_and_phones: list[list[str]]
     role: str
-    # Empty unless the member is active.
+    # These three are empty unless the member is active.
     permissions: list[str]
+    welcome_html: str
+    group_url: str | None
     designation: str
     status: MemberStatus
     joined_at: date | None

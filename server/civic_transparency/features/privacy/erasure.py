@@ -2,6 +2,8 @@
 
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.database import Database
+from civic_transparency.core.settings import Settings
 from civic_transparency.features.chapters.privacy import (
     erase_applications,
     erase_founding_application,
@@ -11,6 +13,7 @@ from civic_transparency.features.community.privacy import erase_posts
 from civic_transparency.features.contact.privacy import erase_contact_messages
 from civic_transparency.features.events.privacy import erase_organizer, erase_rsvps, unlink_rsvps
 from civic_transparency.features.members.editing import has_member_opted_out
+from civic_transparency.features.members.phone_requests import list_expired_requests
 from civic_transparency.features.members.privacy import (
     clear_mistaken_join_date,
     erase_join_codes,
@@ -72,7 +75,13 @@ def erase_national_records(session: Session, request: LeaveRequest, *, email: st
 
 
 def erase_join_request(session: Session, member: Member) -> None:
-    """Erase a declined member. They keep their RSVPs, as a visitor."""
+    """Erase a pending member. They keep their RSVPs, as a visitor."""
     erase_join_codes(session, member)
     unlink_rsvps(session, member_id=member.id)
     erase_roster_row(session, member)
+
+
+def purge_join_requests(database: Database, _settings: Settings) -> None:
+    with database.begin_write() as session:
+        for member in list_expired_requests(session):
+            erase_join_request(session, member)

@@ -9,7 +9,7 @@ from civic_transparency.features.chapters.privacy import export_applications
 from civic_transparency.features.community.privacy import export_posts
 from civic_transparency.features.contact.privacy import export_contact_messages
 from civic_transparency.features.events.privacy import export_rsvps
-from civic_transparency.features.members.membership import build_membership, get_member_email
+from civic_transparency.features.members.membership import build_membership
 from civic_transparency.features.messaging.privacy import export_subscription
 from civic_transparency.features.privacy.schemas import MemberPersonalData, OwnPersonalData
 from civic_transparency.models.members import Member
@@ -32,11 +32,11 @@ def export_chapter_records(session: Session, member: Member) -> MemberPersonalDa
 
 
 def export_own_records(session: Session, member: Member) -> OwnPersonalData:
-    """Add the national records. member must be authenticated by a link sent to member.email."""
-    email = get_member_email(member)
+    """Add the national records of member.email. The member's own link must authenticate them."""
+    email = member.email
     national_records = {
         "chapter_applications": export_applications(session, email=email),
         "national_messages": export_contact_messages(session, chapter_id=None, email=email),
-        "subscription": export_subscription(session, email=email),
+        "subscription": export_subscription(session, email=email) if email else None,
     }
     return OwnPersonalData(**dict(export_chapter_records(session, member)) | national_records)

@@ -14,6 +14,7 @@ from civic_transparency.features.messaging.privacy import (
     purge_mail_preferences,
     purge_refused_emails,
 )
+from civic_transparency.features.privacy.erasure import purge_join_requests
 from civic_transparency.services.access.sessions import delete_expired_sessions
 from civic_transparency.services.audit import delete_old_audit_entries
 from civic_transparency.services.codes.verification import delete_expired_codes
@@ -36,6 +37,7 @@ def purge_expired_records(database: Database, settings: Settings) -> None:
 JOBS = [
     Job(compact_database, timedelta(seconds=15)),
     Job(purge_expired_records, timedelta(minutes=15)),
+    Job(purge_join_requests, timedelta(hours=1)),
     Job(purge_applications, timedelta(hours=1)),
     Job(purge_contact_messages, timedelta(hours=1)),
     Job(purge_rsvps, timedelta(hours=6)),

@@ -1,32 +1,49 @@
-"""A member's own export and erasure, authenticated by the code of their membership link."""
+"""A member's own export and erasure, authenticated by the code of their link."""
 
 from fastapi import APIRouter
 
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.idempotency import idempotent
-from civic_transparency.features.members.membership import get_member_email
-from civic_transparency.features.privacy.erasure import erase_member, erase_national_records
+from civic_transparency.features.members.phone_requests import get_request
+from civic_transparency.features.privacy.erasure import (
+    erase_join_request,
+    erase_member,
+    erase_national_records,
+)
 from civic_transparency.features.privacy.export import export_own_records
 from civic_transparency.features.privacy.schemas import LeaveRequest, OwnPersonalData
 from civic_transparency.services.codes.membership import authenticate_member
 from civic_transparency.services.codes.verification import CodeRequest
 
-router = APIRouter(prefix="/membership", tags=["privacy"])
+router = APIRouter(tags=["privacy"])
 
 
-@router.post("/data")
+@router.post("/membership/data")
 def export_membership_data(body: CodeRequest, database: DatabaseDep) -> Envelope[OwnPersonalData]:
     with database.begin_read() as session:
         return Envelope(data=export_own_records(session, authenticate_member(session, body.code)))
 
 
-@router.post("/leave")
+@router.post("/membership/leave")
 @idempotent
 def leave_chapter(body: LeaveRequest, database: DatabaseDep) -> Envelope[None]:
     with database.begin_write() as session:
         member = authenticate_member(session, body.code)
-        email = get_member_email(member)
+        email = member.email
         erase_member(session, member, has_left=True)
-        erase_national_records(session, body, email=email)
+        if email:
+            erase_national_records(session, body, email=email)
+        return Envelope(data=None)
+
+
+@router.post("/join-requests/withdraw")
+def withdraw_join_request(body: CodeRequest, database: DatabaseDep) -> Envelope[None]:
+    with database.begin_write() as session:
+        member = get_request(session, body.code)
+        if member.status == "pending":
+            erase_join_request(session, member)
+        elif member.status != "erased":
+            raise ConflictError("Your request was approved. To leave, use your membership link.")
         return Envelope(data=None)

@@ -10,10 +10,10 @@ from civic_transparency.services.codes.verification import InvalidCodeError, get
 
 
 def authenticate_member(session: Session, secret: str) -> Member:
-    """Return the member whose current email received secret. The code stays valid."""
+    """Return the member whose current email, or else phone, got secret. The code stays valid."""
     code = get_valid_code(session, purpose="membership", secret=secret)
     member = session.get_one(Member, code.subject_id)
-    if member.email != code.email:
+    if (member.email or "") != code.email:
         raise InvalidCodeError
     return member
 

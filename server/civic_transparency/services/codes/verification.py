@@ -24,6 +24,7 @@ CODE_LIFETIMES: dict[CodePurpose, timedelta] = {
     "password_reset": timedelta(hours=1),
     "email_change": timedelta(days=1),
     "join_request": timedelta(days=3),
+    "join_status": timedelta(days=90),
     "membership": timedelta(days=7),
     "chapter_application": timedelta(days=3),
     "rsvp_confirmation": timedelta(days=3),

@@ -8,6 +8,8 @@ ROUTES_BY_ACCESS = {
     MAILED_CODE: [
         "POST /join-requests/preview",
         "POST /join-requests/confirm",
+        "POST /join-requests/status",
+        "POST /join-requests/withdraw",
         "POST /membership/view",
         "POST /membership/details",
         "POST /membership/mail",
@@ -24,6 +26,9 @@ ROUTES_BY_ACCESS = {
         "PUT /admin/chapters/{chapter_id}/members/{member_id}/status",
         "DELETE /admin/chapters/{chapter_id}/members/{member_id}",
         "GET /admin/chapters/{chapter_id}/members/{member_id}/data",
+        "POST /admin/chapters/{chapter_id}/members/{member_id}/membership-link",
+        "GET /admin/chapters/{chapter_id}/welcome",
+        "PUT /admin/chapters/{chapter_id}/welcome",
         "POST /admin/chapters/{chapter_id}/members/import",
         "POST /admin/chapters/{chapter_id}/members/import/rejected-rows",
         "GET /admin/chapters/{chapter_id}/member-roles",
@@ -44,9 +49,15 @@ def create_samples(base):
     )
     join_request = {"name": "Meera Iyer", "phone": None, "notice_version": "test"}
     join_code = base.create_secret("join_request", chapter_id=chapter.id, payload=join_request)
+    status_code = base.create_secret("join_status", subject_id=applicant.id)
+    phone_member = create_member(database, chapter, email=None, phone="+919000000077")
     return {
         "*": {"member_ids": [applicant.id], "member_role_id": role.id, "has_opted_out": True},
         "POST /join-requests/*": {"code": join_code},
+        "POST /join-requests/status": {"code": status_code},
+        "POST /join-requests/withdraw": {"code": status_code},
+        "POST /chapters/*/join-requests": {"email": "applicant@example.org"},
+        "POST */membership-link": {"member_id": phone_member.id},
         "POST /membership/links": {"email": base.member.email},
         "PUT */status": {"status": "inactive"},
         "POST */import*": {"upload": ("roster.csv", b"Name,Email\nZarina,z@example.org")},

@@ -6,6 +6,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.features.members.identity import normalize_name
+from civic_transparency.features.members.phone_requests import IS_UNVERIFIED
 from civic_transparency.features.members.roster_import.schemas import ImportRow
 from civic_transparency.models.members import Member
 
@@ -62,6 +63,8 @@ def index_members(session: Session, *, chapter_id: int) -> PersonIndex:
         select(Member.id, Member.name, Member.email, Member.phone, Member.member_role_id)
         .add_columns(Member.previous_emails, Member.previous_names_and_phones)
         .where(Member.chapter_id == chapter_id, Member.status != "erased")
+        # Its sender, who can be anyone, could withdraw the row that an import was merged into.
+        .where(~IS_UNVERIFIED)
     )
     for row in rows.mappings():
         member = KnownMember(**row)
