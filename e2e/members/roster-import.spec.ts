@@ -61,6 +61,25 @@ test.describe('the import page', () => {
     await expect(page.getByRole('row', { name: /Mapped Import/ })).toBeVisible()
   })
 
+  test('reads a month-first column once the admin chooses the order', async ({ page }) => {
+    await chooseFile(page, [
+      'Name,Mobile,Joined',
+      'Asha,9000000001,3/4/2025',
+      'Ravi,9000000002,11/25/2025',
+    ])
+    await expect(page.getByText('Choose the date order.')).toBeVisible()
+
+    await page.getByLabel('Date order').selectOption('month_first')
+
+    await expect(page.getByRole('row', { name: /Asha/ })).toContainText('4 Mar 2025')
+  })
+
+  test('says on a row what it leaves out', async ({ page }) => {
+    await chooseFile(page, ['Name,Email,Mobile', 'Asha,asha.note@example.org,#DIV/0!'])
+
+    await expect(page.getByRole('row', { name: /Asha/ })).toContainText('Left out: “#DIV/0!”')
+  })
+
   test('downloads the rejected rows with their cause', async ({ page }) => {
     await chooseFile(page, ['Name,Email', 'Rejected Import,no-address'])
     const download = page.waitForEvent('download')

@@ -1,5 +1,6 @@
 import { useState } from 'react'
 import { Link } from 'react-router-dom'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { Button } from '@/components/ui/Button'
 import { FocusOnMount } from '@/components/ui/FocusOnMount'
 import { Notice } from '@/components/ui/Notice'
@@ -72,12 +73,9 @@ export function ImportPreview<Row extends ImportRow>(props: ImportPreviewProps<R
           }
           actions={
             hasChanges && (
-              <Button
-                disabled={preview.isPending || importMutation.isPending}
-                onClick={handleImport}
-              >
+              <ActionButton disabled={preview.isPending} onClick={handleImport}>
                 Import {describeImportedRows(props)}
-              </Button>
+              </ActionButton>
             )
           }
         >

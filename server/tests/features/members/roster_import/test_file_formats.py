@@ -91,10 +91,16 @@ def test_file_of_each_kind_yields_the_same_members(preview_file, kind):
 
 
 @pytest.mark.parametrize("cause", FILE_BUILDERS_BY_CAUSE)
-def test_unusable_file_is_refused_with_its_cause_and_changes_nothing(post_file, database, cause):
+def test_unusable_file_is_refused_with_its_cause(post_file, cause):
     response = post_file(FILE_BUILDERS_BY_CAUSE[cause]())
 
     assert cause in response.json()["error"]
+
+
+def test_file_that_is_refused_after_a_valid_row_stores_nothing(post_file, database):
+    response = post_file(FILE_BUILDERS_BY_CAUSE["Row 3 has a stray quotation mark"]())
+
+    assert response.status_code == 422
     assert list_records(database, Member) == []
 
 

@@ -22,7 +22,7 @@ def opt_out(database, chapter):
         set_opt_out(session, chapter_id=chapter.id, email=EMAIL, has_opted_out=True)
 
 
-def test_repeated_address_is_skipped_with_the_first_row_and_advice(preview_file):
+def test_repeated_address_is_skipped_with_advice(preview_file):
     content = build_csv([HEADER, ["Asha", EMAIL], ["Ravi", EMAIL.upper()]])
 
     row = preview_file(content)["rows"][1]
@@ -108,7 +108,7 @@ def test_import_keeps_an_opt_out(post_file, database, chapter):
 
 
 @pytest.mark.parametrize("changes", [{"name": "Asha Rao"}, {"phone": "+919000000002"}])
-def test_previous_name_and_phone_of_a_member_are_skipped(
+def test_previous_identity_of_a_member_is_skipped(
     preview_file, chapter_admin_client, database, chapter, changes
 ):
     member = create_member(database, chapter, name="Asha R", email=None, phone=PHONE)
@@ -131,7 +131,7 @@ def test_previous_name_of_someone_who_left_is_skipped(
     assert row["outcome"] == "skipped"
 
 
-def test_erasure_removes_a_previous_name_and_phone(chapter_admin_client, database, chapter):
+def test_erasure_removes_a_previous_identity(chapter_admin_client, database, chapter):
     member = create_member(database, chapter, name="Zarina Q", email=None, phone=PHONE)
     changes = {"name": "Asha", "phone": "9000000002"}
     edit_member(chapter_admin_client, chapter, member, **changes).raise_for_status()

@@ -31,9 +31,7 @@ def test_import_stores_the_valid_rows(post_file, database, chapter):
     ]
 
 
-def test_imported_member_is_searchable_and_active_with_the_default_role(
-    post_file, chapter_admin_client, chapter
-):
+def test_imported_member_is_found_with_the_default_values(post_file, chapter_admin_client, chapter):
     post_file(ROSTER)
 
     response = chapter_admin_client.get(get_roster_path(chapter), params={"search": "इमरान"})
@@ -117,7 +115,7 @@ def test_role_that_the_admin_cannot_assign_rejects_the_row(create_client, databa
     )
 
 
-def test_rejected_rows_download_has_the_cause_and_escaped_cells(post_file):
+def test_rejected_rows_download_lists_each_escaped_row_with_its_cause(post_file):
     response = post_file(ROSTER, path_suffix="/rejected-rows")
 
     assert list(csv.reader(io.StringIO(response.content.decode("utf-8-sig")))) == [

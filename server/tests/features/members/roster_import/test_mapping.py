@@ -42,7 +42,7 @@ def test_headers_are_mapped_to_their_fields(preview_file, expected):
     assert [column["field"] for column in report["columns"]] == list(expected.values())
 
 
-def test_file_without_header_lists_its_columns_and_asks_for_the_name(preview_file):
+def test_file_without_header_lists_its_columns(preview_file):
     report = preview_file(UNLABELLED_ROSTER)
 
     assert report["columns"][1] == {
@@ -50,7 +50,10 @@ def test_file_without_header_lists_its_columns_and_asks_for_the_name(preview_fil
         "example": "asha@example.org",
         "field": "email",
     }
-    assert "names" in report["mapping_error"]
+
+
+def test_file_without_header_asks_for_the_name_column(preview_file):
+    assert "names" in preview_file(UNLABELLED_ROSTER)["mapping_error"]
 
 
 def test_file_without_header_keeps_its_first_row(preview_file):
@@ -90,7 +93,7 @@ def test_column_that_a_spreadsheet_half_swapped_is_refused_by_name(post_file):
     assert "“Date Joined” mixes dates with text" in response.json()["error"]
 
 
-def test_unambiguous_mix_of_dates_and_text_is_read(preview_file):
+def test_unambiguous_column_of_mixed_cell_types_is_read(preview_file):
     report = preview_file(build_xlsx(Members=build_dated_rows(date(2025, 4, 30), "25/11/2025")))
 
     assert [row["joined_at"] for row in report["rows"]] == ["2025-04-30", "2025-11-25"]
