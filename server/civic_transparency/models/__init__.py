@@ -19,4 +19,5 @@ from civic_transparency.models import (  # noqa: F401
     reports,
     rti,
     search_entries,
+    site,
 )

@@ -20,6 +20,7 @@ from civic_transparency.features.reports.indexing import index_published_reports
 from civic_transparency.operations.errors import OperationError
 from civic_transparency.operations.migration_transaction import begin_migration
 from civic_transparency.operations.search_texts import rebuild_search_texts
+from civic_transparency.services.national_office import ensure_national_office
 
 SCRIPT_LOCATION = "civic_transparency:migrations"
 
@@ -109,10 +110,11 @@ def migrate_database(database: Database) -> bool:
         if get_current_revision(connection) != previous_revision:
             rebuild_search_texts(connection)
             rebuild_search_index(connection)
-        if is_new:
-            with Session(connection) as session:
+        with Session(connection) as session:
+            if is_new:
                 load_initial_data(session)
-                session.flush()
+            ensure_national_office(session)
+            session.flush()
     return is_new
 
 

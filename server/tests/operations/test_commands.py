@@ -19,7 +19,8 @@ ACCOUNT_COMMANDS = [
 def test_first_migrate_loads_only_the_initial_data(database):
     row_counts = [len(list_records(database, model)) for model in (Chapter, AdminRole, Account)]
 
-    assert row_counts == [20, 3, 0]
+    # The national office is the 21st row of chapters.
+    assert row_counts == [21, 3, 0]
 
 
 @pytest.mark.usefixtures("migrated")
@@ -29,7 +30,8 @@ def test_later_migrate_does_not_load_the_initial_data_again(run_command, databas
 
     result = run_command("migrate")
 
-    assert (result.exit_code, list_records(database, Chapter)) == (0, [])
+    names = [chapter.name for chapter in list_records(database, Chapter)]
+    assert (result.exit_code, names) == (0, ["National Office"])
 
 
 def test_serve_names_every_missing_setting(run_command):

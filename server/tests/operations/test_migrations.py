@@ -33,8 +33,12 @@ def released_rows(empty_database):
 
 
 def read_rows(database):
+    """Return all rows but the national office's, which an upgrade adds."""
     with database.engine.connect() as connection:
-        return read_tables(connection)
+        rows = read_tables(connection)
+    return rows | {
+        "chapters": [row for row in rows["chapters"] if row["slug"] != "national_office"]
+    }
 
 
 def test_models_match_the_migrations(empty_database):

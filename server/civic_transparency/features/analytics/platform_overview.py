@@ -30,6 +30,9 @@ from civic_transparency.features.messaging.queue.listing import summarize_outbox
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.chapters import Chapter, ChapterStatus
 from civic_transparency.models.members import Member
+from civic_transparency.services.national_office import (
+    IS_LISTED_CHAPTER,
+)
 from civic_transparency.services.organizers import HAS_ORGANIZER
 
 LARGEST_CHAPTER_COUNT = 10
@@ -40,7 +43,7 @@ def compute_platform_overview(session: Session) -> PlatformOverview:
     def count_rows(*conditions: ColumnElement[bool]) -> int:
         return session.execute(select(func.count()).where(*conditions)).scalar_one()
 
-    chapters = session.execute(select(Chapter.state, Chapter.status).where(Chapter.is_active)).all()
+    chapters = session.execute(select(Chapter.state, Chapter.status).where(IS_LISTED_CHAPTER)).all()
     state_counts = Counter(sorted(chapter.state for chapter in chapters))
     status_counts = Counter(chapter.status for chapter in chapters)
     member_counts = count_members_by_chapter(session)
@@ -53,7 +56,7 @@ def compute_platform_overview(session: Session) -> PlatformOverview:
         super_admin_count=count_rows(Account.status == "active", Account.role == "super_admin"),
         pending_invitation_count=count_rows(Account.status == "pending"),
         pending_application_count=sum_counts(work, APPLICATIONS),
-        chapters_without_admin_count=count_rows(Chapter.is_active.is_(True), ~HAS_ORGANIZER),
+        chapters_without_admin_count=count_rows(IS_LISTED_CHAPTER, ~HAS_ORGANIZER),
         unhandled_message_count=sum_counts(work, NATIONAL_MESSAGES),
         unattended_join_requests=count_unattended_join_requests(work),
         waiting_work=[
@@ -79,7 +82,7 @@ def count_members_by_chapter(session: Session) -> list[ChapterCount]:
         Member.chapter_id == Chapter.id, Member.status == "active"
     )
     rows = session.execute(
-        select(Chapter.id, Chapter.name, member_count.scalar_subquery()).where(Chapter.is_active)
+        select(Chapter.id, Chapter.name, member_count.scalar_subquery()).where(IS_LISTED_CHAPTER)
     )
     return sort_by_count(
         ChapterCount(chapter_id=chapter_id, name=name, count=count)

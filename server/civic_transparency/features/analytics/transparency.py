@@ -22,6 +22,9 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
 from civic_transparency.models.reports import Report, ReportVersion
+from civic_transparency.services.national_office import (
+    IS_LISTED_CHAPTER,
+)
 from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 
 SECONDS_PER_HOUR = 3600
@@ -126,7 +129,7 @@ def list_state_figures(session: Session) -> list[StateFigures]:
         select(
             Chapter.state, func.count().label("chapters"), func.sum(member_count).label("members")
         )
-        .where(Chapter.is_active)
+        .where(IS_LISTED_CHAPTER)
         .group_by(Chapter.state)
         .order_by(func.count().desc(), Chapter.state)
     )

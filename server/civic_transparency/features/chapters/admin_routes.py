@@ -35,6 +35,10 @@ from civic_transparency.services.access.dependencies import (
     ContentManager,
 )
 from civic_transparency.services.access.records import get_record
+from civic_transparency.services.national_office import (
+    IS_LOCAL_CHAPTER,
+    get_national_office,
+)
 
 router = APIRouter(prefix="/admin/chapters", tags=["chapters"])
 
@@ -66,8 +70,21 @@ def list_chapter_options(
     _account: ChapterManager, database: DatabaseDep
 ) -> Envelope[list[ChapterOption]]:
     with database.begin_read() as session:
-        rows = session.execute(select(Chapter.id, Chapter.name).order_by(func.lower(Chapter.name)))
+        rows = session.execute(
+            select(Chapter.id, Chapter.name)
+            .where(IS_LOCAL_CHAPTER)
+            .order_by(func.lower(Chapter.name))
+        )
         return Envelope(data=[ChapterOption.model_validate(row) for row in rows])
+
+
+@router.get("/national-office")
+def get_managed_national_office(
+    _account: ChapterManager, database: DatabaseDep
+) -> Envelope[ManagedChapter]:
+    """Its id is the chapter_id under which the national office publishes."""
+    with database.begin_read() as session:
+        return Envelope(data=ManagedChapter.model_validate(get_national_office(session)))
 
 
 @router.post("/activation")

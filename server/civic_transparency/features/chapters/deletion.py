@@ -3,7 +3,6 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.models.accounts import Account
-from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.events import Event
@@ -11,9 +10,11 @@ from civic_transparency.models.members import Member
 from civic_transparency.models.messaging import Broadcast
 from civic_transparency.models.reports import Report
 from civic_transparency.models.rti import RtiPublication, RtiRequest
-from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry
+from civic_transparency.services.national_office import (
+    get_local_chapter,
+)
 
 # Each foreign key to chapters without ON DELETE, with the user's words for one row and for several.
 BLOCKING_COLUMNS = [
@@ -30,7 +31,7 @@ BLOCKING_COLUMNS = [
 
 
 def delete_empty_chapter(session: Session, account: SignedInAccount, *, chapter_id: int) -> None:
-    chapter = get_record(session, Chapter, chapter_id)
+    chapter = get_local_chapter(session, chapter_id)
     if descriptions := describe_blocking_rows(session, chapter_id=chapter.id):
         raise ConflictError(
             f"{chapter.name} cannot be deleted, because it holds {', '.join(descriptions)}. "

@@ -8,6 +8,9 @@ from civic_transparency.features.chapters.schemas import ChapterContact, Chapter
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
+from civic_transparency.services.national_office import (
+    IS_LISTED_CHAPTER,
+)
 from civic_transparency.services.organizers import HAS_ORGANIZER
 from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 from civic_transparency.services.spreadsheets.export import render_csv
@@ -39,7 +42,7 @@ def list_public_chapters(session: Session, *filters: ColumnElement[bool]) -> lis
             next_meeting.label("next_meeting"),
             HAS_ORGANIZER.label("has_organizer"),
         )
-        .where(Chapter.is_active, *filters)
+        .where(IS_LISTED_CHAPTER, *filters)
         .order_by(*DIRECTORY_ORDER)
     )
     return [
@@ -57,7 +60,7 @@ def list_chapter_names(session: Session) -> list[ChapterName]:
     rows = session.execute(
         select(Chapter.slug, Chapter.name, Chapter.city, Chapter.state, Chapter.aliases)
         .add_columns(HAS_ORGANIZER.label("has_organizer"))
-        .where(Chapter.is_active)
+        .where(IS_LISTED_CHAPTER)
         .order_by(*DIRECTORY_ORDER)
     )
     return [ChapterName.model_validate(row) for row in rows]

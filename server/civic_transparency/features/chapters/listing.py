@@ -15,11 +15,16 @@ from civic_transparency.features.chapters.schemas import (
 )
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.chapters import Chapter
+from civic_transparency.services.national_office import (
+    IS_LOCAL_CHAPTER,
+)
 from civic_transparency.services.organizers import HAS_ORGANIZER
 
 
 def list_chapter_page(session: Session, *, query: ChapterListQuery) -> Page[ChapterListItem]:
-    statement = select(Chapter.id).order_by(func.lower(Chapter.name), Chapter.id)
+    statement = (
+        select(Chapter.id).where(IS_LOCAL_CHAPTER).order_by(func.lower(Chapter.name), Chapter.id)
+    )
     if query.search:
         statement = statement.where(Chapter.id.in_(search_chapter_ids(session, query.search)))
     if query.status:

@@ -11,9 +11,11 @@ from civic_transparency.features.chapters.schemas import (
 )
 from civic_transparency.features.chapters.service import create_chapter
 from civic_transparency.models.chapters import Chapter
-from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry
+from civic_transparency.services.national_office import (
+    get_local_chapter,
+)
 
 
 def require_unused_name(session: Session, *, name: str, chapter_id: int | None = None) -> None:
@@ -45,7 +47,7 @@ def edit_chapter(
     update: ChapterUpdate | ChapterDetailsUpdate,
 ) -> Chapter:
     """Apply update. The slug is kept, so that shared links survive a rename."""
-    chapter = get_record(session, Chapter, chapter_id)
+    chapter = get_local_chapter(session, chapter_id)
     chapter.advance_version(expected_version=update.version)
     if isinstance(update, ChapterUpdate):
         require_unused_name(session, name=update.name, chapter_id=chapter.id)
@@ -64,7 +66,7 @@ def edit_chapter(
 def set_chapter_activation(
     session: Session, account: SignedInAccount, *, chapter_id: int, is_active: bool
 ) -> None:
-    chapter = get_record(session, Chapter, chapter_id)
+    chapter = get_local_chapter(session, chapter_id)
     if chapter.is_active == is_active:
         return
     chapter.is_active = is_active

@@ -8,6 +8,9 @@ from civic_transparency.features.community.schemas import CommunityActivity
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.reports import Report
+from civic_transparency.services.national_office import (
+    IS_LISTED_CHAPTER,
+)
 from civic_transparency.services.public_events import IS_PUBLIC_EVENT, build_next_occurrence_filter
 
 # Limited per type, so that a batch of new chapters or events does not displace the other types.
@@ -15,7 +18,7 @@ MAX_ITEM_COUNT_PER_TYPE = 3
 
 SELECT_CHAPTERS = (
     select(Chapter.slug, Chapter.name, Chapter.state, Chapter.created_at)
-    .where(Chapter.is_active)
+    .where(IS_LISTED_CHAPTER)
     .order_by(Chapter.created_at.desc(), Chapter.id.desc())
 )
 SELECT_EVENTS = (

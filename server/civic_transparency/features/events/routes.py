@@ -32,7 +32,7 @@ from civic_transparency.features.events.schemas import (
     RsvpOutcome,
 )
 from civic_transparency.models.events import Event
-from civic_transparency.services.access.records import get_active_chapter
+from civic_transparency.services.access.records import get_publisher
 from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, ConsentForm
 from civic_transparency.services.codes.submissions import ConfirmationRequest
 from civic_transparency.services.codes.verification import CodeRequest
@@ -90,7 +90,7 @@ def get_event_calendar(event_id: RecordId, database: DatabaseDep) -> Response:
 @router.get("/chapters/{slug}/calendar.ics", response_class=Response)
 def get_chapter_calendar(slug: Slug, request: Request, settings: SettingsDep) -> Response:
     def render_feed(session: Session) -> bytes:
-        chapter = get_active_chapter(session, slug)
+        chapter = get_publisher(session, slug)
         cutoff = get_current_time() - FEED_HISTORY
         events = session.scalars(
             select(Event)

@@ -15,6 +15,9 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 from civic_transparency.models.reports import Report
+from civic_transparency.services.national_office import (
+    IS_LISTED_CHAPTER,
+)
 from civic_transparency.services.public_events import IS_PUBLIC_EVENT, build_next_occurrence_filter
 
 
@@ -39,7 +42,7 @@ def compute_site_stats(session: Session) -> SiteStats:
     active_chapter_ids = select(Chapter.id).where(Chapter.is_active)
     count = select(func.count())
     return SiteStats(
-        chapters=session.scalar(count.where(Chapter.is_active)),
+        chapters=session.scalar(count.where(IS_LISTED_CHAPTER)),
         members=session.scalar(
             count.where(Member.chapter_id.in_(active_chapter_ids), Member.status == "active")
         ),

@@ -8,6 +8,11 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.models.base import Record
 from civic_transparency.models.chapters import Chapter
+from civic_transparency.services.national_office import (
+    IS_LISTED_CHAPTER,
+    NATIONAL_OFFICE_SLUG,
+    get_national_office,
+)
 
 RecordT = TypeVar("RecordT", bound=Record)
 
@@ -21,7 +26,14 @@ def get_record(session: Session, model: type[RecordT], record_id: int, **scope: 
 
 
 def get_active_chapter(session: Session, slug: str) -> Chapter:
-    chapter = session.scalar(select(Chapter).where(Chapter.slug == slug, Chapter.is_active))
+    chapter = session.scalar(select(Chapter).where(Chapter.slug == slug, IS_LISTED_CHAPTER))
     if chapter is None:
         raise NotFoundError("We could not find that chapter. It may have closed.")
     return chapter
+
+
+def get_publisher(session: Session, slug: str) -> Chapter:
+    """Return an active chapter or the national office."""
+    if slug == NATIONAL_OFFICE_SLUG:
+        return get_national_office(session)
+    return get_active_chapter(session, slug)

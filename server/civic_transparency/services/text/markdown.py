@@ -39,7 +39,10 @@ RENDERER = HtmlRenderer()
 
 def render_markdown(source: str, *, base_url: str = "") -> str:
     """Return source as HTML. Relative links are resolved against base_url, if it is given."""
-    tokens = PARSER.parse(source)
+    return render_tokens(PARSER.parse(source), base_url=base_url)
+
+
+def render_tokens(tokens: list[Token], *, base_url: str = "") -> str:
     for token in tokens:
         # The page or message has its own h1.
         if token.tag == "h1":

@@ -6,9 +6,11 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.features.accounts.admins.schemas import AdminInvitation, AdminSummary
 from civic_transparency.models.accounts import Account, AdminRole
-from civic_transparency.models.chapters import Chapter
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.codes.verification import revoke_codes
+from civic_transparency.services.national_office import (
+    get_local_chapter,
+)
 
 
 def require_unused_email(session: Session, email: str) -> None:
@@ -33,7 +35,7 @@ def assign_role(session: Session, account: Account, values: AdminInvitation) -> 
         return
     if values.chapter_id is None:
         raise InvalidInputError("Choose this admin's chapter.", field="chapter_id")
-    account.chapter_id = get_record(session, Chapter, values.chapter_id).id
+    account.chapter_id = get_local_chapter(session, values.chapter_id).id
     if values.admin_role_id is None:
         account.admin_role_id = session.scalar(select(AdminRole.id).where(AdminRole.is_default))
     else:

@@ -13,6 +13,9 @@ from civic_transparency.features.analytics.health.figures import (
 from civic_transparency.features.analytics.health.schemas import ChapterHealth, HealthQuery
 from civic_transparency.features.chapters.listing import search_chapter_ids
 from civic_transparency.models.chapters import Chapter
+from civic_transparency.services.national_office import (
+    IS_LISTED_CHAPTER,
+)
 from civic_transparency.services.organizers import HAS_ORGANIZER
 
 
@@ -26,7 +29,7 @@ def list_health_page(session: Session, query: HealthQuery) -> Page[ChapterHealth
 
 def list_chapter_ids(session: Session, query: HealthQuery) -> list[int]:
     """Return the ids of the active chapters that match query, in its order."""
-    statement = select(Chapter.id).where(Chapter.is_active)
+    statement = select(Chapter.id).where(IS_LISTED_CHAPTER)
     if query.search:
         statement = statement.where(Chapter.id.in_(search_chapter_ids(session, query.search)))
     if query.is_dormant is not None:

@@ -12,6 +12,9 @@ from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry
 from civic_transparency.services.mail.content import MailContent
 from civic_transparency.services.mail.outbox import enqueue_mail
+from civic_transparency.services.national_office import (
+    IS_LISTED_CHAPTER,
+)
 from civic_transparency.services.organizers import HAS_ORGANIZER
 
 TEST_MAIL = MailContent(
@@ -43,7 +46,7 @@ def compute_launch_checklist(session: Session, *, account_id: int) -> LaunchChec
 
 
 def count_chapters_without_organizer(session: Session) -> int:
-    statement = select(func.count(Chapter.id)).where(Chapter.is_active, ~HAS_ORGANIZER)
+    statement = select(func.count(Chapter.id)).where(IS_LISTED_CHAPTER, ~HAS_ORGANIZER)
     return session.scalars(statement).one()
 
 

@@ -25,6 +25,9 @@ from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry
 from civic_transparency.services.mail.content import MailContent
 from civic_transparency.services.mail.outbox import enqueue_mail
+from civic_transparency.services.national_office import (
+    get_local_chapter,
+)
 
 
 def list_application_page(
@@ -71,7 +74,7 @@ def approve_organizer(
 ) -> Chapter:
     """Approve the application for an existing chapter, which becomes active if it is not."""
     application = record_decision(session, application_id=application_id, status="approved")
-    chapter = get_record(session, Chapter, chapter_id)
+    chapter = get_local_chapter(session, chapter_id)
     if not chapter.is_active:
         set_chapter_activation(session, account, chapter_id=chapter.id, is_active=True)
     content = build_organizer_approval_mail(chapter)

@@ -15,7 +15,10 @@ from civic_transparency.features.site.pages.previews import SITE_NAME, Preview
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.reports import Report
-from civic_transparency.services.access.records import get_active_chapter, get_record
+from civic_transparency.services.access.records import get_publisher, get_record
+from civic_transparency.services.national_office import (
+    IS_LISTED_CHAPTER,
+)
 from civic_transparency.services.public_events import IS_PUBLIC_EVENT, get_public_event
 
 Key = TypeVar("Key")
@@ -30,7 +33,7 @@ class RecordType(Generic[Key]):
 
 
 def load_chapter_preview(session: Session, slug: str) -> Preview:
-    chapter = get_active_chapter(session, slug)
+    chapter = get_publisher(session, slug)
     return Preview(f"{chapter.name} · {SITE_NAME}", chapter.description)
 
 
@@ -56,7 +59,7 @@ RECORD_TYPES: dict[str, RecordType[Any]] = {
     "chapter": RecordType(
         key_adapter=TypeAdapter(Slug),
         load_preview=load_chapter_preview,
-        select_sitemap_keys=select(Chapter.slug).where(Chapter.is_active),
+        select_sitemap_keys=select(Chapter.slug).where(IS_LISTED_CHAPTER),
     ),
     "report": RecordType(
         key_adapter=TypeAdapter(RecordId),

@@ -11,6 +11,9 @@ from civic_transparency.features.accounts.admins.bulk.schemas import InvitationR
 from civic_transparency.features.accounts.admins.schemas import AdminInvitation
 from civic_transparency.models.accounts import Account, AdminRole
 from civic_transparency.models.chapters import Chapter
+from civic_transparency.services.national_office import (
+    IS_LOCAL_CHAPTER,
+)
 
 PROBLEMS_BY_FIELD = {
     "name": "Give a name of at most 120 characters first.",
@@ -45,7 +48,7 @@ def check_invitation_list(session: Session, text: str) -> list[InvitationRow]:
 def build_chapter_index(session: Session) -> ChapterIndex:
     """Index each chapter by its name, city and aliases. A name, being unique, has precedence."""
     chapters = session.execute(
-        select(Chapter.id, Chapter.name, Chapter.city, Chapter.aliases)
+        select(Chapter.id, Chapter.name, Chapter.city, Chapter.aliases).where(IS_LOCAL_CHAPTER)
     ).all()
     index: ChapterIndex = defaultdict(set)
     for chapter_id, name, city, aliases in chapters:

@@ -1,0 +1,38 @@
+from datetime import datetime
+from typing import Annotated
+
+from pydantic import BaseModel, Field
+
+from civic_transparency.core.envelope import ResponseModel
+from civic_transparency.core.fields import NonEmpty, Text
+from civic_transparency.models.site import PageSlug
+from civic_transparency.services.text.markdown import MAX_MARKDOWN_LENGTH
+
+
+class PageSection(ResponseModel):
+    id: str
+    # None for the text before the first heading.
+    title: str | None
+    html: str
+
+
+class PublicPage(ResponseModel):
+    sections: list[PageSection]
+    # None while the page shows its default text.
+    updated_at: datetime | None
+
+
+class ManagedPage(ResponseModel):
+    """One version of a page. Version 0 is the default text, which has no time or author."""
+
+    slug: PageSlug
+    title: str
+    version: int
+    body: str
+    updated_at: datetime | None
+    author_name: str | None
+
+
+class PageUpdate(BaseModel):
+    body: Annotated[Text, NonEmpty, Field(max_length=MAX_MARKDOWN_LENGTH)]
+    version: int
