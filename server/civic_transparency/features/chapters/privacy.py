@@ -1,5 +1,6 @@
 """Export, erasure and retention of applications, and of a member's public contact details."""
 
+from collections.abc import Sequence
 from datetime import datetime, timedelta
 
 from sqlalchemy import delete, select
@@ -42,9 +43,13 @@ def export_applications(session: Session, *, email: str | None) -> list[StoredAp
     return [StoredApplication.model_validate(row) for row in session.scalars(statement)]
 
 
-def erase_founding_application(session: Session, *, chapter_id: int, email: str) -> None:
-    """Delete the application that created the chapter, if email submitted it."""
-    session.execute(delete(ChapterApplication).filter_by(chapter_id=chapter_id, email=email))
+def erase_founding_application(session: Session, *, chapter_id: int, emails: list[str]) -> None:
+    """Delete the application that created the chapter, if one of emails submitted it."""
+    session.execute(
+        delete(ChapterApplication)
+        .filter_by(chapter_id=chapter_id)
+        .where(ChapterApplication.email.in_(emails))
+    )
 
 
 def erase_applications(session: Session, *, email: str) -> None:
@@ -54,18 +59,22 @@ def erase_applications(session: Session, *, email: str) -> None:
     delete_mail_by_kind(session, APPLICATION_CONFIRMATION, APPLICATION_DECISION, email=email)
 
 
-def erase_public_contact(session: Session, member: Member, *, emails: list[str]) -> None:
-    """Clear each public contact field that equals a current or previous detail of member."""
-    chapter = session.get_one(Chapter, member.chapter_id)
+def erase_public_contact(session: Session, members: Sequence[Member], *, emails: list[str]) -> None:
+    """Clear each public contact field that equals a current or previous detail of members."""
+    chapter = session.get_one(Chapter, members[0].chapter_id)
     # Anyone can request to join under the coordinator's name and phone. Only the email is verified.
-    if member.status == "pending" and chapter.contact_email not in emails:
-        return
-    names_and_phones = [(member.name, member.phone), *member.previous_names_and_phones]
+    is_contact_email = chapter.contact_email in emails
+    names_and_phones = [
+        pair
+        for member in members
+        if member.status != "pending" or is_contact_email
+        for pair in [(member.name, member.phone), *member.previous_names_and_phones]
+    ]
     names = {normalize_name(name) for name, _ in names_and_phones if name}
     phones = {phone for _, phone in names_and_phones if phone}
     is_match_by_field = {
         "coordinator": chapter.coordinator and normalize_name(chapter.coordinator) in names,
-        "contact_email": chapter.contact_email in emails,
+        "contact_email": is_contact_email,
         "contact_phone": chapter.contact_phone in phones,
     }
     matching_fields = [field for field, is_match in is_match_by_field.items() if is_match]

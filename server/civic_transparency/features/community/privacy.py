@@ -21,5 +21,5 @@ def export_posts(session: Session, *, member_id: int) -> list[StoredPost]:
     return [StoredPost.model_validate(post) for post in session.scalars(statement)]
 
 
-def erase_posts(session: Session, *, member_id: int) -> None:
-    session.execute(delete(CommunityPost).filter_by(member_id=member_id))
+def erase_posts(session: Session, *, member_ids: list[int]) -> None:
+    session.execute(delete(CommunityPost).where(CommunityPost.member_id.in_(member_ids)))

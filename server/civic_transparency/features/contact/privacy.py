@@ -28,8 +28,12 @@ def export_contact_messages(
     return [StoredContactMessage.model_validate(message) for message in messages]
 
 
-def erase_contact_messages(session: Session, *, chapter_id: int | None, email: str) -> None:
-    session.execute(delete(ContactMessage).filter_by(chapter_id=chapter_id, email=email))
+def erase_contact_messages(session: Session, *, chapter_id: int | None, emails: list[str]) -> None:
+    session.execute(
+        delete(ContactMessage)
+        .filter_by(chapter_id=chapter_id)
+        .where(ContactMessage.email.in_(emails))
+    )
 
 
 def purge_contact_messages(database: Database, settings: Settings) -> None:

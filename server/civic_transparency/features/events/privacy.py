@@ -1,5 +1,6 @@
 """Export, erasure and retention of RSVPs. Past counts stay; future seats are freed."""
 
+from collections.abc import Sequence
 from datetime import datetime, timedelta
 
 from sqlalchemy import ColumnElement, delete, false, select, update
@@ -11,7 +12,6 @@ from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.events.attendees.attendee_list import (
     IS_LISTED,
-    list_member_ids_by_name,
 )
 from civic_transparency.features.events.rsvps import seats
 from civic_transparency.features.events.schedule import get_event_status
@@ -46,55 +46,86 @@ def export_rsvps(session: Session, member: Member) -> list[StoredRsvp]:
     return [StoredRsvp.model_validate(row) for row in rows]
 
 
-def erase_rsvps(session: Session, member: Member, *, emails: list[str]) -> None:
-    """Erase the RSVPs that are linked to member, use one of emails or have only member's name."""
-    belongs_to_member = (
-        (Rsvp.member_id == member.id) | Rsvp.email.in_(emails) | build_name_filter(session, member)
+def erase_rsvps(session: Session, members: Sequence[Member], *, emails: list[str]) -> None:
+    """Erase the RSVPs that are linked to members, use one of emails or have only their name."""
+    chapter_id = members[0].chapter_id
+    belongs_to_members = Rsvp.event_id.in_(select(Event.id).filter_by(chapter_id=chapter_id)) & (
+        Rsvp.member_id.in_([member.id for member in members])
+        | Rsvp.email.in_(emails)
+        | build_name_filter(session, members)
     )
-    rows = session.execute(
-        select(Rsvp, Event)
-        .join(Event)
-        .where(Event.chapter_id == member.chapter_id, belongs_to_member)
+    events = session.scalars(
+        select(Event).where(Event.id.in_(select(Rsvp.event_id).where(belongs_to_members)))
     ).all()
-    for rsvp, event in rows:
-        status = get_event_status(event)
-        # An ongoing event can still be postponed, and an anonymous RSVP would then hold a seat.
-        if status == "upcoming" or (status == "ongoing" and not rsvp.has_attended):
-            rsvp.status, rsvp.has_attended = "cancelled", False
-        seats.anonymize_rsvp(session, rsvp)
-    for _, event in rows:
+    upcoming_ids = [event.id for event in events if get_event_status(event) == "upcoming"]
+    ongoing_ids = [event.id for event in events if get_event_status(event) == "ongoing"]
+    # An ongoing event can still be postponed, and an anonymous RSVP would then hold a seat.
+    holds_seat = Rsvp.event_id.in_(upcoming_ids) | (
+        Rsvp.event_id.in_(ongoing_ids) & ~Rsvp.has_attended
+    )
+    session.execute(
+        update(Rsvp)
+        .where(belongs_to_members, holds_seat)
+        .values(status="cancelled", has_attended=False)
+    )
+    anonymize_rsvps(session, belongs_to_members)
+    for event in events:
         seats.promote_waitlisted_rsvps(session, event)
 
 
-def build_name_filter(session: Session, member: Member) -> ColumnElement[bool]:
-    """Match the RSVPs that an admin added under member's name and that no member is linked to."""
+def build_name_filter(session: Session, members: Sequence[Member]) -> ColumnElement[bool]:
+    """Match the RSVPs that an admin added under a member's name and that no member is linked to."""
+    chapter_id = members[0].chapter_id
     has_member = select(Member).where(Member.id == Rsvp.member_id, Member.status != "erased")
     unlinked_rsvps = session.execute(
-        select(Rsvp.id, Rsvp.name)
+        select(Rsvp.id, Rsvp.name, (Event.ends_at <= get_current_time()).label("is_finished"))
         .join(Event)
-        .where(Event.chapter_id == member.chapter_id, IS_LISTED)
+        .where(Event.chapter_id == chapter_id, IS_LISTED)
         .where(Rsvp.email.is_(None), ~has_member.exists())
     )
-    has_member_name = Rsvp.id.in_(
-        [rsvp.id for rsvp in unlinked_rsvps if rsvp.name.casefold() == member.name.casefold()]
+    names = {member.name.casefold() for member in members}
+    named_rsvps = [rsvp for rsvp in unlinked_rsvps if rsvp.name.casefold() in names]
+    if not named_rsvps:
+        return false()
+    other_names = session.scalars(
+        select(Member.name)
+        .filter_by(chapter_id=chapter_id)
+        .where(Member.id.not_in([member.id for member in members]))
     )
-    member_ids = list_member_ids_by_name(session, chapter_id=member.chapter_id, name=member.name)
-    if member_ids == [member.id]:
-        return has_member_name
     # A seat at an unfinished event may belong to another member with the same name, so it is
     # freed only when the last such member is erased.
-    return has_member_name & (Event.ends_at <= get_current_time())
-
-
-def erase_organizer(session: Session, *, member_id: int) -> None:
-    session.execute(
-        update(Event).filter_by(organizer_member_id=member_id).values(organizer_member_id=None)
+    unshared_names = names - {name.casefold() for name in other_names}
+    return Rsvp.id.in_(
+        [
+            rsvp.id
+            for rsvp in named_rsvps
+            if rsvp.is_finished or rsvp.name.casefold() in unshared_names
+        ]
     )
 
 
-def unlink_rsvps(session: Session, *, member_id: int) -> None:
-    """Turn the member's RSVPs into a visitor's."""
-    session.execute(update(Rsvp).filter_by(member_id=member_id).values(member_id=None))
+def anonymize_rsvps(session: Session, *conditions: ColumnElement[bool]) -> None:
+    """Delete the people's details and codes. status and has_attended stay, for the counts."""
+    session.execute(
+        delete(VerificationCode).where(
+            VerificationCode.purpose == "rsvp_cancellation",
+            VerificationCode.subject_id.in_(select(Rsvp.id).where(*conditions)),
+        )
+    )
+    seats.clear_rsvp_identities(session, *conditions)
+
+
+def erase_organizers(session: Session, *, member_ids: list[int]) -> None:
+    session.execute(
+        update(Event)
+        .where(Event.organizer_member_id.in_(member_ids))
+        .values(organizer_member_id=None)
+    )
+
+
+def unlink_rsvps(session: Session, *, member_ids: list[int]) -> None:
+    """Turn the members' RSVPs into visitors'."""
+    session.execute(update(Rsvp).where(Rsvp.member_id.in_(member_ids)).values(member_id=None))
 
 
 def purge_rsvps(database: Database, settings: Settings) -> None:
@@ -102,10 +133,4 @@ def purge_rsvps(database: Database, settings: Settings) -> None:
     cutoff = get_current_time() - timedelta(days=settings.rsvp_retention_days)
     is_expired = Rsvp.event_id.in_(select(Event.id).where(Event.ends_at <= cutoff))
     with database.begin_write() as session:
-        session.execute(
-            delete(VerificationCode).where(
-                VerificationCode.purpose == "rsvp_cancellation",
-                VerificationCode.subject_id.in_(select(Rsvp.id).where(is_expired, IS_LISTED)),
-            )
-        )
-        seats.clear_rsvp_identities(session, is_expired, IS_LISTED)
+        anonymize_rsvps(session, is_expired, IS_LISTED)

@@ -54,9 +54,13 @@ def set_name_and_phone(member: Member, *, name: str, phone: str | None) -> None:
     member.phone = phone
 
 
+def get_latest_email(member: Member) -> str | None:
+    """Return the email under which member's opt-out is stored."""
+    return member.email or next(reversed(member.previous_emails), None)
+
+
 def has_member_opted_out(session: Session, member: Member) -> bool:
-    """Return whether member.email, or without one the latest previous email, has opted out."""
-    latest_email = member.email or next(reversed(member.previous_emails), None)
+    latest_email = get_latest_email(member)
     return latest_email is not None and is_opted_out(
         session, chapter_id=member.chapter_id, email=latest_email
     )

@@ -55,17 +55,6 @@ def find_member_by_email(session: Session, *, chapter_id: int, email: str) -> Me
     return session.scalar(select(Member).filter_by(chapter_id=chapter_id, email=email))
 
 
-def add_suppression(
-    session: Session, *, chapter_id: int, name: str, email: str | None, phone: str | None
-) -> None:
-    salt = session.get_one(Chapter, chapter_id).suppression_salt
-    identity_hashes = hash_identities(salt, name=name, email=email, phone=phone)
-    session.add_all(
-        MemberSuppression(chapter_id=chapter_id, identity_hash=identity_hash)
-        for identity_hash in identity_hashes - get_suppressed_hashes(session, chapter_id=chapter_id)
-    )
-
-
 def remove_suppression(session: Session, member: Member) -> None:
     salt = session.get_one(Chapter, member.chapter_id).suppression_salt
     hashes = hash_identities(salt, name=member.name, email=member.email, phone=member.phone)

@@ -17,7 +17,7 @@ from civic_transparency.models.members import Member
 from civic_transparency.models.messaging import Subscription
 from civic_transparency.services.mail.deletion import delete_mail_by_kind
 from civic_transparency.services.mail.preferences import (
-    delete_preference,
+    delete_preferences,
     is_opted_out,
 )
 
@@ -42,7 +42,7 @@ def erase_subscription(session: Session, *, email: str) -> None:
     """Delete the subscription, confirmed or not. Its newsletters cascade from the preference."""
     session.execute(delete(Subscription).filter_by(email=email))
     session.execute(delete(VerificationCode).filter_by(purpose="subscription", email=email))
-    delete_preference(session, chapter_id=None, email=email)
+    delete_preferences(session, chapter_id=None, emails=[email])
     delete_mail_by_kind(session, SUBSCRIPTION_CONFIRMATION, email=email)
 
 

@@ -9,7 +9,7 @@ from civic_transparency.features.members.editing import get_member, record_membe
 from civic_transparency.features.members.join_requests import decline_requests
 from civic_transparency.features.members.schemas import DeclinedJoinRequests, JoinRequestSelection
 from civic_transparency.features.messaging.privacy import erase_subscription
-from civic_transparency.features.privacy.erasure import erase_join_request, erase_member
+from civic_transparency.features.privacy.erasure import erase_join_requests, erase_members
 from civic_transparency.features.privacy.export import export_chapter_records
 from civic_transparency.features.privacy.schemas import MemberPersonalData
 from civic_transparency.models.messaging import Subscription
@@ -38,7 +38,7 @@ def remove_member(
 ) -> Envelope[None]:
     """Erase a member. has_left records that they asked for it, so that imports skip them."""
     with database.begin_write() as session:
-        erase_member(session, get_member(session, access, member_id), has_left=has_left)
+        erase_members(session, [get_member(session, access, member_id)], has_left=has_left)
         summary = f"Removed member #{member_id}" + (" at their request" if has_left else "")
         record_member_audit_entry(session, access, verb="remove", summary=summary)
         return Envelope(data=None)
@@ -50,8 +50,7 @@ def decline_join_requests(
 ) -> Envelope[DeclinedJoinRequests]:
     with database.begin_write() as session:
         members = decline_requests(session, access, selection.member_ids)
-        for member in members:
-            erase_join_request(session, member)
+        erase_join_requests(session, members)
         return Envelope(data=DeclinedJoinRequests(declined_count=len(members)))
 
 

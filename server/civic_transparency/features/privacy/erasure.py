@@ -1,5 +1,7 @@
 """Erasure of a member's records. Each feature's privacy module erases its own tables."""
 
+from collections.abc import Sequence
+
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.database import Database
@@ -11,52 +13,54 @@ from civic_transparency.features.chapters.privacy import (
 )
 from civic_transparency.features.community.privacy import erase_posts
 from civic_transparency.features.contact.privacy import erase_contact_messages
-from civic_transparency.features.events.privacy import erase_organizer, erase_rsvps, unlink_rsvps
-from civic_transparency.features.members.editing import has_member_opted_out
+from civic_transparency.features.events.privacy import erase_organizers, erase_rsvps, unlink_rsvps
 from civic_transparency.features.members.phone_requests import list_expired_requests
 from civic_transparency.features.members.privacy import (
-    clear_mistaken_join_date,
+    clear_mistaken_join_dates,
     erase_join_codes,
-    erase_roster_row,
+    erase_roster_rows,
     list_member_emails,
-    suppress_member,
+    list_opted_out_members,
+    suppress_members,
 )
 from civic_transparency.features.messaging.privacy import erase_subscription
 from civic_transparency.features.privacy.schemas import LeaveRequest
 from civic_transparency.models.members import Member
-from civic_transparency.services.codes.verification import delete_codes_for_email
+from civic_transparency.services.codes.verification import delete_codes_for_emails
 from civic_transparency.services.mail.deletion import (
     delete_chapter_mail,
     delete_unreferenced_bodies,
 )
-from civic_transparency.services.mail.preferences import delete_preference
+from civic_transparency.services.mail.preferences import delete_preferences
 from civic_transparency.services.mail.reply_to import clear_reply_to
 
 
-def erase_member(session: Session, member: Member, *, has_left: bool) -> None:
-    """Erase the chapter's records. has_left is whether the member asked for the erasure."""
-    if has_left or has_member_opted_out(session, member):
-        suppress_member(session, member)
+def erase_members(session: Session, members: Sequence[Member], *, has_left: bool) -> None:
+    """Erase the records of one chapter's members. has_left is whether they asked for it.
+
+    The statement count does not depend on len(members), which must be at least 1.
+    """
+    member_ids = [member.id for member in members]
+    suppress_members(session, members if has_left else list_opted_out_members(session, members))
     if not has_left:
-        clear_mistaken_join_date(member)
-    emails = list_member_emails(session, member)
-    erase_public_contact(session, member, emails=emails)
-    erase_organizer(session, member_id=member.id)
-    erase_rsvps(session, member, emails=emails)
-    erase_posts(session, member_id=member.id)
-    for email in emails:
-        erase_email_records(session, chapter_id=member.chapter_id, email=email)
-    erase_roster_row(session, member)
+        clear_mistaken_join_dates(session, member_ids=member_ids)
+    emails = list_member_emails(session, members)
+    erase_public_contact(session, members, emails=emails)
+    erase_organizers(session, member_ids=member_ids)
+    erase_rsvps(session, members, emails=emails)
+    erase_posts(session, member_ids=member_ids)
+    erase_email_records(session, chapter_id=members[0].chapter_id, emails=emails)
+    erase_roster_rows(session, member_ids=member_ids)
 
 
-def erase_email_records(session: Session, *, chapter_id: int, email: str) -> None:
-    erase_contact_messages(session, chapter_id=chapter_id, email=email)
-    erase_founding_application(session, chapter_id=chapter_id, email=email)
-    clear_reply_to(session, chapter_id=chapter_id, email=email)
-    delete_codes_for_email(session, chapter_id=chapter_id, email=email)
-    delete_preference(session, chapter_id=chapter_id, email=email)
+def erase_email_records(session: Session, *, chapter_id: int, emails: list[str]) -> None:
+    erase_contact_messages(session, chapter_id=chapter_id, emails=emails)
+    erase_founding_application(session, chapter_id=chapter_id, emails=emails)
+    clear_reply_to(session, chapter_id=chapter_id, emails=emails)
+    delete_codes_for_emails(session, chapter_id=chapter_id, emails=emails)
+    delete_preferences(session, chapter_id=chapter_id, emails=emails)
     # Last, because it also deletes the bodies of the messages that the calls above cascade to.
-    delete_chapter_mail(session, chapter_id=chapter_id, email=email)
+    delete_chapter_mail(session, chapter_id=chapter_id, emails=emails)
 
 
 def erase_national_records(session: Session, request: LeaveRequest, *, email: str) -> None:
@@ -70,18 +74,21 @@ def erase_national_records(session: Session, request: LeaveRequest, *, email: st
     if request.should_erase_applications:
         erase_applications(session, email=email)
     if request.should_erase_national_messages:
-        erase_contact_messages(session, chapter_id=None, email=email)
+        erase_contact_messages(session, chapter_id=None, emails=[email])
     delete_unreferenced_bodies(session)
 
 
-def erase_join_request(session: Session, member: Member) -> None:
-    """Erase a pending member. They keep their RSVPs, as a visitor."""
-    erase_join_codes(session, member)
-    unlink_rsvps(session, member_id=member.id)
-    erase_roster_row(session, member)
+def erase_join_requests(session: Session, members: Sequence[Member]) -> None:
+    """Erase one chapter's pending members. They keep their RSVPs, as visitors."""
+    if not members:
+        return
+    member_ids = [member.id for member in members]
+    erase_join_codes(session, members)
+    unlink_rsvps(session, member_ids=member_ids)
+    erase_roster_rows(session, member_ids=member_ids)
 
 
 def purge_join_requests(database: Database, _settings: Settings) -> None:
     with database.begin_write() as session:
         for member in list_expired_requests(session):
-            erase_join_request(session, member)
+            erase_join_requests(session, [member])

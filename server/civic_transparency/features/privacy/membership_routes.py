@@ -8,8 +8,8 @@ from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.idempotency import idempotent
 from civic_transparency.features.members.phone_requests import get_request
 from civic_transparency.features.privacy.erasure import (
-    erase_join_request,
-    erase_member,
+    erase_join_requests,
+    erase_members,
     erase_national_records,
 )
 from civic_transparency.features.privacy.export import export_own_records
@@ -32,7 +32,7 @@ def leave_chapter(body: LeaveRequest, database: DatabaseDep) -> Envelope[None]:
     with database.begin_write() as session:
         member = authenticate_member(session, body.code)
         email = member.email
-        erase_member(session, member, has_left=True)
+        erase_members(session, [member], has_left=True)
         if email:
             erase_national_records(session, body, email=email)
         return Envelope(data=None)
@@ -43,7 +43,7 @@ def withdraw_join_request(body: CodeRequest, database: DatabaseDep) -> Envelope[
     with database.begin_write() as session:
         member = get_request(session, body.code)
         if member.status == "pending":
-            erase_join_request(session, member)
+            erase_join_requests(session, [member])
         elif member.status != "erased":
             raise ConflictError("Your request was approved. To leave, use your membership link.")
         return Envelope(data=None)

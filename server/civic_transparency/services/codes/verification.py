@@ -150,8 +150,12 @@ def revoke_codes(session: Session, *purposes: CodePurpose, subject_id: int) -> N
     )
 
 
-def delete_codes_for_email(session: Session, *, chapter_id: int, email: str) -> None:
-    session.execute(delete(VerificationCode).filter_by(chapter_id=chapter_id, email=email))
+def delete_codes_for_emails(session: Session, *, chapter_id: int, emails: list[str]) -> None:
+    session.execute(
+        delete(VerificationCode)
+        .filter_by(chapter_id=chapter_id)
+        .where(VerificationCode.email.in_(emails))
+    )
 
 
 def delete_expired_codes(session: Session) -> None:

@@ -13,7 +13,7 @@ from civic_transparency.services.mail.connection_schedule import (
 from civic_transparency.services.mail.deletion import delete_unreferenced_bodies
 from civic_transparency.services.mail.failures import DeliveryFailure
 from civic_transparency.services.mail.outbox import RETRY_PERIOD
-from civic_transparency.services.mail.refusals import delete_refusal, record_refusal
+from civic_transparency.services.mail.refusals import delete_refusals, record_refusal
 
 MAX_DEFERRAL_BACKOFF_SECONDS = 30 * 60
 
@@ -53,7 +53,7 @@ def update_message(
 def mark_delivered(session: Session, message: OutboxMessage) -> None:
     refused_change = -1 if message.is_recipient_refused else 0
     update_mailing(session, message, delivered_change=1, refused_change=refused_change)
-    delete_refusal(session, email=message.recipient)
+    delete_refusals(session, emails=[message.recipient])
     body_id = message.body_id
     message.status = "delivered"
     message.is_recipient_refused = False

@@ -8,7 +8,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.mail import OutboxBody, OutboxMessage
 from civic_transparency.services.mail.kinds import MailKind
-from civic_transparency.services.mail.refusals import delete_refusal
+from civic_transparency.services.mail.refusals import delete_refusals
 
 MESSAGE_RETENTION = timedelta(days=30)
 IS_UNDELIVERED = OutboxMessage.status != "delivered"
@@ -16,15 +16,15 @@ IS_UNDELIVERED = OutboxMessage.status != "delivered"
 
 def delete_mail_by_kind(session: Session, *kinds: MailKind, email: str) -> None:
     """Delete every message of kinds to email, delivered or not, and a refusal of email."""
-    delete_refusal(session, email=email)
+    delete_refusals(session, emails=[email])
     delete_messages(session, build_kind_filter(*kinds), OutboxMessage.recipient == email)
 
 
-def delete_chapter_mail(session: Session, *, chapter_id: int, email: str) -> None:
-    """Delete every message of the chapter to email, delivered or not, and a refusal of email."""
-    delete_refusal(session, email=email)
+def delete_chapter_mail(session: Session, *, chapter_id: int, emails: list[str]) -> None:
+    """Delete every message of the chapter to emails, delivered or not, and their refusals."""
+    delete_refusals(session, emails=emails)
     delete_messages(
-        session, OutboxMessage.chapter_id == chapter_id, OutboxMessage.recipient == email
+        session, OutboxMessage.chapter_id == chapter_id, OutboxMessage.recipient.in_(emails)
     )
 
 

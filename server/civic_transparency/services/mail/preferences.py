@@ -93,5 +93,9 @@ def delete_opted_out_mail(session: Session, *, chapter_id: int | None) -> None:
     )
 
 
-def delete_preference(session: Session, *, chapter_id: int | None, email: str) -> None:
-    session.execute(delete(MailPreference).filter_by(chapter_id=chapter_id, email=email))
+def delete_preferences(session: Session, *, chapter_id: int | None, emails: list[str]) -> None:
+    session.execute(
+        delete(MailPreference)
+        .filter_by(chapter_id=chapter_id)
+        .where(MailPreference.email.in_(emails))
+    )

@@ -25,5 +25,5 @@ def record_refusal(session: Session, *, email: str) -> None:
         session.add(RefusedEmail(email=email))
 
 
-def delete_refusal(session: Session, *, email: str) -> None:
-    session.execute(delete(RefusedEmail).filter_by(email=email))
+def delete_refusals(session: Session, *, emails: list[str]) -> None:
+    session.execute(delete(RefusedEmail).where(RefusedEmail.email.in_(emails)))

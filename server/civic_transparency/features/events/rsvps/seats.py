@@ -2,7 +2,7 @@
 
 from collections.abc import Callable, Iterable, Sequence
 
-from sqlalchemy import ColumnElement, and_, delete, func, select, update
+from sqlalchemy import ColumnElement, and_, func, select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.classification import build_anonymous_values
@@ -78,12 +78,6 @@ def build_code_filter(rsvp: Rsvp) -> ColumnElement[bool]:
         VerificationCode.email == rsvp.email,
     )
     return is_cancellation_code | is_confirmation_code
-
-
-def anonymize_rsvp(session: Session, rsvp: Rsvp) -> None:
-    """Delete the person's details and codes. status and has_attended stay, for the counts."""
-    session.execute(delete(VerificationCode).where(build_code_filter(rsvp)))
-    clear_rsvp_identities(session, Rsvp.id == rsvp.id)
 
 
 def clear_rsvp_identities(session: Session, *conditions: ColumnElement[bool]) -> None:
