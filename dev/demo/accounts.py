@@ -9,6 +9,7 @@ from civic_transparency.models.accounts import Account, AdminRole
 from civic_transparency.models.notifications import Notification
 from civic_transparency.services.access.passwords import hash_password
 from dev.demo.chapters import get_chapter
+from dev.demo.organizers import seed_organizers
 
 ACCOUNTS_PATH = Path(__file__).parent.parent / "accounts.json"
 SUPER_ADMIN_NAME = "Anjali Menon"
@@ -45,3 +46,4 @@ def seed_accounts(session: Session, settings: Settings) -> None:
             Notification(account_id=account.id, title=title, link_path=link_path)
             for title, link_path in NOTIFICATIONS_BY_ROLE[account.role]
         )
+    seed_organizers(session, admin_role_id=default_role.id)

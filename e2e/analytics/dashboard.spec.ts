@@ -14,7 +14,15 @@ test('an invitation appears in the activity log and the mail queue', async ({ pa
   await expect(page.getByRole('cell', { name: 'Delivered' })).toBeVisible()
 })
 
-for (const tabPath of ['', '/admins', '/roles', '/activity', '/mail']) {
+for (const tabPath of [
+  '',
+  '/admins',
+  '/admins/invite',
+  '/health',
+  '/roles',
+  '/activity',
+  '/mail',
+]) {
   test(`/admin/dashboard${tabPath} is accessible and fits 320 px`, async ({ page }) => {
     await page.setViewportSize({ width: 320, height: 700 })
     await signIn(page, SUPER_ADMIN)

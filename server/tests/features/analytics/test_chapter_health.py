@@ -11,6 +11,7 @@ from tests.support.factories import (
     create_member,
     create_report,
 )
+from tests.support.rti_factories import create_rti_request
 
 PATH = "/api/admin/chapter-health"
 NOW = datetime(2027, 6, 30, 12, tzinfo=UTC)
@@ -44,12 +45,21 @@ def busy_chapter(database, old_chapter):
     create_member(database, old_chapter)
     create_member(database, old_chapter, joined_at=date(2026, 1, 1))
     create_member(database, old_chapter, status="pending", joined_at=None)
-    create_contact_message(database, old_chapter, created_at=subtract_days(3))
+    create_contact_message(database, old_chapter, created_at=subtract_days(20))
     create_chapter_admin(database, old_chapter, last_login=subtract_days(4))
     for day_count in (1, 20, -5):
         create_event(database, old_chapter, starts_at=subtract_days(day_count))
     create_report(database, old_chapter, published_at=subtract_days(2))
     create_report(database, old_chapter, status="withdrawn")
+    # Overdue, in time, answered and not filed.
+    filed_in_may = ("filed", "2027-05-20")
+    for entries in (
+        [filed_in_may],
+        [("filed", "2027-06-20")],
+        [filed_in_may, ("replied", "2027-06-01")],
+        [],
+    ):
+        create_rti_request(database, old_chapter, entries=entries)
     return old_chapter
 
 
@@ -65,7 +75,9 @@ def test_row_has_the_figures_of_its_chapter(busy_chapter, other_chapter, list_he
             "member_growth": 1,
             "last_event_at": "2027-06-29T12:00:00Z",
             "last_report_at": "2027-06-28T12:00:00Z",
-            "oldest_work_at": "2027-06-27T12:00:00Z",
+            "open_rti_count": 2,
+            "overdue_rti_count": 1,
+            "oldest_work_at": "2027-06-10T12:00:00Z",
             "last_sign_in_at": "2027-06-26T12:00:00Z",
         }
     ]
@@ -78,6 +90,8 @@ def test_row_has_the_figures_of_its_chapter(busy_chapter, other_chapter, list_he
         ("member_growth", "descending"),
         ("last_event_at", "descending"),
         ("last_report_at", "descending"),
+        ("open_rti_count", "descending"),
+        ("overdue_rti_count", "descending"),
         ("oldest_work_at", "ascending"),
         ("last_sign_in_at", "descending"),
     ],
@@ -104,6 +118,9 @@ def test_shrinking_chapter_sorts_below_unchanged_ones(database, chapter, list_he
         (create_event, {"starts_at": subtract_days(91)}, True),
         (create_event, {"starts_at": subtract_days(-30)}, False),
         (create_event, {"cancelled_at": NOW}, True),
+        (create_event, {"is_draft": True}, True),
+        (create_rti_request, {"entries": [("filed", "2027-04-01")]}, False),
+        (create_rti_request, {"entries": [("filed", "2027-03-31")]}, True),
         (create_report, {"published_at": subtract_days(89)}, False),
         (create_report, {"published_at": subtract_days(91)}, True),
         (create_report, {"status": "withdrawn"}, True),

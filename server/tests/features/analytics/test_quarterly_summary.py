@@ -4,6 +4,7 @@ import pytest
 
 from tests.support.event_factories import create_rsvp
 from tests.support.factories import create_event, create_member, create_report
+from tests.support.rti_factories import create_rti_request
 
 # 1 October 2026 and 1 January 2027 begin at these times in IST.
 QUARTER_START = datetime(2026, 9, 30, 18, 30, tzinfo=UTC)
@@ -58,6 +59,7 @@ def test_held_events_are_listed_with_their_attendance(database, chapter, get_sum
     create_rsvp(database, event, has_attended=True)
     create_rsvp(database, event)
     create_event(database, chapter, starts_at=QUARTER_START, cancelled_at=QUARTER_START)
+    create_event(database, chapter, starts_at=QUARTER_START, is_draft=True)
     create_event(database, chapter, starts_at=QUARTER_END)
 
     events = get_summary()["events"]
@@ -74,3 +76,10 @@ def test_only_standing_reports_of_the_quarter_are_listed(
     create_report(database, other_chapter, published_at=QUARTER_START)
 
     assert [item["id"] for item in get_summary()["reports"]] == [report.id]
+
+
+def test_rti_requests_are_counted_by_their_filing_date(database, chapter, get_summary):
+    for filed_on in ("2026-09-30", "2026-10-01", "2026-12-31", "2027-01-01"):
+        create_rti_request(database, chapter, entries=[("filed", filed_on)])
+
+    assert get_summary()["filed_rti_count"] == 2

@@ -74,9 +74,9 @@ export default function ChapterHealthTab() {
         />
       </FilterPanel>
       <p className="text-sm text-muted">
-        A chapter is dormant if it is over 90 days old, has no event planned, and has held no event
-        and published no report in 90 days. Growth is members who joined less members who left, in
-        90 days.
+        A chapter is dormant if it is over 90 days old and has had no event, report or new RTI
+        request in 90 days, with no event planned. Growth is members who joined less members who
+        left, in 90 days.
       </p>
       <PagedList
         query={healthQuery}

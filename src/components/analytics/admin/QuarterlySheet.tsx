@@ -1,4 +1,4 @@
-import { CalendarDays, FileText, Ticket, Users } from 'lucide-react'
+import { CalendarDays, FileSearch, FileText, Users } from 'lucide-react'
 import { Panel } from '@/components/ui/Panel'
 import { StatRow } from '@/components/ui/StatRow'
 import type { QuarterlySummary } from '@/lib/api/admin/chapterHealth'
@@ -8,6 +8,7 @@ type QuarterlySheetProps = { chapterName: string; summary: QuarterlySummary }
 
 export function QuarterlySheet({ chapterName, summary }: QuarterlySheetProps) {
   const { events, reports } = summary
+  const attendance = events.reduce((total, event) => total + event.attendance, 0)
   return (
     <>
       <p className="font-heading text-lg font-bold">
@@ -21,12 +22,13 @@ export function QuarterlySheet({ chapterName, summary }: QuarterlySheetProps) {
             value: summary.roster_count,
             detail: `${formatNumber(summary.joined_count)} joined, ${formatNumber(summary.left_count)} left`,
           },
-          { label: 'Events held', icon: CalendarDays, value: events.length },
           {
-            label: 'Attendance',
-            icon: Ticket,
-            value: events.reduce((total, event) => total + event.attendance, 0),
+            label: 'Events held',
+            icon: CalendarDays,
+            value: events.length,
+            detail: `Total attendance: ${formatNumber(attendance)}`,
           },
+          { label: 'RTI requests filed', icon: FileSearch, value: summary.filed_rti_count },
           { label: 'Reports published', icon: FileText, value: reports.length },
         ]}
       />
@@ -34,10 +36,9 @@ export function QuarterlySheet({ chapterName, summary }: QuarterlySheetProps) {
         <DatedList
           title="Events"
           emptyText="No event was held in this quarter."
-          items={events.map(({ id, title, starts_at, attendance }) => ({
-            id,
-            title,
-            detail: `${formatDate(starts_at)} · ${formatNumber(attendance)} attended`,
+          items={events.map((event) => ({
+            ...event,
+            detail: `${formatDate(event.starts_at)} · ${formatNumber(event.attendance)} attended`,
           }))}
         />
         <DatedList

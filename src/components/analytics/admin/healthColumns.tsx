@@ -1,3 +1,4 @@
+import type { ReactNode } from 'react'
 import { Link } from 'react-router-dom'
 import { Badge } from '@/components/ui/Badge'
 import type { Column } from '@/components/ui/DataTable'
@@ -6,8 +7,8 @@ import { formatDate, formatNumber } from '@/lib/format'
 
 export type HealthColumn = Column<ChapterHealth> & { sort: NonNullable<HealthQuery['sort']> }
 
-function renderDate(isoTime: string | null, emptyText: string) {
-  return isoTime ? formatDate(isoTime) : <span className="text-muted">{emptyText}</span>
+function renderDate(isoTime: string | null): ReactNode {
+  return isoTime ? formatDate(isoTime) : <span className="text-muted">None</span>
 }
 
 export const HEALTH_COLUMNS: HealthColumn[] = [
@@ -42,24 +43,36 @@ export const HEALTH_COLUMNS: HealthColumn[] = [
     header: 'Last event',
     sort: 'last_event_at',
     isDate: true,
-    renderCell: (chapter) => renderDate(chapter.last_event_at, 'None'),
+    renderCell: (chapter) => renderDate(chapter.last_event_at),
   },
   {
     header: 'Last report',
     sort: 'last_report_at',
     isDate: true,
-    renderCell: (chapter) => renderDate(chapter.last_report_at, 'None'),
+    renderCell: (chapter) => renderDate(chapter.last_report_at),
+  },
+  {
+    header: 'Open RTI',
+    sort: 'open_rti_count',
+    isNumeric: true,
+    renderCell: (chapter) => formatNumber(chapter.open_rti_count),
+  },
+  {
+    header: 'Overdue RTI',
+    sort: 'overdue_rti_count',
+    isNumeric: true,
+    renderCell: (chapter) => formatNumber(chapter.overdue_rti_count),
   },
   {
     header: 'Oldest unanswered',
     sort: 'oldest_work_at',
     isDate: true,
-    renderCell: (chapter) => renderDate(chapter.oldest_work_at, 'None'),
+    renderCell: (chapter) => renderDate(chapter.oldest_work_at),
   },
   {
     header: 'Last admin sign-in',
     sort: 'last_sign_in_at',
     isDate: true,
-    renderCell: (chapter) => renderDate(chapter.last_sign_in_at, 'None'),
+    renderCell: (chapter) => renderDate(chapter.last_sign_in_at),
   },
 ]

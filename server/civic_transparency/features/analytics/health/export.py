@@ -13,6 +13,8 @@ HEADERS_BY_FIELD = {
     "member_growth": "Growth in 90 days",
     "last_event_at": "Last event",
     "last_report_at": "Last report",
+    "open_rti_count": "Open RTI requests",
+    "overdue_rti_count": "Overdue RTI requests",
     "oldest_work_at": "Oldest unanswered item",
     "last_sign_in_at": "Last admin sign-in",
 }

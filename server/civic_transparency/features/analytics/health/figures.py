@@ -14,10 +14,14 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 from civic_transparency.models.reports import Report
+from civic_transparency.models.rti import RtiRequest
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 
 ACTIVITY_PERIOD = timedelta(days=90)
 DISTANT_PAST = datetime(1970, 1, 1, tzinfo=UTC)
 DISTANT_FUTURE = datetime(3000, 1, 1, tzinfo=UTC)
+IS_STANDING_EVENT = IS_PUBLIC_EVENT & Event.cancelled_at.is_(None)
+IS_OPEN_REQUEST = RtiRequest.stage.not_in(["draft", "answered", "second_appeal_decided", "closed"])
 
 
 @dataclass(frozen=True)
@@ -36,6 +40,7 @@ class Figure:
 def build_figures() -> dict[FigureName, Figure]:
     changes = union_all(*select_member_changes()).subquery()
     work = union_all(*(kind.select_items() for kind in WORK_KINDS)).subquery()
+    open_requests = select(RtiRequest.chapter_id, func.count()).where(IS_OPEN_REQUEST)
     return {
         "member_count": Figure(
             select(Member.chapter_id, func.count()).where(Member.status == "active"), 0
@@ -43,7 +48,7 @@ def build_figures() -> dict[FigureName, Figure]:
         "member_growth": Figure(select(changes.c[0], func.sum(changes.c[1])), 0),
         "last_event_at": Figure(
             select(Event.chapter_id, func.max(Event.starts_at)).where(
-                Event.starts_at <= get_current_time(), Event.cancelled_at.is_(None)
+                Event.starts_at <= get_current_time(), IS_STANDING_EVENT
             ),
             DISTANT_PAST,
         ),
@@ -52,6 +57,10 @@ def build_figures() -> dict[FigureName, Figure]:
                 Report.status == "published"
             ),
             DISTANT_PAST,
+        ),
+        "open_rti_count": Figure(open_requests, 0),
+        "overdue_rti_count": Figure(
+            open_requests.where(RtiRequest.authority_due_on < get_current_date()), 0
         ),
         "oldest_work_at": Figure(select(work.c[0], func.min(work.c[1])), DISTANT_FUTURE),
         "last_sign_in_at": Figure(
@@ -82,9 +91,17 @@ def build_dormancy_condition() -> ColumnElement[bool]:
     """ChapterHealthTab.tsx and the guide state this rule to admins."""
     cutoff = get_current_time() - ACTIVITY_PERIOD
     has_event = exists().where(
-        Event.chapter_id == Chapter.id, Event.starts_at >= cutoff, Event.cancelled_at.is_(None)
+        Event.chapter_id == Chapter.id, Event.starts_at >= cutoff, IS_STANDING_EVENT
     )
     reporting_chapter_ids = select(Report.chapter_id).where(
         Report.status == "published", Report.published_at >= cutoff
     )
-    return (Chapter.created_at < cutoff) & ~has_event & Chapter.id.not_in(reporting_chapter_ids)
+    filing_chapter_ids = select(RtiRequest.chapter_id).where(
+        RtiRequest.filed_on >= get_current_date() - ACTIVITY_PERIOD
+    )
+    return (
+        (Chapter.created_at < cutoff)
+        & ~has_event
+        & Chapter.id.not_in(reporting_chapter_ids)
+        & Chapter.id.not_in(filing_chapter_ids)
+    )

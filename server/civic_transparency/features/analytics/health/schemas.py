@@ -10,6 +10,8 @@ FigureName = Literal[
     "member_growth",
     "last_event_at",
     "last_report_at",
+    "open_rti_count",
+    "overdue_rti_count",
     "oldest_work_at",
     "last_sign_in_at",
 ]
@@ -38,5 +40,8 @@ class ChapterHealth(ResponseModel):
     member_growth: int = 0
     last_event_at: datetime | None = None
     last_report_at: datetime | None = None
+    open_rti_count: int = 0
+    # Open requests whose reply or decision is past its due date.
+    overdue_rti_count: int = 0
     oldest_work_at: datetime | None = None
     last_sign_in_at: datetime | None = None

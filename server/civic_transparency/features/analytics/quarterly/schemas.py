@@ -34,6 +34,7 @@ class QuarterlySummary(ResponseModel):
     left_count: int
     # Members who had joined and not left by the quarter's end, whether active or inactive.
     roster_count: int
+    filed_rti_count: int
     events: list[HeldEvent]
     # Withdrawn reports are left out.
     reports: list[PublishedReport]

@@ -13,6 +13,8 @@ from civic_transparency.features.analytics.quarterly.schemas import (
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
 from civic_transparency.models.reports import Report
+from civic_transparency.models.rti import RtiRequest
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 
 
 def get_quarter_bounds(query: QuarterQuery) -> tuple[date, date]:
@@ -34,12 +36,18 @@ def compute_quarterly_summary(
             func.count().filter(Member.erased_at.is_(None) | (Member.erased_at >= end)),
         ).where(Member.chapter_id == chapter_id, Member.joined_at < next_day)
     ).one()
+    filed_rti_count = session.scalar(
+        select(func.count())
+        .where(RtiRequest.chapter_id == chapter_id)
+        .where(RtiRequest.filed_on >= first_day, RtiRequest.filed_on < next_day)
+    )
     return QuarterlySummary(
         first_day=first_day,
         last_day=next_day - timedelta(days=1),
         joined_count=joined_count,
         left_count=left_count,
         roster_count=roster_count,
+        filed_rti_count=filed_rti_count,
         events=list_held_events(session, chapter_id=chapter_id, start=start, end=end),
         reports=list_published_reports(session, chapter_id=chapter_id, start=start, end=end),
     )
@@ -52,7 +60,7 @@ def list_held_events(
     rows = session.execute(
         select(Event.id, Event.title, Event.starts_at, attendance.label("attendance"))
         .where(Event.chapter_id == chapter_id, Event.starts_at >= start, Event.starts_at < end)
-        .where(Event.ends_at <= get_current_time(), Event.cancelled_at.is_(None))
+        .where(Event.ends_at <= get_current_time(), Event.cancelled_at.is_(None), IS_PUBLIC_EVENT)
         .order_by(Event.starts_at, Event.id)
     )
     return [HeldEvent.model_validate(row) for row in rows]
