@@ -1,10 +1,8 @@
 """Sample reports. "Sampleton" is an invented town, and every figure is made up."""
 
-import io
 from datetime import timedelta
 from functools import cache
 
-from PIL import Image, ImageDraw
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
@@ -15,7 +13,7 @@ from civic_transparency.features.reports.schemas import ReportPublicationRequest
 from civic_transparency.features.reports.withdrawal import withdraw_whole_report
 from civic_transparency.models.reports import Report, ReportTopic
 from dev.demo.chapters import get_chapter
-from dev.demo.documents import store_reviewed_file
+from dev.demo.documents import build_scanned_pdf, store_reviewed_file, store_unreviewed_files
 
 SAMPLE_NOTICE = "This is a sample. Sampleton is an invented town, and every figure is made up."
 BODY_TEMPLATE = """\
@@ -71,12 +69,7 @@ def build_csv() -> bytes:
 
 @cache
 def build_pdf() -> bytes:
-    page = Image.new("L", (1240, 1754), "white")
-    text = f"{SAMPLE_NOTICE}\n\n{build_csv().decode()}"
-    ImageDraw.Draw(page).multiline_text((80, 120), text, font_size=28, spacing=16)
-    output = io.BytesIO()
-    page.save(output, "PDF", resolution=150)
-    return output.getvalue()
+    return build_scanned_pdf(f"{SAMPLE_NOTICE}\n\n{build_csv().decode()}")
 
 
 def build_content(*, topic: ReportTopic, title: str, finding: str) -> ReportPublicationRequest:
@@ -136,4 +129,6 @@ def seed_reports(session: Session, settings: Settings) -> None:
         content = build_content(
             topic="public_services", title="Bus shelter survey", finding="The count is under way."
         )
-        create_draft(session, chapter_id=get_chapter(session, slug).id, content=content)
+        chapter_id = get_chapter(session, slug).id
+        content.file_ids = store_unreviewed_files(session, settings, chapter_id=chapter_id)
+        create_draft(session, chapter_id=chapter_id, content=content)

@@ -116,7 +116,7 @@ test('a file, a version and the report are withdrawn, each leaving its reason', 
 test('a mobile number must be confirmed before publication', async ({ page }) => {
   await startReport(page, 'The helpline is 90000 00001.')
   await getButton(page, 'Check and publish').click()
-  await expect(page.getByText('Attachments are not scanned')).toBeVisible()
+  await expect(page.getByText('Names and postal addresses are not detected')).toBeVisible()
   await getButton(page, 'Publish report').click()
   await expect(page.getByText('Confirm each number')).toBeVisible()
 

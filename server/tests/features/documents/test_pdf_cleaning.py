@@ -72,6 +72,13 @@ def test_cleaned_copy_has_nothing_left_to_clean(write_source, output_path, case_
     assert list_kinds(output_path) <= {"picture"}
 
 
+@each_leaky_pdf
+def test_hidden_name_is_not_in_the_page_text(write_source, case_name):
+    result = inspect_pdf(write_source(LEAKY_PDFS[case_name][1]))
+
+    assert NAME not in "".join(result.texts_by_page_number.values())
+
+
 def test_ordinary_pdf_has_no_findings(write_source):
     content = build_pdf("Ward II spent Rs. 1,05,00,000 .......... by 12.03.2026 ________ in all.")
 

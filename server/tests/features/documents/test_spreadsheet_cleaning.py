@@ -63,7 +63,7 @@ def test_cleaned_copy_has_no_findings(write_source, output_path, case_name):
 
 
 def test_cleaned_copy_keeps_values_with_their_types(write_source, output_path):
-    row = (datetime(2026, 3, 4), 0.25, "पानी", True)
+    row = (datetime.fromisoformat("2026-03-04"), 0.25, "पानी", True)
 
     rebuild_spreadsheet(
         write_source(build_workbook(lambda sheet: sheet.append(row))), XLSX, output_path

@@ -31,6 +31,10 @@ def download_published_file(author, client, name, content):
     return client.get(f"/api/files/{file_id}")
 
 
+def download_stored_file(author, name, content):
+    return author.client.get(f"{author.files_url}/{author.create_file(name, content)}")
+
+
 def stream_upload(app, url, headers, *, chunk_count):
     """Send megabyte chunks and then disconnect. Return the status and the count of chunks read."""
     chunks = [MULTIPART_START, *[bytes(MEGABYTE)] * (chunk_count - 1)]
@@ -123,14 +127,14 @@ def test_file_name_cannot_choose_a_path(author, database, settings, tmp_path, na
 
 
 @pytest.mark.parametrize("image_format", ["JPEG", "PNG", "WEBP"])
-def test_photo_loses_its_metadata(author, client, image_format):
+def test_photo_loses_its_metadata(author, image_format):
     exif = Image.Exif()
     exif[ExifTags.Base.Orientation] = 6
     exif[ExifTags.Base.Artist] = "secret"
     exif[ExifTags.IFD.GPSInfo] = {ExifTags.GPS.GPSLatitude: (19.0, 4.0, 0.0)}
     photo = build_image_bytes(image_format, exif=exif, xmp=b"secret", comment=b"secret") + b"secret"
 
-    content = download_published_file(author, client, f"a.{image_format}", photo).content
+    content = download_stored_file(author, f"a.{image_format}", photo).content
 
     image = Image.open(io.BytesIO(content))
     assert b"secret" not in content
@@ -138,22 +142,22 @@ def test_photo_loses_its_metadata(author, client, image_format):
 
 
 @pytest.mark.parametrize("image_format", ["JPEG", "PNG", "WEBP"])
-def test_photo_stays_upright(author, client, image_format):
+def test_photo_stays_upright(author, image_format):
     exif = Image.Exif()
     exif[ExifTags.Base.Orientation] = 6
     photo = build_image_bytes(image_format, exif=exif)
 
-    content = download_published_file(author, client, f"a.{image_format}", photo).content
+    content = download_stored_file(author, f"a.{image_format}", photo).content
 
     image = Image.open(io.BytesIO(content))
     assert image.size == (20, 40)
     assert image.convert("L").getpixel((10, 5)) < 50
 
 
-def test_transparent_palette_image_stays_transparent(author, client):
+def test_transparent_palette_image_stays_transparent(author):
     content = encode_image(Image.new("P", (2, 2)), "PNG", transparency=0)
 
-    response = download_published_file(author, client, "a.png", content)
+    response = download_stored_file(author, "a.png", content)
 
     assert Image.open(io.BytesIO(response.content)).convert("RGBA").getpixel((0, 0))[3] == 0
 
@@ -180,10 +184,10 @@ def test_image_over_64_megapixels_is_rejected_with_the_limit(author, side_length
         ("JPEG", (4624, 3472), (4624, 3472)),
     ],
 )
-def test_photo_over_20_megapixels_is_halved(author, client, image_format, size, expected_size):
+def test_photo_over_20_megapixels_is_halved(author, image_format, size, expected_size):
     photo = encode_image(Image.new("L", size), image_format)
 
-    content = download_published_file(author, client, f"a.{image_format}", photo).content
+    content = download_stored_file(author, f"a.{image_format}", photo).content
 
     assert Image.open(io.BytesIO(content)).size == expected_size
 
@@ -194,12 +198,12 @@ def test_large_16_bit_scan_is_accepted(author):
     assert author.upload_file("a.png", scan).status_code == 201
 
 
-def test_halved_photo_stays_upright(author, client):
+def test_halved_photo_stays_upright(author):
     exif = Image.Exif()
     exif[ExifTags.Base.Orientation] = 6
     photo = encode_image(Image.new("L", (6000, 4000)), "JPEG", exif=exif)
 
-    content = download_published_file(author, client, "a.jpg", photo).content
+    content = download_stored_file(author, "a.jpg", photo).content
 
     assert Image.open(io.BytesIO(content)).size == (2000, 3000)
 

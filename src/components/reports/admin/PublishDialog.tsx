@@ -1,20 +1,17 @@
 import { useForm } from 'react-hook-form'
+import { BlockedFilesNotice } from '@/components/documents/admin/BlockedFilesNotice'
 import { CheckboxGroupField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { MarkdownPreview } from '@/components/ui/MarkdownPreview'
 import { Notice } from '@/components/ui/Notice'
+import type { FileSummary } from '@/lib/api/admin/documents'
+import { PERSONAL_DATA_LABELS } from '@/lib/personalData'
+import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
 
 type Match = Schemas['PersonalDataMatch']
 export type PublishValues = { confirmed_matches: string[] }
 
-const KIND_LABELS: Record<Match['kind'], string> = {
-  aadhaar: 'Aadhaar number',
-  pan: 'PAN',
-  mobile: 'Mobile number',
-  landline: 'Landline number',
-  email: 'E-mail address',
-}
 const FIELD_LABELS: Record<Match['field'], string> = {
   title: 'the title',
   summary: 'the summary',
@@ -27,6 +24,7 @@ const FIELD_LABELS: Record<Match['field'], string> = {
 
 type PublishDialogProps = {
   body: string
+  files: FileSummary[]
   matches: Match[]
   idempotencyKey: string
   isCorrection: boolean
@@ -35,7 +33,8 @@ type PublishDialogProps = {
 }
 
 export function PublishDialog(props: PublishDialogProps) {
-  const { body, matches, idempotencyKey, isCorrection, onPublish, onClose } = props
+  const { body, files, matches, idempotencyKey, isCorrection, onPublish, onClose } = props
+  const { chapter } = useChapterDashboard()
   const form = useForm<PublishValues>({ defaultValues: { confirmed_matches: [] } })
   const label = isCorrection ? 'Publish correction' : 'Publish report'
   return (
@@ -53,6 +52,7 @@ export function PublishDialog(props: PublishDialogProps) {
       onSubmit={onPublish}
       onClose={onClose}
     >
+      <BlockedFilesNotice chapterId={chapter.id} files={files} />
       {matches.length === 0 ? (
         <Notice tone="success">
           No Aadhaar number, PAN, phone number or e-mail address was found in the text.
@@ -68,14 +68,14 @@ export function PublishDialog(props: PublishDialogProps) {
             label="Publish these details"
             options={matches.map(({ kind, value, field, excerpt }) => ({
               value,
-              label: `${KIND_LABELS[kind]} ${value}`,
+              label: `${PERSONAL_DATA_LABELS[kind]} ${value}`,
               hint: `In ${FIELD_LABELS[field]}: “…${excerpt}…”`,
             }))}
           />
         </>
       )}
-      <Notice title="Attachments are not scanned">
-        Check each file yourself. Names and postal addresses in the text are not detected either.
+      <Notice title="Names and postal addresses are not detected">
+        Read the text and each file yourself.
       </Notice>
       <h3 className="caption text-muted">The text as readers will see it</h3>
       {/* The height is fixed, so that the buttons do not move when the text arrives. */}

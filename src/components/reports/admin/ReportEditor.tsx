@@ -125,6 +125,7 @@ export function ReportEditor({ report, onUnsavedChange }: ReportEditorProps) {
       {matches && (
         <PublishDialog
           body={form.getValues('body')}
+          files={form.getValues('files')}
           matches={matches}
           idempotencyKey={editor.idempotencyKey}
           isCorrection={isCorrection}

@@ -1,3 +1,4 @@
+import re
 from collections.abc import Iterator
 from contextlib import closing
 from pathlib import Path
@@ -42,15 +43,23 @@ def inspect_pdf(path: Path) -> InspectionResult:
 def inspect_page(page: pdfium.PdfPage, number: int, result: InspectionResult) -> None:
     page_text = PageText(page)
     text = page_text.text
-    result.add_page_text(number, text)
     for kind, start, end in find_matches(text):
         result.groups.add(kind, example=text[start:end], page_number=number)
-    if hidden_words := page_text.find_hidden_words():
-        example = " ".join(word[0] for word in hidden_words)
-        result.add_hidden("hidden_text", example=example, page_number=number)
+    hidden_words = page_text.find_hidden_words()
+    # Search shows a public file's page text, so that must not reveal what the page hides.
+    result.add_page_text(number, remove_words(text, hidden_words))
+    if hidden_text := " ".join(word[0] for word in hidden_words):
+        result.add_hidden("hidden_text", example=hidden_text, page_number=number)
+        result.add_unseen_text(hidden_text)
     pictures = find_pictures(page)
     # A drawing on a page without text can be text that was converted to outlines.
     if pictures.has_picture or (pictures.has_drawing and not text.strip()):
         result.groups.add("picture", page_number=number)
     if pictures.has_covered_picture:
         result.add_hidden("covered_picture", page_number=number)
+
+
+def remove_words(text: str, words: list[re.Match[str]]) -> str:
+    starts = [0, *(word.end() for word in words)]
+    ends = [*(word.start() for word in words), len(text)]
+    return "".join(text[start:end] for start, end in zip(starts, ends, strict=True))
