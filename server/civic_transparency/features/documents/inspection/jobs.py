@@ -16,6 +16,7 @@ from civic_transparency.features.documents.inspection.storing import (
 from civic_transparency.models.documents import FileInspection
 from civic_transparency.models.files import StoredFile
 from civic_transparency.services.notifications import notify_chapter_admins
+from civic_transparency.services.search.indexing import index_file_pages
 from civic_transparency.services.storage.visibility import IS_PUBLIC_FILE
 
 INTERVAL = timedelta(seconds=30)
@@ -40,6 +41,7 @@ def inspect_stored_files(database: Database, settings: Settings) -> None:
             # Another worker may have inspected the file, or an admin may have withdrawn it.
             if current_file := session.scalar(UNINSPECTED_FILES.where(StoredFile.id == file.id)):
                 save_inspected_file(session, current_file, result)
+                index_file_pages(session, file.id)
                 if current_file.visibility == "public" and result.groups.list_findings():
                     notify_of_findings(session, current_file)
 
