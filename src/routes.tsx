@@ -102,6 +102,7 @@ export const PUBLIC_PAGES: Page[] = [
     load: () => import('@/components/chapters/applications/ConfirmApplicationPage'),
   },
   { path: 'rsvp/confirm', load: () => import('@/components/events/ConfirmRsvpPage') },
+  { path: 'rsvp/status', load: () => import('@/components/events/RsvpStatusPage') },
   { path: 'rsvp/cancel', load: () => import('@/components/events/CancelRsvpPage') },
   {
     path: 'subscription/confirm',

@@ -9,6 +9,7 @@ ENTRY_POINTS = {"server", "main", "cli", "scheduler", "operations", "migrations"
 LAYERS = ["core", "models", "services", "features", "privacy", "entry_point"]
 # (importer, imported) -> reason. Any other import between two features is a violation.
 ALLOWED_FEATURE_IMPORTS = {
+    ("events", "members"): "An RSVP without an email is matched by the roster's rules for names.",
     ("chapters", "members"): "A chapter gets the initial member roles, and matches member names.",
     ("analytics", "chapters"): "Chapter health is searched as Chapter Management is.",
     ("analytics", "messaging"): "The platform overview shows the state of the mail queue.",

@@ -10,7 +10,9 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
 from civic_transparency.models.search import SearchMixin
 
-RsvpStatus = Literal["confirmed", "waitlisted", "cancelled"]
+# "pending" is a request without an email for a limited event. It holds no seat or position.
+RsvpStatus = Literal["confirmed", "waitlisted", "pending", "cancelled"]
+RsvpNotice = Literal["seat", "change", "cancellation"]
 Recurrence = Literal["weekly", "fortnightly", "monthly"]
 
 
@@ -58,12 +60,14 @@ class Rsvp(SearchMixin, ConsentMixin, Record):
     """
 
     __tablename__ = "rsvps"
-    SEARCH_FIELDS = ("name", "email")
+    SEARCH_FIELDS = ("name", "email", "phone")
 
     event_id: Mapped[int] = mapped_column(ForeignKey("events.id"))
     status: Mapped[RsvpStatus] = mapped_column(info=NOT_PERSONAL)
     name: Mapped[str] = mapped_column(info=mark_personal("rsvp"))
     email: Mapped[str | None] = mapped_column(info=mark_personal("rsvp"))
+    # Unverified: anyone can enter any number.
+    phone: Mapped[str | None] = mapped_column(info=mark_personal("rsvp"))
     search_text: Mapped[str] = mapped_column(
         default="", info=mark_personal("rsvp", is_exported=False)
     )
@@ -74,6 +78,10 @@ class Rsvp(SearchMixin, ConsentMixin, Record):
     # The RSVP was waitlisted when has_attended was set, and is again if has_attended is cleared.
     is_confirmed_by_attendance: Mapped[bool] = mapped_column(default=False, server_default=false())
     reminded_at: Mapped[datetime | None]
+    # A roster member's check-in created the row, and clearing has_attended deletes it.
+    is_roster_check_in: Mapped[bool] = mapped_column(default=False, server_default=false())
+    # What the person must be told by an admin, if mail cannot reach them.
+    latest_notice: Mapped[RsvpNotice | None] = mapped_column(info=NOT_PERSONAL)
     anonymized_at: Mapped[datetime | None]
 
 

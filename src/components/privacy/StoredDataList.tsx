@@ -27,7 +27,7 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
     {
       category: 'rsvp',
       title: 'When you RSVP',
-      data: 'Your name, e-mail address and whether you attended.',
+      data: 'Your name, your e-mail address or phone number, and whether you attended.',
       purpose: 'To hold your seat and tell you of changes.',
       retention: `${formatRetention(site?.rsvp_retention_days)} after the event, or until you cancel. Only an anonymous count remains.`,
     },

@@ -27,7 +27,7 @@ export function useEvent(eventId: number) {
 
 export function useRequestRsvp(eventId: number) {
   return useMutation({
-    mutationFn: (body: Schemas['ConsentForm']) =>
+    mutationFn: (body: Schemas['EmailOrPhoneForm']) =>
       unwrapData(
         api.POST('/api/events/{event_id}/rsvps', { params: { path: { event_id: eventId } }, body }),
       ),

@@ -42,6 +42,7 @@ class RsvpCounts:
     confirmed: int = 0
     waitlisted: int = 0
     attended: int = 0
+    pending: int = 0
 
 
 def count_rsvps(session: Session, event_ids: Sequence[int]) -> dict[int, RsvpCounts]:
@@ -51,6 +52,7 @@ def count_rsvps(session: Session, event_ids: Sequence[int]) -> dict[int, RsvpCou
             func.count().filter(Rsvp.status == "confirmed"),
             func.count().filter(Rsvp.status == "waitlisted"),
             func.count().filter(Rsvp.has_attended),
+            func.count().filter(Rsvp.status == "pending"),
         )
         .where(Rsvp.event_id.in_(event_ids))
         .group_by(Rsvp.event_id)
@@ -176,6 +178,7 @@ def build_event_values(event: Event, chapter: Chapter, counts: RsvpCounts) -> di
         if event.max_attendees
         else None,
         "waitlisted_count": counts.waitlisted,
+        "pending_count": counts.pending,
         "attended_count": counts.attended,
         "is_attendance_open": is_attendance_open(event),
         "chapter_name": chapter.name,

@@ -1,5 +1,6 @@
 """Export, erasure and retention of RSVPs. Past counts stay; future seats are freed."""
 
+from collections import defaultdict
 from collections.abc import Sequence
 from datetime import datetime, timedelta
 
@@ -10,14 +11,15 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.events.attendees.attendee_list import (
-    IS_LISTED,
-)
-from civic_transparency.features.events.rsvps import seats
+from civic_transparency.features.events.attendees.attendee_list import IS_LISTED
+from civic_transparency.features.events.rsvps import phone_rsvps, seats
 from civic_transparency.features.events.schedule import get_event_status
+from civic_transparency.features.members.identity import is_name_variant
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
+
+UNANSWERED_REQUEST_RETENTION = timedelta(days=30)
 
 
 class StoredRsvp(ResponseModel):
@@ -25,6 +27,7 @@ class StoredRsvp(ResponseModel):
     event_starts_at: datetime
     name: str
     email: str | None
+    phone: str | None
     status: str
     has_attended: bool
     created_at: datetime
@@ -47,11 +50,12 @@ def export_rsvps(session: Session, member: Member) -> list[StoredRsvp]:
 
 
 def erase_rsvps(session: Session, members: Sequence[Member], *, emails: list[str]) -> None:
-    """Erase the RSVPs that are linked to members, use one of emails or have only their name."""
+    """Erase the RSVPs that are linked to members, or have one of emails, or their phone or name."""
     chapter_id = members[0].chapter_id
     belongs_to_members = Rsvp.event_id.in_(select(Event.id).filter_by(chapter_id=chapter_id)) & (
         Rsvp.member_id.in_([member.id for member in members])
         | Rsvp.email.in_(emails)
+        | build_phone_filter(session, members)
         | build_name_filter(session, members)
     )
     events = session.scalars(
@@ -65,12 +69,37 @@ def erase_rsvps(session: Session, members: Sequence[Member], *, emails: list[str
     )
     session.execute(
         update(Rsvp)
-        .where(belongs_to_members, holds_seat)
+        .where(belongs_to_members, holds_seat | (Rsvp.status == "pending"))
         .values(status="cancelled", has_attended=False)
     )
     anonymize_rsvps(session, belongs_to_members)
     for event in events:
         seats.promote_waitlisted_rsvps(session, event)
+
+
+def build_phone_filter(session: Session, members: Sequence[Member]) -> ColumnElement[bool]:
+    """Match the unlinked RSVPs without an email under a name and phone that a member has or had.
+
+    Families share phones, so a number alone matches nothing. A pending member's is not vetted.
+    """
+    names_by_phone = defaultdict(list)
+    for member in members:
+        if member.status != "pending":
+            for name, phone in [(member.name, member.phone), *member.previous_names_and_phones]:
+                names_by_phone[phone].append(name or member.name)
+    rsvps = session.execute(
+        select(Rsvp.id, Rsvp.name, Rsvp.phone)
+        .join(Event)
+        .where(Event.chapter_id == members[0].chapter_id, Rsvp.phone.is_not(None))
+        .where(Rsvp.email.is_(None), Rsvp.member_id.is_(None))
+    )
+    return Rsvp.id.in_(
+        [
+            rsvp.id
+            for rsvp in rsvps
+            if any(is_name_variant(rsvp.name, name) for name in names_by_phone[rsvp.phone])
+        ]
+    )
 
 
 def build_name_filter(session: Session, members: Sequence[Member]) -> ColumnElement[bool]:
@@ -81,9 +110,12 @@ def build_name_filter(session: Session, members: Sequence[Member]) -> ColumnElem
         select(Rsvp.id, Rsvp.name, (Event.ends_at <= get_current_time()).label("is_finished"))
         .join(Event)
         .where(Event.chapter_id == chapter_id, IS_LISTED)
-        .where(Rsvp.email.is_(None), ~has_member.exists())
+        .where(Rsvp.email.is_(None), Rsvp.phone.is_(None), ~has_member.exists())
     )
-    names = {member.name.casefold() for member in members}
+    # Anyone can ask to join under any name, without an email.
+    names = {
+        member.name.casefold() for member in members if member.email or member.status != "pending"
+    }
     named_rsvps = [rsvp for rsvp in unlinked_rsvps if rsvp.name.casefold() in names]
     if not named_rsvps:
         return false()
@@ -132,5 +164,10 @@ def purge_rsvps(database: Database, settings: Settings) -> None:
     """Anonymise RSVPs rsvp_retention_days after their event. The rows stay, for the counts."""
     cutoff = get_current_time() - timedelta(days=settings.rsvp_retention_days)
     is_expired = Rsvp.event_id.in_(select(Event.id).where(Event.ends_at <= cutoff))
+    request_cutoff = max(cutoff, get_current_time() - UNANSWERED_REQUEST_RETENTION)
+    unanswered_ids = (
+        select(Rsvp.id).join(Event).where(Rsvp.status == "pending", Event.ends_at <= request_cutoff)
+    )
     with database.begin_write() as session:
+        phone_rsvps.decline_requests(session, session.scalars(unanswered_ids).all())
         anonymize_rsvps(session, is_expired, IS_LISTED)

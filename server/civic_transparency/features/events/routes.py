@@ -9,9 +9,10 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.dependencies import ClientIp, DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId, Slug
+from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
 from civic_transparency.features.events.export import EXPORT_HEADER, list_export_rows
@@ -21,7 +22,7 @@ from civic_transparency.features.events.listing import (
     list_event_page,
     load_event,
 )
-from civic_transparency.features.events.rsvps import email_rsvps
+from civic_transparency.features.events.rsvps import requests
 from civic_transparency.features.events.schemas import (
     PublicEvent,
     PublicEventFilters,
@@ -33,10 +34,11 @@ from civic_transparency.features.events.schemas import (
 )
 from civic_transparency.models.events import Event
 from civic_transparency.services.access.records import get_publisher
-from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT, ConsentForm
+from civic_transparency.services.codes.public_forms import FORM_IP_LIMIT
 from civic_transparency.services.codes.submissions import ConfirmationRequest
+from civic_transparency.services.codes.unverified import EmailOrPhoneForm, FormReceipt
 from civic_transparency.services.codes.verification import CodeRequest
-from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
+from civic_transparency.services.mail.outbox import get_mail_receipt
 from civic_transparency.services.public_events import (
     IS_PUBLIC_EVENT,
     build_next_occurrence_filter,
@@ -103,27 +105,35 @@ def get_chapter_calendar(slug: Slug, request: Request, settings: SettingsDep) ->
 
 
 @router.post("/events/{event_id}/rsvps", dependencies=[FORM_IP_LIMIT])
+@idempotent
 def request_rsvp(
-    event_id: RecordId, form: ConsentForm, database: DatabaseDep, settings: SettingsDep
-) -> Envelope[MailReceipt]:
+    event_id: RecordId,
+    form: EmailOrPhoneForm,
+    client_ip: ClientIp,
+    database: DatabaseDep,
+    settings: SettingsDep,
+) -> Envelope[FormReceipt]:
     with database.begin_write() as session:
-        email_rsvps.request_rsvp(session, settings, event_id=event_id, form=form)
-        return Envelope(data=get_mail_receipt(session))
+        private_code = requests.request_rsvp(
+            session, settings, event_id=event_id, form=form, client_ip=client_ip
+        )
+        is_delayed = bool(form.email) and get_mail_receipt(session).is_mail_delayed
+        return Envelope(data=FormReceipt(is_mail_delayed=is_delayed, private_code=private_code))
 
 
 @router.post("/rsvps/preview")
 def preview_rsvp_link(link: RsvpLinkRequest, database: DatabaseDep) -> Envelope[RsvpLinkPreview]:
     with database.begin_read() as session:
-        return Envelope(data=email_rsvps.preview_link(session, link))
+        return Envelope(data=requests.preview_link(session, link))
 
 
 @router.post("/rsvps/confirm")
 def confirm_rsvp(body: ConfirmationRequest, database: DatabaseDep) -> Envelope[RsvpOutcome]:
     with database.begin_write() as session:
-        return Envelope(data=email_rsvps.confirm_rsvp(session, body))
+        return Envelope(data=requests.confirm_rsvp(session, body))
 
 
 @router.post("/rsvps/cancel")
 def cancel_rsvp(body: CodeRequest, database: DatabaseDep) -> Envelope[PublicEvent]:
     with database.begin_write() as session:
-        return Envelope(data=email_rsvps.cancel_rsvp(session, secret=body.code))
+        return Envelope(data=requests.cancel_rsvp(session, secret=body.code))

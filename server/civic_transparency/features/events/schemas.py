@@ -4,14 +4,13 @@ from typing import Annotated, Literal
 from pydantic import BaseModel, Field, computed_field
 
 from civic_transparency.core.envelope import ResponseModel
-from civic_transparency.core.fields import Line, Name, RecordId, Slug
+from civic_transparency.core.fields import Line, RecordId, Slug
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.features.events.schedule import EventStatus
 from civic_transparency.models.events import Recurrence, RsvpStatus
 from civic_transparency.services.codes.submissions import SubmissionPreview
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt
-from civic_transparency.services.spreadsheets.export import SpreadsheetFormat
 from civic_transparency.services.text.markdown import render_linked_text
 
 
@@ -82,6 +81,7 @@ class PublicEvent(PublicEventSummary):
 class ManagedEvent(PublicEvent):
     version: int
     waitlisted_count: int
+    pending_count: int
     attended_count: int
     headcount: int | None
     is_attendance_open: bool
@@ -122,43 +122,3 @@ class RsvpOutcome(RsvpState, MailReceipt):
     # Whether the email already held an RSVP under a name other than the one submitted.
     is_held_by_other_name: bool
     event: PublicEvent
-
-
-class AttendeeQuery(PageQuery):
-    status: Literal["", "confirmed", "waitlisted"] = ""
-
-
-class AttendeeExportQuery(BaseModel):
-    format: SpreadsheetFormat = "csv"
-
-
-class AttendeeCreateRequest(BaseModel):
-    name: Name
-
-
-class AttendanceRequest(BaseModel):
-    has_attended: bool
-
-
-class MemberAttendanceRequest(CodeRequest, AttendanceRequest):
-    rsvp_id: RecordId
-
-
-class AttendeeName(ResponseModel):
-    id: int
-    name: str
-    status: RsvpStatus
-    has_attended: bool
-
-
-class Attendee(AttendeeName):
-    email: str | None
-    position: int | None
-    created_at: dt.datetime
-
-
-class AttendanceSheet(ResponseModel):
-    event_id: int
-    title: str
-    starts_at: dt.datetime
-    attendees: list[AttendeeName]

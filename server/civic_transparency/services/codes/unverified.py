@@ -79,10 +79,20 @@ def claim_unverified_request(
 
 
 def issue_private_code(
-    session: Session, *, purpose: CodePurpose, subject_id: int, chapter_id: int
+    session: Session,
+    *,
+    purpose: CodePurpose,
+    subject_id: int,
+    chapter_id: int,
+    payload: dict[str, str] | None = None,
 ) -> str:
     """Return the secret of a new code that has no email. Read it with get_valid_code."""
     code = create_code(
-        session, purpose=purpose, email="", subject_id=subject_id, chapter_id=chapter_id
+        session,
+        purpose=purpose,
+        email="",
+        subject_id=subject_id,
+        chapter_id=chapter_id,
+        payload=payload,
     )
     return issue_secret(session, code)

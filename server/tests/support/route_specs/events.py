@@ -25,6 +25,8 @@ ROUTES_BY_ACCESS = {
         "POST /rsvps/cancel",
         "POST /member-attendance/sheets",
         "POST /member-attendance/mark",
+        "POST /member-attendance/check-ins",
+        "POST /member-attendance/check-ins/search",
     ],
     ChapterAdmin("manage_events"): [
         "GET /admin/chapters/{chapter_id}/event-organizers",
@@ -37,6 +39,9 @@ ROUTES_BY_ACCESS = {
         "POST /admin/chapters/{chapter_id}/events/{event_id}/cancel",
         "DELETE /admin/chapters/{chapter_id}/events/{event_id}",
         "POST /admin/chapters/{chapter_id}/events/{event_id}/attendees",
+        "PUT /admin/chapters/{chapter_id}/events/{event_id}/attendees/{rsvp_id}",
+        "POST /admin/chapters/{chapter_id}/events/{event_id}/attendees/decisions",
+        "GET /admin/chapters/{chapter_id}/events/{event_id}/attendees/unreached",
         "DELETE /admin/chapters/{chapter_id}/events/{event_id}/attendees/{rsvp_id}",
     ],
     ChapterAdmin("manage_events", "view_attendees"): [
@@ -45,6 +50,8 @@ ROUTES_BY_ACCESS = {
         "GET /admin/chapters/{chapter_id}/events/{event_id}/attendees",
         "GET /admin/chapters/{chapter_id}/events/{event_id}/attendees/export",
         "GET /admin/chapters/{chapter_id}/events/{event_id}/attendees/sheet",
+        "GET /admin/chapters/{chapter_id}/events/{event_id}/check-ins",
+        "POST /admin/chapters/{chapter_id}/events/{event_id}/check-ins",
         "PUT /admin/chapters/{chapter_id}/events/{event_id}/attendees/{rsvp_id}/attendance",
     ],
 }
@@ -58,6 +65,12 @@ def create_samples(base):
     finished_event = create_event(
         database, chapter, starts_at=get_current_time() - timedelta(days=2)
     )
+    attendance_values = {
+        "event_id": started_event.id,
+        "rsvp_id": create_rsvp(database, started_event).id,
+        "member_id": base.member.id,
+        "has_attended": True,
+    }
     return {
         "*": build_event_body()
         | {
@@ -71,11 +84,9 @@ def create_samples(base):
             "code": create_confirmation_secret(database, event),
         },
         "POST /rsvps/cancel": {"code": create_cancellation_secret(database, rsvp)},
-        "*attendance*": {
-            "event_id": started_event.id,
-            "rsvp_id": create_rsvp(database, started_event).id,
-            "has_attended": True,
-        },
+        "*attendance*": attendance_values,
+        "*check-ins*": attendance_values,
+        "POST */attendees/decisions": {"rsvp_ids": [rsvp.id], "decision": "decline"},
         "POST */events/{event_id}/publish": {
             "event_id": create_event(database, chapter, is_draft=True).id
         },

@@ -10,9 +10,11 @@ from typing import Any
 
 from sqlalchemy import Integer, Select, cast, func, null, select
 
+from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
+from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
 from civic_transparency.services.access.permissions import ChapterPermission
 
@@ -38,6 +40,18 @@ JOIN_REQUESTS = WorkKind(
     select_items=lambda: select(
         Member.chapter_id, func.coalesce(Member.requested_at, Member.created_at)
     ).where(Member.status == "pending"),
+)
+RSVP_REQUESTS = WorkKind(
+    name="rsvp_requests",
+    label="RSVP requests to answer",
+    permissions=("manage_events",),
+    tab_path="events",
+    select_items=lambda: (
+        select(Event.chapter_id, Rsvp.created_at)
+        .join_from(Rsvp, Event)
+        .where(Rsvp.status == "pending", Event.cancelled_at.is_(None))
+        .where(Event.ends_at > get_current_time())
+    ),
 )
 MESSAGES = WorkKind(
     name="messages",
@@ -74,4 +88,4 @@ NATIONAL_MESSAGES = WorkKind(
     ),
 )
 
-WORK_KINDS = [JOIN_REQUESTS, MESSAGES, POSTS, APPLICATIONS, NATIONAL_MESSAGES]
+WORK_KINDS = [JOIN_REQUESTS, RSVP_REQUESTS, MESSAGES, POSTS, APPLICATIONS, NATIONAL_MESSAGES]

@@ -6,6 +6,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.features.events.attendees.attendee_list import require_not_cancelled
 from civic_transparency.features.events.rsvps import seats
+from civic_transparency.features.events.rsvps.phone_rsvps import admit_request
 from civic_transparency.features.events.schedule import is_attendance_open
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.services.codes.membership import (
@@ -14,19 +15,30 @@ from civic_transparency.services.codes.membership import (
 )
 
 
-def set_attendance(session: Session, event: Event, rsvp: Rsvp, *, has_attended: bool) -> None:
+def set_attendance(session: Session, event: Event, rsvp: Rsvp, *, has_attended: bool) -> Rsvp:
+    """Return the row that stands for the person, since a pending RSVP can merge with another."""
     require_not_cancelled(event)
     if has_attended:
+        if rsvp.status == "pending":
+            rsvp = admit_request(session, event, rsvp)
         mark_present(session, event, rsvp)
     else:
-        mark_absent(rsvp)
+        mark_absent(session, rsvp)
         seats.promote_waitlisted_rsvps(session, event)
+    return rsvp
+
+
+def require_open_attendance(event: Event) -> None:
+    require_not_cancelled(event)
+    if not is_attendance_open(event):
+        raise ConflictError("Attendance can be marked from the day of the event.")
 
 
 def mark_present(session: Session, event: Event, rsvp: Rsvp) -> None:
-    if not is_attendance_open(event):
-        raise ConflictError("Attendance can be marked from the day of the event.")
+    require_open_attendance(event)
     rsvp.has_attended = True
+    # The person is at the event, so nobody needs to tell them anything.
+    rsvp.latest_notice = None
     if rsvp.status == "waitlisted":
         rsvp.status, rsvp.is_confirmed_by_attendance = "confirmed", True
     if rsvp.member_id:
@@ -35,8 +47,10 @@ def mark_present(session: Session, event: Event, rsvp: Rsvp) -> None:
         record_member_activity(session, chapter_id=event.chapter_id, email=rsvp.email)
 
 
-def mark_absent(rsvp: Rsvp) -> None:
+def mark_absent(session: Session, rsvp: Rsvp) -> None:
     rsvp.has_attended = False
+    if rsvp.is_roster_check_in:
+        session.delete(rsvp)
     if rsvp.is_confirmed_by_attendance:
         rsvp.status, rsvp.is_confirmed_by_attendance = "waitlisted", False
 
@@ -44,7 +58,7 @@ def mark_absent(rsvp: Rsvp) -> None:
 def clear_attendance(session: Session, event: Event) -> None:
     """Mark everyone absent, and cancel the erased RSVPs that were kept only as attendance."""
     for rsvp in session.scalars(select(Rsvp).filter_by(event_id=event.id, has_attended=True)):
-        mark_absent(rsvp)
+        mark_absent(session, rsvp)
         if rsvp.anonymized_at:
             rsvp.status = "cancelled"
 

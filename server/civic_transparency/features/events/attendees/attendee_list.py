@@ -10,30 +10,34 @@ from civic_transparency.core.errors import ConflictError, NotFoundError
 from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.events import mails
-from civic_transparency.features.events.icalendar import advance_calendar_sequence
-from civic_transparency.features.events.mail_kinds import RSVP_NOTICE
-from civic_transparency.features.events.rsvps import seats
-from civic_transparency.features.events.schedule import get_event_status
-from civic_transparency.features.events.schemas import (
+from civic_transparency.features.events.attendees.schemas import (
     AttendanceSheet,
     Attendee,
     AttendeeName,
     AttendeeQuery,
+    RsvpDecisionReceipt,
+    RsvpDecisionRequest,
 )
+from civic_transparency.features.events.icalendar import advance_calendar_sequence
+from civic_transparency.features.events.mail_kinds import RSVP_NOTICE
+from civic_transparency.features.events.rsvps import phone_rsvps, seats
+from civic_transparency.features.events.schedule import get_event_status
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
 from civic_transparency.services.mail.outbox import enqueue_mail
 
 # Cancelled and erased RSVPs are anonymous rows, kept only for the counts.
 IS_LISTED = Rsvp.anonymized_at.is_(None)
+# Anyone can ask to join under any name, and must not obtain that person's RSVPs by doing so.
+IS_UNVERIFIED_MEMBER = (Member.status == "pending") & Member.email.is_(None)
 
 
 def select_attendees(event: Event, query: AttendeeQuery) -> Select[*tuple[Any, ...]]:
-    """Select confirmed RSVPs by name, followed by the waiting list by position."""
+    """Select confirmed RSVPs by name, then the waiting list and pending requests by age."""
     row_number = func.row_number().over(partition_by=Rsvp.status, order_by=Rsvp.id)
     position = case((Rsvp.status == "waitlisted", row_number)).label("position")
     # An RSVP that attendance confirms keeps its index, so that rows do not move between two taps.
-    is_queued = (Rsvp.status == "waitlisted") | Rsvp.is_confirmed_by_attendance
+    is_queued = (Rsvp.status != "confirmed") | Rsvp.is_confirmed_by_attendance
     sort_key = case((is_queued, Rsvp.id), else_=0).label("sort_key")
     rsvps = select(Rsvp, position, sort_key).where(Rsvp.event_id == event.id, IS_LISTED).subquery()
     statement = select(rsvps).where(build_search_filter(rsvps.c.search_text, query.search))
@@ -76,16 +80,46 @@ def add_attendee(session: Session, event: Event, *, name: str) -> Rsvp:
     require_not_cancelled(event)
     if event.is_draft:
         raise ConflictError("This event is a draft. Publish it first.")
-    member_ids = list_member_ids_by_name(session, chapter_id=event.chapter_id, name=name)
-    # If several members have this name, the RSVP stays unlinked and erasure matches it by name.
-    member_id = member_ids[0] if len(member_ids) == 1 else None
+    member_id = find_member_id_by_name(session, event, name)
     return seats.create_rsvp(session, event, name=name, email=None, member_id=member_id)
+
+
+def find_member_id_by_name(session: Session, event: Event, name: str) -> int | None:
+    """If several members have name, an RSVP stays unlinked and erasure matches it by name."""
+    member_ids = list_member_ids_by_name(session, chapter_id=event.chapter_id, name=name)
+    return member_ids[0] if len(member_ids) == 1 else None
 
 
 def list_member_ids_by_name(session: Session, *, chapter_id: int, name: str) -> list[int]:
     # Compared in Python, because SQLite folds only ASCII case.
-    members = session.execute(select(Member.id, Member.name).filter_by(chapter_id=chapter_id))
+    members = session.execute(
+        select(Member.id, Member.name)
+        .filter_by(chapter_id=chapter_id)
+        .where(build_search_filter(Member.search_text, name), ~IS_UNVERIFIED_MEMBER)
+    )
     return [member.id for member in members if member.name.casefold() == name.casefold()]
+
+
+def rename_attendee(session: Session, event: Event, rsvp: Rsvp, *, name: str) -> None:
+    rsvp.name = name
+    if not (rsvp.member_id or rsvp.email or rsvp.phone):
+        rsvp.member_id = find_member_id_by_name(session, event, name)
+
+
+def decide_requests(
+    session: Session, event: Event, request: RsvpDecisionRequest
+) -> RsvpDecisionReceipt:
+    """Confirm the pending RSVPs among request.rsvp_ids, the oldest first, or decline them."""
+    statement = select(Rsvp).filter_by(event_id=event.id, status="pending").order_by(Rsvp.id)
+    rsvps = session.scalars(statement.where(Rsvp.id.in_(request.rsvp_ids), IS_LISTED)).all()
+    if request.decision == "decline":
+        phone_rsvps.decline_requests(session, [rsvp.id for rsvp in rsvps])
+        return RsvpDecisionReceipt(declined_count=len(rsvps))
+    require_not_cancelled(event)
+    statuses = [phone_rsvps.admit_request(session, event, rsvp).status for rsvp in rsvps]
+    return RsvpDecisionReceipt(
+        confirmed_count=statuses.count("confirmed"), waitlisted_count=statuses.count("waitlisted")
+    )
 
 
 def remove_attendee(session: Session, event: Event, rsvp: Rsvp) -> None:

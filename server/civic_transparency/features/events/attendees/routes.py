@@ -3,7 +3,7 @@ from typing import Annotated
 from fastapi import APIRouter, Query, Response
 
 from civic_transparency.core.clock import IST
-from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
@@ -14,27 +14,36 @@ from civic_transparency.features.events.admin_access import (
     audit_event_action,
     get_chapter_event,
 )
-from civic_transparency.features.events.attendance import marking, member_access
 from civic_transparency.features.events.attendees import attendee_list
-from civic_transparency.features.events.schemas import (
-    AttendanceRequest,
+from civic_transparency.features.events.attendees.schemas import (
     AttendanceSheet,
     Attendee,
     AttendeeCreateRequest,
     AttendeeExportQuery,
     AttendeeName,
     AttendeeQuery,
-    MemberAttendanceRequest,
+    RsvpDecisionReceipt,
+    RsvpDecisionRequest,
+    UnreachedNotice,
 )
-from civic_transparency.services.audit import record_chapter_action
-from civic_transparency.services.codes.verification import CodeRequest
+from civic_transparency.features.events.attendees.unreached import list_unreached_notices
+from civic_transparency.features.events.management.schemas import SeriesScope
+from civic_transparency.features.events.management.series import list_following_occurrences
 from civic_transparency.services.mail.outbox import MailReceipt, get_mail_receipt
 from civic_transparency.services.spreadsheets.export import build_spreadsheet_response
 
 router = APIRouter(tags=["events"])
 
 ATTENDEES_PATH = "/admin/chapters/{chapter_id}/events/{event_id}/attendees"
-EXPORT_HEADER = ["Name", "E-mail", "Status", "Waiting list position", "Attended", "RSVP date"]
+EXPORT_HEADER = [
+    "Name",
+    "E-mail",
+    "Status",
+    "Waiting list position",
+    "Attended",
+    "RSVP date",
+    "Phone",
+]
 
 
 @router.get(ATTENDEES_PATH)
@@ -73,6 +82,7 @@ def export_attendees(
                 row.position,
                 "yes" if row.has_attended else "no",
                 row.created_at.astimezone(IST).date(),
+                row.phone,
             ]
             for row in rows
         ),
@@ -116,35 +126,48 @@ def remove_attendee(
         return Envelope(data=get_mail_receipt(session))
 
 
-@router.put(f"{ATTENDEES_PATH}/{{rsvp_id}}/attendance")
-def set_attendance(
+@router.put(f"{ATTENDEES_PATH}/{{rsvp_id}}")
+def rename_attendee(
     event_id: RecordId,
     rsvp_id: RecordId,
-    body: AttendanceRequest,
-    access: AttendeeViewer,
+    body: AttendeeCreateRequest,
+    access: EventManager,
     database: DatabaseDep,
 ) -> Envelope[AttendeeName]:
     with database.begin_write() as session:
         event = get_chapter_event(session, access, event_id)
         rsvp = attendee_list.get_listed_rsvp(session, rsvp_id=rsvp_id, event_ids=[event.id])
-        marking.set_attendance(session, event, rsvp, has_attended=body.has_attended)
-        summary = marking.describe_attendance(event, rsvp)
-        record_chapter_action(session, access, action="attendee.mark", summary=summary)
+        attendee_list.rename_attendee(session, event, rsvp, name=body.name)
+        prefix = f"Corrected the name of attendee #{rsvp.id} at"
+        audit_event_action(session, access, event, action="attendee.rename", summary_prefix=prefix)
         return Envelope(data=AttendeeName.model_validate(rsvp))
 
 
-@router.post("/member-attendance/sheets")
-def list_member_attendance_sheets(
-    body: CodeRequest, database: DatabaseDep
-) -> Envelope[list[AttendanceSheet]]:
-    with database.begin_read() as session:
-        return Envelope(data=member_access.list_sheets(session, secret=body.code))
-
-
-@router.post("/member-attendance/mark")
-def set_attendance_as_member(
-    body: MemberAttendanceRequest, database: DatabaseDep
-) -> Envelope[AttendeeName]:
+@router.post(f"{ATTENDEES_PATH}/decisions")
+@idempotent
+def decide_rsvp_requests(
+    event_id: RecordId, body: RsvpDecisionRequest, access: EventManager, database: DatabaseDep
+) -> Envelope[RsvpDecisionReceipt]:
     with database.begin_write() as session:
-        rsvp = member_access.mark_attendee(session, body)
-        return Envelope(data=AttendeeName.model_validate(rsvp))
+        event = get_chapter_event(session, access, event_id)
+        receipt = attendee_list.decide_requests(session, event, body)
+        prefix = (
+            f"Answered RSVP requests ({receipt.confirmed_count} confirmed, "
+            f"{receipt.waitlisted_count} waiting, {receipt.declined_count} declined) for"
+        )
+        audit_event_action(session, access, event, action="attendee.decide", summary_prefix=prefix)
+        return Envelope(data=receipt)
+
+
+@router.get(f"{ATTENDEES_PATH}/unreached")
+def list_unreached_attendees(
+    event_id: RecordId,
+    access: EventManager,
+    database: DatabaseDep,
+    settings: SettingsDep,
+    scope: SeriesScope = "one",
+) -> Envelope[list[UnreachedNotice]]:
+    with database.begin_read() as session:
+        event = get_chapter_event(session, access, event_id)
+        events = [event, *list_following_occurrences(session, event, scope)]
+        return Envelope(data=list_unreached_notices(session, settings, events))

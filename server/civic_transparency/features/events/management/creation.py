@@ -24,7 +24,7 @@ from civic_transparency.features.events.management.schemas import (
 )
 from civic_transparency.features.events.management.series import list_occurrences
 from civic_transparency.features.events.recurrence import list_occurrence_dates
-from civic_transparency.features.events.rsvps.email_rsvps import (
+from civic_transparency.features.events.rsvps.requests import (
     require_active_chapter,
     require_open_rsvps,
 )

@@ -31,6 +31,7 @@ from civic_transparency.features.events.management.schemas import (
 from civic_transparency.features.events.management.series import list_following_occurrences
 from civic_transparency.features.events.recurrence import list_occurrence_dates
 from civic_transparency.features.events.rsvps import seats
+from civic_transparency.features.events.rsvps.phone_rsvps import admit_request
 from civic_transparency.features.events.schedule import (
     REMINDER_LEAD_TIME,
     get_date,
@@ -113,7 +114,11 @@ def update_occurrence(
     mail_count = 0
     if is_moved and not is_finished:
         mail_count = seats.notify_attendees(session, event, mails.build_change_notice)
-    return mail_count + seats.promote_waitlisted_rsvps(session, event)
+    mail_count += seats.promote_waitlisted_rsvps(session, event)
+    if event.max_attendees is None and get_event_status(event) == "upcoming":
+        for rsvp in seats.list_rsvps(session, event, "pending"):
+            admit_request(session, event, rsvp)
+    return mail_count
 
 
 def require_past_correction(event: Event, *, is_past_confirmed: bool) -> None:

@@ -20,6 +20,8 @@ from civic_transparency.services.mail.content import MailContent, MailLink
 from civic_transparency.services.mail.kinds import MailKind
 from civic_transparency.services.mail.outbox import enqueue_copies
 from civic_transparency.services.mail.recipients import Recipient
+from civic_transparency.services.mail.unreached import list_unreached_people
+from civic_transparency.services.notifications import notify_chapter_admins
 
 CANCEL_LINK = MailLink(label="Cancel my RSVP", path="/rsvp/cancel", has_code=True)
 
@@ -52,15 +54,26 @@ def get_waitlist_position(session: Session, rsvp: Rsvp) -> int | None:
     return session.execute(statement).scalar_one()
 
 
+def get_admission_status(session: Session, event: Event) -> RsvpStatus:
+    return "waitlisted" if count_free_seats(session, event) == 0 else "confirmed"
+
+
 def create_rsvp(
-    session: Session, event: Event, *, name: str, email: str | None, member_id: int | None
+    session: Session,
+    event: Event,
+    *,
+    name: str,
+    email: str | None,
+    member_id: int | None,
+    phone: str | None = None,
 ) -> Rsvp:
     """Take a seat, or the last position on the waiting list if the event is full."""
     rsvp = Rsvp(
         event_id=event.id,
-        status="waitlisted" if count_free_seats(session, event) == 0 else "confirmed",
+        status=get_admission_status(session, event),
         name=name,
         email=email,
+        phone=phone,
         member_id=member_id,
     )
     session.add(rsvp)
@@ -106,10 +119,28 @@ def promote_waitlisted_rsvps(session: Session, event: Event) -> int:
         return 0
     rsvps = list_rsvps(session, event, "waitlisted", limit=count_free_seats(session, event))
     for rsvp in rsvps:
-        rsvp.status = "confirmed"
+        rsvp.status, rsvp.latest_notice = "confirmed", "seat"
+    notify_admins_of_unreached_promotions(session, event, rsvps)
     return enqueue_rsvp_mail(
         session, RSVP_NOTICE, event, rsvps, build_promotion_notice(session, event)
     )
+
+
+def notify_admins_of_unreached_promotions(
+    session: Session, event: Event, rsvps: Sequence[Rsvp]
+) -> None:
+    """A visitor's cancellation can cause a promotion while no admin is looking."""
+    people = select(Rsvp.id, Rsvp.name, Rsvp.email, Rsvp.phone)
+    if rsvps and list_unreached_people(
+        session, people.where(Rsvp.id.in_([rsvp.id for rsvp in rsvps]))
+    ):
+        notify_chapter_admins(
+            session,
+            chapter_id=event.chapter_id,
+            permissions={"manage_events"},
+            title=f"Tell someone whom e-mail cannot reach that they have a seat at “{event.title}”",
+            tab_path=f"events/{event.id}?view=unreached",
+        )
 
 
 def enqueue_rsvp_mail(
@@ -145,6 +176,8 @@ def notify_attendees(
     session: Session, event: Event, build_notice: Callable[..., MailContent]
 ) -> int:
     """Mail everyone who has a seat or is waiting for one, and return the count."""
+    notice = "cancellation" if event.cancelled_at else "change"
+    session.execute(update(Rsvp).filter_by(event_id=event.id).values(latest_notice=notice))
     return sum(
         enqueue_rsvp_mail(
             session,

@@ -8,7 +8,7 @@ from civic_transparency.core.settings import Settings
 from civic_transparency.features.events import mails
 from civic_transparency.features.events.listing import load_event
 from civic_transparency.features.events.mail_kinds import RSVP_CONFIRMATION, RSVP_REPLY
-from civic_transparency.features.events.rsvps import seats
+from civic_transparency.features.events.rsvps import phone_rsvps, seats
 from civic_transparency.features.events.schedule import EventStatus, get_event_status
 from civic_transparency.features.events.schemas import (
     PublicEvent,
@@ -23,7 +23,6 @@ from civic_transparency.models.members import Member
 from civic_transparency.services.codes.membership import record_member_activity
 from civic_transparency.services.codes.public_forms import (
     NOTICE_VERSION,
-    ConsentForm,
     claim_form_mail,
 )
 from civic_transparency.services.codes.submissions import (
@@ -32,6 +31,7 @@ from civic_transparency.services.codes.submissions import (
     get_latest_submission,
     store_submission,
 )
+from civic_transparency.services.codes.unverified import EmailOrPhoneForm, claim_unverified_request
 from civic_transparency.services.codes.verification import (
     get_unexpired_code,
     get_valid_code,
@@ -61,14 +61,29 @@ def find_rsvp(session: Session, event: Event, email: str) -> Rsvp | None:
     return session.scalar(select(Rsvp).filter_by(event_id=event.id, email=email))
 
 
-def request_rsvp(session: Session, settings: Settings, *, event_id: int, form: ConsentForm) -> None:
-    """Mail a confirmation link, or the state of the RSVP that form.email already has."""
+def request_rsvp(
+    session: Session, settings: Settings, *, event_id: int, form: EmailOrPhoneForm, client_ip: str
+) -> str | None:
+    """Return the secret of a private code, if form has no email."""
     event = get_public_event(session, event_id)
     require_open_rsvps(event)
     require_active_chapter(session, event)
-    if not claim_form_mail(session, settings, form):
+    if form.email:
+        request_by_mail(session, settings, event, form, email=form.email)
+    elif claim_unverified_request(
+        session, settings, form, client_ip=client_ip, chapter_id=event.chapter_id
+    ):
+        return phone_rsvps.store_request(session, event, form)
+    return None
+
+
+def request_by_mail(
+    session: Session, settings: Settings, event: Event, form: EmailOrPhoneForm, *, email: str
+) -> None:
+    """Mail a confirmation link, or the state of the RSVP that email already has."""
+    if not claim_form_mail(session, settings, form.build_email_form()):
         return
-    if rsvp := find_rsvp(session, event, form.email):
+    if rsvp := find_rsvp(session, event, email):
         position = seats.get_waitlist_position(session, rsvp)
         notice = mails.build_existing_rsvp_notice(session, event, position=position)
         seats.enqueue_rsvp_mail(session, RSVP_REPLY, event, [rsvp], notice)
@@ -77,10 +92,10 @@ def request_rsvp(session: Session, settings: Settings, *, event_id: int, form: C
         session,
         settings,
         purpose="rsvp_confirmation",
-        email=form.email,
+        email=email,
         subject_id=event.id,
         chapter_id=event.chapter_id,
-        payload={"name": form.name, "notice_version": NOTICE_VERSION},
+        payload={"name": form.name, "phone": form.phone, "notice_version": NOTICE_VERSION},
     )
     if code is None:
         return
@@ -88,7 +103,7 @@ def request_rsvp(session: Session, settings: Settings, *, event_id: int, form: C
     enqueue_mail(
         session,
         RSVP_CONFIRMATION,
-        recipient=form.email,
+        recipient=email,
         source_id=event.id,
         content=content,
         code=code,
@@ -107,8 +122,10 @@ def confirm_rsvp(session: Session, request: ConfirmationRequest) -> RsvpOutcome:
         submission = consume_submission(session, request, purpose="rsvp_confirmation")
         identity = {"chapter_id": event.chapter_id, "email": code.email}
         member_id = session.scalar(select(Member.id).filter_by(**identity))
-        name = submission.payload["name"]
-        rsvp = seats.create_rsvp(session, event, name=name, email=code.email, member_id=member_id)
+        name, phone = submission.payload["name"], submission.payload.get("phone")
+        rsvp = seats.create_rsvp(
+            session, event, name=name, email=code.email, member_id=member_id, phone=phone
+        )
         rsvp.consented_at = submission.created_at
         rsvp.notice_version = submission.payload["notice_version"]
         record_member_activity(session, chapter_id=event.chapter_id, email=code.email)
@@ -131,7 +148,10 @@ def cancel_rsvp(session: Session, *, secret: str) -> PublicEvent:
     rsvp = session.get_one(Rsvp, code.subject_id)
     event = session.get_one(Event, rsvp.event_id)
     require_open_rsvps(event)
-    seats.release_rsvp(session, event, rsvp)
+    if code.email:
+        seats.release_rsvp(session, event, rsvp)
+    else:
+        phone_rsvps.withdraw_request(session, event, rsvp, code)
     return load_event(session, PublicEvent, event)
 
 
@@ -146,9 +166,11 @@ def preview_link(session: Session, link: RsvpLinkRequest) -> RsvpLinkPreview:
         rsvp = find_rsvp(session, event, code.email)
 
     state = submission = None
-    if rsvp and rsvp.anonymized_at is None:
+    is_withdrawn = link.purpose == "rsvp_cancellation" and code.used_at is not None
+    if rsvp and rsvp.anonymized_at is None and not is_withdrawn:
         position = seats.get_waitlist_position(session, rsvp)
-        state = RsvpState(name=rsvp.name, status=rsvp.status, position=position)
+        name = rsvp.name if code.email else code.payload["name"]
+        state = RsvpState(name=name, status=rsvp.status, position=position)
     elif code.used_at is None:
         submission = get_latest_submission(session, code).build_preview_values()
     return load_event(session, RsvpLinkPreview, event, rsvp=state, submission=submission)
