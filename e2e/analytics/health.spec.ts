@@ -32,7 +32,7 @@ test('a quarter’s summary prints without its controls', async ({ page }) => {
   await signIn(page, MUMBAI_ADMIN)
   await page.goto('/admin/chapter-dashboard/summary')
   await page.getByLabel('Year').selectOption('2026')
-  await page.getByLabel('Quarter').selectOption('October to December')
+  await page.getByLabel('Quarter').selectOption('Oct to Dec')
   await expect(page.getByText('Mumbai Chapter: 1 Oct 2026 to 31 Dec 2026')).toBeVisible()
   await expectAccessibleLayout(page)
 

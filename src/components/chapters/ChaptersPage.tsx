@@ -9,7 +9,7 @@ export default function ChaptersPage() {
       <PageHeader
         label="Chapter directory"
         title="Find your chapter"
-        description="Each chapter is run by volunteers who live in that city. Call, write or join."
+        description="Chapters are run by volunteers who live in their city. Join one, or offer to organise it."
       />
       <PageBody>
         <h2 className="sr-only">Chapters</h2>

@@ -15,6 +15,7 @@ def test_new_installation_has_every_step_open(get_checklist):
     assert get_checklist() == {
         "has_delivered_mail": False,
         "has_two_step": False,
+        "unpublished_pages": ["about", "terms", "code-of-conduct", "privacy"],
         "chapters_without_organizer_count": 20,
     }
 
@@ -42,6 +43,13 @@ def test_two_step_step_follows_the_own_account(database, super_admin, get_checkl
     update_account(database, super_admin, totp_secret="JBSWY3DPEHPK3PXP")
 
     assert get_checklist()["has_two_step"] is True
+
+
+def test_published_page_leaves_the_checklist(super_admin_client, get_checklist):
+    body = {"body": "Run by volunteers.", "version": 0}
+    super_admin_client.put("/api/admin/pages/about", json=body).raise_for_status()
+
+    assert get_checklist()["unpublished_pages"] == ["terms", "code-of-conduct", "privacy"]
 
 
 def test_organizer_step_counts_only_listed_chapters_without_admin(database, chapter, get_checklist):

@@ -92,23 +92,25 @@ export default function ChapterHealthTab() {
         }
       >
         {(chapters) => (
-          <DataTable
-            caption="Chapter health"
-            columns={columns}
-            rows={chapters}
-            getRowKey={({ id }) => id}
-            renderActions={({ id, name }) => (
-              <Button asChild variant="quiet" className="px-3">
-                <Link
-                  to={`/admin/chapters/${id}/summary`}
-                  aria-label={`Quarterly summary of ${name}`}
-                  title="Quarterly summary"
-                >
-                  <Printer aria-hidden />
-                </Link>
-              </Button>
-            )}
-          />
+          <div className="lg:max-xl:[&_:is(th,td)]:px-2">
+            <DataTable
+              caption="Chapter health"
+              columns={columns}
+              rows={chapters}
+              getRowKey={({ id }) => id}
+              renderActions={({ id, name }) => (
+                <Button asChild variant="quiet" className="px-3">
+                  <Link
+                    to={`/admin/chapters/${id}/summary`}
+                    aria-label={`Quarterly summary of ${name}`}
+                    title="Quarterly summary"
+                  >
+                    <Printer aria-hidden />
+                  </Link>
+                </Button>
+              )}
+            />
+          </div>
         )}
       </PagedList>
     </Section>

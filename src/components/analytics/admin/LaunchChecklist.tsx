@@ -9,11 +9,19 @@ import { formatCount } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 
 const BASE_PATH = '/admin/dashboard'
+const LEGAL_PAGES = [
+  { slug: 'terms', label: 'Terms' },
+  { slug: 'code-of-conduct', label: 'Code of Conduct' },
+  { slug: 'privacy', label: 'Privacy Policy' },
+] as const
 
 type Step = { title: string; isDone: boolean; description: string; actions: ReactNode }
 
 function listSteps(checklist: Checklist): Step[] {
   const vacancyCount = checklist.chapters_without_organizer_count
+  const openLegalPages = LEGAL_PAGES.filter(({ slug }) =>
+    checklist.unpublished_pages.includes(slug),
+  )
   return [
     {
       title: 'Check that mail works',
@@ -26,6 +34,20 @@ function listSteps(checklist: Checklist): Step[] {
       isDone: checklist.has_two_step,
       description: 'Your account can read every chapter’s members.',
       actions: <StepLink path="/profile" label="Open your settings" />,
+    },
+    {
+      title: 'Write the About page',
+      isDone: !checklist.unpublished_pages.includes('about'),
+      description: 'Visitors want to know who runs the movement and who pays for it.',
+      actions: <StepLink path={`${BASE_PATH}/pages/about`} label="Edit About" />,
+    },
+    {
+      title: 'Approve the legal pages',
+      isDone: openLegalPages.length === 0,
+      description: 'Read each standard text, change what is not true of you, and publish it.',
+      actions: openLegalPages.map(({ slug, label }) => (
+        <StepLink key={slug} path={`${BASE_PATH}/pages/${slug}`} label={label} />
+      )),
     },
     {
       title: 'Give each chapter an organiser',

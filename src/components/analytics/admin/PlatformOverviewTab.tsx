@@ -20,14 +20,14 @@ export default function PlatformOverviewTab() {
   const checklistQuery = useLaunchChecklist()
   return (
     <Section title="Overview">
-      <QueryResult query={checklistQuery}>
+      <QueryResult query={checklistQuery} skeleton={null}>
         {(checklist) => <LaunchChecklist checklist={checklist} />}
       </QueryResult>
       <QueryResult query={overviewQuery}>
         {(overview) => (
           <>
             <StatRow stats={listStats(overview)} />
-            <div className="grid gap-5 lg:grid-cols-2">
+            <div className="grid items-start gap-5 lg:grid-cols-2">
               <AttentionList
                 items={listAttentionItems(overview)}
                 footer={

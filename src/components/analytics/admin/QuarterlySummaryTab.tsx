@@ -10,10 +10,10 @@ import { QuarterlySheet } from './QuarterlySheet'
 
 const FIRST_YEAR = 2000
 const QUARTER_OPTIONS = [
-  { value: '1', label: 'January to March' },
-  { value: '2', label: 'April to June' },
-  { value: '3', label: 'July to September' },
-  { value: '4', label: 'October to December' },
+  { value: '1', label: 'Jan to Mar' },
+  { value: '2', label: 'Apr to Jun' },
+  { value: '3', label: 'Jul to Sep' },
+  { value: '4', label: 'Oct to Dec' },
 ]
 
 function getCurrentQuarter(): { year: string; quarter: string } {

@@ -16,7 +16,7 @@ export function ActivationToolbar(props: ActivationToolbarProps) {
   const activeChapters = selectedChapters.filter((chapter) => chapter.is_active)
   const inactiveChapters = selectedChapters.filter((chapter) => !chapter.is_active)
   return (
-    <div className="flex min-h-15 flex-wrap items-center justify-between gap-3 border border-b-0 bg-selected px-4 py-2">
+    <div className="flex flex-wrap items-center justify-between gap-3 border border-b-0 bg-selected px-4 py-3">
       <label className="flex items-center gap-3 text-sm font-semibold">
         <Checkbox
           checked={selectedChapters.length === rowCount}
@@ -24,17 +24,23 @@ export function ActivationToolbar(props: ActivationToolbarProps) {
         />
         Select all on this page
       </label>
-      <div className="flex flex-wrap gap-2 empty:hidden">
-        {inactiveChapters.length > 0 && (
-          <Button variant="secondary" size="small" onClick={() => onToggle(inactiveChapters)}>
-            <Eye aria-hidden /> Activate {inactiveChapters.length}
-          </Button>
-        )}
-        {activeChapters.length > 0 && (
-          <Button variant="secondary" size="small" onClick={() => onToggle(activeChapters)}>
-            <EyeOff aria-hidden /> Deactivate {activeChapters.length}
-          </Button>
-        )}
+      <div className="flex gap-2 max-sm:w-full max-sm:*:flex-1 max-sm:*:px-2">
+        <Button
+          variant="secondary"
+          size="small"
+          disabled={inactiveChapters.length === 0}
+          onClick={() => onToggle(inactiveChapters)}
+        >
+          <Eye aria-hidden /> Activate {inactiveChapters.length || ''}
+        </Button>
+        <Button
+          variant="secondary"
+          size="small"
+          disabled={activeChapters.length === 0}
+          onClick={() => onToggle(activeChapters)}
+        >
+          <EyeOff aria-hidden /> Deactivate {activeChapters.length || ''}
+        </Button>
       </div>
     </div>
   )

@@ -28,15 +28,15 @@ export function DashboardTabs({ basePath, tabs, currentTab }: DashboardTabsProps
 
   return (
     <nav aria-label="Dashboard" className="flex border-b print:hidden">
-      <div ref={listRef} className="site-container relative flex overflow-x-auto">
-        {tabs.map(({ label, path, icon: Icon }) => (
+      <div ref={listRef} className="site-container relative flex overflow-x-auto lg:flex-wrap">
+        {tabs.map(({ label, path }) => (
           <Link
             key={path}
             to={buildTabPath(path)}
             aria-current={path === currentTab?.path ? 'page' : undefined}
-            className="flex min-h-13 shrink-0 items-center gap-2 border-b-3 border-transparent px-3 font-heading text-[0.9375rem] font-semibold -outline-offset-3 hover:text-action aria-[current]:border-action aria-[current]:bg-selected aria-[current]:text-action xl:px-3.5"
+            className="flex min-h-13 shrink-0 items-center border-b-3 border-transparent px-3 font-heading text-[0.9375rem] font-semibold -outline-offset-3 hover:text-action aria-[current]:border-action aria-[current]:bg-selected aria-[current]:text-action xl:px-3.5"
           >
-            <Icon aria-hidden size={16} className="max-xl:hidden" /> {label}
+            {label}
           </Link>
         ))}
       </div>

@@ -1,5 +1,7 @@
 """What a new installation still needs. Every step is computed from the data."""
 
+from typing import get_args
+
 from sqlalchemy import exists, func, select
 from sqlalchemy.orm import Session
 
@@ -8,6 +10,7 @@ from civic_transparency.features.analytics.mail_kinds import LAUNCH_TEST
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.mail import OutboxMessage
+from civic_transparency.models.site import PageSlug, PageVersion
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.audit import record_audit_entry
 from civic_transparency.services.mail.content import MailContent
@@ -31,16 +34,20 @@ class LaunchChecklist(ResponseModel):
     has_delivered_mail: bool
     # Of the caller's own account.
     has_two_step: bool
-    # Active chapters only.
+    # The pages that still show a bundled default which nobody has approved.
+    unpublished_pages: list[PageSlug]
+    # Listed chapters only.
     chapters_without_organizer_count: int
 
 
 def compute_launch_checklist(session: Session, *, account_id: int) -> LaunchChecklist:
+    published_pages = set(session.scalars(select(PageVersion.slug).distinct()))
     return LaunchChecklist(
         has_delivered_mail=session.scalar(
             select(exists().where(OutboxMessage.status == "delivered"))
         ),
         has_two_step=session.get_one(Account, account_id).totp_secret is not None,
+        unpublished_pages=[slug for slug in get_args(PageSlug) if slug not in published_pages],
         chapters_without_organizer_count=count_chapters_without_organizer(session),
     )
 
