@@ -16,6 +16,7 @@ from civic_transparency.services.audit import record_audit_entry
 from civic_transparency.services.national_office import (
     get_local_chapter,
 )
+from civic_transparency.services.search.indexing import reindex_chapter
 
 
 def require_unused_name(session: Session, *, name: str, chapter_id: int | None = None) -> None:
@@ -53,6 +54,7 @@ def edit_chapter(
         require_unused_name(session, name=update.name, chapter_id=chapter.id)
     for column, value in update.model_dump(exclude={"version"}).items():
         setattr(chapter, column, value)
+    reindex_chapter(session, chapter)
     record_audit_entry(
         session,
         account,

@@ -25,7 +25,17 @@ from civic_transparency.services.mail.recipients import list_member_recipients
 from civic_transparency.services.mail.updates import replace_undelivered_content
 from civic_transparency.services.storage.ownership import get_chapter_files, list_owned_files
 from civic_transparency.services.storage.visibility import publish_files
+from civic_transparency.services.text.placements import list_placed_file_ids
 from civic_transparency.services.text.plain_text import render_plain_text
+
+
+def require_attached_placements(content: ReportCheckRequest) -> None:
+    if missing_ids := list_placed_file_ids(content.body).difference(content.file_ids):
+        raise InvalidInputError(
+            f"The line with /files/{min(missing_ids)} places a file that is not attached. "
+            "Delete that line. If a copy has replaced the file, place the copy.",
+            field="body",
+        )
 
 
 def scan_content(
@@ -33,6 +43,7 @@ def scan_content(
 ) -> list[PersonalDataMatch]:
     """Scan the text as readers will see it, with URLs decoded. publish_files checks files."""
     files = get_chapter_files(session, chapter_id=chapter_id, file_ids=content.file_ids)
+    require_attached_placements(content)
     return list_personal_data_matches(
         {
             "title": content.title,

@@ -11,6 +11,7 @@ from civic_transparency.core.settings import Settings
 from civic_transparency.models.documents import FileInspection, FilePage
 from civic_transparency.models.files import StoredFile
 from civic_transparency.services.compaction import request_compaction
+from civic_transparency.services.storage.derived import delete_derived_files
 from civic_transparency.services.storage.files import get_file_path
 from civic_transparency.services.storage.originals import list_originals
 
@@ -37,3 +38,4 @@ def erase_files(session: Session, settings: Settings, files: Iterable[StoredFile
     def delete_paths(_session: Session) -> None:
         for path in paths:
             path.unlink(missing_ok=True)
+            delete_derived_files(settings, path.name)

@@ -13,6 +13,7 @@ from civic_transparency.core.tables import Base
 from civic_transparency.models.documents import FileSource
 from civic_transparency.models.files import OrphanFile, StoredFile
 from civic_transparency.services.compaction import request_compaction
+from civic_transparency.services.storage.derived import purge_derived_files
 
 # Unsaved text in an author's browser can refer to an upload that has no owner yet.
 UNATTACHED_UPLOAD_RETENTION = timedelta(days=7)
@@ -65,6 +66,7 @@ def delete_orphan_files(database: Database, settings: Settings) -> None:
 
 
 JOBS = [
+    Job(purge_derived_files, timedelta(minutes=10)),
     Job(delete_unattached_uploads, timedelta(hours=1)),
     Job(delete_files_of_deleted_owners, timedelta(hours=1)),
     Job(delete_orphan_files, timedelta(hours=1)),

@@ -10,6 +10,7 @@ from markdown_it.utils import EnvType, OptionsDict
 
 from civic_transparency.services.text.links import tokenize_addresses
 from civic_transparency.services.text.markdown_parser import PARSER
+from civic_transparency.services.text.placements import find_placements
 
 MAX_MARKDOWN_LENGTH = 100_000
 
@@ -50,6 +51,10 @@ def render_tokens(tokens: list[Token], *, base_url: str = "") -> str:
         # Without a value, a browser would renumber "3." and "7." as 3 and 4.
         if token.type == "list_item_open" and token.info:
             token.attrSet("value", token.info)
+    for index, image, _file_id in find_placements(tokens):
+        # The app replaces the figure with the attachment. Elsewhere, only its caption shows.
+        tokens[index - 1].tag = tokens[index + 1].tag = "figure"
+        tokens[index - 1].attrSet("data-placement", image.attrs["src"])
     return RENDERER.render(tokens, PARSER.options, {"base_url": base_url})
 
 

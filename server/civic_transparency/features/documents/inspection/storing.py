@@ -16,6 +16,7 @@ from civic_transparency.features.documents.rendering import PDF_MEDIA_TYPE
 from civic_transparency.models.documents import FileInspection, FilePage
 from civic_transparency.models.files import StoredFile
 from civic_transparency.services.child_process import run_in_child_process
+from civic_transparency.services.search.indexing import index_file_pages
 from civic_transparency.services.storage.files import get_file_path
 from civic_transparency.services.storage.review import is_photo
 
@@ -56,3 +57,4 @@ def save_inspected_file(session: Session, file: StoredFile, result: InspectionRe
         FilePage(file_id=file.id, number=number, text=text)
         for number, text in result.texts_by_page_number.items()
     )
+    index_file_pages(session, file.id)
