@@ -7,10 +7,12 @@ import {
   History,
   Inbox,
   KeyRound,
+  Landmark,
   MapPin,
   MessagesSquare,
   Newspaper,
   Printer,
+  ScrollText,
   Send,
   Settings,
   UserCog,
@@ -75,6 +77,19 @@ const PLATFORM_TABS: DashboardTab[] = [
     load: () => import('@/components/messaging/admin/NewsletterTab'),
     label: 'Newsletter',
     icon: Newspaper,
+  },
+  {
+    path: 'pages',
+    load: () => import('@/components/site/admin/PagesTab'),
+    label: 'Pages',
+    icon: ScrollText,
+    subpages: [{ path: ':pageSlug', load: () => import('@/components/site/admin/PageEditorTab') }],
+  },
+  {
+    path: 'national-office',
+    load: () => import('@/components/chapters/admin/NationalOfficeTab'),
+    label: 'National office',
+    icon: Landmark,
   },
 ]
 

@@ -17,6 +17,7 @@ export const PUBLIC_PAGES: Page[] = [
     load: () => import('@/components/site/HowItWorksPage'),
     isInSitemap: true,
   },
+  { path: 'about', load: () => import('@/components/site/AboutPage'), isInSitemap: true },
   { path: 'help', load: () => import('@/components/site/HelpPage'), isInSitemap: true },
   { path: 'privacy', load: () => import('@/components/privacy/PrivacyPage'), isInSitemap: true },
   { path: 'terms', load: () => import('@/components/site/TermsPage'), isInSitemap: true },

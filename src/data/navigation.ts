@@ -28,6 +28,7 @@ export const FOOTER_SECTIONS = [
   {
     title: 'Movement',
     links: [
+      { label: 'About Us', path: '/about' },
       { label: 'Mission & Vision', path: '/mission' },
       { label: 'How It Works', path: '/how-it-works' },
       { label: 'Chapters', path: '/chapters' },

@@ -7,7 +7,9 @@ from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import ConsentMixin, Record
 from civic_transparency.models.search import SearchMixin
 
-AudienceType = Literal["subscribers", "members", "member_role", "attendees"]
+AudienceType = Literal[
+    "subscribers", "members", "member_role", "attendees", "admins", "all_members", "chosen_members"
+]
 
 
 class Subscription(ConsentMixin, Record):

@@ -5,8 +5,10 @@ import { Notice } from '@/components/ui/Notice'
 import { Section } from '@/components/ui/Section'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useChapters } from '@/lib/api/chapters'
+import { isNationalOffice } from '@/lib/nationalOffice'
 import { ChapterDirectory } from './ChapterDirectory'
 import { ChapterProfile } from './ChapterProfile'
+import { NationalOfficeProfile } from './NationalOfficeProfile'
 import { StartChapterBanner } from './StartChapterBanner'
 
 /** One chapter's profile, with the directory below it. */
@@ -14,6 +16,7 @@ export default function ChapterPage() {
   const { slug } = useParams()
   const { data: chapters, isPending } = useChapters()
   const chapter = chapters?.find((candidate) => candidate.slug === slug)
+  if (isNationalOffice(slug)) return <NationalOfficeProfile slug={slug} />
   return (
     <>
       <PageHeader

@@ -1,7 +1,7 @@
 import { Link } from 'react-router-dom'
 import { useSiteDetails } from '@/lib/api/site'
 import { buildMailtoUrl, formatPhoneNumber } from '@/lib/format'
-import { ArticleLayout } from '@/components/layout/ArticleLayout'
+import { EditableArticle } from '@/components/layout/EditableArticle'
 import { StoredDataList } from './StoredDataList'
 
 function PrivacyContact() {
@@ -52,9 +52,8 @@ const SECTIONS = [
           makes.
         </p>
         <p>
-          Our hosting and e-mail providers handle data for us. A chapter's coordinator and contact
-          details are public, and so is an approved community post, under the display name that its
-          writer chose.
+          A chapter's coordinator and contact details are public, and so is an approved community
+          post, under the display name that its writer chose.
         </p>
       </>
     ),
@@ -89,11 +88,12 @@ const SECTIONS = [
 
 export default function PrivacyPage() {
   return (
-    <ArticleLayout
+    <EditableArticle
+      slug="privacy"
       label="Your data"
       title="Privacy Policy"
       description="We collect as little as we can, and you can erase it."
-      sections={SECTIONS}
+      fixedSections={SECTIONS}
     />
   )
 }

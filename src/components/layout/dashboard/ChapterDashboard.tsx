@@ -5,12 +5,16 @@ import { Notice } from '@/components/ui/Notice'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { useManagedChapter } from '@/lib/api/admin/chapters'
 import { getDashboardPath, useCurrentUser } from '@/lib/auth/useAuth'
+import { isNationalOffice } from '@/lib/nationalOffice'
 import type { ChapterDashboardContext } from '@/lib/useChapterDashboard'
 import type { Permission } from '@/types/schemas'
 import { DashboardBody } from './DashboardBody'
 import { DashboardHeader } from './DashboardHeader'
 import { DashboardTabs } from './DashboardTabs'
 import { useDashboardTabs } from './useDashboardTabs'
+
+// The national office has no roster, so it has only these tabs.
+const NATIONAL_TAB_PATHS = ['events', 'reports', 'rti', 'messages']
 
 export default function ChapterDashboard() {
   const user = useCurrentUser()
@@ -33,16 +37,23 @@ function ChapterWorkspace({ chapterId, basePath }: { chapterId: number; basePath
   const chapterQuery = useManagedChapter(chapterId)
   const hasPermission = (...permissions: Permission[]) =>
     user.permissions.some((held) => held === 'manage_chapters' || permissions.includes(held))
-  const { tabs, currentTab } = useDashboardTabs(
-    basePath,
-    ({ permissions }) => !permissions || hasPermission(...permissions),
+  const isNational = isNationalOffice(chapterQuery.data?.slug)
+  const { tabs, currentTab } = useDashboardTabs(basePath, ({ path, permissions }) =>
+    isNational ? NATIONAL_TAB_PATHS.includes(path) : !permissions || hasPermission(...permissions),
   )
+  if (isNational && !currentTab) return <Navigate to={`${basePath}/reports`} replace />
   const title = chapterQuery.data?.name ?? user.chapter ?? 'Chapter'
 
   return (
     <>
       <DashboardHeader
-        label={user.role === 'super_admin' ? <PlatformBreadcrumb /> : 'Chapter dashboard'}
+        label={
+          user.role === 'super_admin' ? (
+            <PlatformBreadcrumb isNational={isNational} />
+          ) : (
+            'Chapter dashboard'
+          )
+        }
         title={title}
         tabLabel={currentTab?.label}
       />
@@ -73,7 +84,14 @@ function ChapterWorkspace({ chapterId, basePath }: { chapterId: number; basePath
   )
 }
 
-function PlatformBreadcrumb() {
+function PlatformBreadcrumb({ isNational }: { isNational: boolean }) {
+  if (isNational) {
+    return (
+      <Link to="/admin/dashboard" className="underline underline-offset-4">
+        Super Admin Dashboard
+      </Link>
+    )
+  }
   return (
     <>
       <Link to="/admin/dashboard/chapters" className="underline underline-offset-4">

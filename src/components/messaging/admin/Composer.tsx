@@ -4,10 +4,16 @@ import { SelectField, TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
 import { MarkdownField } from '@/components/ui/MarkdownField'
 import { RestoredDraftNotice } from '@/components/ui/RestoredDraftNotice'
-import { useSendBroadcast, useSendTestBroadcast, type Audience } from '@/lib/api/admin/messaging'
+import {
+  useChosenAudience,
+  useSendBroadcast,
+  useSendTestBroadcast,
+  type Audience,
+} from '@/lib/api/admin/messaging'
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import { formatCount, formatDateTime } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
+import { ChosenChaptersField } from './ChosenChaptersField'
 import { useComposerForm } from './useComposerForm'
 
 type ComposerProps = { chapterId: number | null; audiences: Audience[]; eventId?: number }
@@ -34,11 +40,15 @@ export function Composer(props: ComposerProps) {
     getInitialAudienceKey(props),
   )
   const { subject, body, idempotency_key } = values
-  const audience = audiences.find((option) => getAudienceKey(option) === values.audience_key)
+  const selectedOption = audiences.find((option) => getAudienceKey(option) === values.audience_key)
+  const isChoosingChapters = selectedOption?.audience_type === 'chosen_members'
+  const chapterIds = isChoosingChapters ? values.chapter_ids.map(Number) : []
+  const chosenQuery = useChosenAudience(chapterId, chapterIds)
+  const audience = chapterIds.length > 0 ? chosenQuery.data : selectedOption
   const [isConfirming, setIsConfirming] = useState(false)
 
   function buildDraft({ audience_type, audience_id }: Audience) {
-    return { audience_type, audience_id, subject, body }
+    return { audience_type, audience_id, chapter_ids: chapterIds, subject, body }
   }
 
   function showAudienceError(): void {
@@ -81,13 +91,14 @@ export function Composer(props: ComposerProps) {
         <SelectField
           name="audience_key"
           label="To"
-          emptyLabel={audience ? undefined : 'Choose a group'}
+          emptyLabel={selectedOption ? undefined : 'Choose a group'}
           options={audiences.map((option) => ({
             value: getAudienceKey(option),
             label: option.name,
           }))}
           hint={audience && <RecipientCount audience={audience} />}
         />
+        {isChoosingChapters && <ChosenChaptersField />}
         <TextField name="subject" label="Subject" maxLength={150} autoComplete="off" />
         <MarkdownField name="body" label="Message" />
       </Form>
@@ -105,10 +116,15 @@ export function Composer(props: ComposerProps) {
   )
 }
 
+const NATIONAL_EXCLUSIONS =
+  'Each address gets one copy. Inactive chapters are left out, and so is anyone who has unsubscribed from any of our lists or has no working e-mail address.'
 const EXCLUSIONS_BY_TYPE: Record<Audience['audience_type'], string> = {
   subscribers: 'Anyone who has unsubscribed or whose address was refused is left out.',
   members: 'Anyone who has unsubscribed or has no working e-mail address is left out.',
   member_role: 'Anyone who has unsubscribed or has no working e-mail address is left out.',
+  admins: 'Pending and deactivated admins are left out, and so is anyone who has unsubscribed.',
+  all_members: NATIONAL_EXCLUSIONS,
+  chosen_members: NATIONAL_EXCLUSIONS,
   attendees:
     'The waiting list is left out, and so is anyone who has unsubscribed or has no working e-mail address.',
 }

@@ -1,4 +1,5 @@
 import { Section } from '@/components/ui/Section'
+import { isNationalOffice } from '@/lib/nationalOffice'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import { BroadcastWorkspace } from './BroadcastWorkspace'
@@ -9,7 +10,11 @@ export default function MessagesTab() {
   return (
     <Section
       title="Messages"
-      description="E-mail your members or an event’s attendees. Each person gets their own copy and sees no other address."
+      description={
+        isNationalOffice(chapter.slug)
+          ? 'E-mail all admins, the members of all or chosen chapters, or an event’s attendees. Each person gets their own copy and sees no other address.'
+          : 'E-mail your members or an event’s attendees. Each person gets their own copy and sees no other address.'
+      }
     >
       <BroadcastWorkspace
         chapterId={chapter.id}

@@ -6,6 +6,8 @@ import { buildDraftKey, deleteDraft, readDraft, storeDraft } from '@/lib/drafts'
 
 type ComposerValues = {
   audience_key: string
+  /** The checked chapters of a national mailing. */
+  chapter_ids: string[]
   subject: string
   body: string
   /** Stored with the draft, so that a message restored after a lost response is sent once. */
@@ -15,6 +17,7 @@ type ComposerValues = {
 function buildEmptyValues(audienceKey: string): ComposerValues {
   return {
     audience_key: audienceKey,
+    chapter_ids: [],
     subject: '',
     body: '',
     idempotency_key: generateIdempotencyKey(),
@@ -24,9 +27,10 @@ function buildEmptyValues(audienceKey: string): ComposerValues {
 /** The composer's form, whose unsent text is stored as the draft draftName. */
 export function useComposerForm(draftName: string, initialAudienceKey: string) {
   const draftKey = buildDraftKey(useCurrentUser().id, draftName)
-  const [initialValues] = useState(
-    () => (readDraft(draftKey) as ComposerValues | null) ?? buildEmptyValues(initialAudienceKey),
-  )
+  const [initialValues] = useState((): ComposerValues => ({
+    ...buildEmptyValues(initialAudienceKey),
+    ...(readDraft(draftKey) as Partial<ComposerValues> | null),
+  }))
   const [isRestored, setIsRestored] = useState(hasText(initialValues))
   const form = useForm({ defaultValues: initialValues })
   const values = useWatch({ control: form.control }) as ComposerValues

@@ -21,6 +21,13 @@ export function useManagedChapter(chapterId: number) {
   })
 }
 
+export function useNationalOffice() {
+  return useQuery({
+    queryKey: ['national-office'],
+    queryFn: () => unwrapData(api.GET('/api/admin/chapters/national-office')),
+  })
+}
+
 export function useManagedChapters(query: ChapterListQuery) {
   return useQuery({
     queryKey: ['managed-chapters', query],

@@ -151,6 +151,18 @@ export function useBroadcasts(chapterId: number | null, page: number) {
   })
 }
 
+/** The members of chapterIds, as an audience of the national office. Idle without any. */
+export function useChosenAudience(officeId: number | null, chapterIds: number[]) {
+  const params = { path: { chapter_id: Number(officeId) }, query: { chapter_ids: chapterIds } }
+  return useQuery({
+    queryKey: ['chosen-audience', params],
+    queryFn: () =>
+      unwrapData(api.GET('/api/admin/chapters/{chapter_id}/broadcasts/audiences', { params })),
+    select: (audiences) => audiences.find((option) => option.audience_type === 'chosen_members'),
+    enabled: chapterIds.length > 0,
+  })
+}
+
 export function useSendBroadcast(chapterId: number | null) {
   return useMutation({
     mutationFn: (body: Schemas['BroadcastRequest']) =>

@@ -18,6 +18,8 @@ from civic_transparency.services.access.sessions import SignedInAccount, delete_
 from civic_transparency.services.access.two_step import disable_two_step
 from civic_transparency.services.audit import record_audit_entry
 from civic_transparency.services.mail.outbox import enqueue_mail
+from civic_transparency.services.mail.preferences import delete_preferences
+from civic_transparency.services.national_office import get_national_office
 
 
 def deactivate_account(session: Session, *, actor: SignedInAccount, account_id: int) -> SavedAdmin:
@@ -62,6 +64,7 @@ def delete_account(session: Session, *, actor: SignedInAccount, account_id: int)
     account = get_record(session, Account, account_id)
     require_other_active_super_admin(session, account)
     revoke_account_codes(session, account)
+    delete_preferences(session, chapter_id=get_national_office(session).id, emails=[account.email])
     record_audit_entry(
         session,
         actor,

@@ -8,6 +8,14 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import format_date_time
 from civic_transparency.core.errors import InvalidInputError, PermissionDeniedError
+from civic_transparency.features.messaging.broadcasts.national import (
+    ADMIN_FOOTNOTE,
+    MEMBER_FOOTNOTE,
+    NATIONAL_AUDIENCE_NAMES,
+    list_national_options,
+    name_national_audience,
+    select_national_recipients,
+)
 from civic_transparency.features.messaging.broadcasts.schemas import AudienceOption, BroadcastDraft
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event, Rsvp
@@ -17,6 +25,7 @@ from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.mail.preferences import select_opted_out_emails
 from civic_transparency.services.mail.refusals import build_refusal_filter
+from civic_transparency.services.national_office import get_national_office
 
 MAX_EVENT_OPTION_COUNT = 50
 SUBSCRIBERS_NAME = "Newsletter subscribers"
@@ -26,17 +35,21 @@ MEMBERS_NAME = "All active members"
 @dataclass(frozen=True, kw_only=True)
 class Audience:
     name: str
-    # Selects the arguments of each Recipient.
+    # Selects email, and can add member_id and the chapter_id of the list to unsubscribe from.
     select_recipients: Select[Any, *tuple[Any, ...]]
     # Tells the recipient why the message was sent to them.
     footnote: str
     reply_to: str | None
 
 
-def list_allowed_types(account: SignedInAccount, *, chapter_id: int | None) -> list[AudienceType]:
+def list_allowed_types(
+    session: Session, account: SignedInAccount, *, chapter_id: int | None
+) -> list[AudienceType]:
     """The route has already admitted account to chapter_id, or to the newsletter for None."""
     if chapter_id is None:
         return ["subscribers"]
+    if chapter_id == get_national_office(session).id:
+        return [*NATIONAL_AUDIENCE_NAMES, "attendees"]
     audience_types: list[AudienceType] = []
     if account.has_permission("manage_users", "send_notifications"):
         audience_types += ["members", "member_role"]
@@ -85,7 +98,7 @@ def format_event_audience(event: Event) -> str:
 def resolve_audience(
     session: Session, account: SignedInAccount, *, chapter_id: int | None, draft: BroadcastDraft
 ) -> Audience:
-    if draft.audience_type not in list_allowed_types(account, chapter_id=chapter_id):
+    if draft.audience_type not in list_allowed_types(session, account, chapter_id=chapter_id):
         raise PermissionDeniedError
     if chapter_id is None:
         return Audience(
@@ -94,6 +107,8 @@ def resolve_audience(
             footnote="You receive this because you subscribed to our newsletter.",
             reply_to=None,
         )
+    if draft.audience_type in NATIONAL_AUDIENCE_NAMES:
+        return resolve_national_audience(session, office_id=chapter_id, draft=draft)
 
     chapter = session.get_one(Chapter, chapter_id)
     name = MEMBERS_NAME
@@ -116,6 +131,19 @@ def resolve_audience(
     )
 
 
+def resolve_national_audience(
+    session: Session, *, office_id: int, draft: BroadcastDraft
+) -> Audience:
+    return Audience(
+        name=name_national_audience(session, draft.audience_type, chapter_ids=draft.chapter_ids),
+        select_recipients=select_national_recipients(
+            draft.audience_type, office_id=office_id, chapter_ids=draft.chapter_ids
+        ),
+        footnote=ADMIN_FOOTNOTE if draft.audience_type == "admins" else MEMBER_FOOTNOTE,
+        reply_to=None,
+    )
+
+
 def require_audience_id(draft: BroadcastDraft) -> int:
     if draft.audience_id is None:
         raise InvalidInputError("Choose who receives this message.", field="audience_id")
@@ -132,10 +160,19 @@ def get_subscriber_option(session: Session) -> AudienceOption:
 
 
 def list_chapter_options(
-    session: Session, account: SignedInAccount, *, chapter_id: int, event_id: int | None
+    session: Session,
+    account: SignedInAccount,
+    *,
+    chapter_id: int,
+    event_id: int | None,
+    chosen_chapter_ids: list[int],
 ) -> list[AudienceOption]:
-    allowed_types = list_allowed_types(account, chapter_id=chapter_id)
+    allowed_types = list_allowed_types(session, account, chapter_id=chapter_id)
     options = []
+    if "admins" in allowed_types:
+        options += list_national_options(
+            session, office_id=chapter_id, chapter_ids=chosen_chapter_ids
+        )
     if "members" in allowed_types:
         options += list_member_options(session, chapter_id=chapter_id)
     if "attendees" in allowed_types:

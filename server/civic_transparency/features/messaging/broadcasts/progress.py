@@ -40,7 +40,9 @@ def fetch_broadcast_page(
         .join(Mailing, (Mailing.kind == BROADCAST.name) & (Mailing.source_id == Broadcast.id))
         .where(
             Broadcast.chapter_id == chapter_id,
-            Broadcast.audience_type.in_(list_allowed_types(account, chapter_id=chapter_id)),
+            Broadcast.audience_type.in_(
+                list_allowed_types(session, account, chapter_id=chapter_id)
+            ),
             build_search_filter(Broadcast.search_text, query.search),
         )
         .order_by(Broadcast.id.desc())

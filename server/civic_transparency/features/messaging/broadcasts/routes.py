@@ -21,6 +21,7 @@ from civic_transparency.features.messaging.broadcasts.schemas import (
     BroadcastItem,
     BroadcastReceipt,
     BroadcastRequest,
+    ChapterIds,
 )
 from civic_transparency.features.messaging.broadcasts.service import (
     send_broadcast,
@@ -88,10 +89,15 @@ def list_chapter_audiences(
     database: DatabaseDep,
     settings: SettingsDep,
     event_id: RecordId | None = None,
+    chapter_ids: Annotated[ChapterIds | None, Query()] = None,
 ) -> Envelope[list[AudienceOption]]:
     with database.begin_read() as session:
         options = list_chapter_options(
-            session, access.account, chapter_id=access.chapter_id, event_id=event_id
+            session,
+            access.account,
+            chapter_id=access.chapter_id,
+            event_id=event_id,
+            chosen_chapter_ids=chapter_ids or [],
         )
         add_finish_times(session, settings, options)
         return Envelope(data=options)

@@ -8,11 +8,15 @@ from civic_transparency.core.fields import Line, NonEmpty, RecordId, Text
 from civic_transparency.models.messaging import AudienceType
 from civic_transparency.services.text.markdown import render_markdown
 
+ChapterIds = Annotated[list[RecordId], Field(max_length=1000)]
+
 
 class BroadcastDraft(BaseModel):
     audience_type: AudienceType
     # The member role for "member_role", and the event for "attendees".
     audience_id: RecordId | None = None
+    # Only for "chosen_members".
+    chapter_ids: ChapterIds = []
     subject: Annotated[Line, NonEmpty, Field(max_length=150)]
     body: Annotated[Text, NonEmpty, Field(max_length=20_000)]
 

@@ -1,5 +1,7 @@
 """Sending. In every function, a chapter_id of None selects the newsletter."""
 
+from collections import defaultdict
+
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError
@@ -61,14 +63,19 @@ def send_broadcast(
 def enqueue_broadcast(session: Session, *, broadcast: Broadcast, audience: Audience) -> None:
     session.add(broadcast)
     session.flush()
-    broadcast.recipient_count = enqueue_bulk_mail(
-        session,
-        BROADCAST,
-        recipients=[Recipient(*row) for row in session.execute(audience.select_recipients)],
-        content=build_content(audience, subject=broadcast.subject, body=broadcast.body),
-        chapter_id=broadcast.chapter_id,
-        source_id=broadcast.id,
-    )
+    recipients_by_chapter_id = defaultdict(list)
+    for row in session.execute(audience.select_recipients).mappings():
+        recipient = Recipient(row["email"], member_id=row.get("member_id"))
+        recipients_by_chapter_id[row.get("chapter_id", broadcast.chapter_id)].append(recipient)
+    for chapter_id, recipients in recipients_by_chapter_id.items():
+        broadcast.recipient_count += enqueue_bulk_mail(
+            session,
+            BROADCAST,
+            recipients=recipients,
+            content=build_content(audience, subject=broadcast.subject, body=broadcast.body),
+            chapter_id=chapter_id,
+            source_id=broadcast.id,
+        )
     if broadcast.recipient_count == 0:
         raise ConflictError("Nobody in this group can be e-mailed, so nothing was sent.")
 

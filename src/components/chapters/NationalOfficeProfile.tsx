@@ -1,0 +1,31 @@
+import { Link } from 'react-router-dom'
+import { UpcomingEvents } from '@/components/events/UpcomingEvents'
+import { PageBody } from '@/components/layout/PageBody'
+import { PageHeader } from '@/components/layout/PageHeader'
+import { LatestReports } from '@/components/reports/LatestReports'
+import { Button } from '@/components/ui/Button'
+
+/** Where the publisher's link on a national event or report leads. */
+export function NationalOfficeProfile({ slug }: { slug: string | undefined }) {
+  return (
+    <>
+      <PageHeader
+        label="All of India"
+        title="National Office"
+        description="Events and reports from the movement’s national team."
+      />
+      <PageBody className="gap-12">
+        <div className="flex flex-wrap gap-2">
+          <Button asChild>
+            <Link to="/about">About the movement</Link>
+          </Button>
+          <Button asChild variant="secondary">
+            <Link to="/contact">Write to the national team</Link>
+          </Button>
+        </div>
+        <UpcomingEvents chapterSlug={slug} />
+        <LatestReports chapterSlug={slug} />
+      </PageBody>
+    </>
+  )
+}
