@@ -25,8 +25,8 @@ const FEATURE_IMPORTS = {
     'privacy/LeavePanel',
   ],
   reports: [
-    // Files are reviewed and redacted in the same way wherever they are attached.
-    'documents/admin/',
+    // Files are reviewed, redacted and shown in the same way wherever they are attached.
+    'documents/',
   ],
   site: [
     // Home and Mission lead into the other features.

@@ -131,6 +131,9 @@
     pre {
       @apply bg-panel p-4 text-sm whitespace-pre-wrap;
     }
+    [data-placement] {
+      @apply mt-4 border border-dashed border-control bg-panel p-6 text-center text-sm text-muted;
+    }
     .table-frame {
       @apply mt-4 overflow-x-auto border;
     }

@@ -61,7 +61,8 @@ test('a report is published, verified by a visitor, corrected and counted', asyn
   const downloadedBytes = readFileSync(await download.path())
   expect(download.suggestedFilename()).toBe(PDF_FILE.name)
   expect(downloadedBytes).toEqual(PDF_FILE.buffer)
-  await expect(visitorPage.getByText(computeSha256(downloadedBytes))).toBeVisible()
+  await visitorPage.getByText('Verify', { exact: true }).click()
+  await expect(visitorPage.getByText(computeSha256(downloadedBytes), { exact: true })).toBeVisible()
   await pickFile(visitorPage, 'Check a copy', await download.path())
   await expect(visitorPage.getByText('Your copy matches')).toBeVisible()
 
@@ -85,6 +86,7 @@ test('a copy with one changed byte does not match', async ({ page }) => {
   await page.goto(await publishReport(page))
 
   const buffer = Buffer.from(PDF_FILE.buffer.toString().replace('1.7', '1.6'))
+  await page.getByText('Verify', { exact: true }).click()
   await pickFile(page, 'Check a copy', { ...PDF_FILE, buffer })
 
   await expect(page.getByText('Your copy does not match')).toBeVisible()

@@ -1,18 +1,20 @@
 import { Printer } from 'lucide-react'
 import { Link } from 'react-router-dom'
+import { Attachments } from '@/components/documents/Attachments'
+import { PublicFiles } from '@/components/documents/PublicFiles'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
-import { DownloadLink } from '@/components/ui/DownloadLink'
 import { Notice } from '@/components/ui/Notice'
 import { Panel } from '@/components/ui/Panel'
+import { Section } from '@/components/ui/Section'
 import { ShareButton } from '@/components/ui/ShareButton'
 import type { ReportContent } from '@/lib/api/reports'
 import { formatDate } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
-import { FileCheck } from './FileCheck'
-import { FileList } from './FileList'
+import { CitationPanel } from './CitationPanel'
 import { ReportColumns } from './ReportColumns'
+import { formatReportDates } from './reportDates'
 import { ReportText } from './ReportText'
 import { TOPIC_LABELS } from './topics'
 import { VersionList } from './VersionList'
@@ -28,6 +30,7 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
   const { chapter, history } = report
   const reportPath = `/reports/${report.id}`
   const versionPath = `${reportPath}?version=${entry.number}`
+  const versionUrl = window.location.origin + versionPath
   const isLatestShown = entry.number === history.length
   return (
     <article>
@@ -45,6 +48,9 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
       >
         <div className="flex flex-wrap items-center justify-between gap-3 text-sm">
           <p>
+            {content.byline && (
+              <span className="mb-1 block font-semibold">By {content.byline}</span>
+            )}
             {chapter.is_active ? (
               <Link to={`/chapters/${chapter.slug}`} className="font-semibold underline">
                 {chapter.name}
@@ -52,8 +58,9 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
             ) : (
               chapter.name
             )}{' '}
-            · Published {formatDate(report.published_at)} · Version {entry.number}
-            <span className="hidden print:block">{`${window.location.origin}${versionPath}`}</span>
+            · {formatReportDates(report.published_at, content.original_date)} · Version{' '}
+            {entry.number}
+            <span className="hidden print:block">{versionUrl}</span>
           </p>
           <div className="flex gap-2 print:hidden">
             <ShareButton
@@ -81,28 +88,13 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
             <p className="whitespace-pre-line">{entry.correction_note}</p>
           </Notice>
         )}
-        <ReportColumns text={<ReportText content={content} />}>
+        <ReportColumns text={<ReportEvidence content={content} />}>
           {content.files.length + content.withdrawn_files.length > 0 && (
-            <Panel
-              title="Files"
-              description="The SHA-256 changes if even one byte of a file does. Checking a copy happens on your device: nothing is uploaded."
-            >
-              <FileList
-                files={content.files}
-                withdrawals={content.withdrawn_files}
-                renderActions={(file) => (
-                  <>
-                    <DownloadLink
-                      href={`/api/files/${file.id}`}
-                      fileName={file.name}
-                      label={file.name.replace(/.*\./, '').toUpperCase()}
-                    />
-                    <FileCheck file={file} />
-                  </>
-                )}
-              />
+            <Panel title="Files">
+              <PublicFiles files={content.files} withdrawals={content.withdrawn_files} />
             </Panel>
           )}
+          <CitationPanel report={report} entry={entry} content={content} versionUrl={versionUrl} />
           <Panel title="History" description="Every change after publication is a new version.">
             <VersionList
               history={history}
@@ -120,5 +112,20 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
         </ReportColumns>
       </PageBody>
     </article>
+  )
+}
+
+function ReportEvidence({ content }: { content: ReportContent }) {
+  return (
+    <div className="flex min-w-0 flex-col gap-10">
+      <ReportText content={content} isPublic />
+      {content.files.length > 0 && (
+        <div className="print:hidden">
+          <Section title="The evidence">
+            <Attachments files={content.files} />
+          </Section>
+        </div>
+      )}
+    </div>
   )
 }

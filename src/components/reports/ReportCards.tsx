@@ -1,6 +1,7 @@
 import { Link } from 'react-router-dom'
-import { formatDate } from '@/lib/format'
+import { SearchExcerpt } from '@/components/documents/SearchExcerpt'
 import type { Schemas } from '@/types/schemas'
+import { formatReportDates } from './reportDates'
 import { TOPIC_LABELS } from './topics'
 
 export function ReportCards({ reports }: { reports: Schemas['PublicReportResult'][] }) {
@@ -21,9 +22,15 @@ export function ReportCards({ reports }: { reports: Schemas['PublicReportResult'
               {report.title}
             </Link>
           </h3>
-          <p className="mt-2 mb-4 line-clamp-3 text-sm leading-6">{report.summary}</p>
+          <div className="mt-2 mb-4">
+            {report.excerpt ? (
+              <SearchExcerpt excerpt={report.excerpt} path={`/reports/${report.id}`} />
+            ) : (
+              <p className="line-clamp-3 text-sm leading-6">{report.summary}</p>
+            )}
+          </div>
           <p className="mt-auto border-t pt-3 text-sm text-muted">
-            {report.chapter_name} · {formatDate(report.published_at)}
+            {report.chapter_name} · {formatReportDates(report.published_at, report.original_date)}
             {report.corrected_at && (
               <span className="font-semibold text-warning"> · Corrected</span>
             )}

@@ -1,12 +1,23 @@
+import { TextWithFiles } from '@/components/documents/TextWithFiles'
 import { RichText } from '@/components/ui/RichText'
 import type { ReportContent } from '@/lib/api/reports'
 
+type ReportTextProps = {
+  content: ReportContent
+  /** Otherwise its files cannot be loaded, and a placed file shows as its caption. */
+  isPublic: boolean
+}
+
 /** A report's body and sources, at a width that is comfortable to read. */
-export function ReportText({ content }: { content: ReportContent }) {
+export function ReportText({ content, isPublic }: ReportTextProps) {
   return (
     <div className="max-w-[44rem] min-w-0 print:max-w-none">
       <div className="md:text-[1.0625rem] print:**:overflow-visible print:[&_a]:after:content-['_('attr(href)')'] print:[&_h2]:break-after-avoid print:[&_tr]:break-inside-avoid">
-        <RichText html={content.body_html} />
+        {isPublic ? (
+          <TextWithFiles html={content.body_html} files={content.files} />
+        ) : (
+          <RichText html={content.body_html} />
+        )}
       </div>
       {content.sources.length > 0 && (
         <section className="mt-10 border-t pt-6">

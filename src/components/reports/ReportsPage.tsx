@@ -12,21 +12,23 @@ import { QueryResult } from '@/components/ui/QueryResult'
 import { ResultBar } from '@/components/ui/ResultBar'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useChapterOptions } from '@/lib/api/chapters'
-import { useReports, type ReportTopic } from '@/lib/api/reports'
+import { useReports, useReportYears, type ReportTopic } from '@/lib/api/reports'
 import { formatCount } from '@/lib/format'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import { ReportCards } from './ReportCards'
 import { TOPIC_LABELS, TOPIC_OPTIONS } from './topics'
 
 const PAGE_SIZE = 24
-const DEFAULT_FILTERS = { search: '', chapter: '', topic: '' }
+const DEFAULT_FILTERS = { search: '', chapter: '', topic: '', year: '' }
 
 export default function ReportsPage() {
   const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS, {
     topic: Object.keys(TOPIC_LABELS),
   })
   const topic = filters.topic as ReportTopic | ''
-  const reportsQuery = useReports({ ...filters, topic, page, page_size: PAGE_SIZE })
+  const year = Number(filters.year) || undefined
+  const years = useReportYears().data ?? []
+  const reportsQuery = useReports({ ...filters, topic, year, page, page_size: PAGE_SIZE })
   const chapterOptions = useChapterOptions()
   const activeFilters = Object.entries(filters).filter(([, value]) => value)
   const queryString = activeFilters.length > 0 ? `?${new URLSearchParams(activeFilters)}` : ''
@@ -44,7 +46,7 @@ export default function ReportsPage() {
         <FilterPanel>
           <SearchFilter
             label="Search reports"
-            placeholder="Words in the title or summary"
+            placeholder='A name, ward, RTI number or "exact phrase"'
             value={filters.search}
             onChange={(search) => setFilters({ search })}
           />
@@ -62,26 +64,22 @@ export default function ReportsPage() {
             value={topic}
             onChange={(topic) => setFilters({ topic })}
           />
+          <SelectFilter
+            label="Year"
+            emptyLabel="All years"
+            options={[...new Set(year ? [...years, year] : years)].map((value) => ({
+              value: String(value),
+              label: String(value),
+            }))}
+            value={filters.year}
+            onChange={(year) => setFilters({ year })}
+          />
         </FilterPanel>
         <h2 className="sr-only">Results</h2>
         <QueryResult query={reportsQuery} skeleton={<Skeleton className="h-screen" />}>
           {({ items, total_count }) => (
             <>
-              <ResultBar summary={formatCount(total_count, 'report')}>
-                <Button asChild variant="secondary" size="small">
-                  <a href={feedUrl}>
-                    <Rss aria-hidden /> Feed
-                  </a>
-                </Button>
-                {['csv', 'json'].map((format) => (
-                  <DownloadLink
-                    key={format}
-                    href={`/api/reports.${format}${queryString}`}
-                    fileName={`reports.${format}`}
-                    label={format.toUpperCase()}
-                  />
-                ))}
-              </ResultBar>
+              <ResultBar summary={formatCount(total_count, 'report')} />
               {total_count === 0 && <NoReports isFiltered={Boolean(queryString)} />}
               <ReportCards reports={items} />
               <Pagination
@@ -94,6 +92,24 @@ export default function ReportsPage() {
             </>
           )}
         </QueryResult>
+        <div className="flex flex-wrap items-center gap-2 border-t pt-4 print:hidden">
+          <Button asChild variant="secondary" size="small">
+            <a href={feedUrl}>
+              <Rss aria-hidden /> Feed
+            </a>
+          </Button>
+          {['csv', 'json'].map((format) => (
+            <DownloadLink
+              key={format}
+              href={`/api/reports.${format}${queryString}`}
+              fileName={`reports.${format}`}
+              label={format.toUpperCase()}
+            />
+          ))}
+          <Link to="/data" className="text-link p-2 text-sm">
+            More open data
+          </Link>
+        </div>
       </PageBody>
     </>
   )
@@ -106,7 +122,7 @@ function NoReports({ isFiltered }: { isFiltered: boolean }) {
       title={isFiltered ? 'No reports found' : 'No reports yet'}
       description={
         isFiltered
-          ? 'Try fewer words, or another chapter or topic.'
+          ? 'Try fewer words, or another chapter, topic or year.'
           : 'Chapters publish their findings here. Join yours to help with its first report.'
       }
       action={

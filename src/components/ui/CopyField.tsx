@@ -4,16 +4,23 @@ import { toast } from 'sonner'
 import { Button } from './Button'
 import { TextArea } from './controls'
 
-/** A read-only URL with a button that copies it. */
-export function CopyField({ label, url }: { label: string; url: string }) {
+const TEXTS_BY_KIND = {
+  link: { action: 'Copy link', success: 'Copied the link' },
+  citation: { action: 'Copy citation', success: 'Copied the citation' },
+}
+
+type CopyFieldProps = { label: string; url: string; kind?: keyof typeof TEXTS_BY_KIND }
+
+/** A read-only URL, alone or in a citation, with a button that copies it. */
+export function CopyField({ label, url, kind = 'link' }: CopyFieldProps) {
   const id = useId()
 
   async function copyUrl(): Promise<void> {
     try {
       await navigator.clipboard.writeText(url)
-      toast.success('Copied the link')
+      toast.success(TEXTS_BY_KIND[kind].success)
     } catch {
-      toast.error('The browser did not allow copying. Select the link and copy it yourself.')
+      toast.error('The browser did not allow copying. Select the text and copy it yourself.')
     }
   }
 
@@ -26,14 +33,14 @@ export function CopyField({ label, url }: { label: string; url: string }) {
         <TextArea
           id={id}
           readOnly
-          rows={3}
+          rows={kind === 'link' ? 3 : 5}
           value={url}
-          className="resize-none bg-panel break-all"
+          className="resize-none bg-panel wrap-anywhere"
           onFocus={(event) => event.target.select()}
         />
       </div>
       <Button className="self-start" onClick={copyUrl}>
-        <Copy aria-hidden /> Copy link
+        <Copy aria-hidden /> {TEXTS_BY_KIND[kind].action}
       </Button>
     </>
   )

@@ -14,6 +14,13 @@ export function useReports(query: QueryOf<'list_reports'>) {
   })
 }
 
+export function useReportYears() {
+  return useQuery({
+    queryKey: ['report-years'],
+    queryFn: () => unwrapData(api.GET('/api/report-years')),
+  })
+}
+
 export function useReport(reportId: number) {
   return useQuery({
     queryKey: ['report', reportId],

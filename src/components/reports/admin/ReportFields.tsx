@@ -4,6 +4,8 @@ import { FieldConflict } from '@/components/ui/conflictNotices'
 import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { MarkdownField } from '@/components/ui/MarkdownField'
 import { AttachmentFields } from './AttachmentFields'
+import { CreditFields } from './CreditFields'
+import { PlaceFileButton } from './PlaceFileButton'
 import type { ReportValues } from './reportValues'
 import { SourceFields } from './SourceFields'
 
@@ -32,6 +34,7 @@ export function ReportFields({ isCorrection, onUploadingChange }: ReportFieldsPr
           hint="The main finding in one or two sentences, for lists, e-mail and link previews."
         />
         <MarkdownField name="body" label="Report text" rows={18} />
+        <PlaceFileButton />
         {isCorrection && (
           <TextAreaField
             name="correction_note"
@@ -46,6 +49,7 @@ export function ReportFields({ isCorrection, onUploadingChange }: ReportFieldsPr
         <FieldConflict name="files" formatValue={formatFiles} />
         <SourceFields />
         <FieldConflict name="sources" formatValue={formatSources} />
+        <CreditFields />
       </div>
     </div>
   )

@@ -2,7 +2,7 @@ import { Pencil } from 'lucide-react'
 import { useState, type ReactNode } from 'react'
 import { Link } from 'react-router-dom'
 import { PublishedFileReview } from '@/components/documents/admin/PublishedFileReview'
-import { FileList } from '@/components/reports/FileList'
+import { FileList } from '@/components/documents/FileList'
 import { ReportColumns } from '@/components/reports/ReportColumns'
 import { ReportText } from '@/components/reports/ReportText'
 import { TOPIC_LABELS } from '@/components/reports/topics'
@@ -105,7 +105,9 @@ export function ReportOverview({ report }: { report: ManagedReport }) {
           </p>
         </Notice>
       )}
-      <ReportColumns text={<ReportText content={content} />}>
+      <ReportColumns
+        text={<ReportText content={content} isPublic={report.status === 'published'} />}
+      >
         {content.files.length + content.withdrawn_files.length > 0 && (
           <Panel title="Files">
             <FileList

@@ -1,16 +1,18 @@
 import type { ReactNode } from 'react'
-import type { ReportFile } from '@/lib/api/reports'
+import type { PublicFile } from '@/lib/api/documents'
 import { formatFileSize } from '@/lib/fileSize'
 import { formatDate } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
 
 type FileListProps = {
-  files: ReportFile[]
+  files: PublicFile[]
   withdrawals?: Schemas['ReportWithdrawal'][]
-  renderActions: (file: ReportFile) => ReactNode
+  renderActions: (file: PublicFile) => ReactNode
+  /** Shown under Verify, below the hash. */
+  renderCheck?: (file: PublicFile) => ReactNode
 }
 
-export function FileList({ files, withdrawals = [], renderActions }: FileListProps) {
+export function FileList({ files, withdrawals = [], renderActions, renderCheck }: FileListProps) {
   return (
     <ul className="divide-y text-sm *:break-inside-avoid *:py-4 *:first:pt-0 *:last:pb-0 empty:hidden">
       {files.map((file) => (
@@ -21,9 +23,14 @@ export function FileList({ files, withdrawals = [], renderActions }: FileListPro
               · {formatFileSize(file.size_bytes)}
             </span>
           </p>
-          <p className="caption mt-2 text-muted">SHA-256</p>
-          <p className="font-mono text-xs leading-5 break-all select-all">{file.sha256}</p>
-          <div className="mt-3 flex flex-wrap gap-2 print:hidden">{renderActions(file)}</div>
+          <div className="mt-2 flex flex-wrap gap-2 print:hidden">{renderActions(file)}</div>
+          <details className="mt-1 print:hidden">
+            <summary className="cursor-pointer py-2 font-semibold text-action">Verify</summary>
+            <p className="text-muted">The SHA-256 changes if even one byte of the file does.</p>
+            <p className="mt-2 font-mono text-xs leading-5 break-all select-all">{file.sha256}</p>
+            <div className="mt-3 flex flex-wrap gap-2 empty:hidden">{renderCheck?.(file)}</div>
+          </details>
+          <p className="hidden font-mono text-xs break-all print:block">SHA-256 {file.sha256}</p>
         </li>
       ))}
       {withdrawals.map(({ withdrawn_at, reason }, index) => (

@@ -1,11 +1,11 @@
 import { useMutation } from '@tanstack/react-query'
 import { FilePicker } from '@/components/ui/FilePicker'
 import { Notice } from '@/components/ui/Notice'
-import type { ReportFile } from '@/lib/api/reports'
-import { computeSha256 } from './fileFacts'
+import type { PublicFile } from '@/lib/api/documents'
+import { computeSha256 } from './sha256'
 
 /** Compares a local copy with file inside the browser. */
-export function FileCheck({ file }: { file: ReportFile }) {
+export function FileCheck({ file }: { file: PublicFile }) {
   const check = useMutation({
     // The size comes first, so that a wrongly picked video is never read into memory.
     mutationFn: async (copy: File) =>
@@ -16,6 +16,7 @@ export function FileCheck({ file }: { file: ReportFile }) {
   return (
     <>
       <FilePicker label="Check a copy" size="small" onPick={(copy) => check.mutate(copy)} />
+      <p className="w-full text-muted">The check happens on your device: nothing is uploaded.</p>
       {check.data === true && (
         <Notice tone="success" title="Your copy matches" className="w-full">
           {copyName} has the same SHA-256 as the published file.
