@@ -1,0 +1,22 @@
+from typing import Annotated
+
+from pydantic import Field
+
+from civic_transparency.core.fields import Line, RecordId, Text
+from civic_transparency.features.rti.deadlines.schemas import MAX_ENTRY_COUNT
+from civic_transparency.features.rti.tracker.schemas import RtiRequestText
+
+
+class RtiPublicationRequest(RtiRequestText):
+    """The texts are the public wording, which can differ from the request's."""
+
+    version: RecordId
+    entry_ids: Annotated[list[RecordId], Field(max_length=MAX_ENTRY_COUNT)]
+    # Files of entries that are not in entry_ids are ignored.
+    file_ids: Annotated[list[RecordId], Field(max_length=2000)] = []
+    # Required if the publication changes or removes anything that is public.
+    correction_note: Annotated[Text, Field(max_length=1000)] = ""
+    # The values from the check route that the admin has accepted.
+    confirmed_matches: Annotated[
+        list[Annotated[Line, Field(max_length=300)]], Field(max_length=1000)
+    ] = []
