@@ -2,6 +2,7 @@
 
 from datetime import date
 
+from civic_transparency.features.rti.publishing.indexing import index_publications
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.features.rti.building import build_request
 from civic_transparency.features.rti.publishing.snapshot import write_snapshot
@@ -47,4 +48,7 @@ def create_rti_publication(database, request, **overrides):
     entries = [entry for entry in request.entries if entry.kind != "note"]
     file_ids = [file_id for entry in entries for file_id in entry.file_ids]
     write_snapshot(publication, request, entries=entries, file_ids=file_ids)
-    return insert_record(database, publication)
+    with database.begin_write() as session:
+        session.add(publication)
+        index_publications(session, id=publication.id)
+    return publication

@@ -35,17 +35,18 @@ class StoredRtiApplication(ResponseModel):
 
 
 def list_member_requests(
-    session: Session, member: Member, *, emails: Sequence[str]
+    session: Session, members: Sequence[Member], *, emails: Sequence[str]
 ) -> list[RtiRequest]:
     """Match one of emails, or a name with its phone number: a household can share a number."""
     identities = {
         (normalize_keyword(name), phone)
+        for member in members
         for name, phone in [(member.name, member.phone), *member.previous_names_and_phones]
         if phone
     }
     requests = session.scalars(
         select(RtiRequest)
-        .filter_by(chapter_id=member.chapter_id)
+        .filter_by(chapter_id=members[0].chapter_id)
         .where(
             RtiRequest.applicant_email.in_(emails)
             | RtiRequest.applicant_phone.in_([phone for _name, phone in identities])
@@ -60,13 +61,18 @@ def list_member_requests(
     ]
 
 
-def export_rti_applications(session: Session, member: Member) -> list[StoredRtiApplication]:
-    requests = list_member_requests(session, member, emails=[member.email] if member.email else [])
-    return [StoredRtiApplication.model_validate(request) for request in requests]
+def export_rti_applications(session: Session, member: Member, *, is_own_export: bool) -> list[StoredRtiApplication]:
+    """A member can edit their name and phone, so their own export matches only their email."""
+    emails = [member.email] if member.email else []
+    return [
+        StoredRtiApplication.model_validate(request)
+        for request in list_member_requests(session, [member], emails=emails)
+        if request.applicant_email in emails or not is_own_export
+    ]
 
 
-def erase_rti_applications(session: Session, member: Member, *, emails: Sequence[str]) -> None:
-    for request in list_member_requests(session, member, emails=emails):
+def erase_rti_applications(session: Session, members: Sequence[Member], *, emails: Sequence[str]) -> None:
+    for request in list_member_requests(session, members, emails=emails):
         erase_applicant(session, request)
 
 

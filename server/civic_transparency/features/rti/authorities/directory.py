@@ -1,6 +1,7 @@
 from sqlalchemy import exists, select, update
 from sqlalchemy.orm import Session
 
+from civic_transparency.features.rti.publishing.indexing import index_publications
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.core.pagination import Page, PageQuery, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
@@ -73,6 +74,8 @@ def update_authority(
             field="name",
         )
     write_authority(session, authority, changes)
+    if is_renamed:
+        index_publications(session, authority_id=authority.id)
 
 
 def merge_authority(session: Session, duplicate: RtiAuthority, *, target_id: int) -> RtiAuthority:
@@ -88,4 +91,5 @@ def merge_authority(session: Session, duplicate: RtiAuthority, *, target_id: int
         statement = update(model).filter_by(authority_id=duplicate.id)
         session.execute(statement.values(authority_id=target.id))
     session.delete(duplicate)
+    index_publications(session, authority_id=target.id)
     return target

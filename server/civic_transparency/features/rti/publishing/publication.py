@@ -4,6 +4,7 @@ from typing import Any
 
 from sqlalchemy.orm import Session
 
+from civic_transparency.features.rti.publishing.indexing import index_publication
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.core.text import normalize_line
@@ -88,6 +89,7 @@ def publish_request(session: Session, request: RtiRequest, choice: RtiPublicatio
         correction = {"corrected_at": now.isoformat(), "note": choice.correction_note}
         publication.corrections = [*publication.corrections, correction]
     session.add(publication)
+    index_publication(session, publication)
 
 
 def publish_chosen_files(

@@ -2,6 +2,7 @@
 
 from sqlalchemy.orm import Session
 
+from civic_transparency.services.search.indexing import unindex_record
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.core.settings import Settings
@@ -24,6 +25,7 @@ def withdraw_request(session: Session, request: RtiRequest, *, reason: str) -> N
     request.version += 1
     publication.withdrawn_at, publication.withdrawal_reason = get_current_time(), reason
     withdraw_files(list_owned_files(session, request))
+    unindex_record(session, publication)
 
 
 def erase_withdrawn_content(session: Session, settings: Settings, request: RtiRequest) -> None:
