@@ -17,6 +17,7 @@ from civic_transparency.features.analytics.waiting_work.jobs import JOBS as WAIT
 from civic_transparency.features.documents.inspection.jobs import JOBS as INSPECTION_JOBS
 from civic_transparency.features.events.jobs import JOBS as EVENT_JOBS
 from civic_transparency.features.privacy.jobs import JOBS as PRIVACY_JOBS
+from civic_transparency.features.rti.jobs import JOBS as RTI_JOBS
 from civic_transparency.services.mail.delivery import deliver_due_mail
 from civic_transparency.services.storage.orphans import JOBS as STORAGE_JOBS
 
@@ -24,6 +25,7 @@ MAIL_POLL_INTERVAL = timedelta(seconds=1)
 JOBS = [
     *PRIVACY_JOBS,
     *EVENT_JOBS,
+    *RTI_JOBS,
     *WAITING_WORK_JOBS,
     *STORAGE_JOBS,
     *INSPECTION_JOBS,

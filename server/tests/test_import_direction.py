@@ -13,6 +13,7 @@ ALLOWED_FEATURE_IMPORTS = {
     ("chapters", "members"): "A chapter gets the initial member roles, and matches member names.",
     ("analytics", "chapters"): "Chapter health is searched as Chapter Management is.",
     ("analytics", "messaging"): "The platform overview shows the state of the mail queue.",
+    ("rti", "reports"): "A request starts a report, and is withdrawn and erased as one is.",
 }
 
 

@@ -17,6 +17,7 @@ from civic_transparency.core.tables import DataVersion
 from civic_transparency.features.accounts.roles.initial_roles import create_initial_admin_roles
 from civic_transparency.features.chapters.service import create_chapter
 from civic_transparency.features.reports.indexing import index_published_reports
+from civic_transparency.features.rti.publishing.indexing import index_publications
 from civic_transparency.operations.errors import OperationError
 from civic_transparency.operations.migration_transaction import begin_migration
 from civic_transparency.operations.search_texts import rebuild_search_texts
@@ -121,6 +122,7 @@ def migrate_database(database: Database) -> bool:
 def rebuild_search_index(connection: Connection) -> None:
     with Session(connection) as session:
         index_published_reports(session)
+        index_publications(session)
 
 
 def load_initial_data(session: Session) -> None:

@@ -2,9 +2,9 @@
 
 from datetime import date
 
-from civic_transparency.features.rti.publishing.indexing import index_publications
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.features.rti.building import build_request
+from civic_transparency.features.rti.publishing.indexing import index_publications
 from civic_transparency.features.rti.publishing.snapshot import write_snapshot
 from civic_transparency.models.rti import RtiAuthority, RtiEntry, RtiPublication
 from tests.support.factories import insert_record

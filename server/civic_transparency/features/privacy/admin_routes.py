@@ -12,6 +12,8 @@ from civic_transparency.features.messaging.privacy import erase_subscription
 from civic_transparency.features.privacy.erasure import erase_join_requests, erase_members
 from civic_transparency.features.privacy.export import export_chapter_records
 from civic_transparency.features.privacy.schemas import MemberPersonalData
+from civic_transparency.features.rti.access import can_see_applicant
+from civic_transparency.features.rti.privacy import export_rti_applications
 from civic_transparency.models.messaging import Subscription
 from civic_transparency.services.access.dependencies import ChapterManager, RosterManager
 from civic_transparency.services.access.records import get_record
@@ -29,7 +31,10 @@ def export_member_data(
         member = get_member(session, access, member_id)
         summary = f"Exported the data of member #{member_id}"
         record_member_audit_entry(session, access, verb="export", summary=summary)
-        return Envelope(data=export_chapter_records(session, member))
+        records = export_chapter_records(session, member)
+        if can_see_applicant(access):
+            records.rti_applications = export_rti_applications(session, member, is_own_export=False)
+        return Envelope(data=records)
 
 
 @router.delete("/chapters/{chapter_id}/members/{member_id}")

@@ -25,6 +25,7 @@ from civic_transparency.features.members.privacy import (
 )
 from civic_transparency.features.messaging.privacy import erase_subscription
 from civic_transparency.features.privacy.schemas import LeaveRequest
+from civic_transparency.features.rti.privacy import erase_rti_applications
 from civic_transparency.models.members import Member
 from civic_transparency.services.codes.verification import delete_codes_for_emails
 from civic_transparency.services.mail.deletion import (
@@ -49,6 +50,7 @@ def erase_members(session: Session, members: Sequence[Member], *, has_left: bool
     erase_organizers(session, member_ids=member_ids)
     erase_rsvps(session, members, emails=emails)
     erase_posts(session, member_ids=member_ids)
+    erase_rti_applications(session, members, emails=emails)
     erase_email_records(session, chapter_id=members[0].chapter_id, emails=emails)
     erase_roster_rows(session, member_ids=member_ids)
 

@@ -12,6 +12,7 @@ from civic_transparency.features.events.privacy import export_rsvps
 from civic_transparency.features.members.membership import build_membership
 from civic_transparency.features.messaging.privacy import export_subscription
 from civic_transparency.features.privacy.schemas import MemberPersonalData, OwnPersonalData
+from civic_transparency.features.rti.privacy import export_rti_applications
 from civic_transparency.models.members import Member
 
 
@@ -39,4 +40,6 @@ def export_own_records(session: Session, member: Member) -> OwnPersonalData:
         "national_messages": export_contact_messages(session, chapter_id=None, email=email),
         "subscription": export_subscription(session, email=email) if email else None,
     }
-    return OwnPersonalData(**dict(export_chapter_records(session, member)) | national_records)
+    records = export_chapter_records(session, member)
+    records.rti_applications = export_rti_applications(session, member, is_own_export=True)
+    return OwnPersonalData(**dict(records) | national_records)

@@ -5,6 +5,7 @@ from civic_transparency.features.contact.privacy import StoredContactMessage
 from civic_transparency.features.events.privacy import StoredRsvp
 from civic_transparency.features.members.schemas import Membership
 from civic_transparency.features.messaging.privacy import StoredSubscription
+from civic_transparency.features.rti.privacy import StoredRtiApplication
 from civic_transparency.services.codes.verification import CodeRequest
 
 
@@ -16,6 +17,8 @@ class MemberPersonalData(ResponseModel):
     posts: list[StoredPost]
     contact_messages: list[StoredContactMessage]
     chapter_applications: list[StoredApplication]
+    # None for an admin without manage_content.
+    rti_applications: list[StoredRtiApplication] | None = None
 
 
 class OwnPersonalData(MemberPersonalData):

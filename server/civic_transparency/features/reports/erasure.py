@@ -12,6 +12,7 @@ from civic_transparency.core.settings import Settings
 from civic_transparency.features.reports.content import get_version, list_versions
 from civic_transparency.models.files import StoredFile
 from civic_transparency.models.reports import Report, ReportVersion
+from civic_transparency.models.rti import RtiPublication
 from civic_transparency.services.compaction import request_compaction
 from civic_transparency.services.storage.erasure import erase_files
 from civic_transparency.services.storage.ownership import list_owned_files
@@ -48,7 +49,7 @@ def erase_file(session: Session, settings: Settings, file: StoredFile) -> None:
     erase_files(session, settings, [file])
 
 
-def erase_text(session: Session, record: Report | ReportVersion) -> None:
+def erase_text(session: Session, record: Report | ReportVersion | RtiPublication) -> None:
     for column_name, empty_value in build_anonymous_values(record.__table__).items():
         setattr(record, column_name, empty_value)
     record.erased_at = record.erased_at or get_current_time()

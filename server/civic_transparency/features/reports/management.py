@@ -17,6 +17,7 @@ from civic_transparency.features.reports.schemas import (
 )
 from civic_transparency.models.files import StoredFile
 from civic_transparency.models.reports import Report
+from civic_transparency.models.rti import RtiReportLink
 from civic_transparency.services.access.dependencies import ChapterAccess, RequireChapterPermission
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.storage.ownership import list_owned_files
@@ -92,4 +93,7 @@ def load_managed_report(session: Session, report: Report) -> ManagedReport:
         earlier_files=[file for file in other_files if file.visibility == "public"],
         withdrawn_files=[file for file in other_files if file.visibility == "withdrawn"],
         history=load_history(session, report.id),
+        rti_request_id=session.scalar(
+            select(RtiReportLink.request_id).filter_by(report_id=report.id)
+        ),
     )

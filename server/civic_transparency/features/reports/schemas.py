@@ -218,6 +218,8 @@ class ManagedReport(ResponseModel):
     earlier_files: list[FileSummary]
     # Withdrawn files that are not erased yet, apart from those in content.files.
     withdrawn_files: list[FileSummary]
+    # The RTI request from which the report was started.
+    rti_request_id: int | None
 
 
 class ReportPublicationReceipt(MailReceipt):

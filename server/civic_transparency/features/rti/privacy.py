@@ -42,7 +42,7 @@ def list_member_requests(
         (normalize_keyword(name), phone)
         for member in members
         for name, phone in [(member.name, member.phone), *member.previous_names_and_phones]
-        if phone
+        if name and phone
     }
     requests = session.scalars(
         select(RtiRequest)
@@ -61,7 +61,9 @@ def list_member_requests(
     ]
 
 
-def export_rti_applications(session: Session, member: Member, *, is_own_export: bool) -> list[StoredRtiApplication]:
+def export_rti_applications(
+    session: Session, member: Member, *, is_own_export: bool
+) -> list[StoredRtiApplication]:
     """A member can edit their name and phone, so their own export matches only their email."""
     emails = [member.email] if member.email else []
     return [
@@ -71,7 +73,9 @@ def export_rti_applications(session: Session, member: Member, *, is_own_export: 
     ]
 
 
-def erase_rti_applications(session: Session, members: Sequence[Member], *, emails: Sequence[str]) -> None:
+def erase_rti_applications(
+    session: Session, members: Sequence[Member], *, emails: Sequence[str]
+) -> None:
     for request in list_member_requests(session, members, emails=emails):
         erase_applicant(session, request)
 

@@ -24,6 +24,7 @@ from tests.support.member_factories import (
     get_roster_path,
     submit_join_form,
 )
+from tests.support.rti_factories import create_rti_request
 
 
 @pytest.fixture
@@ -52,6 +53,7 @@ def member(chapter_admin_client, client, database, chapter, deliver_mail):
         ),
     ):
         insert_record(database, record)
+    create_rti_request(database, chapter, applicant_name=NAME, applicant_email=EMAIL)
     unconfirmed_rsvp = PERSONAL_DETAILS | {"has_consented": True}
     client.post(
         f"/api/events/{create_event(database, chapter).id}/rsvps", json=unconfirmed_rsvp

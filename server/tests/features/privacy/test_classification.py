@@ -13,6 +13,7 @@ from civic_transparency.features.contact.privacy import StoredContactMessage
 from civic_transparency.features.events.privacy import StoredRsvp
 from civic_transparency.features.members.schemas import Membership
 from civic_transparency.features.messaging.privacy import StoredSubscription
+from civic_transparency.features.rti.privacy import StoredRtiApplication
 from civic_transparency.models.messaging import Subscription
 from tests.support.factories import insert_record
 from tests.support.member_factories import EMAIL, SCANNED_VALUES, list_tables_containing
@@ -20,7 +21,7 @@ from tests.support.member_factories import EMAIL, SCANNED_VALUES, list_tables_co
 STORED_DATA_LIST_PATH = Path(__file__).parents[4] / "src/components/privacy/StoredDataList.tsx"
 COLUMNS = [column for table in Base.metadata.sorted_tables for column in table.columns]
 # An admin's data, which a member's erasure and export do not reach.
-ADMIN_CATEGORIES = {"account", "broadcast", "report"}
+ADMIN_CATEGORIES = {"account", "broadcast", "report", "rti_request"}
 # Erased with a member but not exported: the first is public, and the others expire within weeks.
 UNEXPORTED_CATEGORIES = {"chapter_contact", "form_submission", "mail"}
 EXPORT_SCHEMAS_BY_TABLE = {
@@ -30,6 +31,7 @@ EXPORT_SCHEMAS_BY_TABLE = {
     "mail_preferences": Membership,
     "members": Membership,
     "rsvps": StoredRsvp,
+    "rti_requests": StoredRtiApplication,
     "subscriptions": StoredSubscription,
 }
 

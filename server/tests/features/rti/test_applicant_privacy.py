@@ -89,7 +89,7 @@ def test_own_export_matches_only_the_confirmed_email(
 ):
     code = create_membership_secret(database, create_member(database, chapter, **details))
 
-    data = get_data(client.post("/api/membership/export", json={"code": code}))
+    data = get_data(client.post("/api/membership/data", json={"code": code}))
 
     assert len(data["rti_applications"]) == expected_count
 

@@ -17,7 +17,7 @@ pytestmark = pytest.mark.usefixtures("chapter_admin")
 @pytest.fixture
 def run_job_on(database, settings, time_machine):
     def run_job(day):
-        time_machine.move_to(get_day_start(day))
+        time_machine.move_to(get_day_start(day), tick=False)
         notify_due_warnings(database, settings)
 
     return run_job

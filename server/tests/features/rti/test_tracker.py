@@ -55,7 +55,13 @@ def test_list_opens_with_the_window_that_closes_first(
 
     rows = RtiDesk(create_client(chapter_admin), chapter).list_requests()
 
-    assert [row["subject"] for row in rows] == "refused overdue awaited missed answered".split()
+    assert [row["subject"] for row in rows] == [
+        "refused",
+        "overdue",
+        "awaited",
+        "missed",
+        "answered",
+    ]
 
 
 @pytest.mark.parametrize("name", ["status", "authority_id", "owner_id", "search"])

@@ -10,12 +10,13 @@ from typing import Any
 
 from sqlalchemy import Integer, Select, cast, func, null, select
 
-from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.clock import get_current_date, get_current_time
 from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
+from civic_transparency.models.rti import RtiWarning, WarningKind
 from civic_transparency.services.access.permissions import ChapterPermission
 
 
@@ -30,6 +31,13 @@ class WorkKind:
     # Selects one row an item: its chapter_id (NULL for national work), and the time or IST date
     # at which it began to wait.
     select_items: Callable[[], Select[Any, Any]]
+
+
+def select_rti_warnings(kind: WarningKind) -> Select[Any, Any]:
+    today = get_current_date()
+    return select(RtiWarning.chapter_id, RtiWarning.starts_on).where(
+        RtiWarning.kind == kind, RtiWarning.ends_on >= today, RtiWarning.starts_on <= today
+    )
 
 
 JOIN_REQUESTS = WorkKind(
@@ -71,6 +79,27 @@ POSTS = WorkKind(
         CommunityPost.status == "pending"
     ),
 )
+RTI_OVERDUE = WorkKind(
+    name="rti_overdue",
+    label="Overdue RTI answers to appeal",
+    permissions=("manage_content",),
+    tab_path="rti?status=overdue",
+    select_items=lambda: select_rti_warnings("overdue"),
+)
+RTI_WINDOW_CLOSING = WorkKind(
+    name="rti_window_closing",
+    label="RTI appeals to file within 10 days",
+    permissions=("manage_content",),
+    tab_path="rti?status=closing",
+    select_items=lambda: select_rti_warnings("window_closing"),
+)
+RTI_WINDOW_CLOSING_SOON = WorkKind(
+    name="rti_window_closing_soon",
+    label="RTI appeals to file within 3 days",
+    permissions=("manage_content",),
+    tab_path="rti?status=closing",
+    select_items=lambda: select_rti_warnings("window_closing_soon"),
+)
 APPLICATIONS = WorkKind(
     name="applications",
     label="Chapter applications to decide",
@@ -88,4 +117,14 @@ NATIONAL_MESSAGES = WorkKind(
     ),
 )
 
-WORK_KINDS = [JOIN_REQUESTS, RSVP_REQUESTS, MESSAGES, POSTS, APPLICATIONS, NATIONAL_MESSAGES]
+WORK_KINDS = [
+    JOIN_REQUESTS,
+    RSVP_REQUESTS,
+    MESSAGES,
+    POSTS,
+    RTI_OVERDUE,
+    RTI_WINDOW_CLOSING,
+    RTI_WINDOW_CLOSING_SOON,
+    APPLICATIONS,
+    NATIONAL_MESSAGES,
+]

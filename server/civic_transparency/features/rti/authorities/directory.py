@@ -1,7 +1,6 @@
 from sqlalchemy import exists, select, update
 from sqlalchemy.orm import Session
 
-from civic_transparency.features.rti.publishing.indexing import index_publications
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.core.pagination import Page, PageQuery, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
@@ -10,6 +9,7 @@ from civic_transparency.features.rti.authorities.schemas import (
     RtiAuthorityFields,
     RtiAuthorityUpdate,
 )
+from civic_transparency.features.rti.publishing.indexing import index_publications
 from civic_transparency.models.rti import RtiAuthority, RtiPublication, RtiRequest
 from civic_transparency.services.access.dependencies import ChapterAccess
 from civic_transparency.services.spreadsheets.cells import normalize_keyword
@@ -67,7 +67,7 @@ def update_authority(
         )
     )
     # The name and place appear on other chapters' public pages.
-    if is_renamed and is_shared and not access.account.has_permission("manage_chapters"):
+    if is_renamed and is_shared and "manage_chapters" not in access.account.permissions:
         raise ConflictError(
             "Another chapter uses this authority, so only a super admin can change its name or "
             "place.",

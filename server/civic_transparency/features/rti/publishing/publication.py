@@ -4,7 +4,6 @@ from typing import Any
 
 from sqlalchemy.orm import Session
 
-from civic_transparency.features.rti.publishing.indexing import index_publication
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.core.text import normalize_line
@@ -14,6 +13,7 @@ from civic_transparency.features.rti.applicants import (
     require_absent_details,
 )
 from civic_transparency.features.rti.deadlines.timeline import require_possible_timeline
+from civic_transparency.features.rti.publishing.indexing import index_publication
 from civic_transparency.features.rti.publishing.schemas import RtiPublicationRequest
 from civic_transparency.features.rti.publishing.snapshot import write_snapshot
 from civic_transparency.models.rti import RtiEntry, RtiPublication, RtiRequest

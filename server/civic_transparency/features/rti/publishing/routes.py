@@ -1,27 +1,26 @@
-from typing import Annotated
-
-from fastapi import APIRouter, Depends, Query
-from fastapi.responses import StreamingResponse
-from starlette.datastructures import UploadFile
+from fastapi import APIRouter
 
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
-from civic_transparency.core.pagination import Page
-from civic_transparency.features.rti.access import RTI_PATH, RtiViewer, get_request
-from civic_transparency.features.rti.tracker.reading import load_managed_request, load_visible_request
-from civic_transparency.features.rti.tracker.schemas import (ManagedRtiRequest, RtiCopyRequest, RtiDeskSummary, RtiEntryFields, RtiEntryUpdate, RtiExportQuery, RtiLinkedReport, RtiOverrideRequest, RtiRequestCreation, RtiRequestQuery, RtiRequestSummary, RtiRequestUpdate)
-from civic_transparency.services.access.dependencies import ContentManager
-from civic_transparency.services.access.records import get_record
-from civic_transparency.services.audit import record_chapter_action
 from civic_transparency.features.reports.erasure_routes import ContentEraser
-from civic_transparency.features.reports.management import ReportModerator
 from civic_transparency.features.reports.schemas import WithdrawalRequest
-from civic_transparency.features.rti.publishing.publication import check_publication, publish_request
+from civic_transparency.features.rti.access import RTI_PATH, get_request
+from civic_transparency.features.rti.publishing.publication import (
+    check_publication,
+    publish_request,
+)
 from civic_transparency.features.rti.publishing.schemas import RtiPublicationRequest
-from civic_transparency.features.rti.publishing.withdrawal import erase_withdrawn_content, withdraw_request
+from civic_transparency.features.rti.publishing.withdrawal import (
+    erase_withdrawn_content,
+    withdraw_request,
+)
+from civic_transparency.features.rti.tracker.reading import load_managed_request
+from civic_transparency.features.rti.tracker.schemas import ManagedRtiRequest
+from civic_transparency.services.access.dependencies import ContentManager
+from civic_transparency.services.audit import record_chapter_action
 
 router = APIRouter(prefix=RTI_PATH + "/requests/{request_id}/publication", tags=["rti"])
 

@@ -2,13 +2,13 @@
 
 from sqlalchemy.orm import Session
 
-from civic_transparency.services.search.indexing import unindex_record
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.reports.erasure import NOT_WITHDRAWN_MESSAGE, erase_text
 from civic_transparency.features.rti.publishing.publication import list_text_matches
 from civic_transparency.models.rti import RtiPublication, RtiRequest
+from civic_transparency.services.search.indexing import unindex_record
 from civic_transparency.services.storage.erasure import erase_files
 from civic_transparency.services.storage.ownership import list_owned_files
 from civic_transparency.services.storage.visibility import withdraw_files

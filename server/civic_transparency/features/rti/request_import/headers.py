@@ -27,7 +27,7 @@ RTI_HEADERS = HeaderRules[RtiField](
         "outcome": "outcome replyoutcome result",
         "clause": "clause clausecited exemption",
         "note": "notes note remarks comments टिप्पणी",
-        "filed": "filedon filed datefiled filingdate dateoffiling applicationdate senton date दिनांक",
+        "filed": "filedon filed datefiled filingdate dateoffiling senton date दिनांक",
         # "Received on" alone could also be the date of the reply.
         "received": "receivedbyauthorityon deliveredon dateofdelivery receivedbypio",
         "transferred": "transferredon transferdate dateoftransfer",

@@ -6,10 +6,32 @@ from pydantic import Field
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.models.rti import EntryKind
 from civic_transparency.services.spreadsheets.export import SpreadsheetFormat
-from civic_transparency.services.spreadsheets.preview import ColumnIndexes, ImportFileQuery, ImportReport
+from civic_transparency.services.spreadsheets.preview import (
+    ColumnIndexes,
+    ImportFileQuery,
+    ImportReport,
+)
 
 # A field that is an EntryKind holds dates, except "note", which holds text.
-RtiField = Literal["subject", "questions", "ward", "registration_number", "is_life_or_liberty", "is_via_assistant_officer", "applicant_name", "applicant_address", "applicant_email", "applicant_phone", "authority", "place", "level", "owner", "outcome", "clause", EntryKind]
+RtiField = Literal[
+    "subject",
+    "questions",
+    "ward",
+    "registration_number",
+    "is_life_or_liberty",
+    "is_via_assistant_officer",
+    "applicant_name",
+    "applicant_address",
+    "applicant_email",
+    "applicant_phone",
+    "authority",
+    "place",
+    "level",
+    "owner",
+    "outcome",
+    "clause",
+    EntryKind,
+]
 ColumnMapping = dict[RtiField, list[int]]
 
 

@@ -1,24 +1,30 @@
-from typing import Annotated
+from fastapi import APIRouter
 
-from fastapi import APIRouter, Depends, Query
-from fastapi.responses import StreamingResponse
-from starlette.datastructures import UploadFile
-
-from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
-from civic_transparency.core.pagination import Page
-from civic_transparency.features.rti.access import RTI_PATH, RtiViewer, get_request
-from civic_transparency.features.rti.tracker.reading import load_managed_request, load_visible_request
-from civic_transparency.features.rti.tracker.schemas import (ManagedRtiRequest, RtiCopyRequest, RtiDeskSummary, RtiEntryFields, RtiEntryUpdate, RtiExportQuery, RtiLinkedReport, RtiOverrideRequest, RtiRequestCreation, RtiRequestQuery, RtiRequestSummary, RtiRequestUpdate)
+from civic_transparency.features.rti.access import RTI_PATH, get_request
+from civic_transparency.features.rti.deadlines.schemas import DeadlineKind
+from civic_transparency.features.rti.tracker.entries import (
+    add_entry,
+    clear_override,
+    delete_entry,
+    set_override,
+    write_entry,
+)
+from civic_transparency.features.rti.tracker.reading import load_managed_request
+from civic_transparency.features.rti.tracker.schemas import (
+    ManagedRtiRequest,
+    RtiEntryFields,
+    RtiEntryUpdate,
+    RtiOverrideRequest,
+)
+from civic_transparency.models.rti import RtiEntry
 from civic_transparency.services.access.dependencies import ContentManager
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.audit import record_chapter_action
-from civic_transparency.features.rti.deadlines.schemas import DeadlineKind
-from civic_transparency.features.rti.tracker.entries import add_entry, clear_override, delete_entry, set_override, write_entry
-from civic_transparency.models.rti import RtiEntry
 
 router = APIRouter(prefix=RTI_PATH + "/requests/{request_id}", tags=["rti"])
 

@@ -1,25 +1,42 @@
 from typing import Annotated
 
-from fastapi import APIRouter, Depends, Query
+from fastapi import APIRouter, Query
 from fastapi.responses import StreamingResponse
-from starlette.datastructures import UploadFile
 
-from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.rti.access import RTI_PATH, RtiViewer, get_request
-from civic_transparency.features.rti.tracker.reading import load_managed_request, load_visible_request
-from civic_transparency.features.rti.tracker.schemas import (ManagedRtiRequest, RtiCopyRequest, RtiDeskSummary, RtiEntryFields, RtiEntryUpdate, RtiExportQuery, RtiLinkedReport, RtiOverrideRequest, RtiRequestCreation, RtiRequestQuery, RtiRequestSummary, RtiRequestUpdate)
-from civic_transparency.services.access.dependencies import ContentManager
-from civic_transparency.services.access.records import get_record
-from civic_transparency.services.audit import record_chapter_action
 from civic_transparency.features.rti.privacy import erase_applicant
-from civic_transparency.features.rti.tracker.editing import copy_request, create_request, delete_request, start_report, update_request
+from civic_transparency.features.rti.tracker.editing import (
+    copy_request,
+    create_request,
+    delete_request,
+    start_report,
+    update_request,
+)
 from civic_transparency.features.rti.tracker.export import export_requests
 from civic_transparency.features.rti.tracker.listing import load_desk_summary, load_request_page
+from civic_transparency.features.rti.tracker.reading import (
+    load_managed_request,
+    load_visible_request,
+)
+from civic_transparency.features.rti.tracker.schemas import (
+    ManagedRtiRequest,
+    RtiCopyRequest,
+    RtiDeskSummary,
+    RtiExportQuery,
+    RtiLinkedReport,
+    RtiRequestCreation,
+    RtiRequestQuery,
+    RtiRequestSummary,
+    RtiRequestUpdate,
+)
+from civic_transparency.services.access.dependencies import ContentManager
+from civic_transparency.services.audit import record_chapter_action
 
 router = APIRouter(prefix=RTI_PATH, tags=["rti"])
 
