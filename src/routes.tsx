@@ -39,6 +39,7 @@ export const PUBLIC_PAGES: Page[] = [
         recordType: 'chapter',
         preloads: ['/api/chapters', '/api/site'],
       },
+      { path: ':slug/poster', load: () => import('@/components/chapters/ChapterPosterPage') },
     ],
   },
   {
@@ -52,6 +53,7 @@ export const PUBLIC_PAGES: Page[] = [
         isInSitemap: true,
         recordType: 'event',
       },
+      { path: ':eventId/poster', load: () => import('@/components/events/EventPosterPage') },
     ],
   },
   {

@@ -41,7 +41,7 @@ test('navigation sets the title and moves focus to the content', async ({ page }
 test('the phone menu lists eight links and Admin Login', async ({ page }) => {
   await page.setViewportSize(PHONE_VIEWPORT)
   await page.goto('/mission')
-  await page.getByRole('link', { name: 'Sign in' }).waitFor()
+  await page.getByRole('link', { name: 'Join', exact: true }).waitFor()
 
   await page.getByRole('button', { name: 'Open menu' }).click()
 

@@ -1,7 +1,6 @@
 import { SearchX } from 'lucide-react'
 import { useEffect, useState } from 'react'
-import { Link } from 'react-router-dom'
-import { Button } from '@/components/ui/Button'
+import { DownloadBar } from '@/components/ui/DownloadBar'
 import { DownloadLink } from '@/components/ui/DownloadLink'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
@@ -15,8 +14,8 @@ import { formatCount } from '@/lib/format'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import { CHAPTER_GRID_CLASSES, ChapterCard } from './ChapterCard'
 import { SampleChapters } from './SampleChapters'
+import { StartChapterButton } from './StartChapterButton'
 
-const PAGE_SIZE = 24
 const SLOW_READ_MS = 2000
 const STATUS_OPTIONS = [
   { value: 'active', label: 'Active' },
@@ -29,7 +28,7 @@ function useDirectoryFilters() {
   return useUrlFilters({ search: '', status: '' }, { status: statuses })
 }
 
-export function ChapterDirectory() {
+export function ChapterDirectory({ pageSize = 24 }: { pageSize?: number }) {
   const chaptersQuery = useChapters()
   const { filters, setFilters } = useDirectoryFilters()
   return (
@@ -49,15 +48,15 @@ export function ChapterDirectory() {
           onChange={(status) => setFilters({ status })}
         />
       </FilterPanel>
-      <QueryResult query={chaptersQuery} skeleton={<PendingResults />}>
-        {(chapters) => <ChapterResults chapters={chapters} />}
+      <QueryResult query={chaptersQuery} skeleton={<PendingResults pageSize={pageSize} />}>
+        {(chapters) => <ChapterResults chapters={chapters} pageSize={pageSize} />}
       </QueryResult>
     </div>
   )
 }
 
 /** A skeleton at first, and the bundled chapters once the read has taken SLOW_READ_MS. */
-function PendingResults() {
+function PendingResults({ pageSize }: { pageSize: number }) {
   const { filters } = useDirectoryFilters()
   const [isSlow, setIsSlow] = useState(false)
   useEffect(() => {
@@ -65,41 +64,42 @@ function PendingResults() {
     return () => window.clearTimeout(timeoutId)
   }, [])
 
-  return isSlow ? <SampleChapters filters={filters} /> : <Skeleton className="h-screen" />
+  return isSlow ? (
+    <SampleChapters filters={filters} maxCount={pageSize} />
+  ) : (
+    <Skeleton className="h-screen" />
+  )
 }
 
-function ChapterResults({ chapters }: { chapters: Chapter[] }) {
+function ChapterResults({ chapters, pageSize }: { chapters: Chapter[]; pageSize: number }) {
   const { filters, page, setPage } = useDirectoryFilters()
   const matches = filterChapters(chapters, filters)
   return (
     <>
-      <ResultBar summary={formatCount(matches.length, 'chapter')}>
-        <DownloadLink href="/api/chapters.csv" fileName="chapters.csv" label="CSV" />
-        <DownloadLink href="/api/chapters" fileName="chapters.json" label="JSON" />
-      </ResultBar>
+      <ResultBar summary={formatCount(matches.length, 'chapter')} />
       {matches.length === 0 && (
         <EmptyState
           icon={SearchX}
           title="No chapters found"
           description="Try adjusting your search or filter criteria"
-          action={
-            <Button asChild>
-              <Link to="/start-chapter">Start a New Chapter</Link>
-            </Button>
-          }
+          action={<StartChapterButton />}
         />
       )}
       <div className={CHAPTER_GRID_CLASSES}>
-        {matches.slice((page - 1) * PAGE_SIZE, page * PAGE_SIZE).map((chapter) => (
+        {matches.slice((page - 1) * pageSize, page * pageSize).map((chapter) => (
           <ChapterCard key={chapter.slug} chapter={chapter} />
         ))}
       </div>
       <Pagination
         page={page}
-        pageSize={PAGE_SIZE}
+        pageSize={pageSize}
         totalCount={matches.length}
         onPageChange={setPage}
       />
+      <DownloadBar>
+        <DownloadLink href="/api/chapters.csv" fileName="chapters.csv" label="CSV" />
+        <DownloadLink href="/api/chapters" fileName="chapters.json" label="JSON" />
+      </DownloadBar>
     </>
   )
 }

@@ -1,5 +1,8 @@
+import { PenLine } from 'lucide-react'
+import { Link } from 'react-router-dom'
 import { UpcomingEvents } from '@/components/events/UpcomingEvents'
 import { LatestReports } from '@/components/reports/LatestReports'
+import { Button } from '@/components/ui/Button'
 import { RichText } from '@/components/ui/RichText'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import type { Chapter } from '@/lib/api/chapters'
@@ -43,6 +46,11 @@ export function ChapterProfile({ chapter }: { chapter: Chapter }) {
             )}
           </dl>
           <ChapterActions chapter={chapter} />
+          <Button asChild variant="secondary">
+            <Link to={`/contact?chapter=${chapter.slug}`}>
+              <PenLine aria-hidden /> Write to this chapter
+            </Link>
+          </Button>
         </div>
       </section>
       <UpcomingEvents chapterSlug={chapter.slug} />

@@ -6,9 +6,11 @@ import { BUNDLED_CHAPTERS } from '@/data/bundledChapters'
 import { filterChapters } from '@/lib/chapterSearch'
 import { CHAPTER_GRID_CLASSES, ChapterCardFrame } from './ChapterCard'
 
+type SampleChaptersProps = { filters: { search: string; status: string }; maxCount: number }
+
 /** The bundled chapters. They show no status, figures or contacts, which only the server knows. */
-export function SampleChapters({ filters }: { filters: { search: string; status: string } }) {
-  const matches = filterChapters(BUNDLED_CHAPTERS, filters)
+export function SampleChapters({ filters, maxCount }: SampleChaptersProps) {
+  const matches = filterChapters(BUNDLED_CHAPTERS, filters).slice(0, maxCount)
   if (matches.length === 0) {
     return (
       <>

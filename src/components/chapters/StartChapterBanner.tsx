@@ -1,5 +1,6 @@
 import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { StartChapterButton } from './StartChapterButton'
 
 export function StartChapterBanner() {
   return (
@@ -12,9 +13,7 @@ export function StartChapterBanner() {
         </p>
       </div>
       <div className="flex flex-wrap gap-2">
-        <Button asChild>
-          <Link to="/start-chapter">Start a New Chapter</Link>
-        </Button>
+        <StartChapterButton />
         <Button asChild variant="secondary">
           <Link to="/how-it-works">Learn More</Link>
         </Button>

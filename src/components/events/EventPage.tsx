@@ -2,6 +2,7 @@ import { CalendarX } from 'lucide-react'
 import { Link, useParams } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
+import { PosterLink } from '@/components/layout/PosterLink'
 import { Button } from '@/components/ui/Button'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { Panel } from '@/components/ui/Panel'
@@ -10,6 +11,7 @@ import { RichText } from '@/components/ui/RichText'
 import { Section } from '@/components/ui/Section'
 import { ShareButton } from '@/components/ui/ShareButton'
 import { Skeleton } from '@/components/ui/Skeleton'
+import { WhatsAppShareButton } from '@/components/ui/WhatsAppShareButton'
 import { hasStatus } from '@/lib/api/errors'
 import { useEvent, type PublicEvent } from '@/lib/api/events'
 import { formatDateTime } from '@/lib/format'
@@ -47,6 +49,7 @@ export default function EventPage() {
 
 function EventDetails({ event }: { event: PublicEvent }) {
   const isOpen = isOpenForRsvps(event)
+  const path = `/events/${event.id}`
   return (
     <>
       <PageHeader
@@ -68,7 +71,17 @@ function EventDetails({ event }: { event: PublicEvent }) {
             </Button>
           )}
           {isOpen && <AddToCalendarLink eventId={event.id} variant="inverse" />}
-          <ShareButton title={event.title} path={`/events/${event.id}`} />
+          <WhatsAppShareButton
+            path={path}
+            lines={[
+              event.title,
+              `${formatDateTime(event.starts_at)} IST`,
+              event.location,
+              isOpen ? 'Come along. Details and RSVP:' : 'Details:',
+            ]}
+          />
+          <ShareButton title={event.title} path={path} />
+          {isOpen && <PosterLink path={path} />}
         </div>
       </PageHeader>
       <PageBody className="min-h-[60svh] lg:flex-row lg:items-start lg:gap-10">

@@ -3,6 +3,7 @@ import { Link } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
+import { DownloadBar } from '@/components/ui/DownloadBar'
 import { DownloadLink } from '@/components/ui/DownloadLink'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
@@ -69,11 +70,6 @@ export default function EventsPage() {
                     </Button>
                   </>
                 )}
-                <DownloadLink
-                  href={`/api/events.csv?${downloadParams}`}
-                  fileName="events.csv"
-                  label="CSV"
-                />
               </ResultBar>
               {total_count === 0 ? (
                 <EmptyState
@@ -113,6 +109,13 @@ export default function EventsPage() {
                 totalCount={total_count}
                 onPageChange={setPage}
               />
+              <DownloadBar>
+                <DownloadLink
+                  href={`/api/events.csv?${downloadParams}`}
+                  fileName="events.csv"
+                  label="CSV"
+                />
+              </DownloadBar>
             </div>
           )}
         </QueryResult>

@@ -56,11 +56,16 @@ export function Header({ notificationBell }: { notificationBell: ReactNode }) {
           </nav>
           <div className="ml-auto flex items-center sm:gap-1">
             {status === 'anonymous' && (
-              <Button asChild variant="secondary" className="max-sm:border-transparent max-sm:px-2">
-                <Link to="/login">
-                  <LogIn aria-hidden className="max-sm:hidden" /> Sign in
-                </Link>
-              </Button>
+              <>
+                <Button asChild className="lg:hidden">
+                  <Link to="/join">Join</Link>
+                </Button>
+                <Button asChild variant="secondary" className="max-lg:hidden">
+                  <Link to="/login">
+                    <LogIn aria-hidden /> Sign in
+                  </Link>
+                </Button>
+              </>
             )}
             {user && (
               <Suspense>

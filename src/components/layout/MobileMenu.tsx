@@ -35,9 +35,16 @@ export function MobileMenu({ onClose }: { onClose: () => void }) {
             onNavigate={closeDialog}
           />
         </nav>
-        <Button asChild className="m-5" onClick={closeDialog}>
-          {user ? <Link to="/dashboard">Dashboard</Link> : <Link to="/login">Admin Login</Link>}
-        </Button>
+        <div className="m-5 flex flex-col gap-2">
+          {!user && (
+            <Button asChild variant="secondary" onClick={closeDialog}>
+              <Link to="/login">Sign in</Link>
+            </Button>
+          )}
+          <Button asChild onClick={closeDialog}>
+            {user ? <Link to="/dashboard">Dashboard</Link> : <Link to="/login">Admin Login</Link>}
+          </Button>
+        </div>
       </div>
     </dialog>
   )

@@ -1,0 +1,40 @@
+import { Navigate, useParams } from 'react-router-dom'
+import { PageBody } from '@/components/layout/PageBody'
+import { PageHeader } from '@/components/layout/PageHeader'
+import { Poster } from '@/components/layout/Poster'
+import { QueryFallback } from '@/components/ui/QueryResult'
+import { Skeleton } from '@/components/ui/Skeleton'
+import { useChapters } from '@/lib/api/chapters'
+
+/** It names no person and no number: a poster on a wall cannot be withdrawn. */
+export default function ChapterPosterPage() {
+  const { slug } = useParams()
+  const chaptersQuery = useChapters()
+  const path = `/chapters/${slug}`
+  if (!chaptersQuery.data) {
+    return (
+      <>
+        <PageHeader label="Chapter profile" title="Poster" />
+        <PageBody>
+          <QueryFallback query={chaptersQuery} skeleton={<Skeleton className="h-screen" />} />
+        </PageBody>
+      </>
+    )
+  }
+  const chapter = chaptersQuery.data.find((candidate) => candidate.slug === slug)
+  if (!chapter) return <Navigate replace to={path} />
+  return (
+    <Poster
+      label={`${chapter.city}, ${chapter.state}`}
+      title={chapter.name}
+      action="Scan to join"
+      path={path}
+    >
+      <p className="text-[5cqw] font-bold">Do you know how your city spends your money?</p>
+      <p>
+        We are neighbours who read the budget, file Right to Information applications and publish
+        what we learn. Joining is free, and a phone number is enough.
+      </p>
+    </Poster>
+  )
+}

@@ -1,0 +1,14 @@
+import { QrCode } from 'lucide-react'
+import { Link } from 'react-router-dom'
+import { Button } from '@/components/ui/Button'
+
+/** Links to the poster of the page at path. Styled for a PageHeader. */
+export function PosterLink({ path }: { path: string }) {
+  return (
+    <Button asChild variant="inverse">
+      <Link to={`${path}/poster`}>
+        <QrCode aria-hidden /> Poster
+      </Link>
+    </Button>
+  )
+}
