@@ -13,7 +13,7 @@ OutboxStatus = Literal["queued", "held", "delivered", "failed"]
 
 
 class MailPreference(Record):
-    """One e-mail address on one mailing list: its unsubscribe token, and whether it opted out."""
+    """One email on one mailing list: its unsubscribe token, and whether it opted out."""
 
     __tablename__ = "mail_preferences"
 
@@ -81,7 +81,7 @@ class OutboxMessage(Record):
 
 
 class RefusedEmail(Record):
-    """An e-mail address that the SMTP server refused permanently. Bulk mail skips it."""
+    """An email that the SMTP server refused permanently. Bulk mail skips it."""
 
     __tablename__ = "refused_emails"
 

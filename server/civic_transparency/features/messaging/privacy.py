@@ -47,7 +47,7 @@ def erase_subscription(session: Session, *, email: str) -> None:
 
 
 def purge_mail_preferences(database: Database, _settings: Settings) -> None:
-    """Delete an address from a chapter's list once no member, RSVP or message refers to it.
+    """Delete an email from a chapter's list once no member, RSVP or message refers to it.
 
     A message to attendees creates these rows, which would otherwise outlive RSVP retention.
     Opt-outs are kept, so that they still apply after a later RSVP.

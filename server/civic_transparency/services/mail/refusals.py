@@ -1,6 +1,6 @@
-"""Permanently refused e-mail addresses.
+"""Permanently refused emails.
 
-Only bulk mail skips them. A refusal ends when the server accepts a message to the address, such as
+Only bulk mail skips them. A refusal ends when the server accepts a message to the email, such as
 a confirmation link that its owner asks for.
 """
 

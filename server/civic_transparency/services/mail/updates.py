@@ -33,7 +33,7 @@ def replace_undelivered_content(
 
 
 def redirect_member_mail(session: Session, member: Member) -> None:
-    """Address the member's queued messages to member.email, unless it is None or opted out."""
+    """Redirect the member's queued messages to member.email, unless it is None or opted out."""
     chapter_id, email = member.chapter_id, member.email
     is_own = (OutboxMessage.member_id == member.id) & IS_UNDELIVERED
     # Otherwise Retry would send it to the previous email.

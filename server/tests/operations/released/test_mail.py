@@ -1,11 +1,12 @@
 import pytest
 
+from civic_transparency.features.chapters.privacy import erase_applications
 from tests.support.community_factories import (
     build_broadcast_request,
     get_unsubscribe_token,
     list_items,
 )
-from tests.support.released_data import PUNE_PATH, QUEUED_MAIL, SECRETS
+from tests.support.released_data import OPEN_EVENT_PATH, PUNE_PATH, QUEUED_MAIL, SECRETS
 
 TOKENS_BY_EMAIL = SECRETS["unsubscribe_tokens_by_email"]
 # The path and the audience_type of each kind of broadcast.
@@ -84,3 +85,40 @@ def test_unsubscribe_link_restarts_the_newsletter(client, list_recipients):
     client.post(f"/api/unsubscribe/{token}/resubscribe").raise_for_status()
 
     assert "former.reader@example.org" in list_recipients(*NEWSLETTER)
+
+
+def list_subjects(mails):
+    return {mail.subject for mail in mails}
+
+
+def test_withdrawal_recalls_the_queued_report_announcement(super_admin_client, deliver_mail):
+    path = f"{PUNE_PATH}/reports/4/withdraw"
+
+    super_admin_client.post(path, json={"reason": "It named a resident."}).raise_for_status()
+
+    assert "New report from Pune Chapter" not in list_subjects(deliver_mail())
+
+
+def test_cancellation_recalls_the_queued_mail_of_its_event(super_admin_client, deliver_mail):
+    path = f"{OPEN_EVENT_PATH}/cancel"
+
+    super_admin_client.post(path, json={"reason": "Rain"}).raise_for_status()
+
+    subjects = {subject for subject in list_subjects(deliver_mail()) if "Budget reading" in subject}
+    assert subjects == {"Cancelled: Budget reading"}
+
+
+def test_erasure_deletes_the_queued_decision_of_an_application(database, deliver_mail):
+    with database.begin_write() as session:
+        erase_applications(session, email="declined@example.org")
+
+    assert "declined@example.org" not in [mail.recipient for mail in deliver_mail()]
+
+
+def test_queued_mail_skips_a_member_made_inactive(super_admin_client, deliver_mail):
+    [member] = list_items(super_admin_client, f"{PUNE_PATH}/members", search="author@example.org")
+    path = f"{PUNE_PATH}/members/{member['id']}/status"
+
+    super_admin_client.put(path, json={"status": "inactive"}).raise_for_status()
+
+    assert "author@example.org" not in [mail.recipient for mail in deliver_mail()]

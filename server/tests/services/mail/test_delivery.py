@@ -14,20 +14,11 @@ from civic_transparency.services.mail.outbox import (
     get_mail_receipt,
 )
 from tests.support.factories import list_records
-from tests.support.mail_factories import LINK_KIND, enqueue_announcement
-
-CONTENT = MailContent(subject="Hello", paragraphs=["Namaste"])
-
-
-def enqueue_message(database, recipient="asha@example.org", content=CONTENT, **options):
-    with database.begin_write() as session:
-        enqueue_mail(session, LINK_KIND, recipient=recipient, content=content, **options)
-
-
-def enqueue_newsletter(database, recipient_count):
-    recipients = [f"reader{index}@example.org" for index in range(recipient_count)]
-    with database.begin_write() as session:
-        enqueue_announcement(session, recipients=recipients, content=CONTENT, chapter_id=None)
+from tests.support.mail_factories import (
+    LINK_KIND,
+    enqueue_message,
+    enqueue_newsletter,
+)
 
 
 def is_mail_delayed(database):
@@ -85,7 +76,7 @@ def test_message_fails_after_three_days(database, smtp_server, deliver_mail, tim
     assert list_records(database, OutboxMessage)[0].status == "failed"
 
 
-def test_refused_address_does_not_block_other_mail(database, smtp_server, deliver_mail):
+def test_refused_recipient_does_not_block_other_mail(database, smtp_server, deliver_mail):
     smtp_server.refused_recipients.add("gone@example.org")
     enqueue_message(database, "gone@example.org")
     enqueue_message(database, "asha@example.org")
@@ -102,7 +93,7 @@ def test_server_failure_is_reported_as_delay(database, smtp_server, deliver_mail
     assert is_mail_delayed(database)
 
 
-def test_refused_address_is_not_reported_as_delay(database, smtp_server, deliver_mail):
+def test_refused_recipient_is_not_reported_as_delay(database, smtp_server, deliver_mail):
     smtp_server.refused_recipients.add("gone@example.org")
     enqueue_message(database, "gone@example.org")
 
@@ -111,7 +102,7 @@ def test_refused_address_is_not_reported_as_delay(database, smtp_server, deliver
     assert not is_mail_delayed(database)
 
 
-def test_account_mail_precedes_bulk_mail(database, deliver_mail):
+def test_link_precedes_bulk_mail(database, deliver_mail):
     enqueue_newsletter(database, 3)
     enqueue_message(database, "admin@example.org")
 

@@ -39,7 +39,7 @@ export default function MailQueueTab() {
   return (
     <Section
       title="Mail queue"
-      description="E-mail from the last 30 days. A delayed message is tried again for three days. A refused one fails at once."
+      description="E-mail from the last 30 days. A delayed message is tried again for three days."
       actions={
         summary && summary.failed_count > 0 && <RetryAllButton failedCount={summary.failed_count} />
       }

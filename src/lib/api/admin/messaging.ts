@@ -14,6 +14,7 @@ export type NotificationFeed = Schemas['NotificationFeed']
 const OUTBOX_OPTIONS = { staleTime: 0, refetchInterval: 5000 }
 export const BROADCAST_PAGE_SIZE = 10
 const PROGRESS_POLL_INTERVAL_MS = 3000
+const AUDIENCE_POLL_INTERVAL_MS = 60_000
 const NOTIFICATION_POLL_INTERVAL_MS = 60_000
 
 export function useOutboxMessages(query: QueryOf<'list_outbox_messages'>) {
@@ -130,6 +131,8 @@ export function useAudiences(chapterId: number | null, eventId?: number) {
             }),
       ),
     staleTime: 0,
+    // finishes_at is counted from the time of the request.
+    refetchInterval: AUDIENCE_POLL_INTERVAL_MS,
   })
 }
 

@@ -90,7 +90,7 @@ def fetch_subscription_page(
 
 
 def list_export_rows(session: Session) -> Rows:
-    """Omit opted-out addresses, so that a mailing from the file cannot reach them."""
+    """Omit opted-out emails, so that a mailing from the file cannot reach them."""
     rows = session.execute(
         select(Subscription.email, Subscription.created_at)
         .where(~HAS_OPTED_OUT)

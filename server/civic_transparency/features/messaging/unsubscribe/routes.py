@@ -16,7 +16,7 @@ router = APIRouter(prefix="/unsubscribe/{token}", tags=["mail"])
 
 
 @router.post("")
-def unsubscribe_address(token: Code, database: DatabaseDep) -> Envelope[MailingListStatus]:
+def unsubscribe_email(token: Code, database: DatabaseDep) -> Envelope[MailingListStatus]:
     """The RFC 8058 one-click target. Its form-encoded body carries no information."""
     with database.begin_write() as session:
         return Envelope(data=set_opt_out_by_token(session, token=token, has_opted_out=True))
@@ -35,6 +35,6 @@ def get_mailing_list_status(token: Code, database: DatabaseDep) -> Envelope[Mail
 
 
 @router.post("/resubscribe")
-def resubscribe_address(token: Code, database: DatabaseDep) -> Envelope[MailingListStatus]:
+def resubscribe_email(token: Code, database: DatabaseDep) -> Envelope[MailingListStatus]:
     with database.begin_write() as session:
         return Envelope(data=set_opt_out_by_token(session, token=token, has_opted_out=False))

@@ -13,7 +13,7 @@ from civic_transparency.services.mail.preferences import (
 
 
 class MailingListStatus(ResponseModel):
-    """Omits the address: a forwarded message discloses its token to other people."""
+    """Omits the email: a forwarded message discloses its token to other people."""
 
     # None for the newsletter.
     chapter_name: str | None
