@@ -70,7 +70,7 @@ export default function TransparencyPage() {
       <PageHeader
         label="Our own figures"
         title="Transparency Report"
-        description="Every figure here is counted from our records as you open the page. None is typed in."
+        description="Every figure here is counted from our records as you open the page. Only an event’s headcount is typed in."
       />
       <PageBody className="gap-12">
         <QueryResult query={reportQuery} skeleton={<Skeleton className="h-screen" />}>

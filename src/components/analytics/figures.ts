@@ -14,12 +14,14 @@ export const YEARLY_COUNTS: { name: CountName; label: string; definition: string
   {
     name: 'events_held',
     label: 'Events held',
-    definition: 'Events that have finished and were not cancelled.',
+    definition:
+      'Events that have finished and were not cancelled, including any entered afterwards. Each date of a series counts once.',
   },
   {
     name: 'attendance',
     label: 'Attendance',
-    definition: 'People marked present at those events. Someone who attends twice counts twice.',
+    definition:
+      'For each of those events, the people marked present by name, or the organisers’ headcount if it is larger; never both. Someone who attends two events counts twice.',
   },
   {
     name: 'reports_published',

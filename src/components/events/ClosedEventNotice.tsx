@@ -10,6 +10,8 @@ export function ClosedEventNotice({ event }: { event: PublicEvent }) {
           {event.cancellation_reason}
         </Notice>
       )
+    case 'draft':
+      return <Notice title="This is a draft. Only admins can see it." />
     case 'completed':
       return <Notice title="This event has finished" />
     case 'ongoing':

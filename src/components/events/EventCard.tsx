@@ -2,7 +2,7 @@ import { Link } from 'react-router-dom'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import type { EventSummary } from '@/lib/api/events'
 import { formatDate } from '@/lib/format'
-import { formatSeatsLeft, formatTimeRange } from './eventText'
+import { formatSeatsLeft, formatTimeRange, RECURRENCE_LABELS } from './eventText'
 
 export const EVENT_GRID_CLASSES = 'grid grid-cols-1 gap-4 md:grid-cols-2 lg:grid-cols-3'
 
@@ -25,6 +25,9 @@ export function EventCard({ event }: { event: EventSummary }) {
             </Link>
           </h3>
           <p>{formatTimeRange(event)}</p>
+          {event.recurrence && event.status === 'upcoming' && (
+            <p>{RECURRENCE_LABELS[event.recurrence]}</p>
+          )}
           <p className="line-clamp-2 text-muted">{event.location}</p>
         </div>
       </div>

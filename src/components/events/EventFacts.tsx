@@ -4,23 +4,28 @@ import { Link } from 'react-router-dom'
 import type { PublicEvent } from '@/lib/api/events'
 import { formatCount, formatDate } from '@/lib/format'
 import { isOpenForRsvps } from './eventStatus'
-import { formatSeatsLeft, formatTimeRange } from './eventText'
-
-const WEEKDAY_FORMAT = new Intl.DateTimeFormat('en-GB', {
-  weekday: 'long',
-  timeZone: 'Asia/Kolkata',
-})
+import { formatSeatsLeft, formatTimeRange, formatWeekday } from './eventText'
 
 export function EventFacts({ event }: { event: PublicEvent }) {
   const isOpen = isOpenForRsvps(event)
   return (
     <dl className="grid grid-cols-1 gap-px border bg-line sm:grid-cols-2">
       <Fact icon={CalendarDays} label="When">
-        {WEEKDAY_FORMAT.format(Date.parse(event.starts_at))}, {formatDate(event.starts_at)}
+        {formatWeekday(event.starts_at)}, {formatDate(event.starts_at)}
         <span className="block font-normal">{formatTimeRange(event)}</span>
       </Fact>
       <Fact icon={MapPin} label="Where">
         {event.location}
+        {event.link_url && (
+          <a
+            href={event.link_url}
+            target="_blank"
+            rel="noreferrer"
+            className="text-link block font-normal wrap-anywhere"
+          >
+            Open the map or meeting link
+          </a>
+        )}
       </Fact>
       <Fact icon={Users} label="Hosted by">
         {event.is_chapter_active ? (

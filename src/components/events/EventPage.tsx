@@ -18,8 +18,10 @@ import { formatDateTime } from '@/lib/format'
 import { AddToCalendarLink } from './AddToCalendarLink'
 import { ClosedEventNotice } from './ClosedEventNotice'
 import { EventFacts } from './EventFacts'
+import { EventOutcome } from './EventOutcome'
 import { isOpenForRsvps } from './eventStatus'
 import { RsvpPanel } from './RsvpPanel'
+import { SeriesDates } from './SeriesDates'
 
 export default function EventPage() {
   const eventQuery = useEvent(Number(useParams().eventId))
@@ -87,10 +89,12 @@ function EventDetails({ event }: { event: PublicEvent }) {
       <PageBody className="min-h-[60svh] lg:flex-row lg:items-start lg:gap-10">
         <div className="flex min-w-0 flex-1 flex-col gap-8">
           <ClosedEventNotice event={event} />
+          <EventOutcome event={event} />
           <EventFacts event={event} />
           <Section title="About this event">
             <RichText className="max-w-3xl" html={event.description_html} />
           </Section>
+          {event.series_id && <SeriesDates seriesId={event.series_id} eventId={event.id} />}
         </div>
         <div id="rsvp" className="lg:w-md lg:shrink-0 print:hidden">
           {isOpen ? <RsvpPanel event={event} /> : <OtherEventsPanel event={event} />}

@@ -1,19 +1,11 @@
-import { useState } from 'react'
-import { Badge } from '@/components/ui/Badge'
-import { SearchFilter } from '@/components/ui/filters'
 import { Panel } from '@/components/ui/Panel'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
-import {
-  useMemberAttendanceSheets,
-  useSetAttendanceAsMember,
-  type AttendanceSheet,
-} from '@/lib/api/events'
-import { formatNumber, formatTime } from '@/lib/format'
-import { matchesSearch } from '@/lib/search'
-import { AttendanceRow } from './AttendanceRow'
-
-const MAX_SHOWN_NAMES = 200
+import { buildMemberCheckInApi } from '@/lib/api/checkIns'
+import { useMemberAttendanceSheets, type AttendanceSheet } from '@/lib/api/events'
+import { formatDateTime } from '@/lib/format'
+import { tabStorage } from '@/lib/storage'
+import { CheckInScreen } from './checkIn/CheckInScreen'
 
 /** Attendance at today's events, for a member with manage_attendees. code is their link's. */
 export default function MemberAttendance({ code }: { code: string }) {
@@ -39,39 +31,18 @@ export default function MemberAttendance({ code }: { code: string }) {
 }
 
 function EventChecklist({ code, sheet }: { code: string; sheet: AttendanceSheet }) {
-  const [search, setSearch] = useState('')
-  const attendance = useSetAttendanceAsMember()
-  const matches = sheet.attendees.filter(({ name }) => matchesSearch(name, search))
-  const presentCount = sheet.attendees.filter(({ has_attended }) => has_attended).length
   return (
     <div className="flex flex-col gap-3">
       <div>
         <h3 className="text-base">{sheet.title}</h3>
-        <p role="status" className="mt-1 text-sm text-muted">
-          {formatTime(sheet.starts_at)} IST · {formatNumber(presentCount)} of{' '}
-          {formatNumber(sheet.attendees.length)} present
-        </p>
+        <p className="mt-1 text-sm text-muted">{formatDateTime(sheet.starts_at)} IST</p>
       </div>
-      <div className="flex">
-        <SearchFilter label="Find a name" value={search} onChange={setSearch} />
-      </div>
-      <ul aria-label={sheet.title} className="divide-y border empty:hidden">
-        {matches.slice(0, MAX_SHOWN_NAMES).map(({ id, name, status, has_attended }) => (
-          <AttendanceRow
-            key={id}
-            name={name}
-            hasAttended={has_attended}
-            onChange={(value) => attendance.mutateAsync({ code, rsvp_id: id, has_attended: value })}
-            badge={status === 'waitlisted' && <Badge tone="warning">Waiting</Badge>}
-          />
-        ))}
-      </ul>
-      {matches.length === 0 && (
-        <p className="text-muted">No names to show. An admin can add someone to the list.</p>
-      )}
-      {matches.length > MAX_SHOWN_NAMES && (
-        <p className="text-muted">The first {MAX_SHOWN_NAMES} are shown. Search for the others.</p>
-      )}
+      <CheckInScreen
+        label={sheet.title}
+        checkInApi={buildMemberCheckInApi(code, sheet.event_id)}
+        // A member has no sign-out, so the names go when the tab is closed.
+        store={{ storage: tabStorage, key: `check-ins:${sheet.event_id}` }}
+      />
     </div>
   )
 }

@@ -1,7 +1,6 @@
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
 import type { QueryOf, Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
-import { showErrorToast } from './queryClient'
 import { useLinkPreview } from './useLinkPreview'
 
 export type EventSummary = Schemas['PublicEventSummary']
@@ -57,15 +56,5 @@ export function useMemberAttendanceSheets(code: string) {
   return useQuery({
     queryKey: ['member-attendance', code],
     queryFn: () => unwrapData(api.POST('/api/member-attendance/sheets', { body: { code } })),
-  })
-}
-
-export function useSetAttendanceAsMember() {
-  return useMutation({
-    mutationFn: (body: Schemas['MemberAttendanceRequest']) =>
-      unwrapData(api.POST('/api/member-attendance/mark', { body })),
-    onError: showErrorToast,
-    // Two quick taps on one name must reach the server in order.
-    scope: { id: 'attendance' },
   })
 }

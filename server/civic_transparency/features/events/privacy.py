@@ -85,8 +85,9 @@ def build_phone_filter(session: Session, members: Sequence[Member]) -> ColumnEle
     names_by_phone = defaultdict(list)
     for member in members:
         if member.status != "pending":
-            for name, phone in [(member.name, member.phone), *member.previous_names_and_phones]:
-                names_by_phone[phone].append(name or member.name)
+            names_by_phone[member.phone].append(member.name)
+            for name, phone in member.previous_names_and_phones:
+                names_by_phone[phone].append(name)
     rsvps = session.execute(
         select(Rsvp.id, Rsvp.name, Rsvp.phone)
         .join(Event)

@@ -4,7 +4,14 @@ import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { Notice } from '@/components/ui/Notice'
-import { useAddAttendee, useRemoveAttendee, type Attendee } from '@/lib/api/admin/events'
+import { WhatsAppButton } from '@/components/ui/WhatsAppButton'
+import {
+  useAddAttendee,
+  useRemoveAttendee,
+  useRenameAttendee,
+  type Attendee,
+} from '@/lib/api/admin/attendees'
+import { formatDateTime } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import type { EventDialogProps } from './EventFormDialogs'
 import { useEventPath } from './useEventPath'
@@ -49,7 +56,8 @@ export function RemoveAttendeeDialog(props: EventDialogProps & { attendee: Atten
   const isUpcoming = event.status === 'upcoming'
   const sentences = [
     `Remove ${attendee.name} from this event?`,
-    isUpcoming && attendee.email && 'They are told by e-mail.',
+    isUpcoming &&
+      (attendee.email ? 'They are told by e-mail.' : 'They have no e-mail, so tell them first.'),
     isUpcoming &&
       attendee.status === 'confirmed' &&
       event.waitlisted_count > 0 &&
@@ -65,6 +73,40 @@ export function RemoveAttendeeDialog(props: EventDialogProps & { attendee: Atten
         showMailToast('Attendee removed', await removal.mutateAsync(attendee.id))
       }
       onClose={onClose}
-    />
+    >
+      {isUpcoming && attendee.phone && (
+        <WhatsAppButton
+          className="self-start"
+          phone={attendee.phone}
+          text={`An organiser has removed your RSVP for “${event.title}” on ${formatDateTime(event.starts_at)} IST.`}
+        />
+      )}
+    </ConfirmDialog>
+  )
+}
+
+export function RenameAttendeeDialog(
+  props: EventDialogProps & { attendee: Pick<Attendee, 'id' | 'name'> },
+) {
+  const { event, attendee, onClose } = props
+  const renaming = useRenameAttendee(useEventPath(event.id), attendee.id)
+  const form = useForm({ defaultValues: { name: attendee.name } })
+
+  async function handleSubmit(values: { name: string }): Promise<void> {
+    await renaming.mutateAsync(values)
+    toast.success('Name corrected')
+  }
+
+  return (
+    <FormDialog
+      form={form}
+      title="Correct name"
+      description="This changes the name on this event’s list, and not on the roster."
+      submitLabel="Save name"
+      onSubmit={handleSubmit}
+      onClose={onClose}
+    >
+      <TextField name="name" label="Name" autoComplete="off" />
+    </FormDialog>
   )
 }

@@ -1,29 +1,27 @@
-import { UserMinus, Users } from 'lucide-react'
+import { Pencil, UserMinus, Users } from 'lucide-react'
 import { useState } from 'react'
 import { AttendanceRow } from '@/components/events/AttendanceRow'
+import { ActionMenu } from '@/components/ui/ActionMenu'
 import { Badge } from '@/components/ui/Badge'
-import { Button } from '@/components/ui/Button'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
 import { PagedList } from '@/components/ui/PagedList'
-import {
-  useAttendees,
-  useSetAttendance,
-  type Attendee,
-  type ManagedEvent,
-} from '@/lib/api/admin/events'
+import { useAttendees, useSetAttendance, type Attendee } from '@/lib/api/admin/attendees'
+import type { ManagedEvent } from '@/lib/api/admin/events'
+import { formatPhoneNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { useListFilters } from '@/lib/useListFilters'
-import { RemoveAttendeeDialog } from './AttendeeDialogs'
-import { AttendeeToolbar } from './AttendeeToolbar'
+import { RemoveAttendeeDialog, RenameAttendeeDialog } from './AttendeeDialogs'
+import { AttendeeExports, AttendeeToolbar } from './AttendeeToolbar'
 import { useEventPath } from './useEventPath'
 
 const PAGE_SIZE = 50
 const STATUS_OPTIONS = [
   { value: 'confirmed', label: 'Confirmed' },
   { value: 'waitlisted', label: 'Waiting list' },
+  { value: 'pending', label: 'Not confirmed' },
 ]
-type StatusFilter = '' | 'confirmed' | 'waitlisted'
+type StatusFilter = '' | 'confirmed' | 'waitlisted' | 'pending'
 
 export function AttendeeList({ event }: { event: ManagedEvent }) {
   const { filters, setFilters, page, listState } = useListFilters(
@@ -37,7 +35,7 @@ export function AttendeeList({ event }: { event: ManagedEvent }) {
       <FilterPanel>
         <SearchFilter
           label="Search attendees"
-          placeholder="Name or e-mail"
+          placeholder="Name, e-mail or phone"
           value={filters.search}
           onChange={(search) => setFilters({ search })}
         />
@@ -62,11 +60,13 @@ export function AttendeeList({ event }: { event: ManagedEvent }) {
       >
         {(attendees) => <AttendeeChecklist event={event} attendees={attendees} />}
       </PagedList>
+      <AttendeeExports event={event} />
     </>
   )
 }
 
 function describeEmptyList(event: ManagedEvent): string {
+  if (event.status === 'draft') return 'A draft takes no RSVPs. Choose Publish in the Manage menu.'
   if (event.attendees > 0) return 'The names have been erased. The counts above are kept.'
   if (event.status !== 'upcoming') return 'This event has no RSVPs.'
   return 'People appear here once they confirm their RSVP. Share the event’s link to invite them.'
@@ -78,12 +78,13 @@ function describeChecklist(event: ManagedEvent): string {
 }
 
 function AttendeeChecklist({ event, attendees }: { event: ManagedEvent; attendees: Attendee[] }) {
-  const canRemove = useChapterDashboard().hasPermission('manage_events')
+  const canManage = useChapterDashboard().hasPermission('manage_events')
   const attendance = useSetAttendance(useEventPath(event.id))
   const [attendeeToRemove, setAttendeeToRemove] = useState<Attendee>()
+  const [attendeeToRename, setAttendeeToRename] = useState<Attendee>()
   return (
     <div className="border">
-      <p className="caption border-b bg-panel px-3 py-3 text-muted sm:px-4">
+      <p className="caption border-b bg-panel px-3 py-1.5 text-muted sm:px-4 sm:py-3">
         {describeChecklist(event)}
       </p>
       <ul aria-label="Attendees" className="divide-y">
@@ -91,8 +92,10 @@ function AttendeeChecklist({ event, attendees }: { event: ManagedEvent; attendee
           <AttendanceRow
             key={attendee.id}
             name={attendee.name}
-            badge={attendee.position && <Badge tone="warning">Waiting: {attendee.position}</Badge>}
-            detail={attendee.email ?? 'No e-mail'}
+            badge={<AttendeeBadge attendee={attendee} />}
+            detail={
+              attendee.email ?? (attendee.phone ? formatPhoneNumber(attendee.phone) : 'No e-mail')
+            }
             hasAttended={attendee.has_attended}
             isDisabled={
               event.status === 'cancelled' || !(event.is_attendance_open || attendee.has_attended)
@@ -101,21 +104,36 @@ function AttendeeChecklist({ event, attendees }: { event: ManagedEvent; attendee
               attendance.mutateAsync({ rsvp_id: attendee.id, has_attended })
             }
           >
-            {canRemove && (
-              <Button
-                variant="quiet"
-                size="icon"
-                className="print:hidden"
-                title="Remove"
-                aria-label={`Remove ${attendee.name}`}
-                onClick={() => setAttendeeToRemove(attendee)}
-              >
-                <UserMinus aria-hidden />
-              </Button>
+            {canManage && (
+              <span className="print:hidden">
+                <ActionMenu
+                  label={`Actions for ${attendee.name}`}
+                  actions={[
+                    {
+                      label: 'Correct name',
+                      icon: Pencil,
+                      onSelect: () => setAttendeeToRename(attendee),
+                    },
+                    {
+                      label: 'Remove',
+                      icon: UserMinus,
+                      isDestructive: true,
+                      onSelect: () => setAttendeeToRemove(attendee),
+                    },
+                  ]}
+                />
+              </span>
             )}
           </AttendanceRow>
         ))}
       </ul>
+      {attendeeToRename && (
+        <RenameAttendeeDialog
+          event={event}
+          attendee={attendeeToRename}
+          onClose={() => setAttendeeToRename(undefined)}
+        />
+      )}
       {attendeeToRemove && (
         <RemoveAttendeeDialog
           event={event}
@@ -125,4 +143,9 @@ function AttendeeChecklist({ event, attendees }: { event: ManagedEvent; attendee
       )}
     </div>
   )
+}
+
+function AttendeeBadge({ attendee }: { attendee: Attendee }) {
+  if (attendee.status === 'pending') return <Badge tone="warning">Not confirmed</Badge>
+  return attendee.position && <Badge tone="warning">Waiting: {attendee.position}</Badge>
 }

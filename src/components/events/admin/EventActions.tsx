@@ -1,15 +1,23 @@
-import { Ban, Copy, Eye, Link2, Megaphone, Pencil, Trash2 } from 'lucide-react'
+import { Ban, Copy, Eye, Globe, Link2, Megaphone, NotebookPen, Pencil, Trash2 } from 'lucide-react'
 import { useState, type ReactElement } from 'react'
 import { useNavigate } from 'react-router-dom'
 import { ActionMenu, type MenuAction } from '@/components/ui/ActionMenu'
-import { hasRsvps, type ManagedEvent } from '@/lib/api/admin/events'
+import { hasRsvps, type ManagedEvent, type SeriesScope } from '@/lib/api/admin/events'
 import { formatDate } from '@/lib/format'
 import { copyLink } from '@/lib/sharing'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
-import { DuplicateEventDialog, EditEventDialog } from './EventFormDialogs'
-import { AnnounceEventDialog, CancelEventDialog, DeleteEventDialog } from './EventStatusDialogs'
+import { DuplicateEventDialog, EditEventDialog, OutcomeDialog } from './EventFormDialogs'
+import {
+  AnnounceEventDialog,
+  CancelEventDialog,
+  DeleteEventDialog,
+  PublishEventDialog,
+} from './EventStatusDialogs'
+import { UnreachedDialog } from './UnreachedAttendees'
 
 const DIALOGS = {
+  publish: PublishEventDialog,
+  outcome: OutcomeDialog,
   edit: EditEventDialog,
   duplicate: DuplicateEventDialog,
   announce: AnnounceEventDialog,
@@ -23,18 +31,32 @@ export function EventActions({ event, trigger }: EventActionsProps) {
   const { hasPermission } = useChapterDashboard()
   const navigate = useNavigate()
   const [dialogName, setDialogName] = useState<keyof typeof DIALOGS>()
+  const [notifiedScope, setNotifiedScope] = useState<SeriesScope>()
   const OpenDialog = dialogName && DIALOGS[dialogName]
   const publicPath = `/events/${event.id}`
   const { status } = event
+  const isDraft = status === 'draft'
 
   const managerActions: MenuAction[] = [
+    { label: 'Publish', icon: Globe, onSelect: () => setDialogName('publish'), isHidden: !isDraft },
+    {
+      label: 'Say what happened',
+      icon: NotebookPen,
+      onSelect: () => setDialogName('outcome'),
+      isHidden: status !== 'completed',
+    },
     {
       label: 'Edit',
       icon: Pencil,
       onSelect: () => setDialogName('edit'),
       isHidden: status === 'cancelled',
     },
-    { label: 'Duplicate', icon: Copy, onSelect: () => setDialogName('duplicate') },
+    {
+      label: 'Duplicate',
+      icon: Copy,
+      onSelect: () => setDialogName('duplicate'),
+      isHidden: isDraft,
+    },
     {
       label: 'Announce to members',
       icon: Megaphone,
@@ -46,7 +68,7 @@ export function EventActions({ event, trigger }: EventActionsProps) {
       icon: Ban,
       onSelect: () => setDialogName('cancel'),
       isDestructive: true,
-      isHidden: status === 'cancelled' || status === 'completed',
+      isHidden: status !== 'upcoming' && status !== 'ongoing',
     },
     {
       label: 'Delete',
@@ -63,12 +85,35 @@ export function EventActions({ event, trigger }: EventActionsProps) {
         label={`Manage ${event.title}, ${formatDate(event.starts_at)}`}
         trigger={trigger}
         actions={[
-          { label: 'View public page', icon: Eye, onSelect: () => navigate(publicPath) },
-          { label: 'Copy link', icon: Link2, onSelect: () => copyLink(publicPath) },
+          {
+            label: 'View public page',
+            icon: Eye,
+            onSelect: () => navigate(publicPath),
+            isHidden: isDraft,
+          },
+          {
+            label: 'Copy link',
+            icon: Link2,
+            onSelect: () => copyLink(publicPath),
+            isHidden: isDraft,
+          },
           ...(hasPermission('manage_events') ? managerActions : []),
         ]}
       />
-      {OpenDialog && <OpenDialog event={event} onClose={() => setDialogName(undefined)} />}
+      {OpenDialog && (
+        <OpenDialog
+          event={event}
+          onNotified={setNotifiedScope}
+          onClose={() => setDialogName(undefined)}
+        />
+      )}
+      {notifiedScope && !OpenDialog && (
+        <UnreachedDialog
+          event={event}
+          scope={notifiedScope}
+          onClose={() => setNotifiedScope(undefined)}
+        />
+      )}
     </>
   )
 }

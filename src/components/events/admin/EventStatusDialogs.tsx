@@ -6,11 +6,46 @@ import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Dialog } from '@/components/ui/Dialog'
 import { TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
-import { useAnnounceEvent, useCancelEvent, useDeleteEvent } from '@/lib/api/admin/events'
+import { FormDialog } from '@/components/ui/FormDialog'
+import {
+  useAnnounceEvent,
+  useCancelEvent,
+  useDeleteEvent,
+  usePublishEvent,
+  type SeriesScope,
+} from '@/lib/api/admin/events'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
-import type { EventDialogProps } from './EventFormDialogs'
+import { PublicationField, ScopeField } from './eventFields'
+import {
+  PUBLICATION_DEFAULTS,
+  type EventDialogProps,
+  type NotifyingDialogProps,
+} from './EventFormDialogs'
 import { showSavedEventToast } from './savedEventToast'
 import { useEventPath } from './useEventPath'
+
+export function PublishEventDialog({ event, onClose }: EventDialogProps) {
+  const publication = usePublishEvent(useEventPath(event.id))
+  const form = useForm({ defaultValues: PUBLICATION_DEFAULTS })
+  return (
+    <FormDialog
+      form={form}
+      title="Publish event"
+      description={
+        event.series_id
+          ? `Every date of “${event.title}” becomes public.`
+          : `“${event.title}” becomes public.`
+      }
+      submitLabel="Publish event"
+      onSubmit={async (values) =>
+        showSavedEventToast('Event published', await publication.mutateAsync(values))
+      }
+      onClose={onClose}
+    >
+      <PublicationField event={event} />
+    </FormDialog>
+  )
+}
 
 export function AnnounceEventDialog({ event, onClose }: EventDialogProps) {
   const announcement = useAnnounceEvent(useEventPath(event.id))
@@ -24,7 +59,7 @@ export function AnnounceEventDialog({ event, onClose }: EventDialogProps) {
   return (
     <ConfirmDialog
       title="Announce event"
-      question={`E-mail “${event.title}” to the active members whose role lets them attend events? Those who have unsubscribed are skipped. An event is announced only once.`}
+      question={`E-mail “${event.title}” to the active members whose role lets them attend events? Those who have unsubscribed are skipped. An event or a series is announced only once.`}
       confirmLabel="Send announcement"
       confirmVariant="primary"
       onConfirm={handleConfirm}
@@ -34,19 +69,20 @@ export function AnnounceEventDialog({ event, onClose }: EventDialogProps) {
 }
 
 /** Not a FormDialog, whose "Cancel" button would be ambiguous beside "Cancel event". */
-export function CancelEventDialog({ event, onClose }: EventDialogProps) {
+export function CancelEventDialog({ event, onNotified, onClose }: NotifyingDialogProps) {
   const cancellation = useCancelEvent(useEventPath(event.id))
-  const form = useForm({ defaultValues: { reason: '' } })
+  const form = useForm({ defaultValues: { reason: '', scope: 'one' as SeriesScope } })
 
-  async function handleSubmit(values: { reason: string }): Promise<void> {
+  async function handleSubmit(values: { reason: string; scope: SeriesScope }): Promise<void> {
     showSavedEventToast('Event cancelled', await cancellation.mutateAsync(values))
+    onNotified(values.scope)
     onClose()
   }
 
   return (
     <Dialog
       title="Cancel event"
-      description={`Everyone with an RSVP for “${event.title}” is told by e-mail. This cannot be undone.`}
+      description={`The people with an RSVP for “${event.title}” are e-mailed, and you then see whom e-mail cannot reach. This cannot be undone.`}
       onClose={onClose}
     >
       <Form
@@ -65,6 +101,7 @@ export function CancelEventDialog({ event, onClose }: EventDialogProps) {
           label="Reason"
           hint="Shown in the e-mail and on the public page."
         />
+        <ScopeField event={event} />
       </Form>
     </Dialog>
   )
@@ -73,22 +110,27 @@ export function CancelEventDialog({ event, onClose }: EventDialogProps) {
 export function DeleteEventDialog({ event, onClose }: EventDialogProps) {
   const { basePath } = useChapterDashboard()
   const deletion = useDeleteEvent(useEventPath(event.id))
+  const form = useForm({ defaultValues: { scope: 'one' as SeriesScope } })
   const navigate = useNavigate()
   const isOnEventTab = Boolean(useParams().eventId)
 
-  async function handleConfirm(): Promise<void> {
-    await deletion.mutateAsync()
-    toast.success('Event deleted')
+  async function handleSubmit({ scope }: { scope: SeriesScope }): Promise<void> {
+    await deletion.mutateAsync(scope)
+    toast.success(scope === 'one' ? 'Event deleted' : 'Events deleted')
     if (isOnEventTab) await navigate(`${basePath}/events`, { replace: true })
   }
 
   return (
-    <ConfirmDialog
+    <FormDialog
+      form={form}
       title="Delete event"
-      question={`Delete “${event.title}”? Its public page will be gone. This cannot be undone.`}
-      confirmLabel="Delete event"
-      onConfirm={handleConfirm}
+      description={`Delete “${event.title}”, with its page? This cannot be undone.`}
+      submitLabel="Delete event"
+      submitVariant="danger"
+      onSubmit={handleSubmit}
       onClose={onClose}
-    />
+    >
+      <ScopeField event={event} />
+    </FormDialog>
   )
 }

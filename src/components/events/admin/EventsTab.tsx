@@ -1,6 +1,7 @@
 import { CalendarDays, Plus } from 'lucide-react'
 import { useState } from 'react'
 import { Link } from 'react-router-dom'
+import { RECURRENCE_LABELS } from '@/components/events/eventText'
 import { PERIODS, PeriodFilter, type Period } from '@/components/events/PeriodFilter'
 import { Button } from '@/components/ui/Button'
 import { DataTable, type Column } from '@/components/ui/DataTable'
@@ -79,9 +80,16 @@ function buildColumns(basePath: string): Column<ManagedEvent>[] {
     {
       header: 'Event',
       renderCell: (event) => (
-        <Link to={`${basePath}/events/${event.id}`} className="text-link font-semibold">
-          {event.title}
-        </Link>
+        <>
+          <Link to={`${basePath}/events/${event.id}`} className="text-link font-semibold">
+            {event.title}
+          </Link>
+          {event.recurrence && (
+            <span className="block text-xs font-normal text-muted">
+              {RECURRENCE_LABELS[event.recurrence]}
+            </span>
+          )}
+        </>
       ),
     },
     {
@@ -99,9 +107,11 @@ function buildColumns(basePath: string): Column<ManagedEvent>[] {
 }
 
 function RsvpCounts({ event }: { event: ManagedEvent }) {
+  const attendedCount = Math.max(event.attended_count, event.attendance_count)
   const details = [
     event.waitlisted_count > 0 && `${formatNumber(event.waitlisted_count)} waiting`,
-    event.attended_count > 0 && `${formatNumber(event.attended_count)} attended`,
+    event.pending_count > 0 && `${formatNumber(event.pending_count)} to confirm`,
+    attendedCount > 0 && `${formatNumber(attendedCount)} attended`,
   ]
   return (
     <>

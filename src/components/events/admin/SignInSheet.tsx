@@ -2,7 +2,8 @@ import { Printer, Square, SquareCheck } from 'lucide-react'
 import { Button } from '@/components/ui/Button'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { ResultBar } from '@/components/ui/ResultBar'
-import { useAttendanceSheet } from '@/lib/api/admin/events'
+import { useAttendanceSheet } from '@/lib/api/admin/attendees'
+import type { ManagedEvent } from '@/lib/api/admin/events'
 import { formatCount } from '@/lib/format'
 import { useEventPath } from './useEventPath'
 
@@ -10,8 +11,8 @@ const BLANK_LINE_COUNT = 6
 const LINE_CLASSES = 'flex min-h-10 break-inside-avoid items-center gap-3 border-b border-control'
 
 /** Every attendee's name, for printing. It has no addresses, since paper gets left at venues. */
-export function SignInSheet({ eventId }: { eventId: number }) {
-  const sheetQuery = useAttendanceSheet(useEventPath(eventId))
+export function SignInSheet({ event }: { event: ManagedEvent }) {
+  const sheetQuery = useAttendanceSheet(useEventPath(event.id))
   return (
     <QueryResult query={sheetQuery}>
       {({ attendees }) => (
@@ -30,7 +31,7 @@ export function SignInSheet({ eventId }: { eventId: number }) {
                   <Square aria-hidden size={20} className="shrink-0" />
                 )}
                 <span className="min-w-0 flex-1">{name}</span>
-                {status === 'waitlisted' && <span className="caption text-muted">Waiting</span>}
+                {status !== 'confirmed' && <span className="caption text-muted">Waiting</span>}
               </li>
             ))}
             {Array.from({ length: BLANK_LINE_COUNT }, (_, index) => (

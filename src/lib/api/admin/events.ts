@@ -1,20 +1,17 @@
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
 import { api, unwrapData } from '@/lib/api/client'
-import { saveDownload } from '@/lib/api/download'
-import { showErrorToast } from '@/lib/api/queryClient'
 import type { QueryOf, Schemas } from '@/types/schemas'
 
 export type ManagedEvent = Schemas['ManagedEvent']
 export type SavedEvent = Schemas['SavedEvent']
-export type Attendee = Schemas['Attendee']
+export type SeriesScope = NonNullable<Schemas['EventCancelRequest']['scope']>
 export type EventPath = { chapter_id: number; event_id: number }
 
 const EVENTS_URL = '/api/admin/chapters/{chapter_id}/events'
-const EVENT_URL = `${EVENTS_URL}/{event_id}` as const
-const ATTENDEES_URL = `${EVENT_URL}/attendees` as const
+export const EVENT_URL = `${EVENTS_URL}/{event_id}` as const
 
 export function hasRsvps(event: ManagedEvent): boolean {
-  return event.attendees + event.waitlisted_count > 0
+  return event.attendees + event.waitlisted_count + event.pending_count > 0
 }
 
 export function useManagedEvents(chapterId: number, query: QueryOf<'list_managed_events'>) {
@@ -68,6 +65,20 @@ export function useDuplicateEvent(path: EventPath) {
   })
 }
 
+export function usePublishEvent(path: EventPath) {
+  return useMutation({
+    mutationFn: (body: Schemas['EventPublishRequest']) =>
+      unwrapData(api.POST(`${EVENT_URL}/publish`, { params: { path }, body })),
+  })
+}
+
+export function useRecordOutcome(path: EventPath) {
+  return useMutation({
+    mutationFn: (body: Schemas['EventOutcomeRequest']) =>
+      unwrapData(api.PUT(`${EVENT_URL}/outcome`, { params: { path }, body })),
+  })
+}
+
 export function useAnnounceEvent(path: EventPath) {
   return useMutation({
     mutationFn: () => unwrapData(api.POST(`${EVENT_URL}/announce`, { params: { path } })),
@@ -82,71 +93,8 @@ export function useCancelEvent(path: EventPath) {
 }
 
 export function useDeleteEvent(path: EventPath) {
-  return useMutation({ mutationFn: () => unwrapData(api.DELETE(EVENT_URL, { params: { path } })) })
-}
-
-export function useAttendees(path: EventPath, query: QueryOf<'list_attendees'>) {
-  return useQuery({
-    queryKey: ['attendees', path, query],
-    queryFn: () => unwrapData(api.GET(ATTENDEES_URL, { params: { path, query } })),
-    placeholderData: keepPreviousData,
-    staleTime: 0,
-  })
-}
-
-export function useAttendanceSheet(path: EventPath) {
-  return useQuery({
-    queryKey: ['attendance-sheet', path],
-    queryFn: () => unwrapData(api.GET(`${ATTENDEES_URL}/sheet`, { params: { path } })),
-    // A sheet is printed as soon as it shows, so a cached one is never shown.
-    gcTime: 0,
-  })
-}
-
-export function useAddAttendee(path: EventPath) {
   return useMutation({
-    mutationFn: (body: Schemas['AttendeeCreateRequest']) =>
-      unwrapData(api.POST(ATTENDEES_URL, { params: { path }, body })),
-  })
-}
-
-export function useRemoveAttendee(path: EventPath) {
-  return useMutation({
-    mutationFn: (rsvpId: number) =>
-      unwrapData(
-        api.DELETE(`${ATTENDEES_URL}/{rsvp_id}`, {
-          params: { path: { ...path, rsvp_id: rsvpId } },
-        }),
-      ),
-  })
-}
-
-export function useSetAttendance(path: EventPath) {
-  return useMutation({
-    mutationFn: ({ rsvp_id, ...body }: { rsvp_id: number; has_attended: boolean }) =>
-      unwrapData(
-        api.PUT(`${ATTENDEES_URL}/{rsvp_id}/attendance`, {
-          params: { path: { ...path, rsvp_id } },
-          body,
-        }),
-      ),
-    onError: showErrorToast,
-    // Two quick taps on one name must reach the server in order.
-    scope: { id: 'attendance' },
-  })
-}
-
-export function useExportAttendees(path: EventPath) {
-  return useMutation({
-    mutationFn: (format: 'csv' | 'xlsx') =>
-      saveDownload(
-        api.GET(`${ATTENDEES_URL}/export`, {
-          params: { path, query: { format } },
-          parseAs: 'blob',
-        }),
-        `event-${path.event_id}-attendees.${format}`,
-      ),
-    onError: showErrorToast,
-    meta: { isReadOnly: true },
+    mutationFn: (scope: SeriesScope) =>
+      unwrapData(api.DELETE(EVENT_URL, { params: { path, query: { scope } } })),
   })
 }

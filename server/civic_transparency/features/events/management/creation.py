@@ -75,14 +75,14 @@ def list_requested_dates(request: EventCreateRequest) -> list[date]:
 
 def duplicate_event(session: Session, source: Event, request: EventDuplicateRequest) -> Event:
     """Copy source to request.date, without its RSVPs or an organiser who no longer qualifies."""
+    if source.is_draft:
+        raise ConflictError("A copy is public at once, so publish this draft first.")
     details = move_details(read_details(source), request.date)
     chapter_id = source.chapter_id
     if not can_organize(session, chapter_id=chapter_id, member_id=details.organizer_member_id):
         details.organizer_member_id = None
     create_request = EventCreateRequest(
-        **details.model_dump(),
-        is_draft=source.is_draft,
-        is_past_confirmed=request.is_past_confirmed,
+        **details.model_dump(), is_past_confirmed=request.is_past_confirmed
     )
     return create_event(session, chapter_id=chapter_id, request=create_request)
 
@@ -94,9 +94,8 @@ def publish_event(session: Session, event: Event, request: EventPublishRequest) 
     occurrences = list_occurrences(session, event)
     first_event = min(occurrences, key=lambda occurrence: occurrence.starts_at)
     if first_event.starts_at <= get_current_time() and not request.is_past_confirmed:
-        raise InvalidInputError(
-            "The first date has passed. Confirm that it took place, or edit the draft.",
-            field="is_past_confirmed",
+        raise ConflictError(
+            "The first date has passed. Edit that event, or confirm there that it took place."
         )
     for occurrence in occurrences:
         occurrence.is_draft = False
