@@ -53,7 +53,8 @@ class DocumentDesk(ReportAuthor):
         return self.post_data(f"{file_id}/cleaned-copies")["id"]
 
     def create_redacted_copy(self, file_id, **redaction):
-        return self.post_data(f"{file_id}/redacted-copies", **redaction)["id"]
+        copy_id = self.post_data(f"{file_id}/redacted-copies", **redaction)["id"]
+        return self.get_review(copy_id)["file"]["id"]
 
     def erase_originals(self, file_id):
         self.client.delete(f"{self.documents_url}/{file_id}/originals").raise_for_status()

@@ -1,4 +1,7 @@
-"""Storage of a file that is made from other files. A copy is inspected like an upload."""
+"""Storage of a file that is made from other files.
+
+A copy is inspected when it is first reviewed, so that neither step exceeds a request's timeout.
+"""
 
 from collections.abc import Callable
 from pathlib import Path
@@ -7,10 +10,6 @@ from tempfile import TemporaryDirectory
 from civic_transparency.core.database import Database
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.documents.files import get_managed_file
-from civic_transparency.features.documents.inspection.storing import (
-    inspect_file,
-    save_inspected_file,
-)
 from civic_transparency.models.documents import FileSource
 from civic_transparency.models.files import StoredFile
 from civic_transparency.services.access.dependencies import ChapterAccess
@@ -40,9 +39,9 @@ def create_copy(
                 settings, chapter_id=access.chapter_id, client_name=name, content=content
             )
     file.is_redacted = is_redacted or any(source.is_redacted for source in sources)
-    result = inspect_file(settings, file)
     with database.begin_write() as session:
-        save_inspected_file(session, file, result)
+        session.add(file)
+        session.flush()
         for source in sources:
             # Raises NotFoundError if the source was erased while the copy was being made.
             get_managed_file(session, access, source.id)

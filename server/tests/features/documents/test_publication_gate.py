@@ -97,6 +97,10 @@ def test_uninspected_file_is_not_published(desk, database):
     assert "still being checked" in publish(desk, file_id).json()["error"]
 
 
+def test_copy_that_has_not_been_reviewed_is_not_published(desk, file_id):
+    assert publish(desk, desk.create_cleaned_copy(file_id)).status_code == 422
+
+
 def test_photo_without_a_description_is_not_published(desk):
     file_id = desk.create_file("road.png", build_image_bytes("PNG"))
     desk.confirm_findings(file_id)

@@ -39,7 +39,7 @@ export function AttachmentItem({ onReplace, onRemove, ...props }: AttachmentItem
   const download = useDownloadFile(target)
   const [dialog, setDialog] = useState<'details' | 'redaction'>()
   const closeDialog = () => setDialog(undefined)
-  const canRedact = Boolean(review?.findings && (file.page_count || !hasPages(file)))
+  const canRedact = review && (file.page_count !== null || !hasPages(file))
 
   return (
     <li aria-label={file.name} className="flex flex-col gap-2 py-4 first:pt-0 last:pb-0">
@@ -49,7 +49,7 @@ export function AttachmentItem({ onReplace, onRemove, ...props }: AttachmentItem
           <p className="mt-1 flex flex-wrap items-center gap-2 text-muted">
             {formatFileSize(file.size_bytes)}
             {file.is_redacted && <Badge tone="info">Redacted</Badge>}
-            {review?.findings && <ReviewBadge review={review} />}
+            {review && <ReviewBadge review={review} />}
           </p>
         </div>
         <ActionMenu
@@ -70,7 +70,7 @@ export function AttachmentItem({ onReplace, onRemove, ...props }: AttachmentItem
       {!isGone && hasLoadFailed(query) && (
         <RetryNotice query={query}>This file’s findings could not be loaded.</RetryNotice>
       )}
-      {!query.isError && !review?.findings && <ProgressBar label="Checking this file" />}
+      {query.isPending && <ProgressBar label="Checking this file" />}
       {file.description && <p className="wrap-anywhere">{file.description}</p>}
       {review && listOpenFindings(review).some((finding) => finding.is_cleanable) && (
         <CleaningOffer target={target} isSigned={review.is_signed} onCopy={onReplace} />
@@ -85,7 +85,7 @@ export function AttachmentItem({ onReplace, onRemove, ...props }: AttachmentItem
           <Pencil aria-hidden /> Describe photo
         </Button>
       )}
-      {review?.findings && <FindingList target={target} findings={review.findings} />}
+      {review && <FindingList target={target} findings={review.findings} />}
       {review && <Originals target={target} originals={review.originals} />}
       {dialog === 'details' && (
         <FileDetailsDialog target={target} onSave={onReplace} onClose={closeDialog} />
@@ -101,5 +101,5 @@ function ReviewBadge({ review }: { review: FileReview }) {
   const openCount = listOpenFindings(review).length
   if (openCount > 0) return <Badge tone="warning">{formatCount(openCount, 'open finding')}</Badge>
   if (needsDescription(review)) return <Badge tone="warning">Needs a description</Badge>
-  return <Badge tone="success">{review.findings?.length ? 'Reviewed' : 'Nothing found'}</Badge>
+  return <Badge tone="success">{review.findings.length ? 'Reviewed' : 'Nothing found'}</Badge>
 }

@@ -25,7 +25,7 @@ export function CleaningOffer({ target, isSigned, onCopy }: CleaningOfferProps) 
       <ActionButton onClick={() => clean.mutate(undefined, { onSuccess: handleSuccess })}>
         <Eraser aria-hidden /> Make a cleaned copy
       </ActionButton>
-      {clean.isPending && <ProgressBar label="Making and checking the copy" />}
+      {clean.isPending && <ProgressBar label="Making the copy" />}
       <p className="text-muted">
         {hasPages(target.file)
           ? 'The copy has no properties, comments, links or hidden content. A page that hides something becomes a picture.'

@@ -94,7 +94,7 @@ function RedactionForm({ target, review, suggestions, onCopy, onClose }: Redacti
         />
       )}
       {review.is_signed && <SignatureNotice />}
-      {redact.isPending && <ProgressBar label="Making and checking the copy" />}
+      {redact.isPending && <ProgressBar label="Making the copy" />}
     </Form>
   )
 }

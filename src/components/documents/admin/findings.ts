@@ -32,7 +32,7 @@ export function hasPages(file: FileSummary): boolean {
 }
 
 export function listOpenFindings(review: FileReview): Finding[] {
-  return review.findings?.filter((finding) => !finding.is_confirmed) ?? []
+  return review.findings.filter((finding) => !finding.is_confirmed)
 }
 
 export function needsDescription({ file, visibility }: FileReview): boolean {
@@ -42,7 +42,7 @@ export function needsDescription({ file, visibility }: FileReview): boolean {
 /** Whether the server would refuse to publish the file. */
 export function isBlocked(review: FileReview): boolean {
   if (review.visibility !== 'private') return false
-  return !review.findings || listOpenFindings(review).length > 0 || needsDescription(review)
+  return listOpenFindings(review).length > 0 || needsDescription(review)
 }
 
 /** Formats ascending numbers as in "Pages 1–3, 7". */

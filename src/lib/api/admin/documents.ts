@@ -15,7 +15,6 @@ type UploadRequest = { file: File; signal: AbortSignal; onProgress: (percentage:
 
 const DOCUMENTS_PATH = '/api/admin/chapters/{chapter_id}/documents'
 const FILE_PATH = `${DOCUMENTS_PATH}/{file_id}` as const
-const INSPECTION_POLL_INTERVAL_MS = 5000
 // A file's bytes never change, and the server starts a process for each of these requests.
 const FIXED_QUERY_OPTIONS = { staleTime: 'static', gcTime: 60_000 } as const
 
@@ -32,7 +31,6 @@ function buildReviewQuery(target: FileTarget) {
   return queryOptions({
     queryKey: ['file-review', request],
     queryFn: () => unwrapData(api.POST(`${FILE_PATH}/review`, request)),
-    refetchInterval: ({ state }) => state.data?.findings === null && INSPECTION_POLL_INTERVAL_MS,
   })
 }
 

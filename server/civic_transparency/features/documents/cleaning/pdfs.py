@@ -14,7 +14,7 @@ from civic_transparency.features.documents.inspection.pdf_objects import (
     has_covering_annotation,
     has_hidden_layers,
 )
-from civic_transparency.features.documents.inspection.pdfs import read_pages
+from civic_transparency.features.documents.inspection.pdf_reading import read_pages
 from civic_transparency.features.documents.inspection.pictures import find_pictures
 from civic_transparency.features.documents.redaction.boxes import Box, paint_boxes
 from civic_transparency.features.documents.rendering import load_photo, rasterize_page

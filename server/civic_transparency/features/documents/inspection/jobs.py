@@ -4,19 +4,15 @@ import time
 from datetime import timedelta
 
 from sqlalchemy import exists, select
-from sqlalchemy.orm import Session
 
 from civic_transparency.core.database import Database
 from civic_transparency.core.jobs import Job
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.documents.inspection.storing import (
-    inspect_file,
-    save_inspected_file,
+    complete_inspection,
 )
 from civic_transparency.models.documents import FileInspection
 from civic_transparency.models.files import StoredFile
-from civic_transparency.services.notifications import notify_chapter_admins
-from civic_transparency.services.search.indexing import index_file_pages
 from civic_transparency.services.storage.visibility import IS_PUBLIC_FILE
 
 INTERVAL = timedelta(seconds=30)
@@ -36,25 +32,7 @@ def inspect_stored_files(database: Database, settings: Settings) -> None:
             if file is None:
                 return
             session.expunge(file)
-        result = inspect_file(settings, file)
-        with database.begin_write() as session:
-            # Another worker may have inspected the file, or an admin may have withdrawn it.
-            if current_file := session.scalar(UNINSPECTED_FILES.where(StoredFile.id == file.id)):
-                save_inspected_file(session, current_file, result)
-                index_file_pages(session, file.id)
-                if current_file.visibility == "public" and result.groups.list_findings():
-                    notify_of_findings(session, current_file)
-
-
-def notify_of_findings(session: Session, file: StoredFile) -> None:
-    """Only a report can have a public file that was never inspected."""
-    notify_chapter_admins(
-        session,
-        chapter_id=file.chapter_id,
-        permissions={"manage_content"},
-        title=f"A public file of report #{file.owner_id} may hold personal or hidden details",
-        tab_path=f"reports/{file.owner_id}",
-    )
+        complete_inspection(database, settings, file)
 
 
 JOBS = [Job(inspect_stored_files, INTERVAL)]

@@ -1,9 +1,13 @@
 """The text of a PDF's page, and where a viewer shows each part of it."""
 
 import re
+from collections.abc import Iterable, Iterator
+from ctypes import c_double
+from itertools import repeat
 from typing import NamedTuple
 
 import pypdfium2 as pdfium
+from PIL import Image
 
 from civic_transparency.features.documents.inspection.results import replace_unstorable
 from civic_transparency.features.documents.rendering import rasterize_page
@@ -33,9 +37,8 @@ class PageText:
         self.quarter_turns: int = page.get_rotation() // 90
         self.text_page = page.get_textpage()
         # get_text_range skips some characters, so its offsets are not character indexes.
-        handle = self.text_page.raw
         indexes = range(self.text_page.count_chars())
-        codes = (pdfium.raw.FPDFText_GetUnicode(handle, index) for index in indexes)
+        codes = map(pdfium.raw.FPDFText_GetUnicode, repeat(self.text_page.raw), indexes)
         self.text = replace_unstorable("".join(map(chr, codes)))
 
     def convert_bounds(self, bounds: Bounds) -> Rectangle:
@@ -55,15 +58,40 @@ class PageText:
 
     def find_hidden_words(self) -> list[re.Match[str]]:
         """Return the words that are covered, cropped off, or in the colour of their background."""
-        words = [word for word in WORD.finditer(self.text) if any(map(str.isalnum, word[0]))]
-        if not words:
+        if not self.text.strip():
             return []
         image = rasterize_page(self.page, scale=1).convert("L")
-        width, height = image.size
+        return [
+            word
+            for word in self.skip_visible_words(WORD.finditer(self.text), image)
+            if any(map(str.isalnum, word[0]))
+            and all(is_blank(image, area) for area in self.list_rectangles(*word.span()))
+        ]
 
-        def is_blank(area: Rectangle) -> bool:
-            box = (area.left * width, area.top * height, area.right * width, area.bottom * height)
-            levels = image.crop(box).tobytes()
-            return not levels or max(levels) - min(levels) < MIN_VISIBLE_CONTRAST
+    def skip_visible_words(
+        self, words: Iterable[re.Match[str]], image: Image.Image
+    ) -> Iterator[re.Match[str]]:
+        """One row of pixels through a word's first character settles most words, at little cost."""
+        pixels, (width, height) = image.tobytes(), image.size
+        handle = self.text_page.raw
+        left, bottom, right, top = c_double(), c_double(), c_double(), c_double()
+        for word in words:
+            pdfium.raw.FPDFText_GetCharBox(handle, word.start(), left, right, bottom, top)
+            area = self.convert_bounds((left.value, bottom.value, right.value, top.value))
+            row_offset = int((area.top + area.bottom) / 2 * height) * width
+            start, end = round(area.left * width), round(area.right * width)
+            is_on_page = row_offset >= 0 and 0 <= start <= end <= width
+            if not (is_on_page and has_contrast(pixels[row_offset + start : row_offset + end])):
+                yield word
 
-        return [word for word in words if all(map(is_blank, self.list_rectangles(*word.span())))]
+
+def is_blank(image: Image.Image, area: Rectangle) -> bool:
+    if area.right <= 0 or area.bottom <= 0 or area.left >= 1 or area.top >= 1:
+        return True
+    width, height = image.size
+    box = (area.left * width, area.top * height, area.right * width, area.bottom * height)
+    return not has_contrast(image.crop(box).tobytes())
+
+
+def has_contrast(grey_levels: bytes) -> bool:
+    return bool(grey_levels) and max(grey_levels) - min(grey_levels) >= MIN_VISIBLE_CONTRAST

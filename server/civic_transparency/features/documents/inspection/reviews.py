@@ -3,6 +3,7 @@
 from dataclasses import asdict
 from pathlib import PurePosixPath
 
+from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError, InvalidInputError
@@ -12,6 +13,7 @@ from civic_transparency.features.documents.inspection.schemas import (
     FileReview,
     FindingConfirmation,
 )
+from civic_transparency.models.documents import FileInspection
 from civic_transparency.models.files import StoredFile
 from civic_transparency.services.storage.content_checks import normalize_file_name
 from civic_transparency.services.storage.originals import list_originals
@@ -19,8 +21,8 @@ from civic_transparency.services.storage.review import get_inspection, is_photo,
 
 
 def load_review(session: Session, file: StoredFile, sensitive_terms: list[str]) -> FileReview:
-    inspection = get_inspection(session, file)
-    findings = inspection and [
+    inspection = session.scalars(select(FileInspection).filter_by(file_id=file.id)).one()
+    findings = [
         FileFinding(
             **asdict(finding),
             key=finding.key,
@@ -31,7 +33,7 @@ def load_review(session: Session, file: StoredFile, sensitive_terms: list[str]) 
     return FileReview(
         file=file,
         visibility=file.visibility,
-        is_signed=inspection is not None and inspection.is_signed,
+        is_signed=inspection.is_signed,
         findings=findings,
         originals=list_originals(session, file),
     )

@@ -1,9 +1,13 @@
 from fastapi import APIRouter
 
-from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
-from civic_transparency.features.documents.files import DOCUMENTS_PATH, get_managed_file
+from civic_transparency.features.documents.files import (
+    DOCUMENTS_PATH,
+    get_managed_file,
+    load_managed_file,
+)
 from civic_transparency.features.documents.inspection.reviews import (
     load_review,
     set_confirmation,
@@ -15,8 +19,10 @@ from civic_transparency.features.documents.inspection.schemas import (
     FindingConfirmation,
     ReviewRequest,
 )
+from civic_transparency.features.documents.inspection.storing import complete_inspection
 from civic_transparency.services.access.dependencies import ContentManager
 from civic_transparency.services.audit import record_chapter_action
+from civic_transparency.services.storage.review import get_inspection
 from civic_transparency.services.storage.schemas import FileSummary
 
 router = APIRouter(prefix=DOCUMENTS_PATH, tags=["documents"])
@@ -24,9 +30,17 @@ router = APIRouter(prefix=DOCUMENTS_PATH, tags=["documents"])
 
 @router.post("/{file_id}/review")
 def review_file(
-    access: ContentManager, file_id: RecordId, body: ReviewRequest, database: DatabaseDep
+    access: ContentManager,
+    file_id: RecordId,
+    body: ReviewRequest,
+    database: DatabaseDep,
+    settings: SettingsDep,
 ) -> Envelope[FileReview]:
-    """Return the file's findings and originals. Nothing is changed."""
+    """Return the file's findings and originals. Inspect the file first if that is still due."""
+    with database.begin_read() as session:
+        inspection = get_inspection(session, get_managed_file(session, access, file_id))
+    if inspection is None:
+        complete_inspection(database, settings, load_managed_file(database, access, file_id))
     with database.begin_read() as session:
         file = get_managed_file(session, access, file_id)
         return Envelope(data=load_review(session, file, body.sensitive_terms))

@@ -46,6 +46,5 @@ class FileReview(ResponseModel):
     file: FileSummary
     visibility: FileVisibility
     is_signed: bool
-    # None until the file has been inspected.
-    findings: list[FileFinding] | None
+    findings: list[FileFinding]
     originals: list[OriginalFile]

@@ -4,6 +4,7 @@ import csv
 import io
 from collections import Counter
 from dataclasses import dataclass, field
+from functools import cached_property
 from itertools import islice, zip_longest
 from pathlib import Path
 from typing import Any
@@ -41,8 +42,9 @@ class Sheet:
             or (row_index, column_index) in self.hidden_cell_indexes
         )
 
-    def list_columns(self) -> list[dict[int, str]]:
-        """Return, for each column, the text of its filled cells by row index."""
+    @cached_property
+    def columns(self) -> list[dict[int, str]]:
+        """For each column, the text of its filled cells by row index."""
         return [
             {index: format_value(value) for index, value in enumerate(column) if is_filled(value)}
             for column in zip_longest(*self.rows)

@@ -35,7 +35,7 @@ def inspect_spreadsheet(path: Path, media_type: str) -> InspectionResult:
 def join_cells(sheet: Sheet, *, is_visible: bool) -> str:
     """Return the sheet's name and distinct cell values that are visible, or those that are not."""
     texts = [sheet.name] if sheet.is_hidden != is_visible else []
-    for column_index, column in enumerate(sheet.list_columns()):
+    for column_index, column in enumerate(sheet.columns):
         texts += (
             text
             for row_index, text in column.items()
@@ -53,7 +53,7 @@ def inspect_sheet(sheet: Sheet, result: InspectionResult) -> None:
     for index in sorted(sheet.hidden_row_indexes):
         if index < len(sheet.rows) and any(value is not None for value in sheet.rows[index]):
             result.add_hidden("hidden_rows", sheet_location, example=f"Row {index + 1}")
-    for column_index, column in enumerate(sheet.list_columns()):
+    for column_index, column in enumerate(sheet.columns):
         letter = get_column_letter(column_index + 1)
         if column and column_index in sheet.hidden_column_indexes:
             result.add_hidden("hidden_columns", sheet_location, example=f"Column {letter}")

@@ -4,21 +4,23 @@ from dataclasses import asdict
 
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.database import Database
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.documents.inspection.pdfs import inspect_pdf
 from civic_transparency.features.documents.inspection.results import (
     MAX_TEXT_LENGTH,
     InspectionResult,
 )
 from civic_transparency.features.documents.inspection.spreadsheets import inspect_spreadsheet
+from civic_transparency.features.documents.pdf_jobs import inspect_pdf
 from civic_transparency.features.documents.rendering import PDF_MEDIA_TYPE
 from civic_transparency.models.documents import FileInspection, FilePage
 from civic_transparency.models.files import StoredFile
 from civic_transparency.services.child_process import run_in_child_process
+from civic_transparency.services.notifications import notify_chapter_admins
 from civic_transparency.services.search.indexing import index_file_pages
 from civic_transparency.services.storage.files import get_file_path
-from civic_transparency.services.storage.review import is_photo
+from civic_transparency.services.storage.review import get_inspection, is_photo
 
 
 def inspect_file(settings: Settings, file: StoredFile) -> InspectionResult:
@@ -58,3 +60,28 @@ def save_inspected_file(session: Session, file: StoredFile, result: InspectionRe
         for number, text in result.texts_by_page_number.items()
     )
     index_file_pages(session, file.id)
+
+
+def complete_inspection(database: Database, settings: Settings, file: StoredFile) -> None:
+    """Inspect a stored file that has no inspection. file is a detached row."""
+    result = inspect_file(settings, file)
+    with database.begin_write() as session:
+        current_file = session.get(StoredFile, file.id)
+        # Meanwhile, an admin can have erased the file, or another worker can have inspected it.
+        if not current_file or current_file.erased_at or get_inspection(session, current_file):
+            return
+        save_inspected_file(session, current_file, result)
+        index_file_pages(session, file.id)
+        if current_file.visibility == "public" and result.groups.list_findings():
+            notify_of_findings(session, current_file)
+
+
+def notify_of_findings(session: Session, file: StoredFile) -> None:
+    """Only a report can have a public file that was never inspected."""
+    notify_chapter_admins(
+        session,
+        chapter_id=file.chapter_id,
+        permissions={"manage_content"},
+        title=f"A public file of report #{file.owner_id} may hold personal or hidden details",
+        tab_path=f"reports/{file.owner_id}",
+    )

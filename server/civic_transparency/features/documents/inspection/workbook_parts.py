@@ -2,7 +2,6 @@
 
 import html
 import re
-from collections.abc import Iterator
 from pathlib import Path
 from zipfile import ZipFile
 
@@ -36,13 +35,14 @@ DESCRIPTIVE_PROPERTIES = {
 # Excel records the workbook's directory, which usually includes the account's name.
 SAVED_PATH = re.compile(r'absPath url="([^"]+)"')
 STORED_VALUE = re.compile(r"<(?:\w+:)?(?:v>[^<]|is>)")
-# Element text, apart from a cell's value or a drawing's offset, and attributes that hold free text.
-FREE_TEXT = re.compile(
-    r"<(?!/|(?:\w+:)?(?:v|colOff|rowOff)>)[^<>]*>([^<]+)"
-    r'| (?:name|v|display|tooltip|prompt|error|descr|userName|displayName)="([^"]+)"'
-    r'| Target="([^"]*:[^"]*)"'
+# A cell's value, which is inspected with its sheet, or a drawing's offset.
+VALUE_ELEMENT = re.compile(r"<((?:\w+:)?(?:v|is|colOff|rowOff))>.*?</\1>", re.DOTALL)
+ELEMENT_TEXT = re.compile(r">([^<]+)")
+# Attributes that hold free text, and the address of a link.
+ATTRIBUTE_TEXT = re.compile(
+    r' (?:name|v|display|tooltip|prompt|error|descr|userName|displayName|Target(?=="[^"]*:))'
+    r'="([^"]+)"'
 )
-INLINE_STRING = re.compile(r"<((?:\w+:)?is)>.*?</\1>", re.DOTALL)
 
 
 def inspect_parts(path: Path, sheets: list[Sheet], result: InspectionResult) -> None:
@@ -88,10 +88,6 @@ def inspect_xml(name: str, xml: str, result: InspectionResult) -> None:
         return
     for directory in SAVED_PATH.findall(xml):
         result.add_property("Saved in", html.unescape(directory))
-    text = " | ".join(dict.fromkeys(find_free_texts(xml)))
-    result.scan_unseen_text("Formulas, links, notes and charts", text)
-
-
-def find_free_texts(xml: str) -> Iterator[str]:
-    for match in FREE_TEXT.finditer(INLINE_STRING.sub("", xml)):
-        yield html.unescape(match[1] or match[2] or match[3])
+    xml = VALUE_ELEMENT.sub("", xml)
+    texts = dict.fromkeys(ELEMENT_TEXT.findall(xml) + ATTRIBUTE_TEXT.findall(xml))
+    result.scan_unseen_text("Formulas, links, notes and charts", html.unescape(" | ".join(texts)))

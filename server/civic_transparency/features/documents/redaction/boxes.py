@@ -8,7 +8,7 @@ from pathlib import Path
 from PIL import Image
 
 from civic_transparency.features.documents.inspection.page_text import PageText, Rectangle
-from civic_transparency.features.documents.inspection.pdfs import read_pages
+from civic_transparency.features.documents.inspection.pdf_reading import read_pages
 from civic_transparency.features.documents.rendering import load_photo
 from civic_transparency.services.storage.findings import find_matches
 

@@ -43,6 +43,6 @@ def list_columns(path: Path, media_type: str, sensitive_terms: Sequence[str]) ->
             has_findings=any(scan_column(column, sensitive_terms)),
         )
         for sheet_index, sheet in enumerate(read_sheets(path, media_type))
-        for column_index, column in enumerate(sheet.list_columns())
+        for column_index, column in enumerate(sheet.columns)
         if column and not sheet.is_hidden and column_index not in sheet.hidden_column_indexes
     ]

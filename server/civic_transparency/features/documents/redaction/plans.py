@@ -5,8 +5,8 @@ from functools import partial
 from pathlib import Path, PurePosixPath
 
 from civic_transparency.core.errors import InvalidInputError
-from civic_transparency.features.documents.cleaning.pdfs import rebuild_pdf
 from civic_transparency.features.documents.cleaning.spreadsheets import rebuild_spreadsheet
+from civic_transparency.features.documents.pdf_jobs import rebuild_pdf
 from civic_transparency.features.documents.redaction.boxes import Box, redact_photo
 from civic_transparency.features.documents.redaction.columns import ColumnReference
 from civic_transparency.features.documents.redaction.schemas import RedactionRequest

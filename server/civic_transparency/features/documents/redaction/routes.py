@@ -7,10 +7,10 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.errors import InvalidInputError, NotFoundError
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
-from civic_transparency.features.documents.cleaning.pdfs import combine_photos
 from civic_transparency.features.documents.copies import create_copy
 from civic_transparency.features.documents.files import DOCUMENTS_PATH, load_managed_file
 from civic_transparency.features.documents.inspection.schemas import ReviewRequest
+from civic_transparency.features.documents.pdf_jobs import combine_photos
 from civic_transparency.features.documents.redaction.boxes import suggest_boxes
 from civic_transparency.features.documents.redaction.columns import list_columns
 from civic_transparency.features.documents.redaction.plans import (
