@@ -19,6 +19,7 @@ export const PUBLIC_PAGES: Page[] = [
   },
   { path: 'about', load: () => import('@/components/site/AboutPage'), isInSitemap: true },
   { path: 'help', load: () => import('@/components/site/HelpPage'), isInSitemap: true },
+  { path: 'data', load: () => import('@/components/site/DataPage'), isInSitemap: true },
   { path: 'privacy', load: () => import('@/components/privacy/PrivacyPage'), isInSitemap: true },
   { path: 'terms', load: () => import('@/components/site/TermsPage'), isInSitemap: true },
   {

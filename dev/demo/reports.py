@@ -14,6 +14,7 @@ from civic_transparency.features.reports.withdrawal import withdraw_whole_report
 from civic_transparency.models.reports import Report, ReportTopic
 from dev.demo.chapters import get_chapter
 from dev.demo.documents import build_scanned_pdf, store_reviewed_file, store_unreviewed_files
+from dev.demo.evidence import build_evidence_content
 
 SAMPLE_NOTICE = "This is a sample. Sampleton is an invented town, and every figure is made up."
 BODY_TEMPLATE = """\
@@ -132,3 +133,8 @@ def seed_reports(session: Session, settings: Settings) -> None:
         chapter_id = get_chapter(session, slug).id
         content.file_ids = store_unreviewed_files(session, settings, chapter_id=chapter_id)
         create_draft(session, chapter_id=chapter_id, content=content)
+
+    chapter_id = get_chapter(session, "pune").id
+    content = build_evidence_content(session, settings, chapter_id=chapter_id, notice=SAMPLE_NOTICE)
+    report = create_draft(session, chapter_id=chapter_id, content=content)
+    publish_backdated_version(session, report, content, age_days=9)

@@ -1,8 +1,16 @@
 import { endSession, MUMBAI_ADMIN, signIn, submitLoginForm, SUPER_ADMIN } from '../support/accounts'
 import { getButton } from '../support/actions'
 import { getChapterId } from '../support/api'
+import { loseNextResponse } from '../support/faults'
 import { expect, test } from '../support/fixtures'
-import { attachPdf, PDF_FILE, startReport, TABLE_BODY } from './editor'
+import {
+  attachPdf,
+  PDF_FILE,
+  publishReport,
+  REPORTS_TAB_PATH,
+  startReport,
+  TABLE_BODY,
+} from './editor'
 
 test('a draft is deleted from the list', async ({ page }) => {
   const { title } = await startReport(page)
@@ -69,4 +77,17 @@ test('unsaved text is not shown to the next account', async ({ page }) => {
   await page.goto(`/admin/chapters/${chapterId}/reports/new`)
 
   await expect(page.getByLabel('Report text')).toHaveValue('')
+})
+
+test('publishing after a lost Save draft response leaves no spare draft', async ({ page }) => {
+  const { title } = await startReport(page)
+  await attachPdf(page)
+  await loseNextResponse(page, '**/reports')
+  await getButton(page, 'Save draft').click()
+  await expect(page.getByRole('alert')).toBeVisible()
+
+  await publishReport(page)
+
+  await page.goto(REPORTS_TAB_PATH)
+  await expect(page.getByRole('row', { name: title })).toHaveText([/Published/])
 })

@@ -48,10 +48,9 @@ async def get_request_context(
     return RequestContext(request.url.path, idempotency_key, response)
 
 
+RequestContextDep = Annotated[RequestContext, Depends(get_request_context)]
 CONTEXT_PARAMETER = inspect.Parameter(
-    "request_context",
-    inspect.Parameter.KEYWORD_ONLY,
-    annotation=Annotated[RequestContext, Depends(get_request_context)],
+    "request_context", inspect.Parameter.KEYWORD_ONLY, annotation=RequestContextDep
 )
 
 
@@ -95,9 +94,7 @@ def idempotent(handler: Callable[..., BaseModel]) -> Callable[..., Any]:
         key = inputs.pop("idempotency_key", None) or request_context.header_key
         if key is None:
             return handler(**arguments)
-        secret = hmac.digest(key.encode(), request_context.path.encode(), "sha256")
-        cipher = Fernet(base64.urlsafe_b64encode(secret))
-        key_hash = hashlib.sha256(secret).hexdigest()
+        key_hash, cipher = derive_keys(key, request_context.path)
         input_hash = hashlib.sha256(json.dumps(inputs).encode()).hexdigest()
         try:
             with ExitStack() as exit_stack:
@@ -120,6 +117,22 @@ def idempotent(handler: Callable[..., BaseModel]) -> Callable[..., Any]:
     parameters = [*signature.parameters.values(), CONTEXT_PARAMETER]
     handle_once.__dict__["__signature__"] = signature.replace(parameters=parameters)
     return handle_once
+
+
+def derive_keys(key: str, path: str) -> tuple[str, Fernet]:
+    """Return the key_hash of the request's record, and the cipher of its outcome."""
+    secret = hmac.digest(key.encode(), path.encode(), "sha256")
+    return hashlib.sha256(secret).hexdigest(), Fernet(base64.urlsafe_b64encode(secret))
+
+
+def find_response_data(session: Session, *, key: str, path: str) -> Any:
+    """Return the data that a request to path with key was answered with, or None."""
+    key_hash, cipher = derive_keys(key, path)
+    record = session.get(IdempotencyRecord, key_hash)
+    if not (record and record.encrypted_outcome):
+        return None
+    _input_hash, envelope = json.loads(cipher.decrypt(record.encrypted_outcome))
+    return envelope["data"]
 
 
 def dump_inputs(arguments: Mapping[str, Any]) -> dict[str, Any]:

@@ -4,8 +4,14 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.fields import RecordId
-from civic_transparency.core.idempotency import idempotent
+from civic_transparency.core.idempotency import (
+    RequestContext,
+    RequestContextDep,
+    find_response_data,
+    idempotent,
+)
 from civic_transparency.features.reports.drafts import create_draft
 from civic_transparency.features.reports.management import get_visible_report, load_managed_report
 from civic_transparency.features.reports.publication import (
@@ -39,13 +45,18 @@ def check_report_content(
 @router.post("/publish", status_code=201)
 @idempotent
 def publish_new_report(
-    access: ContentManager, body: ReportPublicationRequest, database: DatabaseDep
+    access: ContentManager,
+    body: ReportPublicationRequest,
+    context: RequestContextDep,
+    database: DatabaseDep,
 ) -> Envelope[ReportPublicationReceipt]:
     """Create and publish a report in one transaction, so that a refusal leaves no draft."""
     with database.begin_read() as session:
         require_confirmed_matches(session, chapter_id=access.chapter_id, request=body)
     with database.begin_write() as session:
-        report = create_draft(session, chapter_id=access.chapter_id, content=body)
+        report = find_unacknowledged_draft(session, context) or create_draft(
+            session, chapter_id=access.chapter_id, content=body
+        )
         return Envelope(data=complete_publication(session, access, report, request=body))
 
 
@@ -63,6 +74,20 @@ def publish_report_version(
     with database.begin_write() as session, attach_current_record(session, load_managed_report):
         report = get_visible_report(session, access, report_id)
         return Envelope(data=complete_publication(session, access, report, request=body))
+
+
+def find_unacknowledged_draft(session: Session, context: RequestContext) -> Report | None:
+    """Return the draft that was saved with this idempotency key, though the response was lost."""
+    if context.header_key is None:
+        return None
+    draft_path = context.path.removesuffix("/publish")
+    saved_draft = find_response_data(session, key=context.header_key, path=draft_path)
+    report = session.get(Report, saved_draft["id"]) if saved_draft else None
+    if report and report.version != saved_draft["version"]:
+        raise ConflictError(
+            "Your draft was saved, and has been changed since. Open it from the list of reports."
+        )
+    return report
 
 
 def complete_publication(

@@ -48,11 +48,13 @@ def get_report_years(request: Request) -> Response:
 
 @router.get("/reports/{report_id}", response_model=Envelope[PublicReport])
 def get_report(report_id: RecordId, request: Request) -> Response:
+    """A report's latest version and its history."""
     return serve_cached_data(request, lambda session: load_public_report(session, report_id))
 
 
 @router.get("/reports/{report_id}/versions/{number}", response_model=Envelope[ReportContent])
 def get_report_version(report_id: RecordId, number: RecordId, request: Request) -> Response:
+    """One version of a report."""
     return serve_cached_data(
         request, lambda session: load_public_version(session, report_id=report_id, number=number)
     )
@@ -75,12 +77,14 @@ def download_report_archive(
 
 @router.get("/files/{file_id}", response_class=Response)
 def download_file(file_id: RecordId, database: DatabaseDep, settings: SettingsDep) -> Response:
+    """A public attachment."""
     with database.begin_read() as session:
         return build_download_response(settings, get_public_file(session, file_id))
 
 
 @router.get("/reports.atom", response_class=Response)
 def get_report_feed(filters: FiltersQuery, request: Request, settings: SettingsDep) -> Response:
+    """An Atom feed of the 50 newest matching reports."""
     return serve_cached_body(
         request,
         lambda session: render_feed(session, settings, filters),
@@ -99,6 +103,7 @@ def export_reports_json(
 
 @router.get("/reports.csv", response_class=Response)
 def export_reports_csv(filters: FiltersQuery, request: Request, settings: SettingsDep) -> Response:
+    """The list of matching reports, for a spreadsheet."""
     return serve_cached_body(
         request,
         lambda session: render_reports_csv(session, settings, filters),

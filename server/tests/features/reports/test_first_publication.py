@@ -41,3 +41,21 @@ def test_source_needs_no_link(author, client):
 
     report = client.get(f"/api/reports/{response.json()['data']['report_id']}").json()["data"]
     assert report["content"]["sources"] == [{"label": "RTI reply of 4 January", "url": ""}]
+
+
+def test_publication_takes_over_the_draft_whose_response_was_lost(author, database):
+    file_id = author.create_file()
+    author.client.headers["Idempotency-Key"] = "one-editor-one-key"
+    draft_id = author.create_draft(file_ids=[file_id])
+
+    publish_new_report(author, title="Retitled", file_ids=[file_id]).raise_for_status()
+
+    reports = [(item.id, item.title, item.status) for item in list_records(database, Report)]
+    assert reports == [(draft_id, "Retitled", "published")]
+
+
+def test_publication_does_not_overwrite_a_lost_draft_that_was_edited(author):
+    author.client.headers["Idempotency-Key"] = "one-editor-one-key"
+    author.update_draft(author.create_draft(), title="A colleague's title").raise_for_status()
+
+    assert publish_new_report(author).status_code == 409

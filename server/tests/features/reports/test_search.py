@@ -3,11 +3,13 @@ import random
 import pytest
 from sqlalchemy import delete
 
-from civic_transparency.models.documents import FilePage
+from civic_transparency.features.documents.inspection.jobs import JOBS as INSPECTION_JOBS
+from civic_transparency.models.documents import FileInspection, FilePage
 from civic_transparency.models.search_entries import SearchEntry
 from civic_transparency.services.compaction import compact_database
-from civic_transparency.services.search.indexing import index_file_pages
+from tests.support.chapter_factories import build_chapter_body
 from tests.support.data_directory import list_files_containing
+from tests.support.document_factories import build_pdf
 from tests.support.report_factories import ReportAuthor
 
 
@@ -25,18 +27,9 @@ def list_indexed_texts(database):
         return [entry.text for entry in session.query(SearchEntry)]
 
 
-def store_page_text(database, file_id, text):
-    with database.begin_write() as session:
-        session.execute(delete(FilePage).filter_by(file_id=file_id))
-        session.add(FilePage(file_id=file_id, number=3, text=text))
-        index_file_pages(session, file_id)
-
-
 @pytest.fixture
-def file_id(author, database):
-    file_id = author.create_file()
-    store_page_text(database, file_id, "Paid to Zenobia Builders in March.")
-    return file_id
+def file_id(author):
+    return author.create_file("reply.pdf", build_pdf("One", "Two", "Paid to Zenobia Builders."))
 
 
 @pytest.mark.parametrize(
@@ -121,18 +114,29 @@ def test_excerpt_names_the_page_of_the_attachment(author, client, file_id):
     assert (excerpt["file"]["id"], excerpt["page_number"]) == (file_id, 3)
 
 
-def test_text_extracted_after_publication_is_found(author, client, database, file_id):
+def test_text_extracted_after_publication_is_found(author, client, database, settings, file_id):
     report_id = author.create_published_report(file_ids=[file_id])
+    with database.begin_write() as session:
+        session.execute(delete(FileInspection))
+        session.execute(delete(FilePage))
+        session.execute(delete(SearchEntry).filter_by(kind="page"))
 
-    store_page_text(database, file_id, "A culvert")
+    INSPECTION_JOBS[0].function(database, settings)
 
-    assert search_ids(client, "culvert") == [report_id]
+    assert search_ids(client, "zenobia") == [report_id]
+
+
+def test_search_follows_a_renamed_chapter(author, client, super_admin_client, chapter):
+    report_id = author.create_published_report()
+    body = build_chapter_body(city="Shimla", status="new", version=1)
+
+    super_admin_client.put(f"/api/admin/chapters/{chapter.id}", json=body).raise_for_status()
+
+    assert search_ids(client, "shimla") == [report_id]
 
 
 def test_draft_is_not_indexed(author, database, file_id):
     author.create_draft(file_ids=[file_id])
-
-    store_page_text(database, file_id, "A culvert")
 
     assert list_indexed_texts(database) == []
 
