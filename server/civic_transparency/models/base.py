@@ -1,7 +1,8 @@
 from datetime import datetime
 from typing import Any
 
-from sqlalchemy.orm import Mapped, mapped_column
+from sqlalchemy import ColumnElement, Index
+from sqlalchemy.orm import InstrumentedAttribute, Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL
 from civic_transparency.core.clock import get_current_time
@@ -36,3 +37,7 @@ class ConsentMixin:
 
     consented_at: Mapped[datetime | None]
     notice_version: Mapped[str | None] = mapped_column(info=NOT_PERSONAL)
+
+
+def declare_partial_index(*columns: InstrumentedAttribute[Any], where: ColumnElement[bool]) -> None:
+    Index(None, *columns, sqlite_where=where, postgresql_where=where)

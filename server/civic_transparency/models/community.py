@@ -5,7 +5,7 @@ from sqlalchemy import ForeignKey
 from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
-from civic_transparency.models.base import Record
+from civic_transparency.models.base import Record, declare_partial_index
 from civic_transparency.models.search import SearchMixin
 
 PostStatus = Literal["pending", "approved"]
@@ -24,3 +24,8 @@ class CommunityPost(SearchMixin, Record):
     search_text: Mapped[str] = mapped_column(
         default="", info=mark_personal("post", is_exported=False)
     )
+
+
+declare_partial_index(
+    CommunityPost.status, CommunityPost.chapter_id, where=CommunityPost.status == "pending"
+)

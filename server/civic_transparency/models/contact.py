@@ -4,7 +4,7 @@ from sqlalchemy import ForeignKey
 from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import mark_personal
-from civic_transparency.models.base import ConsentMixin, Record
+from civic_transparency.models.base import ConsentMixin, Record, declare_partial_index
 from civic_transparency.models.search import SearchMixin
 
 
@@ -22,3 +22,11 @@ class ContactMessage(SearchMixin, ConsentMixin, Record):
         default="", info=mark_personal("contact_message", is_exported=False)
     )
     handled_at: Mapped[datetime | None]
+
+
+declare_partial_index(
+    ContactMessage.handled_at,
+    ContactMessage.chapter_id,
+    ContactMessage.created_at,
+    where=ContactMessage.handled_at.is_(None),
+)

@@ -7,7 +7,12 @@ from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
+from civic_transparency.models.base import (
+    ConsentMixin,
+    Record,
+    VersionedRecord,
+    declare_partial_index,
+)
 from civic_transparency.models.search import SearchMixin
 
 # "pending" is a request without an email for a limited event. It holds no seat or position.
@@ -89,3 +94,4 @@ Index(None, Event.chapter_id, Event.starts_at)
 Index(None, Event.ends_at, Event.chapter_id)
 Index(None, Rsvp.event_id, Rsvp.status)
 Index(None, Rsvp.email, Rsvp.event_id, unique=True)
+declare_partial_index(Rsvp.status, Rsvp.event_id, where=Rsvp.status == "pending")

@@ -5,7 +5,12 @@ from sqlalchemy import JSON, ForeignKey, Index
 from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
-from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
+from civic_transparency.models.base import (
+    ConsentMixin,
+    Record,
+    VersionedRecord,
+    declare_partial_index,
+)
 from civic_transparency.models.search import SearchMixin
 
 MemberStatus = Literal["active", "pending", "inactive"]
@@ -69,3 +74,12 @@ Index(None, Member.email, Member.chapter_id, unique=True)
 Index(None, Member.chapter_id, Member.status)
 Index(None, Member.chapter_id, Member.search_text, Member.status)
 Index(None, Member.joined_at, Member.chapter_id)
+Index(None, Member.chapter_id, Member.joined_at)
+declare_partial_index(Member.erased_at, Member.chapter_id, where=Member.erased_at.is_not(None))
+declare_partial_index(
+    Member.status,
+    Member.chapter_id,
+    Member.requested_at,
+    Member.created_at,
+    where=Member.status == "pending",
+)

@@ -66,3 +66,4 @@ class ReportVersion(ContentMixin, WithdrawalMixin, Record):
 
 Index(None, Report.status, Report.published_at)
 Index(None, ReportVersion.report_id, ReportVersion.number, unique=True)
+Index(None, Report.status, Report.chapter_id, Report.published_at)

@@ -1,5 +1,4 @@
 from collections import Counter
-from collections.abc import Iterable
 from typing import get_args
 
 from sqlalchemy import ColumnElement, func, select
@@ -19,11 +18,10 @@ from civic_transparency.features.analytics.waiting_work.kinds import (
 from civic_transparency.features.analytics.waiting_work.links import (
     MAX_LINK_COUNT,
     build_work_link,
-    list_national_work,
 )
 from civic_transparency.features.analytics.waiting_work.listing import (
     WaitingWork,
-    list_waiting_work,
+    list_national_work,
     sum_counts,
 )
 from civic_transparency.features.messaging.queue.listing import summarize_outbox
@@ -38,6 +36,9 @@ from civic_transparency.services.organizers import HAS_ORGANIZER
 LARGEST_CHAPTER_COUNT = 10
 UNATTENDED_CHAPTER_COUNT = 5
 
+# A chapter's id, its name and a count.
+CountRow = tuple[int | None, str | None, int]
+
 
 def compute_platform_overview(session: Session) -> PlatformOverview:
     def count_rows(*conditions: ColumnElement[bool]) -> int:
@@ -47,11 +48,11 @@ def compute_platform_overview(session: Session) -> PlatformOverview:
     state_counts = Counter(sorted(chapter.state for chapter in chapters))
     status_counts = Counter(chapter.status for chapter in chapters)
     member_counts = count_members_by_chapter(session)
-    work = list_national_work(list_waiting_work(session))
+    work = list_national_work(session)
     return PlatformOverview(
         active_chapter_count=len(chapters),
         inactive_chapter_count=count_rows(~Chapter.is_active),
-        member_count=sum(chapter.count for chapter in member_counts),
+        member_count=sum(count for _id, _name, count in member_counts),
         active_admin_count=count_rows(Account.status == "active"),
         super_admin_count=count_rows(Account.status == "active", Account.role == "super_admin"),
         pending_invitation_count=count_rows(Account.status == "pending"),
@@ -72,32 +73,31 @@ def compute_platform_overview(session: Session) -> PlatformOverview:
             for status in get_args(ChapterStatus)
         ],
         members_by_month=count_joins_by_month(session),
-        largest_chapters=member_counts[:LARGEST_CHAPTER_COUNT],
+        largest_chapters=list_largest(member_counts, limit=LARGEST_CHAPTER_COUNT),
     )
 
 
-def count_members_by_chapter(session: Session) -> list[ChapterCount]:
-    """Return the active chapters that have active members, largest count first."""
+def count_members_by_chapter(session: Session) -> list[CountRow]:
     member_count = select(func.count()).where(
         Member.chapter_id == Chapter.id, Member.status == "active"
     )
-    rows = session.execute(
-        select(Chapter.id, Chapter.name, member_count.scalar_subquery()).where(IS_LISTED_CHAPTER)
-    )
-    return sort_by_count(
-        ChapterCount(chapter_id=chapter_id, name=name, count=count)
-        for chapter_id, name, count in rows
-        if count
-    )
+    statement = select(Chapter.id, Chapter.name, member_count.scalar_subquery())
+    return [tuple(row) for row in session.execute(statement.where(IS_LISTED_CHAPTER))]
 
 
 def count_unattended_join_requests(work: list[WaitingWork]) -> list[ChapterCount]:
-    return sort_by_count(
-        ChapterCount(chapter_id=entry.chapter_id, name=entry.chapter_name, count=entry.count)
+    rows = [
+        (entry.chapter_id, entry.chapter_name, entry.count)
         for entry in work
-        if entry.kind is JOIN_REQUESTS and not entry.account_ids
-    )[:UNATTENDED_CHAPTER_COUNT]
+        if entry.kind is JOIN_REQUESTS and not entry.has_chapter_admin
+    ]
+    return list_largest(rows, limit=UNATTENDED_CHAPTER_COUNT)
 
 
-def sort_by_count(counts: Iterable[ChapterCount]) -> list[ChapterCount]:
-    return sorted(counts, key=lambda chapter: (-chapter.count, chapter.name))
+def list_largest(rows: list[CountRow], *, limit: int) -> list[ChapterCount]:
+    largest_rows = sorted(rows, key=lambda row: (-row[2], row[1]))[:limit]
+    return [
+        ChapterCount(chapter_id=chapter_id, name=name, count=count)
+        for chapter_id, name, count in largest_rows
+        if count
+    ]

@@ -38,15 +38,15 @@ def test_fifth_quarter_is_refused(request_summary):
 
 
 def test_members_are_counted_as_of_the_quarter(database, chapter, other_chapter, get_summary):
-    for joined_at, erased_at in [
-        (date(2026, 9, 30), None),
-        (date(2026, 9, 30), QUARTER_START),
-        (date(2026, 10, 1), QUARTER_END),
-        (date(2026, 12, 31), None),
-        (date(2027, 1, 1), None),
-        (None, QUARTER_START),
+    for status, joined_at, erased_at in [
+        ("active", date(2026, 9, 30), None),
+        ("erased", date(2026, 9, 30), QUARTER_START),
+        ("erased", date(2026, 10, 1), QUARTER_END),
+        ("inactive", date(2026, 12, 31), None),
+        ("active", date(2027, 1, 1), None),
+        ("erased", None, QUARTER_START),
     ]:
-        create_member(database, chapter, joined_at=joined_at, erased_at=erased_at)
+        create_member(database, chapter, status=status, joined_at=joined_at, erased_at=erased_at)
     create_member(database, other_chapter, joined_at=date(2026, 10, 1))
 
     summary = get_summary()

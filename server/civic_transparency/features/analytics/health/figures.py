@@ -9,6 +9,7 @@ from sqlalchemy import ColumnElement, Select, exists, func, literal, select, uni
 from civic_transparency.core.clock import get_current_date, get_current_time
 from civic_transparency.features.analytics.health.schemas import FigureName
 from civic_transparency.features.analytics.waiting_work.kinds import WORK_KINDS
+from civic_transparency.features.chapters.directory import ACTIVE_MEMBER_COUNT
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
@@ -41,17 +42,14 @@ def build_figures() -> dict[FigureName, Figure]:
     changes = union_all(*select_member_changes()).subquery()
     work = union_all(*(kind.select_items() for kind in WORK_KINDS)).subquery()
     open_requests = select(RtiRequest.chapter_id, func.count()).where(IS_OPEN_REQUEST)
+    # A subquery for each chapter reads one event, where a grouped maximum reads them all.
+    last_event_at = select(func.max(Event.starts_at)).where(
+        Event.chapter_id == Chapter.id, Event.starts_at <= get_current_time(), IS_STANDING_EVENT
+    )
     return {
-        "member_count": Figure(
-            select(Member.chapter_id, func.count()).where(Member.status == "active"), 0
-        ),
+        "member_count": Figure(select(Chapter.id, ACTIVE_MEMBER_COUNT), 0),
         "member_growth": Figure(select(changes.c[0], func.sum(changes.c[1])), 0),
-        "last_event_at": Figure(
-            select(Event.chapter_id, func.max(Event.starts_at)).where(
-                Event.starts_at <= get_current_time(), IS_STANDING_EVENT
-            ),
-            DISTANT_PAST,
-        ),
+        "last_event_at": Figure(select(Chapter.id, last_event_at.scalar_subquery()), DISTANT_PAST),
         "last_report_at": Figure(
             select(Report.chapter_id, func.max(Report.published_at)).where(
                 Report.status == "published"

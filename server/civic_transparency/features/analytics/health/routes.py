@@ -7,9 +7,8 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.pagination import Page
 from civic_transparency.features.analytics.health.export import HEADERS_BY_FIELD, build_export_row
 from civic_transparency.features.analytics.health.listing import (
-    list_chapter_ids,
+    list_all_health,
     list_health_page,
-    load_health,
 )
 from civic_transparency.features.analytics.health.schemas import (
     ChapterHealth,
@@ -35,7 +34,7 @@ def export_chapter_health(
     query: Annotated[HealthExportQuery, Query()], _viewer: AnalyticsViewer, database: DatabaseDep
 ) -> Response:
     with database.begin_read() as session:
-        chapters = load_health(session, list_chapter_ids(session, query))
+        chapters = list_all_health(session, query)
     return build_spreadsheet_response(
         file_stem="chapter-health",
         file_format=query.format,

@@ -29,12 +29,14 @@ def compute_quarterly_summary(
 ) -> QuarterlySummary:
     first_day, next_day = get_quarter_bounds(query)
     start, end = get_day_start(first_day), get_day_start(next_day)
-    joined_count, left_count, roster_count = session.execute(
-        select(
-            func.count().filter(Member.joined_at >= first_day),
-            func.count().filter(Member.erased_at >= start, Member.erased_at < end),
-            func.count().filter(Member.erased_at.is_(None) | (Member.erased_at >= end)),
-        ).where(Member.chapter_id == chapter_id, Member.joined_at < next_day)
+    has_joined = (Member.chapter_id == chapter_id) & (Member.joined_at < next_day)
+    joined_total, joined_count = session.execute(
+        select(func.count(), func.count().filter(Member.joined_at >= first_day)).where(has_joined)
+    ).one()
+    left_total, left_count = session.execute(
+        select(func.count(), func.count().filter(Member.erased_at >= start)).where(
+            has_joined, Member.status == "erased", Member.erased_at < end
+        )
     ).one()
     filed_rti_count = session.scalar(
         select(func.count())
@@ -46,7 +48,7 @@ def compute_quarterly_summary(
         last_day=next_day - timedelta(days=1),
         joined_count=joined_count,
         left_count=left_count,
-        roster_count=roster_count,
+        roster_count=joined_total - left_total,
         filed_rti_count=filed_rti_count,
         events=list_held_events(session, chapter_id=chapter_id, start=start, end=end),
         reports=list_published_reports(session, chapter_id=chapter_id, start=start, end=end),

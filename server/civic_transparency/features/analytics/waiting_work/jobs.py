@@ -9,15 +9,15 @@ from civic_transparency.core.database import Database
 from civic_transparency.core.jobs import Job
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.analytics.mail_kinds import WORK_SUMMARY
-from civic_transparency.features.analytics.waiting_work.links import list_national_work
 from civic_transparency.features.analytics.waiting_work.listing import (
     ESCALATION_DELAY,
     WaitingWork,
+    list_national_work,
     list_waiting_work,
 )
 from civic_transparency.features.analytics.waiting_work.mails import build_work_summary
 from civic_transparency.features.analytics.waiting_work.schedules import get_schedule
-from civic_transparency.models.accounts import Account
+from civic_transparency.models.accounts import Account, AdminRole
 from civic_transparency.models.analytics import WorkSummarySchedule
 from civic_transparency.services.mail.outbox import enqueue_mail
 
@@ -48,20 +48,23 @@ def has_due_summary(database: Database) -> bool:
 
 
 def list_due_summaries(session: Session) -> list[tuple[Account, list[WaitingWork]]]:
-    all_work = list_waiting_work(session)
-    national_work = list_national_work(all_work)
-    work_by_account = defaultdict(list)
-    for entry in all_work:
-        for account_id in entry.account_ids:
-            work_by_account[account_id].append(entry)
+    national_work = list_national_work(session)
+    work_by_chapter = defaultdict(list)
+    for entry in list_waiting_work(session):
+        work_by_chapter[entry.chapter_id].append(entry)
     rows = session.execute(
-        select(Account, WorkSummarySchedule)
-        .outerjoin(WorkSummarySchedule)
+        select(Account, AdminRole.permissions, WorkSummarySchedule)
+        .outerjoin_from(Account, AdminRole)
+        .outerjoin_from(Account, WorkSummarySchedule)
         .where(Account.status == "active")
     )
     summaries = []
-    for account, schedule in rows:
-        work = national_work if account.role == "super_admin" else work_by_account[account.id]
+    for account, permissions, schedule in rows:
+        if account.role == "super_admin":
+            work = national_work
+        else:
+            chapter_work = work_by_chapter[account.chapter_id]
+            work = [entry for entry in chapter_work if entry.kind.is_allowed_by(permissions)]
         if work and is_summary_due(schedule, get_last_arrival_time(account, work)):
             summaries.append((account, work))
     return summaries
@@ -71,7 +74,7 @@ def get_last_arrival_time(account: Account, work: list[WaitingWork]) -> datetime
     """Work that a chapter's own admins can do reaches a super admin when it is escalated."""
     return max(
         entry.oldest_at + ESCALATION_DELAY
-        if account.role == "super_admin" and entry.account_ids
+        if account.role == "super_admin" and entry.has_chapter_admin
         else entry.newest_at
         for entry in work
     )

@@ -32,6 +32,9 @@ class WorkKind:
     # at which it began to wait.
     select_items: Callable[[], Select[Any, Any]]
 
+    def is_allowed_by(self, role_permissions: list[str]) -> bool:
+        return any(permission in role_permissions for permission in self.permissions)
+
 
 def select_rti_warnings(kind: WarningKind) -> Select[Any, Any]:
     today = get_current_date()

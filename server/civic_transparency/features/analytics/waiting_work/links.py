@@ -33,12 +33,6 @@ def build_work_link(work: WaitingWork, *, role: AccountRole) -> WorkLink:
         chapter_name=work.chapter_name,
         count=work.count,
         oldest_at=work.oldest_at,
-        has_chapter_admin=bool(work.account_ids),
+        has_chapter_admin=work.has_chapter_admin,
         path=f"{dashboard_path}/{work.kind.tab_path}",
     )
-
-
-def list_national_work(work: list[WaitingWork]) -> list[WaitingWork]:
-    """Return the super admins' part of work. National work is first, so no limit cuts it off."""
-    escalated_work = [entry for entry in work if entry.is_escalated]
-    return sorted(escalated_work, key=lambda entry: entry.chapter_id is not None)

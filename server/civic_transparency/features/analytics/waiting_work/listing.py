@@ -1,8 +1,7 @@
-from collections import defaultdict
 from dataclasses import dataclass
 from datetime import date, datetime, timedelta
 
-from sqlalchemy import func, select
+from sqlalchemy import exists, func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time, get_day_start
@@ -23,54 +22,43 @@ class WaitingWork:
     count: int
     oldest_at: datetime
     newest_at: datetime
-    # The chapter's active admins who can do this work.
-    account_ids: list[int]
-
-    @property
-    def is_escalated(self) -> bool:
-        """Whether the work is also the super admins'."""
-        return not self.account_ids or self.oldest_at + ESCALATION_DELAY <= get_current_time()
+    # Whether one of the chapter's active admins can do this work.
+    has_chapter_admin: bool
 
 
-def list_waiting_work(session: Session, *, chapter_id: int | None = None) -> list[WaitingWork]:
+def list_waiting_work(
+    session: Session, *, chapter_id: int | None = None, is_escalated_only: bool = False
+) -> list[WaitingWork]:
     """Return the work of one chapter, or all work if chapter_id is None, oldest first."""
-    permissions_by_chapter = get_admin_permissions(session, chapter_id=chapter_id)
+    roles = session.execute(select(AdminRole.id, AdminRole.permissions)).all()
+    escalation_cutoff = get_current_time() - ESCALATION_DELAY
     work = []
     for kind in WORK_KINDS:
         item_chapter_id, since = kind.select_items().subquery().columns
-        statement = (
-            select(item_chapter_id, Chapter.name, func.count(), func.min(since), func.max(since))
-            .outerjoin(Chapter, Chapter.id == item_chapter_id)
-            .group_by(item_chapter_id, Chapter.name)
+        role_ids = [role.id for role in roles if kind.is_allowed_by(role.permissions)]
+        has_admin = exists().where(
+            Account.chapter_id == item_chapter_id,
+            Account.status == "active",
+            Account.admin_role_id.in_(role_ids),
         )
+        chapter_name = select(Chapter.name).where(Chapter.id == item_chapter_id).scalar_subquery()
+        statement = select(
+            item_chapter_id, chapter_name, func.count(), func.min(since), func.max(since), has_admin
+        ).group_by(item_chapter_id)
         if chapter_id:
             statement = statement.where(item_chapter_id == chapter_id)
-        for group_id, name, count, oldest, newest in session.execute(statement):
-            account_ids = [
-                account_id
-                for account_id, permissions in permissions_by_chapter[group_id].items()
-                if permissions.intersection(kind.permissions)
-            ]
+        if is_escalated_only:
+            statement = statement.having((func.min(since) <= escalation_cutoff) | ~has_admin)
+        for group_id, name, count, oldest, newest, has_chapter_admin in session.execute(statement):
             times = convert_to_time(oldest), convert_to_time(newest)
-            work.append(WaitingWork(kind, group_id, name, count, *times, account_ids))
+            work.append(WaitingWork(kind, group_id, name, count, *times, has_chapter_admin))
     return sorted(work, key=lambda entry: entry.oldest_at)
 
 
-def get_admin_permissions(
-    session: Session, *, chapter_id: int | None
-) -> defaultdict[int | None, dict[int, set[str]]]:
-    """Map each chapter's id to the permissions of its active admins, by account id."""
-    statement = (
-        select(Account.chapter_id, Account.id, AdminRole.permissions)
-        .join(AdminRole)
-        .where(Account.status == "active")
-    )
-    if chapter_id:
-        statement = statement.where(Account.chapter_id == chapter_id)
-    permissions_by_chapter: defaultdict[int | None, dict[int, set[str]]] = defaultdict(dict)
-    for admin_chapter_id, account_id, permissions in session.execute(statement):
-        permissions_by_chapter[admin_chapter_id][account_id] = set(permissions)
-    return permissions_by_chapter
+def list_national_work(session: Session) -> list[WaitingWork]:
+    """Return the super admins' work. National work is first, so that no limit cuts it off."""
+    work = list_waiting_work(session, is_escalated_only=True)
+    return sorted(work, key=lambda entry: entry.chapter_id is not None)
 
 
 def convert_to_time(value: datetime | date) -> datetime:
