@@ -6,6 +6,8 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_date, get_current_time
+from civic_transparency.features.events.management.creation import create_event
+from civic_transparency.features.events.management.schemas import EventCreateRequest
 from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.models.members import Member
 from dev.demo.chapters import get_chapter
@@ -55,6 +57,16 @@ HINDI_WORKSHOP = Topic(
     time(11),
     "आवेदन का जवाब नहीं मिला? इस कार्यशाला में हम साथ बैठकर पहली अपील लिखेंगे। अपने आवेदन की प्रति साथ लाएँ।",
 )
+HELP_DESK = Topic(
+    "RTI help desk",
+    time(17),
+    "Drop in with a draft, a reply that you do not understand or a deadline that has passed.",
+)
+PHONE_RSVPS = [
+    ("Sunita Jadhav", "confirmed"),
+    ("गणेश शिंदे", "pending"),
+    ("Rekha Pawar", "pending"),
+]
 
 # (topic, days from today, location, max_attendees, RSVP count)
 SCHEDULES_BY_SLUG: dict[str, list[tuple[Topic, int, str, int | None, int]]] = {
@@ -121,6 +133,42 @@ def seed_events(session: Session) -> None:
             session.add(event)
             session.flush()
             add_rsvps(session, event, random.sample(members, rsvp_count), random)
+    seed_pune_extras(session)
+
+
+def seed_pune_extras(session: Session) -> None:
+    """Add a weekly series with RSVPs by phone, a draft of two days and a past event."""
+    today = get_current_date()
+
+    def add_event(topic: Topic, day_offset: int, **fields: object) -> Event:
+        request = EventCreateRequest.model_validate(
+            {
+                "title": topic.title,
+                "description": topic.description,
+                "date": today + timedelta(days=day_offset),
+                "time": topic.start_time,
+                "end_time": (datetime.combine(today, topic.start_time) + DURATION).time(),
+                "location": "Library hall, Kothrud",
+                **fields,
+            }
+        )
+        return create_event(session, chapter_id=get_chapter(session, "pune").id, request=request)
+
+    help_desk = add_event(
+        HELP_DESK,
+        9,
+        recurrence="weekly",
+        occurrence_count=12,
+        max_attendees=10,
+        link_url="https://www.openstreetmap.org/search?query=Kothrud",
+    )
+    for index, (name, status) in enumerate(PHONE_RSVPS):
+        phone = f"+9111555001{90 + index}"
+        session.add(Rsvp(event_id=help_desk.id, status=status, name=name, phone=phone))
+    add_event(TENDER_WORKSHOP, 40, end_date=today + timedelta(days=41), is_draft=True)
+    past_clinic = add_event(RTI_CLINIC, -200, is_past_confirmed=True)
+    past_clinic.headcount = 45
+    past_clinic.outcome_note = "We drafted 18 applications, most of them about water supply."
 
 
 def add_rsvps(session: Session, event: Event, members: list[Member], random: Random) -> None:

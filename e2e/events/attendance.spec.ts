@@ -42,7 +42,7 @@ test('a coordinator marks attendance at today’s event from the membership page
     .first()
   const wasChecked = await checkbox.isChecked()
 
-  const savedAttendance = page.waitForResponse(/member-attendance\/mark$/)
+  const savedAttendance = page.waitForResponse(/member-attendance\/check-ins$/)
   await checkbox.click()
   await savedAttendance
   await page.reload()

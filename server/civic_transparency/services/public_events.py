@@ -1,10 +1,10 @@
-"""The rules by which every public read selects events."""
+"""The rules by which every public read selects and counts events."""
 
-from sqlalchemy import ColumnElement, select
+from sqlalchemy import ColumnElement, case, func, select
 from sqlalchemy.orm import Session, aliased
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.models.events import Event
+from civic_transparency.models.events import Event, Rsvp
 from civic_transparency.services.access.records import get_record
 
 IS_PUBLIC_EVENT = ~Event.is_draft
@@ -29,3 +29,12 @@ def build_next_occurrence_filter() -> ColumnElement[bool]:
         earlier.cancelled_at.is_(None) | Event.cancelled_at.is_not(None),
     )
     return Event.series_id.is_(None) | ~earlier_occurrences.exists()
+
+
+def build_attendance_count() -> ColumnElement[int]:
+    """An event's headcount includes its marked names, so the larger of the two counts."""
+    name_count = (
+        select(func.count()).where(Rsvp.event_id == Event.id, Rsvp.has_attended).scalar_subquery()
+    )
+    is_headcount_larger = Event.headcount.is_not(None) & (Event.headcount > name_count)
+    return case((is_headcount_larger, Event.headcount), else_=name_count)

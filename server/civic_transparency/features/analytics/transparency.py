@@ -19,13 +19,13 @@ from civic_transparency.features.analytics.transparency_schemas import (
     YearFigures,
 )
 from civic_transparency.models.chapters import Chapter
-from civic_transparency.models.events import Event, Rsvp
+from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 from civic_transparency.models.reports import Report, ReportVersion
 from civic_transparency.services.national_office import (
     IS_LISTED_CHAPTER,
 )
-from civic_transparency.services.public_events import IS_PUBLIC_EVENT
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT, build_attendance_count
 
 SECONDS_PER_HOUR = 3600
 # No stored time precedes this year.
@@ -72,7 +72,9 @@ def build_yearly_count_statements() -> dict[str, Select[int, int]]:
             Member.joined_at.is_not(None)
         ),
         "events_held": select(select_ist_year(Event.starts_at), count).where(is_held),
-        "attendance": select_yearly_attendance().where(is_held),
+        "attendance": select(
+            select_ist_year(Event.starts_at), func.sum(build_attendance_count())
+        ).where(is_held),
         "reports_published": select(select_ist_year(Report.published_at), count).where(
             Report.published_at.is_not(None)
         ),
@@ -84,21 +86,6 @@ def build_yearly_count_statements() -> dict[str, Select[int, int]]:
             Report.status == "withdrawn"
         ),
     }
-
-
-def select_yearly_attendance() -> Select[int, int]:
-    """An event's headcount includes its marked names, so the larger of the two counts."""
-    marked = (
-        select(Rsvp.event_id, func.count().label("name_count"))
-        .where(Rsvp.has_attended)
-        .group_by(Rsvp.event_id)
-        .subquery()
-    )
-    name_count = func.coalesce(marked.c.name_count, 0)
-    attendance = case((Event.headcount > name_count, Event.headcount), else_=name_count)
-    return select(select_ist_year(Event.starts_at), func.sum(attendance)).outerjoin_from(
-        Event, marked, marked.c.event_id == Event.id
-    )
 
 
 def list_join_answer_seconds(session: Session) -> dict[int, list[float]]:

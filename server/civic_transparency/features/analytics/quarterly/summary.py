@@ -10,11 +10,11 @@ from civic_transparency.features.analytics.quarterly.schemas import (
     QuarterlySummary,
     QuarterQuery,
 )
-from civic_transparency.models.events import Event, Rsvp
+from civic_transparency.models.events import Event
 from civic_transparency.models.members import Member
 from civic_transparency.models.reports import Report
 from civic_transparency.models.rti import RtiRequest
-from civic_transparency.services.public_events import IS_PUBLIC_EVENT
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT, build_attendance_count
 
 
 def get_quarter_bounds(query: QuarterQuery) -> tuple[date, date]:
@@ -58,9 +58,8 @@ def compute_quarterly_summary(
 def list_held_events(
     session: Session, *, chapter_id: int, start: datetime, end: datetime
 ) -> list[HeldEvent]:
-    attendance = select(func.count()).where(Rsvp.event_id == Event.id, Rsvp.has_attended)
     rows = session.execute(
-        select(Event.id, Event.title, Event.starts_at, attendance.label("attendance"))
+        select(Event.id, Event.title, Event.starts_at, build_attendance_count().label("attendance"))
         .where(Event.chapter_id == chapter_id, Event.starts_at >= start, Event.starts_at < end)
         .where(Event.ends_at <= get_current_time(), Event.cancelled_at.is_(None), IS_PUBLIC_EVENT)
         .order_by(Event.starts_at, Event.id)

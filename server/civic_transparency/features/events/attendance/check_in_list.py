@@ -6,7 +6,6 @@ from sqlalchemy import ColumnElement, Row, SQLColumnExpression, String, func, se
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.search import build_search_filter, split_search
-from civic_transparency.features.events.attendance.marking import require_open_attendance
 from civic_transparency.features.events.attendance.schemas import CheckInEntry, CheckInList
 from civic_transparency.features.events.attendees.attendee_list import IS_LISTED
 from civic_transparency.features.events.listing import count_rsvps
@@ -20,7 +19,6 @@ MIN_ROSTER_SEARCH_LENGTH = 2
 
 
 def build_check_in_list(session: Session, event: Event, *, search: str) -> CheckInList:
-    require_open_attendance(event)
     rsvps = session.execute(
         select(
             Rsvp.id,
