@@ -85,7 +85,7 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
     {
       category: 'report',
       title: 'When a chapter publishes a report',
-      data: 'Every version of the report, and its files.',
+      data: 'Every version of the report, and its files. The original of a cleaned or redacted file stays private to the chapter, whose admins can erase it.',
       purpose: 'So that readers can check it and see what was corrected.',
       retention:
         'With no time limit. Withdrawing a report, version or file takes it off the public site. A super admin can then erase it from our server.',

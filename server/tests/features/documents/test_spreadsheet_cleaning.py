@@ -113,6 +113,12 @@ def test_number_in_a_workbook_is_a_finding(write_source, edit):
     assert {finding.kind for finding in findings} == {"mobile"}
 
 
+def test_rounding_error_is_not_a_phone_number(write_source):
+    content = build_workbook(lambda sheet: sheet.append([12345.6499999999]))
+
+    assert list_findings(write_source(content)) == []
+
+
 def test_5000_numbers_in_a_column_are_one_finding(write_source):
     content = "Ward,Phone\n" + "".join(f"East,{9000000000 + index}\n" for index in range(5000))
 

@@ -16,7 +16,14 @@ from civic_transparency.features.documents.inspection.pdf_objects import (
 )
 from civic_transparency.features.documents.inspection.results import InspectionResult
 
-TECHNICAL_PROPERTIES = {"/CreationDate", "/Creator", "/ModDate", "/Producer", "/Trapped"}
+TECHNICAL_PROPERTIES = {
+    "/CreationDate",
+    "/Creator",
+    "/ModDate",
+    "/Producer",
+    "/Trapped",
+    "/PTEX.Fullbanner",
+}
 DESCRIPTIVE_XMP_NAMES = {"author", "contributor", "creator", "description", "subject", "title"}
 # Entries of any dictionary that hold free text, and the location that a finding there reports.
 LOCATIONS_BY_TEXT_KEY = {

@@ -17,6 +17,7 @@ from civic_transparency.services.spreadsheets.delimited_text import DELIMITERS, 
 
 CSV_MEDIA_TYPE = "text/csv"
 DELIMITER_SAMPLE_ROW_COUNT = 100
+MAX_DECIMAL_COUNT = 4
 # The number format that shows nothing.
 BLANK_NUMBER_FORMAT = ";;;"
 
@@ -56,8 +57,11 @@ def is_filled(value: object) -> bool:
 
 
 def format_value(value: object) -> str:
-    # A long number can be stored in scientific notation, which is read as a float.
-    return str(int(value)) if isinstance(value, float) and value.is_integer() else str(value)
+    if not isinstance(value, float):
+        return str(value)
+    # A long number in scientific notation is read as a float. Rounding errors, as in
+    # 12.6499999999, would look like phone numbers.
+    return str(int(value)) if value.is_integer() else str(round(value, MAX_DECIMAL_COUNT))
 
 
 def read_sheets(path: Path, media_type: str) -> list[Sheet]:
