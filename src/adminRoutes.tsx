@@ -163,6 +163,12 @@ const CHAPTER_TABS: DashboardTab[] = [
     icon: Printer,
   },
   {
+    path: 'admins',
+    load: () => import('@/components/accounts/admin/nominations/ChapterAdminsTab'),
+    label: 'Admins',
+    icon: UserCog,
+  },
+  {
     path: 'settings',
     load: () => import('@/components/chapters/admin/ChapterSettingsTab'),
     label: 'Chapter details',

@@ -5,7 +5,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.settings import Settings
-from civic_transparency.models.accounts import Account, AdminRole
+from civic_transparency.models.accounts import Account, AdminNomination, AdminRole
 from civic_transparency.models.notifications import Notification
 from civic_transparency.services.access.passwords import hash_password
 from dev.demo.chapters import get_chapter
@@ -47,3 +47,17 @@ def seed_accounts(session: Session, settings: Settings) -> None:
             for title, link_path in NOTIFICATIONS_BY_ROLE[account.role]
         )
     seed_organizers(session, admin_role_id=default_role.id)
+    seed_nomination(session, admin_role_id=default_role.id)
+
+
+def seed_nomination(session: Session, *, admin_role_id: int) -> None:
+    chapter = get_chapter(session, "pune")
+    session.add(
+        AdminNomination(
+            chapter_id=chapter.id,
+            name="Farah Shaikh",
+            email="farah.shaikh@example.org",
+            admin_role_id=admin_role_id,
+            nominator_name=chapter.coordinator,
+        )
+    )

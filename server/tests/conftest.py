@@ -98,12 +98,12 @@ def client(app):
 
 @pytest.fixture
 def create_client(app, database, settings):
-    """A function that returns a client signed in as the given account."""
+    """A function that returns a client signed in as the given account, with no idle timeout."""
 
     def create_signed_in_client(account):
         with database.begin_write() as session:
             token = create_session_token(
-                session, settings, account_id=account.id, is_remembered=False
+                session, settings, account_id=account.id, is_remembered=True
             )
         return TestClient(app, headers={"Authorization": f"Bearer {token}"})
 

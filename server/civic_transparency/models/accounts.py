@@ -5,6 +5,7 @@ from sqlalchemy import ForeignKey
 from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
+from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.base import Record, VersionedRecord
 
 AccountRole = Literal["super_admin", "chapter_admin"]
@@ -55,3 +56,29 @@ class AccountSession(Record):
         ForeignKey("accounts.id", ondelete="CASCADE"), index=True
     )
     expires_at: Mapped[datetime]
+    is_remembered: Mapped[bool] = mapped_column(default=False)
+    last_active_at: Mapped[datetime] = mapped_column(default=get_current_time)
+    # As in "Chrome on Android". NULL if the browser is unknown.
+    device_name: Mapped[str | None] = mapped_column(info=mark_personal("account"))
+
+
+class SignInPolicy(Record):
+    """At most one row. Without it, two-step sign-in is optional."""
+
+    __tablename__ = "sign_in_policies"
+
+    is_two_step_required: Mapped[bool]
+
+
+class AdminNomination(Record):
+    """A chapter's proposal of a new admin. It is deleted once it is decided or withdrawn."""
+
+    __tablename__ = "admin_nominations"
+
+    chapter_id: Mapped[int] = mapped_column(
+        ForeignKey("chapters.id", ondelete="CASCADE"), index=True
+    )
+    name: Mapped[str] = mapped_column(info=mark_personal("account"))
+    email: Mapped[str] = mapped_column(info=mark_personal("account"))
+    admin_role_id: Mapped[int] = mapped_column(ForeignKey("admin_roles.id"))
+    nominator_name: Mapped[str] = mapped_column(info=mark_personal("account"))

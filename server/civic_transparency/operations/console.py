@@ -13,9 +13,9 @@ from sqlalchemy.exc import DBAPIError
 
 from civic_transparency.core.error_handlers import describe_validation_error
 from civic_transparency.core.errors import AppError
-from civic_transparency.core.fields import NewPassword
 from civic_transparency.core.settings import StorageSettings
 from civic_transparency.operations.errors import OperationError
+from civic_transparency.services.access.password_rules import UncommonPassword
 from civic_transparency.services.access.passwords import hash_password
 
 SettingsT = TypeVar("SettingsT", bound=StorageSettings)
@@ -59,5 +59,5 @@ def validate_input(label: str, field_type: Any, value: str) -> str:
 
 def prompt_password_hash(settings: StorageSettings) -> str:
     password = typer.prompt("Password", hide_input=True, confirmation_prompt=True)
-    valid_password = validate_input("password", NewPassword, password)
+    valid_password = validate_input("password", UncommonPassword, password)
     return hash_password(valid_password, rounds=settings.password_hash_rounds)

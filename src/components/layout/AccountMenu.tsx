@@ -5,6 +5,7 @@ import { ActionMenu } from '@/components/ui/ActionMenu'
 import { Avatar } from '@/components/ui/Avatar'
 import { Button } from '@/components/ui/Button'
 import { DiscardDialog } from '@/components/ui/DiscardDialog'
+import { useBackgroundRequestHeader } from '@/lib/auth/useBackgroundRequestHeader'
 import { useSignOut } from '@/lib/auth/useSignOut'
 import { listDraftKeys } from '@/lib/drafts'
 import { listUnsavedForms } from '@/lib/openForms'
@@ -14,6 +15,8 @@ export default function AccountMenu({ user }: { user: User }) {
   const navigate = useNavigate()
   const signOut = useSignOut(user.id)
   const [isConfirming, setIsConfirming] = useState(false)
+  // Called here, because this menu is on every page of a session and outside the entry bundle.
+  useBackgroundRequestHeader()
 
   function requestSignOut(): void {
     if (listDraftKeys(user.id).length > 0 || listUnsavedForms().length > 0) setIsConfirming(true)

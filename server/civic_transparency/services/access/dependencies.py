@@ -3,7 +3,7 @@
 from dataclasses import dataclass
 from typing import Annotated
 
-from fastapi import Depends
+from fastapi import Depends, Request
 from fastapi.security import HTTPAuthorizationCredentials, HTTPBearer
 from sqlalchemy import bindparam, select
 from starlette.concurrency import run_in_threadpool
@@ -18,8 +18,11 @@ from civic_transparency.services.access.sessions import (
     SignedInAccount,
     authenticate_token,
     decode_token_id,
+    record_session_activity,
 )
 
+# The app sets it on polling, which must not keep an idle session alive.
+BACKGROUND_HEADER = "X-Background-Request"
 SELECT_CHAPTER_ID = select(Chapter.id).where(Chapter.id == bindparam("chapter_id"))
 
 BearerCredentials = Annotated[
@@ -28,12 +31,15 @@ BearerCredentials = Annotated[
 
 
 def get_current_account(
-    credentials: BearerCredentials, database: DatabaseDep, settings: SettingsDep
+    request: Request, credentials: BearerCredentials, database: DatabaseDep, settings: SettingsDep
 ) -> SignedInAccount:
     if credentials is None:
         raise AuthenticationError
     with database.begin_read() as session:
-        return authenticate_token(session, settings, credentials.credentials)
+        account = authenticate_token(session, settings, credentials.credentials)
+    if BACKGROUND_HEADER not in request.headers:
+        record_session_activity(database, account)
+    return account
 
 
 CurrentAccount = Annotated[SignedInAccount, Depends(get_current_account)]
@@ -47,6 +53,11 @@ def get_optional_token_id(credentials: BearerCredentials, settings: SettingsDep)
 OptionalTokenId = Annotated[str | None, Depends(get_optional_token_id)]
 
 
+def require_two_step_compliance(account: SignedInAccount) -> None:
+    if account.must_enable_two_step:
+        raise PermissionDeniedError("Turn on two-step sign-in in Settings to continue.")
+
+
 class RequirePermission:
     """Admits an account that holds a platform permission."""
 
@@ -54,6 +65,7 @@ class RequirePermission:
         self.permission = permission
 
     async def __call__(self, account: CurrentAccount) -> SignedInAccount:
+        require_two_step_compliance(account)
         if self.permission not in account.permissions:
             raise PermissionDeniedError
         return account
@@ -77,6 +89,7 @@ class RequireChapterPermission:
     async def __call__(
         self, chapter_id: RecordId, account: CurrentAccount, database: DatabaseDep
     ) -> ChapterAccess:
+        require_two_step_compliance(account)
         if "manage_chapters" in account.permissions:
             await run_in_threadpool(require_chapter_exists, database, chapter_id)
         elif account.chapter_id != chapter_id or (

@@ -1,6 +1,6 @@
 import time
 
-from civic_transparency.models.accounts import AdminRole
+from civic_transparency.models.accounts import AccountSession, AdminRole
 from civic_transparency.services.access.two_step import (
     build_totp,
     generate_totp_secret,
@@ -8,7 +8,7 @@ from civic_transparency.services.access.two_step import (
 )
 from tests.support.access_rules import ANY_ACCOUNT, MAILED_CODE, PUBLIC, SuperAdmin
 from tests.support.account_factories import NEW_PASSWORD, RECOVERY_CODE, create_token
-from tests.support.factories import PASSWORD, create_chapter_admin, insert_record
+from tests.support.factories import PASSWORD, create_chapter_admin, insert_record, list_records
 
 ROUTES_BY_ACCESS = {
     PUBLIC: ["POST /auth/login", "POST /auth/forgot-password"],
@@ -26,6 +26,7 @@ ROUTES_BY_ACCESS = {
         "POST /auth/change-password",
         "POST /auth/change-email",
         "POST /auth/logout-others",
+        "DELETE /auth/sessions/{session_id}",
         "POST /auth/two-step/setup",
         "POST /auth/two-step/enable",
         "POST /auth/two-step/disable",
@@ -38,6 +39,8 @@ ROUTES_BY_ACCESS = {
         "POST /admin/admins",
         "POST /admin/bulk-invitations/preview",
         "POST /admin/bulk-invitations",
+        "GET /admin/sign-in-policy",
+        "PUT /admin/sign-in-policy",
         "PUT /admin/admins/{account_id}",
         "DELETE /admin/admins/{account_id}",
         "POST /admin/admins/{account_id}/deactivate",
@@ -64,6 +67,7 @@ def create_own_account_samples(base):
     secret = generate_totp_secret()
     two_step_admin = create_two_step_admin(base)
     two_step_session = {"session_token": create_token(base.database, base.settings, two_step_admin)}
+    [two_step_row] = list_records(base.database, AccountSession, account_id=two_step_admin.id)
     email_change_code = base.create_secret(
         "email_change", subject_id=admin.id, payload={"previous_email": admin.email}
     )
@@ -83,6 +87,7 @@ def create_own_account_samples(base):
             "secret": secret,
             "two_step_code": lambda: build_totp(secret).generate(time.time()).decode(),
         },
+        "DELETE /auth/sessions/*": two_step_session | {"session_id": two_step_row.id},
         "POST /auth/two-step/disable": two_step_session,
         "POST /auth/two-step/recovery-codes": two_step_session,
     }
@@ -100,6 +105,7 @@ def create_admin_samples(base):
         "* /admin/admins/*invitation*": {"account_id": invited_admin.id},
         "* /admin/admins/*/reactivate": {"account_id": inactive_admin.id},
         "* /admin/bulk-invitations*": {"text": "Asha Rao, asha@example.org, Pune"},
+        "PUT /admin/sign-in-policy": {"is_two_step_required": False},
         "* /admin/roles*": {"role_id": role.id, "permissions": ["view_reports"]},
     }
 

@@ -15,6 +15,8 @@ import { DeleteAdminDialog } from './DeleteAdminDialog'
 import { EditAdminDialog } from './EditAdminDialog'
 import { InvitationLinkDialog } from './InvitationLinkDialog'
 import { InviteAdminDialog } from './InviteAdminDialog'
+import { NominationReview } from './nominations/NominationReview'
+import { SignInPolicyPanel } from './SignInPolicyPanel'
 
 const DEFAULT_FILTERS = { search: '', status: '', role: '', chapter: '' }
 const STATUS_OPTIONS = [
@@ -57,6 +59,7 @@ export default function AdminsTab() {
         </>
       }
     >
+      <NominationReview />
       <FilterPanel>
         <SearchFilter
           label="Search admins"
@@ -89,6 +92,7 @@ export default function AdminsTab() {
       <PagedList query={adminsQuery} state={listState} noun="admin">
         {(admins) => <AdminTable admins={admins} onOpenDialog={setDialog} />}
       </PagedList>
+      <SignInPolicyPanel />
 
       {dialog?.type === 'invite' && (
         <InviteAdminDialog defaults={{ chapter_id: chapterId }} onClose={closeDialog} />

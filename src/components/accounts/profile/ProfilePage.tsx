@@ -1,5 +1,6 @@
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
+import { Notice } from '@/components/ui/Notice'
 import { Panel } from '@/components/ui/Panel'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { useAccountSecurity } from '@/lib/api/admin/accounts'
@@ -22,6 +23,15 @@ export default function ProfilePage() {
         description="Your name, your mail and how you sign in."
       />
       <PageBody key={user.id} className="lg:grid lg:grid-cols-[2fr_3fr] lg:items-start">
+        {user.must_enable_two_step && (
+          <Notice
+            tone="warning"
+            title="Set up two-step sign-in to continue"
+            className="lg:col-span-2"
+          >
+            The national team requires it of every admin. Your dashboard opens once it is on.
+          </Notice>
+        )}
         <div className="grid gap-6">
           <ProfilePanel />
           <WorkSummaryPanel />
@@ -33,7 +43,7 @@ export default function ProfilePage() {
                 <EmailSetting pendingEmail={security.pending_email} />
                 <PasswordSetting />
                 <TwoStepSetting security={security} />
-                <SessionsSetting otherSessionCount={security.other_session_count} />
+                <SessionsSetting security={security} />
               </div>
             )}
           </QueryResult>

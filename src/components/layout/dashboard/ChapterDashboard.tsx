@@ -19,6 +19,7 @@ const NATIONAL_TAB_PATHS = ['events', 'reports', 'rti', 'messages']
 export default function ChapterDashboard() {
   const user = useCurrentUser()
   const { chapterId } = useParams()
+  if (user.must_enable_two_step) return <Navigate to="/profile" replace />
   if (user.role === 'super_admin' && chapterId) {
     const basePath = `/admin/chapters/${chapterId}`
     return <ChapterWorkspace key={chapterId} chapterId={Number(chapterId)} basePath={basePath} />

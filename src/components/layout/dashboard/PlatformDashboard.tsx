@@ -9,6 +9,7 @@ export default function PlatformDashboard() {
   const user = useCurrentUser()
   const basePath = getDashboardPath(user)
   const { tabs, currentTab } = useDashboardTabs(basePath)
+  if (user.must_enable_two_step) return <Navigate to="/profile" replace />
   if (user.role !== 'super_admin') return <Navigate to={basePath} replace />
   return (
     <>

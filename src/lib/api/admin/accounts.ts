@@ -162,3 +162,28 @@ export function useRenewRecoveryCodes() {
       unwrapData(api.POST('/api/auth/two-step/recovery-codes', { body })),
   })
 }
+
+export function useEndSession() {
+  return useMutation({
+    mutationFn: (sessionId: number) =>
+      unwrapData(
+        api.DELETE('/api/auth/sessions/{session_id}', {
+          params: { path: { session_id: sessionId } },
+        }),
+      ),
+  })
+}
+
+export function useSignInPolicy() {
+  return useQuery({
+    queryKey: ['sign-in-policy'],
+    queryFn: () => unwrapData(api.GET('/api/admin/sign-in-policy')),
+  })
+}
+
+export function useUpdateSignInPolicy() {
+  return useMutation({
+    mutationFn: (body: Schemas['SignInPolicyUpdate']) =>
+      unwrapData(api.PUT('/api/admin/sign-in-policy', { body })),
+  })
+}

@@ -12,15 +12,17 @@ from civic_transparency.features.accounts.auth.credentials import (
     get_verified_account,
     verify_current_password,
 )
+from civic_transparency.features.accounts.auth.devices import create_device_token
 from civic_transparency.features.accounts.auth.mails import (
     PASSWORD_RESET_MAIL,
     enqueue_security_notice,
 )
 from civic_transparency.features.accounts.auth.schemas import (
     PasswordChangeRequest,
+    PasswordResetReceipt,
     PasswordResetRequest,
 )
-from civic_transparency.features.accounts.auth.sign_in import build_account_limit
+from civic_transparency.features.accounts.auth.sign_in_limits import build_account_limit
 from civic_transparency.features.accounts.mail_kinds import PASSWORD_RESET
 from civic_transparency.models.accounts import Account
 from civic_transparency.services.access.passwords import hash_password
@@ -69,7 +71,7 @@ def reset_password(
     reset: PasswordResetRequest,
     client_ip: str,
     caller_token_id: str | None,
-) -> MailReceipt:
+) -> PasswordResetReceipt:
     """Set the password. No session is started, so two-step sign-in still applies."""
     # Validate the code first, because hashing the password is expensive.
     with database.begin_read() as session:
@@ -87,7 +89,10 @@ def reset_password(
         record_account_action(
             session, account, action="account.reset_password", summary="Reset their password"
         )
-        return get_mail_receipt(session)
+        return PasswordResetReceipt(
+            is_mail_delayed=get_mail_receipt(session).is_mail_delayed,
+            device_token=create_device_token(settings, email=account.email),
+        )
 
 
 def change_password(

@@ -3,6 +3,7 @@ from fastapi import APIRouter
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.fields import RecordId
 from civic_transparency.features.accounts.auth.audit import record_account_action
 from civic_transparency.features.accounts.auth.credentials import (
     get_verified_account,
@@ -13,6 +14,7 @@ from civic_transparency.features.accounts.auth.passwords import change_password
 from civic_transparency.features.accounts.auth.profile import (
     apply_profile_update,
     describe_security,
+    end_session,
 )
 from civic_transparency.features.accounts.auth.schemas import (
     AccountSecurity,
@@ -76,4 +78,13 @@ def log_out_other_sessions(caller: CurrentAccount, database: DatabaseDep) -> Env
         record_account_action(
             session, caller, action="account.sign_out_others", summary="Signed out other sessions"
         )
+    return Envelope(data=None)
+
+
+@router.delete("/sessions/{session_id}")
+def delete_own_session(
+    session_id: RecordId, caller: CurrentAccount, database: DatabaseDep
+) -> Envelope[None]:
+    with database.begin_write() as session:
+        end_session(session, caller=caller, session_id=session_id)
     return Envelope(data=None)

@@ -36,6 +36,7 @@ def complete_invitation(
     *,
     registration: RegistrationRequest,
     caller_token_id: str | None,
+    device_name: str | None,
 ) -> AuthResponse:
     # Validate the code first, because hashing the password is expensive.
     with database.begin_read() as session:
@@ -54,4 +55,6 @@ def complete_invitation(
         )
         # The client replaces its token, after which it could not end that session.
         delete_session(session, token_id=caller_token_id)
-        return start_session(session, settings, account, is_remembered=False)
+        return start_session(
+            session, settings, account, is_remembered=False, device_name=device_name
+        )

@@ -2,6 +2,7 @@ from fastapi import APIRouter
 
 from civic_transparency.core.dependencies import ClientIp, DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
+from civic_transparency.features.accounts.auth.devices import DeviceName
 from civic_transparency.features.accounts.auth.email_change import (
     confirm_email_change,
     preview_email_change,
@@ -23,6 +24,7 @@ from civic_transparency.features.accounts.auth.schemas import (
     InvitationSummary,
     LoginRequest,
     PasswordResetPreview,
+    PasswordResetReceipt,
     PasswordResetRequest,
     RegistrationRequest,
     TwoStepChallenge,
@@ -45,9 +47,15 @@ router.include_router(two_step_router)
 
 @router.post("/login")
 def log_in(
-    login: LoginRequest, client_ip: ClientIp, database: DatabaseDep, settings: SettingsDep
+    login: LoginRequest,
+    client_ip: ClientIp,
+    device_name: DeviceName,
+    database: DatabaseDep,
+    settings: SettingsDep,
 ) -> Envelope[AuthResponse | TwoStepChallenge]:
-    return Envelope(data=sign_in(database, settings, login=login, client_ip=client_ip))
+    return Envelope(
+        data=sign_in(database, settings, login=login, client_ip=client_ip, device_name=device_name)
+    )
 
 
 @router.post("/logout")
@@ -72,13 +80,18 @@ def get_invitation_summary(body: CodeRequest, database: DatabaseDep) -> Envelope
 @router.post("/register")
 def register_account(
     registration: RegistrationRequest,
+    device_name: DeviceName,
     token_id: OptionalTokenId,
     database: DatabaseDep,
     settings: SettingsDep,
 ) -> Envelope[AuthResponse]:
     return Envelope(
         data=complete_invitation(
-            database, settings, registration=registration, caller_token_id=token_id
+            database,
+            settings,
+            registration=registration,
+            caller_token_id=token_id,
+            device_name=device_name,
         )
     )
 
@@ -108,7 +121,7 @@ def reset_forgotten_password(
     token_id: OptionalTokenId,
     database: DatabaseDep,
     settings: SettingsDep,
-) -> Envelope[MailReceipt]:
+) -> Envelope[PasswordResetReceipt]:
     return Envelope(
         data=reset_password(
             database, settings, reset=reset, client_ip=client_ip, caller_token_id=token_id

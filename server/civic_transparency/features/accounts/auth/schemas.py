@@ -1,10 +1,12 @@
+from datetime import datetime
 from typing import Annotated, Literal
 
 from pydantic import BaseModel, Field
 
 from civic_transparency.core.envelope import ResponseModel
-from civic_transparency.core.fields import Code, Email, Name, NewPassword, Password, RecordId
+from civic_transparency.core.fields import Code, Email, Name, Password, RecordId
 from civic_transparency.models.accounts import AccountRole
+from civic_transparency.services.access.password_rules import UncommonPassword
 from civic_transparency.services.access.permissions import Permission
 from civic_transparency.services.codes.verification import CodeRequest
 from civic_transparency.services.mail.outbox import MailReceipt
@@ -15,6 +17,8 @@ class LoginRequest(BaseModel):
     password: Password
     remember_me: bool = False
     two_step_code: Code = ""
+    # From an earlier sign-in or password reset in this browser.
+    device_token: Code = ""
 
 
 class User(ResponseModel):
@@ -26,11 +30,14 @@ class User(ResponseModel):
     chapter_id: int | None
     permissions: list[Permission]
     version: int
+    # While true, the account can use only its own settings.
+    must_enable_two_step: bool
 
 
 class AuthResponse(ResponseModel):
     user: User
     token: str
+    device_token: str
 
 
 class TwoStepChallenge(ResponseModel):
@@ -47,7 +54,7 @@ class InvitationSummary(ResponseModel):
 
 class RegistrationRequest(CodeRequest):
     name: Name
-    password: NewPassword
+    password: UncommonPassword
 
 
 class PasswordResetPreview(ResponseModel):
@@ -55,7 +62,11 @@ class PasswordResetPreview(ResponseModel):
 
 
 class PasswordResetRequest(CodeRequest):
-    password: NewPassword
+    password: UncommonPassword
+
+
+class PasswordResetReceipt(MailReceipt):
+    device_token: str
 
 
 class ProfileUpdate(BaseModel):
@@ -68,7 +79,7 @@ class ReauthenticatedRequest(BaseModel):
 
 
 class PasswordChangeRequest(ReauthenticatedRequest):
-    password: NewPassword
+    password: UncommonPassword
 
 
 class EmailChangeRequest(ReauthenticatedRequest):
@@ -84,10 +95,20 @@ class ConfirmedEmail(ResponseModel):
     email: str
 
 
+class SessionSummary(ResponseModel):
+    id: int
+    device_name: str | None
+    created_at: datetime
+    last_active_at: datetime
+    is_remembered: bool
+    is_current: bool
+
+
 class AccountSecurity(ResponseModel):
     is_two_step_enabled: bool
     recovery_code_count: int
     other_session_count: int
+    sessions: list[SessionSummary]
     pending_email: str | None
 
 

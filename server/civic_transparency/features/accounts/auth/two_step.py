@@ -1,5 +1,6 @@
 """An admin's own management of two-step sign-in."""
 
+import hmac
 from collections.abc import Iterator
 from contextlib import contextmanager
 
@@ -40,6 +41,9 @@ def enrol_authenticator(
     )
     with database.begin_write() as session:
         account = get_verified_account(session, account_id=caller.id, password_hash=password_hash)
+        # A retry after a lost response. Its code is used up, but the secret itself proves more.
+        if account.totp_secret and hmac.compare_digest(account.totp_secret, enrolment.secret):
+            return issue_recovery_codes(session, account)
         if account.totp_secret:
             raise ConflictError("Two-step sign-in is already on.")
         step = find_totp_step(enrolment.secret, enrolment.two_step_code)

@@ -1,12 +1,13 @@
 from sqlalchemy import ColumnElement, func, select
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.errors import ConflictError
 from civic_transparency.features.accounts.roles.schemas import (
     AdminRoleCreate,
     AdminRoleSummary,
     AdminRoleUpdate,
 )
-from civic_transparency.models.accounts import Account, AdminRole
+from civic_transparency.models.accounts import Account, AdminNomination, AdminRole
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.roles import (
     format_permissions,
@@ -65,6 +66,8 @@ def delete_role(session: Session, *, actor: SignedInAccount, role_id: int) -> No
     require_deletable_role(
         is_default=role.is_default, holder_count=assigned_count, holder_noun="admin"
     )
+    if session.scalar(select(AdminNomination.id).filter_by(admin_role_id=role.id)):
+        raise ConflictError("Someone is nominated for this role. Decide that nomination first.")
     session.delete(role)
     summary = f"Deleted the admin role {role.name}"
     record_audit_entry(session, actor, action="admin_role.delete", summary=summary)

@@ -11,6 +11,7 @@ from typing import Any
 from sqlalchemy import Integer, Select, cast, func, null, select
 
 from civic_transparency.core.clock import get_current_date, get_current_time
+from civic_transparency.models.accounts import AdminNomination
 from civic_transparency.models.chapters import ChapterApplication
 from civic_transparency.models.community import CommunityPost
 from civic_transparency.models.contact import ContactMessage
@@ -111,6 +112,12 @@ APPLICATIONS = WorkKind(
         ChapterApplication.status == "pending"
     ),
 )
+NOMINATIONS = WorkKind(
+    name="nominations",
+    label="Nominated admins to decide",
+    tab_path="admins",
+    select_items=lambda: select(cast(null(), Integer), AdminNomination.created_at),
+)
 NATIONAL_MESSAGES = WorkKind(
     name="national_messages",
     label="Messages in the national inbox",
@@ -129,5 +136,6 @@ WORK_KINDS = [
     RTI_WINDOW_CLOSING,
     RTI_WINDOW_CLOSING_SOON,
     APPLICATIONS,
+    NOMINATIONS,
     NATIONAL_MESSAGES,
 ]
