@@ -9,6 +9,7 @@ import { Notice } from '@/components/ui/Notice'
 import { Panel } from '@/components/ui/Panel'
 import { Section } from '@/components/ui/Section'
 import { ShareButton } from '@/components/ui/ShareButton'
+import { WhatsAppShareButton } from '@/components/ui/WhatsAppShareButton'
 import type { ReportContent } from '@/lib/api/reports'
 import { formatDate } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
@@ -32,6 +33,7 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
   const versionPath = `${reportPath}?version=${entry.number}`
   const versionUrl = window.location.origin + versionPath
   const isLatestShown = entry.number === history.length
+  const sharedPath = isLatestShown ? reportPath : versionPath
   return (
     <article>
       <PageHeader
@@ -62,12 +64,13 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
             {entry.number}
             <span className="hidden print:block">{versionUrl}</span>
           </p>
-          <div className="flex gap-2 print:hidden">
-            <ShareButton
-              title={content.title}
-              path={isLatestShown ? reportPath : versionPath}
+          <div className="flex flex-wrap gap-2 print:hidden">
+            <WhatsAppShareButton
+              lines={[content.title, content.summary, 'Read the report and its evidence:']}
+              path={sharedPath}
               size="small"
             />
+            <ShareButton title={content.title} path={sharedPath} size="small" />
             <Button variant="inverse" size="small" onClick={() => print()}>
               <Printer aria-hidden /> Print
             </Button>

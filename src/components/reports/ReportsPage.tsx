@@ -4,6 +4,7 @@ import { Link } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
+import { DownloadBar } from '@/components/ui/DownloadBar'
 import { DownloadLink } from '@/components/ui/DownloadLink'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
@@ -92,7 +93,7 @@ export default function ReportsPage() {
             </>
           )}
         </QueryResult>
-        <div className="flex flex-wrap items-center gap-2 border-t pt-4 print:hidden">
+        <DownloadBar>
           <Button asChild variant="secondary" size="small">
             <a href={feedUrl}>
               <Rss aria-hidden /> Feed
@@ -109,7 +110,7 @@ export default function ReportsPage() {
           <Link to="/data" className="text-link p-2 text-sm">
             More open data
           </Link>
-        </div>
+        </DownloadBar>
       </PageBody>
     </>
   )

@@ -8,7 +8,7 @@ type ShareButtonProps = { title: string; path: string; size?: ButtonProps['size'
 export function ShareButton({ title, path, size }: ShareButtonProps) {
   return (
     <Button variant="inverse" size={size} onClick={() => shareLink(title, path)}>
-      <Share2 aria-hidden /> Share
+      <Share2 aria-hidden /> <span className="max-sm:sr-only">Share</span>
     </Button>
   )
 }
