@@ -17,6 +17,7 @@ from civic_transparency.models import (  # noqa: F401
     messaging,
     notifications,
     reports,
+    roster,
     rti,
     search_entries,
     site,

@@ -8,7 +8,14 @@ from civic_transparency.models.base import ConsentMixin, Record
 from civic_transparency.models.search import SearchMixin
 
 AudienceType = Literal[
-    "subscribers", "members", "member_role", "attendees", "admins", "all_members", "chosen_members"
+    "subscribers",
+    "members",
+    "member_role",
+    "member_tag",
+    "attendees",
+    "admins",
+    "all_members",
+    "chosen_members",
 ]
 
 
@@ -32,7 +39,12 @@ class Broadcast(SearchMixin, Record):
     body: Mapped[str] = mapped_column(info=mark_personal("broadcast"))
     search_text: Mapped[str] = mapped_column(info=mark_personal("broadcast", is_exported=False))
     audience_type: Mapped[AudienceType] = mapped_column(default="subscribers", info=NOT_PERSONAL)
+    # As in BroadcastDraft. Neither is a foreign key, for the reason below.
+    audience_id: Mapped[int | None]
+    audience_tag: Mapped[str | None] = mapped_column(info=mark_personal("broadcast"))
     # Both names are copied, so that the history outlives the role, event or account.
     audience_name: Mapped[str] = mapped_column(default="", info=NOT_PERSONAL)
     sender_name: Mapped[str] = mapped_column(default="", info=mark_personal("broadcast"))
     recipient_count: Mapped[int]
+    # The audience's people who had no email, or a refused one, when it was sent.
+    unreached_count: Mapped[int] = mapped_column(default=0)

@@ -35,6 +35,7 @@ export function DetailsPanel({ code, membership }: DetailsProps) {
     { label: 'Earlier name and phone', value: previousDetails.join('; '), isWide: true },
     { label: 'Role', value: membership.role },
     { label: 'Designation', value: membership.designation },
+    { label: 'Tags', value: membership.tags.join(', '), isWide: true },
     { label: 'Joined', value: membership.joined_at && formatDate(membership.joined_at) },
     { label: 'Last active', value: membership.last_active && formatDate(membership.last_active) },
     {

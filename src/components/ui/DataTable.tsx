@@ -22,10 +22,12 @@ type DataTableProps<Row> = {
   getRowKey: (row: Row) => Key
   /** Renders one compact control, such as an ActionMenu, at the row's right edge. */
   renderActions?: (row: Row) => ReactNode
+  /** On a phone, replaces the label/value pairs, so that more rows fit. */
+  renderSummary?: (row: Row) => ReactNode
 }
 
 export function DataTable<Row>(props: DataTableProps<Row>) {
-  const { caption, columns, rows, getRowKey, renderActions } = props
+  const { caption, columns, rows, getRowKey, renderActions, renderSummary } = props
   return (
     <table className="w-full border text-left text-sm tabular-nums max-lg:block">
       <caption className="sr-only">{caption}</caption>
@@ -43,7 +45,13 @@ export function DataTable<Row>(props: DataTableProps<Row>) {
       </thead>
       <tbody className="divide-y max-lg:block lg:border-t">
         {rows.map((row) => (
-          <tr key={getRowKey(row)} className="max-lg:grid max-lg:grid-cols-[1fr_auto] max-lg:p-4">
+          <tr
+            key={getRowKey(row)}
+            className={cn(
+              'max-lg:grid max-lg:grid-cols-[1fr_auto] max-lg:p-4',
+              renderSummary && 'max-lg:pt-0 max-lg:pr-1 max-lg:pb-2',
+            )}
+          >
             {columns.map((column, index) =>
               index === 0 ? (
                 <th
@@ -54,8 +62,16 @@ export function DataTable<Row>(props: DataTableProps<Row>) {
                   {column.renderCell(row)}
                 </th>
               ) : (
-                <ValueCell key={column.header} column={column} row={row} />
+                <ValueCell
+                  key={column.header}
+                  column={column}
+                  row={row}
+                  isHiddenOnPhone={Boolean(renderSummary)}
+                />
               ),
+            )}
+            {renderSummary && (
+              <td className="col-span-2 min-w-0 lg:hidden">{renderSummary(row)}</td>
             )}
             {renderActions && (
               <td className="text-right whitespace-nowrap max-lg:col-start-2 max-lg:row-start-1 max-lg:pl-2 lg:px-2 lg:py-1">
@@ -94,11 +110,14 @@ function HeaderCell<Row>({ column }: { column: Column<Row> }) {
   )
 }
 
-function ValueCell<Row>({ column, row }: { column: Column<Row>; row: Row }) {
+type ValueCellProps<Row> = { column: Column<Row>; row: Row; isHiddenOnPhone: boolean }
+
+function ValueCell<Row>({ column, row, isHiddenOnPhone }: ValueCellProps<Row>) {
   return (
     <td
       className={cn(
         'max-lg:col-span-2 max-lg:mt-2 max-lg:grid max-lg:grid-cols-[6.5rem_1fr] max-lg:items-baseline max-lg:gap-3 lg:px-4 lg:py-3',
+        isHiddenOnPhone && 'max-lg:hidden',
         column.isNumeric && 'lg:text-right',
         column.isDate && 'lg:whitespace-nowrap',
       )}

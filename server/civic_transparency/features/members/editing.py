@@ -1,5 +1,7 @@
 """An admin's changes to roster rows."""
 
+from collections.abc import Sequence
+
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
@@ -22,13 +24,15 @@ from civic_transparency.features.members.schemas import (
     MemberDetailsRequest,
     UpdateMemberRequest,
 )
+from civic_transparency.features.members.tags import set_member_tags
 from civic_transparency.models.chapters import Chapter
+from civic_transparency.models.mail import OutboxMessage
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.access.dependencies import ChapterAccess
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.audit import record_chapter_action
 from civic_transparency.services.codes.verification import revoke_codes
-from civic_transparency.services.mail.deletion import delete_member_mail, delete_undelivered_mail
+from civic_transparency.services.mail.deletion import IS_UNDELIVERED, delete_messages
 from civic_transparency.services.mail.preferences import is_opted_out, set_opt_out
 from civic_transparency.services.mail.updates import redirect_member_mail
 
@@ -135,6 +139,8 @@ def create_member(session: Session, access: ChapterAccess, details: MemberDetail
     set_name_and_phone(member, name=details.name, phone=details.phone)
     session.add(member)
     session.flush()
+    if details.tags:
+        set_member_tags(session, member, details.tags)
     record_member_audit_entry(session, access, verb="create", summary=f"Added member #{member.id}")
     return member
 
@@ -159,6 +165,8 @@ def update_member(
     set_name_and_phone(member, name=details.name, phone=details.phone)
     member.member_role_id = role.id
     member.designation = details.designation
+    if details.tags is not None:
+        set_member_tags(session, member, details.tags)
     if details.joined_at and member.status != "pending":
         member.joined_at = details.joined_at
     record_member_audit_entry(session, access, verb="update", summary=f"Edited member #{member.id}")
@@ -172,9 +180,15 @@ def set_member_status(
     if status == "active":
         require_assignable_role(access.account, session.get_one(MemberRole, member.member_role_id))
     else:
-        delete_member_mail(session, member_id=member.id)
-        delete_undelivered_mail(session, WELCOME, source_id=member.id)
+        stop_member_mail(session, member_ids=[member.id])
     member.status = status
+    member.version += 1
     record_member_audit_entry(
         session, access, verb="set_status", summary=f"Marked member #{member.id} as {status}"
     )
+
+
+def stop_member_mail(session: Session, *, member_ids: Sequence[int]) -> None:
+    """Delete the undelivered messages that the members get for being active."""
+    is_welcome = (OutboxMessage.kind == WELCOME.name) & OutboxMessage.source_id.in_(member_ids)
+    delete_messages(session, OutboxMessage.member_id.in_(member_ids) | is_welcome, IS_UNDELIVERED)

@@ -191,6 +191,7 @@ def approve_requests(session: Session, access: ChapterAccess, member_ids: list[i
             require_unlisted(session, member)
             remove_suppression(session, member)
         member.status = "active"
+        member.version += 1
         member.joined_at = get_current_date()
         record_answer(member)
         enqueue_membership_mail(session, WELCOME, member, welcome_mail)

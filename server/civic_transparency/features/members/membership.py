@@ -12,6 +12,7 @@ from civic_transparency.features.members.mails import (
     build_membership_link_mail,
 )
 from civic_transparency.features.members.schemas import Membership, UpdateMembershipRequest
+from civic_transparency.features.members.tags import get_tags_by_member_id
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.codes.membership import authenticate_member
@@ -63,6 +64,7 @@ def build_membership(session: Session, member: Member) -> Membership:
         chapter_name=chapter.name,
         chapter_slug=chapter.slug,
         role=role.name,
+        tags=get_tags_by_member_id(session, Member.id == member.id)[member.id],
         permissions=role.permissions if is_active else [],
         welcome_html=render_linked_text(chapter.welcome_text) if is_active else "",
         group_url=chapter.group_url if is_active else None,

@@ -13,6 +13,7 @@ from civic_transparency.features.members.identity import get_suppressed_hashes, 
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.members import Member, MemberSuppression
+from civic_transparency.models.roster import MemberTag
 from civic_transparency.services.compaction import request_compaction
 from civic_transparency.services.mail.preferences import select_opted_out_emails
 
@@ -46,8 +47,8 @@ def suppress_members(session: Session, members: Sequence[Member]) -> None:
     for email in list_member_emails(session, members):
         hashes |= hash_identities(chapter.suppression_salt, name="", email=email, phone=None)
     for member in members:
-        pairs = [(member.name, member.phone), *map(tuple, member.previous_names_and_phones)]
-        for name, phone in pairs:
+        previous_pairs = [(name, phone) for name, phone in member.previous_names_and_phones]
+        for name, phone in [(member.name, member.phone), *previous_pairs]:
             hashes |= hash_identities(chapter.suppression_salt, name=name, email=None, phone=phone)
     if new_hashes := hashes - get_suppressed_hashes(session, chapter_id=chapter.id):
         session.execute(
@@ -78,6 +79,7 @@ def erase_join_codes(session: Session, members: Sequence[Member]) -> None:
 def erase_roster_rows(session: Session, *, member_ids: list[int]) -> None:
     """Member objects that session has loaded keep their earlier values."""
     request_compaction(session)
+    session.execute(delete(MemberTag).where(MemberTag.member_id.in_(member_ids)))
     session.execute(
         delete(VerificationCode)
         .filter_by(purpose="membership")

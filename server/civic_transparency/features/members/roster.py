@@ -1,10 +1,9 @@
 """Search, filtering and export of a chapter's roster."""
 
 import re
-from collections.abc import Sequence
 from typing import Any
 
-from sqlalchemy import ColumnElement, Row, UnaryExpression, bindparam, exists, select
+from sqlalchemy import ColumnElement, UnaryExpression, bindparam, exists, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.pagination import Page, fetch_page_rows
@@ -18,12 +17,24 @@ from civic_transparency.features.members.schemas import (
     RosterQuery,
     RosterSort,
 )
+from civic_transparency.features.members.tags import build_tag_filter, get_tags_by_member_id
 from civic_transparency.models.mail import MailPreference
 from civic_transparency.models.members import Member, MemberRole
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.mail.refusals import build_refusal_filter
+from civic_transparency.services.spreadsheets.export import CellValue
 
-EXPORT_HEADER = ("name", "email", "phone", "role", "designation", "status", "joined_at")
+EXPORT_HEADER = (
+    "name",
+    "email",
+    "phone",
+    "role",
+    "designation",
+    "status",
+    "joined_at",
+    "tags",
+    "unsubscribed",
+)
 PHONE_SEARCH = re.compile(r"\+?[\d\s()-]*\d[\d\s()-]*")
 
 # Each ordering ends with the id, so it is total and pages never overlap.
@@ -72,6 +83,8 @@ def build_roster_conditions(
     if filters.member_role_id:
         role = get_record(session, MemberRole, filters.member_role_id, chapter_id=chapter_id)
         conditions.append(Member.member_role_id == role.id)
+    if filters.tag:
+        conditions.append(build_tag_filter(filters.tag))
     return conditions
 
 
@@ -81,11 +94,15 @@ def list_roster_members(
     """Return the members in the order of member_ids, omitting any that was erased meanwhile."""
     if not member_ids:
         return []
+    tags = get_tags_by_member_id(session, Member.id.in_(member_ids))
     parameters = {"member_ids": member_ids}
     result = session.connection().execute(SELECT_ROSTER_MEMBERS, parameters)
     # Pydantic validates a dict several times faster than it reads a Row's attributes.
     column_names = list(result.keys())
-    members = [RosterMember(**dict(zip(column_names, row, strict=True))) for row in result]
+    members = [
+        RosterMember(**dict(zip(column_names, row, strict=True)), tags=tags[row.id])
+        for row in result
+    ]
     mark_possible_duplicates(session, chapter_id=chapter_id, members=members)
     return sorted(members, key=lambda member: member_ids.index(member.id))
 
@@ -107,12 +124,18 @@ def get_roster_page(session: Session, *, chapter_id: int, query: RosterQuery) ->
 
 def list_export_rows(
     session: Session, *, chapter_id: int, filters: RosterFilters
-) -> Sequence[Row[*tuple[Any, ...]]]:
-    """Return the filtered roster with the columns of EXPORT_HEADER."""
-    return session.execute(
-        select(Member.name, Member.email, Member.phone, MemberRole.name)
+) -> list[list[CellValue]]:
+    """Return the filtered roster with the columns of EXPORT_HEADER, which an import detects."""
+    conditions = build_roster_conditions(session, chapter_id=chapter_id, filters=filters)
+    tags = get_tags_by_member_id(session, Member.chapter_id == chapter_id)
+    rows = session.execute(
+        select(Member.id, HAS_OPTED_OUT, Member.name, Member.email, Member.phone, MemberRole.name)
         .add_columns(Member.designation, Member.status, Member.joined_at)
         .join(MemberRole)
-        .where(*build_roster_conditions(session, chapter_id=chapter_id, filters=filters))
+        .where(*conditions)
         .order_by(*ORDERINGS[filters.sort])
-    ).all()
+    )
+    return [
+        [*values, "; ".join(tags[member_id]), "yes" if has_opted_out else "no"]
+        for member_id, has_opted_out, *values in rows
+    ]

@@ -1,7 +1,8 @@
+import re
 from datetime import date, datetime
-from typing import Annotated, Literal
+from typing import Annotated, Literal, Self
 
-from pydantic import AfterValidator, BaseModel, Field
+from pydantic import AfterValidator, BaseModel, Field, model_validator
 
 from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.envelope import ResponseModel
@@ -9,6 +10,7 @@ from civic_transparency.core.fields import (
     BlankAsNone,
     Line,
     Name,
+    NonEmpty,
     OptionalEmail,
     OptionalPhone,
     RecordId,
@@ -22,6 +24,8 @@ from civic_transparency.services.mail.outbox import MailReceipt
 from civic_transparency.services.spreadsheets.export import SpreadsheetFormat
 
 MIN_JOIN_YEAR = 1950
+MAX_TAG_LENGTH = 80
+TAG_SEPARATORS = re.compile(r"[,;\n]")
 
 RosterSort = Literal["name", "name_descending", "newest", "oldest", "last_active"]
 # A member leaves "pending" only by approval, which sends the welcome mail.
@@ -34,6 +38,19 @@ def require_past_date(value: date) -> date:
     return value
 
 
+def require_valid_tag(tag: str) -> str:
+    if not 0 < len(tag) <= MAX_TAG_LENGTH or TAG_SEPARATORS.search(tag):
+        raise ValueError(f"A tag has 1 to {MAX_TAG_LENGTH} characters, and no comma or semicolon.")
+    return tag
+
+
+Tag = Annotated[Line, NonEmpty, AfterValidator(require_valid_tag)]
+# Validated as a whole, so that an error belongs to the form's one control.
+Tags = Annotated[
+    list[Line],
+    Field(max_length=500),
+    AfterValidator(lambda tags: list(map(require_valid_tag, tags))),
+]
 Designation = Annotated[Line, Field(max_length=120)]
 JoinDate = Annotated[date, AfterValidator(require_past_date)]
 
@@ -42,6 +59,7 @@ class RosterFilters(BaseModel):
     search: Annotated[Line, Field(max_length=200)] = ""
     status: MemberStatus | None = None
     member_role_id: RecordId | None = None
+    tag: Annotated[Tag | None, BlankAsNone] = None
     sort: RosterSort = "name"
 
 
@@ -67,6 +85,7 @@ class RosterMember(ResponseModel):
     member_role_id: int
     role: str
     designation: str
+    tags: list[str]
     status: MemberStatus
     joined_at: date | None
     requested_at: datetime | None
@@ -87,6 +106,8 @@ class MemberDetailsRequest(BaseModel):
     phone: OptionalPhone = None
     member_role_id: RecordId
     designation: Designation = ""
+    # None means no change.
+    tags: Tags | None = None
     # None means today for a new member, and no change for an existing one.
     joined_at: Annotated[JoinDate | None, BlankAsNone] = None
 
@@ -101,6 +122,43 @@ class MemberStatusRequest(BaseModel):
 
 class JoinRequestSelection(BaseModel):
     member_ids: Annotated[list[RecordId], Field(min_length=1, max_length=MAX_PAGE_SIZE)]
+
+
+class MemberSelection(BaseModel):
+    """Either member_ids, or every match of filters."""
+
+    member_ids: Annotated[list[RecordId], Field(max_length=MAX_PAGE_SIZE)] = []
+    filters: RosterFilters | None = None
+    # The number of matches that the admin saw. The request is refused if it differs.
+    expected_count: RecordId | None = None
+
+    @model_validator(mode="after")
+    def require_ids_or_filters(self) -> Self:
+        if bool(self.member_ids) == bool(self.filters):
+            raise ValueError("Send either member_ids, or filters with expected_count.")
+        return self
+
+
+class TagChange(MemberSelection):
+    tag: Tag
+
+
+class RoleChange(MemberSelection):
+    member_role_id: RecordId
+
+
+class StatusChange(MemberSelection):
+    status: ApprovedStatus
+
+
+class BulkResult(ResponseModel):
+    # Excludes join requests, and members whom the action would not alter.
+    changed_count: int
+
+
+class TagSummary(ResponseModel):
+    name: str
+    member_count: int
 
 
 class ApprovedJoinRequests(MailReceipt):
@@ -168,6 +226,7 @@ class Membership(ResponseModel):
     welcome_html: str
     group_url: str | None
     designation: str
+    tags: list[str]
     status: MemberStatus
     joined_at: date | None
     requested_at: datetime | None

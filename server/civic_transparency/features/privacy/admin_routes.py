@@ -1,19 +1,28 @@
-"""An admin's export and erasure of one person's records."""
+"""An admin's export and erasure of members' records."""
 
 from fastapi import APIRouter
+from sqlalchemy import select
+from sqlalchemy.orm import Session
 
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
+from civic_transparency.features.members.bulk_changes import IS_APPROVED
 from civic_transparency.features.members.editing import get_member, record_member_audit_entry
 from civic_transparency.features.members.join_requests import decline_requests
-from civic_transparency.features.members.schemas import DeclinedJoinRequests, JoinRequestSelection
+from civic_transparency.features.members.schemas import (
+    BulkResult,
+    DeclinedJoinRequests,
+    MemberSelection,
+)
+from civic_transparency.features.members.selection import write_selection
 from civic_transparency.features.messaging.privacy import erase_subscription
 from civic_transparency.features.privacy.erasure import erase_join_requests, erase_members
 from civic_transparency.features.privacy.export import export_chapter_records
 from civic_transparency.features.privacy.schemas import MemberPersonalData
 from civic_transparency.features.rti.access import can_see_applicant
 from civic_transparency.features.rti.privacy import export_rti_applications
+from civic_transparency.models.members import Member
 from civic_transparency.models.messaging import Subscription
 from civic_transparency.services.access.dependencies import ChapterManager, RosterManager
 from civic_transparency.services.access.records import get_record
@@ -49,14 +58,35 @@ def remove_member(
         return Envelope(data=None)
 
 
+@router.post("/chapters/{chapter_id}/members/remove")
+def remove_members(
+    access: RosterManager, selection: MemberSelection, database: DatabaseDep
+) -> Envelope[BulkResult]:
+    def remove_batch(session: Session, member_ids: list[int]) -> int:
+        members = session.scalars(
+            select(Member).where(Member.id.in_(member_ids), IS_APPROVED)
+        ).all()
+        if members:
+            erase_members(session, members, has_left=False)
+            summary = f"Removed a selection (members: {len(members):,})"
+            record_member_audit_entry(session, access, verb="remove", summary=summary)
+        return len(members)
+
+    removed_count = write_selection(database, access, selection, remove_batch)
+    return Envelope(data=BulkResult(changed_count=removed_count))
+
+
 @router.post("/chapters/{chapter_id}/members/decline")
 def decline_join_requests(
-    access: RosterManager, selection: JoinRequestSelection, database: DatabaseDep
+    access: RosterManager, selection: MemberSelection, database: DatabaseDep
 ) -> Envelope[DeclinedJoinRequests]:
-    with database.begin_write() as session:
-        members = decline_requests(session, access, selection.member_ids)
+    def decline_batch(session: Session, member_ids: list[int]) -> int:
+        members = decline_requests(session, access, member_ids)
         erase_join_requests(session, members)
-        return Envelope(data=DeclinedJoinRequests(declined_count=len(members)))
+        return len(members)
+
+    declined_count = write_selection(database, access, selection, decline_batch)
+    return Envelope(data=DeclinedJoinRequests(declined_count=declined_count))
 
 
 @router.delete("/subscriptions/{subscription_id}")

@@ -2,7 +2,7 @@
 
 from typing import Any
 
-from sqlalchemy import Select, select
+from sqlalchemy import ColumnElement, Select, SQLColumnExpression, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.envelope import ResponseModel
@@ -18,6 +18,10 @@ class UnreachedPerson(ResponseModel):
     is_email_refused: bool
 
 
+def build_unreached_filter(email: SQLColumnExpression[Any]) -> ColumnElement[bool]:
+    return email.is_(None) | build_refusal_filter(email)
+
+
 def list_unreached_people(
     session: Session, select_people: Select[*tuple[Any, ...]]
 ) -> list[UnreachedPerson]:
@@ -26,7 +30,7 @@ def list_unreached_people(
     rows = session.execute(
         select(people.id, people.name, people.phone)
         .add_columns(people.email.is_not(None).label("is_email_refused"))
-        .where(people.email.is_(None) | build_refusal_filter(people.email))
+        .where(build_unreached_filter(people.email))
         .order_by(people.name, people.id)
     )
     return [UnreachedPerson.model_validate(row) for row in rows]

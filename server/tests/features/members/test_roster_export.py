@@ -9,7 +9,17 @@ from civic_transparency.models.audit import AuditEntry
 from tests.support.factories import create_member, list_records
 from tests.support.member_factories import get_roster_path
 
-HEADER = ["name", "email", "phone", "role", "designation", "status", "joined_at"]
+HEADER = [
+    "name",
+    "email",
+    "phone",
+    "role",
+    "designation",
+    "status",
+    "joined_at",
+    "tags",
+    "unsubscribed",
+]
 
 
 @pytest.fixture(autouse=True)
@@ -48,6 +58,8 @@ def test_csv_holds_each_value_as_inert_text(export_roster):
             "'=1+1",
             "active",
             "2025-03-04",
+            "",
+            "no",
         ],
     ]
 

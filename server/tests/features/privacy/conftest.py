@@ -37,7 +37,9 @@ def member(chapter_admin_client, client, database, chapter, deliver_mail):
     chapter_admin_client.post(
         f"{get_roster_path(chapter)}/approve", json=approval
     ).raise_for_status()
-    edit_member(chapter_admin_client, chapter, member, designation=f"Ask {NAME}").raise_for_status()
+    edit_member(
+        chapter_admin_client, chapter, member, designation=f"Ask {NAME}", tags=[f"Team of {NAME}"]
+    ).raise_for_status()
     event = create_event(database, chapter, organizer_member_id=member.id)
     for record in (
         Rsvp(event_id=event.id, status="confirmed", name=NAME, email=EMAIL),

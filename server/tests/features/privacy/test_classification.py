@@ -29,6 +29,7 @@ EXPORT_SCHEMAS_BY_TABLE = {
     "community_posts": StoredPost,
     "contact_messages": StoredContactMessage,
     "mail_preferences": Membership,
+    "member_tags": Membership,
     "members": Membership,
     "rsvps": StoredRsvp,
     "rti_requests": StoredRtiApplication,

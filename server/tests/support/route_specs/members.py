@@ -1,5 +1,6 @@
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.members import MemberRole
+from civic_transparency.models.roster import RosterImport
 from tests.support.access_rules import MAILED_CODE, PUBLIC, ChapterAdmin
 from tests.support.factories import create_member, insert_record
 
@@ -27,6 +28,14 @@ ROUTES_BY_ACCESS = {
         "DELETE /admin/chapters/{chapter_id}/members/{member_id}",
         "GET /admin/chapters/{chapter_id}/members/{member_id}/data",
         "POST /admin/chapters/{chapter_id}/members/{member_id}/membership-link",
+        "GET /admin/chapters/{chapter_id}/members/tags",
+        "POST /admin/chapters/{chapter_id}/members/add-tag",
+        "POST /admin/chapters/{chapter_id}/members/remove-tag",
+        "POST /admin/chapters/{chapter_id}/members/set-role",
+        "POST /admin/chapters/{chapter_id}/members/set-status",
+        "POST /admin/chapters/{chapter_id}/members/remove",
+        "GET /admin/chapters/{chapter_id}/roster-imports",
+        "POST /admin/chapters/{chapter_id}/roster-imports/{import_id}/undo",
         "GET /admin/chapters/{chapter_id}/welcome",
         "PUT /admin/chapters/{chapter_id}/welcome",
         "POST /admin/chapters/{chapter_id}/members/import",
@@ -51,6 +60,15 @@ def create_samples(base):
     join_code = base.create_secret("join_request", chapter_id=chapter.id, payload=join_request)
     status_code = base.create_secret("join_status", subject_id=applicant.id)
     phone_member = create_member(database, chapter, email=None, phone="+919000000077")
+    roster_import = insert_record(
+        database,
+        RosterImport(
+            chapter_id=chapter.id,
+            first_member_id=phone_member.id,
+            last_member_id=phone_member.id,
+            created_count=1,
+        ),
+    )
     return {
         "*": {"member_ids": [applicant.id], "member_role_id": role.id, "has_opted_out": True},
         "POST /join-requests/*": {"code": join_code},
@@ -59,6 +77,10 @@ def create_samples(base):
         "POST /chapters/*/join-requests": {"email": "applicant@example.org"},
         "POST */membership-link": {"member_id": phone_member.id},
         "POST /membership/links": {"email": base.member.email},
+        "POST */members/*-tag": {"member_ids": [base.member.id], "tag": "Ward 4"},
+        "POST */members/set-*": {"member_ids": [base.member.id], "status": "inactive"},
+        "POST */members/remove": {"member_ids": [base.member.id]},
+        "POST */undo": {"import_id": roster_import.id},
         "PUT */status": {"status": "inactive"},
         "POST */import*": {"upload": ("roster.csv", b"Name,Email\nZarina,z@example.org")},
         "* */member-roles*": {"role_id": role.id, "permissions": ["view_content"]},

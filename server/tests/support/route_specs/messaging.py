@@ -2,6 +2,7 @@ from datetime import timedelta
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.mail import MailPreference, OutboxMessage
+from civic_transparency.models.messaging import Broadcast
 from civic_transparency.models.notifications import Notification
 from civic_transparency.services.mail.content import MailContent
 from tests.support.access_rules import ANY_ACCOUNT, MAILED_CODE, PUBLIC, ChapterAdmin, SuperAdmin
@@ -28,6 +29,9 @@ ROUTES_BY_ACCESS = {
         "GET /admin/chapters/{chapter_id}/broadcasts",
         "POST /admin/chapters/{chapter_id}/broadcasts",
         "POST /admin/chapters/{chapter_id}/broadcasts/test",
+    ],
+    ChapterAdmin("manage_users", "manage_events", "view_attendees"): [
+        "GET /admin/chapters/{chapter_id}/broadcasts/{broadcast_id}/unreached",
     ],
     SuperAdmin("manage_chapters"): [
         "GET /admin/subscriptions",
@@ -60,7 +64,18 @@ def create_samples(base):
     failed_message = create_failed_message(database, subscription.email)
     queued_message = enqueue_message(database, "queued@example.org")
     [preference] = list_records(database, MailPreference, email=subscription.email)
+    broadcast = insert_record(
+        database,
+        Broadcast(
+            chapter_id=base.chapter.id,
+            subject="News",
+            body="Hello",
+            audience_type="members",
+            recipient_count=0,
+        ),
+    )
     return {
+        "GET */unreached": {"broadcast_id": broadcast.id},
         "* /notifications/*": {"notification_id": notification.id},
         "POST /subscriptions/*": {"code": base.create_secret("subscription")},
         "* /unsubscribe/*": {"token": preference.unsubscribe_token},

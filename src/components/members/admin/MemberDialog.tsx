@@ -15,7 +15,7 @@ import { formatPhoneNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
 
-type MemberValues = Schemas['UpdateMemberRequest']
+type MemberValues = Omit<Schemas['UpdateMemberRequest'], 'tags'> & { tags: string }
 type MemberDialogProps = { member?: Member; onClose: () => void }
 
 /** Edits member, or adds a new one without it. */
@@ -48,12 +48,15 @@ function MemberForm({ member, roles, onClose }: MemberDialogProps & { roles: Mem
         phone: formatPhoneNumber(saved?.phone ?? ''),
         member_role_id: saved?.member_role_id ?? roles.find((role) => role.is_default)?.id,
         designation: saved?.designation ?? '',
+        tags: saved?.tags.join(', ') ?? '',
         joined_at: saved?.joined_at ?? '',
         version: saved?.version,
       }) as MemberValues,
   )
 
-  async function handleSubmit(values: MemberValues): Promise<void> {
+  async function handleSubmit(formValues: MemberValues): Promise<void> {
+    const tags = formValues.tags.split(/[,;]/).filter((tag) => tag.trim())
+    const values = { ...formValues, tags }
     if (member) await editMember.mutateAsync({ ...values, id: member.id })
     else await addMember.mutateAsync(values)
     toast.success(member ? 'Member saved' : 'Member added')
@@ -87,6 +90,13 @@ function MemberForm({ member, roles, onClose }: MemberDialogProps & { roles: Mem
           />
         )}
       </div>
+      <TextField
+        name="tags"
+        label="Tags"
+        autoComplete="off"
+        hint="Separate them with commas, as in “Ward: 4, Posters”. Members can see their own tags."
+        isOptional
+      />
     </Form>
   )
 }

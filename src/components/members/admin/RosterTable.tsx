@@ -1,7 +1,19 @@
-import { Check, Download, Eraser, Pencil, Trash2, UserCheck, UserMinus, X } from 'lucide-react'
-import { useState } from 'react'
+import {
+  Check,
+  ChevronDown,
+  Download,
+  Eraser,
+  MessageCircle,
+  Pencil,
+  Trash2,
+  UserCheck,
+  UserMinus,
+  X,
+} from 'lucide-react'
 import { toast } from 'sonner'
+import { ActionButton } from '@/components/ui/ActionButton'
 import { ActionMenu, type MenuAction } from '@/components/ui/ActionMenu'
+import { Button } from '@/components/ui/Button'
 import { Checkbox } from '@/components/ui/controls'
 import { DataTable, type Column } from '@/components/ui/DataTable'
 import {
@@ -9,50 +21,50 @@ import {
   useChangeMemberStatus,
   useExportMemberData,
   type Member,
+  type RosterFilters,
 } from '@/lib/api/admin/members'
-import { formatCount } from '@/lib/format'
+import type { BulkAction } from '@/lib/api/admin/memberSelections'
+import { formatCount, formatNumber } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
-import { DeclineRequestsDialog } from './DeclineRequestsDialog'
-import { JoinRequestToolbar } from './JoinRequestToolbar'
-import { JOIN_REQUEST_COLUMNS, MEMBER_COLUMNS } from './memberColumns'
-import { MemberDialog } from './MemberDialog'
-import { RemoveMemberDialog } from './RemoveMemberDialog'
+import { BULK_ACTIONS } from './bulkActions'
+import { JOIN_REQUEST_COLUMNS, MEMBER_COLUMNS, MemberSummary } from './memberColumns'
+import type { RosterDialogState } from './RosterDialog'
+import { SelectionToolbar } from './SelectionToolbar'
+import { useRosterSelection } from './useRosterSelection'
 
-type RosterDialogState =
-  | { type: 'edit'; member: Member }
-  | { type: 'remove'; member: Member; hasLeft: boolean }
-  | { type: 'decline'; members: Member[] }
+type RosterTableProps = {
+  members: Member[]
+  filters: RosterFilters
+  totalCount: number
+  onOpenDialog: (dialog: RosterDialogState) => void
+}
 
-/** In the pending view, rows can be selected and answered together. */
-export function RosterTable(props: { members: Member[]; isPendingView: boolean }) {
-  const { members, isPendingView } = props
+export function RosterTable({ members, filters, totalCount, onOpenDialog }: RosterTableProps) {
   const { chapter } = useChapterDashboard()
-  const [dialog, setDialog] = useState<RosterDialogState>()
-  const [selectedIds, setSelectedIds] = useState<number[]>([])
+  const selection = useRosterSelection(members, filters, totalCount)
   const approveRequests = useApproveJoinRequests(chapter.id)
   const changeStatus = useChangeMemberStatus(chapter.id)
   const exportData = useExportMemberData(chapter.id)
-  // Only visible rows count, so a row that a filter or page change has hidden is never answered.
-  const selectedMembers = members.filter(({ id }) => selectedIds.includes(id))
-  const closeDialog = () => setDialog(undefined)
+  const isPendingView = filters.status === 'pending'
 
   function approveMembers(pendingMembers: Member[]): void {
+    const membersWithoutEmail = pendingMembers.filter(({ email }) => !email)
     approveRequests.mutate(
       pendingMembers.map(({ id }) => id),
       {
-        onSuccess: (result) =>
-          showMailToast(`${formatCount(result.approved_count, 'request')} approved`, result),
+        onSuccess: (result) => {
+          showMailToast(`${formatCount(result.approved_count, 'request')} approved`, result)
+          if (membersWithoutEmail.length > 0) {
+            onOpenDialog({ type: 'phone-links', members: membersWithoutEmail })
+          }
+        },
       },
     )
   }
 
   function setStatus({ id, name }: Member, status: 'active' | 'inactive'): void {
     changeStatus.mutate({ id, status }, { onSuccess: () => toast.success(`${name} is ${status}`) })
-  }
-
-  function toggleSelection(id: number, isSelected: boolean): void {
-    setSelectedIds(isSelected ? [...selectedIds, id] : selectedIds.filter((other) => other !== id))
   }
 
   function listActions(member: Member): MenuAction[] {
@@ -64,7 +76,13 @@ export function RosterTable(props: { members: Member[]; isPendingView: boolean }
         isHidden: !isPending,
         onSelect: () => approveMembers([member]),
       },
-      { label: 'Edit', icon: Pencil, onSelect: () => setDialog({ type: 'edit', member }) },
+      { label: 'Edit', icon: Pencil, onSelect: () => onOpenDialog({ type: 'edit', member }) },
+      {
+        label: 'Send membership link',
+        icon: MessageCircle,
+        isHidden: isPending || Boolean(member.email),
+        onSelect: () => onOpenDialog({ type: 'phone-links', members: [member] }),
+      },
       {
         label: 'Mark as inactive',
         icon: UserMinus,
@@ -86,54 +104,95 @@ export function RosterTable(props: { members: Member[]; isPendingView: boolean }
         label: 'Erase at their request',
         icon: Eraser,
         isDestructive: true,
-        onSelect: () => setDialog({ type: 'remove', member, hasLeft: true }),
+        onSelect: () => onOpenDialog({ type: 'remove', member, hasLeft: true }),
       },
       {
         label: 'Remove',
         icon: Trash2,
         isDestructive: true,
         isHidden: isPending,
-        onSelect: () => setDialog({ type: 'remove', member, hasLeft: false }),
+        onSelect: () => onOpenDialog({ type: 'remove', member, hasLeft: false }),
       },
       {
         label: 'Decline',
         icon: X,
         isDestructive: true,
         isHidden: !isPending,
-        onSelect: () => setDialog({ type: 'decline', members: [member] }),
+        onSelect: () =>
+          onOpenDialog({
+            type: 'decline',
+            request: { member_ids: [member.id] },
+            count: 1,
+            members: [member],
+          }),
       },
     ]
   }
 
   const nameColumn: Column<Member> = {
     header: 'Name',
-    renderCell: ({ id, name }) =>
-      isPendingView ? (
-        <label className="flex items-center gap-3">
-          <Checkbox
-            checked={selectedIds.includes(id)}
-            onChange={(event) => toggleSelection(id, event.target.checked)}
-          />
-          {name}
-        </label>
-      ) : (
-        name
-      ),
+    renderCell: (member) => (
+      <label className="flex items-center gap-3">
+        <Checkbox
+          className="print:hidden"
+          checked={selection.isSelected(member.id)}
+          onChange={(event) => selection.selectRow(member.id, event.target.checked)}
+        />
+        {member.name}
+      </label>
+    ),
   }
+
+  const bulkActions = (Object.keys(BULK_ACTIONS) as BulkAction[]).map((action) => ({
+    ...BULK_ACTIONS[action],
+    onSelect: () =>
+      onOpenDialog({
+        type: 'bulk',
+        action,
+        ...selection,
+        onDone: () => selection.selectPage(false),
+      }),
+  }))
+  const selectedCount = selection.count ? formatNumber(selection.count) : ''
 
   return (
     <div>
-      {isPendingView && (
-        <JoinRequestToolbar
-          rowCount={members.length}
-          selectedCount={selectedMembers.length}
-          onSelectAll={(isSelected) =>
-            setSelectedIds(isSelected ? members.map(({ id }) => id) : [])
-          }
-          onApprove={() => approveMembers(selectedMembers)}
-          onDecline={() => setDialog({ type: 'decline', members: selectedMembers })}
-        />
-      )}
+      <SelectionToolbar selection={selection}>
+        {isPendingView ? (
+          <>
+            {/* Each request is vetted, so only those on screen can be approved. */}
+            {!selection.isAllMatches && (
+              <ActionButton
+                size="small"
+                disabled={!selection.count}
+                onClick={() => approveMembers(selection.members)}
+              >
+                <Check aria-hidden /> Approve {selectedCount}
+              </ActionButton>
+            )}
+            <Button
+              variant="secondary"
+              size="small"
+              disabled={!selection.count}
+              onClick={() => onOpenDialog({ type: 'decline', ...selection })}
+            >
+              <X aria-hidden /> Decline {selectedCount}
+            </Button>
+          </>
+        ) : (
+          selection.count > 0 && (
+            <ActionMenu
+              label={`Change ${selectedCount} selected`}
+              actions={bulkActions}
+              trigger={
+                <Button size="small">
+                  Change {selectedCount} <ChevronDown aria-hidden />
+                </Button>
+              }
+            />
+          )
+        )}
+      </SelectionToolbar>
       <DataTable
         caption={isPendingView ? 'Join requests' : 'Members'}
         columns={[nameColumn, ...(isPendingView ? JOIN_REQUEST_COLUMNS : MEMBER_COLUMNS)]}
@@ -142,14 +201,8 @@ export function RosterTable(props: { members: Member[]; isPendingView: boolean }
         renderActions={(member) => (
           <ActionMenu label={`Actions for ${member.name}`} actions={listActions(member)} />
         )}
+        renderSummary={isPendingView ? undefined : (member) => <MemberSummary member={member} />}
       />
-      {dialog?.type === 'edit' && <MemberDialog member={dialog.member} onClose={closeDialog} />}
-      {dialog?.type === 'remove' && (
-        <RemoveMemberDialog member={dialog.member} hasLeft={dialog.hasLeft} onClose={closeDialog} />
-      )}
-      {dialog?.type === 'decline' && (
-        <DeclineRequestsDialog members={dialog.members} onClose={closeDialog} />
-      )}
     </div>
   )
 }

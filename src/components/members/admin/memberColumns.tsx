@@ -2,6 +2,7 @@ import type { Column } from '@/components/ui/DataTable'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import type { Member } from '@/lib/api/admin/members'
 import { buildMailtoUrl, formatDate, formatDateTime, formatPhoneNumber } from '@/lib/format'
+import { VettingDetails } from './VettingDetails'
 
 const CONTACT_LINK_CLASSES = 'block w-fit py-0.5 wrap-anywhere text-action hover:underline'
 
@@ -11,13 +12,7 @@ function renderDate(isoTime: string | null, emptyText: string) {
 
 const CONTACT_COLUMN: Column<Member> = {
   header: 'Contact',
-  renderCell: ({
-    email,
-    phone,
-    has_opted_out: hasOptedOut,
-    is_email_refused: isEmailRefused,
-    is_possible_duplicate: isPossibleDuplicate,
-  }) => (
+  renderCell: ({ email, phone, has_opted_out: hasOptedOut, is_email_refused: isEmailRefused }) => (
     <>
       {email && (
         <a href={buildMailtoUrl(email)} className={CONTACT_LINK_CLASSES}>
@@ -37,14 +32,20 @@ const CONTACT_COLUMN: Column<Member> = {
         </p>
       )}
       {hasOptedOut && <span className="text-muted">Has stopped chapter mail</span>}
-      {isPossibleDuplicate && (
-        <p className="max-w-sm text-warning">
-          A member without e-mail has this name and number. If it is the same person, decline this
-          request and add the address to that member.
-        </p>
-      )}
     </>
   ),
+}
+
+/** What a phone shows in place of MEMBER_COLUMNS. */
+export function MemberSummary({ member }: { member: Member }) {
+  const details = [member.role, member.designation, ...member.tags].filter(Boolean)
+  return (
+    <div className="-mt-2 flex flex-wrap items-center gap-x-3 pr-3 pl-9">
+      {CONTACT_COLUMN.renderCell(member)}
+      {member.status !== 'active' && <StatusBadge status={member.status} />}
+      <span className="min-w-0 wrap-anywhere text-muted">{details.join(' · ')}</span>
+    </div>
+  )
 }
 
 /** The columns that follow the name. */
@@ -56,6 +57,12 @@ export const MEMBER_COLUMNS: Column<Member>[] = [
       <span className="wrap-anywhere lg:block lg:min-w-24">
         {role} <span className="block text-muted">{designation}</span>
       </span>
+    ),
+  },
+  {
+    header: 'Tags',
+    renderCell: ({ tags }) => (
+      <span className="wrap-anywhere lg:block lg:min-w-20">{tags.join(', ')}</span>
     ),
   },
   { header: 'Status', renderCell: ({ status }) => <StatusBadge status={status} /> },
@@ -72,7 +79,15 @@ export const MEMBER_COLUMNS: Column<Member>[] = [
 ]
 
 export const JOIN_REQUEST_COLUMNS: Column<Member>[] = [
-  CONTACT_COLUMN,
+  {
+    header: 'Contact',
+    renderCell: (member) => (
+      <>
+        {CONTACT_COLUMN.renderCell(member)}
+        <VettingDetails member={member} />
+      </>
+    ),
+  },
   {
     header: 'Requested',
     isDate: true,

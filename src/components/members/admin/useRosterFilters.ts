@@ -24,18 +24,19 @@ function listValues(options: SelectOption[]): string[] {
 /** The roster's URL state, and the same filters in the API's terms as apiFilters. */
 export function useRosterFilters(roleOptions: SelectOption[] | undefined) {
   const urlState = useListFilters(
-    { search: '', status: '', role: '' },
+    { search: '', status: '', role: '', tag: '' },
     { status: listValues(STATUS_OPTIONS), role: roleOptions && listValues(roleOptions) },
   )
   // Separate from the filters, so that clearing them keeps the order.
   const sortState = useUrlFilters({ sort: 'name' }, { sort: listValues(SORT_OPTIONS) })
   const { sort } = sortState.filters
   const setSort = (value: string) => sortState.setFilters({ sort: value })
-  const { search, status, role } = urlState.filters
+  const { search, status, role, tag } = urlState.filters
   const apiFilters = {
     search,
     sort,
     status: status || undefined,
+    tag: tag || undefined,
     member_role_id: Number(role) || undefined,
   } as RosterFilters
   return { ...urlState, sort, setSort, apiFilters }

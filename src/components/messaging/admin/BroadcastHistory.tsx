@@ -8,6 +8,7 @@ import { RichText } from '@/components/ui/RichText'
 import { BROADCAST_PAGE_SIZE, useBroadcasts, type Broadcast } from '@/lib/api/admin/messaging'
 import { formatCount, formatDateTime, formatNumber } from '@/lib/format'
 import { useUrlFilters } from '@/lib/useUrlFilters'
+import { UnreachedRecipients } from './UnreachedRecipients'
 
 export function BroadcastHistory({ chapterId }: { chapterId: number | null }) {
   const { page, setPage } = useUrlFilters({})
@@ -57,6 +58,7 @@ function HistoryItem({ broadcast }: { broadcast: Broadcast }) {
       <p>{broadcast.audience_name}</p>
       <p className="text-muted">{byline}</p>
       <DeliveryProgress broadcast={broadcast} />
+      {broadcast.audience_type !== 'subscribers' && <UnreachedRecipients broadcast={broadcast} />}
       {isOpen && (
         <Dialog title={broadcast.subject} description={byline} onClose={() => setIsOpen(false)}>
           <RichText html={broadcast.body_html} />

@@ -18,8 +18,10 @@ import { useComposerForm } from './useComposerForm'
 
 type ComposerProps = { chapterId: number | null; audiences: Audience[]; eventId?: number }
 
-function getAudienceKey(audience: Pick<Audience, 'audience_type' | 'audience_id'>): string {
-  return `${audience.audience_type}:${audience.audience_id}`
+function getAudienceKey(
+  audience: Pick<Audience, 'audience_type' | 'audience_id' | 'audience_tag'>,
+): string {
+  return `${audience.audience_type}:${audience.audience_tag ?? audience.audience_id}`
 }
 
 /** An eventId that matches no audience selects none, so that it never falls back to all members. */
@@ -47,8 +49,8 @@ export function Composer(props: ComposerProps) {
   const audience = chapterIds.length > 0 ? chosenQuery.data : selectedOption
   const [isConfirming, setIsConfirming] = useState(false)
 
-  function buildDraft({ audience_type, audience_id }: Audience) {
-    return { audience_type, audience_id, chapter_ids: chapterIds, subject, body }
+  function buildDraft({ audience_type, audience_id, audience_tag }: Audience) {
+    return { audience_type, audience_id, audience_tag, chapter_ids: chapterIds, subject, body }
   }
 
   function showAudienceError(): void {
@@ -63,7 +65,7 @@ export function Composer(props: ComposerProps) {
   }
 
   async function requestConfirmation(): Promise<void> {
-    if (audience?.recipient_count) setIsConfirming(true)
+    if (audience?.recipient_count || audience?.unreached_count) setIsConfirming(true)
     else showAudienceError()
   }
 
@@ -121,6 +123,7 @@ const NATIONAL_EXCLUSIONS =
 const EXCLUSIONS_BY_TYPE: Record<Audience['audience_type'], string> = {
   subscribers: 'Anyone who has unsubscribed or whose address was refused is left out.',
   members: 'Anyone who has unsubscribed or has no working e-mail address is left out.',
+  member_tag: 'Anyone who has unsubscribed or has no working e-mail address is left out.',
   member_role: 'Anyone who has unsubscribed or has no working e-mail address is left out.',
   admins: 'Pending and deactivated admins are left out, and so is anyone who has unsubscribed.',
   all_members: NATIONAL_EXCLUSIONS,
@@ -133,7 +136,9 @@ function RecipientCount({ audience }: { audience: Audience }) {
   return (
     <>
       <strong className="text-strong">{formatCount(audience.recipient_count, 'recipient')}.</strong>{' '}
-      {EXCLUSIONS_BY_TYPE[audience.audience_type]} {describeFinishTime(audience)}
+      {EXCLUSIONS_BY_TYPE[audience.audience_type]} {describeFinishTime(audience)}{' '}
+      {audience.unreached_count > 0 &&
+        `After sending, you get a list of the ${formatCount(audience.unreached_count, 'person', 'people')} to tell yourself.`}
     </>
   )
 }

@@ -89,12 +89,9 @@ export function useApproveJoinRequests(chapterId: number) {
 
 export function useDeclineJoinRequests(chapterId: number) {
   return useMutation({
-    mutationFn: (memberIds: number[]) =>
+    mutationFn: (body: Schemas['MemberSelection']) =>
       unwrapData(
-        api.POST(`${ROSTER_PATH}/decline`, {
-          params: buildChapterParams(chapterId),
-          body: { member_ids: memberIds },
-        }),
+        api.POST(`${ROSTER_PATH}/decline`, { params: buildChapterParams(chapterId), body }),
       ),
   })
 }

@@ -220,3 +220,17 @@ export function useMarkAllNotificationsRead() {
     onError: showErrorToast,
   })
 }
+
+export function useUnreachedRecipients(chapterId: number, broadcastId: number) {
+  return useQuery({
+    queryKey: ['unreached-recipients', broadcastId],
+    queryFn: () =>
+      unwrapData(
+        api.GET('/api/admin/chapters/{chapter_id}/broadcasts/{broadcast_id}/unreached', {
+          params: { path: { chapter_id: chapterId, broadcast_id: broadcastId } },
+        }),
+      ),
+    // A refusal can arrive at any time after the message is sent.
+    staleTime: 0,
+  })
+}

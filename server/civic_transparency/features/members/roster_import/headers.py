@@ -42,6 +42,7 @@ ROSTER_HEADERS = HeaderRules[RosterField](
             "नाम पूरानाम नाव पूर्णनाव पहिलेनाव নাম નામ ਨਾਮ ନାମ பெயர் పేరు ಹೆಸರು പേര്"
         ),
         "role": "role memberrole rolename chapterrole भूमिका",
+        "tags": "tags tag",
         "designation": "designation position post responsibility पद पदनाम",
         "status": (
             "status memberstatus membershipstatus active isactive activemember stillactive "

@@ -98,6 +98,9 @@ class RowMatcher:
         if self._can_add_phone(row, person):
             person.phone = row.phone
             self._record_addition(row, person, "phone number")
+        if not set(row.tags) <= set(person.tags):
+            person.tags = sorted({*person.tags, *row.tags})
+            self._record_addition(row, person, "tag list")
         for value, kept_value in ((row.email, person.email), (row.phone, person.phone)):
             if value and value != kept_value:
                 row.notes.append(f"Left out: {value}. Edit the member to use it.")
@@ -125,7 +128,9 @@ class RowMatcher:
             self._apply_opt_out(person, person)
         else:
             self.completed_members[person.id] = person
-            row.outcome, row.reason = "updated", f"Adds the {detail_name} of {person.name}."
+            reason = f"Adds the {detail_name} of {person.name}."
+            row.reason = f"{row.reason} {reason}" if row.outcome == "updated" else reason
+            row.outcome = "updated"
 
     def _apply_opt_out(self, row: ImportRow, person: Person) -> None:
         is_known = person.email in self._opt_outs or person.email in self.new_opt_outs

@@ -19,6 +19,7 @@ from civic_transparency.features.members.roster_import.schemas import (
     RosterFileQuery,
     RosterImportReport,
 )
+from civic_transparency.features.members.roster_import.tags import build_tag_prefix
 from civic_transparency.services.spreadsheets.cells import normalize_keyword
 from civic_transparency.services.spreadsheets.dates import describe_date_reading
 from civic_transparency.services.spreadsheets.preview import list_columns
@@ -30,6 +31,7 @@ class ParsedRoster:
     table: Table
     mapping: ColumnMapping
     mapping_error: str | None
+    notices: list[str]
     # Empty if mapping_error is set.
     rows: list[ImportRow]
 
@@ -41,15 +43,18 @@ class ParsedRoster:
 def parse_roster(table: Table, query: RosterFileQuery) -> ParsedRoster:
     mapping = query.get_requested_mapping(get_args(RosterField)) or detect_mapping(table)
     if mapping_error := find_mapping_error(table, mapping, query.date_order):
-        return ParsedRoster(table, mapping, mapping_error, [])
+        return ParsedRoster(table, mapping, mapping_error, table.notices, [])
     sort_contact_columns(table, mapping)
     date_order = query.date_order or "day_first"
+    notices = list(table.notices)
     for index in mapping.get("joined_at", []):
         if notice := describe_date_reading(table.rows, index=index, order=date_order):
-            table.notices.append(notice)
+            notices.append(notice)
     member_rows = (row for row in table.rows if has_member_data(row, mapping))
-    rows = [parse_row(row, mapping, date_order) for row in member_rows]
-    return ParsedRoster(table, mapping, None, rows)
+    labels = table.list_labels()
+    tag_prefixes = {index: build_tag_prefix(labels[index]) for index in mapping.get("tags", [])}
+    rows = [parse_row(row, mapping, date_order, tag_prefixes) for row in member_rows]
+    return ParsedRoster(table, mapping, None, notices, rows)
 
 
 def sort_contact_columns(table: Table, mapping: ColumnMapping) -> None:
@@ -68,7 +73,7 @@ def build_report(roster: ParsedRoster) -> RosterImportReport:
         header_row_number=table.header.number if table.header else None,
         columns=list_columns(table, roster.mapping),
         mapping_error=roster.mapping_error,
-        notices=table.notices,
+        notices=roster.notices,
         created_count=counts["created"],
         updated_count=counts["updated"],
         skipped_count=counts["skipped"],

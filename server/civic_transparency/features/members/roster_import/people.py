@@ -8,6 +8,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.features.members.identity import normalize_name
 from civic_transparency.features.members.phone_requests import IS_UNVERIFIED
 from civic_transparency.features.members.roster_import.schemas import ImportRow
+from civic_transparency.features.members.tags import get_tags_by_member_id
 from civic_transparency.models.members import Member
 
 
@@ -18,6 +19,7 @@ class KnownMember:
     email: str | None
     phone: str | None
     member_role_id: int
+    tags: list[str]
     previous_emails: list[str]
     previous_names_and_phones: list[list[str]]
 
@@ -59,6 +61,7 @@ class PersonIndex:
 
 def index_members(session: Session, *, chapter_id: int) -> PersonIndex:
     index = PersonIndex()
+    tags = get_tags_by_member_id(session, Member.chapter_id == chapter_id)
     rows = session.execute(
         select(Member.id, Member.name, Member.email, Member.phone, Member.member_role_id)
         .add_columns(Member.previous_emails, Member.previous_names_and_phones)
@@ -67,7 +70,7 @@ def index_members(session: Session, *, chapter_id: int) -> PersonIndex:
         .where(~IS_UNVERIFIED)
     )
     for row in rows.mappings():
-        member = KnownMember(**row)
+        member = KnownMember(**row, tags=tags[row["id"]])
         index.add_person(member)
         index.add_previous_details(member)
     return index

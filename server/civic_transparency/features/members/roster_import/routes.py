@@ -8,14 +8,17 @@ from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.idempotency import idempotent
 from civic_transparency.features.members.roster_import.headers import ROSTER_HEADERS
-from civic_transparency.features.members.roster_import.matching import RowMatcher
 from civic_transparency.features.members.roster_import.parsing import (
     ParsedRoster,
     build_report,
     parse_roster,
 )
+from civic_transparency.features.members.roster_import.planning import (
+    get_roster_fingerprint,
+    plan_import,
+)
 from civic_transparency.features.members.roster_import.roles import resolve_roles
-from civic_transparency.features.members.roster_import.saving import import_rows
+from civic_transparency.features.members.roster_import.saving import save_plan
 from civic_transparency.features.members.roster_import.schemas import (
     RejectedRowsQuery,
     RosterFileQuery,
@@ -47,14 +50,15 @@ def import_roster(
     database: DatabaseDep,
 ) -> Envelope[RosterImportReport]:
     roster = read_roster(upload, query)
-    if query.dry_run:
-        with database.begin_read() as session:
-            resolve_roles(session, access, rows=roster.rows)
-            RowMatcher(session, access).match_rows(roster.rows)
-    else:
+    with database.begin_read() as session:
+        plan = plan_import(session, access, roster.rows)
+    if not query.dry_run:
         roster.require_valid_mapping()
         with database.begin_write() as session:
-            import_rows(session, access, rows=roster.rows)
+            if get_roster_fingerprint(session, chapter_id=access.chapter_id) != plan.fingerprint:
+                roster = parse_roster(roster.table, query)
+                plan = plan_import(session, access, roster.rows)
+            save_plan(session, access, plan)
     return Envelope(data=build_report(roster))
 
 

@@ -14,6 +14,7 @@ from civic_transparency.features.members.roster_import.schemas import (
     ImportRow,
     RosterField,
 )
+from civic_transparency.features.members.roster_import.tags import read_tags
 from civic_transparency.features.members.roster_import.values import (
     append_name_part,
     is_opt_out,
@@ -28,7 +29,9 @@ from civic_transparency.services.spreadsheets.dates import DateOrder
 MAIL_CHOICE_FIELDS: tuple[RosterField, ...] = ("subscribed", "unsubscribed", "status")
 
 
-def parse_row(row: SourceRow, mapping: ColumnMapping, date_order: DateOrder) -> ImportRow:
+def parse_row(
+    row: SourceRow, mapping: ColumnMapping, date_order: DateOrder, tag_prefixes: dict[int, str]
+) -> ImportRow:
     """Return the row's values. If any is invalid, the row is rejected with every cause."""
 
     def get_cell(field: RosterField) -> Cell:
@@ -58,6 +61,8 @@ def parse_row(row: SourceRow, mapping: ColumnMapping, date_order: DateOrder) -> 
     causes += set_contacts(
         result, list_texts("email"), list_texts("phone"), country=get_text("country_code")
     )
+    result.tags, tag_notes = read_tags(row, tag_prefixes)
+    result.notes += tag_notes
     if result.status == "pending":
         result.joined_at = None
     result.has_opted_out = any(

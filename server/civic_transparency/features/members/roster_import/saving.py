@@ -1,17 +1,18 @@
-"""Storage of an import's rows."""
+"""Storage of an import's plan."""
 
-from collections.abc import Iterable, Sequence
+from collections.abc import Iterable
 from itertools import islice
+from typing import Any
 
-from sqlalchemy import bindparam, insert, update
+from sqlalchemy import Insert, bindparam, delete, func, insert, select, update
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.search import build_search_text
-from civic_transparency.features.members.roster_import.matching import RowMatcher
 from civic_transparency.features.members.roster_import.people import KnownMember
-from civic_transparency.features.members.roster_import.roles import resolve_roles
-from civic_transparency.features.members.roster_import.schemas import ImportRow
+from civic_transparency.features.members.roster_import.planning import ImportPlan
 from civic_transparency.models.members import Member
+from civic_transparency.models.roster import MemberTag, RosterImport
 from civic_transparency.services.access.dependencies import ChapterAccess
 from civic_transparency.services.audit import record_chapter_action
 from civic_transparency.services.mail.preferences import record_opt_outs
@@ -19,55 +20,70 @@ from civic_transparency.services.mail.preferences import record_opt_outs
 INSERT_BATCH_SIZE = 1000
 
 
-def import_rows(session: Session, access: ChapterAccess, *, rows: Sequence[ImportRow]) -> None:
-    role_ids = resolve_roles(session, access, rows=rows)
-    matcher = RowMatcher(session, access)
-    matcher.match_rows(rows)
-    new_rows = [row for row in rows if row.outcome == "created"]
-    insert_members(session, new_rows, chapter_id=access.chapter_id, role_ids=role_ids)
-    update_contacts(session, matcher.completed_members.values())
-    record_opt_outs(session, chapter_id=access.chapter_id, emails=matcher.new_opt_outs)
-    imported_count = sum(row.outcome in ("created", "updated") for row in rows)
+def save_plan(session: Session, access: ChapterAccess, plan: ImportPlan) -> None:
+    if plan.new_members:
+        insert_members(session, plan, chapter_id=access.chapter_id)
+    if plan.completed_members:
+        update_members(session, plan.completed_members)
+    record_opt_outs(session, chapter_id=access.chapter_id, emails=plan.new_opt_outs)
+    imported_count = sum(row.outcome in ("created", "updated") for row in plan.rows)
     record_chapter_action(
         session,
         access,
         action="member.import",
-        summary=f"Imported {imported_count:,} of the {len(rows):,} rows of a member list",
+        summary=f"Imported {imported_count:,} of the {len(plan.rows):,} rows of a member list",
     )
 
 
-def insert_members(
-    session: Session, rows: Sequence[ImportRow], *, chapter_id: int, role_ids: dict[str, int]
-) -> None:
-    members = (
-        {
-            "chapter_id": chapter_id,
-            "member_role_id": role_ids[row.role],
-            "status": row.status,
-            "name": row.name,
-            "email": row.email,
-            "phone": row.phone,
-            "designation": row.designation,
-            "search_text": build_search_text(row.name, row.email, row.phone),
-            "joined_at": row.joined_at,
-        }
-        for row in rows
+def insert_members(session: Session, plan: ImportPlan, *, chapter_id: int) -> None:
+    previous_max_id = session.scalar(select(func.max(Member.id))) or 0
+    statement = insert(Member).values(chapter_id=chapter_id, created_at=get_current_time())
+    insert_rows(session, statement, plan.new_members)
+    member_ids = session.scalars(
+        select(Member.id).where(Member.id > previous_max_id).order_by(Member.id)
+    ).all()
+    insert_tags(session, zip(member_ids, plan.new_member_tags, strict=True))
+    session.add(
+        RosterImport(
+            chapter_id=chapter_id,
+            first_member_id=member_ids[0],
+            last_member_id=member_ids[-1],
+            created_count=len(member_ids),
+        )
     )
-    while batch := list(islice(members, INSERT_BATCH_SIZE)):
+
+
+def update_members(session: Session, members: list[KnownMember]) -> None:
+    session.connection().execute(
+        update(Member)
+        .where(Member.id == bindparam("member_id"))
+        .values(version=Member.version + 1),
+        [
+            {
+                "member_id": member.id,
+                "email": member.email,
+                "phone": member.phone,
+                "search_text": build_search_text(member.name, member.email, member.phone),
+            }
+            for member in members
+        ],
+    )
+    session.connection().execute(
+        delete(MemberTag).where(MemberTag.member_id == bindparam("id")),
+        [{"id": member.id} for member in members],
+    )
+    insert_tags(session, ((member.id, member.tags) for member in members))
+
+
+def insert_tags(session: Session, ids_and_tags: Iterable[tuple[int, list[str]]]) -> None:
+    rows = (
+        {"member_id": member_id, "name": tag} for member_id, tags in ids_and_tags for tag in tags
+    )
+    insert_rows(session, insert(MemberTag), rows)
+
+
+def insert_rows(session: Session, statement: Insert, rows: Iterable[dict[str, Any]]) -> None:
+    remaining_rows = iter(rows)
+    while batch := list(islice(remaining_rows, INSERT_BATCH_SIZE)):
         # Session.execute would start a new batch wherever the set of None values changes.
-        session.connection().execute(insert(Member), batch)
-
-
-def update_contacts(session: Session, members: Iterable[KnownMember]) -> None:
-    values = [
-        {
-            "member_id": member.id,
-            "email": member.email,
-            "phone": member.phone,
-            "search_text": build_search_text(member.name, member.email, member.phone),
-        }
-        for member in members
-    ]
-    if values:
-        statement = update(Member).where(Member.id == bindparam("member_id"))
-        session.connection().execute(statement.values(version=Member.version + 1), values)
+        session.connection().execute(statement, batch)

@@ -25,8 +25,9 @@ RosterField = Literal[
     "joined_at",
     "subscribed",
     "unsubscribed",
+    "tags",
 ]
-# Field -> zero-based column indexes. Only email and phone read more than the first.
+# Field -> zero-based column indexes. Only email, phone and tags read more than the first.
 ColumnMapping = dict[RosterField, list[int]]
 RowOutcome = Literal["created", "updated", "skipped", "rejected"]
 
@@ -44,6 +45,7 @@ class RosterFileQuery(ImportFileQuery):
     joined_at_column: ColumnIndexes = ()
     subscribed_column: ColumnIndexes = ()
     unsubscribed_column: ColumnIndexes = ()
+    tags_column: ColumnIndexes = ()
 
 
 class RosterImportQuery(RosterFileQuery):
@@ -68,6 +70,7 @@ class ImportRow(ResponseModel):
     phone: str | None = None
     role: str = ""
     designation: str = ""
+    tags: list[str] = Field(default_factory=list)
     status: MemberStatus = "active"
     joined_at: date | None = None
     has_opted_out: bool = False

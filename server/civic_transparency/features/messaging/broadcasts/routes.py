@@ -7,7 +7,7 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page, PageQuery
-from civic_transparency.features.messaging.broadcasts.audiences import (
+from civic_transparency.features.messaging.broadcasts.options import (
     get_subscriber_option,
     list_chapter_options,
 )
@@ -22,16 +22,20 @@ from civic_transparency.features.messaging.broadcasts.schemas import (
     BroadcastReceipt,
     BroadcastRequest,
     ChapterIds,
+    UnreachedRecipients,
 )
 from civic_transparency.features.messaging.broadcasts.service import (
     send_broadcast,
     send_test_copy,
 )
+from civic_transparency.features.messaging.broadcasts.unreached import get_unreached_recipients
+from civic_transparency.models.messaging import Broadcast
 from civic_transparency.services.access.dependencies import (
     ChapterAccess,
     ChapterManager,
     RequireChapterPermission,
 )
+from civic_transparency.services.access.records import get_record
 from civic_transparency.services.mail.outbox import MailReceipt
 
 router = APIRouter(prefix="/admin", tags=["broadcasts"])
@@ -40,6 +44,10 @@ router = APIRouter(prefix="/admin", tags=["broadcasts"])
 BroadcastSender = Annotated[
     ChapterAccess,
     Depends(RequireChapterPermission("manage_users", "manage_events", "send_notifications")),
+]
+RecipientViewer = Annotated[
+    ChapterAccess,
+    Depends(RequireChapterPermission("manage_users", "manage_events", "view_attendees")),
 ]
 
 
@@ -136,3 +144,15 @@ def send_test_chapter_broadcast(
     with database.begin_write() as session:
         receipt = send_test_copy(session, access.account, chapter_id=access.chapter_id, draft=body)
         return Envelope(data=receipt)
+
+
+@router.get("/chapters/{chapter_id}/broadcasts/{broadcast_id}/unreached")
+def list_unreached_recipients(
+    access: RecipientViewer, broadcast_id: RecordId, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[UnreachedRecipients]:
+    with database.begin_read() as session:
+        broadcast = get_record(session, Broadcast, broadcast_id, chapter_id=access.chapter_id)
+        recipients = get_unreached_recipients(
+            session, access.account, broadcast, base_url=settings.build_site_url("")
+        )
+        return Envelope(data=recipients)

@@ -6,6 +6,7 @@ from pydantic import BaseModel, Field, computed_field
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import Line, NonEmpty, RecordId, Text
 from civic_transparency.models.messaging import AudienceType
+from civic_transparency.services.mail.unreached import UnreachedPerson
 from civic_transparency.services.text.markdown import render_markdown
 
 ChapterIds = Annotated[list[RecordId], Field(max_length=1000)]
@@ -17,6 +18,8 @@ class BroadcastDraft(BaseModel):
     audience_id: RecordId | None = None
     # Only for "chosen_members".
     chapter_ids: ChapterIds = []
+    # The tag for "member_tag".
+    audience_tag: Annotated[Line, Field(max_length=200)] | None = None
     subject: Annotated[Line, NonEmpty, Field(max_length=150)]
     body: Annotated[Text, NonEmpty, Field(max_length=20_000)]
 
@@ -29,8 +32,11 @@ class BroadcastRequest(BroadcastDraft):
 class AudienceOption(ResponseModel):
     audience_type: AudienceType
     audience_id: int | None = None
+    audience_tag: str | None = None
     name: str
     recipient_count: int
+    # The people who have no email, or a refused one.
+    unreached_count: int = 0
     # The estimate for a message that is sent now. None without recipients.
     finishes_at: datetime | None = None
 
@@ -45,9 +51,11 @@ class BroadcastItem(ResponseModel):
     created_at: datetime
     subject: str
     body: str
+    audience_type: AudienceType
     audience_name: str
     sender_name: str
     recipient_count: int
+    unreached_count: int
     delivered_count: int
     refused_count: int
     queued_count: int
@@ -58,3 +66,10 @@ class BroadcastItem(ResponseModel):
     @property
     def body_html(self) -> str:
         return render_markdown(self.body)
+
+
+class UnreachedRecipients(ResponseModel):
+    people: list[UnreachedPerson]
+    # The broadcast as plain text, for a WhatsApp message.
+    text: str
+    is_text_truncated: bool

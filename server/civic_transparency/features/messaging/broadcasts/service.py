@@ -14,6 +14,7 @@ from civic_transparency.features.messaging.broadcasts.schemas import (
     BroadcastReceipt,
     BroadcastRequest,
 )
+from civic_transparency.features.messaging.broadcasts.unreached import select_audience_people
 from civic_transparency.features.messaging.mail_kinds import BROADCAST, TEST_COPY
 from civic_transparency.models.messaging import Broadcast
 from civic_transparency.services.access.sessions import SignedInAccount
@@ -26,6 +27,7 @@ from civic_transparency.services.mail.outbox import (
     get_mail_receipt,
 )
 from civic_transparency.services.mail.recipients import Recipient
+from civic_transparency.services.mail.unreached import list_unreached_people
 
 
 def build_content(audience: Audience, *, subject: str, body: str) -> MailContent:
@@ -40,7 +42,9 @@ def send_broadcast(
     """Queue one copy for each recipient."""
     audience = resolve_audience(session, account, chapter_id=chapter_id, draft=request)
     broadcast = Broadcast(
-        **request.model_dump(include={"audience_type", "subject", "body"}),
+        **request.model_dump(
+            include={"audience_type", "audience_id", "audience_tag", "subject", "body"}
+        ),
         chapter_id=chapter_id,
         audience_name=audience.name,
         sender_name=account.name,
@@ -63,7 +67,10 @@ def send_broadcast(
 def enqueue_broadcast(session: Session, *, broadcast: Broadcast, audience: Audience) -> None:
     session.add(broadcast)
     session.flush()
-    recipients_by_chapter_id = defaultdict(list)
+    # The history needs the Mailing that enqueue_bulk_mail creates, also without recipients.
+    recipients_by_chapter_id = defaultdict[int | None, list[Recipient]](
+        list, {broadcast.chapter_id: []}
+    )
     for row in session.execute(audience.select_recipients).mappings():
         recipient = Recipient(row["email"], member_id=row.get("member_id"))
         recipients_by_chapter_id[row.get("chapter_id", broadcast.chapter_id)].append(recipient)
@@ -76,7 +83,10 @@ def enqueue_broadcast(session: Session, *, broadcast: Broadcast, audience: Audie
             chapter_id=chapter_id,
             source_id=broadcast.id,
         )
-    if broadcast.recipient_count == 0:
+    if broadcast.chapter_id:
+        unreached_people = list_unreached_people(session, select_audience_people(broadcast))
+        broadcast.unreached_count = len(unreached_people)
+    if broadcast.recipient_count + broadcast.unreached_count == 0:
         raise ConflictError("Nobody in this group can be e-mailed, so nothing was sent.")
 
 

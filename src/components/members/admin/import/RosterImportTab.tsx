@@ -7,6 +7,7 @@ import { StatusBadge } from '@/components/ui/StatusBadge'
 import { formatDate, formatPhoneNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
+import { RecentImports } from './RecentImports'
 
 const FIELDS: ImportField[] = [
   { field: 'name', label: 'Name' },
@@ -17,6 +18,7 @@ const FIELDS: ImportField[] = [
   { field: 'country_code', label: 'Country code' },
   { field: 'role', label: 'Role' },
   { field: 'designation', label: 'Designation' },
+  { field: 'tags', label: 'Tags', isMultiple: true },
   { field: 'status', label: 'Status' },
   { field: 'subscribed', label: 'Wants mail' },
   { field: 'unsubscribed', label: 'Opted out' },
@@ -28,6 +30,10 @@ const REQUIREMENTS: [string, string][] = [
   ['E-mail or phone', 'At least one for each person. A number without a country code is Indian.'],
   ['Role', 'Optional. One of this chapter’s roles; otherwise the default role.'],
   ['Designation', 'Optional. Any text, such as “Ward lead”.'],
+  [
+    'Tags',
+    'Optional. Choose “Tags” for columns such as Ward or Skills: 4 under Ward becomes “Ward: 4”.',
+  ],
   ['Status', 'Optional. Active, pending or inactive, or yes or no; otherwise active.'],
   ['Mail choice', 'Optional. Someone who has opted out is not sent announcements.'],
   ['Joining date', 'Optional. Such as 25/11/2026; otherwise today.'],
@@ -48,7 +54,9 @@ const VALUE_COLUMNS: Column<Schemas['ImportRow']>[] = [
     renderCell: (row) => (
       <>
         {row.role}
-        <div className="wrap-anywhere text-muted">{row.designation}</div>
+        <div className="wrap-anywhere text-muted">
+          {[row.designation, ...row.tags].filter(Boolean).join(' · ')}
+        </div>
       </>
     ),
   },
@@ -80,6 +88,7 @@ export default function RosterImportTab() {
           }}
         />
       </Section>
+      <RecentImports />
     </>
   )
 }
