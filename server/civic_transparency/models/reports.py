@@ -64,6 +64,14 @@ class ReportVersion(ContentMixin, WithdrawalMixin, Record):
     correction_note: Mapped[str | None] = mapped_column(info=mark_personal("report"))
 
 
-Index(None, Report.status, Report.published_at)
+# Covers the filters and the order of the public list.
+Index(
+    "ix_reports_listing",
+    Report.status,
+    Report.published_at,
+    Report.chapter_id,
+    Report.topic,
+    Report.original_date,
+)
 Index(None, ReportVersion.report_id, ReportVersion.number, unique=True)
 Index(None, Report.status, Report.chapter_id, Report.published_at)

@@ -36,7 +36,7 @@ class SearchEntry(Record):
     text: Mapped[str] = mapped_column(info=mark_personal("report", is_exported=False))
 
 
-Index(None, SearchEntry.owner_table, SearchEntry.owner_id)
+Index(None, SearchEntry.owner_table, SearchEntry.owner_id, SearchEntry.kind)
 
 
 @event.listens_for(StoredFile, "after_update")

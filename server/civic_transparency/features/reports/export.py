@@ -10,7 +10,11 @@ from civic_transparency.core.clock import IST
 from civic_transparency.core.database import Database
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.reports.mails import get_report_path
-from civic_transparency.features.reports.reading import select_published_reports
+from civic_transparency.features.reports.reading import (
+    fetch_report_rows,
+    list_report_ids,
+    select_published_reports,
+)
 from civic_transparency.features.reports.schemas import ExportedFile, ExportedReport, ReportFilters
 from civic_transparency.models.files import StoredFile
 from civic_transparency.models.reports import Report, ReportVersion
@@ -43,8 +47,7 @@ def stream_reports_json(
 ) -> Iterator[str]:
     """Yield an envelope in parts, with no transaction open between them. It can be 100 MB."""
     with database.begin_read() as session:
-        statement = select_published_reports(session, filters).with_only_columns(Report.id)
-        report_ids = list(session.scalars(statement))
+        report_ids = list_report_ids(session, filters)
     yield '{"success":true,"error":null,"data":['
     separator = ""
     for start in range(0, len(report_ids), JSON_BATCH_SIZE):
@@ -62,12 +65,16 @@ def load_exported_reports(
 ) -> list[ExportedReport]:
     """Return the latest versions in the order of report_ids, apart from withdrawn reports."""
     version = select(func.max(ReportVersion.number)).where(ReportVersion.report_id == Report.id)
-    rows = session.execute(
-        select_published_reports(session, ReportFilters())
-        .add_columns(Report.byline, Report.license, Report.body, Report.sources, Report.file_ids)
-        .add_columns(func.coalesce(version.scalar_subquery(), 1).label("version"))
-        .where(Report.id.in_(report_ids))
-    ).all()
+    rows = fetch_report_rows(
+        session,
+        report_ids,
+        Report.byline,
+        Report.license,
+        Report.body,
+        Report.sources,
+        Report.file_ids,
+        func.coalesce(version.scalar_subquery(), 1).label("version"),
+    )
     file_ids = [file_id for row in rows for file_id in row.file_ids]
     public_files = select(StoredFile).where(StoredFile.id.in_(file_ids), IS_PUBLIC_FILE)
     files = {file.id: build_exported_file(settings, file) for file in session.scalars(public_files)}
@@ -78,7 +85,7 @@ def load_exported_reports(
             version_url=settings.build_site_url(get_version_path(row.id, row.version)),
             files=[files[file_id] for file_id in row.file_ids if file_id in files],
         )
-        for row in sorted(rows, key=lambda row: report_ids.index(row.id))
+        for row in rows
     ]
 
 

@@ -3,12 +3,12 @@
 from datetime import date
 from typing import Any
 
-from sqlalchemy import ColumnElement, Select, and_, or_, select
+from sqlalchemy import ColumnElement, Row, Select, SQLColumnExpression, and_, or_, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_day_start
 from civic_transparency.core.errors import NotFoundError
-from civic_transparency.core.pagination import Page, fetch_page_rows
+from civic_transparency.core.pagination import Page
 from civic_transparency.features.reports.content import (
     build_withdrawal,
     get_version,
@@ -31,6 +31,16 @@ from civic_transparency.services.search.excerpts import load_excerpts
 from civic_transparency.services.search.matching import apply_search
 
 NEWEST_FIRST = (Report.published_at.desc(), Report.id.desc())
+SELECT_SUMMARIES = select(
+    Report.id,
+    Report.title,
+    Report.summary,
+    Report.topic,
+    Chapter.name.label("chapter_name"),
+    Report.published_at,
+    Report.corrected_at,
+    Report.original_date,
+).join(Chapter)
 
 
 def build_year_filter(year: int) -> ColumnElement[bool]:
@@ -56,20 +66,7 @@ def list_report_years(session: Session) -> list[int]:
 
 def select_published_reports(session: Session, filters: ReportFilters) -> Select[*tuple[Any, ...]]:
     """Select the best matches of a search first, and otherwise the newest reports."""
-    statement = (
-        select(
-            Report.id,
-            Report.title,
-            Report.summary,
-            Report.topic,
-            Chapter.name.label("chapter_name"),
-            Report.published_at,
-            Report.corrected_at,
-            Report.original_date,
-        )
-        .join(Chapter)
-        .where(Report.status == "published")
-    )
+    statement = SELECT_SUMMARIES.where(Report.status == "published")
     if filters.chapter:
         statement = statement.where(Chapter.slug == filters.chapter)
     if filters.topic:
@@ -79,11 +76,30 @@ def select_published_reports(session: Session, filters: ReportFilters) -> Select
     return apply_search(session, statement, Report, filters.search).order_by(*NEWEST_FIRST)
 
 
+def list_report_ids(session: Session, filters: ReportFilters) -> list[int]:
+    statement = select_published_reports(session, filters).with_only_columns(Report.id)
+    return list(session.connection().scalars(statement).all())
+
+
+def fetch_report_rows(
+    session: Session, report_ids: list[int], *columns: SQLColumnExpression[Any]
+) -> list[Row[*tuple[Any, ...]]]:
+    """Return the summaries with columns, in order, without reports withdrawn since the listing."""
+    statement = SELECT_SUMMARIES.add_columns(*columns).where(
+        Report.id.in_(report_ids), Report.withdrawn_at.is_(None)
+    )
+    return sorted(session.execute(statement), key=lambda row: report_ids.index(row.id))
+
+
 def load_report_page(session: Session, query: PublicReportQuery) -> Page[PublicReportResult]:
-    rows, total_count = fetch_page_rows(session, select_published_reports(session, query), query)
-    excerpts = load_excerpts(session, Report, [row.id for row in rows], query.search)
+    """Listing all ids runs a search once for both the page and the count, on indexes alone."""
+    report_ids = list_report_ids(session, query)
+    offset = (query.page - 1) * query.page_size
+    page_ids = report_ids[offset : offset + query.page_size]
+    rows = fetch_report_rows(session, page_ids)
+    excerpts = load_excerpts(session, Report, page_ids, query.search)
     items = [PublicReportResult(**row._asdict(), excerpt=excerpts.get(row.id)) for row in rows]
-    return Page(items=items, total_count=total_count)
+    return Page(items=items, total_count=len(report_ids))
 
 
 def list_newest_reports(

@@ -40,14 +40,17 @@ def apply_search(
         return statement
     matches = select_matches(session, model, clauses)
     score = func.sum(case(WEIGHTS_BY_KIND, value=matches.c.kind))
+    indexes = range(len(clauses))
     owners = (
         select(matches.c.owner_id, score.label("score"))
         .group_by(matches.c.owner_id)
-        .having(func.count(matches.c.clause_index.distinct()) == len(clauses))
+        .having(*(func.count().filter(matches.c.clause_index == index) > 0 for index in indexes))
         .cte()
         .prefix_with("MATERIALIZED")
     )
-    return statement.join(owners, owners.c.owner_id == model.id).order_by(owners.c.score.desc())
+    # With "+ 0", SQLite can scan a covering index of model instead of reading each matching row.
+    is_owner = owners.c.owner_id == model.id + 0
+    return statement.join(owners, is_owner).order_by(owners.c.score.desc())
 
 
 def select_matches(
@@ -70,7 +73,8 @@ def select_matches(
 def select_sqlite_entries(clause: Clause) -> Select[*tuple[Any, ...]]:
     expression = f'"{" ".join(clause.terms)}"{"*" if clause.is_prefix else ""}'
     entry_ids = select(FTS_TABLE.c.rowid).where(FTS_TABLE.c.terms.match(expression))
-    return select(*MATCH_COLUMNS).where(SearchEntry.id.in_(entry_ids))
+    # With "+ 0", SQLite scans the covering index instead of reading each matching entry's wide row.
+    return select(*MATCH_COLUMNS).where((SearchEntry.id + 0).in_(entry_ids))
 
 
 def select_postgresql_entries(clause: Clause) -> Select[*tuple[Any, ...]]:

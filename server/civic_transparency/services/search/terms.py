@@ -36,6 +36,9 @@ def replace_symbol(match: re.Match[str]) -> str:
 
 def split_terms(text: str) -> list[str]:
     """Return the normalised words of text. Each has only letters, digits and combining marks."""
+    # Excerpts pass one word at a time, and most need only this.
+    if text.isascii() and text.isalpha():
+        return [text[:MAX_TERM_LENGTH].lower()]
     text = POSSESSIVE_SUFFIX.sub("", convert_digits_to_ascii(text))
     text = GROUPED_NUMBER.sub(lambda match: match[0].replace(",", ""), text)
     words = SYMBOL_OR_MARK.sub(replace_symbol, normalize_search_text(text)).split()
