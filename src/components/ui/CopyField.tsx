@@ -33,7 +33,7 @@ export function CopyField({ label, url, kind = 'link' }: CopyFieldProps) {
         <TextArea
           id={id}
           readOnly
-          rows={kind === 'link' ? 3 : 5}
+          rows={kind === 'link' ? 3 : 7}
           value={url}
           className="resize-none bg-panel wrap-anywhere"
           onFocus={(event) => event.target.select()}

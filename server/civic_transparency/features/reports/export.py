@@ -22,7 +22,7 @@ from civic_transparency.services.spreadsheets.export import render_csv
 from civic_transparency.services.storage.schemas import FileSummary
 from civic_transparency.services.storage.visibility import IS_PUBLIC_FILE
 
-EXPORT_HEADER = ("title", "summary", "topic", "chapter", "published_on", "corrected_on", "url")
+EXPORT_HEADER = ("title", "summary", "topic", "chapter", "published_on", "corrected_on", "url", "original_date")
 JSON_BATCH_SIZE = 100
 
 
@@ -36,6 +36,7 @@ def render_reports_csv(session: Session, settings: Settings, filters: ReportFilt
             report.published_at.astimezone(IST).date(),
             report.corrected_at.astimezone(IST).date() if report.corrected_at else None,
             settings.build_site_url(get_report_path(report.id)),
+            report.original_date,
         )
         for report in session.execute(select_published_reports(session, filters))
     )

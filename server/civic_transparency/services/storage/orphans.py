@@ -66,7 +66,7 @@ def delete_orphan_files(database: Database, settings: Settings) -> None:
 
 
 JOBS = [
-    Job(purge_derived_files, timedelta(minutes=10)),
+    Job(purge_derived_files, timedelta(minutes=1)),
     Job(delete_unattached_uploads, timedelta(hours=1)),
     Job(delete_files_of_deleted_owners, timedelta(hours=1)),
     Job(delete_orphan_files, timedelta(hours=1)),
