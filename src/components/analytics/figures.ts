@@ -26,7 +26,8 @@ export const YEARLY_COUNTS: { name: CountName; label: string; definition: string
   {
     name: 'reports_published',
     label: 'Reports published',
-    definition: 'Reports by the year in which they first appeared here, including any withdrawn since. Each counts once, whatever its original date or number of versions.',
+    definition:
+      'Reports by the year in which they first appeared here, including any withdrawn since. Each counts once, whatever its original date or number of versions.',
   },
   {
     name: 'reports_corrected',

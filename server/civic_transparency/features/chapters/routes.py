@@ -19,6 +19,7 @@ router = APIRouter(tags=["chapters"])
 
 @router.get("/chapters", response_model=Envelope[list[PublicChapter]])
 def list_chapters(request: Request) -> Response:
+    """The directory of chapters."""
     return serve_cached_data(request, list_public_chapters)
 
 
@@ -30,11 +31,14 @@ def get_chapter_names(request: Request) -> Response:
 
 @router.get("/chapters.csv", response_class=Response)
 def export_directory(request: Request) -> Response:
+    """The directory of chapters, for a spreadsheet."""
     return serve_cached_body(request, render_directory_csv, media_type=MEDIA_TYPES["csv"])
 
 
 @router.get("/chapters/{slug}", response_model=Envelope[PublicChapter])
 def get_chapter(slug: Slug, request: Request) -> Response:
+    """One chapter."""
+
     def load_chapter(session: Session) -> PublicChapter:
         chapter_id = get_active_chapter(session, slug).id
         return list_public_chapters(session, Chapter.id == chapter_id)[0]

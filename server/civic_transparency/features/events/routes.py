@@ -54,6 +54,8 @@ FEED_HISTORY = timedelta(days=90)
 
 @router.get("/events", response_model=Envelope[Page[PublicEventSummary]])
 def list_events(query: Annotated[PublicEventQuery, Query()], request: Request) -> Response:
+    """Upcoming or past events."""
+
     def load_page(session: Session) -> Page[PublicEventSummary]:
         conditions = build_public_conditions(query)
         if query.period == "upcoming" and not query.series:
@@ -67,6 +69,8 @@ def list_events(query: Annotated[PublicEventQuery, Query()], request: Request) -
 def export_events_csv(
     filters: Annotated[PublicEventFilters, Query()], request: Request, settings: SettingsDep
 ) -> Response:
+    """The list of matching events, for a spreadsheet."""
+
     def render_body(session: Session) -> bytes:
         return render_csv(chain([EXPORT_HEADER], list_export_rows(session, settings, filters)))
 
@@ -75,6 +79,7 @@ def export_events_csv(
 
 @router.get("/events/{event_id}", response_model=Envelope[PublicEvent])
 def get_event(event_id: RecordId, request: Request) -> Response:
+    """One event."""
     return serve_cached_data(
         request,
         lambda session: load_event(session, PublicEvent, get_public_event(session, event_id)),
@@ -83,6 +88,7 @@ def get_event(event_id: RecordId, request: Request) -> Response:
 
 @router.get("/events/{event_id}/calendar.ics", response_class=Response)
 def get_event_calendar(event_id: RecordId, database: DatabaseDep) -> Response:
+    """One event as an iCalendar file."""
     with database.begin_read() as session:
         calendar = render_event_calendar(get_public_event(session, event_id))
     headers = {"content-disposition": f'attachment; filename="event-{event_id}.ics"'}
@@ -91,6 +97,8 @@ def get_event_calendar(event_id: RecordId, database: DatabaseDep) -> Response:
 
 @router.get("/chapters/{slug}/calendar.ics", response_class=Response)
 def get_chapter_calendar(slug: Slug, request: Request, settings: SettingsDep) -> Response:
+    """A chapter's events as an iCalendar feed."""
+
     def render_feed(session: Session) -> bytes:
         chapter = get_publisher(session, slug)
         cutoff = get_current_time() - FEED_HISTORY

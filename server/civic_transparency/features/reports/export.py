@@ -22,7 +22,16 @@ from civic_transparency.services.spreadsheets.export import render_csv
 from civic_transparency.services.storage.schemas import FileSummary
 from civic_transparency.services.storage.visibility import IS_PUBLIC_FILE
 
-EXPORT_HEADER = ("title", "summary", "topic", "chapter", "published_on", "corrected_on", "url", "original_date")
+EXPORT_HEADER = (
+    "title",
+    "summary",
+    "topic",
+    "chapter",
+    "published_on",
+    "corrected_on",
+    "url",
+    "original_date",
+)
 JSON_BATCH_SIZE = 100
 
 
