@@ -1,0 +1,10 @@
+import { EditorPage } from './EditorPage'
+import { RequestForm } from './RequestForm'
+
+export default function NewRequestTab() {
+  return (
+    <EditorPage>
+      <RequestForm />
+    </EditorPage>
+  )
+}
