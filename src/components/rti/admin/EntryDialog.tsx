@@ -11,7 +11,12 @@ import { useSaveRtiEntry, type RtiEntry, type RtiRequest } from '@/lib/api/admin
 import { ENTRY_LABELS, listOptions, OUTCOME_LABELS, STATUSES } from './labels'
 import { useRequestPath } from './useRequestPath'
 
-type EntryDialogProps = { request: RtiRequest; entry?: RtiEntry; onSave?: (request: RtiRequest) => void; onClose: () => void }
+type EntryDialogProps = {
+  request: RtiRequest
+  entry?: RtiEntry
+  onSave?: (request: RtiRequest) => void
+  onClose: () => void
+}
 
 function buildValues(request: RtiRequest, openedEntry?: RtiEntry) {
   const entry = request.entries.find(({ id }) => id === openedEntry?.id) ?? openedEntry
@@ -39,7 +44,7 @@ export function EntryDialog({ request, entry, onSave, onClose }: EntryDialogProp
       title={entry ? 'Edit entry' : 'Add to the timeline'}
       submitLabel="Save entry"
       onSubmit={async ({ files, outcome, ...values }) => {
-        if (isUploading) throw new ApiError(422, 'Wait for the upload to finish, or cancel it.')
+        if (isUploading) throw new ApiError(422, { error: 'Wait for the upload, or cancel it.' })
         const file_ids = files.map(({ id }) => id)
         const body = { ...values, outcome: outcome || null, file_ids }
         const savedRequest = await saveEntry.mutateAsync(body)

@@ -40,6 +40,11 @@ export function RequestTable({ requests }: { requests: RequestRow[] }) {
     { header: 'Owner', renderCell: ({ owner_name }) => owner_name ?? '—' },
   ]
   return (
-    <DataTable caption="RTI requests" columns={columns} rows={requests} getRowKey={({ id }) => id} />
+    <DataTable
+      caption="RTI requests"
+      columns={columns}
+      rows={requests}
+      getRowKey={({ id }) => id}
+    />
   )
 }

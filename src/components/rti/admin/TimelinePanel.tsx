@@ -88,7 +88,8 @@ function EntrySummary({ entry, isPublic }: { entry: RtiEntry; isPublic: boolean 
       {entry.files.map((file) => (
         <div key={file.id} className="flex flex-wrap items-center gap-x-3 gap-y-1">
           {file.name}
-          {file.visibility !== 'private' && <StatusBadge status={file.visibility} />}
+          {file.visibility === 'public' && <Badge>Public</Badge>}
+          {file.visibility === 'withdrawn' && <StatusBadge status="withdrawn" />}
           <DownloadButton target={{ chapterId, file }} />
         </div>
       ))}
