@@ -28,6 +28,10 @@ const FEATURE_IMPORTS = {
     // Files are reviewed, redacted and shown in the same way wherever they are attached.
     'documents/',
   ],
+  rti: [
+    // A request's files are reviewed, redacted and shown as a report's are.
+    'documents/',
+  ],
   site: [
     // Home and Mission lead into the other features.
     'chapters/StartChapterBanner',

@@ -8,6 +8,7 @@ import {
   Inbox,
   KeyRound,
   Landmark,
+  MailQuestion,
   MapPin,
   MessagesSquare,
   Newspaper,
@@ -133,6 +134,21 @@ const CHAPTER_TABS: DashboardTab[] = [
     permissions: ['view_reports', 'manage_content', 'moderate_content'],
     subpages: [
       { path: ':reportId', load: () => import('@/components/reports/admin/ReportEditorTab') },
+    ],
+  },
+  {
+    path: 'rti',
+    load: () => import('@/components/rti/admin/RtiTab'),
+    label: 'RTI',
+    icon: MailQuestion,
+    permissions: ['view_reports', 'manage_content'],
+    subpages: [
+      { path: 'new', load: () => import('@/components/rti/admin/NewRequestTab') },
+      { path: 'import', load: () => import('@/components/rti/admin/RtiImportTab') },
+      { path: 'authorities', load: () => import('@/components/rti/admin/AuthoritiesTab') },
+      { path: ':requestId', load: () => import('@/components/rti/admin/RequestTab') },
+      { path: ':requestId/edit', load: () => import('@/components/rti/admin/EditRequestTab') },
+      { path: ':requestId/publish', load: () => import('@/components/rti/admin/PublishTab') },
     ],
   },
   {

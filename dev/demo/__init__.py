@@ -9,6 +9,7 @@ from dev.demo.community import seed_community
 from dev.demo.events import seed_events
 from dev.demo.members import seed_members
 from dev.demo.reports import seed_reports
+from dev.demo.rti import seed_rti
 
 
 def seed_demo_data(session: Session, settings: Settings) -> None:
@@ -17,4 +18,5 @@ def seed_demo_data(session: Session, settings: Settings) -> None:
     seed_members(session)
     seed_events(session)
     seed_reports(session, settings)
+    seed_rti(session, settings)
     seed_community(session)

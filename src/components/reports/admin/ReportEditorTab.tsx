@@ -1,6 +1,6 @@
 import { Lock } from 'lucide-react'
 import { useState } from 'react'
-import { useParams, useSearchParams } from 'react-router-dom'
+import { Link, useParams, useSearchParams } from 'react-router-dom'
 import { BackLink } from '@/components/ui/BackLink'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { QueryResult } from '@/components/ui/QueryResult'
@@ -33,21 +33,29 @@ function NewReport() {
 }
 
 function SavedReport({ id }: { id: number }) {
-  const { chapter, hasPermission } = useChapterDashboard()
+  const { chapter, basePath, hasPermission } = useChapterDashboard()
   const reportQuery = useManagedReport(chapter.id, id)
   const [searchParams] = useSearchParams()
   const isCorrecting = searchParams.get('mode') === 'correct'
   // Keeps the editor and its text on screen if someone else publishes or withdraws the report.
   const [hasUnsavedChanges, setHasUnsavedChanges] = useState(false)
+  const requestId = reportQuery.data?.rti_request_id
   return (
-    <QueryResult query={reportQuery}>
-      {(report) => {
-        const isEditing = report.status === 'published' ? isCorrecting : report.status === 'draft'
-        if ((isEditing || hasUnsavedChanges) && hasPermission('manage_content')) {
-          return <ReportEditor report={report} onUnsavedChange={setHasUnsavedChanges} />
-        }
-        return <ReportOverview report={report} />
-      }}
-    </QueryResult>
+    <>
+      {requestId && hasPermission('view_reports', 'manage_content') && (
+        <Link to={`${basePath}/rti/${requestId}`} className="text-link -mb-4 self-start text-sm">
+          Started from RTI request #{requestId}
+        </Link>
+      )}
+      <QueryResult query={reportQuery}>
+        {(report) => {
+          const isEditing = report.status === 'published' ? isCorrecting : report.status === 'draft'
+          if ((isEditing || hasUnsavedChanges) && hasPermission('manage_content')) {
+            return <ReportEditor report={report} onUnsavedChange={setHasUnsavedChanges} />
+          }
+          return <ReportOverview report={report} />
+        }}
+      </QueryResult>
+    </>
   )
 }
