@@ -15,11 +15,13 @@ router = APIRouter(tags=["transparency"])
 
 @router.get("/transparency", response_model=Envelope[TransparencyReport])
 def get_transparency_report(request: Request) -> Response:
+    """The movement's own figures, by year and state."""
     return serve_cached_data(request, compute_transparency_report)
 
 
 @router.get("/transparency.csv", response_class=Response)
 def export_transparency_report(request: Request) -> Response:
+    """The movement's own figures, for a spreadsheet."""
     def render_years(session: Session) -> bytes:
         years = compute_transparency_report(session).years
         rows = [list(figures.model_dump().values()) for figures in years]

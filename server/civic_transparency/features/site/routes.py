@@ -13,11 +13,13 @@ router = APIRouter(tags=["site"])
 
 @router.get("/stats", response_model=Envelope[SiteStats])
 def get_stats(request: Request) -> Response:
+    """The movement's headline counts."""
     return serve_cached_data(request, compute_site_stats)
 
 
 @router.get("/site")
 async def get_site(settings: SettingsDep) -> Envelope[SiteDetails]:
+    """The site's public settings."""
     return Envelope(data=get_site_details(settings))
 
 

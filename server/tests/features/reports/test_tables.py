@@ -139,6 +139,18 @@ def test_hidden_content_is_not_shown(load_view):
     assert "secret" not in view.model_dump_json().lower()
 
 
+def test_amount_in_crores_keeps_every_rupee(load_view):
+    workbook = Workbook()
+    workbook.active.append(["Work", "Cost (crore)"])
+    workbook.active.append(["Road", 1.2345678])
+    output = io.BytesIO()
+    workbook.save(output)
+
+    view = load_view(output.getvalue(), WORKBOOK_MEDIA_TYPE, amount=1)
+
+    assert view.totals.overall.amount == 12_345_678
+
+
 def test_table_that_an_author_opened_stays_404_to_the_public(author, client, chapter):
     file_id = author.create_file("works.csv", WORKS_CSV.encode())
     admin_url = f"/api/admin/chapters/{chapter.id}/documents/{file_id}/table"

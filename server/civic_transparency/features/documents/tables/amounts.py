@@ -14,6 +14,8 @@ MULTIPLIERS_BY_PATTERN = {
 }
 UNIT = "|".join(MULTIPLIERS_BY_PATTERN)
 CURRENCY = re.compile(r"₹|\brs\.?|\binr|\brupees|रुपये|रु\.?|/-$|\s")
+PLAIN_NUMBER = re.compile(r"\d{1,18}(?:\.\d+)?")
+AMOUNT_START = re.compile(r"[\d\s₹(.+\u2212-]|rs|inr|rupees|रु", re.IGNORECASE)
 AMOUNT = re.compile(
     r"(?P<sign>[-+\u2212]?)"
     r"(?P<digits>(?:\d{1,3}(?:,\d{2,3}){0,5},\d{3}|\d{1,18})(?:\.\d*)?|\.\d+)"
@@ -43,6 +45,11 @@ def find_stated_multiplier(heading: str) -> int:
 
 def parse_amount(text: str, *, column_multiplier: int = 1) -> float | None:
     """Return None unless text is one number. A unit in text replaces column_multiplier."""
+    # Fast paths, which decide most cells.
+    if PLAIN_NUMBER.fullmatch(text) and column_multiplier == 1:
+        return float(text)
+    if not AMOUNT_START.match(text):
+        return None
     text = CURRENCY.sub(" ", convert_digits_to_ascii(text).lower()).strip()
     # Two numbers with a space between them are not one number.
     if re.search(r"\d +\d", text):

@@ -27,7 +27,8 @@ from civic_transparency.features.documents.tables.amounts import (
 from civic_transparency.services.spreadsheets.cells import MAX_COLUMN_COUNT, clean_cell
 from civic_transparency.services.spreadsheets.tables import HEADER_SEARCH_ROW_COUNT, MAX_ROW_COUNT
 
-# Excel's precision. Further digits are noise, as in 0.30000000000000004.
+
+# Excel's precision. Fewer digits would change the total of a column in crores.
 SIGNIFICANT_DIGIT_COUNT = 15
 
 
@@ -41,10 +42,10 @@ def convert_spreadsheet(source_path: Path, output_path: Path, *, media_type: str
 
 
 def format_cell(value: object) -> str:
+    if isinstance(value, float) and not value.is_integer():
+        return f"{value:.{SIGNIFICANT_DIGIT_COUNT}g}"
     if isinstance(value, datetime) and value.time() == time.min:
         value = value.date()
-    elif isinstance(value, float):
-        value = float(f"{value:.{SIGNIFICANT_DIGIT_COUNT}g}")
     return clean_cell(format_value(value))
 
 
