@@ -22,6 +22,7 @@ def get_transparency_report(request: Request) -> Response:
 @router.get("/transparency.csv", response_class=Response)
 def export_transparency_report(request: Request) -> Response:
     """The movement's own figures, for a spreadsheet."""
+
     def render_years(session: Session) -> bytes:
         years = compute_transparency_report(session).years
         rows = [list(figures.model_dump().values()) for figures in years]

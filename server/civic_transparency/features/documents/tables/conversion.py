@@ -27,7 +27,6 @@ from civic_transparency.features.documents.tables.amounts import (
 from civic_transparency.services.spreadsheets.cells import MAX_COLUMN_COUNT, clean_cell
 from civic_transparency.services.spreadsheets.tables import HEADER_SEARCH_ROW_COUNT, MAX_ROW_COUNT
 
-
 # Excel's precision. Fewer digits would change the total of a column in crores.
 SIGNIFICANT_DIGIT_COUNT = 15
 
