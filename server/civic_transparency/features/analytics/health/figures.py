@@ -4,7 +4,7 @@ from dataclasses import dataclass
 from datetime import UTC, datetime, timedelta
 from typing import Any
 
-from sqlalchemy import ColumnElement, Select, exists, func, literal, select, union_all
+from sqlalchemy import ColumnElement, Select, case, exists, func, literal, select, union_all
 
 from civic_transparency.core.clock import get_current_date, get_current_time
 from civic_transparency.features.analytics.health.schemas import FigureName
@@ -77,9 +77,9 @@ def select_member_changes() -> list[Select[int, int]]:
         select(Member.chapter_id, literal(1)).where(
             Member.joined_at.between(today - ACTIVITY_PERIOD, today)
         ),
-        select(Member.chapter_id, literal(-1)).where(
+        # In the WHERE clause, joined_at would make SQLite read every member through its index.
+        select(Member.chapter_id, case((Member.joined_at.is_(None), 0), else_=-1)).where(
             Member.status == "erased",
-            Member.joined_at.is_not(None),
             Member.erased_at >= get_current_time() - ACTIVITY_PERIOD,
         ),
     ]

@@ -29,14 +29,17 @@ def compute_quarterly_summary(
 ) -> QuarterlySummary:
     first_day, next_day = get_quarter_bounds(query)
     start, end = get_day_start(first_day), get_day_start(next_day)
-    has_joined = (Member.chapter_id == chapter_id) & (Member.joined_at < next_day)
+    has_joined = Member.joined_at < next_day
     joined_total, joined_count = session.execute(
-        select(func.count(), func.count().filter(Member.joined_at >= first_day)).where(has_joined)
+        select(func.count(), func.count().filter(Member.joined_at >= first_day)).where(
+            Member.chapter_id == chapter_id, has_joined
+        )
     ).one()
     left_total, left_count = session.execute(
-        select(func.count(), func.count().filter(Member.erased_at >= start)).where(
-            has_joined, Member.status == "erased", Member.erased_at < end
-        )
+        select(
+            func.count().filter(has_joined),
+            func.count().filter(has_joined, Member.erased_at >= start),
+        ).where(Member.chapter_id == chapter_id, Member.status == "erased", Member.erased_at < end)
     ).one()
     filed_rti_count = session.scalar(
         select(func.count())
