@@ -1,5 +1,6 @@
 from sqlalchemy.orm import Session
 
+from civic_transparency.features.accounts.mailing_list import delete_list_entry
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.features.accounts.admins.invitations import send_invitation
 from civic_transparency.features.accounts.admins.listing import build_saved_admin, get_admin_summary
@@ -58,6 +59,7 @@ def change_email(session: Session, *, actor: SignedInAccount, account: Account, 
     if account.id == actor.id:
         raise InvalidInputError("Change your own address in Settings.", field="email")
     require_unused_email(session, email)
+    delete_list_entry(session, account)
     previous_email, account.email = account.email, email
     revoke_account_codes(session, account)
     delete_account_sessions(session, account_id=account.id)

@@ -2,6 +2,7 @@
 
 from sqlalchemy.orm import Session
 
+from civic_transparency.features.accounts.mailing_list import delete_list_entry
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.features.accounts.admins.invitations import send_invitation
 from civic_transparency.features.accounts.admins.listing import build_saved_admin
@@ -64,7 +65,7 @@ def delete_account(session: Session, *, actor: SignedInAccount, account_id: int)
     account = get_record(session, Account, account_id)
     require_other_active_super_admin(session, account)
     revoke_account_codes(session, account)
-    delete_preferences(session, chapter_id=get_national_office(session).id, emails=[account.email])
+    delete_list_entry(session, account)
     record_audit_entry(
         session,
         actor,

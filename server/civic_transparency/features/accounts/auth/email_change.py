@@ -3,6 +3,7 @@
 from sqlalchemy import exists, select
 from sqlalchemy.orm import Session
 
+from civic_transparency.features.accounts.mailing_list import delete_list_entry
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.core.rate_limits import RateLimit, require_quota
 from civic_transparency.core.settings import Settings
@@ -103,6 +104,7 @@ def confirm_email_change(session: Session, *, secret: str, caller_token_id: str 
         text=f"Your Civic Transparency admin account now signs in with {new_email}.",
     )
     delete_account_sessions(session, account_id=account.id, except_token_id=caller_token_id)
+    delete_list_entry(session, account)
     account.email = new_email
     account.version += 1
     record_account_action(

@@ -6,6 +6,8 @@ import bcrypt
 import pytest
 from fastapi.testclient import TestClient
 
+from sqlalchemy import update
+from civic_transparency.models.accounts import AccountSession
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.main import create_app
 from tests.support.account_factories import post_login
@@ -83,11 +85,14 @@ def test_token_is_rejected_after_logout(super_admin_client):
     ],
 )
 def test_session_lifetime_depends_on_remember_me(
-    client, super_admin, time_machine, remember_me, elapsed, expected_status
+    client, database, super_admin, time_machine, remember_me, elapsed, expected_status
 ):
     login_response = post_login(client, super_admin.email, remember_me=remember_me)
 
     time_machine.move_to(get_current_time() + elapsed)
+    # Recent activity, so that the idle timeout does not apply.
+    with database.begin_write() as session:
+        session.execute(update(AccountSession).values(last_active_at=get_current_time()))
 
     assert get_me(client, login_response).status_code == expected_status
 
