@@ -56,6 +56,7 @@ SAMPLES: list[tuple[str, int, ReportTopic, str, str]] = [
     ("jaipur", 41, "public_services", "वार्ड में पानी की आपूर्ति", "पूर्वी वार्ड में काम सबसे कम हुआ।"),
     ("mumbai", 75, "procurement", "Tenders for school desks", "Many orders were not delivered."),
     ("bengaluru", 130, "public_works", "Drain clearing before the rains", "Two wards fell behind."),
+    ("national_office", 170, "budget", "Ward budgets compared", "Spending differed widely."),
     ("chennai", 210, "public_services", "Library opening hours", "Only North ward kept its hours."),
     ("pune", 320, "other", "Ward committee meetings", "One meeting in three was not held."),
     ("mumbai", 400, "budget", "A first look at park upkeep", "Spending varied widely by ward."),

@@ -109,10 +109,10 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
     },
     {
       category: 'account',
-      title: 'If you are an admin',
-      data: 'Your name, e-mail address, hashed password, two-step settings, last sign-in and a log of your actions. Your browser keeps a sign-in token, and any report text that you have not saved.',
+      title: 'If you are an admin, or are nominated as one',
+      data: 'Your name, e-mail address, hashed password, two-step settings, last sign-in, the browser’s name for each session, and a log of your actions and failed sign-ins. Your browser keeps a sign-in token, a token that marks it as known, and any report text that you have not saved.',
       purpose: 'To secure the dashboards and account for changes.',
-      retention: `Until the account is deleted. Log entries keep your name for ${formatRetention(site?.audit_retention_days).toLowerCase()}. Unsaved text stays in the browser until you save it, discard it or sign out.`,
+      retention: `Until the account is deleted, or the nomination is decided. The versions of a page that you edited keep your name. Log entries keep your name for ${formatRetention(site?.audit_retention_days).toLowerCase()}. Unsaved text stays in the browser until you save it, discard it or sign out.`,
     },
   ]
 }

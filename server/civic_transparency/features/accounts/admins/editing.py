@@ -1,6 +1,5 @@
 from sqlalchemy.orm import Session
 
-from civic_transparency.features.accounts.mailing_list import delete_list_entry
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.features.accounts.admins.invitations import send_invitation
 from civic_transparency.features.accounts.admins.listing import build_saved_admin, get_admin_summary
@@ -18,6 +17,7 @@ from civic_transparency.features.accounts.admins.schemas import (
     SavedAdmin,
 )
 from civic_transparency.features.accounts.mail_kinds import SECURITY_ALERT
+from civic_transparency.features.accounts.mailing_list import delete_list_entry
 from civic_transparency.models.accounts import Account
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount, delete_account_sessions

@@ -2,7 +2,6 @@
 
 from sqlalchemy.orm import Session
 
-from civic_transparency.features.accounts.mailing_list import delete_list_entry
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.features.accounts.admins.invitations import send_invitation
 from civic_transparency.features.accounts.admins.listing import build_saved_admin
@@ -13,14 +12,13 @@ from civic_transparency.features.accounts.admins.rules import (
 )
 from civic_transparency.features.accounts.admins.schemas import SavedAdmin
 from civic_transparency.features.accounts.mail_kinds import SECURITY_ALERT
+from civic_transparency.features.accounts.mailing_list import delete_list_entry
 from civic_transparency.models.accounts import Account
 from civic_transparency.services.access.records import get_record
 from civic_transparency.services.access.sessions import SignedInAccount, delete_account_sessions
 from civic_transparency.services.access.two_step import disable_two_step
 from civic_transparency.services.audit import record_audit_entry
 from civic_transparency.services.mail.outbox import enqueue_mail
-from civic_transparency.services.mail.preferences import delete_preferences
-from civic_transparency.services.national_office import get_national_office
 
 
 def deactivate_account(session: Session, *, actor: SignedInAccount, account_id: int) -> SavedAdmin:

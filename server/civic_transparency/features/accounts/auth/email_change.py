@@ -3,7 +3,6 @@
 from sqlalchemy import exists, select
 from sqlalchemy.orm import Session
 
-from civic_transparency.features.accounts.mailing_list import delete_list_entry
 from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.core.rate_limits import RateLimit, require_quota
 from civic_transparency.core.settings import Settings
@@ -14,6 +13,7 @@ from civic_transparency.features.accounts.auth.mails import (
 )
 from civic_transparency.features.accounts.auth.schemas import EmailChangePreview
 from civic_transparency.features.accounts.mail_kinds import EMAIL_CONFIRMATION
+from civic_transparency.features.accounts.mailing_list import delete_list_entry
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.services.access.sessions import delete_account_sessions

@@ -5,11 +5,11 @@ from unittest.mock import patch
 import bcrypt
 import pytest
 from fastapi.testclient import TestClient
-
 from sqlalchemy import update
-from civic_transparency.models.accounts import AccountSession
+
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.main import create_app
+from civic_transparency.models.accounts import AccountSession
 from tests.support.account_factories import post_login
 from tests.support.factories import create_super_admin
 

@@ -75,7 +75,9 @@ def test_enable_with_a_wrong_value_returns_its_field_error(super_admin_client, f
 def test_enable_does_not_replace_an_enrolled_secret(super_admin_client, recovery_codes):
     secret = "A" * 32
 
-    response = post_two_step(super_admin_client, "enable", generate_totp_code(secret), secret=secret)
+    response = post_two_step(
+        super_admin_client, "enable", generate_totp_code(secret), secret=secret
+    )
 
     assert response.status_code == 409
 
