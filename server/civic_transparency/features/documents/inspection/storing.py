@@ -2,6 +2,7 @@
 
 from dataclasses import asdict
 
+from sqlalchemy import insert
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.database import Database
@@ -55,11 +56,9 @@ def save_inspected_file(session: Session, file: StoredFile, result: InspectionRe
             unseen_text="\n".join(result.unseen_texts),
         )
     )
-    session.add_all(
-        FilePage(file_id=file.id, number=number, text=text)
-        for number, text in result.texts_by_page_number.items()
-    )
-    index_file_pages(session, file.id)
+    # A statement for each page: one for all pages holds several copies of the whole text.
+    for number, text in result.texts_by_page_number.items():
+        session.execute(insert(FilePage), {"file_id": file.id, "number": number, "text": text})
 
 
 def complete_inspection(database: Database, settings: Settings, file: StoredFile) -> None:
