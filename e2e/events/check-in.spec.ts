@@ -1,8 +1,8 @@
 import { MUMBAI_ADMIN, signIn } from '../support/accounts'
 import { getButton, submitDialog } from '../support/actions'
-import { getChapterApiPath, postData } from '../support/api'
 import { expect, test } from '../support/fixtures'
 import { expectAccessibleLayout, PHONE_VIEWPORT } from '../support/pageChecks'
+import { addMember } from '../support/roster'
 import { EVENTS_TAB } from './helpers'
 
 const POLL_TIMEOUT_MS = 10_000
@@ -10,17 +10,15 @@ const POLL_TIMEOUT_MS = 10_000
 test.use({ viewport: PHONE_VIEWPORT })
 
 async function openTodaysEvent(page) {
-  const headers = await signIn(page, MUMBAI_ADMIN)
+  await signIn(page, MUMBAI_ADMIN)
   await page.goto(`${EVENTS_TAB}?search=Monthly`)
   await page.getByRole('link', { name: 'Monthly chapter meeting' }).first().click()
-  return headers
 }
 
 async function openCheckIn(page) {
-  const headers = await openTodaysEvent(page)
+  await openTodaysEvent(page)
   await page.getByRole('link', { name: 'Check in' }).click()
   await expect(getSearchBox(page)).toBeVisible()
-  return headers
 }
 
 const getSearchBox = (page) => page.getByRole('searchbox', { name: 'Find or add a name' })
@@ -40,9 +38,8 @@ test('the attendee list shows three people on a phone’s first screen', async (
 })
 
 test('a second phone sees a roster member’s tick', async ({ page, visitorPage }) => {
-  const headers = await openCheckIn(page)
-  const chapterPath = await getChapterApiPath(page, 'mumbai')
-  await postData(page, `${chapterPath}/members`, { name: 'कमला देवी', phone: '9000000001' }, headers)
+  await addMember(page, MUMBAI_ADMIN, { name: 'कमला देवी', phone: '9000000001' })
+  await openCheckIn(page)
   await openCheckIn(visitorPage)
 
   await getSearchBox(page).fill('कमला')

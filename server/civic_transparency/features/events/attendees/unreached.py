@@ -19,6 +19,11 @@ NOTICE_TITLES: dict[RsvpNotice, str] = {
     "change": "Time or place changed",
     "cancellation": "Cancelled",
 }
+STATUS_LABELS: dict[RsvpStatus, str] = {
+    "confirmed": "with a seat",
+    "waitlisted": "waiting list",
+    "pending": "not confirmed",
+}
 STATUS_SENTENCES: dict[RsvpStatus, str] = {
     "confirmed": "You have a seat.",
     "waitlisted": "You are on the waiting list.",
@@ -44,17 +49,19 @@ def list_unreached_notices(
         # On PostgreSQL, an RSVP can be cancelled between the two statements.
         if key := keys_by_rsvp_id.get(person.id):
             event_id, notice, status = key
-            text = build_text(settings, events_by_id[event_id], notice, status)
-            people_by_message[event_id, notice, text].append(person)
+            event = events_by_id[event_id]
+            title = build_title(event, notice, status)
+            text = build_text(settings, event, notice, status)
+            people_by_message[event_id, title, text].append(person)
     return [
-        UnreachedNotice(
-            event_id=event_id,
-            title=f"{NOTICE_TITLES[notice]}: {format_date_time(events_by_id[event_id].starts_at)}",
-            text=text,
-            people=recipients,
-        )
-        for (event_id, notice, text), recipients in sorted(people_by_message.items())
+        UnreachedNotice(event_id=event_id, title=title, text=text, people=recipients)
+        for (event_id, title, text), recipients in sorted(people_by_message.items())
     ]
+
+
+def build_title(event: Event, notice: RsvpNotice, status: RsvpStatus) -> str:
+    title = f"{NOTICE_TITLES[notice]}: {format_date_time(event.starts_at)}"
+    return f"{title} ({STATUS_LABELS[status]})" if notice == "change" else title
 
 
 def build_text(settings: Settings, event: Event, notice: RsvpNotice, status: RsvpStatus) -> str:
