@@ -55,8 +55,8 @@ def seed_nomination(session: Session, *, admin_role_id: int) -> None:
     session.add(
         AdminNomination(
             chapter_id=chapter.id,
-            name="Farah Shaikh",
-            email="farah.shaikh@example.org",
+            name="Sunita Pawar",
+            email="sunita.pawar@example.org",
             admin_role_id=admin_role_id,
             nominator_name=chapter.coordinator,
         )

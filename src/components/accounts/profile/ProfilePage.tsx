@@ -5,6 +5,7 @@ import { Panel } from '@/components/ui/Panel'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { useAccountSecurity } from '@/lib/api/admin/accounts'
 import { useCurrentUser } from '@/lib/auth/useAuth'
+import { cn } from '@/lib/cn'
 import { EmailSetting } from './EmailSetting'
 import { PasswordSetting } from './PasswordSetting'
 import { ProfilePanel } from './ProfilePanel'
@@ -32,7 +33,7 @@ export default function ProfilePage() {
             The national team requires it of every admin. Your dashboard opens once it is on.
           </Notice>
         )}
-        <div className="grid gap-6">
+        <div className={cn('grid gap-6', user.must_enable_two_step && 'max-lg:order-last')}>
           <ProfilePanel />
           <WorkSummaryPanel />
         </div>
