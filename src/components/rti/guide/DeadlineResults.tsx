@@ -1,0 +1,59 @@
+import { CalendarPlus } from 'lucide-react'
+import { Link } from 'react-router-dom'
+import { ACTOR_LABELS, DEADLINE_LABELS } from '@/components/rti/labels'
+import { Button } from '@/components/ui/Button'
+import { FocusOnMount } from '@/components/ui/FocusOnMount'
+import { Panel } from '@/components/ui/Panel'
+import { useDownloadDeadlines } from '@/lib/api/rti'
+import { formatDate, getCurrentDate } from '@/lib/format'
+import type { Schemas } from '@/types/schemas'
+
+type Deadline = Schemas['Deadline']
+type DeadlineResultsProps = { deadlines: Deadline[]; request: Schemas['DeadlineRequest'] }
+
+function describeState({ due_date, met_on, actor }: Deadline): string | null {
+  if (met_on) return `This was done on ${formatDate(met_on)}.`
+  if (!due_date) return 'Pay the further fee, or appeal against it.'
+  if (due_date >= getCurrentDate()) return null
+  return actor === 'applicant'
+    ? 'This date has passed. You can still ask for a late appeal to be admitted.'
+    : 'This date has passed, so you can appeal.'
+}
+
+export function DeadlineResults({ deadlines, request }: DeadlineResultsProps) {
+  const download = useDownloadDeadlines()
+  return (
+    <FocusOnMount>
+      <Panel
+        title="Your deadlines"
+        description="Holidays extend nothing. Where the Act can be read in two ways, we show the earlier date."
+      >
+        <ol className="divide-y">
+          {deadlines.map((deadline) => (
+            <li key={deadline.kind} className="py-4 first:pt-0">
+              <h3 className="text-base">{DEADLINE_LABELS[deadline.kind]}</h3>
+              <p className="font-heading text-2xl font-bold text-deep">
+                {deadline.due_date ? formatDate(deadline.due_date) : 'No due date yet'}
+              </p>
+              <p className="mt-1 font-semibold empty:hidden">{describeState(deadline)}</p>
+              <p className="mt-1">{deadline.explanation}</p>
+              <p className="mt-1 text-sm text-muted">
+                {`Who acts: ${ACTOR_LABELS[deadline.actor]}. Section ${deadline.section}.`}
+              </p>
+            </li>
+          ))}
+        </ol>
+        <div className="flex flex-wrap gap-2">
+          {deadlines.some(({ due_date, met_on }) => due_date && !met_on) && (
+            <Button isBusy={download.isPending} onClick={() => download.mutate(request)}>
+              <CalendarPlus aria-hidden /> Add to my calendar
+            </Button>
+          )}
+          <Button asChild variant="secondary">
+            <Link to="/rti/letter">Write an appeal</Link>
+          </Button>
+        </div>
+      </Panel>
+</FocusOnMount>
+  )
+}

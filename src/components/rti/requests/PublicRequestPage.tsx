@@ -1,0 +1,57 @@
+import type { ReactNode } from 'react'
+import { Link, useParams } from 'react-router-dom'
+import { PageBody } from '@/components/layout/PageBody'
+import { PageHeader } from '@/components/layout/PageHeader'
+import { Button } from '@/components/ui/Button'
+import { Notice } from '@/components/ui/Notice'
+import { QueryFallback } from '@/components/ui/QueryResult'
+import { Skeleton } from '@/components/ui/Skeleton'
+import { hasStatus } from '@/lib/api/errors'
+import { usePublicRequest } from '@/lib/api/rti'
+import { formatDate } from '@/lib/format'
+import { RequestArticle } from './RequestArticle'
+
+export default function PublicRequestPage() {
+  const requestQuery = usePublicRequest(Number(useParams().requestId))
+  const request = requestQuery.data
+  if (request?.content) return <RequestArticle chapter={request.chapter} content={request.content} />
+  if (request?.withdrawal) {
+    return (
+      <UnavailableRequest title="Request withdrawn">
+        <p>{`${request.chapter.name} published an RTI request here on ${formatDate(request.published_at)}. Its text and documents are no longer available.`}</p>
+        <Notice tone="warning" title={`Withdrawn on ${formatDate(request.withdrawal.withdrawn_at)}`}>
+          {request.withdrawal.reason}
+        </Notice>
+      </UnavailableRequest>
+    )
+  }
+  if (hasStatus(requestQuery.error, 404)) {
+    return (
+      <UnavailableRequest title="Request not found">
+        <p>There is no published request at this address. The link may be mistyped.</p>
+      </UnavailableRequest>
+    )
+  }
+  return (
+    <>
+      <PageHeader label="Right to Information" title="RTI request" />
+      <PageBody>
+        <QueryFallback query={requestQuery} skeleton={<Skeleton className="h-screen" />} />
+      </PageBody>
+    </>
+  )
+}
+
+function UnavailableRequest({ title, children }: { title: string; children: ReactNode }) {
+  return (
+    <>
+      <PageHeader label="Right to Information" title={title} />
+      <PageBody className="gap-5 *:max-w-[44rem]">
+        {children}
+        <Button asChild className="self-start">
+          <Link to="/rti/requests">See all requests</Link>
+        </Button>
+      </PageBody>
+    </>
+  )
+}
