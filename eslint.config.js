@@ -11,10 +11,15 @@ const FEATURES = readdirSync(`${import.meta.dirname}/src/components`).filter(
 
 /** The only components that a feature imports from another feature. */
 const FEATURE_IMPORTS = {
+  analytics: [
+    // The Transparency Report shows the scoreboard's totals.
+    'rti/scoreboard/RtiTotals',
+  ],
   chapters: [
-    // A chapter's profile shows its events and reports.
+    // A chapter's profile shows its events, reports and RTI requests.
     'events/UpcomingEvents',
     'reports/LatestReports',
+    'rti/requests/RelatedRequests',
     // A new chapter needs an admin.
     'accounts/admin/InviteAdminDialog',
   ],
@@ -25,10 +30,14 @@ const FEATURE_IMPORTS = {
     'privacy/LeavePanel',
   ],
   reports: [
+    // A search also finds RTI requests, and a report links to the one that it was started from.
+    'rti/requests/',
     // Files are reviewed, redacted and shown in the same way wherever they are attached.
     'documents/',
   ],
   rti: [
+    // The guide points to a chapter's next event.
+    'events/EventCard',
     // A request's files are reviewed, redacted and shown as a report's are.
     'documents/',
   ],

@@ -71,6 +71,39 @@ export const PUBLIC_PAGES: Page[] = [
     ],
   },
   {
+    path: 'rti',
+    load: () => import('@/components/rti/guide/RtiGuidePage'),
+    isInSitemap: true,
+    subpages: [
+      {
+        path: 'letter',
+        load: () => import('@/components/rti/letters/LetterBuilderPage'),
+        isInSitemap: true,
+      },
+      {
+        path: 'deadlines',
+        load: () => import('@/components/rti/guide/DeadlineCalculatorPage'),
+        isInSitemap: true,
+      },
+      {
+        path: 'scoreboard',
+        load: () => import('@/components/rti/scoreboard/ScoreboardPage'),
+        isInSitemap: true,
+      },
+      {
+        path: 'requests',
+        load: () => import('@/components/rti/requests/PublicRequestsPage'),
+        isInSitemap: true,
+      },
+      {
+        path: 'requests/:requestId',
+        load: () => import('@/components/rti/requests/PublicRequestPage'),
+        isInSitemap: true,
+        recordType: 'rti_request',
+      },
+    ],
+  },
+  {
     path: 'transparency',
     load: () => import('@/components/analytics/TransparencyPage'),
     isInSitemap: true,

@@ -39,6 +39,7 @@ export const FOOTER_SECTIONS = [
   {
     title: 'Take part',
     links: [
+      { label: 'Right to Information', path: '/rti' },
       { label: 'Community', path: '/community' },
       { label: 'Your Membership', path: '/membership' },
       { label: 'Contact', path: '/contact' },

@@ -8,6 +8,11 @@ function shiftToIst(isoTime: string): Date {
   return new Date(Date.parse(isoTime) + IST_OFFSET_MS)
 }
 
+/** Returns today's ISO date in IST. */
+export function getCurrentDate(): string {
+  return shiftToIst(new Date().toISOString()).toISOString().slice(0, 10)
+}
+
 /** Formats an ISO date or time as "4 Mar 2027", in IST. */
 export function formatDate(isoTime: string): string {
   const date = shiftToIst(isoTime)

@@ -20,3 +20,13 @@ export async function shareLink(title: string, path: string): Promise<void> {
     if ((error as Error).name !== 'AbortError') await copyLink(path)
   }
 }
+
+/** Copies text that is also on the screen. */
+export async function copyText(text: string, successMessage: string): Promise<void> {
+  try {
+    await navigator.clipboard.writeText(text)
+    toast.success(successMessage)
+  } catch {
+    toast.error('The browser did not allow copying. Select the text and copy it yourself.')
+  }
+}

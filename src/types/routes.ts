@@ -18,7 +18,7 @@ export type Page = {
   /** With recordType, the sitemap has one URL for each public record. */
   isInSitemap?: boolean
   /** What the path's one parameter identifies: a key of RECORD_TYPES in the server's records.py. */
-  recordType?: 'chapter' | 'event' | 'report'
+  recordType?: 'chapter' | 'event' | 'report' | 'rti_request'
 }
 
 export type DashboardTab = Page & {

@@ -1,5 +1,6 @@
 """The shape of every JSON response."""
 
+from collections.abc import Iterable, Iterator, Sequence
 from typing import Generic, TypeVar
 
 from pydantic import BaseModel, ConfigDict
@@ -28,3 +29,13 @@ class ErrorEnvelope(BaseModel):
     field_errors: dict[str, str] | None = None
     current_version: int | None = None
     current_record: dict[str, object] | None = None
+
+
+def stream_list_envelope(batches: Iterable[Sequence[BaseModel]]) -> Iterator[str]:
+    """Yield, in parts, the JSON of an envelope whose data is the items of all batches."""
+    yield '{"success":true,"error":null,"data":['
+    separator = ""
+    for items in filter(None, batches):
+        yield separator + ",".join(item.model_dump_json() for item in items)
+        separator = ","
+    yield "]}"

@@ -45,6 +45,14 @@ RtiStage = Literal[
 ]
 WarningKind = Literal["overdue", "window_closing", "window_closing_soon"]
 
+FIGURE_COLUMNS = (
+    "reply_day_count",
+    "reply_due_on",
+    "replied_on",
+    "outcome",
+    "has_appeal",
+    "withdrawn_at",
+)
 REQUEST_TEXT = mark_personal("rti_request")
 APPLICANT_TEXT = mark_personal("rti_applicant")
 
@@ -153,7 +161,21 @@ class RtiPublication(SearchMixin, RequestMixin, WithdrawalMixin, Record):
     """A copy of what an admin chose to publish. Its derived columns follow from its own entries."""
 
     __tablename__ = "rti_publications"
-    __table_args__ = ()
+    # They cover the public list and the scoreboard, which otherwise read every row's text.
+    __table_args__ = (
+        Index(
+            "ix_rti_publications_list",
+            "published_at",
+            "id",
+            "withdrawn_at",
+            "chapter_id",
+            "authority_id",
+            "outcome",
+        ),
+        Index("ix_rti_publications_totals", *FIGURE_COLUMNS),
+        Index("ix_rti_publications_authority_figures", "authority_id", *FIGURE_COLUMNS),
+        Index("ix_rti_publications_city_figures", "chapter_id", *FIGURE_COLUMNS),
+    )
     SEARCH_FIELDS = ("subject", "ward", "questions")
 
     # The request's id, which is also the owner_id of the files.

@@ -12,8 +12,10 @@ import { Suspense } from 'react'
 import { Link } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
+import { RtiTotals } from '@/components/rti/scoreboard/RtiTotals'
 import { createLazyComponent } from '@/components/ui/createLazyComponent'
 import { DataTable, type Column } from '@/components/ui/DataTable'
+import { DefinitionList } from '@/components/ui/DefinitionList'
 import { DownloadLink } from '@/components/ui/DownloadLink'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
@@ -80,14 +82,7 @@ export default function TransparencyPage() {
           title="What each figure means"
           description="Years run from January to December, in IST."
         >
-          <dl className="grid gap-x-10 md:grid-cols-2">
-            {DEFINITIONS.map(({ label, definition }) => (
-              <div key={label} className="border-t py-3.5">
-                <dt className="font-heading font-bold">{label}</dt>
-                <dd className="mt-1 text-muted">{definition}</dd>
-              </div>
-            ))}
-          </dl>
+          <DefinitionList definitions={DEFINITIONS} />
         </Section>
       </PageBody>
     </>
@@ -117,6 +112,17 @@ function ReportFigures({ report }: ReportProps) {
       <Suspense fallback={<Skeleton className="h-screen" />}>
         <TransparencyCharts report={report} />
       </Suspense>
+      <Section
+        title="RTI requests"
+        description="All years together. Only published requests are counted."
+        actions={
+          <Link to="/rti/scoreboard" className="text-link py-2 text-sm">
+            See the scoreboard
+          </Link>
+        }
+      >
+        <RtiTotals />
+      </Section>
       <Section title="Withdrawn reports">
         {report.withdrawals.length === 0 ? (
           <p className="text-muted">No report has been withdrawn.</p>

@@ -2,6 +2,7 @@ import { PenLine } from 'lucide-react'
 import { Link } from 'react-router-dom'
 import { UpcomingEvents } from '@/components/events/UpcomingEvents'
 import { LatestReports } from '@/components/reports/LatestReports'
+import { RelatedRequests } from '@/components/rti/requests/RelatedRequests'
 import { Button } from '@/components/ui/Button'
 import { RichText } from '@/components/ui/RichText'
 import { StatusBadge } from '@/components/ui/StatusBadge'
@@ -55,6 +56,7 @@ export function ChapterProfile({ chapter }: { chapter: Chapter }) {
       </section>
       <UpcomingEvents chapterSlug={chapter.slug} />
       <LatestReports chapterSlug={chapter.slug} />
+      <RelatedRequests title="RTI requests" chapter={chapter.slug} />
     </>
   )
 }

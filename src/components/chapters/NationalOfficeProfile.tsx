@@ -3,6 +3,7 @@ import { UpcomingEvents } from '@/components/events/UpcomingEvents'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { LatestReports } from '@/components/reports/LatestReports'
+import { RelatedRequests } from '@/components/rti/requests/RelatedRequests'
 import { Button } from '@/components/ui/Button'
 
 /** Where the publisher's link on a national event or report leads. */
@@ -25,6 +26,7 @@ export function NationalOfficeProfile({ slug }: { slug: string | undefined }) {
         </div>
         <UpcomingEvents chapterSlug={slug} />
         <LatestReports chapterSlug={slug} />
+        <RelatedRequests title="RTI requests" chapter={slug} />
       </PageBody>
     </>
   )

@@ -33,9 +33,12 @@ export function Header({ notificationBell }: { notificationBell: ReactNode }) {
     // Its negative offset is the height of the tagline strip, which scrolls away.
     <header className="pointer-events-none sticky -top-8 z-40 h-24 *:pointer-events-auto lg:h-28 print:hidden">
       <div className="bg-deep text-white">
-        <div className="site-container flex h-8 items-center justify-between">
-          <p className="caption truncate max-sm:tracking-normal">{TAGLINE}</p>
+        <div className="site-container flex h-8 items-center gap-4">
+          <p className="caption mr-auto truncate max-sm:tracking-normal">{TAGLINE}</p>
           <p className="text-xs max-md:hidden">A non-profit volunteer movement in India</p>
+          <Link to="/rti" className="shrink-0 text-xs leading-8 font-semibold underline">
+            File an RTI
+          </Link>
         </div>
       </div>
       <div className="border-b-2 border-deep bg-white" data-compact={isCompact}>

@@ -4,6 +4,7 @@ import { Attachments } from '@/components/documents/Attachments'
 import { PublicFiles } from '@/components/documents/PublicFiles'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
+import { SourceRequestPanel } from '@/components/rti/requests/SourceRequestPanel'
 import { Button } from '@/components/ui/Button'
 import { Notice } from '@/components/ui/Notice'
 import { Panel } from '@/components/ui/Panel'
@@ -97,6 +98,7 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
               <PublicFiles files={content.files} withdrawals={content.withdrawn_files} />
             </Panel>
           )}
+          <SourceRequestPanel reportId={report.id} />
           <CitationPanel report={report} entry={entry} content={content} versionUrl={versionUrl} />
           <Panel title="History" description="Every change after publication is a new version.">
             <VersionList

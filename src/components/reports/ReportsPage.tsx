@@ -3,6 +3,7 @@ import { FileText, Rss, SearchX } from 'lucide-react'
 import { Link } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
+import { RelatedRequests } from '@/components/rti/requests/RelatedRequests'
 import { Button } from '@/components/ui/Button'
 import { DownloadBar } from '@/components/ui/DownloadBar'
 import { DownloadLink } from '@/components/ui/DownloadLink'
@@ -41,7 +42,11 @@ export default function ReportsPage() {
         label="Findings"
         title="Reports"
         description="What our chapters found in public records, with the sources and files for you to check."
-      />
+      >
+        <Button asChild variant="inverse" size="small">
+          <Link to="/rti/requests">See our RTI requests</Link>
+        </Button>
+      </PageHeader>
       <Helmet link={[{ rel: 'alternate', type: 'application/atom+xml', href: feedUrl }]} />
       <PageBody className="gap-4">
         <FilterPanel>
@@ -93,6 +98,13 @@ export default function ReportsPage() {
             </>
           )}
         </QueryResult>
+        {filters.search && (
+          <RelatedRequests
+            title="Matching RTI requests"
+            search={filters.search}
+            chapter={filters.chapter}
+          />
+        )}
         <DownloadBar>
           <Button asChild variant="secondary" size="small">
             <a href={feedUrl}>

@@ -1,6 +1,6 @@
 import { Copy } from 'lucide-react'
 import { useId } from 'react'
-import { toast } from 'sonner'
+import { copyText } from '@/lib/sharing'
 import { Button } from './Button'
 import { TextArea } from './controls'
 
@@ -14,15 +14,6 @@ type CopyFieldProps = { label: string; url: string; kind?: keyof typeof TEXTS_BY
 /** A read-only URL, alone or in a citation, with a button that copies it. */
 export function CopyField({ label, url, kind = 'link' }: CopyFieldProps) {
   const id = useId()
-
-  async function copyUrl(): Promise<void> {
-    try {
-      await navigator.clipboard.writeText(url)
-      toast.success(TEXTS_BY_KIND[kind].success)
-    } catch {
-      toast.error('The browser did not allow copying. Select the text and copy it yourself.')
-    }
-  }
 
   return (
     <>
@@ -39,7 +30,7 @@ export function CopyField({ label, url, kind = 'link' }: CopyFieldProps) {
           onFocus={(event) => event.target.select()}
         />
       </div>
-      <Button className="self-start" onClick={copyUrl}>
+      <Button className="self-start" onClick={() => copyText(url, TEXTS_BY_KIND[kind].success)}>
         <Copy aria-hidden /> {TEXTS_BY_KIND[kind].action}
       </Button>
     </>

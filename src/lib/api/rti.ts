@@ -24,7 +24,10 @@ export function usePublicRequest(request_id: number) {
 }
 
 export function useRtiTotals() {
-  return useQuery({ queryKey: ['rti-totals'], queryFn: () => unwrapData(api.GET('/api/rti/totals')) })
+  return useQuery({
+    queryKey: ['rti-totals'],
+    queryFn: () => unwrapData(api.GET('/api/rti/totals')),
+  })
 }
 
 export function useScoreboard(query: QueryOf<'get_rti_scoreboard'>) {
@@ -45,7 +48,10 @@ export function useCalculateDeadlines() {
 export function useDownloadDeadlines() {
   return useMutation({
     mutationFn: (body: Schemas['DeadlineRequest']) =>
-      saveDownload(api.POST('/api/rti/deadlines.ics', { body, parseAs: 'blob' }), 'rti-deadlines.ics'),
+      saveDownload(
+        api.POST('/api/rti/deadlines.ics', { body, parseAs: 'blob' }),
+        'rti-deadlines.ics',
+      ),
     onError: showErrorToast,
   })
 }

@@ -52,22 +52,17 @@ def render_reports_csv(session: Session, settings: Settings, filters: ReportFilt
     return render_csv(chain([EXPORT_HEADER], rows))
 
 
-def stream_reports_json(
+def load_report_batches(
     database: Database, settings: Settings, filters: ReportFilters
-) -> Iterator[str]:
-    """Yield an envelope in parts, with no transaction open between them. It can be 100 MB."""
+) -> Iterator[list[ExportedReport]]:
+    """No transaction is open between batches. Together they can be 100 MB."""
     with database.begin_read() as session:
         report_ids = list_report_ids(session, filters)
-    yield '{"success":true,"error":null,"data":['
-    separator = ""
     for start in range(0, len(report_ids), JSON_BATCH_SIZE):
         batch_ids = report_ids[start : start + JSON_BATCH_SIZE]
         with database.begin_read() as session:
             reports = load_exported_reports(session, settings, batch_ids)
-        if reports:
-            yield separator + ",".join(report.model_dump_json() for report in reports)
-            separator = ","
-    yield "]}"
+        yield reports
 
 
 def load_exported_reports(

@@ -4,12 +4,12 @@ from fastapi import APIRouter, Query, Request, Response
 from fastapi.responses import StreamingResponse
 
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
-from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.envelope import Envelope, stream_list_envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
 from civic_transparency.features.reports.archive import load_archive_entries, stream_archive
-from civic_transparency.features.reports.export import render_reports_csv, stream_reports_json
+from civic_transparency.features.reports.export import load_report_batches, render_reports_csv
 from civic_transparency.features.reports.feed import render_feed
 from civic_transparency.features.reports.reading import (
     list_report_years,
@@ -97,7 +97,7 @@ def export_reports_json(
     filters: FiltersQuery, database: DatabaseDep, settings: SettingsDep
 ) -> Response:
     """Every matching report in full: its address, text, sources and file hashes."""
-    chunks = stream_reports_json(database, settings, filters)
+    chunks = stream_list_envelope(load_report_batches(database, settings, filters))
     return StreamingResponse(chunks, media_type="application/json")
 
 

@@ -1,4 +1,5 @@
 import { useState } from 'react'
+import { ACTOR_LABELS, DEADLINE_LABELS } from '@/components/rti/labels'
 import { Badge } from '@/components/ui/Badge'
 import { Button } from '@/components/ui/Button'
 import { Panel } from '@/components/ui/Panel'
@@ -6,7 +7,6 @@ import type { RtiRequest } from '@/lib/api/admin/rti'
 import { formatDate } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
-import { ACTOR_LABELS, DEADLINE_LABELS } from './labels'
 import { OverrideDialog } from './OverrideDialog'
 
 type Deadline = Schemas['Deadline']

@@ -1,10 +1,10 @@
 import { toast } from 'sonner'
+import { DEADLINE_LABELS } from '@/components/rti/labels'
 import { TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useEditForm } from '@/components/ui/useEditForm'
 import { useOverrideDeadline, type RtiRequest } from '@/lib/api/admin/rti'
 import type { Schemas } from '@/types/schemas'
-import { DEADLINE_LABELS } from './labels'
 import { useRequestPath } from './useRequestPath'
 
 type OverrideDialogProps = {

@@ -1,6 +1,7 @@
 import { useState } from 'react'
 import { useFormContext, useWatch } from 'react-hook-form'
 import { BlockedFilesNotice } from '@/components/documents/admin/BlockedFilesNotice'
+import { describeOutcome, ENTRY_LABELS } from '@/components/rti/labels'
 import { Button } from '@/components/ui/Button'
 import { CheckboxGroupField } from '@/components/ui/fields'
 import { Notice } from '@/components/ui/Notice'
@@ -8,7 +9,7 @@ import { Panel } from '@/components/ui/Panel'
 import type { RtiEntry, RtiRequest } from '@/lib/api/admin/rti'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { EntryDialog } from './EntryDialog'
-import { describeEntry, describeOutcome, ENTRY_LABELS } from './labels'
+import { describeEntry } from './labels'
 import { listPublishableEntries, type PublicationValues } from './publicationValues'
 
 /** The entries and files to publish. */

@@ -1,3 +1,4 @@
+import { RequestLetters } from '@/components/rti/letters/RequestLetters'
 import { BackLink } from '@/components/ui/BackLink'
 import { Notice } from '@/components/ui/Notice'
 import { QueryResult } from '@/components/ui/QueryResult'
@@ -47,6 +48,7 @@ function RequestView({ request }: { request: RtiRequest }) {
           <PublicationPanel request={request} />
         </div>
       </div>
+      {canEdit && <RequestLetters request={request} />}
     </Section>
   )
 }

@@ -1,12 +1,12 @@
 import { SpreadsheetImport } from '@/components/layout/import/SpreadsheetImport'
 import type { ImportField } from '@/components/layout/import/types'
+import { ENTRY_LABELS } from '@/components/rti/labels'
 import type { Column } from '@/components/ui/DataTable'
 import { Section } from '@/components/ui/Section'
 import { formatDate } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
 import { EditorPage } from './EditorPage'
-import { ENTRY_LABELS } from './labels'
 
 const FIELDS: ImportField[] = [
   { field: 'subject', label: 'Subject' },

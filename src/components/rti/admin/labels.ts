@@ -1,3 +1,4 @@
+import { ENTRY_LABELS } from '@/components/rti/labels'
 import type { BadgeTone } from '@/components/ui/Badge'
 import type { RtiAuthority, RtiEntry, RtiRequest } from '@/lib/api/admin/rti'
 import { formatDate } from '@/lib/format'
@@ -94,51 +95,9 @@ export const STATUSES: Record<RtiRequest['status'], StatusText> = {
   closed: { label: 'Closed', tone: 'neutral', nextStep: 'Nothing is due.', nextKind: 'note' },
 }
 
-export const ENTRY_LABELS: Record<RtiEntry['kind'], string> = {
-  filed: 'Application filed',
-  received: 'Received by the authority',
-  transferred: 'Transferred',
-  third_party_notice: 'Third party given notice',
-  fee_demanded: 'Further fee demanded',
-  fee_paid: 'Further fee paid',
-  replied: 'Reply received',
-  first_appeal_filed: 'First appeal filed',
-  first_appeal_extended: 'First appeal extended',
-  hearing: 'Hearing held',
-  first_appeal_decided: 'First appeal decided',
-  second_appeal_filed: 'Second appeal filed',
-  second_appeal_decided: 'Second appeal decided',
-  note: 'Note',
-  closed: 'Closed',
-}
-
-export const OUTCOME_LABELS: Record<NonNullable<RtiEntry['outcome']>, string> = {
-  full: 'Full information',
-  partial: 'Part of the information',
-  refused: 'Refused',
-  not_held: 'Information not held',
-}
-
-export const DEADLINE_LABELS: Record<Schemas['Deadline']['kind'], string> = {
-  reply: 'Reply',
-  first_appeal: 'First appeal',
-  first_appeal_decision: 'Decision on the first appeal',
-  second_appeal: 'Second appeal',
-}
-
-export const ACTOR_LABELS: Record<Schemas['Deadline']['actor'], string> = {
-  information_officer: 'Information officer',
-  applicant: 'Applicant',
-  appellate_authority: 'Appellate authority',
-}
-
 export const LEVEL_LABELS: Record<RtiAuthority['level'], string> = {
   state: 'State or local',
   central: 'Central',
-}
-
-export function listOptions(labels: Record<string, string>) {
-  return Object.entries(labels).map(([value, label]) => ({ value, label }))
 }
 
 export function describeNextStep({ status, next_due_on }: Schemas['RtiRequestSummary']): string {
@@ -147,10 +106,6 @@ export function describeNextStep({ status, next_due_on }: Schemas['RtiRequestSum
 
 export function describeEntry({ kind, date }: RtiEntry): string {
   return `${ENTRY_LABELS[kind]}, ${formatDate(date)}`
-}
-
-export function describeOutcome({ outcome, clause }: RtiEntry): string {
-  return [outcome && OUTCOME_LABELS[outcome], clause].filter(Boolean).join(' · ')
 }
 
 export function describeAuthority({ name, place }: RtiAuthority): string {

@@ -15,7 +15,14 @@ type CalculatorValues = Omit<Schemas['DeadlineRequest'], 'entries'> & {
 }
 
 const COMMON_KINDS: EntryKind[] = ['replied', 'first_appeal_filed', 'first_appeal_decided']
-const RARE_KINDS: EntryKind[] = ['received', 'transferred', 'third_party_notice', 'fee_demanded', 'fee_paid', 'first_appeal_extended']
+const RARE_KINDS: EntryKind[] = [
+  'received',
+  'transferred',
+  'third_party_notice',
+  'fee_demanded',
+  'fee_paid',
+  'first_appeal_extended',
+]
 
 function buildRequest({ dates, ...flags }: CalculatorValues): Schemas['DeadlineRequest'] {
   const entries = Object.entries(dates).map(([kind, date]) => ({ kind: kind as EntryKind, date }))
@@ -29,28 +36,50 @@ export default function DeadlineCalculatorPage() {
   const calculation = useCalculateDeadlines()
   return (
     <>
-      <RtiHeader title="RTI deadlines" description="Find out when the reply is due and how long you have to appeal. We do not store your dates." />
+      <RtiHeader
+        title="RTI deadlines"
+        description="Find out when the reply is due and how long you have to appeal. We do not store your dates."
+      />
       <PageBody>
         <div className="grid grid-cols-1 items-start gap-x-10 gap-y-6 lg:grid-cols-[2fr_3fr]">
           {/* A result must not stay beside dates that it was not counted from. */}
           <div onChange={calculation.reset}>
-            <Form form={form} guard={false} submitLabel="Show my deadlines" onSubmit={(values) => calculation.mutateAsync(buildRequest(values))}>
+            <Form
+              form={form}
+              guard={false}
+              submitLabel="Show my deadlines"
+              onSubmit={(values) => calculation.mutateAsync(buildRequest(values))}
+            >
               <TextField name="dates.filed" label={ENTRY_LABELS.filed} type="date" />
               <DateFields kinds={COMMON_KINDS} />
               <details className="border px-3">
-                <summary className="cursor-pointer py-3 text-sm font-semibold text-action">Other things that move a deadline</summary>
+                <summary className="cursor-pointer py-3 text-sm font-semibold text-action">
+                  Other things that move a deadline
+                </summary>
                 <div className="flex flex-col gap-4 pb-3">
-                  <CheckboxField name="is_life_or_liberty" label="It concerns a person’s life or liberty" />
-                  <CheckboxField name="is_via_assistant_officer" label="I gave it to an assistant information officer" />
+                  <CheckboxField
+                    name="is_life_or_liberty"
+                    label="It concerns a person’s life or liberty"
+                  />
+                  <CheckboxField
+                    name="is_via_assistant_officer"
+                    label="I gave it to an assistant information officer"
+                  />
                   <DateFields kinds={RARE_KINDS} />
                 </div>
               </details>
             </Form>
           </div>
           {calculation.isSuccess ? (
-            <DeadlineResults deadlines={calculation.data.deadlines} request={calculation.variables} />
+            <DeadlineResults
+              deadlines={calculation.data.deadlines}
+              request={calculation.variables}
+            />
           ) : (
-            <p className="border p-5 text-muted">Enter the date you filed, and any later dates that you know. Your deadlines will appear here.</p>
+            <p className="border p-5 text-muted">
+              Enter the date you filed, and any later dates that you know. Your deadlines will
+              appear here.
+            </p>
           )}
         </div>
         <LegalNotice />
@@ -60,5 +89,13 @@ export default function DeadlineCalculatorPage() {
 }
 
 function DateFields({ kinds }: { kinds: EntryKind[] }) {
-  return kinds.map((kind) => <TextField key={kind} name={`dates.${kind}`} label={ENTRY_LABELS[kind]} type="date" isOptional />)
+  return kinds.map((kind) => (
+    <TextField
+      key={kind}
+      name={`dates.${kind}`}
+      label={ENTRY_LABELS[kind]}
+      type="date"
+      isOptional
+    />
+  ))
 }

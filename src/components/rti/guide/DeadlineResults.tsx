@@ -54,6 +54,6 @@ export function DeadlineResults({ deadlines, request }: DeadlineResultsProps) {
           </Button>
         </div>
       </Panel>
-</FocusOnMount>
+    </FocusOnMount>
   )
 }

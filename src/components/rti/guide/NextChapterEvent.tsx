@@ -14,7 +14,10 @@ export function NextChapterEvent() {
   const eventsQuery = useEvents({ chapter, include_cancelled: false, page_size: 1 })
   const skeleton = <Skeleton className="h-44" />
   return (
-    <Section title="Get help in person" description="Bring your draft to the next event of the chapter nearest to you.">
+    <Section
+      title="Get help in person"
+      description="Bring your draft to the next event of the chapter nearest to you."
+    >
       <div className="grid grid-cols-1 items-start gap-4 md:grid-cols-2">
         <FilterPanel>
           <SelectFilter

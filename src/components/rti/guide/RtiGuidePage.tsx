@@ -77,7 +77,10 @@ export default function RtiGuidePage() {
             </Notice>
           </div>
         </Section>
-        <Section title="Questions to start from" description="Open a matter to see what to ask for.">
+        <Section
+          title="Questions to start from"
+          description="Open a matter to see what to ask for."
+        >
           <div className="grid grid-cols-1 items-start gap-x-10 md:grid-cols-2">
             {QUESTION_SETS.map(({ id, title, questions }) => (
               <details key={id} className="border-t">

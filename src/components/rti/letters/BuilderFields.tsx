@@ -17,14 +17,38 @@ export function BuilderFields() {
   return (
     <>
       <SelectField name="kind" label="Letter" options={LETTER_OPTIONS} />
-      <TextField name="authorityName" label="Office that has the records" hint="For example, the roads department of your municipal corporation." />
-      <TextAreaField name="officeAddress" label="Address to send this letter to" rows={2} isOptional />
+      <TextField
+        name="authorityName"
+        label="Office that has the records"
+        hint="For example, the roads department of your municipal corporation."
+      />
+      <TextAreaField
+        name="officeAddress"
+        label="Address to send this letter to"
+        rows={2}
+        isOptional
+      />
       <TextField name="subject" label="Subject" />
-      <TextAreaField name="questions" label="Questions" hint="Write one question on each line." rows={8} />
+      <TextAreaField
+        name="questions"
+        label="Questions"
+        hint="Write one question on each line."
+        rows={8}
+      />
       {kind === 'application' ? <ApplicationFields /> : <AppealFields />}
       <TextField name="applicantName" label="Your name" {...PRIVATE_FIELD} />
-      <TextAreaField name="applicantAddress" label="Your postal address" rows={2} {...PRIVATE_FIELD} />
-      <TextField name="applicantContact" label="Your phone or e-mail" isOptional {...PRIVATE_FIELD} />
+      <TextAreaField
+        name="applicantAddress"
+        label="Your postal address"
+        rows={2}
+        {...PRIVATE_FIELD}
+      />
+      <TextField
+        name="applicantContact"
+        label="Your phone or e-mail"
+        isOptional
+        {...PRIVATE_FIELD}
+      />
     </>
   )
 }
@@ -41,19 +65,44 @@ function ApplicationFields() {
   return (
     <>
       <details className="border px-3">
-        <summary className="cursor-pointer py-3 text-sm font-semibold text-action">Add ready-made questions</summary>
+        <summary className="cursor-pointer py-3 text-sm font-semibold text-action">
+          Add ready-made questions
+        </summary>
         <div className="flex flex-wrap gap-2 pb-3">
           {QUESTION_SETS.map((set) => (
-            <Button key={set.id} variant="secondary" size="small" onClick={() => addQuestionSet(set)}>
+            <Button
+              key={set.id}
+              variant="secondary"
+              size="small"
+              onClick={() => addQuestionSet(set)}
+            >
               {set.title}
             </Button>
           ))}
         </div>
       </details>
-      <TextField name="feeRupees" label="Fee in rupees" type="number" min={0} hint="The central fee is ₹10. Ask the office for your state’s fee." isOptional />
-      <TextField name="wordLimit" label="Word limit" type="number" min={1} hint="It is ordinarily 500 for central offices, and 150 in Maharashtra." isOptional />
+      <TextField
+        name="feeRupees"
+        label="Fee in rupees"
+        type="number"
+        min={0}
+        hint="The central fee is ₹10. Ask the office for your state’s fee."
+        isOptional
+      />
+      <TextField
+        name="wordLimit"
+        label="Word limit"
+        type="number"
+        min={1}
+        hint="It is ordinarily 500 for central offices, and 150 in Maharashtra."
+        isOptional
+      />
       <PovertyLineField />
-      <CheckboxField name="isLifeOrLiberty" label="It concerns a person’s life or liberty" hint="The reply is then due in 48 hours." />
+      <CheckboxField
+        name="isLifeOrLiberty"
+        label="It concerns a person’s life or liberty"
+        hint="The reply is then due in 48 hours."
+      />
     </>
   )
 }
@@ -64,20 +113,43 @@ function AppealFields() {
   return (
     <>
       <TextField name="filedOn" label="Date of the application" type="date" />
-      <TextField name="registrationNumber" label="Registration or postal number" isOptional {...PRIVATE_FIELD} />
-      {kind !== 'no_reply_appeal' && <TextField name="repliedOn" label="Date you received the reply" type="date" isOptional={isSecondAppeal} />}
-      {kind === 'refusal_appeal' && <TextField name="clause" label="Section that the refusal cites" isOptional />}
+      <TextField
+        name="registrationNumber"
+        label="Registration or postal number"
+        isOptional
+        {...PRIVATE_FIELD}
+      />
+      {kind !== 'no_reply_appeal' && (
+        <TextField
+          name="repliedOn"
+          label="Date you received the reply"
+          type="date"
+          isOptional={isSecondAppeal}
+        />
+      )}
+      {kind === 'refusal_appeal' && (
+        <TextField name="clause" label="Section that the refusal cites" isOptional />
+      )}
       {isSecondAppeal && (
         <>
           <TextField name="firstAppealOn" label="Date of the first appeal" type="date" />
-          <TextField name="decidedOn" label="Date you received the decision" type="date" isOptional />
+          <TextField
+            name="decidedOn"
+            label="Date you received the decision"
+            type="date"
+            isOptional
+          />
           <SelectField name="level" label="The office belongs to" options={LEVEL_OPTIONS} />
         </>
       )}
       <CheckboxField
         name="isLate"
         label="The time limit for this appeal has passed"
-        hint={isSecondAppeal ? 'It is 90 days from the decision, or from the day the decision was due.' : 'It is 30 days from the reply, or from the day the reply was due.'}
+        hint={
+          isSecondAppeal
+            ? 'It is 90 days from the decision, or from the day the decision was due.'
+            : 'It is 30 days from the reply, or from the day the reply was due.'
+        }
       />
       {isLate && <DelayReasonField />}
     </>

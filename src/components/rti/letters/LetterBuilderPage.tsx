@@ -27,7 +27,11 @@ export default function LetterBuilderPage() {
 function LetterBuilder({ topic }: { topic: string }) {
   const set = QUESTION_SETS.find(({ id }) => id === topic)
   const form = useForm({
-    defaultValues: { ...EMPTY_LETTER_VALUES, subject: set?.title ?? '', questions: set?.questions.join('\n') ?? '' },
+    defaultValues: {
+      ...EMPTY_LETTER_VALUES,
+      subject: set?.title ?? '',
+      questions: set?.questions.join('\n') ?? '',
+    },
   })
   return (
     <LetterForm form={form}>

@@ -48,7 +48,10 @@ export function LetterForm({ form, fixedValues, children }: LetterFormProps) {
           <Button variant="secondary" onClick={() => copyText(wholeText, 'Copied the letter')}>
             <Copy aria-hidden /> Copy the letter
           </Button>
-          <Button variant="secondary" onClick={() => copyText(letter.body, 'Copied the text without the addresses')}>
+          <Button
+            variant="secondary"
+            onClick={() => copyText(letter.body, 'Copied the text without the addresses')}
+          >
             <Copy aria-hidden /> Copy for a portal
           </Button>
         </>
@@ -78,11 +81,15 @@ export function LetterForm({ form, fixedValues, children }: LetterFormProps) {
             wordLimit={values.kind === 'application' ? Number(values.wordLimit) : 0}
           />
           {PLACEHOLDER.test(letter.body) && (
-            <Notice tone="warning">Replace the words in [square brackets] with your own details.</Notice>
+            <Notice tone="warning">
+              Replace the words in [square brackets] with your own details.
+            </Notice>
           )}
           {edits && (
             <Notice>
-              <p className="mb-2">The parts that you changed by hand no longer follow the fields.</p>
+              <p className="mb-2">
+                The parts that you changed by hand no longer follow the fields.
+              </p>
               <Button variant="secondary" size="small" onClick={() => setEdits(undefined)}>
                 <Undo2 aria-hidden /> Discard my changes
               </Button>

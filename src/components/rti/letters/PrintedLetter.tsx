@@ -9,7 +9,10 @@ const PRINT_STYLES = `
 export function PrintedLetter({ text }: { text: string }) {
   if (!useIsHydrated()) return null
   return createPortal(
-    <div id="printed-letter" className="hidden text-[11pt] leading-normal wrap-anywhere whitespace-pre-wrap text-strong print:block">
+    <div
+      id="printed-letter"
+      className="hidden text-[11pt] leading-normal wrap-anywhere whitespace-pre-wrap text-strong print:block"
+    >
       <style>{PRINT_STYLES}</style>
       {text}
     </div>,

@@ -32,7 +32,9 @@ export function RequestLetters({ request }: RequestLettersProps) {
 }
 
 function RecordLetterForm({ request }: RequestLettersProps) {
-  const form = useForm({ defaultValues: { ...EMPTY_LETTER_VALUES, kind: suggestLetterKind(request) } })
+  const form = useForm({
+    defaultValues: { ...EMPTY_LETTER_VALUES, kind: suggestLetterKind(request) },
+  })
   const kind = useWatch({ control: form.control, name: 'kind' })
   const facts = buildRecordFacts(request, kind, getCurrentDate())
   const wordLimit = String(request.authority.word_limit ?? '')

@@ -41,7 +41,12 @@ const OUTLINES: Record<LetterKind, (facts: LetterFacts) => Outline> = {
   ],
   no_reply_appeal: (facts) => outlineFirstAppeal(facts, ['noReplyGround', 'noReplyRelief']),
   refusal_appeal: (facts) =>
-    outlineFirstAppeal(facts, ['refusal', facts.clause && 'citedClause', 'refusalGround', 'refusalRelief']),
+    outlineFirstAppeal(facts, [
+      'refusal',
+      facts.clause && 'citedClause',
+      'refusalGround',
+      'refusalRelief',
+    ]),
   incomplete_appeal: (facts) => outlineFirstAppeal(facts, ['incompleteGround', 'incompleteRelief']),
   second_appeal: (facts) => [
     'secondAppealSubject',
@@ -61,18 +66,29 @@ export function buildLetter(facts: LetterFacts): Letter {
   const formattedFacts = formatFacts(facts)
   const paragraphs = OUTLINES[facts.kind](facts).flatMap((name) => {
     if (!name) return []
-    return name === 'questions' ? numberQuestions(facts.questions) : PARAGRAPHS[name](formattedFacts)
+    return name === 'questions'
+      ? numberQuestions(facts.questions)
+      : PARAGRAPHS[name](formattedFacts)
   })
   return {
-    addressee: joinLines([PARAGRAPHS.to(), ...listOfficeLines(formattedFacts), facts.officeAddress || BLANK]),
+    addressee: joinLines([
+      PARAGRAPHS.to(),
+      ...listOfficeLines(formattedFacts),
+      facts.officeAddress || BLANK,
+    ]),
     body: paragraphs.join('\n\n'),
-    signature: joinLines([PARAGRAPHS.signature(formattedFacts), facts.applicantContact, PARAGRAPHS.date()]),
+    signature: joinLines([
+      PARAGRAPHS.signature(formattedFacts),
+      facts.applicantContact,
+      PARAGRAPHS.date(),
+    ]),
   }
 }
 
 function formatFacts(facts: LetterFacts): LetterFacts {
   const formattedFacts = { ...facts }
-  for (const name of DATE_NAMES) formattedFacts[name] = facts[name] ? formatDate(facts[name]) : BLANK
+  for (const name of DATE_NAMES)
+    formattedFacts[name] = facts[name] ? formatDate(facts[name]) : BLANK
   for (const name of REQUIRED_TEXT_NAMES) formattedFacts[name] = facts[name].trim() || BLANK
   return formattedFacts
 }
@@ -81,7 +97,8 @@ function listOfficeLines({ kind, level, officeTitle, authorityName }: LetterFact
   if (kind === 'second_appeal') {
     return [level === 'central' ? PARAGRAPHS.centralCommission() : PARAGRAPHS.stateCommission()]
   }
-  const role = kind === 'application' ? PARAGRAPHS.informationOfficer() : PARAGRAPHS.appellateAuthority()
+  const role =
+    kind === 'application' ? PARAGRAPHS.informationOfficer() : PARAGRAPHS.appellateAuthority()
   return [officeTitle || role, authorityName]
 }
 

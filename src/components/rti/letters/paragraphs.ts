@@ -33,7 +33,8 @@ export const PARAGRAPHS = {
     'I have received no decision within the time that the Act allows. Under section 7(2), my request is deemed to have been refused.',
   noReplyRelief: () =>
     'I request you to direct the officer to provide the information at once, and free of charge under section 7(6).',
-  refusal: ({ repliedOn }: LetterFacts) => `The reply that I received on ${repliedOn} refused the information.`,
+  refusal: ({ repliedOn }: LetterFacts) =>
+    `The reply that I received on ${repliedOn} refused the information.`,
   citedClause: ({ clause }: LetterFacts) => `The reply relied on this provision: ${clause}.`,
   refusalGround: () =>
     'I contest the refusal. Section 7(8) requires the officer to give reasons, and under section 19(5) the officer must prove that the refusal was justified. Even if a part of a record is exempt, section 10 allows the rest to be provided.',

@@ -1,9 +1,5 @@
 export type LetterKind =
-  | 'application'
-  | 'no_reply_appeal'
-  | 'refusal_appeal'
-  | 'incomplete_appeal'
-  | 'second_appeal'
+  'application' | 'no_reply_appeal' | 'refusal_appeal' | 'incomplete_appeal' | 'second_appeal'
 
 /** What a letter is filled from. Dates are ISO 8601. Any text or date can be "". */
 export type LetterFacts = {

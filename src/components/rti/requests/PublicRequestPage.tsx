@@ -14,12 +14,16 @@ import { RequestArticle } from './RequestArticle'
 export default function PublicRequestPage() {
   const requestQuery = usePublicRequest(Number(useParams().requestId))
   const request = requestQuery.data
-  if (request?.content) return <RequestArticle chapter={request.chapter} content={request.content} />
+  if (request?.content)
+    return <RequestArticle chapter={request.chapter} content={request.content} />
   if (request?.withdrawal) {
     return (
       <UnavailableRequest title="Request withdrawn">
         <p>{`${request.chapter.name} published an RTI request here on ${formatDate(request.published_at)}. Its text and documents are no longer available.`}</p>
-        <Notice tone="warning" title={`Withdrawn on ${formatDate(request.withdrawal.withdrawn_at)}`}>
+        <Notice
+          tone="warning"
+          title={`Withdrawn on ${formatDate(request.withdrawal.withdrawn_at)}`}
+        >
           {request.withdrawal.reason}
         </Notice>
       </UnavailableRequest>

@@ -29,12 +29,32 @@ export default function PublicRequestsPage() {
   })
   return (
     <>
-      <RtiHeader title="Published RTI requests" description="What our chapters asked, and what the authorities answered." />
+      <RtiHeader
+        title="Published RTI requests"
+        description="What our chapters asked, and what the authorities answered."
+      />
       <PageBody className="gap-4">
         <FilterPanel>
-          <SearchFilter label="Search requests" placeholder="A subject, authority or ward" value={filters.search} onChange={(search) => setFilters({ search })} />
-          <SelectFilter label="Chapter" emptyLabel="All chapters" options={useChapterOptions()} value={filters.chapter} onChange={(chapter) => setFilters({ chapter })} />
-          <SelectFilter label="First reply" emptyLabel="Any or none" options={listOptions(OUTCOME_LABELS)} value={filters.outcome} onChange={(outcome) => setFilters({ outcome })} />
+          <SearchFilter
+            label="Search requests"
+            placeholder="A subject, authority or ward"
+            value={filters.search}
+            onChange={(search) => setFilters({ search })}
+          />
+          <SelectFilter
+            label="Chapter"
+            emptyLabel="All chapters"
+            options={useChapterOptions()}
+            value={filters.chapter}
+            onChange={(chapter) => setFilters({ chapter })}
+          />
+          <SelectFilter
+            label="First reply"
+            emptyLabel="Any or none"
+            options={listOptions(OUTCOME_LABELS)}
+            value={filters.outcome}
+            onChange={(outcome) => setFilters({ outcome })}
+          />
           {filters.authority_id && (
             <Button variant="secondary" onClick={() => setFilters({ authority_id: '' })}>
               <X aria-hidden /> Show all authorities
@@ -48,7 +68,12 @@ export default function PublicRequestsPage() {
           noun="request"
           pageSize={PAGE_SIZE}
           actions={['csv', 'json'].map((format) => (
-            <DownloadLink key={format} href={`/api/rti/requests.${format}?${new URLSearchParams(filters)}`} fileName={`rti-requests.${format}`} label={format.toUpperCase()} />
+            <DownloadLink
+              key={format}
+              href={`/api/rti/requests.${format}?${new URLSearchParams(filters)}`}
+              fileName={`rti-requests.${format}`}
+              label={format.toUpperCase()}
+            />
           ))}
           emptyState={
             <EmptyState

@@ -7,10 +7,16 @@ import { formatDate } from '@/lib/format'
 
 export function PublicTimeline({ content }: { content: PublicRequestContent }) {
   return (
-    <Section title="What happened" description={`The chapter last updated this timeline on ${formatDate(content.updated_at)}.`}>
+    <Section
+      title="What happened"
+      description={`The chapter last updated this timeline on ${formatDate(content.updated_at)}.`}
+    >
       <ol className="divide-y border-y">
         {content.entries.map((entry) => (
-          <li key={entry.id} className="grid grid-cols-[6.5rem_minmax(0,1fr)] items-baseline gap-3 py-3">
+          <li
+            key={entry.id}
+            className="grid grid-cols-[6.5rem_minmax(0,1fr)] items-baseline gap-3 py-3"
+          >
             <time dateTime={entry.date} className="text-sm text-muted">
               {formatDate(entry.date)}
             </time>
@@ -20,7 +26,11 @@ export function PublicTimeline({ content }: { content: PublicRequestContent }) {
               {content.files
                 .filter(({ id }) => entry.file_ids.includes(id))
                 .map((file) => (
-                  <Link key={file.id} to={buildFileLocation(file, null)} className="text-link py-1 text-sm wrap-anywhere">
+                  <Link
+                    key={file.id}
+                    to={buildFileLocation(file, null)}
+                    className="text-link py-1 text-sm wrap-anywhere"
+                  >
                     {file.name}
                   </Link>
                 ))}

@@ -11,14 +11,17 @@ type RelatedRequestsProps = { title: string; chapter?: string; search?: string }
 /** The first three matching requests. It renders nothing if there are none. */
 export function RelatedRequests({ title, chapter = '', search = '' }: RelatedRequestsProps) {
   const query = usePublicRequests({ chapter, search, page_size: 3 })
-  if (hasLoadFailed(query)) return <RetryNotice query={query}>The RTI requests could not be loaded.</RetryNotice>
+  if (hasLoadFailed(query))
+    return <RetryNotice query={query}>The RTI requests could not be loaded.</RetryNotice>
   if (!query.data?.total_count || query.isPlaceholderData) return null
   return (
     <Section
       title={title}
       actions={
         <Button asChild variant="secondary" size="small">
-          <Link to={`/rti/requests?${new URLSearchParams({ chapter, search })}`}>More RTI requests</Link>
+          <Link to={`/rti/requests?${new URLSearchParams({ chapter, search })}`}>
+            More RTI requests
+          </Link>
         </Button>
       }
     >

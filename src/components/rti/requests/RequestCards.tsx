@@ -12,12 +12,19 @@ export function RequestCards({ requests }: { requests: Schemas['PublicRtiResult'
         const path = `/rti/requests/${request.id}`
         const { label, tone } = PUBLIC_STATUSES[request.status]
         return (
-          <article key={request.id} aria-label={request.subject} className="relative flex min-w-0 flex-col border p-5 hover:border-action">
+          <article
+            key={request.id}
+            aria-label={request.subject}
+            className="relative flex min-w-0 flex-col border p-5 hover:border-action"
+          >
             <p>
               <Badge tone={tone}>{label}</Badge>
             </p>
             <h3 className="mt-2 text-xl">
-              <Link to={path} className="after:absolute after:inset-0 hover:text-action hover:underline">
+              <Link
+                to={path}
+                className="after:absolute after:inset-0 hover:text-action hover:underline"
+              >
                 {request.subject}
               </Link>
             </h3>

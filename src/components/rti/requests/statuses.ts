@@ -2,7 +2,10 @@ import type { BadgeTone } from '@/components/ui/Badge'
 import type { PublicRequestContent } from '@/lib/api/rti'
 
 /** A later entry may be private, so a status claims only what the published timeline shows. */
-export const PUBLIC_STATUSES: Record<PublicRequestContent['status'], { label: string; tone: BadgeTone }> = {
+export const PUBLIC_STATUSES: Record<
+  PublicRequestContent['status'],
+  { label: string; tone: BadgeTone }
+> = {
   draft: { label: 'Not filed', tone: 'neutral' },
   awaiting_reply: { label: 'Awaiting reply', tone: 'info' },
   fee_due: { label: 'Fee demanded', tone: 'warning' },

@@ -12,9 +12,23 @@ export function RtiTotals() {
       {(totals) => (
         <StatRow
           stats={[
-            { label: 'Published requests', value: totals.request_count, icon: FileQuestion, detail: `Appealed: ${formatNumber(totals.appeal_count)}` },
-            { label: 'Answered in time', value: formatPercent(totals.in_time_percent), icon: CalendarCheck, detail: `Answered or due: ${formatNumber(totals.due_count)}` },
-            { label: 'Median days to reply', value: formatMedian(totals.median_reply_days), icon: Timer },
+            {
+              label: 'Published requests',
+              value: totals.request_count,
+              icon: FileQuestion,
+              detail: `Appealed: ${formatNumber(totals.appeal_count)}`,
+            },
+            {
+              label: 'Answered in time',
+              value: formatPercent(totals.in_time_percent),
+              icon: CalendarCheck,
+              detail: `Answered or due: ${formatNumber(totals.due_count)}`,
+            },
+            {
+              label: 'Median days to reply',
+              value: formatMedian(totals.median_reply_days),
+              icon: Timer,
+            },
             { label: 'Refusals', value: totals.refusal_count, icon: Ban },
           ]}
         />

@@ -13,7 +13,9 @@ export default function ScoreboardCharts({ rows }: { rows: Schemas['ScoreboardRo
       {CHARTS.map(({ name, title }) => {
         const points = rows.flatMap((row) => {
           const value = row[name]
-          return value === null ? [] : { label: row.chapter_slug ? row.name : `${row.name}, ${row.place}`, value }
+          return value === null
+            ? []
+            : { label: row.chapter_slug ? row.name : `${row.name}, ${row.place}`, value }
         })
         return (
           points.length > 0 && (

@@ -29,8 +29,16 @@ const GROUPS = {
 const GROUP_OPTIONS = Object.entries(GROUPS).map(([value, { label }]) => ({ value, label }))
 const FIGURE_COLUMNS: Column<Row>[] = [
   { header: 'Requests', isNumeric: true, renderCell: (row) => formatNumber(row.request_count) },
-  { header: 'Answered in time', isNumeric: true, renderCell: (row) => formatPercent(row.in_time_percent) },
-  { header: 'Median days to reply', isNumeric: true, renderCell: (row) => formatMedian(row.median_reply_days) },
+  {
+    header: 'Answered in time',
+    isNumeric: true,
+    renderCell: (row) => formatPercent(row.in_time_percent),
+  },
+  {
+    header: 'Median days to reply',
+    isNumeric: true,
+    renderCell: (row) => formatMedian(row.median_reply_days),
+  },
   { header: 'Refusals', isNumeric: true, renderCell: (row) => formatNumber(row.refusal_count) },
   { header: 'Appeals', isNumeric: true, renderCell: (row) => formatNumber(row.appeal_count) },
 ]
@@ -48,31 +56,67 @@ function renderName({ id, name, place, chapter_slug }: Row) {
 }
 
 export default function ScoreboardPage() {
-  const { filters, setFilters, page, listState } = useListFilters({ search: '', group: 'authority' }, { group: Object.keys(GROUPS) })
+  const { filters, setFilters, page, listState } = useListFilters(
+    { search: '', group: 'authority' },
+    { group: Object.keys(GROUPS) },
+  )
   const group = filters.group as keyof typeof GROUPS
   const { label, ...nouns } = GROUPS[group]
   const scoreboardQuery = useScoreboard({ ...filters, group, page })
   return (
     <>
-      <RtiHeader title="RTI scoreboard" description="How authorities answer. It counts only the requests that our chapters have published, not all that an authority receives." />
+      <RtiHeader
+        title="RTI scoreboard"
+        description="How authorities answer. It counts only the requests that our chapters have published, not all that an authority receives."
+      />
       <PageBody>
         <RtiTotals />
         <div className="flex flex-col gap-4">
           <FilterPanel>
-            <SearchFilter label="Search the scoreboard" value={filters.search} onChange={(search) => setFilters({ search })} />
-            <SelectFilter label="Compare by" options={GROUP_OPTIONS} value={group} onChange={(group) => setFilters({ group })} />
+            <SearchFilter
+              label="Search the scoreboard"
+              value={filters.search}
+              onChange={(search) => setFilters({ search })}
+            />
+            <SelectFilter
+              label="Compare by"
+              options={GROUP_OPTIONS}
+              value={group}
+              onChange={(group) => setFilters({ group })}
+            />
           </FilterPanel>
           <PagedList
             query={scoreboardQuery}
             state={{ ...listState, isFiltered: filters.search !== '' }}
             {...nouns}
-            actions={<DownloadLink href={`/api/rti/scoreboard.csv?${new URLSearchParams(filters)}`} fileName="rti-scoreboard.csv" label="CSV" />}
-            emptyState={<EmptyState icon={FileQuestion} title="Nothing to compare yet" description="The scoreboard fills as chapters publish their requests." />}
+            actions={
+              <DownloadLink
+                href={`/api/rti/scoreboard.csv?${new URLSearchParams(filters)}`}
+                fileName="rti-scoreboard.csv"
+                label="CSV"
+              />
+            }
+            emptyState={
+              <EmptyState
+                icon={FileQuestion}
+                title="Nothing to compare yet"
+                description="The scoreboard fills as chapters publish their requests."
+              />
+            }
           >
-            {(rows) => <DataTable caption="RTI scoreboard" columns={[{ header: label, renderCell: renderName }, ...FIGURE_COLUMNS]} rows={rows} getRowKey={(row) => row.id} />}
+            {(rows) => (
+              <DataTable
+                caption="RTI scoreboard"
+                columns={[{ header: label, renderCell: renderName }, ...FIGURE_COLUMNS]}
+                rows={rows}
+                getRowKey={(row) => row.id}
+              />
+            )}
           </PagedList>
         </div>
-        <Suspense>{scoreboardQuery.data && <ScoreboardCharts rows={scoreboardQuery.data.items} />}</Suspense>
+        <Suspense>
+          {scoreboardQuery.data && <ScoreboardCharts rows={scoreboardQuery.data.items} />}
+        </Suspense>
         <Section title="What each figure means">
           <DefinitionList definitions={DEFINITIONS} />
         </Section>

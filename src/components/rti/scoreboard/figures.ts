@@ -18,9 +18,13 @@ export const DEFINITIONS = [
   },
   {
     label: 'Median days to reply',
-    definition: 'Half of the first replies came within this many days of filing. It is shown from five replies up.',
+    definition:
+      'Half of the first replies came within this many days of filing. It is shown from five replies up.',
   },
-  { label: 'Refusals', definition: 'Requests whose first reply was a refusal. Silence is not counted here.' },
+  {
+    label: 'Refusals',
+    definition: 'Requests whose first reply was a refusal. Silence is not counted here.',
+  },
   { label: 'Appeals', definition: 'Requests in which a first appeal was filed.' },
   { label: 'City', definition: 'The city of the chapter that asked, wherever the authority is.' },
 ]

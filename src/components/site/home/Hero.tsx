@@ -38,6 +38,9 @@ export function Hero() {
             <Button asChild variant="inverse">
               <Link to="/start-chapter">Start a Chapter</Link>
             </Button>
+            <Link to="/rti" className="py-3 text-sm font-semibold underline">
+              Ask for a public record
+            </Link>
           </div>
         </div>
         <svg

@@ -1,6 +1,7 @@
 from typing import Annotated
 
 from fastapi import APIRouter, Query, Request, Response
+from fastapi.responses import StreamingResponse
 
 from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope, stream_list_envelope
@@ -29,7 +30,6 @@ from civic_transparency.features.rti.public.scoreboard import (
     render_scoreboard_csv,
 )
 from civic_transparency.services.spreadsheets.export import MEDIA_TYPES
-from fastapi.responses import StreamingResponse
 
 router = APIRouter(prefix="/rti", tags=["rti"])
 

@@ -96,7 +96,7 @@ def select_groups(filters: ScoreboardFilters) -> Select[*tuple[Any, ...]]:
             select(counts.c.id, city, Chapter.state.label("place"))
             .add_columns(Chapter.slug.label("chapter_slug"))
             .join_from(counts, Chapter, Chapter.id == counts.c.id)
-            .where(build_search_filter(Chapter.search_text, filters.search))
+            .where(city.icontains(filters.search, autoescape=True))
         )
     return statement.order_by(counts.c.request_count.desc(), "name", counts.c.id)
 

@@ -11,10 +11,12 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import format_date_time
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.fields import RecordId, Slug
+from civic_transparency.features.rti.public.reading import IS_PUBLIC_REQUEST
 from civic_transparency.features.site.pages.previews import SITE_NAME, Preview
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.reports import Report
+from civic_transparency.models.rti import RtiAuthority, RtiPublication
 from civic_transparency.services.access.records import get_publisher, get_record
 from civic_transparency.services.national_office import (
     IS_LISTED_CHAPTER,
@@ -22,6 +24,9 @@ from civic_transparency.services.national_office import (
 from civic_transparency.services.public_events import IS_PUBLIC_EVENT, get_public_event
 
 Key = TypeVar("Key")
+
+# Leaves room for events among the 50,000 URLs of the sitemap.
+MAX_SITEMAP_REQUEST_COUNT = 30_000
 
 
 @dataclass(frozen=True)
@@ -54,6 +59,17 @@ def load_report_preview(session: Session, report_id: int) -> Preview:
     return Preview(f"{report.title} · {SITE_NAME}", report.summary)
 
 
+def load_rti_preview(session: Session, request_id: int) -> Preview:
+    publication = get_record(session, RtiPublication, request_id)
+    if publication.withdrawn_at:
+        return Preview(f"Request withdrawn · {SITE_NAME}", "This RTI request has been withdrawn.")
+    authority = session.get_one(RtiAuthority, publication.authority_id)
+    return Preview(
+        f"{publication.subject} · {SITE_NAME}",
+        f"An RTI request to {authority.name}, {authority.place}. {publication.questions}",
+    )
+
+
 # In the sitemap's order. Events are last, so that a full sitemap omits the oldest events.
 RECORD_TYPES: dict[str, RecordType[Any]] = {
     "chapter": RecordType(
@@ -65,6 +81,14 @@ RECORD_TYPES: dict[str, RecordType[Any]] = {
         key_adapter=TypeAdapter(RecordId),
         load_preview=load_report_preview,
         select_sitemap_keys=select(Report.id).where(Report.status == "published"),
+    ),
+    "rti_request": RecordType(
+        key_adapter=TypeAdapter(RecordId),
+        load_preview=load_rti_preview,
+        select_sitemap_keys=select(RtiPublication.id)
+        .where(IS_PUBLIC_REQUEST)
+        .order_by(RtiPublication.published_at.desc())
+        .limit(MAX_SITEMAP_REQUEST_COUNT),
     ),
     "event": RecordType(
         key_adapter=TypeAdapter(RecordId),
