@@ -7,6 +7,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_time
 from civic_transparency.models.members import Member, MemberRole
+from civic_transparency.models.roster import MemberTag
 from civic_transparency.services.codes.public_forms import NOTICE_VERSION
 from dev.demo.chapters import get_chapter
 
@@ -42,6 +43,7 @@ PHONE_ONLY_NAMES_BY_SLUG = {
 }
 COORDINATOR_DESIGNATIONS = ["Secretary", "RTI clinic lead", "Ward budget lead"]
 HISTORY_DAYS = 540
+SKILL_TAGS = ["Skills: RTI drafting", "Skills: Translation", "Skills: Posters"]
 
 
 def seed_members(session: Session) -> None:
@@ -50,6 +52,10 @@ def seed_members(session: Session) -> None:
     random.shuffle(names)
     for slug, (approved_count, pending_count) in COUNTS_BY_SLUG.items():
         chapter = get_chapter(session, slug)
+        chapter.welcome_text = (
+            "Welcome! Come to the next meeting, and bring a question about your ward."
+        )
+        chapter.group_url = f"https://example.org/groups/{slug}"
         roles = session.scalars(select(MemberRole).filter_by(chapter_id=chapter.id))
         role_ids = {role.name: role.id for role in roles}
         phone_only_names = PHONE_ONLY_NAMES_BY_SLUG[slug]
@@ -73,6 +79,28 @@ def seed_members(session: Session) -> None:
             else:
                 set_approved_history(member, random, index=index, member_count=approved_count)
             session.add(member)
+    session.flush()
+    seed_tags(session)
+    seed_phone_request(session)
+
+
+def seed_tags(session: Session) -> None:
+    for member_id in session.scalars(select(Member.id).filter_by(status="active")).all():
+        session.add(MemberTag(member_id=member_id, name=f"Ward: {member_id % 5 + 1}"))
+        if member_id % 4 == 0:
+            session.add(MemberTag(member_id=member_id, name=SKILL_TAGS[member_id % 3]))
+
+
+def seed_phone_request(session: Session) -> None:
+    chapter = get_chapter(session, "delhi")
+    role_id = session.scalar(
+        select(MemberRole.id).filter_by(chapter_id=chapter.id, is_default=True)
+    )
+    member = Member(
+        chapter_id=chapter.id, member_role_id=role_id, name="कमला यादव", phone="+911155500119"
+    )
+    set_pending_history(member, Random(1))
+    session.add(member)
     session.flush()
 
 

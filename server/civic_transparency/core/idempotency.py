@@ -19,6 +19,7 @@ from typing import Annotated, Any
 from cryptography.fernet import Fernet
 from fastapi import Depends, Header, Request, Response
 from pydantic import BaseModel
+from pydantic_core import to_json
 from sqlalchemy import delete, update
 from sqlalchemy.orm import Session
 
@@ -103,8 +104,8 @@ def idempotent(handler: Callable[..., BaseModel]) -> Callable[..., Any]:
                 )
                 envelope = handler(**arguments | {"database": database})
                 if database.session:
-                    outcome = json.dumps([input_hash, envelope.model_dump(mode="json")])
-                    store_outcome(database.session, key_hash, cipher.encrypt(outcome.encode()))
+                    outcome = to_json([input_hash, envelope])
+                    store_outcome(database.session, key_hash, cipher.encrypt(outcome))
                 return envelope
         except RepeatedRequestError as repetition:
             first_input_hash, content = json.loads(cipher.decrypt(repetition.encrypted_outcome))

@@ -14,7 +14,7 @@ from civic_transparency.models.members import Member
 from civic_transparency.services.access.dependencies import ChapterAccess
 
 # Bounds a statement's parameters, of which SQLite allows 32,766, and a transaction's duration.
-BATCH_SIZE = 5000
+BATCH_SIZE = 2500
 # The longest sleep of SQLite's busy handler, so that a writer in another process gets the lock.
 BATCH_INTERVAL_SECONDS = 0.1
 

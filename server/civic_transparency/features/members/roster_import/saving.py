@@ -4,7 +4,7 @@ from collections.abc import Iterable
 from itertools import islice
 from typing import Any
 
-from sqlalchemy import Insert, bindparam, delete, func, insert, select, update
+from sqlalchemy import JSON, Insert, bindparam, delete, func, insert, literal_column, select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
@@ -37,7 +37,15 @@ def save_plan(session: Session, access: ChapterAccess, plan: ImportPlan) -> None
 
 def insert_members(session: Session, plan: ImportPlan, *, chapter_id: int) -> None:
     previous_max_id = session.scalar(select(func.max(Member.id))) or 0
-    statement = insert(Member).values(chapter_id=chapter_id, created_at=get_current_time())
+    # As a parameter, the empty list would be serialised again for each row.
+    empty_json_list = literal_column("'[]'", JSON)
+    statement = insert(Member).values(
+        chapter_id=chapter_id,
+        created_at=get_current_time(),
+        version=literal_column("1"),
+        previous_emails=empty_json_list,
+        previous_names_and_phones=empty_json_list,
+    )
     insert_rows(session, statement, plan.new_members)
     member_ids = session.scalars(
         select(Member.id).where(Member.id > previous_max_id).order_by(Member.id)
