@@ -50,7 +50,12 @@ def fill_tables(connection):
             columns = [
                 column for column in table.c if row_id != SPARSE_ROW_ID or not column.nullable
             ]
-            values = {column.name: build_value(column, row_id) for column in columns}
+            # The database issues the id, equal to row_id, so that its sequence advances.
+            values = {
+                column.name: build_value(column, row_id)
+                for column in columns
+                if column is not table.autoincrement_column
+            }
             connection.execute(insert(table).values(values))
 
 
