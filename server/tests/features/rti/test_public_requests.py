@@ -4,8 +4,7 @@ import io
 import pytest
 
 from civic_transparency.models.rti import RtiReportLink
-from tests.support.factories import insert_record
-from tests.support.factories import create_report
+from tests.support.factories import create_report, insert_record
 from tests.support.rti_desk import APPLICANT, REGISTRATION_NUMBER, get_data
 from tests.support.rti_factories import (
     FILED,
@@ -124,7 +123,9 @@ def test_calendar_has_only_the_open_deadlines(client):
     assert [line for line in lines if line.startswith("DTSTART")] == ["DTSTART;VALUE=DATE:20260417"]
 
 
-@pytest.mark.parametrize(("status", "link_count"), [("published", 1), ("draft", 0), ("withdrawn", 0)])
+@pytest.mark.parametrize(
+    ("status", "link_count"), [("published", 1), ("draft", 0), ("withdrawn", 0)]
+)
 class TestReportLink:
     @pytest.fixture
     def link(self, database, chapter, status):

@@ -12,7 +12,7 @@ import { PrintedLetter } from './PrintedLetter'
 import type { Letter } from './types'
 
 const PARTS: { name: keyof Letter; label: string; rowCount: number }[] = [
-  { name: 'addressee', label: 'Top of the letter', rowCount: 4 },
+  { name: 'addressee', label: 'Top of the letter', rowCount: 6 },
   { name: 'body', label: 'Text of the letter', rowCount: 20 },
   { name: 'signature', label: 'End of the letter', rowCount: 7 },
 ]

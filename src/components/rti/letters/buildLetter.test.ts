@@ -9,7 +9,9 @@ function buildBody(facts: Partial<LetterFacts>) {
 }
 
 test('questions are numbered once', () => {
-  expect(buildBody({ questions: '1) The order\n\n2.5 km of bills' })).toContain('1. The order\n2. 2.5 km of bills')
+  expect(buildBody({ questions: '1) The order\n\n2.5 km of bills' })).toContain(
+    '1. The order\n2. 2.5 km of bills',
+  )
 })
 
 test.each([
@@ -19,7 +21,10 @@ test.each([
   [{ kind: 'no_reply_appeal', filedOn: '2026-03-02' }, 'On 2 Mar 2026 I applied'],
   [{ kind: 'refusal_appeal', clause: '8(1)(d)' }, 'this provision: 8(1)(d)'],
   [{ kind: 'incomplete_appeal', repliedOn: '2026-03-18' }, '18 Mar 2026 is incomplete'],
-  [{ kind: 'no_reply_appeal', isLate: true, delayReason: 'Illness' }, '30 days for this reason: Illness'],
+  [
+    { kind: 'no_reply_appeal', isLate: true, delayReason: 'Illness' },
+    '30 days for this reason: Illness',
+  ],
   [{ kind: 'second_appeal', isLate: true }, 'proviso to section 19(3)'],
   [{ kind: 'second_appeal', decidedOn: '2026-05-05' }, 'the decision on 5 May 2026'],
 ] as const)('a letter from %o says "%s"', (facts, expectedText) => {
@@ -48,4 +53,12 @@ test.each(QUESTION_SETS)('the set $id fits 150 words', ({ title, questions }) =>
   const body = buildBody({ subject: title, questions: questions.join('\n'), feeRupees: '10' })
 
   expect(body.split(/\s+/).length).toBeLessThanOrEqual(150)
+})
+
+test('a first appeal names the appellate authority before its office', () => {
+  const facts = { kind: 'refusal_appeal', officeTitle: 'Deputy Commissioner' } as const
+
+  const letter = buildLetter({ ...EMPTY_LETTER_VALUES, ...facts })
+
+  expect(letter.addressee).toContain('The First Appellate Authority\nDeputy Commissioner')
 })

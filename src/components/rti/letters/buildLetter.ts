@@ -99,7 +99,7 @@ function listOfficeLines({ kind, level, officeTitle, authorityName }: LetterFact
   }
   const role =
     kind === 'application' ? PARAGRAPHS.informationOfficer() : PARAGRAPHS.appellateAuthority()
-  return [officeTitle || role, authorityName]
+  return [role, role.endsWith(officeTitle) ? '' : officeTitle, authorityName]
 }
 
 function numberQuestions(questions: string): string {

@@ -11,8 +11,8 @@ function findLatestEntry({ entries }: RtiRequest, kind: Schemas['ManagedRtiEntry
 export function suggestLetterKind(request: RtiRequest): LetterKind {
   if (findLatestEntry(request, 'first_appeal_filed')) return 'second_appeal'
   const reply = findLatestEntry(request, 'replied')
-  if (reply?.outcome === 'partial') return 'incomplete_appeal'
-  if (reply) return reply.outcome === 'full' ? 'application' : 'refusal_appeal'
+  if (reply?.outcome === 'refused') return 'refusal_appeal'
+  if (reply) return reply.outcome === 'full' ? 'application' : 'incomplete_appeal'
   const isOverdue = request.status === 'reply_overdue' || request.status === 'first_appeal_missed'
   return isOverdue ? 'no_reply_appeal' : 'application'
 }
