@@ -90,6 +90,8 @@ test('a file with open findings keeps the request private', async ({ page }) => 
   await getButton(page, 'Publish').click()
 
   await expect(page.getByRole('alert')).toContainText('remove or confirm each finding')
+  // axe counts a tab that has scrolled partly under the fixed header as too small.
+  await page.evaluate(() => window.scrollTo(0, 0))
   await expectAccessibleLayout(page)
 })
 

@@ -6,6 +6,7 @@ from sqlalchemy import event as sqlalchemy_event
 from tests.support import community_factories, factories
 from tests.support.event_factories import create_rsvp
 from tests.support.route_table import API_ROUTES
+from tests.support.rti_factories import create_rti_publication, create_rti_request
 
 UNPAGED_PATHS = [
     "/api/chapters",
@@ -17,6 +18,7 @@ UNPAGED_PATHS = [
     "/api/admin/roles",
     "/api/admin/chapters/{chapter_id}/member-roles",
     "/api/admin/chapters/{chapter_id}/overview",
+    "/api/admin/chapters/{chapter_id}/rti/summary",
 ]
 PAGED_PATHS = [route.path for route in API_ROUTES if "page" in route.query_schemas]
 
@@ -28,6 +30,7 @@ def add_one_record_of_each_kind(database, client, *, chapter, event, index):
     create_rsvp(database, event)
     create_rsvp(database, factories.create_event(database, chapter))
     factories.create_report(database, chapter)
+    create_rti_publication(database, create_rti_request(database, chapter))
     community_factories.create_post(database, member)
     community_factories.create_contact_message(database)
     community_factories.create_contact_message(database, chapter)

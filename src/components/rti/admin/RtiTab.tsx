@@ -113,20 +113,20 @@ function DeskLinks() {
       {canEdit && (
         <Button asChild>
           <Link to={`${basePath}/rti/new`}>
-            <Plus aria-hidden /> Add a request
+            <Plus aria-hidden className="max-sm:hidden" /> Add a request
           </Link>
         </Button>
       )}
       {canEdit && (
         <Button asChild variant="secondary">
           <Link to={`${basePath}/rti/import`}>
-            <Upload aria-hidden /> Import
+            <Upload aria-hidden className="max-sm:hidden" /> Import
           </Link>
         </Button>
       )}
       <Button asChild variant="secondary">
         <Link to={`${basePath}/rti/authorities`}>
-          <Landmark aria-hidden /> Authorities
+          <Landmark aria-hidden className="max-sm:hidden" /> Authorities
         </Link>
       </Button>
     </>
