@@ -89,7 +89,14 @@ def test_admin_with_every_other_permission_gets_403(site, route):
     assert get_status(site, route, site.tokens_by_permissions[other_permissions]) == 403
 
 
-@parametrize_routes([route for route in CHAPTER_ROUTES if len(route.path_schemas) > 1])
+# An RTI authority belongs to no chapter.
+@parametrize_routes(
+    [
+        route
+        for route in CHAPTER_ROUTES
+        if route.path_schemas.keys() - {"chapter_id", "authority_id"}
+    ]
+)
 def test_record_of_another_chapter_under_own_chapter_path_gets_404(site, route):
     request = replace(build_valid_request(route, site.samples), token=site.other_chapter_token)
 

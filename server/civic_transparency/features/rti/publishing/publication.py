@@ -14,7 +14,10 @@ from civic_transparency.features.rti.applicants import (
 )
 from civic_transparency.features.rti.deadlines.timeline import require_possible_timeline
 from civic_transparency.features.rti.publishing.indexing import index_publication
-from civic_transparency.features.rti.publishing.schemas import RtiPublicationRequest
+from civic_transparency.features.rti.publishing.schemas import (
+    RtiPublicationChoice,
+    RtiPublicationRequest,
+)
 from civic_transparency.features.rti.publishing.snapshot import write_snapshot
 from civic_transparency.models.rti import RtiEntry, RtiPublication, RtiRequest
 from civic_transparency.services.storage.findings import find_matches
@@ -28,7 +31,7 @@ COMPARED_COLUMNS = (
 COMPARED_ENTRY_KEYS = ("id", "kind", "date", "outcome", "clause")
 
 
-def list_chosen_entries(request: RtiRequest, choice: RtiPublicationRequest) -> list[RtiEntry]:
+def list_chosen_entries(request: RtiRequest, choice: RtiPublicationChoice) -> list[RtiEntry]:
     entries = [entry for entry in request.entries if entry.id in choice.entry_ids]
     kinds = {entry.kind for entry in entries}
     if "filed" not in kinds:
@@ -50,7 +53,7 @@ def list_text_matches(request: RtiRequest, texts: dict[str, str]) -> list[str]:
     return list(dict.fromkeys(values))
 
 
-def check_publication(request: RtiRequest, choice: RtiPublicationRequest) -> list[str]:
+def check_publication(request: RtiRequest, choice: RtiPublicationChoice) -> list[str]:
     texts = choice.model_dump(include={"subject", "questions", "ward", "correction_note"})
     clauses = "\n".join(entry.clause for entry in list_chosen_entries(request, choice))
     return list_text_matches(request, texts | {"entry_ids": clauses})

@@ -12,7 +12,10 @@ from civic_transparency.features.rti.publishing.publication import (
     check_publication,
     publish_request,
 )
-from civic_transparency.features.rti.publishing.schemas import RtiPublicationRequest
+from civic_transparency.features.rti.publishing.schemas import (
+    RtiPublicationChoice,
+    RtiPublicationRequest,
+)
 from civic_transparency.features.rti.publishing.withdrawal import (
     erase_withdrawn_content,
     withdraw_request,
@@ -27,7 +30,7 @@ router = APIRouter(prefix=RTI_PATH + "/requests/{request_id}/publication", tags=
 
 @router.post("/check")
 def check_rti_publication(
-    access: ContentManager, request_id: RecordId, body: RtiPublicationRequest, database: DatabaseDep
+    access: ContentManager, request_id: RecordId, body: RtiPublicationChoice, database: DatabaseDep
 ) -> Envelope[list[str]]:
     """Returns the words and numbers that must be confirmed. Stores nothing."""
     with database.begin_read() as session:
