@@ -14,6 +14,7 @@ from civic_transparency.core.envelope import ErrorEnvelope
 from civic_transparency.core.error_handlers import register_error_handlers
 from civic_transparency.core.middleware import (
     HeadRequestMiddleware,
+    LanguageMiddleware,
     RequestLogMiddleware,
     SecurityHeadersMiddleware,
 )
@@ -75,6 +76,7 @@ def create_app(settings: Settings) -> FastAPI:
     # The middleware added last runs first.
     app.add_middleware(BodyLimitMiddleware)
     app.add_middleware(RequestLogMiddleware)
+    app.add_middleware(LanguageMiddleware)
     app.add_middleware(HeadRequestMiddleware)
     app.add_middleware(SecurityHeadersMiddleware, is_https=settings.site_url.scheme == "https")
     if settings.trusted_proxies:

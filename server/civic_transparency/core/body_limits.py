@@ -6,6 +6,7 @@ from starlette.datastructures import Headers
 from starlette.exceptions import HTTPException
 from starlette.types import ASGIApp, Message, Receive, Scope, Send
 
+from civic_transparency.core.translation import gettext, gettext_noop
 from civic_transparency.core.units import BYTES_PER_MEGABYTE
 
 
@@ -17,10 +18,12 @@ class BodyLimit:
     def check_size(self, size_bytes: int) -> None:
         # FastAPI turns any other exception during its read of a JSON body into a 400.
         if size_bytes > self.max_bytes:
-            raise HTTPException(413, self.message)
+            raise HTTPException(413, gettext(self.message))
 
 
-DEFAULT_BODY_LIMIT = BodyLimit(BYTES_PER_MEGABYTE, "This request is larger than the 1 MB limit.")
+DEFAULT_BODY_LIMIT = BodyLimit(
+    BYTES_PER_MEGABYTE, gettext_noop("This request is larger than the 1 MB limit.")
+)
 
 
 class BodyLimitMiddleware:

@@ -6,6 +6,8 @@ from typing import Annotated, Any
 
 from pydantic import AfterValidator
 
+from civic_transparency.core.translation import gettext
+
 
 def load_bundled_data(file_name: str) -> Any:
     return json.loads(files("civic_transparency").joinpath("data", file_name).read_bytes())
@@ -16,7 +18,7 @@ STATE_NAMES: list[str] = load_bundled_data("states.json")["states"]
 
 def require_known_state(state: str) -> str:
     if state not in STATE_NAMES:
-        raise ValueError("Choose a state or union territory from the list.")
+        raise ValueError(gettext("Choose a state or union territory from the list."))
     return state
 
 

@@ -18,11 +18,3 @@ def get_current_date() -> date:
 def get_day_start(day: date) -> datetime:
     """Return the midnight in IST that begins day."""
     return datetime.combine(day, time.min, IST)
-
-
-def format_date_time(instant: datetime) -> str:
-    """Format instant in IST, as in "4 Mar 2027, 6:30 pm"."""
-    local_time = instant.astimezone(IST)
-    period = "am" if local_time.hour < 12 else "pm"
-    hour = local_time.hour % 12 or 12
-    return f"{local_time.day} {local_time:%b %Y}, {hour}:{local_time:%M} {period}"

@@ -23,22 +23,22 @@ from civic_transparency.core.errors import (
     StaleVersionError,
     UnavailableError,
 )
+from civic_transparency.core.translation import gettext, gettext_noop
 
 logger = logging.getLogger(__name__)
 
 # Pydantic error type -> text for the user, formatted with the error's context.
 VALIDATION_MESSAGES = {
-    "missing": "This field is required.",
-    "string_too_short": "Use at least {min_length} characters.",
-    "string_too_long": "Use at most {max_length} characters.",
-    "too_long": "This is over the limit of {max_length}.",
-    "too_short": "Choose at least {min_length}.",
-    "greater_than_equal": "This must be {ge} or more.",
-    "less_than_equal": "This must be {le} or less.",
-    "int_parsing": "Enter a whole number.",
-    "int_type": "Enter a whole number.",
-    "literal_error": "Choose one of the listed options.",
-    "value_error": "{error}",
+    "missing": gettext_noop("This field is required."),
+    "string_too_short": gettext_noop("Use at least {min_length} characters."),
+    "string_too_long": gettext_noop("Use at most {max_length} characters."),
+    "too_long": gettext_noop("This is over the limit of {max_length}."),
+    "too_short": gettext_noop("Choose at least {min_length}."),
+    "greater_than_equal": gettext_noop("This must be {ge} or more."),
+    "less_than_equal": gettext_noop("This must be {le} or less."),
+    "int_parsing": gettext_noop("Enter a whole number."),
+    "int_type": gettext_noop("Enter a whole number."),
+    "literal_error": gettext_noop("Choose one of the listed options."),
 }
 
 
@@ -69,8 +69,11 @@ def describe_exception(error: BaseException) -> str:
 
 
 def describe_validation_error(error: Mapping[str, Any]) -> str:
-    template = VALIDATION_MESSAGES.get(error["type"], "This value is not valid.")
-    return template.format(**error.get("ctx", {}))
+    # A validator has already translated the message of its ValueError.
+    if error["type"] == "value_error":
+        return str(error["ctx"]["error"])
+    template = VALIDATION_MESSAGES.get(error["type"], gettext_noop("This value is not valid."))
+    return gettext(template, **error.get("ctx", {}))
 
 
 def register_error_handlers(app: FastAPI) -> None:
@@ -102,13 +105,13 @@ def register_error_handlers(app: FastAPI) -> None:
         _request: Request, error: RequestValidationError
     ) -> JSONResponse:
         if any(item["loc"][0] == "path" for item in error.errors()):
-            return build_error_response(404, NotFoundError.default_message)
+            return build_error_response(404, NotFoundError().message)
         # loc is ("body", "sources", 0, "url"); the form's field name is "sources.0.url".
         field_errors = {
             ".".join(map(str, item["loc"][1:])): describe_validation_error(item)
             for item in error.errors()
         }
-        message = field_errors.pop("", "Please correct the highlighted fields.")
+        message = field_errors.pop("", gettext("Please correct the highlighted fields."))
         return build_error_response(422, message, field_errors=field_errors)
 
     @app.exception_handler(HTTPException)
@@ -117,11 +120,11 @@ def register_error_handlers(app: FastAPI) -> None:
 
     @app.exception_handler(ClientDisconnect)
     async def handle_client_disconnect(_request: Request, _error: Exception) -> JSONResponse:
-        return build_error_response(400, "The upload was interrupted. Please try again.")
+        return build_error_response(400, gettext("The upload was interrupted. Please try again."))
 
     @app.exception_handler(OperationalError)
     @app.exception_handler(PoolTimeoutError)
     @app.exception_handler(OSError)
     async def handle_storage_error(request: Request, error: Exception) -> JSONResponse:
         log_exception(error, context=f"request_id={request.state.request_id}")
-        return build_error_response(503, UnavailableError.default_message)
+        return build_error_response(503, UnavailableError().message)

@@ -2,14 +2,16 @@
 
 import math
 
+from civic_transparency.core.translation import gettext, gettext_noop
+
 
 class AppError(Exception):
     status_code = 400
-    default_message = "Request failed"
+    default_message = gettext_noop("Request failed")
 
     def __init__(self, message: str | None = None, *, field: str | None = None) -> None:
         """field names the request field beside which the form shows message."""
-        self.message = message or self.default_message
+        self.message = message or gettext(self.default_message)
         self.field = field
         super().__init__(self.message)
 
@@ -21,12 +23,12 @@ class AuthenticationError(AppError):
 
 class PermissionDeniedError(AppError):
     status_code = 403
-    default_message = "You do not have permission to perform this action."
+    default_message = gettext_noop("You do not have permission to perform this action.")
 
 
 class NotFoundError(AppError):
     status_code = 404
-    default_message = "We could not find that. It may have been removed."
+    default_message = gettext_noop("We could not find that. It may have been removed.")
 
 
 class ConflictError(AppError):
@@ -34,7 +36,9 @@ class ConflictError(AppError):
 
 
 class StaleVersionError(ConflictError):
-    default_message = "Someone else changed this while you were editing, so nothing was saved."
+    default_message = gettext_noop(
+        "Someone else changed this while you were editing, so nothing was saved."
+    )
 
     def __init__(self, record: object, *, current_version: int) -> None:
         super().__init__()
@@ -50,23 +54,27 @@ class InvalidInputError(AppError):
 
 class RateLimitError(AppError):
     status_code = 429
-    default_message = "Too many requests."
+    default_message = gettext_noop("Too many requests.")
 
     def __init__(self, message: str | None = None, *, retry_after_seconds: int) -> None:
         """message states the cause. A sentence that states retry_after_seconds is appended."""
-        super().__init__(f"{message or self.default_message} {describe_wait(retry_after_seconds)}")
+        super().__init__(
+            f"{message or gettext(self.default_message)} {describe_wait(retry_after_seconds)}"
+        )
         self.retry_after_seconds = retry_after_seconds
 
 
 def describe_wait(seconds: int) -> str:
     minutes = math.ceil(seconds / 60)
     if minutes == 1:
-        return "Please try again in a minute."
+        return gettext("Please try again in a minute.")
     if minutes <= 60:
-        return f"Please try again in {minutes} minutes."
-    return f"Please try again in {math.ceil(minutes / 60)} hours."
+        return gettext("Please try again in {count} minutes.", count=minutes)
+    return gettext("Please try again in {count} hours.", count=math.ceil(minutes / 60))
 
 
 class UnavailableError(AppError):
     status_code = 503
-    default_message = "The server cannot reach or save its data just now. Please try again soon."
+    default_message = gettext_noop(
+        "The server cannot reach or save its data just now. Please try again soon."
+    )

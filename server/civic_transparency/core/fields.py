@@ -10,6 +10,7 @@ from civic_transparency.core.text import (
     normalize_phone_number,
     normalize_text,
 )
+from civic_transparency.core.translation import gettext, translate_initial_text
 
 MAX_INTEGER = 2**31 - 1
 MIN_PASSWORD_LENGTH = 12
@@ -22,7 +23,7 @@ def convert_blank_to_none(value: object) -> object:
 
 def require_non_empty(value: str) -> str:
     if not value:
-        raise ValueError("This field is required.")
+        raise ValueError(gettext("This field is required."))
     return value
 
 
@@ -49,3 +50,6 @@ NewPassword = Annotated[str, Field(min_length=MIN_PASSWORD_LENGTH, max_length=MA
 
 Code = Annotated[Line, Field(max_length=200)]
 Slug = Annotated[Line, Field(max_length=80)]
+
+# For a public response: a chapter's or role's stored text, translated while it is unedited.
+InitialText = Annotated[str, AfterValidator(translate_initial_text)]

@@ -28,10 +28,13 @@ from civic_transparency.core.database import Database
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.settings import Settings
 from civic_transparency.core.tables import IdempotencyRecord
+from civic_transparency.core.translation import gettext, gettext_noop
 
 RECORD_RETENTION = timedelta(days=7)
 REPLAY_HEADER = "Idempotent-Replay"
-ALREADY_DONE_MESSAGE = "Your first attempt had already gone through, so nothing was done twice."
+ALREADY_DONE_MESSAGE = gettext_noop(
+    "Your first attempt had already gone through, so nothing was done twice."
+)
 
 
 @dataclass(frozen=True)
@@ -75,7 +78,7 @@ class DeferredCommitDatabase:
         self.session = self.session or self.exit_stack.enter_context(self.database.begin_write())
         if record := self.session.get(IdempotencyRecord, self.key_hash):
             if not record.encrypted_outcome:
-                raise ConflictError(ALREADY_DONE_MESSAGE)
+                raise ConflictError(gettext(ALREADY_DONE_MESSAGE))
             raise RepeatedRequestError(record.encrypted_outcome)
         yield self.session
 

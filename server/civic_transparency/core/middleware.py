@@ -1,13 +1,15 @@
-"""ASGI middleware: HEAD requests, request logging and security headers."""
+"""ASGI middleware: HEAD requests, the language, request logging and security headers."""
 
 import logging
 import secrets
 import time
 
-from starlette.datastructures import Headers, MutableHeaders
+from starlette.datastructures import Headers, MutableHeaders, QueryParams
 from starlette.types import ASGIApp, Message, Receive, Scope, Send
 
 from civic_transparency.core.error_handlers import build_error_response, log_exception
+from civic_transparency.core.languages import negotiate_language, use_language
+from civic_transparency.core.translation import gettext
 
 logger = logging.getLogger("civic_transparency.requests")
 
@@ -35,6 +37,26 @@ class HeadRequestMiddleware:
         # scope is copied, because the server reads the method from the original.
         is_head = scope.get("method") == "HEAD"
         await self.app({**scope, "method": "GET"} if is_head else scope, receive, send)
+
+
+class LanguageMiddleware:
+    """Sets the request's language from the `lang` parameter, or else from Accept-Language.
+
+    `lang` is for a download link or a preload, whose headers a page cannot set.
+    """
+
+    def __init__(self, app: ASGIApp) -> None:
+        self.app = app
+
+    async def __call__(self, scope: Scope, receive: Receive, send: Send) -> None:
+        if scope["type"] != "http":
+            await self.app(scope, receive, send)
+            return
+
+        parameter = QueryParams(scope["query_string"]).get("lang")
+        header = Headers(scope=scope).get("accept-language", "")
+        with use_language(negotiate_language(parameter or header)):
+            await self.app(scope, receive, send)
 
 
 class SecurityHeadersMiddleware:
@@ -86,7 +108,9 @@ class RequestLogMiddleware:
         except Exception as error:
             log_exception(error, context=f"request_id={request_id}")
             if status_code is None:
-                response = build_error_response(500, "Server error. Please try again later.")
+                response = build_error_response(
+                    500, gettext("Server error. Please try again later.")
+                )
                 await response(scope, receive, send_with_request_id)
         logger.info(
             "request_id=%s method=%s route=%s status=%s duration_ms=%.1f",

@@ -19,12 +19,14 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.database import SELECT_TABLE_VERSIONS, Database
 from civic_transparency.core.envelope import Envelope
+from civic_transparency.core.languages import get_language
 from civic_transparency.core.table_tracking import track_read_tables
 
 MAX_AGE_SECONDS = 30
 MAX_TOTAL_BYTES = 8 * 1024 * 1024
 # Added to each entry's size for its key and metadata, which bounds the number of small entries.
 ENTRY_OVERHEAD_BYTES = 8 * 1024
+VARYING_HEADERS = "accept-encoding, accept-language"
 
 
 @dataclass(frozen=True, kw_only=True)
@@ -100,11 +102,11 @@ class ResponseCache:
 def serve_cached_body(
     request: Request, render_body: Callable[[Session], bytes], *, media_type: str
 ) -> Response:
-    """Answer a public GET. render_body must depend only on the URL and the database."""
+    """Answer a public GET. render_body must depend only on the URL, language and database."""
     cache: ResponseCache = request.app.state.response_cache
-    key = f"{request.scope['path']}?{request.scope['query_string']!r}"
+    key = f"{get_language()} {request.scope['path']}?{request.scope['query_string']!r}"
     entry = cache.get_entry(key, render_body)
-    headers = {"etag": entry.etag, "cache-control": "no-cache", "vary": "accept-encoding"}
+    headers = {"etag": entry.etag, "cache-control": "no-cache", "vary": VARYING_HEADERS}
     if request.headers.get("if-none-match") == entry.etag:
         return Response(status_code=304, headers=headers)
     if "gzip" not in request.headers.get("accept-encoding", ""):

@@ -6,6 +6,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.errors import ConflictError, PermissionDeniedError
 from civic_transparency.core.rate_limits import RateLimit, require_quota
 from civic_transparency.core.settings import Settings
+from civic_transparency.core.translation import gettext
 from civic_transparency.features.community.schemas import CommunityPostRequest, MemberPost
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.community import CommunityPost
@@ -36,7 +37,7 @@ def create_own_post(
         raise PermissionDeniedError
     chapter = session.get_one(Chapter, member.chapter_id)
     if not chapter.is_active:
-        raise ConflictError("Your chapter is inactive, so it takes no new posts.")
+        raise ConflictError(gettext("Your chapter is inactive, so it takes no new posts."))
     post_limit = RateLimit(
         key=f"community-post:{member.id}",
         max_hit_count=MAX_POSTS_PER_WINDOW,

@@ -2,7 +2,7 @@
 
 from sqlalchemy.orm import Session
 
-from civic_transparency.core.clock import format_date_time
+from civic_transparency.core.formats import format_date_time
 from civic_transparency.features.events.icalendar import render_mailed_calendar
 from civic_transparency.features.events.listing import RsvpCounts
 from civic_transparency.features.events.recurrence import RECURRENCE_LABELS

@@ -6,6 +6,7 @@ from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.idempotency import idempotent
+from civic_transparency.core.translation import gettext
 from civic_transparency.features.members.phone_requests import get_request
 from civic_transparency.features.privacy.erasure import (
     erase_join_requests,
@@ -45,5 +46,7 @@ def withdraw_join_request(body: CodeRequest, database: DatabaseDep) -> Envelope[
         if member.status == "pending":
             erase_join_requests(session, [member])
         elif member.status != "erased":
-            raise ConflictError("Your request was approved. To leave, use your membership link.")
+            raise ConflictError(
+                gettext("Your request was approved. To leave, use your membership link.")
+            )
         return Envelope(data=None)

@@ -6,6 +6,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import NotFoundError
+from civic_transparency.core.translation import gettext
 from civic_transparency.models.base import Record
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.services.national_office import (
@@ -28,7 +29,7 @@ def get_record(session: Session, model: type[RecordT], record_id: int, **scope: 
 def get_active_chapter(session: Session, slug: str) -> Chapter:
     chapter = session.scalar(select(Chapter).where(Chapter.slug == slug, IS_LISTED_CHAPTER))
     if chapter is None:
-        raise NotFoundError("We could not find that chapter. It may have closed.")
+        raise NotFoundError(gettext("We could not find that chapter. It may have closed."))
     return chapter
 
 

@@ -14,16 +14,19 @@ from civic_transparency.core.rate_limits import (
     require_quota,
 )
 from civic_transparency.core.settings import Settings
+from civic_transparency.core.translation import gettext, gettext_noop
 
 # Stored with each consent. Change it when the privacy notice changes.
 NOTICE_VERSION = "2027-01"
 SECONDS_PER_DAY = 24 * 60 * 60
-EMAIL_LIMIT_MESSAGE = "This e-mail address was entered too often, so nothing was sent this time."
+EMAIL_LIMIT_MESSAGE = gettext_noop(
+    "This e-mail address was entered too often, so nothing was sent this time."
+)
 
 
 def require_consent(has_consented: bool) -> bool:
     if not has_consented:
-        raise ValueError("Please tick the box to continue.")
+        raise ValueError(gettext("Please tick the box to continue."))
     return has_consented
 
 
@@ -69,7 +72,7 @@ def claim_form_mail(session: Session, settings: Settings, form: EmailForm) -> bo
         key=f"form-mail-daily:{form.email}",
         max_hit_count=settings.form_mails_per_address_per_day,
         window_seconds=SECONDS_PER_DAY,
-        error_message=EMAIL_LIMIT_MESSAGE,
+        error_message=gettext(EMAIL_LIMIT_MESSAGE),
     )
     require_quota(session, build_email_limit(settings, key=f"form-mail:{form.email}"), daily_limit)
     return True
@@ -80,5 +83,5 @@ def build_email_limit(settings: Settings, *, key: str) -> RateLimit:
         key=key,
         max_hit_count=settings.form_mails_per_address,
         window_seconds=settings.rate_limit_window_seconds,
-        error_message=EMAIL_LIMIT_MESSAGE,
+        error_message=gettext(EMAIL_LIMIT_MESSAGE),
     )

@@ -17,6 +17,7 @@ from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.settings import Settings
+from civic_transparency.core.translation import gettext
 from civic_transparency.models.codes import CodePurpose, VerificationCode
 from civic_transparency.services.codes.verification import (
     CODE_LIFETIMES,
@@ -110,6 +111,8 @@ def consume_submission(
     code = get_valid_code(session, purpose=purpose, secret=request.code)
     submission = get_latest_submission(session, code)
     if request.submission_id not in (None, submission.id):
-        raise ConflictError("The form was sent again with other details. Check them, then confirm.")
+        raise ConflictError(
+            gettext("The form was sent again with other details. Check them, then confirm.")
+        )
     mark_codes_used(session, build_form_filter(code))
     return submission

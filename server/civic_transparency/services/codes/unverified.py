@@ -12,6 +12,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.fields import Name, OptionalEmail, OptionalPhone
 from civic_transparency.core.rate_limits import RateLimit, require_quota
 from civic_transparency.core.settings import Settings
+from civic_transparency.core.translation import gettext
 from civic_transparency.models.codes import CodePurpose
 from civic_transparency.services.codes.public_forms import (
     SECONDS_PER_DAY,
@@ -26,7 +27,7 @@ from civic_transparency.services.mail.outbox import MailReceipt
 def require_email_or_phone(email: str | None, info: ValidationInfo) -> str | None:
     # An invalid phone is missing from info.data, and has its own error.
     if email is None and info.data.get("phone", "") is None:
-        raise ValueError("Enter an e-mail address or a phone number.")
+        raise ValueError(gettext("Enter an e-mail address or a phone number."))
     return email
 
 
@@ -60,18 +61,20 @@ def claim_unverified_request(
         key=f"unverified-ip:{client_ip}",
         max_hit_count=settings.unverified_requests_per_ip_per_day,
         window_seconds=SECONDS_PER_DAY,
-        error_message=(
-            f"This network has sent its {settings.unverified_requests_per_ip_per_day} requests "
-            "without e-mail for today. Give an e-mail address, or ask an organiser to add you."
+        error_message=gettext(
+            "This network has sent its {count} requests "
+            "without e-mail for today. Give an e-mail address, or ask an organiser to add you.",
+            count=settings.unverified_requests_per_ip_per_day,
         ),
     )
     chapter_limit = RateLimit(
         key=f"unverified-chapter:{chapter_id}",
         max_hit_count=settings.unverified_requests_per_chapter_per_day,
         window_seconds=SECONDS_PER_DAY,
-        error_message=(
-            f"This chapter has had its {settings.unverified_requests_per_chapter_per_day} requests "
-            "without e-mail for today. Give an e-mail address, or ask an organiser to add you."
+        error_message=gettext(
+            "This chapter has had its {count} requests "
+            "without e-mail for today. Give an e-mail address, or ask an organiser to add you.",
+            count=settings.unverified_requests_per_chapter_per_day,
         ),
     )
     require_quota(session, ip_limit, chapter_limit)

@@ -16,6 +16,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import AppError
 from civic_transparency.core.fields import Code
+from civic_transparency.core.translation import gettext, gettext_noop
 from civic_transparency.models.codes import CodePurpose, VerificationCode, VerificationSecret
 from civic_transparency.models.mail import OutboxMessage
 
@@ -41,7 +42,9 @@ class CodeRequest(BaseModel):
 
 
 class InvalidCodeError(AppError):
-    default_message = "This link has expired or was already used. Please ask for a new one."
+    default_message = gettext_noop(
+        "This link has expired or was already used. Please ask for a new one."
+    )
 
 
 def create_code(
@@ -119,7 +122,7 @@ def get_unexpired_code(session: Session, *, purpose: CodePurpose, secret: str) -
 def get_valid_code(session: Session, *, purpose: CodePurpose, secret: str) -> VerificationCode:
     code = get_unexpired_code(session, purpose=purpose, secret=secret)
     if code.used_at:
-        raise InvalidCodeError("This link was already used.")
+        raise InvalidCodeError(gettext("This link was already used."))
     return code
 
 

@@ -12,6 +12,7 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.settings import Settings
+from civic_transparency.core.translation import gettext
 from civic_transparency.features.documents.tables.conversion import convert_spreadsheet
 from civic_transparency.features.documents.tables.schemas import TableQuery, TableView
 from civic_transparency.features.documents.tables.views import load_table_view
@@ -65,7 +66,7 @@ async def serve_table(
         with database.begin_read() as session:
             file = get_file(session)
         if file.media_type not in SPREADSHEET_MEDIA_TYPES:
-            raise NotFoundError("This file is not a spreadsheet.")
+            raise NotFoundError(gettext("This file is not a spreadsheet."))
         return file
 
     path = await prepare_derived_file(

@@ -24,6 +24,7 @@ from sqlalchemy import (
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.search import build_search_filter
+from civic_transparency.core.translation import gettext
 from civic_transparency.features.documents.tables.schemas import (
     AmountSum,
     LabelSum,
@@ -51,11 +52,11 @@ def load_table_view(path: Path, query: TableQuery) -> TableView:
         stored_layouts = connection.exec_driver_sql("SELECT layout FROM sheets ORDER BY rowid")
         layouts = list(map(SheetLayout.model_validate_json, stored_layouts.scalars()))
         if query.sheet > len(layouts):
-            raise NotFoundError("This file does not have that sheet.")
+            raise NotFoundError(gettext("This file does not have that sheet."))
         layout = layouts[query.sheet - 1]
         indexes = (query.sort, query.label, query.amount)
         if any(index is not None and index >= len(layout.columns) for index in indexes):
-            raise NotFoundError("This sheet does not have that column.")
+            raise NotFoundError(gettext("This sheet does not have that column."))
         return TableView(
             sheet_names=[other.name for other in layouts],
             layout=layout,

@@ -6,7 +6,7 @@ from collections.abc import Sequence
 from sqlalchemy import func, select
 from sqlalchemy.orm import Session
 
-from civic_transparency.core.clock import format_date_time
+from civic_transparency.core.formats import format_date_time
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.events.attendees.attendee_list import IS_LISTED
 from civic_transparency.features.events.attendees.schemas import UnreachedNotice

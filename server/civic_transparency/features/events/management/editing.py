@@ -5,8 +5,9 @@ from datetime import datetime
 from sqlalchemy import update
 from sqlalchemy.orm import Session
 
-from civic_transparency.core.clock import format_date_time, get_current_time
+from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
+from civic_transparency.core.formats import format_date_time
 from civic_transparency.features.events import mails
 from civic_transparency.features.events.attendance.marking import clear_attendance
 from civic_transparency.features.events.icalendar import advance_calendar_sequence

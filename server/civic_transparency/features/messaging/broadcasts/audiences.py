@@ -6,8 +6,8 @@ from typing import Any
 from sqlalchemy import ColumnElement, Select, SQLColumnExpression, and_, select
 from sqlalchemy.orm import Session
 
-from civic_transparency.core.clock import format_date_time
 from civic_transparency.core.errors import InvalidInputError, PermissionDeniedError
+from civic_transparency.core.formats import format_date_time
 from civic_transparency.features.messaging.broadcasts.national import (
     ADMIN_FOOTNOTE,
     MEMBER_FOOTNOTE,

@@ -5,6 +5,8 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.errors import NotFoundError
+from civic_transparency.core.fields import InitialText
+from civic_transparency.core.translation import gettext
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.mail import MailPreference
 from civic_transparency.services.mail.preferences import (
@@ -16,14 +18,14 @@ class MailingListStatus(ResponseModel):
     """Omits the email: a forwarded message discloses its token to other people."""
 
     # None for the newsletter.
-    chapter_name: str | None
+    chapter_name: InitialText | None
     is_subscribed: bool
 
 
 def get_preference(session: Session, token: str) -> MailPreference:
     preference = session.scalar(select(MailPreference).filter_by(unsubscribe_token=token))
     if preference is None:
-        raise NotFoundError("This link is incomplete, or we no longer hold your address.")
+        raise NotFoundError(gettext("This link is incomplete, or we no longer hold your address."))
     return preference
 
 

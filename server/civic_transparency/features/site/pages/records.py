@@ -8,9 +8,10 @@ from pydantic import TypeAdapter, ValidationError
 from sqlalchemy import Executable, select
 from sqlalchemy.orm import Session
 
-from civic_transparency.core.clock import format_date_time
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.fields import RecordId, Slug
+from civic_transparency.core.formats import format_date_time
+from civic_transparency.core.translation import gettext, translate_initial_text
 from civic_transparency.features.rti.public.reading import IS_PUBLIC_REQUEST
 from civic_transparency.features.site.pages.previews import SITE_NAME, Preview
 from civic_transparency.models.chapters import Chapter
@@ -39,12 +40,14 @@ class RecordType(Generic[Key]):
 
 def load_chapter_preview(session: Session, slug: str) -> Preview:
     chapter = get_publisher(session, slug)
-    return Preview(f"{chapter.name} · {SITE_NAME}", chapter.description)
+    name, description = map(translate_initial_text, (chapter.name, chapter.description))
+    return Preview(f"{name} · {SITE_NAME}", description)
 
 
 def load_event_preview(session: Session, event_id: int) -> Preview:
     event = get_public_event(session, event_id)
-    schedule = "Cancelled" if event.cancelled_at else f"{format_date_time(event.starts_at)} IST"
+    start = f"{format_date_time(event.starts_at)} IST"
+    schedule = gettext("Cancelled") if event.cancelled_at else start
     return Preview(
         f"{event.title} · {SITE_NAME}", f"{schedule} · {event.location}. {event.description}"
     )
@@ -55,19 +58,21 @@ def load_report_preview(session: Session, report_id: int) -> Preview:
     if report.status == "draft":
         raise NotFoundError
     if report.status == "withdrawn":
-        return Preview(f"Report withdrawn · {SITE_NAME}", "This report has been withdrawn.")
+        title = gettext("Report withdrawn")
+        return Preview(f"{title} · {SITE_NAME}", gettext("This report has been withdrawn."))
     return Preview(f"{report.title} · {SITE_NAME}", report.summary)
 
 
 def load_rti_preview(session: Session, request_id: int) -> Preview:
     publication = get_record(session, RtiPublication, request_id)
     if publication.withdrawn_at:
-        return Preview(f"Request withdrawn · {SITE_NAME}", "This RTI request has been withdrawn.")
+        title = gettext("Request withdrawn")
+        return Preview(f"{title} · {SITE_NAME}", gettext("This RTI request has been withdrawn."))
     authority = session.get_one(RtiAuthority, publication.authority_id)
-    return Preview(
-        f"{publication.subject} · {SITE_NAME}",
-        f"An RTI request to {authority.name}, {authority.place}. {publication.questions}",
+    summary = gettext(
+        "An RTI request to {authority}, {place}.", authority=authority.name, place=authority.place
     )
+    return Preview(f"{publication.subject} · {SITE_NAME}", f"{summary} {publication.questions}")
 
 
 # In the sitemap's order. Events are last, so that a full sitemap omits the oldest events.
