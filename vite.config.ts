@@ -1,13 +1,24 @@
 import { fileURLToPath } from 'node:url'
+import { lingui } from '@lingui/vite-plugin'
+import babel from '@rolldown/plugin-babel'
 import tailwindcss from '@tailwindcss/vite'
 import react from '@vitejs/plugin-react'
 import { defineConfig } from 'vitest/config'
+import { compileSourceMessages } from './scripts/compile-source-messages.ts'
 
 const resolvePath = (path: string): string => fileURLToPath(new URL(path, import.meta.url))
 const apiUrl = `http://127.0.0.1:${process.env.API_PORT}`
 
+const messageMacros = {
+  preset: {
+    plugins: [['@lingui/babel-plugin-lingui-macro', { stripMessageField: false }], compileSourceMessages],
+  },
+  // Babel is slow, so it reads only the files that have messages.
+  rolldown: { filter: { code: /@lingui\/\w+\/macro/ } },
+}
+
 export default defineConfig({
-  plugins: [react(), tailwindcss()],
+  plugins: [react(), babel({ presets: [messageMacros] }), lingui({ failOnCompileError: true }), tailwindcss()],
   resolve: {
     alias: {
       '@': resolvePath('src'),

@@ -3,6 +3,7 @@ import { mkdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs'
 import { resolve } from 'node:path'
 import { pathToFileURL } from 'node:url'
 import type { Manifest } from 'vite'
+import { LANGUAGES } from '../src/data/languages'
 import type { RenderedPage } from '../src/prerender'
 
 const rendererUrl = pathToFileURL(resolve('dist-ssr/prerender.js')).href
@@ -35,7 +36,8 @@ function collectChunkFiles(chunkKeys: string[], files = new Set<string>()): Set<
 }
 
 function buildDocument(page: RenderedPage): string {
-  const preloadTags = [...collectChunkFiles(page.moduleNames.map(findChunkKey))]
+  const catalogKey = `src/locales/${page.language}/index.ts`
+  const preloadTags = [...collectChunkFiles([catalogKey, ...page.moduleNames.map(findChunkKey)])]
     .filter((file) => !template.includes(file))
     .map((file) => `<link rel="modulepreload" crossorigin href="/${file}">`)
   for (const dataUrl of page.preloads ?? []) {
@@ -44,6 +46,7 @@ function buildDocument(page: RenderedPage): string {
     )
   }
   return template
+    .replace(/<html lang="[^"]+"/, `<html lang="${LANGUAGES[page.language].locale}"`)
     .replace('</head>', `${preloadTags.join('')}</head>`)
     .replace('<div id="root">', (tag) => tag + page.html)
 }
@@ -56,6 +59,7 @@ const manifest = (await renderPages()).map((page, index) => {
   return {
     path,
     file,
+    language: page.language,
     title: page.title,
     description: page.description,
     is_in_sitemap: page.isInSitemap,

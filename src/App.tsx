@@ -1,6 +1,8 @@
 import { HelmetProvider, type HelmetServerState } from '@dr.pogodin/react-helmet'
+import { i18n } from '@lingui/core'
+import { I18nProvider } from '@lingui/react'
 import { QueryClientProvider } from '@tanstack/react-query'
-import { useState, type ReactNode } from 'react'
+import { useEffect, useState, type ReactNode } from 'react'
 import { SiteLayout } from '@/components/layout/SiteLayout'
 import { SubscribeForm } from '@/components/messaging/SubscribeForm'
 import { createLazyComponent, ReloadIconButton } from '@/components/ui/createLazyComponent'
@@ -19,9 +21,11 @@ type AppProvidersProps = {
 
 export function AppProviders({ children, onHelmetState }: AppProvidersProps) {
   const [queryClient] = useState(createQueryClient)
+  // The server answers in the page's language.
+  useEffect(() => i18n.on('change', () => void queryClient.invalidateQueries()), [queryClient])
   return (
     <HelmetProvider onServerState={onHelmetState}>
-      <QueryClientProvider client={queryClient}>{children}</QueryClientProvider>
+      <QueryClientProvider client={queryClient}><I18nProvider i18n={i18n}>{children}</I18nProvider></QueryClientProvider>
     </HelmetProvider>
   )
 }

@@ -9,12 +9,15 @@ import {
   type RouteObject,
 } from 'react-router-dom'
 import { AppProviders } from '@/App'
+import type { Language } from '@/data/languages'
+import { getLanguage } from '@/lib/language'
 import { buildRoutes } from '@/router'
 import type { Page } from '@/types/routes'
 
 export type RenderedPage = Pick<Page, 'preloads' | 'isInSitemap' | 'recordType'> & {
   /** The route's pattern, such as "/events/:eventId". */
   routePath: string
+  language: Language
   html: string
   title: string
   description: string
@@ -56,6 +59,7 @@ async function renderPage(routePath: string): Promise<RenderedPage> {
   return {
     ...pages.at(-1),
     routePath,
+    language: getLanguage(),
     html,
     title: title.props.children,
     description: description.props.content,
@@ -65,6 +69,9 @@ async function renderPage(routePath: string): Promise<RenderedPage> {
   }
 }
 
-export function renderPages(): Promise<RenderedPage[]> {
-  return Promise.all(listRoutePaths(routes).map(renderPage))
+/** One page at a time, because the active language is global. */
+export async function renderPages(): Promise<RenderedPage[]> {
+  const pages = []
+  for (const routePath of listRoutePaths(routes)) pages.push(await renderPage(routePath))
+  return pages
 }

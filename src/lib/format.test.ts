@@ -10,7 +10,7 @@ test('formatDateTime keeps 00:30 IST on its own date', () => {
 })
 
 test('formatDate keeps a date without a time', () => {
-  expect(formatDate('2026-09-01')).toBe('1 Sep 2026')
+  expect(formatDate('2026-10-01')).toBe('1 Oct 2026')
 })
 
 test('formatNumber groups digits in lakhs', () => {

@@ -1,46 +1,48 @@
-const NUMBER_FORMAT = new Intl.NumberFormat('en-IN')
+import type { Language } from '@/data/languages'
+import { getIntlLocale } from './language'
+
 const IST_OFFSET_MS = 330 * 60 * 1000
-// Intl's en-IN names vary by browser ("Sep" or "Sept"), and mail must match the page.
-const MONTH_NAMES = 'Jan Feb Mar Apr May Jun Jul Aug Sep Oct Nov Dec'.split(' ')
+// Creating a format is far slower than using one.
+const dateFormats = new Map<string, Intl.DateTimeFormat>()
 
-/** Returns a Date whose UTC fields hold the IST wall-clock time. IST has no daylight saving. */
-function shiftToIst(isoTime: string): Date {
-  return new Date(Date.parse(isoTime) + IST_OFFSET_MS)
+/** Formats an ISO date or time in IST. language defaults to that of the page. */
+export function formatInstant(isoTime: string, options: Intl.DateTimeFormatOptions, language?: Language): string {
+  const locale = getIntlLocale(language)
+  const key = locale + JSON.stringify(options)
+  const format = dateFormats.get(key) ?? new Intl.DateTimeFormat(locale, { ...options, timeZone: 'Asia/Kolkata' })
+  dateFormats.set(key, format)
+  return format.format(Date.parse(isoTime))
 }
 
-/** Returns today's ISO date in IST. */
+/** Returns today's ISO date in IST, which has no daylight saving. */
 export function getCurrentDate(): string {
-  return shiftToIst(new Date().toISOString()).toISOString().slice(0, 10)
+  return new Date(Date.now() + IST_OFFSET_MS).toISOString().slice(0, 10)
 }
 
-/** Formats an ISO date or time as "4 Mar 2027", in IST. */
-export function formatDate(isoTime: string): string {
-  const date = shiftToIst(isoTime)
-  return `${date.getUTCDate()} ${MONTH_NAMES[date.getUTCMonth()]} ${date.getUTCFullYear()}`
+/** Formats as "4 Mar 2027". */
+export function formatDate(isoTime: string, language?: Language): string {
+  return formatInstant(isoTime, { day: 'numeric', month: 'short', year: 'numeric' }, language)
 }
 
-/** Formats an ISO time as "6:30 pm", in IST. */
-export function formatTime(isoTime: string): string {
-  const date = shiftToIst(isoTime)
-  const hour = date.getUTCHours()
-  const minute = String(date.getUTCMinutes()).padStart(2, '0')
-  return `${hour % 12 || 12}:${minute} ${hour < 12 ? 'am' : 'pm'}`
+/** Formats as "6:30 pm". */
+export function formatTime(isoTime: string, language?: Language): string {
+  return formatInstant(isoTime, { hour: 'numeric', minute: '2-digit' }, language)
 }
 
-export function formatDateTime(isoTime: string): string {
-  return `${formatDate(isoTime)}, ${formatTime(isoTime)}`
+export function formatDateTime(isoTime: string, language?: Language): string {
+  return `${formatDate(isoTime, language)}, ${formatTime(isoTime, language)}`
 }
 
-/** Formats an ISO date as "Mar 2027". */
+/** Formats as "Mar 2027". */
 export function formatMonth(isoDate: string): string {
-  return formatDate(isoDate).replace(/^\d+ /, '')
+  return formatInstant(isoDate, { month: 'short', year: 'numeric' })
 }
 
 export function formatNumber(value: number): string {
-  return NUMBER_FORMAT.format(value)
+  return value.toLocaleString(getIntlLocale())
 }
 
-/** Formats a count with its noun, as in "1 chapter" and "1,200 chapters". */
+/** Formats as "1,200 members", for the dashboards. Translated text uses Lingui's plural. */
 export function formatCount(count: number, singular: string, plural = `${singular}s`): string {
   return `${formatNumber(count)} ${count === 1 ? singular : plural}`
 }

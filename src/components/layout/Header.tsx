@@ -7,6 +7,7 @@ import { DESKTOP_LINKS, TAGLINE } from '@/data/navigation'
 import { useAuth } from '@/lib/auth/useAuth'
 import { cn } from '@/lib/cn'
 import { Brand } from './Brand'
+import { LanguageSwitch } from './LanguageSwitch'
 import { MobileMenu } from './MobileMenu'
 import { NavigationLinks } from './NavigationLinks'
 
@@ -39,6 +40,7 @@ export function Header({ notificationBell }: { notificationBell: ReactNode }) {
           <Link to="/rti" className="shrink-0 text-xs leading-8 font-semibold underline">
             File an RTI
           </Link>
+<LanguageSwitch />
         </div>
       </div>
       <div className="border-b-2 border-deep bg-white" data-compact={isCompact}>

@@ -1,6 +1,7 @@
 import { Link, useMatches } from 'react-router-dom'
 import type { MAIN_LINKS } from '@/data/navigation'
 import { cn } from '@/lib/cn'
+import { removeLanguagePrefix } from '@/lib/languagePaths'
 
 type NavigationLinksProps = {
   links: typeof MAIN_LINKS
@@ -10,7 +11,7 @@ type NavigationLinksProps = {
 
 export function NavigationLinks({ links, linkClassName, onNavigate }: NavigationLinksProps) {
   // NavLink compares URLs, so it would mark a link on a 404 page whose prerendered HTML does not.
-  const currentPath = useMatches().find(({ pathname }) => pathname !== '/')?.pathname ?? '/'
+  const currentPath = useMatches().map(({ pathname }) => removeLanguagePrefix(pathname)).find((path) => path !== '/') ?? '/'
   return links.map(({ label, path, icon: Icon }) => (
     <Link
       key={path}

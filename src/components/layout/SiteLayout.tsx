@@ -1,3 +1,4 @@
+import { Helmet } from '@dr.pogodin/react-helmet'
 import { useEffect, useRef, type CSSProperties, type ReactNode } from 'react'
 import {
   Outlet,
@@ -7,6 +8,8 @@ import {
   type Location,
 } from 'react-router-dom'
 import { Toaster } from 'sonner'
+import { LANGUAGES } from '@/data/languages'
+import { getLanguage } from '@/lib/language'
 import { Footer } from './Footer'
 import { Header } from './Header'
 import { PageTitle } from './PageTitle'
@@ -45,6 +48,7 @@ export function SiteLayout({ notificationBell, subscribeForm }: SiteLayoutProps)
 
   return (
     <>
+      <Helmet htmlAttributes={{ lang: LANGUAGES[getLanguage()].locale }} />
       <PageTitle />
       <a
         href="#main"

@@ -1,6 +1,7 @@
 import { useEffect, useRef } from 'react'
 import { useBeforeUnload, useBlocker } from 'react-router-dom'
 import { isInDialog, listUnsavedForms, type OpenForm } from '@/lib/openForms'
+import { removeLanguagePrefix } from '@/lib/languagePaths'
 
 /** Asks before a navigation that would unmount a form with unsaved changes. Use it only once. */
 export function useNavigationGuard(): void {
@@ -14,7 +15,7 @@ export function useNavigationGuard(): void {
       .filter((form) => !form.isSubmitting())
       .find(
         (form) =>
-          current.pathname !== next.pathname ||
+          removeLanguagePrefix(current.pathname) !== removeLanguagePrefix(next.pathname) ||
           (current.search !== next.search && (form.isSearchGuarded || isInDialog(form))),
       )
     return blockingFormRef.current !== undefined

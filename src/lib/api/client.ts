@@ -1,5 +1,6 @@
 import createClient from 'openapi-fetch'
 import { clearTokens, getAuthHeaders } from '@/lib/auth/tokens'
+import { getLanguage } from '@/lib/language'
 import type { paths } from '@/types/api'
 import type { Schemas } from '@/types/schemas'
 import { ApiError, NO_RESPONSE_STATUS, RequestTimeoutError } from './errors'
@@ -32,7 +33,7 @@ export function createIdleTimer(onTimeout: () => void): { restart: () => void; s
 /** Resolves when the whole body has arrived. Each chunk restarts the timeout. */
 async function sendRequest(request: Request): Promise<Response> {
   const authHeaders = getAuthHeaders()
-  const headers = { ...authHeaders, ...(request.method === 'POST' && getIdempotencyHeaders()) }
+  const headers = { ...authHeaders, 'Accept-Language': getLanguage(), ...(request.method === 'POST' && getIdempotencyHeaders()) }
   for (const [name, value] of Object.entries(headers)) request.headers.set(name, value)
   const controller = new AbortController()
   const timer = createIdleTimer(() => controller.abort())

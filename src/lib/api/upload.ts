@@ -1,4 +1,5 @@
 import { getAuthHeaders } from '@/lib/auth/tokens'
+import { getLanguage } from '@/lib/language'
 import { checkSession, createIdleTimer } from './client'
 import { ApiError, RequestTimeoutError } from './errors'
 import { checkReplay, getIdempotencyHeaders, REPLAY_HEADER } from './idempotency'
@@ -19,7 +20,7 @@ function postFile(
 ): Promise<XMLHttpRequest> {
   return new Promise((resolve, reject) => {
     const request = new XMLHttpRequest()
-    const headers = { ...getAuthHeaders(), ...getIdempotencyHeaders() }
+    const headers = { ...getAuthHeaders(), ...getIdempotencyHeaders(), 'Accept-Language': getLanguage() }
     const timer = createIdleTimer(() => {
       reject(new RequestTimeoutError())
       request.abort()

@@ -4,6 +4,7 @@ import { createPath, useLocation, useNavigate } from 'react-router-dom'
 import { toast } from 'sonner'
 import { SESSION_EXPIRED_EVENT } from '@/lib/api/client'
 import { SESSION_EXPIRED_MESSAGE } from '@/lib/api/errors'
+import { removeLanguagePrefix } from '@/lib/languagePaths'
 import { getAuthToken, storeAuthToken, subscribeToTokens } from './tokens'
 import { AuthContext, type Auth, type LoginState } from './useAuth'
 import { useSessionUser } from './useSessionUser'
@@ -28,7 +29,7 @@ export function AuthProvider({ children }: { children: ReactNode }) {
 
   useEffect(() => {
     function handleSessionExpiry(): void {
-      if (SIGN_IN_PATHS.includes(location.pathname)) return
+      if (SIGN_IN_PATHS.includes(removeLanguagePrefix(location.pathname))) return
       toast.error(SESSION_EXPIRED_MESSAGE, { id: SESSION_EXPIRED_MESSAGE })
       const state: LoginState = { returnPath: createPath(location) }
       void navigate('/login', { state, replace: true })

@@ -17,11 +17,16 @@ class ManifestEntry(BaseModel):
     # A Starlette path template, such as "/events/{eventId}".
     path: str
     file: str
+    language: str = "en"
     title: str
     description: str
     is_in_sitemap: bool = False
     # What the path's one parameter identifies: a key of RECORD_TYPES.
     record_type: str | None = None
+
+    @property
+    def is_not_found_page(self) -> bool:
+        return self.path.endswith(NOT_FOUND_PATH)
 
 
 @dataclass(frozen=True)
@@ -33,7 +38,7 @@ class PrerenderedPage:
 
 @dataclass(frozen=True)
 class BuiltApp:
-    # In matching order; the 404 page is last.
+    # In matching order; the 404 pages are last, and the last one matches any path.
     pages: list[PrerenderedPage]
     # URL path -> file. Only listed files are served, so a URL cannot select another path.
     static_files: dict[str, Path]
@@ -60,7 +65,7 @@ def load_built_app(app_directory: Path) -> BuiltApp:
                 path_pattern=compile_path(entry.path)[0],
                 html_path=manifest_path.with_name(entry.file),
             )
-            for entry in sorted(entries, key=lambda entry: entry.path == NOT_FOUND_PATH)
+            for entry in sorted(entries, key=lambda entry: (entry.is_not_found_page, entry.path == NOT_FOUND_PATH))
         ],
         static_files={
             f"/{path.relative_to(app_directory).as_posix()}": path

@@ -12,7 +12,7 @@ from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.response_cache import serve_cached_body
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.site.pages.built_app import NOT_FOUND_PATH, BuiltApp
+from civic_transparency.features.site.pages.built_app import BuiltApp
 from civic_transparency.features.site.pages.previews import Preview, render_head_tags
 from civic_transparency.features.site.pages.records import load_record_preview
 from civic_transparency.features.site.pages.sitemap import render_robots, render_sitemap
@@ -76,7 +76,7 @@ def render_page(
 ) -> tuple[str, int]:
     """Return the HTML and the status code for path."""
     page, parameters = built_app.match_page(path)
-    status_code = 404 if page.entry.path == NOT_FOUND_PATH else 200
+    status_code = 404 if page.entry.is_not_found_page else 200
     preview = Preview(page.entry.title, page.entry.description)
     if type_name := page.entry.record_type:
         [parameter] = parameters.values()

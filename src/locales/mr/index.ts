@@ -1,0 +1,1 @@
+export const CATALOGS = import.meta.glob('./*.po', { eager: true, import: 'messages' })
