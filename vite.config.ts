@@ -11,14 +11,22 @@ const apiUrl = `http://127.0.0.1:${process.env.API_PORT}`
 
 const messageMacros = {
   preset: {
-    plugins: [['@lingui/babel-plugin-lingui-macro', { stripMessageField: false }], compileSourceMessages],
+    plugins: [
+      ['@lingui/babel-plugin-lingui-macro', { stripMessageField: false }],
+      compileSourceMessages,
+    ],
   },
   // Babel is slow, so it reads only the files that have messages.
   rolldown: { filter: { code: /@lingui\/\w+\/macro/ } },
 }
 
 export default defineConfig({
-  plugins: [react(), babel({ presets: [messageMacros] }), lingui({ failOnCompileError: true }), tailwindcss()],
+  plugins: [
+    react(),
+    babel({ presets: [messageMacros] }),
+    lingui({ failOnCompileError: true }),
+    tailwindcss(),
+  ],
   resolve: {
     alias: {
       '@': resolvePath('src'),

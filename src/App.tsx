@@ -25,7 +25,9 @@ export function AppProviders({ children, onHelmetState }: AppProvidersProps) {
   useEffect(() => i18n.on('change', () => void queryClient.invalidateQueries()), [queryClient])
   return (
     <HelmetProvider onServerState={onHelmetState}>
-      <QueryClientProvider client={queryClient}><I18nProvider i18n={i18n}>{children}</I18nProvider></QueryClientProvider>
+      <QueryClientProvider client={queryClient}>
+        <I18nProvider i18n={i18n}>{children}</I18nProvider>
+      </QueryClientProvider>
     </HelmetProvider>
   )
 }

@@ -21,7 +21,9 @@ function TranslatedPage({ Component }: { Component: ComponentType }) {
 function buildRoute(page: Page): RouteObject {
   const { path, load, subpages, tabs } = page
   const route = {
-lazy: async () => ({ element: <TranslatedPage Component={(await load()).default} /> }), handle: page }
+    lazy: async () => ({ element: <TranslatedPage Component={(await load()).default} /> }),
+    handle: page,
+  }
   if (tabs) {
     // A tab that fails leaves the dashboard's heading and its other tabs usable.
     const tabBoundary = { ErrorBoundary: RouteErrorMessage, children: tabs.map(buildRoute) }
@@ -45,7 +47,11 @@ function buildLanguageRoute(language: Language, children: RouteObject[]): RouteO
 }
 
 export function buildRoutes(adminPages: Page[]): RouteObject[] {
-  const adminRoute = { id: ADMIN_ROUTE_ID, Component: RequireAuth, children: adminPages.map(buildRoute) }
+  const adminRoute = {
+    id: ADMIN_ROUTE_ID,
+    Component: RequireAuth,
+    children: adminPages.map(buildRoute),
+  }
   return LANGUAGE_CODES.map((language) =>
     buildLanguageRoute(language, [
       ...PUBLIC_PAGES.map(buildRoute),

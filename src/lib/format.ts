@@ -6,10 +6,16 @@ const IST_OFFSET_MS = 330 * 60 * 1000
 const dateFormats = new Map<string, Intl.DateTimeFormat>()
 
 /** Formats an ISO date or time in IST. language defaults to that of the page. */
-export function formatInstant(isoTime: string, options: Intl.DateTimeFormatOptions, language?: Language): string {
+export function formatInstant(
+  isoTime: string,
+  options: Intl.DateTimeFormatOptions,
+  language?: Language,
+): string {
   const locale = getIntlLocale(language)
   const key = locale + JSON.stringify(options)
-  const format = dateFormats.get(key) ?? new Intl.DateTimeFormat(locale, { ...options, timeZone: 'Asia/Kolkata' })
+  const format =
+    dateFormats.get(key) ??
+    new Intl.DateTimeFormat(locale, { ...options, timeZone: 'Asia/Kolkata' })
   dateFormats.set(key, format)
   return format.format(Date.parse(isoTime))
 }

@@ -1,6 +1,6 @@
-import { Link } from 'react-router-dom'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { useConfirmEmail, useEmailChangePreview } from '@/lib/api/accounts'
 

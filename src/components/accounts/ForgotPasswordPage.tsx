@@ -1,8 +1,8 @@
 import { useForm } from 'react-hook-form'
-import { Link } from 'react-router-dom'
 import { FormPage } from '@/components/layout/FormPage'
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { TextField } from '@/components/ui/fields'
+import { Link } from '@/components/ui/Link'
 import { useRequestPasswordReset } from '@/lib/api/accounts'
 
 export default function ForgotPasswordPage() {

@@ -1,6 +1,6 @@
 import { Mail, Phone, UserPlus } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 import type { Chapter } from '@/lib/api/chapters'
 import { buildMailtoUrl } from '@/lib/format'
 import { useChapterContact } from './useChapterContact'

@@ -1,6 +1,6 @@
 import { MapPin } from 'lucide-react'
 import { memo, type ReactNode } from 'react'
-import { Link } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import type { Chapter } from '@/lib/api/chapters'
 import { ChapterActions } from './ChapterActions'

@@ -1,10 +1,10 @@
-import { Link } from 'react-router-dom'
 import { UpcomingEvents } from '@/components/events/UpcomingEvents'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { LatestReports } from '@/components/reports/LatestReports'
 import { RelatedRequests } from '@/components/rti/requests/RelatedRequests'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 
 /** Where the publisher's link on a national event or report leads. */
 export function NationalOfficeProfile({ slug }: { slug: string | undefined }) {

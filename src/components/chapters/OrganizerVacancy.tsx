@@ -1,4 +1,4 @@
-import { Link } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import type { Chapter } from '@/lib/api/chapters'
 
 export function OrganizerVacancy({ chapter: { name, city, state } }: { chapter: Chapter }) {

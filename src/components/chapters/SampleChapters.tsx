@@ -1,5 +1,5 @@
-import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { BUNDLED_CHAPTERS } from '@/data/bundledChapters'

@@ -1,5 +1,5 @@
-import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 import { StartChapterButton } from './StartChapterButton'
 
 export function StartChapterBanner() {

@@ -1,6 +1,6 @@
 import { CalendarDays, FileText, History, MapPin } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { EmptyState } from '@/components/ui/EmptyState'
+import { Link } from '@/components/ui/Link'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
 import { Skeleton } from '@/components/ui/Skeleton'

@@ -1,5 +1,5 @@
-import { Link } from 'react-router-dom'
 import { FormPage } from '@/components/layout/FormPage'
+import { Link } from '@/components/ui/Link'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useSiteDetails } from '@/lib/api/site'

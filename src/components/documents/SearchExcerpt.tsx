@@ -1,5 +1,5 @@
 import { Paperclip } from 'lucide-react'
-import { Link } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import type { Schemas } from '@/types/schemas'
 import { buildFileLocation, getFileKind } from './fileLinks'
 

@@ -1,4 +1,5 @@
-import { Link, useSearchParams } from 'react-router-dom'
+import { useSearchParams } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import { RichText } from '@/components/ui/RichText'
 import type { PublicFile } from '@/lib/api/documents'
 import { buildAnchor, getFileKind } from './fileLinks'

@@ -1,4 +1,4 @@
-import { Link } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import type { EventSummary } from '@/lib/api/events'
 import { formatDate } from '@/lib/format'

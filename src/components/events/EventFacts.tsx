@@ -1,6 +1,6 @@
 import { Armchair, CalendarDays, MapPin, Users, type LucideIcon } from 'lucide-react'
 import type { ReactNode } from 'react'
-import { Link } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import type { PublicEvent } from '@/lib/api/events'
 import { formatCount, formatDate } from '@/lib/format'
 import { isOpenForRsvps } from './eventStatus'

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react'
-import { Link } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import type { RsvpLinkPreview } from '@/lib/api/events'
 import { ClosedEventNotice } from './ClosedEventNotice'

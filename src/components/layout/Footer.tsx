@@ -1,6 +1,6 @@
 import { Mail, MapPin, Phone } from 'lucide-react'
 import type { ReactNode } from 'react'
-import { Link } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import { FOOTER_SECTIONS, LEGAL_LINKS, TAGLINE } from '@/data/navigation'
 import { useSiteDetails } from '@/lib/api/site'
 import { buildMailtoUrl, formatPhoneNumber } from '@/lib/format'

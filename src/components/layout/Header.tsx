@@ -1,8 +1,8 @@
 import { LogIn, Menu } from 'lucide-react'
 import { Suspense, useState, useSyncExternalStore, type ReactNode } from 'react'
-import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
 import { createLazyComponent, ReloadIconButton } from '@/components/ui/createLazyComponent'
+import { Link } from '@/components/ui/Link'
 import { DESKTOP_LINKS, TAGLINE } from '@/data/navigation'
 import { useAuth } from '@/lib/auth/useAuth'
 import { cn } from '@/lib/cn'
@@ -40,7 +40,7 @@ export function Header({ notificationBell }: { notificationBell: ReactNode }) {
           <Link to="/rti" className="shrink-0 text-xs leading-8 font-semibold underline">
             File an RTI
           </Link>
-<LanguageSwitch />
+          <LanguageSwitch />
         </div>
       </div>
       <div className="border-b-2 border-deep bg-white" data-compact={isCompact}>

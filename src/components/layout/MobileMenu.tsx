@@ -1,7 +1,7 @@
 import { X } from 'lucide-react'
 import { useEffect, useRef } from 'react'
-import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 import { MAIN_LINKS } from '@/data/navigation'
 import { useAuth } from '@/lib/auth/useAuth'
 import { NavigationLinks } from './NavigationLinks'

@@ -1,4 +1,5 @@
-import { Link, useMatches } from 'react-router-dom'
+import { useMatches } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import type { MAIN_LINKS } from '@/data/navigation'
 import { cn } from '@/lib/cn'
 import { removeLanguagePrefix } from '@/lib/languagePaths'
@@ -11,7 +12,10 @@ type NavigationLinksProps = {
 
 export function NavigationLinks({ links, linkClassName, onNavigate }: NavigationLinksProps) {
   // NavLink compares URLs, so it would mark a link on a 404 page whose prerendered HTML does not.
-  const currentPath = useMatches().map(({ pathname }) => removeLanguagePrefix(pathname)).find((path) => path !== '/') ?? '/'
+  const currentPath =
+    useMatches()
+      .map(({ pathname }) => removeLanguagePrefix(pathname))
+      .find((path) => path !== '/') ?? '/'
   return links.map(({ label, path, icon: Icon }) => (
     <Link
       key={path}

@@ -1,6 +1,6 @@
 import { QrCode } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 
 /** Links to the poster of the page at path. Styled for a PageHeader. */
 export function PosterLink({ path }: { path: string }) {

@@ -1,4 +1,5 @@
-import { createPath, Navigate, Outlet, useLocation } from 'react-router-dom'
+import { createPath, Outlet, useLocation } from 'react-router-dom'
+import { Navigate } from '@/components/ui/Link'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useAuth, type LoginState } from '@/lib/auth/useAuth'
 import { PageBody } from './PageBody'

@@ -1,7 +1,7 @@
-import { Link } from 'react-router-dom'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { Button } from '@/components/ui/Button'
 import { FactList } from '@/components/ui/FactList'
+import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { useConfirmJoinRequest, useJoinPreview } from '@/lib/api/members'
 import { formatPhoneNumber } from '@/lib/format'

@@ -1,5 +1,5 @@
-import { Link } from 'react-router-dom'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
+import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { useConfirmSubscription, useSubscriptionPreview } from '@/lib/api/messaging'
 import type { Schemas } from '@/types/schemas'

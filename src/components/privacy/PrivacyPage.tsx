@@ -1,4 +1,4 @@
-import { Link } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import { useSiteDetails } from '@/lib/api/site'
 import { buildMailtoUrl, formatPhoneNumber } from '@/lib/format'
 import { EditableArticle } from '@/components/layout/EditableArticle'

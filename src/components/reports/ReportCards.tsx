@@ -1,5 +1,5 @@
-import { Link } from 'react-router-dom'
 import { SearchExcerpt } from '@/components/documents/SearchExcerpt'
+import { Link } from '@/components/ui/Link'
 import type { Schemas } from '@/types/schemas'
 import { formatReportDates } from './reportDates'
 import { TOPIC_LABELS } from './topics'

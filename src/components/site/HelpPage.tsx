@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react'
-import { Link } from 'react-router-dom'
 import { ArticleLayout } from '@/components/layout/ArticleLayout'
+import { Link } from '@/components/ui/Link'
 
 function Question({ text, children }: { text: string; children: ReactNode }) {
   return (

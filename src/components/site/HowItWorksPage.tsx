@@ -1,9 +1,9 @@
 import { FileSearch, Megaphone, ScrollText, Users } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
 import { IconTile } from '@/components/ui/IconTile'
+import { Link } from '@/components/ui/Link'
 import { Section } from '@/components/ui/Section'
 
 const JOINING_STEPS = [

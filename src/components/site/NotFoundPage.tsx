@@ -1,9 +1,9 @@
 import { Signpost } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
 import { EmptyState } from '@/components/ui/EmptyState'
+import { Link } from '@/components/ui/Link'
 
 export default function NotFoundPage() {
   return (

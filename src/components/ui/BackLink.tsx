@@ -1,5 +1,6 @@
 import { ArrowLeft } from 'lucide-react'
-import { Link, type To } from 'react-router-dom'
+import { type To } from 'react-router-dom'
+import { Link } from './Link'
 
 /** Leads from a view inside a dashboard tab to its parent. It stands above the view's Section. */
 export function BackLink({ to, label }: { to: To; label: string }) {

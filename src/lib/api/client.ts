@@ -33,7 +33,11 @@ export function createIdleTimer(onTimeout: () => void): { restart: () => void; s
 /** Resolves when the whole body has arrived. Each chunk restarts the timeout. */
 async function sendRequest(request: Request): Promise<Response> {
   const authHeaders = getAuthHeaders()
-  const headers = { ...authHeaders, 'Accept-Language': getLanguage(), ...(request.method === 'POST' && getIdempotencyHeaders()) }
+  const headers = {
+    ...authHeaders,
+    'Accept-Language': getLanguage(),
+    ...(request.method === 'POST' && getIdempotencyHeaders()),
+  }
   for (const [name, value] of Object.entries(headers)) request.headers.set(name, value)
   const controller = new AbortController()
   const timer = createIdleTimer(() => controller.abort())

@@ -20,7 +20,11 @@ function postFile(
 ): Promise<XMLHttpRequest> {
   return new Promise((resolve, reject) => {
     const request = new XMLHttpRequest()
-    const headers = { ...getAuthHeaders(), ...getIdempotencyHeaders(), 'Accept-Language': getLanguage() }
+    const headers = {
+      ...getAuthHeaders(),
+      ...getIdempotencyHeaders(),
+      'Accept-Language': getLanguage(),
+    }
     const timer = createIdleTimer(() => {
       reject(new RequestTimeoutError())
       request.abort()

@@ -1,7 +1,7 @@
 import { CalendarDays, Settings, Upload } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
 import { IconTile } from '@/components/ui/IconTile'
+import { Link } from '@/components/ui/Link'
 import { Panel } from '@/components/ui/Panel'
 import type { ChapterOverview } from '@/lib/api/admin/analytics'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'

@@ -1,5 +1,5 @@
-import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 import { Panel } from '@/components/ui/Panel'
 import type { ChapterOverview } from '@/lib/api/admin/analytics'
 import { formatDateTime, formatNumber } from '@/lib/format'

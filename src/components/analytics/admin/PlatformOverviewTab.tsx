@@ -1,6 +1,6 @@
 import { Clock, MapPin, UserCog, Users } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { BarChartPanel } from '@/components/ui/BarChartPanel'
+import { Link } from '@/components/ui/Link'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
 import { StatRow, type Stat } from '@/components/ui/StatRow'

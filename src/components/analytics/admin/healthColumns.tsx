@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react'
-import { Link } from 'react-router-dom'
 import { Badge } from '@/components/ui/Badge'
 import type { Column } from '@/components/ui/DataTable'
+import { Link } from '@/components/ui/Link'
 import type { ChapterHealth, HealthQuery } from '@/lib/api/admin/chapterHealth'
 import { formatDate, formatNumber } from '@/lib/format'
 

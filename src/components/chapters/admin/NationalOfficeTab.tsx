@@ -1,4 +1,4 @@
-import { Navigate } from 'react-router-dom'
+import { Navigate } from '@/components/ui/Link'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { useNationalOffice } from '@/lib/api/admin/chapters'
 

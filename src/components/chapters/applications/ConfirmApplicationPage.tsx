@@ -1,6 +1,6 @@
-import { Link } from 'react-router-dom'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { FactList } from '@/components/ui/FactList'
+import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { useApplicationPreview, useConfirmApplication } from '@/lib/api/chapters'
 import { formatPhoneNumber } from '@/lib/format'

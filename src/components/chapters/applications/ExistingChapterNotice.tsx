@@ -1,4 +1,4 @@
-import { Link } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { useChapterNames } from '@/lib/api/chapters'
 import { findChapterInCity } from '@/lib/chapterSearch'

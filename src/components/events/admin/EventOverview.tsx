@@ -1,7 +1,7 @@
 import { Armchair, ChevronDown, Hourglass, UserCheck, Users } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { ClosedEventNotice } from '@/components/events/ClosedEventNotice'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 import { Section } from '@/components/ui/Section'
 import { StatRow } from '@/components/ui/StatRow'
 import { useUnreachedNotices } from '@/lib/api/admin/attendees'

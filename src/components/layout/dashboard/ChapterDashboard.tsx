@@ -1,6 +1,7 @@
 import { Lock } from 'lucide-react'
-import { Link, Navigate, Outlet, useParams } from 'react-router-dom'
+import { Outlet, useParams } from 'react-router-dom'
 import { EmptyState } from '@/components/ui/EmptyState'
+import { Link, Navigate } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { useManagedChapter } from '@/lib/api/admin/chapters'

@@ -1,4 +1,4 @@
-import { Navigate } from 'react-router-dom'
+import { Navigate } from '@/components/ui/Link'
 import { getDashboardPath, useCurrentUser } from '@/lib/auth/useAuth'
 
 export default function DashboardRedirectPage() {

@@ -1,8 +1,9 @@
 import { ChevronDown } from 'lucide-react'
 import { useEffect, useRef } from 'react'
-import { Link, useNavigate } from 'react-router-dom'
+import { useNavigate } from 'react-router-dom'
 import { ActionMenu } from '@/components/ui/ActionMenu'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 import type { DashboardTab } from '@/types/routes'
 
 /** The number of tabs that fit a phone's width without scrolling. */

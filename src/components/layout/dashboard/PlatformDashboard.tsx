@@ -1,4 +1,5 @@
-import { Navigate, Outlet } from 'react-router-dom'
+import { Outlet } from 'react-router-dom'
+import { Navigate } from '@/components/ui/Link'
 import { getDashboardPath, useCurrentUser } from '@/lib/auth/useAuth'
 import { DashboardBody } from './DashboardBody'
 import { DashboardHeader } from './DashboardHeader'

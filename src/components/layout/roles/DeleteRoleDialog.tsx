@@ -1,8 +1,8 @@
-import { Link } from 'react-router-dom'
 import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Dialog } from '@/components/ui/Dialog'
+import { Link } from '@/components/ui/Link'
 import { formatCount } from '@/lib/format'
 import type { RoleHolders } from './types'
 

@@ -1,7 +1,7 @@
 import { Check } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { ActionMenu, type MenuAction } from '@/components/ui/ActionMenu'
 import { Badge } from '@/components/ui/Badge'
+import { Link } from '@/components/ui/Link'
 import { formatCount, formatDate } from '@/lib/format'
 import type { PermissionOption } from './permissions'
 import type { Role, RoleHolders } from './types'

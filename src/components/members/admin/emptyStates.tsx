@@ -1,7 +1,7 @@
 import { CircleCheck, Upload, Users } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
 import { EmptyState } from '@/components/ui/EmptyState'
+import { Link } from '@/components/ui/Link'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
 export function NoJoinRequests({ onShowMembers }: { onShowMembers: () => void }) {

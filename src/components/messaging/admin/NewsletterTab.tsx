@@ -1,5 +1,5 @@
 import { PenLine, Users } from 'lucide-react'
-import { Link } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import { BroadcastWorkspace } from './BroadcastWorkspace'
 import { Button } from '@/components/ui/Button'
 import { Section } from '@/components/ui/Section'

@@ -1,7 +1,7 @@
 import { Bell, Check } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { EmptyState } from '@/components/ui/EmptyState'
+import { Link } from '@/components/ui/Link'
 import { ResultBar } from '@/components/ui/ResultBar'
 import {
   useMarkAllNotificationsRead,

@@ -1,6 +1,6 @@
-import { Link } from 'react-router-dom'
 import { Badge } from '@/components/ui/Badge'
 import { DataTable, type Column } from '@/components/ui/DataTable'
+import { Link } from '@/components/ui/Link'
 import { formatDate } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'

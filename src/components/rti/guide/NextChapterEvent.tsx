@@ -1,6 +1,6 @@
-import { Link } from 'react-router-dom'
 import { EventCard } from '@/components/events/EventCard'
 import { FilterPanel, SelectFilter } from '@/components/ui/filters'
+import { Link } from '@/components/ui/Link'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
 import { Skeleton } from '@/components/ui/Skeleton'

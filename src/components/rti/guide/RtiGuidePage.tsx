@@ -1,7 +1,7 @@
-import { Link } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { RtiHeader } from '@/components/rti/RtiHeader'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { Section } from '@/components/ui/Section'
 import { LegalNotice } from './LegalNotice'

@@ -1,6 +1,6 @@
-import { Link } from 'react-router-dom'
 import { buildFileLocation } from '@/components/documents/fileLinks'
 import { describeOutcome, ENTRY_LABELS } from '@/components/rti/labels'
+import { Link } from '@/components/ui/Link'
 import { Section } from '@/components/ui/Section'
 import type { PublicRequestContent } from '@/lib/api/rti'
 import { formatDate } from '@/lib/format'

@@ -1,5 +1,5 @@
-import { Link } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 import { RetryNotice } from '@/components/ui/RetryNotice'
 import { Section } from '@/components/ui/Section'
 import { hasLoadFailed } from '@/lib/api/queryClient'

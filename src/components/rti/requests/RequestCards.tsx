@@ -1,6 +1,6 @@
-import { Link } from 'react-router-dom'
 import { SearchExcerpt } from '@/components/documents/SearchExcerpt'
 import { Badge } from '@/components/ui/Badge'
+import { Link } from '@/components/ui/Link'
 import { formatDate } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
 import { PUBLIC_STATUSES } from './statuses'

@@ -1,4 +1,4 @@
-import { Link } from 'react-router-dom'
+import { Link } from '@/components/ui/Link'
 import { Panel } from '@/components/ui/Panel'
 import { usePublicRequests } from '@/lib/api/rti'
 

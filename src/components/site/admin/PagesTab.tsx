@@ -1,5 +1,5 @@
-import { Link } from 'react-router-dom'
 import { DataTable, type Column } from '@/components/ui/DataTable'
+import { Link } from '@/components/ui/Link'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
 import { useManagedPages, type ManagedPage } from '@/lib/api/admin/pages'

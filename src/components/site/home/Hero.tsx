@@ -1,6 +1,7 @@
 import { Search } from 'lucide-react'
-import { Form, Link } from 'react-router-dom'
+import { Form } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
+import { Link } from '@/components/ui/Link'
 import streetUrl from './street.svg'
 
 export function Hero() {

@@ -1,6 +1,6 @@
 import { ArrowRight, CalendarDays, FileSearch, MapPin, Users } from 'lucide-react'
-import { Link } from 'react-router-dom'
 import { IconTile } from '@/components/ui/IconTile'
+import { Link } from '@/components/ui/Link'
 import { Section } from '@/components/ui/Section'
 import { useSiteStats } from '@/lib/api/site'
 

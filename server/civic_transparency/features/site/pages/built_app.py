@@ -65,7 +65,9 @@ def load_built_app(app_directory: Path) -> BuiltApp:
                 path_pattern=compile_path(entry.path)[0],
                 html_path=manifest_path.with_name(entry.file),
             )
-            for entry in sorted(entries, key=lambda entry: (entry.is_not_found_page, entry.path == NOT_FOUND_PATH))
+            for entry in sorted(
+                entries, key=lambda entry: (entry.is_not_found_page, entry.path == NOT_FOUND_PATH)
+            )
         ],
         static_files={
             f"/{path.relative_to(app_directory).as_posix()}": path
