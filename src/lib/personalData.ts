@@ -6,4 +6,5 @@ export const PERSONAL_DATA_LABELS: Record<Schemas['PersonalDataMatch']['kind'], 
   mobile: 'Mobile number',
   landline: 'Landline number',
   email: 'E-mail address',
+  sensitive_term: 'The RTI applicant’s name or number',
 }

@@ -156,6 +156,10 @@ class RtiRequest(SearchMixin, RequestMixin, VersionedRecord):
     )
     warnings: Mapped[list[RtiWarning]] = relationship(cascade="all, delete-orphan")
 
+    def list_sensitive_terms(self) -> list[str]:
+        """Return the terms that are findings in its files and text, and in those of its reports."""
+        return [term for term in (self.applicant_name, self.registration_number) if term]
+
 
 class RtiPublication(SearchMixin, RequestMixin, WithdrawalMixin, Record):
     """A copy of what an admin chose to publish. Its derived columns follow from its own entries."""

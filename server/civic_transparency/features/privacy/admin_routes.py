@@ -4,7 +4,7 @@ from fastapi import APIRouter
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
-from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
 from civic_transparency.features.members.bulk_changes import IS_APPROVED
@@ -48,11 +48,17 @@ def export_member_data(
 
 @router.delete("/chapters/{chapter_id}/members/{member_id}")
 def remove_member(
-    access: RosterManager, member_id: RecordId, database: DatabaseDep, has_left: bool = False
+    access: RosterManager,
+    member_id: RecordId,
+    database: DatabaseDep,
+    settings: SettingsDep,
+    has_left: bool = False,
 ) -> Envelope[None]:
     """Erase a member. has_left records that they asked for it, so that imports skip them."""
     with database.begin_write() as session:
-        erase_members(session, [get_member(session, access, member_id)], has_left=has_left)
+        erase_members(
+            session, settings, [get_member(session, access, member_id)], has_left=has_left
+        )
         summary = f"Removed member #{member_id}" + (" at their request" if has_left else "")
         record_member_audit_entry(session, access, verb="remove", summary=summary)
         return Envelope(data=None)
@@ -60,14 +66,14 @@ def remove_member(
 
 @router.post("/chapters/{chapter_id}/members/remove")
 def remove_members(
-    access: RosterManager, selection: MemberSelection, database: DatabaseDep
+    access: RosterManager, selection: MemberSelection, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[BulkResult]:
     def remove_batch(session: Session, member_ids: list[int]) -> int:
         members = session.scalars(
             select(Member).where(Member.id.in_(member_ids), IS_APPROVED)
         ).all()
         if members:
-            erase_members(session, members, has_left=False)
+            erase_members(session, settings, members, has_left=False)
             summary = f"Removed a selection (members: {len(members):,})"
             record_member_audit_entry(session, access, verb="remove", summary=summary)
         return len(members)

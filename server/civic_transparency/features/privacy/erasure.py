@@ -36,7 +36,9 @@ from civic_transparency.services.mail.preferences import delete_preferences
 from civic_transparency.services.mail.reply_to import clear_reply_to
 
 
-def erase_members(session: Session, members: Sequence[Member], *, has_left: bool) -> None:
+def erase_members(
+    session: Session, settings: Settings, members: Sequence[Member], *, has_left: bool
+) -> None:
     """Erase the records of one chapter's members. has_left is whether they asked for it.
 
     The statement count does not depend on len(members), which must be at least 1.
@@ -50,7 +52,7 @@ def erase_members(session: Session, members: Sequence[Member], *, has_left: bool
     erase_organizers(session, member_ids=member_ids)
     erase_rsvps(session, members, emails=emails)
     erase_posts(session, member_ids=member_ids)
-    erase_rti_applications(session, members, emails=emails)
+    erase_rti_applications(session, settings, members, emails=emails)
     erase_email_records(session, chapter_id=members[0].chapter_id, emails=emails)
     erase_roster_rows(session, member_ids=member_ids)
 

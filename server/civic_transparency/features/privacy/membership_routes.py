@@ -2,7 +2,7 @@
 
 from fastapi import APIRouter
 
-from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.idempotency import idempotent
@@ -29,11 +29,13 @@ def export_membership_data(body: CodeRequest, database: DatabaseDep) -> Envelope
 
 @router.post("/membership/leave")
 @idempotent
-def leave_chapter(body: LeaveRequest, database: DatabaseDep) -> Envelope[None]:
+def leave_chapter(
+    body: LeaveRequest, database: DatabaseDep, settings: SettingsDep
+) -> Envelope[None]:
     with database.begin_write() as session:
         member = authenticate_member(session, body.code)
         email = member.email
-        erase_members(session, [member], has_left=True)
+        erase_members(session, settings, [member], has_left=True)
         if email:
             erase_national_records(session, body, email=email)
         return Envelope(data=None)

@@ -11,7 +11,10 @@ from civic_transparency.features.reports.drafts import write_content
 from civic_transparency.features.reports.indexing import index_report
 from civic_transparency.features.reports.mail_kinds import REPORT_ANNOUNCEMENT
 from civic_transparency.features.reports.mails import build_publication_mail
-from civic_transparency.features.reports.personal_data import list_personal_data_matches
+from civic_transparency.features.reports.personal_data import (
+    list_personal_data_matches,
+    list_report_terms,
+)
 from civic_transparency.features.reports.schemas import (
     PersonalDataMatch,
     ReportCheckRequest,
@@ -39,7 +42,7 @@ def require_attached_placements(content: ReportCheckRequest) -> None:
 
 
 def scan_content(
-    session: Session, *, chapter_id: int, content: ReportCheckRequest
+    session: Session, *, chapter_id: int, report_id: int | None, content: ReportCheckRequest
 ) -> list[PersonalDataMatch]:
     """Scan the text as readers will see it, with URLs decoded. publish_files checks files."""
     files = get_chapter_files(session, chapter_id=chapter_id, file_ids=content.file_ids)
@@ -53,14 +56,15 @@ def scan_content(
             "sources": unquote("\n".join(f"{item.label}\n{item.url}" for item in content.sources)),
             "files": "\n".join(file.name for file in files),
             "correction_note": content.correction_note,
-        }
+        },
+        list_report_terms(session, chapter_id=chapter_id, report_id=report_id),
     )
 
 
 def require_confirmed_matches(
-    session: Session, *, chapter_id: int, request: ReportPublicationRequest
+    session: Session, *, chapter_id: int, report_id: int | None, request: ReportPublicationRequest
 ) -> None:
-    matches = scan_content(session, chapter_id=chapter_id, content=request)
+    matches = scan_content(session, chapter_id=chapter_id, report_id=report_id, content=request)
     if {match.value for match in matches}.difference(request.confirmed_matches):
         raise InvalidInputError(
             "Confirm each number or address that may be personal data, or remove it.",
@@ -94,7 +98,8 @@ def publish_version(
         created_at=get_current_time(),
     )
     session.add(version)
-    publish_files(session, list_owned_files(session, report))
+    terms = list_report_terms(session, chapter_id=report.chapter_id, report_id=report.id)
+    publish_files(session, list_owned_files(session, report), sensitive_terms=terms)
     if is_correction:
         report.corrected_at = version.created_at
     else:

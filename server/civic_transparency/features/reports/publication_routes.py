@@ -36,10 +36,17 @@ router = APIRouter(prefix="/admin/chapters/{chapter_id}/reports", tags=["reports
 
 @router.post("/check")
 def check_report_content(
-    access: ContentManager, body: ReportCheckRequest, database: DatabaseDep
+    access: ContentManager,
+    body: ReportCheckRequest,
+    database: DatabaseDep,
+    report_id: RecordId | None = None,
 ) -> Envelope[list[PersonalDataMatch]]:
+    """With report_id, also find the applicant of the RTI request that the report came from."""
     with database.begin_read() as session:
-        return Envelope(data=scan_content(session, chapter_id=access.chapter_id, content=body))
+        matches = scan_content(
+            session, chapter_id=access.chapter_id, report_id=report_id, content=body
+        )
+    return Envelope(data=matches)
 
 
 @router.post("/publish", status_code=201)
@@ -52,7 +59,9 @@ def publish_new_report(
 ) -> Envelope[ReportPublicationReceipt]:
     """Create and publish a report in one transaction, so that a refusal leaves no draft."""
     with database.begin_read() as session:
-        require_confirmed_matches(session, chapter_id=access.chapter_id, request=body)
+        require_confirmed_matches(
+            session, chapter_id=access.chapter_id, report_id=None, request=body
+        )
     with database.begin_write() as session:
         report = find_unacknowledged_draft(session, context) or create_draft(
             session, chapter_id=access.chapter_id, content=body
@@ -68,9 +77,11 @@ def publish_report_version(
     body: ReportPublicationRequest,
     database: DatabaseDep,
 ) -> Envelope[ReportPublicationReceipt]:
-    # The scan depends only on the request and on file names, so it needs no write lock.
+    # The scan of a long text is slow, so it does not hold the write lock.
     with database.begin_read() as session:
-        require_confirmed_matches(session, chapter_id=access.chapter_id, request=body)
+        require_confirmed_matches(
+            session, chapter_id=access.chapter_id, report_id=report_id, request=body
+        )
     with database.begin_write() as session, attach_current_record(session, load_managed_report):
         report = get_visible_report(session, access, report_id)
         return Envelope(data=complete_publication(session, access, report, request=body))

@@ -107,7 +107,7 @@ class ManagedReportQuery(PageQuery):
 
 
 class PersonalDataMatch(ResponseModel):
-    kind: PersonalDataKind
+    kind: Literal[PersonalDataKind, "sensitive_term"]
     value: str
     field: ReportField
     excerpt: str

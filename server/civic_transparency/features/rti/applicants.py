@@ -10,11 +10,6 @@ from civic_transparency.models.rti import RtiRequest
 MIN_REGISTRATION_NUMBER_LENGTH = 6
 
 
-def list_sensitive_terms(request: RtiRequest) -> list[str]:
-    """Return the terms that are findings in a file or text of request."""
-    return [term for term in (request.applicant_name, request.registration_number) if term]
-
-
 def list_applicant_details(request: RtiRequest) -> list[str]:
     """Omit a name or address of one word, which is often an ordinary word or a place too."""
     phrases = [request.applicant_name, request.applicant_address]

@@ -8,15 +8,15 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.envelope import ResponseModel
-from civic_transparency.features.rti.applicants import list_sensitive_terms
+from civic_transparency.core.settings import Settings
 from civic_transparency.models.files import StoredFile
 from civic_transparency.models.members import Member
 from civic_transparency.models.rti import RtiRequest
 from civic_transparency.services.compaction import request_compaction
 from civic_transparency.services.spreadsheets.cells import normalize_keyword
+from civic_transparency.services.storage.erasure import erase_files
 from civic_transparency.services.storage.findings import compile_terms
 from civic_transparency.services.storage.originals import list_originals
-from civic_transparency.services.storage.orphans import delete_rows
 from civic_transparency.services.storage.ownership import list_owned_files
 from civic_transparency.services.storage.review import get_inspection, list_findings
 
@@ -41,6 +41,8 @@ def list_member_requests(
     identities = {
         (normalize_keyword(name), phone)
         for member in members
+        # Anyone can request to join under an applicant's name and phone, and then leave.
+        if member.status != "pending"
         for name, phone in [(member.name, member.phone), *member.previous_names_and_phones]
         if name and phone
     }
@@ -74,14 +76,14 @@ def export_rti_applications(
 
 
 def erase_rti_applications(
-    session: Session, members: Sequence[Member], *, emails: Sequence[str]
+    session: Session, settings: Settings, members: Sequence[Member], *, emails: Sequence[str]
 ) -> None:
     for request in list_member_requests(session, members, emails=emails):
-        erase_applicant(session, request)
+        erase_applicant(session, settings, request)
 
 
-def erase_applicant(session: Session, request: RtiRequest) -> None:
-    delete_identifying_files(session, request)
+def erase_applicant(session: Session, settings: Settings, request: RtiRequest) -> None:
+    erase_identifying_files(session, settings, request)
     for entry in request.entries:
         entry.note = mask_applicant(entry.note, request)
     request.overrides = {
@@ -100,22 +102,22 @@ def mask_applicant(text: str, request: RtiRequest) -> str:
         text = re.sub(re.escape(value), ERASED_TEXT, text, flags=re.IGNORECASE)
     if phone_digits:
         text = re.sub(r"[ -]?".join(map(re.escape, phone_digits)), ERASED_TEXT, text)
-    pattern = compile_terms(tuple(list_sensitive_terms(request)))
+    pattern = compile_terms(tuple(request.list_sensitive_terms()))
     return pattern.sub(ERASED_TEXT, text) if pattern else text
 
 
-def delete_identifying_files(session: Session, request: RtiRequest) -> None:
+def erase_identifying_files(session: Session, settings: Settings, request: RtiRequest) -> None:
     """Once the name is gone it is no finding, so such a file could be published unnoticed."""
     files = list_owned_files(session, request)
     originals = [original for file in files for original in list_originals(session, file)]
-    deleted_ids = {
-        file.id
+    erased_files = {
+        file.id: file
         for file in files + [original for original in originals if original.owner_id is None]
         if file.visibility != "public" and can_identify_applicant(session, file, request)
     }
     for entry in request.entries:
-        entry.file_ids = [file_id for file_id in entry.file_ids if file_id not in deleted_ids]
-    delete_rows(session, StoredFile.id.in_(deleted_ids))
+        entry.file_ids = [file_id for file_id in entry.file_ids if file_id not in erased_files]
+    erase_files(session, settings, erased_files.values())
 
 
 def can_identify_applicant(session: Session, file: StoredFile, request: RtiRequest) -> bool:
@@ -123,7 +125,7 @@ def can_identify_applicant(session: Session, file: StoredFile, request: RtiReque
     inspection = get_inspection(session, file)
     if inspection is None:
         return True
-    findings = list_findings(session, file, inspection, list_sensitive_terms(request))
+    findings = list_findings(session, file, inspection, request.list_sensitive_terms())
     kinds = {finding.kind for finding in findings}
     is_unsearchable = bool(kinds & {"picture", "unreadable"}) and not file.is_redacted
     return "sensitive_term" in kinds or is_unsearchable

@@ -5,9 +5,11 @@ import pytest
 
 from civic_transparency.models.audit import AuditEntry
 from civic_transparency.services.compaction import compact_database
+from tests.support.data_directory import list_files_containing
 from tests.support.document_factories import build_pdf
 from tests.support.factories import create_member, create_membership_secret, list_records
 from tests.support.member_factories import list_tables_containing
+from tests.support.report_factories import ReportAuthor
 from tests.support.rti_desk import APPLICANT, get_data
 
 SCANNED_VALUES = ("kavita", "deshmukh", "canal lane", "9812345670")
@@ -118,3 +120,59 @@ def test_erasure_keeps_a_file_that_does_not_name_the_applicant(desk, documents, 
     desk.client.delete(f"{desk.get_request_url(request_id)}/applicant").raise_for_status()
 
     assert [file["id"] for file in desk.get_request(request_id)["entries"][1]["files"]] == [file_id]
+
+
+def test_member_erasure_deletes_the_bytes_of_a_file_at_once(
+    desk, documents, settings, request_id, member_url
+):
+    file_id = documents.create_file("list.csv", b"Applicant,Fee\nKavita Deshmukh,10\n")
+    desk.add_entry(request_id, "note", "2026-03-03", file_ids=[file_id])
+
+    desk.client.delete(member_url).raise_for_status()
+
+    assert not list_files_containing(settings.files_directory, "Kavita")
+
+
+def test_leaving_of_an_unapproved_person_with_the_same_details_keeps_the_applicant(
+    client, desk, database, chapter, request_id
+):
+    details = {"name": "Kavita Deshmukh", "phone": "+919812345670", "email": "other@example.org"}
+    member = create_member(database, chapter, status="pending", **details)
+    code = create_membership_secret(database, member)
+
+    client.post("/api/membership/leave", json={"code": code}).raise_for_status()
+
+    assert desk.get_request(request_id)["applicant"]["name"] == "Kavita Deshmukh"
+
+
+@pytest.fixture
+def author(chapter_admin_client, chapter):
+    return ReportAuthor(chapter_admin_client, chapter)
+
+
+@pytest.fixture
+def report_id(desk, request_id):
+    return get_data(desk.client.post(f"{desk.get_request_url(request_id)}/reports"))["id"]
+
+
+def test_check_of_a_started_report_finds_the_applicant(desk, chapter, report_id):
+    content = {"title": "Pipes", "topic": "rti_reply", "summary": "Late", "body": "Kavita asked."}
+    url = f"/api/admin/chapters/{chapter.id}/reports/check"
+
+    [match] = get_data(desk.client.post(url, params={"report_id": report_id}, json=content))
+
+    assert (match["kind"], match["value"]) == ("sensitive_term", "Kavita")
+
+
+def test_started_report_with_the_registration_number_needs_confirmation(author, report_id):
+    response = author.publish_version(report_id, body="See NMC/R/2026/00417.")
+
+    assert list(response.json()["field_errors"]) == ["confirmed_matches"]
+
+
+def test_started_report_refuses_a_file_that_names_the_applicant(author, documents, report_id):
+    file_id = documents.create_file("reply.pdf", build_pdf("To Smt. Kavita Deshmukh"))
+
+    response = author.publish_version(report_id, file_ids=[file_id])
+
+    assert "reply.pdf may hold personal" in response.json()["error"]

@@ -53,10 +53,15 @@ export function useDeleteDraft(chapter_id: number) {
   })
 }
 
-export function useCheckReport(chapter_id: number) {
+export function useCheckReport(chapter_id: number, report_id?: number) {
   return useMutation({
     mutationFn: (body: Schemas['ReportCheckRequest']) =>
-      unwrapData(api.POST(`${REPORTS_PATH}/check`, { params: { path: { chapter_id } }, body })),
+      unwrapData(
+        api.POST(`${REPORTS_PATH}/check`, {
+          params: { path: { chapter_id }, query: { report_id } },
+          body,
+        }),
+      ),
     meta: { isReadOnly: true },
   })
 }

@@ -1,4 +1,4 @@
-import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
+import { keepPreviousData, skipToken, useMutation, useQuery } from '@tanstack/react-query'
 import { api, unwrapData } from '@/lib/api/client'
 import { saveDownload } from '@/lib/api/download'
 import { showErrorToast } from '@/lib/api/queryClient'
@@ -50,6 +50,18 @@ export function useRtiRequest(path: RequestPath) {
     queryKey: ['managed-rti-request', path],
     queryFn: () => unwrapData(api.GET(REQUEST_PATH, { params: { path } })),
     // A form copies its values once, so it must not start from a cached version.
+    gcTime: 0,
+  })
+}
+
+/** The applicant's name and the registration number, which are findings in a linked report. */
+export function useSensitiveTerms(chapter_id: number, request_id?: number | null) {
+  return useQuery({
+    queryKey: ['managed-rti-request', { chapter_id, request_id }],
+    queryFn: request_id
+      ? () => unwrapData(api.GET(REQUEST_PATH, { params: { path: { chapter_id, request_id } } }))
+      : skipToken,
+    select: (request) => request.sensitive_terms,
     gcTime: 0,
   })
 }

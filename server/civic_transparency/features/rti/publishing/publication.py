@@ -9,7 +9,6 @@ from civic_transparency.core.errors import ConflictError, InvalidInputError
 from civic_transparency.core.text import normalize_line
 from civic_transparency.features.rti.applicants import (
     list_private_details,
-    list_sensitive_terms,
     require_absent_details,
 )
 from civic_transparency.features.rti.deadlines.timeline import require_possible_timeline
@@ -48,7 +47,7 @@ def list_text_matches(request: RtiRequest, texts: dict[str, str]) -> list[str]:
     values = (
         normalize_line(text[start:end])
         for text in texts.values()
-        for _kind, start, end in find_matches(text, list_sensitive_terms(request))
+        for _kind, start, end in find_matches(text, request.list_sensitive_terms())
     )
     return list(dict.fromkeys(values))
 
@@ -103,5 +102,5 @@ def publish_chosen_files(
     files = list_owned_files(session, request)
     withdraw_files(file for file in files if file.id not in file_ids)
     chosen_files = [file for file in files if file.id in file_ids]
-    publish_files(session, chosen_files, sensitive_terms=list_sensitive_terms(request))
+    publish_files(session, chosen_files, sensitive_terms=request.list_sensitive_terms())
     return {file.id for file in chosen_files if file.visibility == "public"}

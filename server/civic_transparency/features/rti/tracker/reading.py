@@ -2,7 +2,6 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.features.rti.access import can_see_applicant
-from civic_transparency.features.rti.applicants import list_sensitive_terms
 from civic_transparency.features.rti.deadlines.timeline import sort_entries
 from civic_transparency.features.rti.progress import list_request_deadlines
 from civic_transparency.features.rti.tracker.listing import select_summaries
@@ -47,7 +46,7 @@ def load_managed_request(session: Session, request: RtiRequest) -> ManagedRtiReq
         entries=[build_entry(entry, files) for entry in sort_entries(request.entries)],
         deadlines=list_request_deadlines(request, request.entries),
         override_reasons={kind: item["reason"] for kind, item in request.overrides.items()},
-        sensitive_terms=list_sensitive_terms(request),
+        sensitive_terms=request.list_sensitive_terms(),
         publication=publication,
         has_erasable_content=any(file.visibility == "withdrawn" for file in files.values())
         or bool(publication and publication.withdrawn_at and not publication.erased_at),

@@ -3,7 +3,7 @@ from typing import Annotated
 from fastapi import APIRouter, Query
 from fastapi.responses import StreamingResponse
 
-from civic_transparency.core.dependencies import DatabaseDep
+from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.fields import RecordId
@@ -112,10 +112,10 @@ def delete_rti_request(
 
 @router.delete("/requests/{request_id}/applicant")
 def erase_rti_applicant(
-    access: ContentManager, request_id: RecordId, database: DatabaseDep
+    access: ContentManager, request_id: RecordId, database: DatabaseDep, settings: SettingsDep
 ) -> Envelope[None]:
     with database.begin_write() as session:
-        erase_applicant(session, get_request(session, access, request_id))
+        erase_applicant(session, settings, get_request(session, access, request_id))
         summary = f"Erased the applicant of RTI request #{request_id}"
         record_chapter_action(session, access, action="rti.erase_applicant", summary=summary)
     return Envelope(data=None)
