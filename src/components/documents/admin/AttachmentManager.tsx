@@ -17,6 +17,8 @@ type AttachmentManagerProps = Omit<FileTarget, 'file'> & {
   files: FileSummary[]
   /** A cleaned, redacted or combined copy replaces its originals in files. */
   onChange: (files: FileSummary[]) => void
+  /** Called with onChange when copy replaces originals, which are in the order of its pages. */
+  onReplace?: (originals: FileSummary[], copy: FileSummary) => void
   /** Reports whether an upload is in progress, which saving now would leave out. */
   onBusyChange?: (isBusy: boolean) => void
 }
@@ -42,11 +44,14 @@ export function AttachmentManager(props: AttachmentManagerProps) {
   })
   useEffect(() => onBusyChange?.(isBusy), [isBusy, onBusyChange])
 
-  /** replacements take the position of the first of fileIds. */
-  function replaceFiles(fileIds: number[], ...replacements: FileSummary[]): void {
+  /** copy takes the position of the first of fileIds. */
+  function replaceFiles(fileIds: number[], copy: FileSummary): void {
+    const { files, onReplace } = latestPropsRef.current
+    const originals = fileIds.flatMap((id) => files.filter((file) => file.id === id))
+    onReplace?.(originals, copy)
     changeFiles((current) =>
       current.flatMap((file) => {
-        if (file.id === fileIds[0]) return replacements
+        if (file.id === fileIds[0]) return copy
         return fileIds.includes(file.id) ? [] : file
       }),
     )
@@ -65,7 +70,7 @@ export function AttachmentManager(props: AttachmentManagerProps) {
               key={file.id}
               target={{ chapterId, sensitiveTerms, file }}
               onReplace={(replacement) => replaceFiles([file.id], replacement)}
-              onRemove={() => replaceFiles([file.id])}
+              onRemove={() => changeFiles((current) => current.filter(({ id }) => id !== file.id))}
             />
           ))}
         </ul>

@@ -6,6 +6,7 @@ import { Button } from '@/components/ui/Button'
 import { Dialog } from '@/components/ui/Dialog'
 import { FilterPanel, SelectFilter } from '@/components/ui/filters'
 import type { PublicFile } from '@/lib/api/documents'
+import { formatPlacement } from './placements'
 
 type PlaceFileDialogProps = {
   chapterId: number
@@ -20,8 +21,7 @@ function buildMarkdown(file: PublicFile, state: TableState): string {
     ([name, value]) => value !== DEFAULT_TABLE_STATE[name as keyof TableState],
   )
   const query = changedValues.length > 0 ? `?${new URLSearchParams(changedValues)}` : ''
-  const caption = (file.description || file.name).replace(/[[\]\\`\s]+/g, ' ')
-  return `![${caption}](/files/${file.id}${query})`
+  return formatPlacement(file, query)
 }
 
 export function PlaceFileDialog({ chapterId, files, onPlace, onClose }: PlaceFileDialogProps) {

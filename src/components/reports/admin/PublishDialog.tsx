@@ -25,6 +25,7 @@ const FIELD_LABELS: Record<Match['field'], string> = {
 type PublishDialogProps = {
   body: string
   files: FileSummary[]
+  sensitiveTerms?: string[]
   matches: Match[]
   idempotencyKey: string
   isCorrection: boolean
@@ -52,7 +53,11 @@ export function PublishDialog(props: PublishDialogProps) {
       onSubmit={onPublish}
       onClose={onClose}
     >
-      <BlockedFilesNotice chapterId={chapter.id} files={files} />
+      <BlockedFilesNotice
+        chapterId={chapter.id}
+        files={files}
+        sensitiveTerms={props.sensitiveTerms}
+      />
       {matches.length === 0 ? (
         <Notice tone="success">
           No Aadhaar number, PAN, phone number or e-mail address was found in the text.

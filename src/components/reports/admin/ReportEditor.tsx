@@ -10,6 +10,7 @@ import {
   useSaveDraft,
   type ManagedReport,
 } from '@/lib/api/admin/reports'
+import { useSensitiveTerms } from '@/lib/api/admin/rti'
 import { ApiError } from '@/lib/api/errors'
 import { isChangedReplay } from '@/lib/api/idempotency'
 import { formatCount } from '@/lib/format'
@@ -32,7 +33,8 @@ export function ReportEditor({ report, onUnsavedChange }: ReportEditorProps) {
   const { chapter, basePath } = useChapterDashboard()
   const navigate = useNavigate()
   const saveDraft = useSaveDraft(chapter.id)
-  const checkReport = useCheckReport(chapter.id)
+  const checkReport = useCheckReport(chapter.id, report?.id)
+  const sensitiveTerms = useSensitiveTerms(chapter.id, report?.rti_request_id).data
   const publishReport = usePublishReport(chapter.id)
   const [isUploading, setIsUploading] = useState(false)
   const { form, version, isChanged, ...editor } = useReportForm(report)
@@ -120,12 +122,17 @@ export function ReportEditor({ report, onUnsavedChange }: ReportEditorProps) {
             : { label: 'Check and publish', variant: 'primary', onSubmit: handleCheck }
         }
       >
-        <ReportFields isCorrection={isCorrection} onUploadingChange={setIsUploading} />
+        <ReportFields
+          isCorrection={isCorrection}
+          sensitiveTerms={sensitiveTerms}
+          onUploadingChange={setIsUploading}
+        />
       </Form>
       {matches && (
         <PublishDialog
           body={form.getValues('body')}
           files={form.getValues('files')}
+          sensitiveTerms={sensitiveTerms}
           matches={matches}
           idempotencyKey={editor.idempotencyKey}
           isCorrection={isCorrection}

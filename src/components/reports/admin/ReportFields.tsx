@@ -19,7 +19,7 @@ function formatSources(sources: ReportValues['sources']): string {
   return sources.map(({ label, url }) => `${label} ${url ?? ''}`).join('\n')
 }
 
-export function ReportFields({ isCorrection, onUploadingChange }: ReportFieldsProps) {
+export function ReportFields({ isCorrection, ...attachmentProps }: ReportFieldsProps) {
   return (
     <div className="grid grid-cols-1 gap-x-10 gap-y-6 lg:grid-cols-[minmax(0,1fr)_24rem]">
       <div className="flex min-w-0 flex-col gap-4">
@@ -45,7 +45,7 @@ export function ReportFields({ isCorrection, onUploadingChange }: ReportFieldsPr
         )}
       </div>
       <div className="flex min-w-0 flex-col gap-6">
-        <AttachmentFields onUploadingChange={onUploadingChange} />
+        <AttachmentFields {...attachmentProps} />
         <FieldConflict name="files" formatValue={formatFiles} />
         <SourceFields />
         <FieldConflict name="sources" formatValue={formatSources} />
