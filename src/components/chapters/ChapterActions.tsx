@@ -1,25 +1,28 @@
-import { Mail, Phone, UserPlus } from 'lucide-react'
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
+import { Mail, Phone } from 'lucide-react'
 import { Button } from '@/components/ui/Button'
-import { Link } from '@/components/ui/Link'
 import type { Chapter } from '@/lib/api/chapters'
 import { buildMailtoUrl } from '@/lib/format'
+import { JoinChapterButton } from './JoinChapterButton'
 import { useChapterContact } from './useChapterContact'
 
 export function ChapterActions({ chapter }: { chapter: Chapter }) {
   const { phone, email, isNationalPhone, isNationalEmail } = useChapterContact(chapter)
+  const chapterName = chapter.name
   return (
-    <div className="flex gap-2 *:flex-1 *:px-2">
+    <div className="flex flex-wrap gap-2 *:flex-1 *:px-2">
       {phone && (
         <Button asChild variant="secondary">
           <a
             href={`tel:${phone}`}
             aria-label={
               isNationalPhone
-                ? `Call the national team about ${chapter.name}`
-                : `Call ${chapter.name}`
+                ? t`Call the national team about ${chapterName}`
+                : t`Call ${chapterName}`
             }
           >
-            <Phone aria-hidden /> Call
+            <Phone aria-hidden /> <Trans>Call</Trans>
           </a>
         </Button>
       )}
@@ -29,19 +32,15 @@ export function ChapterActions({ chapter }: { chapter: Chapter }) {
             href={buildMailtoUrl(email)}
             aria-label={
               isNationalEmail
-                ? `Email the national team about ${chapter.name}`
-                : `Email ${chapter.name}`
+                ? t`Email the national team about ${chapterName}`
+                : t`Email ${chapterName}`
             }
           >
-            <Mail aria-hidden /> Email
+            <Mail aria-hidden /> <Trans>Email</Trans>
           </a>
         </Button>
       )}
-      <Button asChild>
-        <Link to={`/join?chapter=${chapter.slug}`} aria-label={`Join ${chapter.name}`}>
-          <UserPlus aria-hidden /> Join
-        </Link>
-      </Button>
+      <JoinChapterButton chapter={chapter} />
     </div>
   )
 }

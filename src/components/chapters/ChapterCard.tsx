@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { useLingui } from '@lingui/react'
 import { MapPin } from 'lucide-react'
 import { memo, type ReactNode } from 'react'
 import { Link } from '@/components/ui/Link'
@@ -12,6 +14,8 @@ export const CHAPTER_GRID_CLASSES =
   'grid grid-cols-1 gap-4 empty:hidden md:grid-cols-2 lg:grid-cols-3'
 
 export const ChapterCard = memo(function ChapterCard({ chapter }: { chapter: Chapter }) {
+  // A change of language changes no prop, so the memoised card subscribes to it.
+  useLingui()
   return (
     <ChapterCardFrame chapter={chapter} badge={<StatusBadge status={chapter.status} />}>
       <ChapterFacts chapter={chapter} />
@@ -28,10 +32,10 @@ function NationalContactNote({ chapter }: { chapter: Chapter }) {
   return (
     <p className="-mb-2 text-xs text-muted">
       {isNationalPhone && isNationalEmail
-        ? 'Call and Email reach the national team.'
+        ? t`Call and Email reach the national team.`
         : isNationalPhone
-          ? 'Call reaches the national team.'
-          : 'Email reaches the national team.'}
+          ? t`Call reaches the national team.`
+          : t`Email reaches the national team.`}
     </p>
   )
 }

@@ -1,3 +1,5 @@
+import { i18n } from '@lingui/core'
+import { msg, plural, t } from '@lingui/core/macro'
 import { SearchX } from 'lucide-react'
 import { useEffect, useState } from 'react'
 import { DownloadBar } from '@/components/ui/DownloadBar'
@@ -9,18 +11,17 @@ import { QueryResult } from '@/components/ui/QueryResult'
 import { ResultBar } from '@/components/ui/ResultBar'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useChapters, type Chapter } from '@/lib/api/chapters'
-import { filterChapters } from '@/lib/chapterSearch'
-import { formatCount } from '@/lib/format'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import { CHAPTER_GRID_CLASSES, ChapterCard } from './ChapterCard'
 import { SampleChapters } from './SampleChapters'
 import { StartChapterButton } from './StartChapterButton'
+import { filterChapters } from './chapterSearch'
 
 const SLOW_READ_MS = 2000
 const STATUS_OPTIONS = [
-  { value: 'active', label: 'Active' },
-  { value: 'growing', label: 'Growing' },
-  { value: 'new', label: 'New' },
+  { value: 'active', label: msg`Active` },
+  { value: 'growing', label: msg`Growing` },
+  { value: 'new', label: msg`New` },
 ]
 
 function useDirectoryFilters() {
@@ -35,15 +36,15 @@ export function ChapterDirectory({ pageSize = 24 }: { pageSize?: number }) {
     <div className="flex flex-col gap-4">
       <FilterPanel>
         <SearchFilter
-          label="Search chapters"
-          placeholder="City, state or coordinator"
+          label={t`Search chapters`}
+          placeholder={t`City, state or coordinator`}
           value={filters.search}
           onChange={(search) => setFilters({ search })}
         />
         <SelectFilter
-          label="Status"
-          emptyLabel="All"
-          options={STATUS_OPTIONS}
+          label={t`Status`}
+          emptyLabel={t`All`}
+          options={STATUS_OPTIONS.map(({ value, label }) => ({ value, label: i18n._(label) }))}
           value={filters.status}
           onChange={(status) => setFilters({ status })}
         />
@@ -74,14 +75,15 @@ function PendingResults({ pageSize }: { pageSize: number }) {
 function ChapterResults({ chapters, pageSize }: { chapters: Chapter[]; pageSize: number }) {
   const { filters, page, setPage } = useDirectoryFilters()
   const matches = filterChapters(chapters, filters)
+  const chapterCount = matches.length
   return (
     <>
-      <ResultBar summary={formatCount(matches.length, 'chapter')} />
-      {matches.length === 0 && (
+      <ResultBar summary={plural(chapterCount, { one: '# chapter', other: '# chapters' })} />
+      {chapterCount === 0 && (
         <EmptyState
           icon={SearchX}
-          title="No chapters found"
-          description="Try adjusting your search or filter criteria"
+          title={t`No chapters found`}
+          description={t`Try adjusting your search or filter criteria`}
           action={<StartChapterButton />}
         />
       )}
@@ -93,7 +95,7 @@ function ChapterResults({ chapters, pageSize }: { chapters: Chapter[]; pageSize:
       <Pagination
         page={page}
         pageSize={pageSize}
-        totalCount={matches.length}
+        totalCount={chapterCount}
         onPageChange={setPage}
       />
       <DownloadBar>

@@ -1,12 +1,13 @@
+import { t } from '@lingui/core/macro'
 import type { Chapter } from '@/lib/api/chapters'
 import { formatDate, formatNumber } from '@/lib/format'
 
 export function ChapterFacts({ chapter }: { chapter: Chapter }) {
   const facts = [
-    { label: 'Members', value: formatNumber(chapter.members) },
-    { label: 'Established', value: chapter.established },
-    { label: 'Coordinator', value: chapter.coordinator ?? 'Not yet named' },
-    { label: 'Next meeting', value: chapter.next_meeting && formatDate(chapter.next_meeting) },
+    { label: t`Members`, value: formatNumber(chapter.members) },
+    { label: t`Established`, value: chapter.established },
+    { label: t`Coordinator`, value: chapter.coordinator ?? t`Not yet named` },
+    { label: t`Next meeting`, value: chapter.next_meeting && formatDate(chapter.next_meeting) },
   ]
   return (
     <dl className="grid grid-cols-2 gap-x-4 gap-y-3">

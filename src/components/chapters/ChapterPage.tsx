@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useParams } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
@@ -15,6 +17,10 @@ import { StartChapterBanner } from './StartChapterBanner'
 
 const DIRECTORY_PAGE_SIZE = 3
 
+function buildInvitation(chapterName: string): string {
+  return t`Join ${chapterName} of Civic Transparency. We find out how the city spends our money. Joining is free.`
+}
+
 /** One chapter's profile, with the directory below it. */
 export default function ChapterPage() {
   const { slug } = useParams()
@@ -24,10 +30,10 @@ export default function ChapterPage() {
   return (
     <>
       <PageHeader
-        label="Chapter profile"
-        title={chapter?.name ?? 'Chapter'}
+        label={t`Chapter profile`}
+        title={chapter?.name ?? t`Chapter`}
         description={
-          chapter ? `${chapter.city}, ${chapter.state}` : 'Civic Transparency in your city'
+          chapter ? `${chapter.city}, ${chapter.state}` : t`Civic Transparency in your city`
         }
       >
         {/* The height is reserved, so that the page does not shift when the chapter loads. */}
@@ -36,9 +42,7 @@ export default function ChapterPage() {
             <>
               <WhatsAppShareButton
                 path={`/chapters/${slug}`}
-                lines={[
-                  `Join ${chapter.name} of Civic Transparency. We find out how the city spends our money. Joining is free.`,
-                ]}
+                lines={[buildInvitation(chapter.name)]}
               />
               <PosterLink path={`/chapters/${slug}`} />
             </>
@@ -49,11 +53,14 @@ export default function ChapterPage() {
         {isPending && <Skeleton className="h-screen" />}
         {chapter && <ChapterProfile chapter={chapter} />}
         {chapters && !chapter && (
-          <Notice tone="warning" title="We could not find that chapter">
-            It may have closed, or the link may be mistyped. You can search all open chapters below.
+          <Notice tone="warning" title={t`We could not find that chapter`}>
+            <Trans>
+              It may have closed, or the link may be mistyped. You can search all open chapters
+              below.
+            </Trans>
           </Notice>
         )}
-        <Section title="All chapters">
+        <Section title={t`All chapters`}>
           <ChapterDirectory pageSize={DIRECTORY_PAGE_SIZE} />
         </Section>
         <StartChapterBanner />

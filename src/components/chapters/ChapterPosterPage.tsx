@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useParams } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
@@ -15,7 +17,7 @@ export default function ChapterPosterPage() {
   if (!chaptersQuery.data) {
     return (
       <>
-        <PageHeader label="Chapter profile" title="Poster" />
+        <PageHeader label={t`Chapter profile`} title={t`Poster`} />
         <PageBody>
           <QueryFallback query={chaptersQuery} skeleton={<Skeleton className="h-screen" />} />
         </PageBody>
@@ -28,13 +30,17 @@ export default function ChapterPosterPage() {
     <Poster
       label={`${chapter.city}, ${chapter.state}`}
       title={chapter.name}
-      action="Scan to join"
+      action={t`Scan to join`}
       path={path}
     >
-      <p className="text-[5cqw] font-bold">Do you know how your city spends your money?</p>
+      <p className="text-[5cqw] font-bold">
+        <Trans>Do you know how your city spends your money?</Trans>
+      </p>
       <p>
-        We are neighbours who read the budget, file Right to Information applications and publish
-        what we learn. Joining is free, and a phone number is enough.
+        <Trans>
+          We are neighbours who read the budget, file Right to Information applications and publish
+          what we learn. Joining is free, and a phone number is enough.
+        </Trans>
       </p>
     </Poster>
   )

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { PenLine } from 'lucide-react'
 import { UpcomingEvents } from '@/components/events/UpcomingEvents'
 import { LatestReports } from '@/components/reports/LatestReports'
@@ -20,7 +22,9 @@ export function ChapterProfile({ chapter }: { chapter: Chapter }) {
       <section className="grid grid-cols-1 gap-px border bg-line md:grid-cols-[3fr_2fr]">
         <div className="min-w-0 bg-white p-5 md:p-7">
           <div className="flex items-center gap-3">
-            <h2 className="text-2xl">About this chapter</h2>
+            <h2 className="text-2xl">
+              <Trans>About this chapter</Trans>
+            </h2>
             <StatusBadge status={chapter.status} />
           </div>
           <RichText className="mt-3" html={chapter.description_html} />
@@ -32,7 +36,7 @@ export function ChapterProfile({ chapter }: { chapter: Chapter }) {
             {phone && (
               <div>
                 <dt className="caption text-muted">
-                  {isNationalPhone ? 'National phone' : 'Phone'}
+                  {isNationalPhone ? t`National phone` : t`Phone`}
                 </dt>
                 <dd>{formatPhoneNumber(phone)}</dd>
               </div>
@@ -40,7 +44,7 @@ export function ChapterProfile({ chapter }: { chapter: Chapter }) {
             {email && (
               <div>
                 <dt className="caption text-muted">
-                  {isNationalEmail ? 'National e-mail' : 'E-mail'}
+                  {isNationalEmail ? t`National e-mail` : t`E-mail`}
                 </dt>
                 <dd className="wrap-anywhere">{email}</dd>
               </div>
@@ -49,14 +53,14 @@ export function ChapterProfile({ chapter }: { chapter: Chapter }) {
           <ChapterActions chapter={chapter} />
           <Button asChild variant="secondary">
             <Link to={`/contact?chapter=${chapter.slug}`}>
-              <PenLine aria-hidden /> Write to this chapter
+              <PenLine aria-hidden /> <Trans>Write to this chapter</Trans>
             </Link>
           </Button>
         </div>
       </section>
       <UpcomingEvents chapterSlug={chapter.slug} />
       <LatestReports chapterSlug={chapter.slug} />
-      <RelatedRequests title="RTI requests" chapter={chapter.slug} />
+      <RelatedRequests title={t`RTI requests`} chapter={chapter.slug} />
     </>
   )
 }

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { UpcomingEvents } from '@/components/events/UpcomingEvents'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
@@ -11,22 +13,26 @@ export function NationalOfficeProfile({ slug }: { slug: string | undefined }) {
   return (
     <>
       <PageHeader
-        label="All of India"
-        title="National Office"
-        description="Events and reports from the movement’s national team."
+        label={t`All of India`}
+        title={t`National Office`}
+        description={t`Events and reports from the movement’s national team.`}
       />
       <PageBody className="gap-12">
         <div className="flex flex-wrap gap-2">
           <Button asChild>
-            <Link to="/about">About the movement</Link>
+            <Link to="/about">
+              <Trans>About the movement</Trans>
+            </Link>
           </Button>
           <Button asChild variant="secondary">
-            <Link to="/contact">Write to the national team</Link>
+            <Link to="/contact">
+              <Trans>Write to the national team</Trans>
+            </Link>
           </Button>
         </div>
         <UpcomingEvents chapterSlug={slug} />
         <LatestReports chapterSlug={slug} />
-        <RelatedRequests title="RTI requests" chapter={slug} />
+        <RelatedRequests title={t`RTI requests`} chapter={slug} />
       </PageBody>
     </>
   )

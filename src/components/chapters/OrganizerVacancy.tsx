@@ -1,16 +1,24 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Link } from '@/components/ui/Link'
 import type { Chapter } from '@/lib/api/chapters'
 
-export function OrganizerVacancy({ chapter: { name, city, state } }: { chapter: Chapter }) {
+export function OrganizerVacancy({
+  chapter: { name: chapterName, city, state },
+}: {
+  chapter: Chapter
+}) {
   return (
     <p className="bg-selected px-3 py-2.5 text-sm leading-6">
-      <strong className="block">This chapter is looking for an organiser.</strong>
+      <strong className="block">
+        <Trans>This chapter is looking for an organiser.</Trans>
+      </strong>
       <Link
         to={`/start-chapter?${new URLSearchParams({ city, state })}`}
-        aria-label={`Become its organiser: ${name}`}
+        aria-label={t`Become its organiser: ${chapterName}`}
         className="text-link"
       >
-        Become its organiser
+        <Trans>Become its organiser</Trans>
       </Link>
     </p>
   )

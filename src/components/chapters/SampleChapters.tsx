@@ -1,10 +1,11 @@
-import { Button } from '@/components/ui/Button'
-import { Link } from '@/components/ui/Link'
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Notice } from '@/components/ui/Notice'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { BUNDLED_CHAPTERS } from '@/data/bundledChapters'
-import { filterChapters } from '@/lib/chapterSearch'
 import { CHAPTER_GRID_CLASSES, ChapterCardFrame } from './ChapterCard'
+import { filterChapters } from './chapterSearch'
+import { JoinChapterButton } from './JoinChapterButton'
 
 type SampleChaptersProps = { filters: { search: string; status: string }; maxCount: number }
 
@@ -14,8 +15,8 @@ export function SampleChapters({ filters, maxCount }: SampleChaptersProps) {
   if (matches.length === 0) {
     return (
       <>
-        <Notice title="The chapters are still loading">
-          Your results will appear in a moment.
+        <Notice title={t`The chapters are still loading`}>
+          <Trans>Your results will appear in a moment.</Trans>
         </Notice>
         <Skeleton className="h-screen" />
       </>
@@ -23,17 +24,13 @@ export function SampleChapters({ filters, maxCount }: SampleChaptersProps) {
   }
   return (
     <>
-      <Notice title="Showing a sample list while the live one loads">
-        Member counts, contacts and newer chapters will appear in a moment.
+      <Notice title={t`Showing a sample list while the live one loads`}>
+        <Trans>Member counts, contacts and newer chapters will appear in a moment.</Trans>
       </Notice>
       <div className={CHAPTER_GRID_CLASSES}>
         {matches.map((chapter) => (
           <ChapterCardFrame key={chapter.slug} chapter={chapter}>
-            <Button asChild>
-              <Link to={`/join?chapter=${chapter.slug}`} aria-label={`Join ${chapter.name}`}>
-                Join
-              </Link>
-            </Button>
+            <JoinChapterButton chapter={chapter} />
           </ChapterCardFrame>
         ))}
       </div>

@@ -1,3 +1,4 @@
+import { Trans } from '@lingui/react/macro'
 import { Button } from '@/components/ui/Button'
 import { Link } from '@/components/ui/Link'
 import { useUrlFilters } from '@/lib/useUrlFilters'
@@ -10,7 +11,7 @@ export function StartChapterButton() {
       <Link
         to={{ pathname: '/start-chapter', search: city && `?${new URLSearchParams({ city })}` }}
       >
-        Start a New Chapter
+        <Trans>Start a New Chapter</Trans>
       </Link>
     </Button>
   )

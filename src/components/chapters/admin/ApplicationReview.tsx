@@ -16,9 +16,9 @@ import {
   useManagedChapters,
   type ChapterApplication,
 } from '@/lib/api/admin/chapters'
-import { findChapterInCity } from '@/lib/chapterSearch'
 import { buildMailtoUrl, formatDateTime, formatPhoneNumber } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
+import { findChapterInCity } from '../chapterSearch'
 import { ChapterFields } from './ChapterFields'
 import { buildChapterBody, getNewChapterValues, type ChapterFormValues } from './chapterForm'
 import { OrganizerApprovalForm } from './OrganizerApprovalForm'

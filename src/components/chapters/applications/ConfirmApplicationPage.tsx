@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { FactList } from '@/components/ui/FactList'
 import { Link } from '@/components/ui/Link'
@@ -11,25 +13,29 @@ export default function ConfirmApplicationPage() {
   const confirmApplication = useConfirmApplication()
   return (
     <LinkActionPage
-      label="Take part"
-      title="Confirm your application"
+      label={t`Take part`}
+      title={t`Confirm your application`}
       query={previewQuery}
-      invalidLinkText="It has expired, or the application was erased. If you confirmed it earlier, the decision comes by e-mail."
+      invalidLinkText={t`It has expired, or the application was erased. If you confirmed it earlier, the decision comes by e-mail.`}
       renewal={
         <Link to="/start-chapter" className="text-link">
-          Send the application again
+          <Trans>Send the application again</Trans>
         </Link>
       }
       renderStatus={(preview) => preview.status && <ApplicationStatus preview={preview} />}
-      actionLabel="Confirm application"
+      actionLabel={t`Confirm application`}
       onAction={(code, { submission }) =>
         confirmApplication.mutateAsync({ code, submission_id: submission?.id })
       }
       aside={
         <>
-          <h2>Need to correct something?</h2>
+          <h2>
+            <Trans>Need to correct something?</Trans>
+          </h2>
           <p>
-            <Link to="/start-chapter">Send the application again</Link>: the latest details count.
+            <Trans>
+              <Link to="/start-chapter">Send the application again</Link>: the latest details count.
+            </Trans>
           </p>
         </>
       }
@@ -38,15 +44,18 @@ export default function ConfirmApplicationPage() {
         submission && (
           <>
             <p>
-              Confirm that these details are yours, and your application goes to the national team.
+              <Trans>
+                Confirm that these details are yours, and your application goes to the national
+                team.
+              </Trans>
             </p>
             <FactList
               facts={{
-                City: `${submission.city}, ${submission.state}`,
-                Name: submission.name,
-                'E-mail': submission.email,
-                Phone: submission.phone && formatPhoneNumber(submission.phone),
-                Why: <span className="whitespace-pre-line">{submission.motivation}</span>,
+                [t`City`]: `${submission.city}, ${submission.state}`,
+                [t`Name`]: submission.name,
+                [t`E-mail`]: submission.email,
+                [t`Phone`]: submission.phone && formatPhoneNumber(submission.phone),
+                [t`Why`]: <span className="whitespace-pre-line">{submission.motivation}</span>,
               }}
             />
           </>
@@ -56,21 +65,26 @@ export default function ConfirmApplicationPage() {
   )
 }
 
-function ApplicationStatus({ preview }: { preview: Schemas['ApplicationPreview'] }) {
-  switch (preview.status) {
+function ApplicationStatus({
+  preview: { status, city },
+}: {
+  preview: Schemas['ApplicationPreview']
+}) {
+  switch (status) {
     case 'approved':
-      return <Notice tone="success" title={`Your application for ${preview.city} is approved`} />
+      return <Notice tone="success" title={t`Your application for ${city} is approved`} />
     case 'declined':
       return (
-        <Notice title={`Your application for ${preview.city} was not approved`}>
-          The reason is in our e-mail about the decision.
+        <Notice title={t`Your application for ${city} was not approved`}>
+          <Trans>The reason is in our e-mail about the decision.</Trans>
         </Notice>
       )
     default:
       return (
-        <Notice tone="success" title="Your application is with the national team">
-          Thank you for offering to organise a chapter in {preview.city}. We will e-mail you the
-          decision.
+        <Notice tone="success" title={t`Your application is with the national team`}>
+          <Trans>
+            Thank you for offering to organise a chapter in {city}. We will e-mail you the decision.
+          </Trans>
         </Notice>
       )
   }

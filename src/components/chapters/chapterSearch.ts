@@ -1,5 +1,5 @@
 import type { Chapter } from '@/lib/api/chapters'
-import { matchesPlaceSearch, normalizeSearchText, splitPlaceSearch } from './search'
+import { matchesPlaceSearch, normalizeSearchText, splitPlaceSearch } from '@/lib/search'
 
 /** A bundled chapter has no status or coordinator. */
 type SearchableChapter = Pick<Chapter, 'name' | 'city' | 'state' | 'aliases'> &
