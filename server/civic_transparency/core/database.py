@@ -19,7 +19,9 @@ from civic_transparency.core.tables import DataVersion
 
 POSTGRESQL_POOL_SIZE = 10
 # Each connection has a page cache of 2 MB, and more of them add no throughput.
-SQLITE_POOL_SIZE = 4
+SQLITE_POOL_SIZE = 5
+# One for the writer and one for read_table_versions, so that neither waits behind slow reads.
+RESERVED_CONNECTION_COUNT = 2
 LOCK_TIMEOUT_SECONDS = 20
 CONNECT_TIMEOUT_SECONDS = 5
 SELECT_TABLE_VERSIONS = select(DataVersion.table_versions)
@@ -32,11 +34,19 @@ class Database:
         # On SQLite, a transaction on write_engine starts with BEGIN IMMEDIATE.
         self.write_engine = self.engine.execution_options(is_write=True)
         self._write_lock = threading.Lock()
+        pool_size = SQLITE_POOL_SIZE if is_sqlite else POSTGRESQL_POOL_SIZE
+        self.max_reader_count = pool_size - RESERVED_CONNECTION_COUNT
+        self._read_semaphore = threading.Semaphore(self.max_reader_count)
+
+    def read_table_versions(self) -> dict[str, str]:
+        with self.engine.connect() as connection:
+            versions: dict[str, str] = connection.execute(SELECT_TABLE_VERSIONS).scalar_one()
+            return versions
 
     @contextmanager
     def begin_read(self) -> Iterator[Session]:
         """Open a transaction that is never committed."""
-        with Session(self.engine) as session:
+        with acquire_lock(self._read_semaphore), Session(self.engine) as session:
             yield session
 
     @contextmanager
@@ -47,20 +57,30 @@ class Database:
         passwords, use SMTP, process files or call begin_write again inside it.
         """
         # Writers of one process queue here, not in SQLite's busy loop or on pooled connections.
-        if not self._write_lock.acquire(timeout=LOCK_TIMEOUT_SECONDS):
-            raise UnavailableError
-        try:
-            with Session(self.write_engine, expire_on_commit=False) as session, session.begin():
-                # FOR UPDATE takes the write lock on PostgreSQL.
-                versions = session.execute(SELECT_TABLE_VERSIONS.with_for_update()).scalar_one()
-                written_tables = track_written_tables(session.connection())
-                yield session
-                session.flush()
-                if written_tables:
-                    versions |= dict.fromkeys(written_tables, secrets.token_hex(8))
-                    session.execute(update(DataVersion).values(table_versions=versions))
-        finally:
-            self._write_lock.release()
+        with (
+            acquire_lock(self._write_lock),
+            Session(self.write_engine, expire_on_commit=False) as session,
+            session.begin(),
+        ):
+            # FOR UPDATE takes the write lock on PostgreSQL.
+            versions = session.execute(SELECT_TABLE_VERSIONS.with_for_update()).scalar_one()
+            written_tables = track_written_tables(session.connection())
+            yield session
+            session.flush()
+            if written_tables:
+                versions |= dict.fromkeys(written_tables, secrets.token_hex(8))
+                session.execute(update(DataVersion).values(table_versions=versions))
+
+
+@contextmanager
+def acquire_lock(lock: "threading.Lock | threading.Semaphore") -> Iterator[None]:
+    """Hold lock for the block. Raise UnavailableError after a wait of LOCK_TIMEOUT_SECONDS."""
+    if not lock.acquire(timeout=LOCK_TIMEOUT_SECONDS):
+        raise UnavailableError
+    try:
+        yield
+    finally:
+        lock.release()
 
 
 def create_postgresql_engine(url: URL) -> Engine:

@@ -1,6 +1,7 @@
 """The tables that a transaction reads or writes, from which cache invalidation is derived."""
 
 import re
+from collections.abc import Mapping
 from functools import cache
 
 from sqlalchemy import Connection, Delete, UpdateBase, event
@@ -22,11 +23,19 @@ def track_read_tables(connection: Connection) -> set[str]:
 
 
 def track_written_tables(connection: Connection) -> set[str]:
-    """Return a set that collects the name of each table that connection can have changed."""
+    """Return a set that collects the name of each table that connection can have changed.
+
+    A statement with the execution option is_private=True is skipped. Set it only on an UPDATE of
+    columns that no cached response reads.
+    """
     table_names: set[str] = set()
 
     @event.listens_for(connection, "after_execute", named=True)
-    def collect_table_names(clauseelement: object, **_arguments: object) -> None:
+    def collect_table_names(
+        clauseelement: object, execution_options: Mapping[str, object], **_arguments: object
+    ) -> None:
+        if execution_options.get("is_private"):
+            return
         if isinstance(clauseelement, UpdateBase):
             table_names.add(clauseelement.table.description)
         if isinstance(clauseelement, Delete):

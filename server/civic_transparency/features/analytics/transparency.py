@@ -33,6 +33,7 @@ EARLIEST_YEAR = 2000
 
 
 def compute_transparency_report(session: Session) -> TransparencyReport:
+    counted_at = get_current_time()
     counts = {
         name: {int(year): count for year, count in session.execute(statement.group_by("year"))}
         for name, statement in build_yearly_count_statements().items()
@@ -40,6 +41,7 @@ def compute_transparency_report(session: Session) -> TransparencyReport:
     answer_seconds = list_join_answer_seconds(session)
     years = sorted({get_current_date().year}.union(answer_seconds, *counts.values()))
     return TransparencyReport(
+        counted_at=counted_at,
         years=[
             YearFigures(
                 year=year,

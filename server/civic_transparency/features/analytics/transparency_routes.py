@@ -8,19 +8,25 @@ from civic_transparency.features.analytics.transparency_schemas import (
     TransparencyReport,
     YearFigures,
 )
+from civic_transparency.models.events import Rsvp
 from civic_transparency.services.spreadsheets.export import MEDIA_TYPES, render_csv
 
 router = APIRouter(tags=["transparency"])
 
+# Only attendance is counted from RSVPs, and an erasure does not change it.
+LAGGING_TABLES = (Rsvp.__tablename__,)
+
 
 @router.get("/transparency", response_model=Envelope[TransparencyReport])
-def get_transparency_report(request: Request) -> Response:
+async def get_transparency_report(request: Request) -> Response:
     """The movement's own figures, by year and state."""
-    return serve_cached_data(request, compute_transparency_report)
+    return await serve_cached_data(
+        request, compute_transparency_report, lagging_tables=LAGGING_TABLES
+    )
 
 
 @router.get("/transparency.csv", response_class=Response)
-def export_transparency_report(request: Request) -> Response:
+async def export_transparency_report(request: Request) -> Response:
     """The movement's own figures, for a spreadsheet."""
 
     def render_years(session: Session) -> bytes:
@@ -28,4 +34,6 @@ def export_transparency_report(request: Request) -> Response:
         rows = [list(figures.model_dump().values()) for figures in years]
         return render_csv([list(YearFigures.model_fields), *rows])
 
-    return serve_cached_body(request, render_years, media_type=MEDIA_TYPES["csv"])
+    return await serve_cached_body(
+        request, render_years, media_type=MEDIA_TYPES["csv"], lagging_tables=LAGGING_TABLES
+    )

@@ -28,6 +28,7 @@ class WithdrawnReportEntry(ResponseModel):
 
 
 class TransparencyReport(ResponseModel):
+    counted_at: datetime
     # Oldest first.
     years: list[YearFigures]
     states: list[StateFigures]

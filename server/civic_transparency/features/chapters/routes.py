@@ -18,29 +18,29 @@ router = APIRouter(tags=["chapters"])
 
 
 @router.get("/chapters", response_model=Envelope[list[PublicChapter]])
-def list_chapters(request: Request) -> Response:
+async def list_chapters(request: Request) -> Response:
     """The directory of chapters."""
-    return serve_cached_data(request, list_public_chapters)
+    return await serve_cached_data(request, list_public_chapters)
 
 
 @router.get("/chapter-names", response_model=Envelope[list[ChapterName]])
-def get_chapter_names(request: Request) -> Response:
+async def get_chapter_names(request: Request) -> Response:
     """The directory without its descriptions and figures, for forms and filters."""
-    return serve_cached_data(request, list_chapter_names)
+    return await serve_cached_data(request, list_chapter_names)
 
 
 @router.get("/chapters.csv", response_class=Response)
-def export_directory(request: Request) -> Response:
+async def export_directory(request: Request) -> Response:
     """The directory of chapters, for a spreadsheet."""
-    return serve_cached_body(request, render_directory_csv, media_type=MEDIA_TYPES["csv"])
+    return await serve_cached_body(request, render_directory_csv, media_type=MEDIA_TYPES["csv"])
 
 
 @router.get("/chapters/{slug}", response_model=Envelope[PublicChapter])
-def get_chapter(slug: Slug, request: Request) -> Response:
+async def get_chapter(slug: Slug, request: Request) -> Response:
     """One chapter."""
 
     def load_chapter(session: Session) -> PublicChapter:
         chapter_id = get_active_chapter(session, slug).id
         return list_public_chapters(session, Chapter.id == chapter_id)[0]
 
-    return serve_cached_data(request, load_chapter)
+    return await serve_cached_data(request, load_chapter)

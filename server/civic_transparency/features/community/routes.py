@@ -36,15 +36,15 @@ PostModerator = Annotated[
 
 
 @router.get("/community/activity", response_model=Envelope[list[CommunityActivity]])
-def list_community_activity(request: Request) -> Response:
+async def list_community_activity(request: Request) -> Response:
     """Recent public activity."""
-    return serve_cached_data(request, list_recent_activity)
+    return await serve_cached_data(request, list_recent_activity)
 
 
 @router.get("/community/posts", response_model=Envelope[Page[PublicPost]])
-def list_community_posts(query: Annotated[PageQuery, Query()], request: Request) -> Response:
+async def list_community_posts(query: Annotated[PageQuery, Query()], request: Request) -> Response:
     """Approved posts of the community board."""
-    return serve_cached_data(request, partial(board.fetch_public_page, query=query))
+    return await serve_cached_data(request, partial(board.fetch_public_page, query=query))
 
 
 @router.post("/community/posts", dependencies=[FORM_IP_LIMIT])

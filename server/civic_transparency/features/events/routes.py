@@ -53,7 +53,7 @@ FEED_HISTORY = timedelta(days=90)
 
 
 @router.get("/events", response_model=Envelope[Page[PublicEventSummary]])
-def list_events(query: Annotated[PublicEventQuery, Query()], request: Request) -> Response:
+async def list_events(query: Annotated[PublicEventQuery, Query()], request: Request) -> Response:
     """Upcoming or past events."""
 
     def load_page(session: Session) -> Page[PublicEventSummary]:
@@ -62,11 +62,11 @@ def list_events(query: Annotated[PublicEventQuery, Query()], request: Request) -
             conditions.append(build_next_occurrence_filter())
         return list_event_page(session, PublicEventSummary, query, *conditions)
 
-    return serve_cached_data(request, load_page)
+    return await serve_cached_data(request, load_page)
 
 
 @router.get("/events.csv", response_class=Response)
-def export_events_csv(
+async def export_events_csv(
     filters: Annotated[PublicEventFilters, Query()], request: Request, settings: SettingsDep
 ) -> Response:
     """The list of matching events, for a spreadsheet."""
@@ -74,13 +74,13 @@ def export_events_csv(
     def render_body(session: Session) -> bytes:
         return render_csv(chain([EXPORT_HEADER], list_export_rows(session, settings, filters)))
 
-    return serve_cached_body(request, render_body, media_type=MEDIA_TYPES["csv"])
+    return await serve_cached_body(request, render_body, media_type=MEDIA_TYPES["csv"])
 
 
 @router.get("/events/{event_id}", response_model=Envelope[PublicEvent])
-def get_event(event_id: RecordId, request: Request) -> Response:
+async def get_event(event_id: RecordId, request: Request) -> Response:
     """One event."""
-    return serve_cached_data(
+    return await serve_cached_data(
         request,
         lambda session: load_event(session, PublicEvent, get_public_event(session, event_id)),
     )
@@ -96,7 +96,7 @@ def get_event_calendar(event_id: RecordId, database: DatabaseDep) -> Response:
 
 
 @router.get("/chapters/{slug}/calendar.ics", response_class=Response)
-def get_chapter_calendar(slug: Slug, request: Request, settings: SettingsDep) -> Response:
+async def get_chapter_calendar(slug: Slug, request: Request, settings: SettingsDep) -> Response:
     """A chapter's events as an iCalendar feed."""
 
     def render_feed(session: Session) -> bytes:
@@ -109,7 +109,7 @@ def get_chapter_calendar(slug: Slug, request: Request, settings: SettingsDep) ->
         )
         return render_calendar_feed(settings, events, name=chapter.name).encode()
 
-    return serve_cached_body(request, render_feed, media_type=CALENDAR_MEDIA_TYPE)
+    return await serve_cached_body(request, render_feed, media_type=CALENDAR_MEDIA_TYPE)
 
 
 @router.post("/events/{event_id}/rsvps", dependencies=[FORM_IP_LIMIT])

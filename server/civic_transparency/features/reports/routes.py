@@ -35,27 +35,27 @@ FiltersQuery = Annotated[ReportFilters, Query()]
 
 
 @router.get("/reports", response_model=Envelope[Page[PublicReportResult]])
-def list_reports(query: Annotated[PublicReportQuery, Query()], request: Request) -> Response:
+async def list_reports(query: Annotated[PublicReportQuery, Query()], request: Request) -> Response:
     """Search the title, text, chapter and attachments of reports. Quotes search a phrase."""
-    return serve_cached_data(request, lambda session: load_report_page(session, query))
+    return await serve_cached_data(request, lambda session: load_report_page(session, query))
 
 
 @router.get("/report-years", response_model=Envelope[list[int]])
-def get_report_years(request: Request) -> Response:
+async def get_report_years(request: Request) -> Response:
     """The years that have reports, by original date or else by date of publication."""
-    return serve_cached_data(request, list_report_years)
+    return await serve_cached_data(request, list_report_years)
 
 
 @router.get("/reports/{report_id}", response_model=Envelope[PublicReport])
-def get_report(report_id: RecordId, request: Request) -> Response:
+async def get_report(report_id: RecordId, request: Request) -> Response:
     """A report's latest version and its history."""
-    return serve_cached_data(request, lambda session: load_public_report(session, report_id))
+    return await serve_cached_data(request, lambda session: load_public_report(session, report_id))
 
 
 @router.get("/reports/{report_id}/versions/{number}", response_model=Envelope[ReportContent])
-def get_report_version(report_id: RecordId, number: RecordId, request: Request) -> Response:
+async def get_report_version(report_id: RecordId, number: RecordId, request: Request) -> Response:
     """One version of a report."""
-    return serve_cached_data(
+    return await serve_cached_data(
         request, lambda session: load_public_version(session, report_id=report_id, number=number)
     )
 
@@ -83,9 +83,11 @@ def download_file(file_id: RecordId, database: DatabaseDep, settings: SettingsDe
 
 
 @router.get("/reports.atom", response_class=Response)
-def get_report_feed(filters: FiltersQuery, request: Request, settings: SettingsDep) -> Response:
+async def get_report_feed(
+    filters: FiltersQuery, request: Request, settings: SettingsDep
+) -> Response:
     """An Atom feed of the 50 newest matching reports."""
-    return serve_cached_body(
+    return await serve_cached_body(
         request,
         lambda session: render_feed(session, settings, filters),
         media_type="application/atom+xml",
@@ -102,9 +104,11 @@ def export_reports_json(
 
 
 @router.get("/reports.csv", response_class=Response)
-def export_reports_csv(filters: FiltersQuery, request: Request, settings: SettingsDep) -> Response:
+async def export_reports_csv(
+    filters: FiltersQuery, request: Request, settings: SettingsDep
+) -> Response:
     """The list of matching reports, for a spreadsheet."""
-    return serve_cached_body(
+    return await serve_cached_body(
         request,
         lambda session: render_reports_csv(session, settings, filters),
         media_type=MEDIA_TYPES["csv"],

@@ -16,10 +16,10 @@ PRIVATE_TAGS = {"mail"}
 
 
 @router.get("/openapi.json", response_class=Response)
-def get_public_openapi(request: Request) -> Response:
+async def get_public_openapi(request: Request) -> Response:
     """The OpenAPI description of these routes."""
     document = request.app.openapi()
-    return serve_cached_body(
+    return await serve_cached_body(
         request,
         lambda _session: json.dumps(extract_public_document(document)).encode(),
         media_type="application/json",

@@ -12,9 +12,9 @@ router = APIRouter(tags=["site"])
 
 
 @router.get("/stats", response_model=Envelope[SiteStats])
-def get_stats(request: Request) -> Response:
+async def get_stats(request: Request) -> Response:
     """The movement's headline counts."""
-    return serve_cached_data(request, compute_site_stats)
+    return await serve_cached_data(request, compute_site_stats)
 
 
 @router.get("/site")

@@ -1,6 +1,6 @@
 """Authentication of members, who have no account, by the code of their membership link."""
 
-from sqlalchemy import update
+from sqlalchemy import Update, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
@@ -27,12 +27,13 @@ def has_member_permission(session: Session, member: Member, permission: MemberPe
 
 def record_member_activity(session: Session, *, chapter_id: int, email: str) -> None:
     """Set last_active of the chapter's member with email, if there is one."""
-    session.execute(
-        update(Member)
-        .filter_by(chapter_id=chapter_id, email=email)
-        .values(last_active=get_current_time())
-    )
+    session.execute(build_activity_update().filter_by(chapter_id=chapter_id, email=email))
 
 
 def record_member_activity_by_id(session: Session, *, member_id: int) -> None:
-    session.execute(update(Member).filter_by(id=member_id).values(last_active=get_current_time()))
+    session.execute(build_activity_update().filter_by(id=member_id))
+
+
+def build_activity_update() -> Update:
+    # Without is_private, every RSVP would invalidate the cached directory and totals.
+    return update(Member).values(last_active=get_current_time()).execution_options(is_private=True)

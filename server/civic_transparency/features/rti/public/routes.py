@@ -37,15 +37,19 @@ FiltersQuery = Annotated[PublicRtiFilters, Query()]
 
 
 @router.get("/requests", response_model=Envelope[Page[PublicRtiResult]])
-def list_rti_requests(query: Annotated[PublicRtiQuery, Query()], request: Request) -> Response:
+async def list_rti_requests(
+    query: Annotated[PublicRtiQuery, Query()], request: Request
+) -> Response:
     """Search the subject, questions, authority and documents of published RTI requests."""
-    return serve_cached_data(request, lambda session: load_request_page(session, query))
+    return await serve_cached_data(request, lambda session: load_request_page(session, query))
 
 
 @router.get("/requests/{request_id}", response_model=Envelope[PublicRtiRequest])
-def get_rti_request(request_id: RecordId, request: Request) -> Response:
+async def get_rti_request(request_id: RecordId, request: Request) -> Response:
     """A published RTI request with its timeline, documents and corrections."""
-    return serve_cached_data(request, lambda session: load_public_request(session, request_id))
+    return await serve_cached_data(
+        request, lambda session: load_public_request(session, request_id)
+    )
 
 
 @router.get("/requests.json", response_model=Envelope[list[ExportedRtiRequest]])
@@ -66,23 +70,25 @@ def export_rti_requests_csv(
 
 
 @router.get("/totals", response_model=Envelope[RtiFigures])
-def get_rti_totals(request: Request) -> Response:
+async def get_rti_totals(request: Request) -> Response:
     """The scoreboard's figures over all published RTI requests."""
-    return serve_cached_data(request, compute_totals)
+    return await serve_cached_data(request, compute_totals)
 
 
 @router.get("/scoreboard", response_model=Envelope[Page[ScoreboardRow]])
-def get_rti_scoreboard(query: Annotated[ScoreboardQuery, Query()], request: Request) -> Response:
+async def get_rti_scoreboard(
+    query: Annotated[ScoreboardQuery, Query()], request: Request
+) -> Response:
     """How published RTI requests were answered, by authority or by the asking chapter's city."""
-    return serve_cached_data(request, lambda session: load_scoreboard_page(session, query))
+    return await serve_cached_data(request, lambda session: load_scoreboard_page(session, query))
 
 
 @router.get("/scoreboard.csv", response_class=Response)
-def export_rti_scoreboard(
+async def export_rti_scoreboard(
     filters: Annotated[ScoreboardFilters, Query()], request: Request
 ) -> Response:
     """The RTI scoreboard, for a spreadsheet."""
-    return serve_cached_body(
+    return await serve_cached_body(
         request,
         lambda session: render_scoreboard_csv(session, filters),
         media_type=MEDIA_TYPES["csv"],

@@ -20,14 +20,14 @@ router = APIRouter(tags=["site"])
 
 
 @router.get("/pages/{page_slug}", response_model=Envelope[PublicPage])
-def get_public_page(page_slug: PageSlug, request: Request) -> Response:
+async def get_public_page(page_slug: PageSlug, request: Request) -> Response:
     """The text of a page that the organisers edit."""
 
     def load_page(session: Session) -> PublicPage:
         page = get_current_page(session, page_slug)
         return PublicPage(sections=render_sections(page.body), updated_at=page.updated_at)
 
-    return serve_cached_data(request, load_page)
+    return await serve_cached_data(request, load_page)
 
 
 @router.get("/admin/pages")

@@ -24,10 +24,10 @@ SUFFIXES_BY_ENCODING = {"br": ".br", "gzip": ".gz"}
 
 
 @router.get("/sitemap.xml")
-def get_sitemap(request: Request, settings: SettingsDep) -> Response:
+async def get_sitemap(request: Request, settings: SettingsDep) -> Response:
     built_app: BuiltApp | None = request.app.state.built_app
     pages = built_app.pages if built_app else []
-    return serve_cached_body(
+    return await serve_cached_body(
         request,
         lambda session: render_sitemap(session, settings, pages),
         media_type="application/xml",
