@@ -73,7 +73,9 @@ def select_published_reports(session: Session, filters: ReportFilters) -> Select
         statement = statement.where(Report.topic == filters.topic)
     if filters.year:
         statement = statement.where(build_year_filter(filters.year))
-    return apply_search(session, statement, Report, filters.search).order_by(*NEWEST_FIRST)
+    return apply_search(session, statement, Report, filters.search, has_large_rows=True).order_by(
+        *NEWEST_FIRST
+    )
 
 
 def list_report_ids(session: Session, filters: ReportFilters) -> list[int]:

@@ -29,11 +29,18 @@ MATCH_COLUMNS = (SearchEntry.id, SearchEntry.owner_table, SearchEntry.owner_id, 
 
 
 def apply_search(
-    session: Session, statement: Select[*tuple[Any, ...]], model: type[Record], query: str
+    session: Session,
+    statement: Select[*tuple[Any, ...]],
+    model: type[Record],
+    query: str,
+    *,
+    has_large_rows: bool = False,
 ) -> Select[*tuple[Any, ...]]:
     """Keep the rows of model that match every clause of query, and order them best first.
 
     A later order_by breaks ties. A query without words changes nothing.
+    has_large_rows needs a covering index that starts with an equality filter of statement.
+    Without one, SQLite scans the whole table once for each match.
     """
     clauses = parse_query(query)
     if not clauses:
@@ -49,7 +56,7 @@ def apply_search(
         .prefix_with("MATERIALIZED")
     )
     # With "+ 0", SQLite can scan a covering index of model instead of reading each matching row.
-    is_owner = owners.c.owner_id == model.id + 0
+    is_owner = owners.c.owner_id == (model.id + 0 if has_large_rows else model.id)
     return statement.join(owners, is_owner).order_by(owners.c.score.desc())
 
 
