@@ -15,15 +15,18 @@ from civic_transparency.core.languages import LANGUAGES, LOCALES_DIRECTORY, SOUR
 from civic_transparency.core.translation import INITIAL_TEXT_CONTEXT
 
 EXTRACTORS = [("**.py", "python"), ("**/templates/**", "jinja2.ext:babel_extract")]
-# Function name -> the positions of its singular and plural arguments, or None for one message.
-KEYWORDS = {"gettext": None, "gettext_noop": None, "ngettext": (1, 2)}
+# msgctxt -> the functions whose first argument is a message in that context.
+FUNCTION_NAMES = {None: ["gettext", "gettext_noop"], INITIAL_TEXT_CONTEXT: ["mark_initial_text"]}
 
 
 def extract_template() -> Catalog:
     template = Catalog()
-    for keywords, context in [(KEYWORDS, None), ({"mark_initial_text": None}, INITIAL_TEXT_CONTEXT)]:
+    for context, function_names in FUNCTION_NAMES.items():
         for path, _line, message, comments, _context in extract_from_dir(
-            LOCALES_DIRECTORY.parent, EXTRACTORS, keywords=keywords, comment_tags=["Translators:"]
+            LOCALES_DIRECTORY.parent,
+            EXTRACTORS,
+            keywords=dict.fromkeys(function_names),
+            comment_tags=["Translators:"],
         ):
             template.add(message, locations=[(path, 0)], auto_comments=comments, context=context)
     for chapter in load_bundled_data("chapters.json")["chapters"]:

@@ -7,6 +7,7 @@ from sqlalchemy.orm import InstrumentedAttribute, Mapped, mapped_column
 from civic_transparency.core.classification import NOT_PERSONAL
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import StaleVersionError
+from civic_transparency.core.languages import SOURCE_LANGUAGE
 from civic_transparency.core.tables import Base
 
 
@@ -33,10 +34,19 @@ class VersionedRecord(Record):
 
 
 class ConsentMixin:
-    """When a visitor agreed on a public form, and to which version of its privacy notice."""
+    """When a visitor agreed on a public form, to which version of its privacy notice, and in
+    which language the form was shown.
+    """
 
     consented_at: Mapped[datetime | None]
     notice_version: Mapped[str | None] = mapped_column(info=NOT_PERSONAL)
+    consent_language: Mapped[str | None] = mapped_column(info=NOT_PERSONAL)
+
+
+class LanguageMixin:
+    """The language of the mail that a person gets."""
+
+    language: Mapped[str] = mapped_column(server_default=SOURCE_LANGUAGE, info=NOT_PERSONAL)
 
 
 def declare_partial_index(*columns: InstrumentedAttribute[Any], where: ColumnElement[bool]) -> None:

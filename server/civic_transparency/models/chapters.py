@@ -6,7 +6,7 @@ from sqlalchemy import ForeignKey
 from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
-from civic_transparency.models.base import ConsentMixin, Record, VersionedRecord
+from civic_transparency.models.base import ConsentMixin, LanguageMixin, Record, VersionedRecord
 from civic_transparency.models.search import SearchMixin
 
 ChapterStatus = Literal["new", "growing", "active"]
@@ -36,7 +36,7 @@ class Chapter(VersionedRecord):
     )
 
 
-class ChapterApplication(SearchMixin, ConsentMixin, Record):
+class ChapterApplication(SearchMixin, ConsentMixin, LanguageMixin, Record):
     """A request to start a chapter, stored once its e-mail address is confirmed."""
 
     __tablename__ = "chapter_applications"

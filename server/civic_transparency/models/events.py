@@ -9,6 +9,7 @@ from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.models.base import (
     ConsentMixin,
+    LanguageMixin,
     Record,
     VersionedRecord,
     declare_partial_index,
@@ -58,7 +59,7 @@ class Event(SearchMixin, VersionedRecord):
     outcome_note: Mapped[str] = mapped_column(default="", server_default="", info=NOT_PERSONAL)
 
 
-class Rsvp(SearchMixin, ConsentMixin, Record):
+class Rsvp(SearchMixin, ConsentMixin, LanguageMixin, Record):
     """Cancellation, erasure and retention keep the row for the counts, and set anonymized_at.
 
     A cancelled row is never reused, so the waiting list is in order of id.

@@ -7,6 +7,7 @@ from sqlalchemy.orm import Mapped, mapped_column
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
 from civic_transparency.models.base import (
     ConsentMixin,
+    LanguageMixin,
     Record,
     VersionedRecord,
     declare_partial_index,
@@ -28,7 +29,7 @@ class MemberRole(VersionedRecord):
     is_default: Mapped[bool] = mapped_column(default=False)
 
 
-class Member(SearchMixin, ConsentMixin, VersionedRecord):
+class Member(SearchMixin, ConsentMixin, LanguageMixin, VersionedRecord):
     """A roster row. Erasure keeps the row, with status "erased" and only its dates."""
 
     __tablename__ = "members"

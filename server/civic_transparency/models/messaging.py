@@ -4,7 +4,7 @@ from sqlalchemy import ForeignKey
 from sqlalchemy.orm import Mapped, mapped_column
 
 from civic_transparency.core.classification import NOT_PERSONAL, mark_personal
-from civic_transparency.models.base import ConsentMixin, Record
+from civic_transparency.models.base import ConsentMixin, LanguageMixin, Record
 from civic_transparency.models.search import SearchMixin
 
 AudienceType = Literal[
@@ -19,7 +19,7 @@ AudienceType = Literal[
 ]
 
 
-class Subscription(ConsentMixin, Record):
+class Subscription(ConsentMixin, LanguageMixin, Record):
     """A confirmed newsletter address. Its opt-out is a MailPreference."""
 
     __tablename__ = "subscriptions"

@@ -7,6 +7,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import NotFoundError
+from civic_transparency.core.translation import mark_initial_text
 from civic_transparency.models.chapters import Chapter
 
 # A generated slug has no underscore, so no chapter can have this one.
@@ -21,11 +22,13 @@ def ensure_national_office(session: Session) -> None:
         session.add(
             Chapter(
                 slug=NATIONAL_OFFICE_SLUG,
-                name="National Office",
+                name=mark_initial_text("National Office"),
                 city="",
                 state="",
                 established="",
-                description="Events and reports from the movement's national team.",
+                description=mark_initial_text(
+                    "Events and reports from the movement's national team."
+                ),
             )
         )
 

@@ -16,7 +16,7 @@ def enqueue_announcement(session, *, recipients, content=CONTENT, chapter_id=Non
         session,
         ANNOUNCEMENT_KIND,
         recipients=[Recipient(email) for email in recipients],
-        content=content,
+        build_content=lambda: content,
         source_id=1,
         chapter_id=chapter_id,
     )

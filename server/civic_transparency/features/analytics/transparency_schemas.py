@@ -1,6 +1,7 @@
 from datetime import datetime
 
 from civic_transparency.core.envelope import ResponseModel
+from civic_transparency.core.fields import InitialText
 
 
 class YearFigures(ResponseModel):
@@ -22,7 +23,7 @@ class StateFigures(ResponseModel):
 
 class WithdrawnReportEntry(ResponseModel):
     report_id: int
-    chapter_name: str
+    chapter_name: InitialText
     withdrawn_at: datetime
     reason: str
 

@@ -1,9 +1,10 @@
 """The public chapter directory."""
 
-from sqlalchemy import ColumnElement, func, select
+from sqlalchemy import ColumnElement, RowMapping, func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.translation import translate_initial_text
 from civic_transparency.features.chapters.schemas import ChapterContact, ChapterName, PublicChapter
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
@@ -49,6 +50,7 @@ def list_public_chapters(session: Session, *filters: ColumnElement[bool]) -> lis
         PublicChapter.model_validate(
             {
                 **row,
+                "aliases": list_search_aliases(row),
                 "contact": ChapterContact(phone=row["contact_phone"], email=row["contact_email"]),
             }
         )
@@ -63,7 +65,16 @@ def list_chapter_names(session: Session) -> list[ChapterName]:
         .where(IS_LISTED_CHAPTER)
         .order_by(*DIRECTORY_ORDER)
     )
-    return [ChapterName.model_validate(row) for row in rows]
+    return [
+        ChapterName.model_validate({**row, "aliases": list_search_aliases(row)})
+        for row in rows.mappings()
+    ]
+
+
+def list_search_aliases(row: RowMapping) -> list[str]:
+    """Add the stored city where the response translates it, so that both scripts match."""
+    is_translated = translate_initial_text(row["city"]) != row["city"]
+    return [*row["aliases"], row["city"]] if is_translated else list(row["aliases"])
 
 
 def render_directory_csv(session: Session) -> bytes:

@@ -16,6 +16,7 @@ from civic_transparency.core.bundled_data import StateName
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import (
     BlankAsNone,
+    InitialText,
     Line,
     Name,
     NonEmpty,
@@ -45,8 +46,8 @@ def validate_aliases(value: object, handler: ValidatorFunctionWrapHandler) -> ob
 
 class ChapterName(ResponseModel):
     slug: str
-    name: str
-    city: str
+    name: InitialText
+    city: InitialText
     state: str
     aliases: list[str]
     has_organizer: bool
@@ -60,14 +61,14 @@ class ChapterContact(ResponseModel):
 class PublicChapter(ResponseModel):
     id: int
     slug: str
-    name: str
-    city: str
+    name: InitialText
+    city: InitialText
     state: str
     aliases: list[str]
     status: ChapterStatus
     members: int
     established: str
-    description: str
+    description: InitialText
     coordinator: str | None
     has_organizer: bool
     contact: ChapterContact

@@ -4,6 +4,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.translation import translate_initial_text
 from civic_transparency.features.community.schemas import CommunityActivity
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
@@ -47,8 +48,8 @@ def list_recent_activity(session: Session) -> list[CommunityActivity]:
         CommunityActivity(
             record_type=record_type,
             occurred_at=occurred_at,
-            title=title,
-            subtitle=subtitle,
+            title=translate_initial_text(title) if record_type == "chapter" else title,
+            subtitle=subtitle if record_type == "chapter" else translate_initial_text(subtitle),
             path=f"/{record_type}s/{key}",
         )
         for record_type, statement in statements_by_type.items()

@@ -4,7 +4,7 @@ from typing import Annotated, Literal
 from pydantic import Field
 
 from civic_transparency.core.envelope import ResponseModel
-from civic_transparency.core.fields import Line, NonEmpty, Text
+from civic_transparency.core.fields import InitialText, Line, NonEmpty, Text
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.models.community import PostStatus
 from civic_transparency.services.codes.verification import CodeRequest
@@ -24,7 +24,7 @@ class PublicPost(ResponseModel):
     display_name: str
     body: str
     approved_at: datetime
-    chapter_name: str
+    chapter_name: InitialText
     chapter_slug: str
 
 

@@ -2,6 +2,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.languages import get_language
 from civic_transparency.core.rate_limits import RateLimit, require_quota
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.contact.schemas import ContactForm
@@ -39,6 +40,7 @@ def store_contact_message(
             **columns,
             consented_at=get_current_time(),
             notice_version=NOTICE_VERSION,
+            consent_language=get_language(),
         )
     )
     if chapter:

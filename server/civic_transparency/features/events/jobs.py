@@ -1,4 +1,5 @@
 from datetime import timedelta
+from functools import partial
 
 from sqlalchemy import Select, exists, select
 from sqlalchemy.orm import Session
@@ -6,6 +7,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.database import Database
 from civic_transparency.core.jobs import Job
+from civic_transparency.core.languages import use_language
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.events import mails
 from civic_transparency.features.events.listing import count_rsvps
@@ -76,8 +78,8 @@ def enqueue_event_reminders(session: Session, event: Event) -> None:
     rsvps = list_due_rsvps(session, event)
     for rsvp in rsvps:
         rsvp.reminded_at = now
-    reminder = mails.build_reminder(session, event)
-    seats.enqueue_rsvp_mail(session, RSVP_REMINDER, event, rsvps, reminder)
+    build_reminder = partial(mails.build_reminder, session, event)
+    seats.enqueue_rsvp_mail(session, RSVP_REMINDER, event, rsvps, build_reminder)
     if is_summary_due(event, due_rsvps=rsvps):
         event.reminded_at = now
         enqueue_organizer_summary(session, event)
@@ -89,7 +91,8 @@ def enqueue_organizer_summary(session: Session, event: Event) -> None:
     organizer = session.get_one(Member, event.organizer_member_id)
     if organizer.email and has_member_permission(session, organizer, "organize_events"):
         counts = count_rsvps(session, [event.id])[event.id]
-        content = mails.build_organizer_summary(session, event, counts)
+        with use_language(organizer.language):
+            content = mails.build_organizer_summary(session, event, counts)
         enqueue_mail(
             session,
             ORGANIZER_SUMMARY,

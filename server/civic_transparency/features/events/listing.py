@@ -16,6 +16,7 @@ from civic_transparency.core.search import (
     has_word_prefix,
     split_place_search,
 )
+from civic_transparency.core.translation import translate_initial_text
 from civic_transparency.features.events.schedule import (
     MAX_DURATION,
     get_date,
@@ -74,7 +75,12 @@ def build_search_conditions(session: Session, search: str) -> list[ColumnElement
     if not (words := split_place_search(search)):
         return []
     rows = session.execute(select(Chapter.id, Chapter.city, Chapter.state, Chapter.aliases))
-    places = {row.id: build_search_text(row.city, row.state, *row.aliases) for row in rows}
+    places = {
+        row.id: build_search_text(
+            row.city, translate_initial_text(row.city), row.state, *row.aliases
+        )
+        for row in rows
+    }
     return [
         build_word_filter(Event.search_text, word)
         | Event.chapter_id.in_(

@@ -4,13 +4,14 @@ from datetime import date
 
 from dateutil.rrule import MONTHLY, WEEKLY, rrule, weekday
 
+from civic_transparency.core.translation import gettext_noop
 from civic_transparency.models.events import Recurrence
 
 MAX_OCCURRENCE_COUNT = 52
 RECURRENCE_LABELS: dict[Recurrence, str] = {
-    "weekly": "Every week",
-    "fortnightly": "Every two weeks",
-    "monthly": "Every month",
+    "weekly": gettext_noop("Every week"),
+    "fortnightly": gettext_noop("Every two weeks"),
+    "monthly": gettext_noop("Every month"),
 }
 
 

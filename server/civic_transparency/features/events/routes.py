@@ -15,6 +15,7 @@ from civic_transparency.core.fields import RecordId, Slug
 from civic_transparency.core.idempotency import idempotent
 from civic_transparency.core.pagination import Page
 from civic_transparency.core.response_cache import serve_cached_body, serve_cached_data
+from civic_transparency.core.translation import translate_initial_text
 from civic_transparency.features.events.export import EXPORT_HEADER, list_export_rows
 from civic_transparency.features.events.icalendar import render_calendar_feed, render_event_calendar
 from civic_transparency.features.events.listing import (
@@ -107,7 +108,9 @@ async def get_chapter_calendar(slug: Slug, request: Request, settings: SettingsD
             .where(Event.chapter_id == chapter.id, Event.starts_at > cutoff, IS_PUBLIC_EVENT)
             .order_by(Event.starts_at)
         )
-        return render_calendar_feed(settings, events, name=chapter.name).encode()
+        return render_calendar_feed(
+            settings, events, name=translate_initial_text(chapter.name)
+        ).encode()
 
     return await serve_cached_body(request, render_feed, media_type=CALENDAR_MEDIA_TYPE)
 

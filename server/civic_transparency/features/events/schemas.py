@@ -4,7 +4,7 @@ from typing import Annotated, Literal
 from pydantic import BaseModel, Field, computed_field
 
 from civic_transparency.core.envelope import ResponseModel
-from civic_transparency.core.fields import Line, RecordId, Slug
+from civic_transparency.core.fields import InitialText, Line, RecordId, Slug
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.features.events.schedule import EventStatus
 from civic_transparency.models.events import Recurrence, RsvpStatus
@@ -45,7 +45,7 @@ class PublicEventSummary(ResponseModel):
     attendees: int
     max_attendees: int | None
     seats_left: int | None
-    chapter_name: str
+    chapter_name: InitialText
     chapter_slug: str
     series_id: int | None
     recurrence: Recurrence | None

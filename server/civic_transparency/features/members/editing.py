@@ -7,6 +7,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.errors import ConflictError, InvalidInputError, NotFoundError
+from civic_transparency.core.languages import use_language
 from civic_transparency.features.members.identity import (
     find_member_by_email,
     is_email_suppressed,
@@ -121,7 +122,8 @@ def change_email(session: Session, member: Member, email: str | None) -> None:
     # The queued copy was deleted with its code.
     if is_welcome_queued:
         chapter = session.get_one(Chapter, member.chapter_id)
-        enqueue_membership_mail(session, WELCOME, member, build_welcome_mail(chapter))
+        with use_language(member.language):
+            enqueue_membership_mail(session, WELCOME, member, build_welcome_mail(chapter))
 
 
 def create_member(session: Session, access: ChapterAccess, details: MemberDetailsRequest) -> Member:

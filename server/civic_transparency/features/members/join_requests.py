@@ -5,7 +5,9 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_date, get_current_time
 from civic_transparency.core.errors import ConflictError, NotFoundError
+from civic_transparency.core.languages import get_language, use_language
 from civic_transparency.core.settings import Settings
+from civic_transparency.core.translation import gettext, translate_initial_text
 from civic_transparency.features.members.editing import (
     record_member_audit_entry,
 )
@@ -64,6 +66,8 @@ def submit_phone_request(
         phone=form.phone,
         consented_at=get_current_time(),
         notice_version=NOTICE_VERSION,
+        consent_language=get_language(),
+        language=get_language(),
     )
     add_pending_member(session, chapter, member)
     return issue_private_code(
@@ -126,7 +130,8 @@ def confirm_request(session: Session, request: ConfirmationRequest) -> JoinConfi
     submission = consume_submission(session, request, purpose="join_request")
     chapter = session.get_one(Chapter, submission.chapter_id)
     if not chapter.is_active:
-        raise ConflictError(f"{chapter.name} is not taking new members just now.")
+        name = translate_initial_text(chapter.name)
+        raise ConflictError(gettext("{chapter} is not taking new members just now.", chapter=name))
     listed_member = find_member_by_email(session, chapter_id=chapter.id, email=submission.email)
     if listed_member is None:
         member = Member(
@@ -135,6 +140,8 @@ def confirm_request(session: Session, request: ConfirmationRequest) -> JoinConfi
             phone=submission.payload["phone"],
             consented_at=submission.created_at,
             notice_version=submission.payload["notice_version"],
+            consent_language=submission.language,
+            language=submission.language,
         )
         add_pending_member(session, chapter, member)
         remove_suppression(session, member)
@@ -184,7 +191,7 @@ def record_answer(member: Member) -> None:
 def approve_requests(session: Session, access: ChapterAccess, member_ids: list[int]) -> int:
     """Return the number of requests approved."""
     members = list_pending_members(session, access, member_ids)
-    welcome_mail = build_welcome_mail(session.get_one(Chapter, access.chapter_id))
+    chapter = session.get_one(Chapter, access.chapter_id)
     for member in members:
         require_assignable_role(access.account, session.get_one(MemberRole, member.member_role_id))
         if member.email is None:
@@ -194,7 +201,8 @@ def approve_requests(session: Session, access: ChapterAccess, member_ids: list[i
         member.version += 1
         member.joined_at = get_current_date()
         record_answer(member)
-        enqueue_membership_mail(session, WELCOME, member, welcome_mail)
+        with use_language(member.language):
+            enqueue_membership_mail(session, WELCOME, member, build_welcome_mail(chapter))
         record_member_audit_entry(
             session, access, verb="approve", summary=f"Approved join request #{member.id}"
         )

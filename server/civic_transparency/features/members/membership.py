@@ -5,7 +5,9 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError, InvalidInputError
+from civic_transparency.core.languages import get_language
 from civic_transparency.core.settings import Settings
+from civic_transparency.core.translation import gettext
 from civic_transparency.features.members.editing import has_member_opted_out, set_name_and_phone
 from civic_transparency.features.members.mail_kinds import MEMBERSHIP_ACCESS
 from civic_transparency.features.members.mails import (
@@ -75,19 +77,23 @@ def build_membership(session: Session, member: Member) -> Membership:
 def correct_details(session: Session, details: UpdateMembershipRequest) -> Member:
     member = authenticate_member(session, details.code)
     if not member.email and not details.phone:
-        raise InvalidInputError("The chapter needs a number to reach you.", field="phone")
+        raise InvalidInputError(gettext("The chapter needs a number to reach you."), field="phone")
     member.advance_version(expected_version=details.version)
     set_name_and_phone(member, name=details.name, phone=details.phone)
     member.last_active = get_current_time()
+    member.language = get_language()
     return member
 
 
 def set_mail_opt_out(session: Session, *, secret: str, has_opted_out: bool) -> Member:
     member = authenticate_member(session, secret)
     if member.email is None:
-        raise ConflictError("The chapter has no e-mail address for you, so it sends you no mail.")
+        raise ConflictError(
+            gettext("The chapter has no e-mail address for you, so it sends you no mail.")
+        )
     set_opt_out(
         session, chapter_id=member.chapter_id, email=member.email, has_opted_out=has_opted_out
     )
     member.last_active = get_current_time()
+    member.language = get_language()
     return member

@@ -8,6 +8,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.classification import build_anonymous_values
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.languages import SOURCE_LANGUAGE
 from civic_transparency.features.members.editing import get_latest_email
 from civic_transparency.features.members.identity import get_suppressed_hashes, hash_identities
 from civic_transparency.models.chapters import Chapter
@@ -90,6 +91,7 @@ def erase_roster_rows(session: Session, *, member_ids: list[int]) -> None:
         .where(Member.id.in_(member_ids))
         .values(build_anonymous_values(Member.__table__))
         .values(member_role_id=None, last_active=None, consented_at=None, notice_version=None)
+        .values(consent_language=None, language=SOURCE_LANGUAGE)
         .values(status="erased", erased_at=get_current_time())
         .execution_options(synchronize_session=False)
     )

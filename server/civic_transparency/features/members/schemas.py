@@ -8,6 +8,7 @@ from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import (
     BlankAsNone,
+    InitialText,
     Line,
     Name,
     NonEmpty,
@@ -180,7 +181,7 @@ class JoinForm(EmailOrPhoneForm):
 
 
 class JoinStatus(ResponseModel):
-    chapter_name: str
+    chapter_name: InitialText
     chapter_slug: str
     has_organizer: bool
     status: Literal["pending", "approved", "closed"]
@@ -194,7 +195,7 @@ class JoinSubmission(SubmissionPreview):
 
 
 class JoinPreview(ResponseModel):
-    chapter_name: str
+    chapter_name: InitialText
     chapter_slug: str
     has_organizer: bool
     # None once the link is used.
@@ -204,7 +205,7 @@ class JoinPreview(ResponseModel):
 
 
 class JoinConfirmation(ResponseModel):
-    chapter_name: str
+    chapter_name: InitialText
     chapter_slug: str
     # Whether the address was on the roster already, in which case nothing was stored.
     is_already_listed: bool
@@ -213,14 +214,14 @@ class JoinConfirmation(ResponseModel):
 class Membership(ResponseModel):
     """A roster row as its own member sees it."""
 
-    chapter_name: str
+    chapter_name: InitialText
     chapter_slug: str
     name: str
     email: str | None
     previous_emails: list[str]
     phone: str | None
     previous_names_and_phones: list[list[str]]
-    role: str
+    role: InitialText
     # These three are empty unless the member is active.
     permissions: list[str]
     welcome_html: str
@@ -233,6 +234,9 @@ class Membership(ResponseModel):
     last_active: datetime | None
     consented_at: datetime | None
     notice_version: str | None
+    consent_language: str | None
+    # Of their mail: that of the join form, or of the page on which they last saved a change.
+    language: str
     has_opted_out: bool
     version: int
 

@@ -1,3 +1,5 @@
+from civic_transparency.core.languages import get_language
+from civic_transparency.core.translation import gettext, translate_initial_text
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.reports import Report
 from civic_transparency.services.mail.content import MailContent, MailLink
@@ -8,9 +10,14 @@ def get_report_path(report_id: int) -> str:
 
 
 def build_publication_mail(report: Report, chapter: Chapter) -> MailContent:
+    name = translate_initial_text(chapter.name)
     return MailContent(
         # The subject omits the title: subjects are kept after delivery, even after a withdrawal.
-        subject=f"New report from {chapter.name}",
-        paragraphs=[f"{chapter.name} has published “{report.title}”.", report.summary],
-        links=[MailLink(label="Read the report", path=get_report_path(report.id))],
+        subject=gettext("New report from {chapter}", chapter=name),
+        language=get_language(),
+        paragraphs=[
+            gettext("{chapter} has published “{title}”.", chapter=name, title=report.title),
+            report.summary,
+        ],
+        links=[MailLink(label=gettext("Read the report"), path=get_report_path(report.id))],
     )

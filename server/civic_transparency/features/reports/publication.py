@@ -1,5 +1,6 @@
 """Publication of a draft as version 1, and of a correction as the next version."""
 
+from functools import partial
 from urllib.parse import unquote
 
 from sqlalchemy.orm import Session
@@ -110,10 +111,12 @@ def publish_version(
 
 def announce_version(session: Session, report: Report, version: ReportVersion) -> int:
     """Mail version 1 to members and return their count. A correction only updates queued mail."""
-    content = build_publication_mail(report, session.get_one(Chapter, report.chapter_id))
+    build_content = partial(
+        build_publication_mail, report, session.get_one(Chapter, report.chapter_id)
+    )
     if version.number > 1:
         replace_undelivered_content(
-            session, REPORT_ANNOUNCEMENT, source_id=report.id, content=content
+            session, REPORT_ANNOUNCEMENT, source_id=report.id, build_content=build_content
         )
         return 0
     members = list_member_recipients(
@@ -123,7 +126,7 @@ def announce_version(session: Session, report: Report, version: ReportVersion) -
         session,
         REPORT_ANNOUNCEMENT,
         recipients=members,
-        content=content,
+        build_content=build_content,
         source_id=report.id,
         chapter_id=report.chapter_id,
     )

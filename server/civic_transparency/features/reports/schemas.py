@@ -6,7 +6,15 @@ from pydantic import AfterValidator, BaseModel, Field, HttpUrl, ValidationError,
 
 from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.envelope import ResponseModel
-from civic_transparency.core.fields import BlankAsNone, Line, NonEmpty, RecordId, Slug, Text
+from civic_transparency.core.fields import (
+    BlankAsNone,
+    InitialText,
+    Line,
+    NonEmpty,
+    RecordId,
+    Slug,
+    Text,
+)
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.models.reports import ReportLicense, ReportStatus, ReportTopic
 from civic_transparency.services.mail.outbox import MailReceipt
@@ -148,7 +156,7 @@ class ReportHistoryEntry(ResponseModel):
 
 class ReportChapter(ResponseModel):
     slug: str
-    name: str
+    name: InitialText
     is_active: bool
 
 
@@ -169,7 +177,7 @@ class PublicReportSummary(ResponseModel):
     title: str
     summary: str
     topic: ReportTopic
-    chapter_name: str
+    chapter_name: InitialText
     published_at: datetime
     corrected_at: datetime | None
     original_date: date | None

@@ -16,6 +16,7 @@ from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.fields import RecordId
+from civic_transparency.core.languages import SOURCE_LANGUAGE, get_language
 from civic_transparency.core.settings import Settings
 from civic_transparency.core.translation import gettext
 from civic_transparency.models.codes import CodePurpose, VerificationCode
@@ -47,6 +48,11 @@ class Submission:
     chapter_id: int | None
     payload: dict[str, Any]
     created_at: datetime
+
+    @property
+    def language(self) -> str:
+        """The language of the form. A payload from an earlier release has none."""
+        return str(self.payload.get("language", SOURCE_LANGUAGE))
 
     def build_preview_values(self) -> dict[str, Any]:
         return {"id": self.id, "email": self.email, **self.payload}
@@ -85,7 +91,7 @@ def store_submission(
         email=email,
         subject_id=subject_id,
         chapter_id=chapter_id,
-        payload=payload or {},
+        payload={**(payload or {}), "language": get_language()},
         expires_at=get_current_time() + CODE_LIFETIMES[purpose],
     )
     codes = list_form_codes(session, code)

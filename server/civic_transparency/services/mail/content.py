@@ -1,10 +1,14 @@
+from collections.abc import Callable
 from typing import Literal
 
 from pydantic import BaseModel
 
+from civic_transparency.core.languages import SOURCE_LANGUAGE
+
 
 class MailLink(BaseModel):
     label: str
+    # In English; delivery adds the language prefix.
     path: str
     # Whether "#code=<secret>" of the message's verification code is appended at delivery.
     has_code: bool = False
@@ -14,6 +18,8 @@ class MailContent(BaseModel):
     """What a message says. Every field but markdown is plain text, escaped by the templates."""
 
     subject: str
+    # Of the template and of the pages that links open. Mail to admins keeps the default.
+    language: str = SOURCE_LANGUAGE
     paragraphs: list[str] = []
     # Label and value rows, such as an event's time and place.
     details: list[tuple[str, str]] = []
@@ -29,3 +35,7 @@ class MailContent(BaseModel):
     calendar_method: Literal["REQUEST", "CANCEL"] = "REQUEST"
     # Defaults to CONTACT_EMAIL.
     reply_to: str | None = None
+
+
+# Returns the content in the current language. It is called once for each language.
+ContentBuilder = Callable[[], MailContent]

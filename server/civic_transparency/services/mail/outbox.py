@@ -12,10 +12,11 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.envelope import ResponseModel
+from civic_transparency.core.languages import use_language
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.mail import Mailing, OutboxBody, OutboxMessage
 from civic_transparency.services.mail.connection_schedule import is_queue_paused
-from civic_transparency.services.mail.content import MailContent
+from civic_transparency.services.mail.content import ContentBuilder, MailContent
 from civic_transparency.services.mail.deletion import delete_superseded_mail
 from civic_transparency.services.mail.kinds import MailKind
 from civic_transparency.services.mail.preferences import (
@@ -62,7 +63,7 @@ def enqueue_bulk_mail(
     kind: MailKind,
     *,
     recipients: Collection[Recipient],
-    content: MailContent,
+    build_content: ContentBuilder,
     source_id: int,
     chapter_id: int | None,
 ) -> int:
@@ -86,15 +87,38 @@ def enqueue_bulk_mail(
     ]
     if not session.scalar(select(Mailing.id).filter_by(kind=kind.name, source_id=source_id)):
         session.add(Mailing(kind=kind.name, source_id=source_id))
-    enqueue_copies(
+    enqueue_translated_copies(
         session,
         kind,
         recipients=subscribed_recipients,
-        content=content,
+        build_content=build_content,
         source_id=source_id,
         chapter_id=chapter_id,
     )
     return len(subscribed_recipients)
+
+
+def enqueue_translated_copies(
+    session: Session,
+    kind: MailKind,
+    *,
+    recipients: Collection[Recipient],
+    build_content: ContentBuilder,
+    source_id: int | None,
+    chapter_id: int | None,
+) -> None:
+    """Queue one body for each language among recipients."""
+    for language in sorted({recipient.language for recipient in recipients}):
+        with use_language(language):
+            content = build_content()
+        enqueue_copies(
+            session,
+            kind,
+            recipients=[recipient for recipient in recipients if recipient.language == language],
+            content=content,
+            source_id=source_id,
+            chapter_id=chapter_id,
+        )
 
 
 def enqueue_copies(
@@ -107,8 +131,6 @@ def enqueue_copies(
     chapter_id: int | None,
 ) -> None:
     """Queue messages that share one body, in a fixed number of statements."""
-    if not recipients:
-        return
     body = OutboxBody(content=content.model_dump(exclude_defaults=True))
     session.add(body)
     session.flush()

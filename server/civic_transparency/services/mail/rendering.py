@@ -11,8 +11,10 @@ from jinja2 import Environment, PackageLoader, StrictUndefined, select_autoescap
 from markupsafe import Markup
 
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.languages import localize_path, use_language
 from civic_transparency.core.settings import Settings
 from civic_transparency.core.text import normalize_line
+from civic_transparency.core.translation import gettext
 from civic_transparency.services.mail.calendar_attachment import attach_calendar
 from civic_transparency.services.mail.content import MailContent
 from civic_transparency.services.text.markdown import render_linked_text, render_markdown
@@ -71,16 +73,19 @@ def render_message(
     message["Date"] = format_datetime(get_current_time())
     message["Message-ID"] = make_msgid(domain=settings.mail_from.rpartition("@")[2])
 
+    def build_page_url(path: str) -> str:
+        return settings.build_site_url(localize_path(path, content.language))
+
     unsubscribe_url = None
     if unsubscribe_token:
-        unsubscribe_url = settings.build_site_url(f"/unsubscribe/{unsubscribe_token}")
+        unsubscribe_url = build_page_url(f"/unsubscribe/{unsubscribe_token}")
         one_click_url = settings.build_site_url(f"/api/unsubscribe/{unsubscribe_token}")
         message["List-Unsubscribe"] = f"<{one_click_url}>"
         message["List-Unsubscribe-Post"] = "List-Unsubscribe=One-Click"
 
     fragment = f"#code={secret}"
     links = [
-        (link.label, settings.build_site_url(link.path) + (fragment if link.has_code else ""))
+        (link.label, build_page_url(link.path) + (fragment if link.has_code else ""))
         for link in content.links
     ]
     site_url = settings.build_site_url("/")
@@ -90,11 +95,15 @@ def render_message(
         "markdown_text": render_plain_text(content.markdown, base_url=site_url),
         "description_html": Markup(render_linked_text(content.description)),
         "links": links,
-        "site_url": site_url,
+        "site_url": build_page_url("/"),
+        "gettext": gettext,
         "unsubscribe_url": unsubscribe_url,
     }
-    message.set_content(TEMPLATES.get_template("message.txt").render(context))
-    message.add_alternative(TEMPLATES.get_template("message.html").render(context), subtype="html")
+    with use_language(content.language):
+        text = TEMPLATES.get_template("message.txt").render(context)
+        html = TEMPLATES.get_template("message.html").render(context)
+    message.set_content(text)
+    message.add_alternative(html, subtype="html")
     if content.calendar:
         attach_calendar(message, content.calendar, method=content.calendar_method)
     return message

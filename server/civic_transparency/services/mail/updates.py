@@ -1,12 +1,13 @@
 """Changes to messages that are not delivered yet."""
 
-from sqlalchemy import case, exists, select, update
+from sqlalchemy import case, exists, func, select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.languages import SOURCE_LANGUAGE, use_language
 from civic_transparency.models.mail import MailPreference, OutboxBody, OutboxMessage
 from civic_transparency.models.members import Member
-from civic_transparency.services.mail.content import MailContent
+from civic_transparency.services.mail.content import ContentBuilder
 from civic_transparency.services.mail.deletion import (
     IS_UNDELIVERED,
     delete_member_mail,
@@ -17,19 +18,32 @@ from civic_transparency.services.mail.preferences import create_missing_preferen
 
 
 def replace_undelivered_content(
-    session: Session, kind: MailKind, *, source_id: int, content: MailContent
+    session: Session, kind: MailKind, *, source_id: int, build_content: ContentBuilder
 ) -> None:
-    conditions = (
-        OutboxMessage.kind == kind.name,
-        OutboxMessage.source_id == source_id,
-        IS_UNDELIVERED,
+    """Each message keeps its language."""
+    is_pending = (
+        (OutboxMessage.kind == kind.name) & (OutboxMessage.source_id == source_id) & IS_UNDELIVERED
     )
-    session.execute(update(OutboxMessage).where(*conditions).values(subject=content.subject))
-    session.execute(
-        update(OutboxBody)
-        .where(OutboxBody.id.in_(select(OutboxMessage.body_id).where(*conditions)))
-        .values(content=content.model_dump(exclude_defaults=True))
-    )
+    body_language = func.coalesce(OutboxBody.content["language"].as_string(), SOURCE_LANGUAGE)
+    bodies = session.execute(
+        select(OutboxBody.id, body_language.label("language")).where(
+            OutboxBody.id.in_(select(OutboxMessage.body_id).where(is_pending))
+        )
+    ).all()
+    for language in {body.language for body in bodies}:
+        body_ids = [body.id for body in bodies if body.language == language]
+        with use_language(language):
+            content = build_content()
+        session.execute(
+            update(OutboxMessage)
+            .where(is_pending, OutboxMessage.body_id.in_(body_ids))
+            .values(subject=content.subject)
+        )
+        session.execute(
+            update(OutboxBody)
+            .where(OutboxBody.id.in_(body_ids))
+            .values(content=content.model_dump(exclude_defaults=True))
+        )
 
 
 def redirect_member_mail(session: Session, member: Member) -> None:

@@ -1,10 +1,13 @@
 """A super admin's review of confirmed applications."""
 
+from collections.abc import Callable
+
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError
+from civic_transparency.core.languages import use_language
 from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_place_filter, build_search_filter
 from civic_transparency.features.chapters.applications.mails import (
@@ -65,7 +68,7 @@ def approve_application(
 ) -> Chapter:
     application = record_decision(session, application_id=application_id, status="approved")
     chapter = add_chapter(session, account, fields=fields)
-    complete_approval(session, account, application, chapter, build_approval_mail(chapter))
+    complete_approval(session, account, application, chapter, build_approval_mail)
     return chapter
 
 
@@ -77,8 +80,7 @@ def approve_organizer(
     chapter = get_local_chapter(session, chapter_id)
     if not chapter.is_active:
         set_chapter_activation(session, account, chapter_id=chapter.id, is_active=True)
-    content = build_organizer_approval_mail(chapter)
-    complete_approval(session, account, application, chapter, content)
+    complete_approval(session, account, application, chapter, build_organizer_approval_mail)
     return chapter
 
 
@@ -87,9 +89,11 @@ def complete_approval(
     account: SignedInAccount,
     application: ChapterApplication,
     chapter: Chapter,
-    content: MailContent,
+    build_mail: Callable[[Chapter], MailContent],
 ) -> None:
     application.chapter_id = chapter.id
+    with use_language(application.language):
+        content = build_mail(chapter)
     enqueue_mail(
         session,
         APPLICATION_DECISION,
@@ -112,7 +116,8 @@ def decline_application(
 ) -> None:
     application = record_decision(session, application_id=application_id, status="declined")
     application.decline_reason = reason
-    content = build_refusal_mail(application, reason=reason)
+    with use_language(application.language):
+        content = build_refusal_mail(application, reason=reason)
     enqueue_mail(
         session,
         APPLICATION_DECISION,

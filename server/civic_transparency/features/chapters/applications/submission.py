@@ -4,7 +4,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.chapters.applications.mails import CONFIRMATION_MAIL
+from civic_transparency.features.chapters.applications.mails import build_confirmation_mail
 from civic_transparency.features.chapters.applications.schemas import (
     ApplicationPreview,
     ApplicationSubmission,
@@ -41,7 +41,7 @@ def submit_application(
         session,
         APPLICATION_CONFIRMATION,
         recipient=form.email,
-        content=CONFIRMATION_MAIL,
+        content=build_confirmation_mail(),
         code=code,
     )
 
@@ -64,7 +64,10 @@ def confirm_application(session: Session, request: ConfirmationRequest) -> Chapt
     """Store the application. It replaces the email's pending one for the same city."""
     submission = consume_submission(session, request, purpose="chapter_application")
     application = ChapterApplication(
-        email=submission.email, consented_at=submission.created_at, **submission.payload
+        email=submission.email,
+        consented_at=submission.created_at,
+        consent_language=submission.language,
+        **submission.payload,
     )
     pending_applications = session.scalars(
         select(ChapterApplication).filter_by(

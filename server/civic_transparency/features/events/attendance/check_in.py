@@ -5,6 +5,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.search import build_search_filter
+from civic_transparency.core.translation import gettext
 from civic_transparency.features.events.attendance import marking
 from civic_transparency.features.events.attendance.schemas import CheckInRequest
 from civic_transparency.features.events.attendees import attendee_list
@@ -40,7 +41,7 @@ def get_active_member(session: Session, event: Event, member_id: int) -> Member:
         select(Member).filter_by(id=member_id, chapter_id=event.chapter_id, status="active")
     )
     if member is None:
-        raise NotFoundError("This person is no longer on the roster.")
+        raise NotFoundError(gettext("This person is no longer on the roster."))
     return member
 
 

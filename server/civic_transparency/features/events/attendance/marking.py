@@ -4,6 +4,7 @@ from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError
+from civic_transparency.core.translation import gettext
 from civic_transparency.features.events.attendees.attendee_list import require_not_cancelled
 from civic_transparency.features.events.rsvps import seats
 from civic_transparency.features.events.rsvps.phone_rsvps import admit_request
@@ -31,7 +32,7 @@ def set_attendance(session: Session, event: Event, rsvp: Rsvp, *, has_attended: 
 def require_open_attendance(event: Event) -> None:
     require_not_cancelled(event)
     if not is_attendance_open(event):
-        raise ConflictError("Attendance can be marked from the day of the event.")
+        raise ConflictError(gettext("Attendance can be marked from the day of the event."))
 
 
 def mark_present(session: Session, event: Event, rsvp: Rsvp) -> None:

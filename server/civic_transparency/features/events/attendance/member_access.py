@@ -8,6 +8,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import IST, get_current_date
 from civic_transparency.core.errors import NotFoundError, PermissionDeniedError
+from civic_transparency.core.translation import gettext
 from civic_transparency.features.events.attendance import marking
 from civic_transparency.features.events.attendance.schemas import MemberAttendanceRequest
 from civic_transparency.features.events.attendees import attendee_list
@@ -47,7 +48,7 @@ def get_markable_event(session: Session, member: Member, event_id: int) -> Event
     for event in list_markable_events(session, member):
         if event.id == event_id:
             return event
-    raise NotFoundError("You can check people in only on the day of the event.")
+    raise NotFoundError(gettext("You can check people in only on the day of the event."))
 
 
 def mark_attendee(session: Session, request: MemberAttendanceRequest) -> Rsvp:

@@ -4,6 +4,7 @@ from pydantic import BaseModel, Field, model_validator
 
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import Line, Name, RecordId
+from civic_transparency.core.translation import gettext
 from civic_transparency.models.events import RsvpStatus
 from civic_transparency.services.codes.verification import CodeRequest
 
@@ -30,7 +31,7 @@ class CheckInRequest(AttendanceRequest):
     @model_validator(mode="after")
     def require_person(self) -> Self:
         if not (self.rsvp_id or self.member_id or self.name):
-            raise ValueError("Choose a person, or enter a name.")
+            raise ValueError(gettext("Choose a person, or enter a name."))
         return self
 
 

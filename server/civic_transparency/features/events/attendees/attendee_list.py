@@ -7,8 +7,10 @@ from sqlalchemy import Select, case, func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError, NotFoundError
+from civic_transparency.core.languages import use_language
 from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
+from civic_transparency.core.translation import gettext
 from civic_transparency.features.events import mails
 from civic_transparency.features.events.attendees.schemas import (
     AttendanceSheet,
@@ -71,7 +73,7 @@ def get_listed_rsvp(session: Session, *, rsvp_id: int, event_ids: Sequence[int])
         select(Rsvp).where(Rsvp.id == rsvp_id, Rsvp.event_id.in_(event_ids), IS_LISTED)
     )
     if rsvp is None:
-        raise NotFoundError("This person is no longer on the attendee list.")
+        raise NotFoundError(gettext("This person is no longer on the attendee list."))
     return rsvp
 
 
@@ -123,11 +125,12 @@ def decide_requests(
 
 
 def remove_attendee(session: Session, event: Event, rsvp: Rsvp) -> None:
-    email = rsvp.email
+    email, language = rsvp.email, rsvp.language
     seats.release_rsvp(session, event, rsvp)
     if email and get_event_status(event) == "upcoming":
         advance_calendar_sequence(event)
-        content = mails.build_removal_notice(session, event)
+        with use_language(language):
+            content = mails.build_removal_notice(session, event)
         enqueue_mail(
             session,
             RSVP_NOTICE,
@@ -140,4 +143,4 @@ def remove_attendee(session: Session, event: Event, rsvp: Rsvp) -> None:
 
 def require_not_cancelled(event: Event) -> None:
     if event.cancelled_at:
-        raise ConflictError("This event is cancelled.")
+        raise ConflictError(gettext("This event is cancelled."))

@@ -1,6 +1,7 @@
 """Creating, duplicating, publishing and announcing events."""
 
 from datetime import date
+from functools import partial
 
 from sqlalchemy.orm import Session
 
@@ -127,6 +128,6 @@ def announce_event(session: Session, event: Event) -> int:
         recipients=list_member_recipients(
             session, chapter_id=chapter_id, permission="attend_events"
         ),
-        content=mails.build_announcement(session, event),
+        build_content=partial(mails.build_announcement, session, event),
         chapter_id=chapter_id,
     )

@@ -1,6 +1,7 @@
 """Editing an event or the rest of its series, and recording what happened."""
 
 from datetime import datetime
+from functools import partial
 
 from sqlalchemy import update
 from sqlalchemy.orm import Session
@@ -139,11 +140,11 @@ def reset_reminders(session: Session, event: Event) -> None:
 
 def update_undelivered_mail(session: Session, event: Event) -> None:
     """Put the present details in queued mail that no notice will replace."""
-    for kind, content in (
-        (EVENT_ANNOUNCEMENT, mails.build_announcement(session, event)),
-        (RSVP_CONFIRMATION, mails.build_confirmation_request(session, event)),
+    for kind, build_content in (
+        (EVENT_ANNOUNCEMENT, partial(mails.build_announcement, session, event)),
+        (RSVP_CONFIRMATION, partial(mails.build_confirmation_request, session, event)),
     ):
-        replace_undelivered_content(session, kind, source_id=event.id, content=content)
+        replace_undelivered_content(session, kind, source_id=event.id, build_content=build_content)
 
 
 def get_interval(event: Event) -> tuple[datetime, datetime]:

@@ -10,6 +10,7 @@ from sqlalchemy import delete, false, select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.languages import get_language
 from civic_transparency.features.events.rsvps import seats
 from civic_transparency.features.members.identity import normalize_name
 from civic_transparency.models.codes import VerificationCode
@@ -33,6 +34,8 @@ def store_request(session: Session, event: Event, form: EmailOrPhoneForm) -> str
         member_id=find_member_id(session, event, form),
         consented_at=get_current_time(),
         notice_version=NOTICE_VERSION,
+        consent_language=get_language(),
+        language=get_language(),
     )
     rsvp = find_same_person(session, rsvp, statuses=[rsvp.status]) or rsvp
     session.add(rsvp)

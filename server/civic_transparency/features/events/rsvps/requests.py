@@ -1,10 +1,13 @@
 """What a visitor does: request an RSVP, confirm it and cancel it."""
 
+from functools import partial
+
 from sqlalchemy import select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError
 from civic_transparency.core.settings import Settings
+from civic_transparency.core.translation import gettext, gettext_noop
 from civic_transparency.features.events import mails
 from civic_transparency.features.events.listing import load_event
 from civic_transparency.features.events.mail_kinds import RSVP_CONFIRMATION, RSVP_REPLY
@@ -41,20 +44,22 @@ from civic_transparency.services.public_events import get_public_event
 
 CLOSED_MESSAGES: dict[EventStatus, str] = {
     "draft": "This event is a draft. Publish it first.",
-    "cancelled": "This event is cancelled, so RSVPs are closed.",
-    "ongoing": "This event has started, so RSVPs are closed.",
-    "completed": "This event has finished, so RSVPs are closed.",
+    "cancelled": gettext_noop("This event is cancelled, so RSVPs are closed."),
+    "ongoing": gettext_noop("This event has started, so RSVPs are closed."),
+    "completed": gettext_noop("This event has finished, so RSVPs are closed."),
 }
 
 
 def require_open_rsvps(event: Event) -> None:
     if message := CLOSED_MESSAGES.get(get_event_status(event)):
-        raise ConflictError(message)
+        raise ConflictError(gettext(message))
 
 
 def require_active_chapter(session: Session, event: Event) -> None:
     if not session.get_one(Chapter, event.chapter_id).is_active:
-        raise ConflictError("The chapter that hosts this event is not active, so RSVPs are closed.")
+        raise ConflictError(
+            gettext("The chapter that hosts this event is not active, so RSVPs are closed.")
+        )
 
 
 def find_rsvp(session: Session, event: Event, email: str) -> Rsvp | None:
@@ -85,8 +90,8 @@ def request_by_mail(
         return
     if rsvp := find_rsvp(session, event, email):
         position = seats.get_waitlist_position(session, rsvp)
-        notice = mails.build_existing_rsvp_notice(session, event, position=position)
-        seats.enqueue_rsvp_mail(session, RSVP_REPLY, event, [rsvp], notice)
+        build_notice = partial(mails.build_existing_rsvp_notice, session, event, position=position)
+        seats.enqueue_rsvp_mail(session, RSVP_REPLY, event, [rsvp], build_notice)
         return
     code = store_submission(
         session,
@@ -124,14 +129,21 @@ def confirm_rsvp(session: Session, request: ConfirmationRequest) -> RsvpOutcome:
         member_id = session.scalar(select(Member.id).filter_by(**identity))
         name, phone = submission.payload["name"], submission.payload.get("phone")
         rsvp = seats.create_rsvp(
-            session, event, name=name, email=code.email, member_id=member_id, phone=phone
+            session,
+            event,
+            name=name,
+            email=code.email,
+            member_id=member_id,
+            phone=phone,
+            language=submission.language,
         )
         rsvp.consented_at = submission.created_at
         rsvp.notice_version = submission.payload["notice_version"]
+        rsvp.consent_language = submission.language
         record_member_activity(session, chapter_id=event.chapter_id, email=code.email)
         position = seats.get_waitlist_position(session, rsvp)
-        notice = mails.build_status_notice(session, event, position=position)
-        seats.enqueue_rsvp_mail(session, RSVP_REPLY, event, [rsvp], notice)
+        build_notice = partial(mails.build_status_notice, session, event, position=position)
+        seats.enqueue_rsvp_mail(session, RSVP_REPLY, event, [rsvp], build_notice)
     return RsvpOutcome(
         status=rsvp.status,
         position=seats.get_waitlist_position(session, rsvp),

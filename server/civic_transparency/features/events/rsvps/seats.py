@@ -1,12 +1,15 @@
 """Allocation of seats. Each function that writes runs inside begin_write, so it is atomic."""
 
-from collections.abc import Callable, Iterable, Sequence
+from collections.abc import Callable, Sequence
+from functools import partial
 
 from sqlalchemy import ColumnElement, and_, func, select, update
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.classification import build_anonymous_values
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.languages import SOURCE_LANGUAGE
+from civic_transparency.core.translation import gettext
 from civic_transparency.features.events.mail_kinds import RSVP_NOTICE
 from civic_transparency.features.events.mails import build_promotion_notice
 from civic_transparency.features.events.schedule import get_event_status
@@ -16,14 +19,12 @@ from civic_transparency.services.codes.verification import (
     anonymize_codes,
     create_codes,
 )
-from civic_transparency.services.mail.content import MailContent, MailLink
+from civic_transparency.services.mail.content import ContentBuilder, MailContent, MailLink
 from civic_transparency.services.mail.kinds import MailKind
-from civic_transparency.services.mail.outbox import enqueue_copies
+from civic_transparency.services.mail.outbox import enqueue_translated_copies
 from civic_transparency.services.mail.recipients import Recipient
 from civic_transparency.services.mail.unreached import list_unreached_people
 from civic_transparency.services.notifications import notify_chapter_admins
-
-CANCEL_LINK = MailLink(label="Cancel my RSVP", path="/rsvp/cancel", has_code=True)
 
 
 def list_rsvps(
@@ -66,6 +67,7 @@ def create_rsvp(
     email: str | None,
     member_id: int | None,
     phone: str | None = None,
+    language: str = SOURCE_LANGUAGE,
 ) -> Rsvp:
     """Take a seat, or the last position on the waiting list if the event is full."""
     rsvp = Rsvp(
@@ -75,6 +77,7 @@ def create_rsvp(
         email=email,
         phone=phone,
         member_id=member_id,
+        language=language,
     )
     session.add(rsvp)
     session.flush()
@@ -99,6 +102,7 @@ def clear_rsvp_identities(session: Session, *conditions: ColumnElement[bool]) ->
         .where(*conditions)
         .values(build_anonymous_values(Rsvp.__table__))
         .values(member_id=None, consented_at=None, notice_version=None)
+        .values(consent_language=None, language=SOURCE_LANGUAGE)
         .values(anonymized_at=get_current_time())
     )
 
@@ -122,7 +126,7 @@ def promote_waitlisted_rsvps(session: Session, event: Event) -> int:
         rsvp.status, rsvp.latest_notice = "confirmed", "seat"
     notify_admins_of_unreached_promotions(session, event, rsvps)
     return enqueue_rsvp_mail(
-        session, RSVP_NOTICE, event, rsvps, build_promotion_notice(session, event)
+        session, RSVP_NOTICE, event, rsvps, partial(build_promotion_notice, session, event)
     )
 
 
@@ -144,32 +148,49 @@ def notify_admins_of_unreached_promotions(
 
 
 def enqueue_rsvp_mail(
-    session: Session, kind: MailKind, event: Event, rsvps: Iterable[Rsvp], content: MailContent
+    session: Session,
+    kind: MailKind,
+    event: Event,
+    rsvps: Sequence[Rsvp],
+    build_content: ContentBuilder,
 ) -> int:
-    """Queue content for each RSVP that has an email, and return the count.
+    """Queue a message in its language for each RSVP that has an email, and return the count.
 
     While the event is upcoming, each message has a cancel link of its own.
     """
-    emails_by_rsvp_id = {rsvp.id: rsvp.email for rsvp in rsvps if rsvp.email}
     code_ids_by_email = {}
     if get_event_status(event) == "upcoming":
-        content = content.model_copy(update={"links": [*content.links, CANCEL_LINK]})
+        build_content = partial(build_cancellable_content, build_content)
+        emails_by_rsvp_id = {rsvp.id: rsvp.email for rsvp in rsvps if rsvp.email}
         code_ids_by_email = create_codes(
             session, emails_by_rsvp_id, purpose="rsvp_cancellation", chapter_id=event.chapter_id
         )
     recipients = [
-        Recipient(email, verification_code_id=code_ids_by_email.get(email))
-        for email in emails_by_rsvp_id.values()
+        Recipient(
+            rsvp.email,
+            verification_code_id=code_ids_by_email.get(rsvp.email),
+            language=rsvp.language,
+        )
+        for rsvp in rsvps
+        if rsvp.email
     ]
-    enqueue_copies(
+    enqueue_translated_copies(
         session,
         kind,
         recipients=recipients,
-        content=content,
+        build_content=build_content,
         source_id=event.id,
         chapter_id=event.chapter_id,
     )
     return len(recipients)
+
+
+def build_cancellable_content(build_content: ContentBuilder) -> MailContent:
+    content = build_content()
+    content.links.append(
+        MailLink(label=gettext("Cancel my RSVP"), path="/rsvp/cancel", has_code=True)
+    )
+    return content
 
 
 def notify_attendees(
@@ -184,7 +205,7 @@ def notify_attendees(
             RSVP_NOTICE,
             event,
             list_rsvps(session, event, status),
-            build_notice(session, event, has_seat=status == "confirmed"),
+            partial(build_notice, session, event, has_seat=status == "confirmed"),
         )
         for status in ("confirmed", "waitlisted")
     )

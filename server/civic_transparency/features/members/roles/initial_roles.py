@@ -1,13 +1,18 @@
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.translation import mark_initial_text
 from civic_transparency.models.members import MemberRole
 from civic_transparency.services.access.permissions import MemberPermission
 
-DEFAULT_ROLE_NAME = "Member"
+DEFAULT_ROLE_NAME = mark_initial_text("Member")
 INITIAL_ROLES: list[tuple[str, str, list[MemberPermission]]] = [
-    ("Volunteer", "Helps with the chapter's work.", ["attend_events", "view_content"]),
     (
-        "Coordinator",
+        mark_initial_text("Volunteer"),
+        "Helps with the chapter's work.",
+        ["attend_events", "view_content"],
+    ),
+    (
+        mark_initial_text("Coordinator"),
         "Organises events and marks attendance.",
         ["attend_events", "view_content", "organize_events", "manage_attendees"],
     ),

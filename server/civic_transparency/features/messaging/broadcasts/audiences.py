@@ -1,6 +1,8 @@
 """Who may write to whom, and the recipients of each audience."""
 
+from collections.abc import Callable
 from dataclasses import dataclass
+from functools import partial
 from typing import Any
 
 from sqlalchemy import ColumnElement, Select, SQLColumnExpression, and_, select
@@ -8,6 +10,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import InvalidInputError, PermissionDeniedError
 from civic_transparency.core.formats import format_date_time
+from civic_transparency.core.translation import gettext, translate_initial_text
 from civic_transparency.features.messaging.broadcasts.national import (
     ADMIN_FOOTNOTE,
     MEMBER_FOOTNOTE,
@@ -34,10 +37,10 @@ MEMBERS_NAME = "All active members"
 @dataclass(frozen=True, kw_only=True)
 class Audience:
     name: str
-    # Selects email, and can add member_id and the chapter_id of the list to unsubscribe from.
+    # Selects email, and can add language, member_id and the chapter_id of the mailing list.
     select_recipients: Select[Any, *tuple[Any, ...]]
-    # Tells the recipient why the message was sent to them.
-    footnote: str
+    # Tells the recipient, in the current language, why the message was sent to them.
+    build_footnote: Callable[[], str]
     reply_to: str | None
 
 
@@ -64,8 +67,10 @@ def build_email_filter(
     return and_(email.is_not(None), email.not_in(opted_out_emails), ~build_refusal_filter(email))
 
 
-def select_subscriber_emails() -> Select[Any]:
-    return select(Subscription.email).where(build_email_filter(Subscription.email, None))
+def select_subscriber_emails() -> Select[Any, str]:
+    return select(Subscription.email, Subscription.language).where(
+        build_email_filter(Subscription.email, None)
+    )
 
 
 def build_member_filter(
@@ -97,6 +102,19 @@ def format_event_audience(event: Event) -> str:
     return f"Attendees: {event.title}, {format_date_time(event.starts_at)}"
 
 
+def build_member_footnote(chapter: Chapter) -> str:
+    name = translate_initial_text(chapter.name)
+    return gettext("You receive this as a member of {chapter}.", chapter=name)
+
+
+def build_attendee_footnote(chapter: Chapter, event: Event) -> str:
+    return gettext(
+        "You receive this from {chapter} as an attendee of “{title}”.",
+        chapter=translate_initial_text(chapter.name),
+        title=event.title,
+    )
+
+
 def resolve_audience(
     session: Session, account: SignedInAccount, *, chapter_id: int | None, draft: BroadcastDraft
 ) -> Audience:
@@ -106,7 +124,9 @@ def resolve_audience(
         return Audience(
             name=SUBSCRIBERS_NAME,
             select_recipients=select_subscriber_emails(),
-            footnote="You receive this because you subscribed to our newsletter.",
+            build_footnote=lambda: gettext(
+                "You receive this because you subscribed to our newsletter."
+            ),
             reply_to=None,
         )
     if draft.audience_type in NATIONAL_AUDIENCE_NAMES:
@@ -115,9 +135,9 @@ def resolve_audience(
     chapter = session.get_one(Chapter, chapter_id)
     name = MEMBERS_NAME
     select_recipients: Select[Any, *tuple[Any, ...]] = select(
-        Member.email, Member.id.label("member_id")
+        Member.email, Member.language, Member.id.label("member_id")
     ).where(build_member_filter(chapter_id, draft), build_email_filter(Member.email, chapter_id))
-    footnote = f"You receive this as a member of {chapter.name}."
+    build_footnote = partial(build_member_footnote, chapter)
     if draft.audience_type == "member_role":
         role = get_record(session, MemberRole, require_audience_id(draft), chapter_id=chapter_id)
         name = format_role_audience(role.name)
@@ -126,14 +146,14 @@ def resolve_audience(
     elif draft.audience_type == "attendees":
         event = get_record(session, Event, require_audience_id(draft), chapter_id=chapter_id)
         name = format_event_audience(event)
-        select_recipients = select(Rsvp.email).where(
+        select_recipients = select(Rsvp.email, Rsvp.language).where(
             build_attendee_filter(event.id), build_email_filter(Rsvp.email, chapter_id)
         )
-        footnote = f"You receive this from {chapter.name} as an attendee of “{event.title}”."
+        build_footnote = partial(build_attendee_footnote, chapter, event)
     return Audience(
         name=name,
         select_recipients=select_recipients,
-        footnote=footnote,
+        build_footnote=build_footnote,
         reply_to=chapter.contact_email,
     )
 
@@ -146,7 +166,9 @@ def resolve_national_audience(
         select_recipients=select_national_recipients(
             draft.audience_type, office_id=office_id, chapter_ids=draft.chapter_ids
         ),
-        footnote=ADMIN_FOOTNOTE if draft.audience_type == "admins" else MEMBER_FOOTNOTE,
+        build_footnote=lambda: (
+            ADMIN_FOOTNOTE if draft.audience_type == "admins" else gettext(MEMBER_FOOTNOTE)
+        ),
         reply_to=None,
     )
 

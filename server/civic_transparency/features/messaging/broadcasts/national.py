@@ -5,6 +5,7 @@ from typing import Any
 from sqlalchemy import Select, func, select
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.translation import gettext_noop
 from civic_transparency.features.messaging.broadcasts.schemas import AudienceOption
 from civic_transparency.models.accounts import Account
 from civic_transparency.models.chapters import Chapter
@@ -21,7 +22,9 @@ NATIONAL_AUDIENCE_NAMES: dict[AudienceType, str] = {
     "chosen_members": "Members of chosen chapters",
 }
 ADMIN_FOOTNOTE = "You receive this from the national office as an admin of Civic Transparency."
-MEMBER_FOOTNOTE = "You receive this from the national office as a member of one of our chapters."
+MEMBER_FOOTNOTE = gettext_noop(
+    "You receive this from the national office as a member of one of our chapters."
+)
 MAX_NAMED_CHAPTER_COUNT = 5
 
 
@@ -40,7 +43,7 @@ def select_national_recipients(
     return select_distinct_members(chapters)
 
 
-def select_distinct_members(chapter_ids: Select[int]) -> Select[Any, int, int]:
+def select_distinct_members(chapter_ids: Select[int]) -> Select[Any, str, int, int]:
     """Select each address once, with its oldest member record in those chapters.
 
     An opt-out from any list excludes the address. Otherwise someone who unsubscribed through one
@@ -56,7 +59,9 @@ def select_distinct_members(chapter_ids: Select[int]) -> Select[Any, int, int]:
         .group_by(Member.email)
         .correlate(None)
     )
-    return select(Member.email, Member.id.label("member_id"), Member.chapter_id).where(
+    return select(
+        Member.email, Member.language, Member.id.label("member_id"), Member.chapter_id
+    ).where(
         Member.id.in_(first_member_ids),
         Member.email.not_in(opted_out_emails),
         ~build_refusal_filter(Member.email),

@@ -1,10 +1,12 @@
 """Sending. In every function, a chapter_id of None selects the newsletter."""
 
 from collections import defaultdict
+from functools import partial
 
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError
+from civic_transparency.core.languages import SOURCE_LANGUAGE, get_language
 from civic_transparency.features.messaging.broadcasts.audiences import (
     Audience,
     resolve_audience,
@@ -32,7 +34,11 @@ from civic_transparency.services.mail.unreached import list_unreached_people
 
 def build_content(audience: Audience, *, subject: str, body: str) -> MailContent:
     return MailContent(
-        subject=subject, markdown=body, footnote=audience.footnote, reply_to=audience.reply_to
+        subject=subject,
+        language=get_language(),
+        markdown=body,
+        footnote=audience.build_footnote(),
+        reply_to=audience.reply_to,
     )
 
 
@@ -72,14 +78,20 @@ def enqueue_broadcast(session: Session, *, broadcast: Broadcast, audience: Audie
         list, {broadcast.chapter_id: []}
     )
     for row in session.execute(audience.select_recipients).mappings():
-        recipient = Recipient(row["email"], member_id=row.get("member_id"))
+        recipient = Recipient(
+            row["email"],
+            member_id=row.get("member_id"),
+            language=row.get("language", SOURCE_LANGUAGE),
+        )
         recipients_by_chapter_id[row.get("chapter_id", broadcast.chapter_id)].append(recipient)
     for chapter_id, recipients in recipients_by_chapter_id.items():
         broadcast.recipient_count += enqueue_bulk_mail(
             session,
             BROADCAST,
             recipients=recipients,
-            content=build_content(audience, subject=broadcast.subject, body=broadcast.body),
+            build_content=partial(
+                build_content, audience, subject=broadcast.subject, body=broadcast.body
+            ),
             chapter_id=chapter_id,
             source_id=broadcast.id,
         )

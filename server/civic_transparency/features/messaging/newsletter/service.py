@@ -6,7 +6,7 @@ from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.messaging.mail_kinds import SUBSCRIPTION_CONFIRMATION
-from civic_transparency.features.messaging.newsletter.mails import CONFIRMATION_MAIL
+from civic_transparency.features.messaging.newsletter.mails import build_confirmation_mail
 from civic_transparency.features.messaging.newsletter.schemas import (
     SubscriptionItem,
     SubscriptionPreview,
@@ -43,7 +43,7 @@ def request_subscription(session: Session, settings: Settings, *, form: EmailFor
             session,
             SUBSCRIPTION_CONFIRMATION,
             recipient=form.email,
-            content=CONFIRMATION_MAIL,
+            content=build_confirmation_mail(),
             code=code,
         )
 
@@ -58,13 +58,15 @@ def preview_subscription(session: Session, *, secret: str) -> SubscriptionPrevie
 
 def activate_subscription(session: Session, request: ConfirmationRequest) -> None:
     """Subscribe the email that received request.code, and clear its earlier opt-out."""
-    email = consume_submission(session, request, purpose="subscription").email
+    submission = consume_submission(session, request, purpose="subscription")
+    email = submission.email
     subscription = session.scalar(select(Subscription).filter_by(email=email))
     if subscription is None:
         subscription = Subscription(email=email)
         session.add(subscription)
     subscription.consented_at = get_current_time()
     subscription.notice_version = NOTICE_VERSION
+    subscription.consent_language = subscription.language = submission.language
     set_opt_out(session, chapter_id=None, email=email, has_opted_out=False)
 
 

@@ -4,7 +4,7 @@ from typing import Annotated, Literal
 from pydantic import BaseModel, Field
 
 from civic_transparency.core.envelope import ResponseModel
-from civic_transparency.core.fields import BlankAsNone, Line, RecordId, Slug
+from civic_transparency.core.fields import BlankAsNone, InitialText, Line, RecordId, Slug
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.features.reports.schemas import ReportChapter, ReportWithdrawal
 from civic_transparency.features.rti.progress import RtiStatus
@@ -38,7 +38,7 @@ class PublicRtiSummary(ResponseModel):
     authority_id: int
     authority_name: str
     authority_place: str
-    chapter_name: str
+    chapter_name: InitialText
     status: RtiStatus
     filed_on: dt.date
     reply_due_on: dt.date | None

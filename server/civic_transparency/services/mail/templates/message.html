@@ -1,5 +1,5 @@
 <!doctype html>
-<html lang="en">
+<html lang="{{ content.language }}">
 <head>
 <meta charset="utf-8">
 <meta name="viewport" content="width=device-width, initial-scale=1">
@@ -24,7 +24,7 @@
 <div style="max-width:600px;margin:0 auto;background:#ffffff;overflow-wrap:anywhere">
   <div style="padding:18px 24px;background:#123fa8;color:#ffffff;font-size:18px;font-weight:bold">Civic Transparency</div>
   <div style="padding:24px">
-    <h1 style="margin:0 0 16px;font-size:22px;line-height:1.25">{{ content.subject }}</h1>
+    <h1 style="margin:0 0 16px;font-size:22px;line-height:1.4">{{ content.subject }}</h1>
     {% for paragraph in content.paragraphs %}
     <p style="margin:0 0 16px;white-space:pre-line">{{ paragraph }}</p>
     {% endfor %}
@@ -57,9 +57,9 @@
   </div>
   <div style="padding:16px 24px;border-top:1px solid #d8e0ee;color:#4a5a76;font-size:13px">
     <a href="{{ site_url }}" style="color:#4a5a76">Civic Transparency</a><br>
-    Transparency. Accountability. Awareness.
+    {{ gettext("Transparency. Accountability. Awareness.") }}
     {% if unsubscribe_url %}
-    <p style="margin:12px 0 0"><a href="{{ unsubscribe_url }}" style="color:#4a5a76">Unsubscribe</a></p>
+    <p style="margin:12px 0 0"><a href="{{ unsubscribe_url }}" style="color:#4a5a76">{{ gettext("Unsubscribe") }}</a></p>
     {% endif %}
   </div>
 </div>
