@@ -1,3 +1,4 @@
+import { msg } from '@lingui/core/macro'
 import {
   CalendarDays,
   Compass,
@@ -9,48 +10,49 @@ import {
   Route,
 } from 'lucide-react'
 
-export const TAGLINE = 'Transparency. Accountability. Awareness.'
+export const TAGLINE = msg`Transparency. Accountability. Awareness.`
 
 export const MAIN_LINKS = [
-  { label: 'Home', path: '/', icon: House },
-  { label: 'Mission', path: '/mission', icon: Compass },
-  { label: 'How It Works', path: '/how-it-works', icon: Route },
-  { label: 'Chapters', path: '/chapters', icon: MapPin },
-  { label: 'Events', path: '/events', icon: CalendarDays },
-  { label: 'Reports', path: '/reports', icon: FileText },
-  { label: 'Community', path: '/community', icon: MessagesSquare },
-  { label: 'Contact', path: '/contact', icon: Mail },
+  { label: msg`Home`, path: '/', icon: House },
+  { label: msg`Mission`, path: '/mission', icon: Compass },
+  { label: msg`How It Works`, path: '/how-it-works', icon: Route },
+  { label: msg`Chapters`, path: '/chapters', icon: MapPin },
+  { label: msg`Events`, path: '/events', icon: CalendarDays },
+  { label: msg`Reports`, path: '/reports', icon: FileText },
+  { label: msg`Community`, path: '/community', icon: MessagesSquare },
+  { label: msg`Contact`, path: '/contact', icon: Mail },
 ]
 
 export const DESKTOP_LINKS = MAIN_LINKS.slice(0, 6)
 
 export const FOOTER_SECTIONS = [
   {
-    title: 'Movement',
+    title: msg`Movement`,
     links: [
-      { label: 'About Us', path: '/about' },
-      { label: 'Mission & Vision', path: '/mission' },
-      { label: 'How It Works', path: '/how-it-works' },
-      { label: 'Chapters', path: '/chapters' },
-      { label: 'Events', path: '/events' },
-      { label: 'Reports', path: '/reports' },
+      { label: msg`About Us`, path: '/about' },
+      { label: msg`Mission & Vision`, path: '/mission' },
+      { label: msg`How It Works`, path: '/how-it-works' },
+      { label: msg`Chapters`, path: '/chapters' },
+      { label: msg`Events`, path: '/events' },
+      { label: msg`Reports`, path: '/reports' },
+      { label: msg`Open Data`, path: '/data' },
     ],
   },
   {
-    title: 'Take part',
+    title: msg`Take part`,
     links: [
-      { label: 'Right to Information', path: '/rti' },
-      { label: 'Community', path: '/community' },
-      { label: 'Your Membership', path: '/membership' },
-      { label: 'Contact', path: '/contact' },
-      { label: 'Help Center', path: '/help' },
+      { label: msg`Right to Information`, path: '/rti' },
+      { label: msg`Community`, path: '/community' },
+      { label: msg`Your Membership`, path: '/membership' },
+      { label: msg`Contact`, path: '/contact' },
+      { label: msg`Help Center`, path: '/help' },
     ],
   },
 ]
 
 export const LEGAL_LINKS = [
-  { label: 'Privacy Policy', path: '/privacy' },
-  { label: 'Terms of Service', path: '/terms' },
-  { label: 'Code of Conduct', path: '/code-of-conduct' },
-  { label: 'Transparency Report', path: '/transparency' },
+  { label: msg`Privacy Policy`, path: '/privacy' },
+  { label: msg`Terms of Service`, path: '/terms' },
+  { label: msg`Code of Conduct`, path: '/code-of-conduct' },
+  { label: msg`Transparency Report`, path: '/transparency' },
 ]

@@ -1,12 +1,14 @@
+import { t } from '@lingui/core/macro'
 import { toast } from 'sonner'
+import { buildPageUrl } from './language'
 
 export async function copyLink(path: string): Promise<void> {
-  const url = location.origin + path
+  const url = buildPageUrl(path)
   try {
     await navigator.clipboard.writeText(url)
-    toast.success('Link copied')
+    toast.success(t`Link copied`)
   } catch {
-    toast.error('The link could not be copied', { description: url })
+    toast.error(t`The link could not be copied`, { description: url })
   }
 }
 
@@ -14,7 +16,7 @@ export async function copyLink(path: string): Promise<void> {
 export async function shareLink(title: string, path: string): Promise<void> {
   if (!navigator.share) return copyLink(path)
   try {
-    await navigator.share({ title, url: location.origin + path })
+    await navigator.share({ title, url: buildPageUrl(path) })
   } catch (error) {
     // AbortError means that the user closed the sheet.
     if ((error as Error).name !== 'AbortError') await copyLink(path)
@@ -27,6 +29,6 @@ export async function copyText(text: string, successMessage: string): Promise<vo
     await navigator.clipboard.writeText(text)
     toast.success(successMessage)
   } catch {
-    toast.error('The browser did not allow copying. Select the text and copy it yourself.')
+    toast.error(t`The browser did not allow copying. Select the text and copy it yourself.`)
   }
 }

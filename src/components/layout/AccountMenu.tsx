@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { LayoutDashboard, LogOut, Settings } from 'lucide-react'
 import { useState } from 'react'
 import { useNavigate } from 'react-router-dom'
@@ -26,7 +27,7 @@ export default function AccountMenu({ user }: { user: User }) {
   return (
     <>
       <ActionMenu
-        label="Account menu"
+        label={t`Account menu`}
         trigger={
           <Button variant="quiet" size="icon">
             <Avatar name={user.name} />
@@ -39,17 +40,17 @@ export default function AccountMenu({ user }: { user: User }) {
           </>
         }
         actions={[
-          { label: 'Dashboard', icon: LayoutDashboard, onSelect: () => navigate('/dashboard') },
-          { label: 'Settings', icon: Settings, onSelect: () => navigate('/profile') },
-          { label: 'Sign out', icon: LogOut, onSelect: requestSignOut },
+          { label: t`Dashboard`, icon: LayoutDashboard, onSelect: () => navigate('/dashboard') },
+          { label: t`Settings`, icon: Settings, onSelect: () => navigate('/profile') },
+          { label: t`Sign out`, icon: LogOut, onSelect: requestSignOut },
         ]}
       />
       {isConfirming && (
         <DiscardDialog
-          title="Sign out and delete your unsaved text?"
-          description="This browser holds text that you have not saved or sent. Signing out deletes it, so that nobody else can read it."
-          keepLabel="Stay signed in"
-          discardLabel="Delete and sign out"
+          title={t`Sign out and delete your unsaved text?`}
+          description={t`This browser holds text that you have not saved or sent. Signing out deletes it, so that nobody else can read it.`}
+          keepLabel={t`Stay signed in`}
+          discardLabel={t`Delete and sign out`}
           onAnswer={(isConfirmed) => (isConfirmed ? signOut() : setIsConfirming(false))}
         />
       )}

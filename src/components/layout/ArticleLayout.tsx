@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import type { ReactNode } from 'react'
 import { PageBody } from './PageBody'
 import { PageHeader, type PageHeaderProps } from './PageHeader'
@@ -15,10 +16,10 @@ export function ArticleLayout({
       <PageHeader {...headerProps} />
       <PageBody className="lg:flex-row lg:items-start lg:gap-16">
         <nav
-          aria-label="On this page"
+          aria-label={t`On this page`}
           className="border-t-2 border-deep bg-panel p-5 lg:sticky lg:top-24 lg:w-72 lg:shrink-0 print:hidden"
         >
-          <p className="caption mb-2 text-muted">On this page</p>
+          <p className="caption mb-2 text-muted">{t`On this page`}</p>
           {sections
             .filter(({ title }) => title)
             .map(({ id, title }) => (

@@ -1,6 +1,9 @@
+import { t } from '@lingui/core/macro'
 import type { ReactNode } from 'react'
 import { useFormContext } from 'react-hook-form'
 import { CheckboxField } from '@/components/ui/fields'
+import { getLanguage } from '@/lib/language'
+import { localizePath } from '@/lib/languagePaths'
 
 export const CONSENT_DEFAULTS = { has_consented: false, website: '' }
 
@@ -13,14 +16,14 @@ export function ConsentFields({ children }: { children: ReactNode }) {
       <input hidden tabIndex={-1} autoComplete="off" {...register('website')} />
       <p className="text-sm leading-6 text-muted">
         {children} {/* A new tab keeps what was typed. */}
-        <a href="/privacy" target="_blank" className="text-link">
-          Privacy Policy
+        <a href={localizePath('/privacy', getLanguage())} target="_blank" className="text-link">
+          {t`Privacy Policy`}
         </a>
       </p>
       <CheckboxField
         name="has_consented"
-        label="I am 18 or older and agree"
-        requiredMessage="Please tick the box to continue."
+        label={t`I am 18 or older and agree`}
+        requiredMessage={t`Please tick the box to continue.`}
       />
     </div>
   )

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { QueryFallback } from '@/components/ui/QueryResult'
 import { RichText } from '@/components/ui/RichText'
 import { Skeleton } from '@/components/ui/Skeleton'
@@ -30,7 +31,7 @@ export function EditableArticle({
       {!page && <QueryFallback query={pageQuery} skeleton={<Skeleton className="h-screen" />} />}
       {page?.updated_at && (
         <p className="border-t pt-4 text-sm text-muted">
-          Last changed on {formatDate(page.updated_at)}.
+          {t`Last changed on ${{ date: formatDate(page.updated_at) }}.`}
         </p>
       )}
     </ArticleLayout>

@@ -1,9 +1,13 @@
+import { i18n } from '@lingui/core'
+import { t } from '@lingui/core/macro'
 import { Mail, MapPin, Phone } from 'lucide-react'
 import type { ReactNode } from 'react'
 import { Link } from '@/components/ui/Link'
+import { SOURCE_LANGUAGE } from '@/data/languages'
 import { FOOTER_SECTIONS, LEGAL_LINKS, TAGLINE } from '@/data/navigation'
 import { useSiteDetails } from '@/lib/api/site'
 import { buildMailtoUrl, formatPhoneNumber } from '@/lib/format'
+import { getLanguage } from '@/lib/language'
 import type { Schemas } from '@/types/schemas'
 import { Brand } from './Brand'
 
@@ -25,23 +29,23 @@ export function Footer({ subscribeForm }: { subscribeForm: ReactNode }) {
           <div className="text-white">
             <Brand />
           </div>
-          <p className="mt-4">{TAGLINE}</p>
+          <p className="mt-4">{i18n._(TAGLINE)}</p>
           <address className="mt-3 flex min-h-24 flex-col items-start not-italic">
             {site && <ContactDetails site={site} />}
           </address>
         </div>
         {FOOTER_SECTIONS.map(({ title, links }) => (
-          <nav key={title} aria-label={title} className="flex flex-col items-start">
-            <h2 className="caption mb-3 text-accent">{title}</h2>
+          <nav key={title.id} aria-label={i18n._(title)} className="flex flex-col items-start">
+            <h2 className="caption mb-3 text-accent">{i18n._(title)}</h2>
             {links.map(({ label, path }) => (
               <Link key={path} to={path} className={LINK_CLASSES}>
-                {label}
+                {i18n._(label)}
               </Link>
             ))}
           </nav>
         ))}
         <div className="max-lg:col-span-2">
-          <h2 className="caption mb-4 text-accent">Stay Updated</h2>
+          <h2 className="caption mb-4 text-accent">{t`Stay Updated`}</h2>
           {subscribeForm}
           <div className="mt-4 flex min-h-8 flex-wrap gap-x-4">
             {site?.social_links.map(({ network, url }) => (
@@ -59,11 +63,17 @@ export function Footer({ subscribeForm }: { subscribeForm: ReactNode }) {
       </div>
       <div className="site-container">
         <div className="flex flex-wrap items-center justify-between gap-x-8 gap-y-2 border-t border-white/20 py-5">
-          <p>Civic Transparency is run by volunteers.</p>
-          <nav aria-label="Legal" className="flex flex-wrap gap-x-6">
+          <p>{t`Civic Transparency is run by volunteers.`}</p>
+          {getLanguage() !== SOURCE_LANGUAGE && (
+            <Link
+              to="/contact"
+              className={`${LINK_CLASSES} underline`}
+            >{t`Found a mistake in the translation? Tell us`}</Link>
+          )}
+          <nav aria-label={t`Legal`} className="flex flex-wrap gap-x-6">
             {LEGAL_LINKS.map(({ label, path }) => (
               <Link key={path} to={path} className={LINK_CLASSES}>
-                {label}
+                {i18n._(label)}
               </Link>
             ))}
           </nav>

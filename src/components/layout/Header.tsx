@@ -1,3 +1,5 @@
+import { i18n } from '@lingui/core'
+import { t } from '@lingui/core/macro'
 import { LogIn, Menu } from 'lucide-react'
 import { Suspense, useState, useSyncExternalStore, type ReactNode } from 'react'
 import { Button } from '@/components/ui/Button'
@@ -35,10 +37,10 @@ export function Header({ notificationBell }: { notificationBell: ReactNode }) {
     <header className="pointer-events-none sticky -top-8 z-40 h-24 *:pointer-events-auto lg:h-28 print:hidden">
       <div className="bg-deep text-white">
         <div className="site-container flex h-8 items-center gap-4">
-          <p className="caption mr-auto truncate max-sm:tracking-normal">{TAGLINE}</p>
-          <p className="text-xs max-md:hidden">A non-profit volunteer movement in India</p>
+          <p className="caption mr-auto truncate max-sm:tracking-normal">{i18n._(TAGLINE)}</p>
+          <p className="text-xs max-md:hidden">{t`A non-profit volunteer movement in India`}</p>
           <Link to="/rti" className="shrink-0 text-xs leading-8 font-semibold underline">
-            File an RTI
+            {t`File an RTI`}
           </Link>
           <LanguageSwitch />
         </div>
@@ -53,7 +55,7 @@ export function Header({ notificationBell }: { notificationBell: ReactNode }) {
           <div className="text-deep">
             <Brand />
           </div>
-          <nav aria-label="Main" className="flex self-stretch max-lg:hidden">
+          <nav aria-label={t`Main`} className="flex self-stretch max-lg:hidden">
             <NavigationLinks
               links={DESKTOP_LINKS}
               linkClassName="border-b-3 px-2.5 pt-0.75 text-[0.9375rem] xl:px-4"
@@ -63,11 +65,11 @@ export function Header({ notificationBell }: { notificationBell: ReactNode }) {
             {status === 'anonymous' && (
               <>
                 <Button asChild className="lg:hidden">
-                  <Link to="/join">Join</Link>
+                  <Link to="/join">{t`Join`}</Link>
                 </Button>
                 <Button asChild variant="secondary" className="max-lg:hidden">
                   <Link to="/login">
-                    <LogIn aria-hidden /> Sign in
+                    <LogIn aria-hidden /> {t`Sign in`}
                   </Link>
                 </Button>
               </>
@@ -82,7 +84,7 @@ export function Header({ notificationBell }: { notificationBell: ReactNode }) {
               variant="quiet"
               size="icon"
               className="-mr-2 lg:hidden"
-              aria-label="Open menu"
+              aria-label={t`Open menu`}
               aria-haspopup="dialog"
               onClick={() => setIsMenuOpen(true)}
             >

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import type { UseQueryResult } from '@tanstack/react-query'
 import type { ReactNode } from 'react'
 import { Notice } from '@/components/ui/Notice'
@@ -23,15 +24,15 @@ export function LinkPreview<Preview>(props: LinkPreviewProps<Preview>) {
   const code = useLinkCode()
   if (code === '') {
     return (
-      <Notice tone="warning" title="This link is incomplete">
-        <p>Open the link again, or copy all of it into the address bar.</p>
+      <Notice tone="warning" title={t`This link is incomplete`}>
+        <p>{t`Open the link again, or copy all of it into the address bar.`}</p>
         <p className="mt-2">{renewal}</p>
       </Notice>
     )
   }
   if (hasStatus(query.error, INVALID_CODE_STATUS)) {
     return (
-      <Notice tone="warning" title="This link no longer works">
+      <Notice tone="warning" title={t`This link no longer works`}>
         <p>{invalidLinkText}</p>
         <p className="mt-2">{renewal}</p>
       </Notice>

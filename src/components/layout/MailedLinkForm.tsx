@@ -1,9 +1,12 @@
+import { t } from '@lingui/core/macro'
 import { useState, type ReactNode } from 'react'
 import { flushSync } from 'react-dom'
 import type { Path } from 'react-hook-form'
 import { useNavigate } from 'react-router-dom'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { Form, type FormProps } from '@/components/ui/Form'
+import { getLanguage } from '@/lib/language'
+import { localizePath } from '@/lib/languagePaths'
 import type { MailReceipt } from '@/lib/mailReceipt'
 import { MailSentNotice } from './MailSentNotice'
 
@@ -29,8 +32,8 @@ export function MailedLinkForm<Values extends EmailValues>({
 
   async function handleSubmit(values: Values): Promise<void> {
     const receipt = await onSubmit(values)
-    if (receipt.private_code) await navigate(`${privateLinkPath}#code=${receipt.private_code}`)
-    else setSubmission({ email: values.email, receipt })
+    if (!receipt.private_code) return setSubmission({ email: values.email, receipt })
+    await navigate(localizePath(`${privateLinkPath}#code=${receipt.private_code}`, getLanguage()))
   }
 
   function returnToForm(): void {
@@ -43,11 +46,11 @@ export function MailedLinkForm<Values extends EmailValues>({
   return (
     <div className="flex flex-col gap-5">
       <MailSentNotice receipt={submission.receipt}>
-        {renderSentText(<strong className="wrap-anywhere">{submission.email}</strong>)} If nothing
-        arrives, look in your spam folder, or try again in a few minutes.
+        {renderSentText(<strong className="wrap-anywhere">{submission.email}</strong>)}{' '}
+        {t`If nothing arrives, look in your spam folder, or try again in a few minutes.`}
       </MailSentNotice>
       <ActionButton variant="secondary" className="self-start" onClick={returnToForm}>
-        Use another address
+        {t`Use another address`}
       </ActionButton>
     </div>
   )

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { X } from 'lucide-react'
 import { useEffect, useRef } from 'react'
 import { Button } from '@/components/ui/Button'
@@ -16,19 +17,19 @@ export function MobileMenu({ onClose }: { onClose: () => void }) {
   return (
     <dialog
       ref={dialogRef}
-      aria-label="Menu"
+      aria-label={t`Menu`}
       className="size-full max-h-none max-w-none overflow-x-hidden overscroll-contain bg-deep/60 text-inherit backdrop:bg-transparent"
       onClose={onClose}
       onClick={({ target, currentTarget }) => target === currentTarget && closeDialog()}
     >
       <div className="ml-auto flex min-h-full max-w-80 flex-col bg-white motion-safe:transition-transform starting:translate-x-full">
         <div className="flex items-center justify-between border-b py-2 pr-2 pl-5">
-          <h2 className="text-xl">Menu</h2>
-          <Button variant="quiet" size="icon" aria-label="Close" onClick={closeDialog}>
+          <h2 className="text-xl">{t`Menu`}</h2>
+          <Button variant="quiet" size="icon" aria-label={t`Close`} onClick={closeDialog}>
             <X aria-hidden />
           </Button>
         </div>
-        <nav aria-label="Main" className="mt-2">
+        <nav aria-label={t`Main`} className="mt-2">
           <NavigationLinks
             links={MAIN_LINKS}
             linkClassName="min-h-12 gap-3 border-l-3 px-5"
@@ -38,11 +39,15 @@ export function MobileMenu({ onClose }: { onClose: () => void }) {
         <div className="m-5 flex flex-col gap-2">
           {!user && (
             <Button asChild variant="secondary" onClick={closeDialog}>
-              <Link to="/login">Sign in</Link>
+              <Link to="/login">{t`Sign in`}</Link>
             </Button>
           )}
           <Button asChild onClick={closeDialog}>
-            {user ? <Link to="/dashboard">Dashboard</Link> : <Link to="/login">Admin Login</Link>}
+            {user ? (
+              <Link to="/dashboard">{t`Dashboard`}</Link>
+            ) : (
+              <Link to="/login">{t`Admin Login`}</Link>
+            )}
           </Button>
         </div>
       </div>

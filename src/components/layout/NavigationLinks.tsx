@@ -1,3 +1,4 @@
+import { i18n } from '@lingui/core'
 import { useMatches } from 'react-router-dom'
 import { Link } from '@/components/ui/Link'
 import type { MAIN_LINKS } from '@/data/navigation'
@@ -27,7 +28,7 @@ export function NavigationLinks({ links, linkClassName, onNavigate }: Navigation
       )}
       onClick={onNavigate}
     >
-      <Icon aria-hidden size={16} /> {label}
+      <Icon aria-hidden size={16} /> {i18n._(label)}
     </Link>
   ))
 }

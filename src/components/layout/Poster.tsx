@@ -1,3 +1,5 @@
+import { i18n } from '@lingui/core'
+import { t } from '@lingui/core/macro'
 import { Printer } from 'lucide-react'
 import { QRCodeSVG } from 'qrcode.react'
 import type { ReactNode } from 'react'
@@ -5,6 +7,7 @@ import { BackLink } from '@/components/ui/BackLink'
 import { Button } from '@/components/ui/Button'
 import { TAGLINE } from '@/data/navigation'
 import { cn } from '@/lib/cn'
+import { buildPageUrl } from '@/lib/language'
 import { PageBody } from './PageBody'
 import { PageTitle } from './PageTitle'
 
@@ -22,15 +25,15 @@ type PosterProps = {
 
 /** One A4 sheet, white to save ink. Its sizes are relative to its width, so a phone previews it. */
 export function Poster({ label, title, action, path, children }: PosterProps) {
-  const url = location.origin + path
+  const url = buildPageUrl(path)
   return (
     <PageBody className="max-w-3xl gap-4 print:max-w-none print:p-0">
-      <PageTitle title={`Poster: ${title}`} />
+      <PageTitle title={t`Poster: ${title}`} />
       <style>{'@page { size: A4; margin: 12mm }'}</style>
       <div className="flex flex-wrap items-center justify-between gap-2 print:hidden">
-        <BackLink to={path} label="Back to the page" />
+        <BackLink to={path} label={t`Back to the page`} />
         <Button onClick={() => print()}>
-          <Printer aria-hidden /> Print
+          <Printer aria-hidden /> {t`Print`}
         </Button>
       </div>
       <article className="@container">
@@ -41,7 +44,7 @@ export function Poster({ label, title, action, path, children }: PosterProps) {
               <span className="block font-heading text-[5cqw] font-extrabold text-deep">
                 Civic Transparency
               </span>
-              <span className="text-[2.8cqw]">{TAGLINE}</span>
+              <span className="text-[2.8cqw]">{i18n._(TAGLINE)}</span>
             </span>
           </p>
           <p className="font-semibold text-action">{label}</p>

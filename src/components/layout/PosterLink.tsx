@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { QrCode } from 'lucide-react'
 import { Button } from '@/components/ui/Button'
 import { Link } from '@/components/ui/Link'
@@ -7,7 +8,7 @@ export function PosterLink({ path }: { path: string }) {
   return (
     <Button asChild variant="inverse">
       <Link to={`${path}/poster`}>
-        <QrCode aria-hidden /> Poster
+        <QrCode aria-hidden /> {t`Poster`}
       </Link>
     </Button>
   )

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { TriangleAlert } from 'lucide-react'
 import { Button } from '@/components/ui/Button'
 import { EmptyState } from '@/components/ui/EmptyState'
@@ -8,7 +9,7 @@ import { PageHeader } from './PageHeader'
 export function RouteError() {
   return (
     <>
-      <PageHeader label="Error" title="Something went wrong" />
+      <PageHeader label={t`Error`} title={t`Something went wrong`} />
       <PageBody>
         <RouteErrorMessage />
       </PageBody>
@@ -21,9 +22,9 @@ export function RouteErrorMessage() {
   return (
     <EmptyState
       icon={TriangleAlert}
-      title="This page could not be shown"
-      description="Check your connection, then reload the page."
-      action={<Button onClick={() => window.location.reload()}>Reload page</Button>}
+      title={t`This page could not be shown`}
+      description={t`Check your connection, then reload the page.`}
+      action={<Button onClick={() => window.location.reload()}>{t`Reload page`}</Button>}
     />
   )
 }

@@ -1,4 +1,5 @@
 import { Helmet } from '@dr.pogodin/react-helmet'
+import { t } from '@lingui/core/macro'
 import { useEffect, useRef, type CSSProperties, type ReactNode } from 'react'
 import {
   Outlet,
@@ -59,7 +60,7 @@ export function SiteLayout({ notificationBell, subscribeForm }: SiteLayoutProps)
           mainRef.current?.focus()
         }}
       >
-        Skip to content
+        {t`Skip to content`}
       </a>
       {isNavigating && <div className="fixed inset-x-0 top-0 z-50 h-1 animate-pulse bg-accent" />}
       <Header notificationBell={notificationBell} />
@@ -75,6 +76,7 @@ export function SiteLayout({ notificationBell, subscribeForm }: SiteLayoutProps)
       <Footer subscribeForm={subscribeForm} />
       <Toaster
         position="top-right"
+        containerAriaLabel={t`Notifications`}
         duration={TOAST_DURATION_MS}
         offset={TOAST_OFFSET}
         mobileOffset={MOBILE_TOAST_OFFSET}

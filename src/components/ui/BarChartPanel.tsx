@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import {
   Bar,
   BarChart,
@@ -31,7 +32,7 @@ export function BarChartPanel({ points, layout, ...panelProps }: BarChartPanelPr
   if (points.every((point) => point.value === 0)) {
     return (
       <Panel {...panelProps}>
-        <p className="py-10 text-center text-muted">There is nothing to chart yet.</p>
+        <p className="py-10 text-center text-muted">{t`There is nothing to chart yet.`}</p>
       </Panel>
     )
   }

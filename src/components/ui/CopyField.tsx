@@ -1,3 +1,5 @@
+import { i18n } from '@lingui/core'
+import { msg } from '@lingui/core/macro'
 import { Copy } from 'lucide-react'
 import { useId } from 'react'
 import { copyText } from '@/lib/sharing'
@@ -5,8 +7,8 @@ import { Button } from './Button'
 import { TextArea } from './controls'
 
 const TEXTS_BY_KIND = {
-  link: { action: 'Copy link', success: 'Copied the link' },
-  citation: { action: 'Copy citation', success: 'Copied the citation' },
+  link: { action: msg`Copy link`, success: msg`Copied the link` },
+  citation: { action: msg`Copy citation`, success: msg`Copied the citation` },
 }
 
 type CopyFieldProps = { label: string; url: string; kind?: keyof typeof TEXTS_BY_KIND }
@@ -14,6 +16,7 @@ type CopyFieldProps = { label: string; url: string; kind?: keyof typeof TEXTS_BY
 /** A read-only URL, alone or in a citation, with a button that copies it. */
 export function CopyField({ label, url, kind = 'link' }: CopyFieldProps) {
   const id = useId()
+  const { action, success } = TEXTS_BY_KIND[kind]
 
   return (
     <>
@@ -30,8 +33,8 @@ export function CopyField({ label, url, kind = 'link' }: CopyFieldProps) {
           onFocus={(event) => event.target.select()}
         />
       </div>
-      <Button className="self-start" onClick={() => copyText(url, TEXTS_BY_KIND[kind].success)}>
-        <Copy aria-hidden /> {TEXTS_BY_KIND[kind].action}
+      <Button className="self-start" onClick={() => copyText(url, i18n._(success))}>
+        <Copy aria-hidden /> {i18n._(action)}
       </Button>
     </>
   )

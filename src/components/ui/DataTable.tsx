@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { ArrowDown, ArrowUp } from 'lucide-react'
 import type { Key, ReactNode } from 'react'
 import { cn } from '@/lib/cn'
@@ -38,7 +39,7 @@ export function DataTable<Row>(props: DataTableProps<Row>) {
           ))}
           {renderActions && (
             <th scope="col" className="w-0">
-              <span className="sr-only">Actions</span>
+              <span className="sr-only">{t`Actions`}</span>
             </th>
           )}
         </tr>

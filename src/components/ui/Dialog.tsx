@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import * as RadixDialog from '@radix-ui/react-dialog'
 import { X } from 'lucide-react'
 import { useRef, useState, type ReactNode } from 'react'
@@ -74,7 +75,7 @@ export function Dialog({ title, description, placement, onClose, children }: Dia
               <RadixDialog.Title className="my-1.5 line-clamp-2 min-w-0 text-xl">
                 {title}
               </RadixDialog.Title>
-              <Button variant="quiet" size="icon" aria-label="Close" onClick={requestClose}>
+              <Button variant="quiet" size="icon" aria-label={t`Close`} onClick={requestClose}>
                 <X aria-hidden />
               </Button>
             </div>

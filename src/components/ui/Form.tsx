@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { useEffect, useRef, useState, type FormEvent, type ReactNode } from 'react'
 import { FormProvider, useFormState, type FieldValues, type UseFormReturn } from 'react-hook-form'
 import { isOutcomeUnknown } from '@/lib/api/errors'
@@ -125,7 +126,7 @@ export function Form<Values extends FieldValues>(props: FormProps<Values>) {
             {actions}
             {onCancel && (
               <Button variant="secondary" onClick={onCancel}>
-                Cancel
+                {t`Cancel`}
               </Button>
             )}
           </div>

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import type { UseQueryResult } from '@tanstack/react-query'
 import { SearchX } from 'lucide-react'
 import type { ReactNode } from 'react'
@@ -10,11 +11,14 @@ import { QueryResult } from './QueryResult'
 import { ResultBar } from './ResultBar'
 import { Skeleton } from './Skeleton'
 
-type PagedListProps<Item> = {
+/** A dashboard names its items in English. A public page passes whole, translated texts. */
+type ListTexts =
+  | { noun: string; pluralNoun?: string }
+  | { formatSummary: (count: number) => string; noMatchTitle: string }
+
+type PagedListProps<Item> = ListTexts & {
   query: UseQueryResult<{ items: Item[]; total_count: number }>
   state: ListState
-  noun: string
-  pluralNoun?: string
   pageSize?: number
   /** Shown when the list is empty and no filter is set. */
   emptyState?: ReactNode
@@ -24,9 +28,19 @@ type PagedListProps<Item> = {
   children: (items: Item[]) => ReactNode
 }
 
-/** One page of a dashboard list, with its count, its empty states and its page buttons. */
+function getListTexts(texts: ListTexts) {
+  if (!('noun' in texts)) return texts
+  const { noun, pluralNoun = `${noun}s` } = texts
+  return {
+    formatSummary: (count: number) => formatCount(count, noun, pluralNoun),
+    noMatchTitle: `No ${pluralNoun} found`,
+  }
+}
+
+/** One page of a list, with its count, its empty states and its page buttons. */
 export function PagedList<Item>(props: PagedListProps<Item>) {
-  const { query, state, noun, pluralNoun = `${noun}s`, emptyState, actions, children } = props
+  const { query, state, emptyState, actions, children } = props
+  const { formatSummary, noMatchTitle } = getListTexts(props)
 
   function renderItems(items: Item[], totalCount: number): ReactNode {
     if (items.length > 0) return children(items)
@@ -36,11 +50,11 @@ export function PagedList<Item>(props: PagedListProps<Item>) {
     return (
       <EmptyState
         icon={SearchX}
-        title={`No ${pluralNoun} found`}
-        description="Try another spelling, or fewer filters."
+        title={noMatchTitle}
+        description={t`Try another spelling, or fewer filters.`}
         action={
           <Button variant="secondary" onClick={state.clearFilters}>
-            Clear filters
+            {t`Clear filters`}
           </Button>
         }
       />
@@ -51,7 +65,7 @@ export function PagedList<Item>(props: PagedListProps<Item>) {
     <QueryResult query={query}>
       {({ items, total_count: totalCount }) => (
         <>
-          <ResultBar summary={formatCount(totalCount, noun, pluralNoun)}>{actions}</ResultBar>
+          <ResultBar summary={formatSummary(totalCount)}>{actions}</ResultBar>
           {renderItems(items, totalCount)}
           <Pagination
             page={state.page}

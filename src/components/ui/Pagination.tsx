@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { ChevronLeft, ChevronRight } from 'lucide-react'
 import { useEffect } from 'react'
 import { formatNumber } from '@/lib/format'
@@ -27,19 +28,19 @@ export function Pagination(props: PaginationProps) {
 
   if (pageCount === 1 || isPastEnd) return null
   return (
-    <nav aria-label="Pages" className="flex items-center justify-between gap-2 print:hidden">
+    <nav aria-label={t`Pages`} className="flex items-center justify-between gap-2 print:hidden">
       <Button variant="secondary" disabled={page === 1} onClick={() => onPageChange(page - 1)}>
-        <ChevronLeft aria-hidden /> Previous
+        <ChevronLeft aria-hidden /> {t`Previous`}
       </Button>
       <span className="text-center text-sm text-muted">
-        Page {formatNumber(page)} of {formatNumber(pageCount)}
+        {t`Page ${{ page: formatNumber(page) }} of ${{ pageCount: formatNumber(pageCount) }}`}
       </span>
       <Button
         variant="secondary"
         disabled={page >= pageCount}
         onClick={() => onPageChange(page + 1)}
       >
-        Next <ChevronRight aria-hidden />
+        {t`Next`} <ChevronRight aria-hidden />
       </Button>
     </nav>
   )

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import type { UseQueryResult } from '@tanstack/react-query'
 import { CloudOff, SearchX } from 'lucide-react'
 import type { ReactNode } from 'react'
@@ -19,14 +20,14 @@ export function QueryResult<Data>({ query, skeleton, children }: QueryResultProp
 export function QueryFallback<Data>({ query, skeleton = <Skeleton /> }: QueryFallbackProps<Data>) {
   if (!query.isError) return skeleton
   if (hasStatus(query.error, 404)) {
-    return <EmptyState icon={SearchX} title="Nothing here" description={query.error.message} />
+    return <EmptyState icon={SearchX} title={t`Nothing here`} description={query.error.message} />
   }
   return (
     <EmptyState
       icon={CloudOff}
-      title="This could not be loaded"
+      title={t`This could not be loaded`}
       description={query.error.message}
-      action={<Button onClick={() => query.refetch()}>Try again</Button>}
+      action={<Button onClick={() => query.refetch()}>{t`Try again`}</Button>}
     />
   )
 }

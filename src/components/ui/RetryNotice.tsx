@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { Button } from './Button'
 
 type RetryNoticeProps = {
@@ -14,7 +15,7 @@ export function RetryNotice({ query, children }: RetryNoticeProps) {
     >
       <p>{children}</p>
       <Button variant="secondary" onClick={() => query.refetch()}>
-        {query.isFetching ? 'Trying again…' : 'Try again'}
+        {query.isFetching ? t`Trying again…` : t`Try again`}
       </Button>
     </div>
   )

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { Share2 } from 'lucide-react'
 import { shareLink } from '@/lib/sharing'
 import { Button, type ButtonProps } from './Button'
@@ -8,7 +9,7 @@ type ShareButtonProps = { title: string; path: string; size?: ButtonProps['size'
 export function ShareButton({ title, path, size }: ShareButtonProps) {
   return (
     <Button variant="inverse" size={size} onClick={() => shareLink(title, path)}>
-      <Share2 aria-hidden /> <span className="max-sm:sr-only">Share</span>
+      <Share2 aria-hidden /> <span className="max-sm:sr-only">{t`Share`}</span>
     </Button>
   )
 }

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { useEffect, useRef, useState, type RefObject } from 'react'
 import { isInDialog, registerForm, type OpenForm } from '@/lib/openForms'
 import { DiscardDialog } from './DiscardDialog'
@@ -26,7 +27,7 @@ export function UnsavedChangesGuard(props: UnsavedChangesGuardProps) {
     isSubmitting,
     isSearchGuarded,
     confirmDiscard() {
-      const title = isInDialog(this) ? 'Leave this form?' : 'Leave this page?'
+      const title = isInDialog(this) ? t`Leave this form?` : t`Leave this page?`
       return new Promise((resolve) => setQuestion({ title, resolve }))
     },
   }
@@ -41,9 +42,9 @@ export function UnsavedChangesGuard(props: UnsavedChangesGuardProps) {
   return (
     <DiscardDialog
       title={question.title}
-      description={props.description ?? 'What you typed will be lost.'}
-      keepLabel="Keep writing"
-      discardLabel="Discard and leave"
+      description={props.description ?? t`What you typed will be lost.`}
+      keepLabel={t`Keep writing`}
+      discardLabel={t`Discard and leave`}
       onAnswer={(isConfirmed) => {
         if (isConfirmed) props.onDiscard?.()
         setQuestion(undefined)

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { buildPageUrl } from '@/lib/language'
 import type { ButtonProps } from './Button'
 import { WhatsAppButton } from './WhatsAppButton'
 
@@ -6,12 +8,8 @@ type WhatsAppShareButtonProps = { lines: string[]; path: string; size?: ButtonPr
 /** Opens WhatsApp with lines and the page's address. Styled for a PageHeader. */
 export function WhatsAppShareButton({ lines, path, size }: WhatsAppShareButtonProps) {
   return (
-    <WhatsAppButton
-      variant="inverse"
-      size={size}
-      text={[...lines, location.origin + path].join('\n')}
-    >
-      Share on WhatsApp
+    <WhatsAppButton variant="inverse" size={size} text={[...lines, buildPageUrl(path)].join('\n')}>
+      {t`Share on WhatsApp`}
     </WhatsAppButton>
   )
 }

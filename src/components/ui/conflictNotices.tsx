@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { createContext, useContext } from 'react'
 import { useFormContext } from 'react-hook-form'
 import { Notice } from './Notice'
@@ -10,21 +11,21 @@ export function ConflictNotice(props: { conflict: EditConflict; isResponseLost: 
   const { hasUnsavedChanges, otherValues } = props.conflict
   if (!hasUnsavedChanges) {
     return (
-      <Notice title="Nothing is left to save" className="mb-3 w-full">
-        The form now shows the latest saved version, which has everything that you typed.
+      <Notice title={t`Nothing is left to save`} className="mb-3 w-full">
+        {t`The form now shows the latest saved version, which has everything that you typed.`}
       </Notice>
     )
   }
   const title = props.isResponseLost
-    ? 'An earlier attempt of yours was saved, or someone else changed this'
-    : 'Someone else changed this while you were editing'
+    ? t`An earlier attempt of yours was saved, or someone else changed this`
+    : t`Someone else changed this while you were editing`
   return (
     <Notice tone="danger" title={title} className="mb-3 w-full">
-      <p>Those changes are now loaded. Yours are kept, but not saved yet.</p>
+      <p>{t`Those changes are now loaded. Yours are kept, but not saved yet.`}</p>
       <p>
         {Object.keys(otherValues).length > 0
-          ? 'Where both changed a field, the other value is shown under it. Check it, then save again.'
-          : 'Check the form, then save again.'}
+          ? t`Where both changed a field, the other value is shown under it. Check it, then save again.`
+          : t`Check the form, then save again.`}
       </p>
     </Notice>
   )
@@ -43,11 +44,11 @@ export function FieldConflict<Value>({ name, formatValue }: FieldConflictProps<V
     <div className="mt-2 border border-accent bg-warning-pale p-3 text-sm text-strong">
       <p className="font-semibold">
         {isOtherValueSaved
-          ? 'Saved meanwhile'
-          : 'What you typed. It may hold something that was withdrawn, so copy only your own changes.'}
+          ? t`Saved meanwhile`
+          : t`What you typed. It may hold something that was withdrawn, so copy only your own changes.`}
       </p>
       <p className="my-1 wrap-anywhere whitespace-pre-wrap">
-        {(formatValue ? formatValue(value) : String(value ?? '')) || '(empty)'}
+        {(formatValue ? formatValue(value) : String(value ?? '')) || t`(empty)`}
       </p>
       {isOtherValueSaved && (
         <button
@@ -55,7 +56,7 @@ export function FieldConflict<Value>({ name, formatValue }: FieldConflictProps<V
           className="text-link min-h-6"
           onClick={() => setValue(name, value, { shouldDirty: true })}
         >
-          Use this value
+          {t`Use this value`}
         </button>
       )}
     </div>

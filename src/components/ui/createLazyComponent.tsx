@@ -1,16 +1,18 @@
+import { i18n } from '@lingui/core'
+import { msg } from '@lingui/core/macro'
 import { RefreshCw } from 'lucide-react'
 // eslint-disable-next-line no-restricted-imports -- This is the one wrapper of lazy.
 import { lazy, type ComponentType } from 'react'
 import { Button } from './Button'
 
-const FAILURE_TEXT = 'Part of this page did not load. Reload the page'
+const FAILURE_TEXT = msg`Part of this page did not load. Reload the page`
 
 const reloadPage = () => window.location.reload()
 
 function ReloadButton() {
   return (
     <Button variant="secondary" onClick={reloadPage}>
-      <RefreshCw aria-hidden /> {FAILURE_TEXT}
+      <RefreshCw aria-hidden /> {i18n._(FAILURE_TEXT)}
     </Button>
   )
 }
@@ -21,8 +23,8 @@ export function ReloadIconButton() {
     <Button
       variant="quiet"
       size="icon"
-      aria-label={FAILURE_TEXT}
-      title={FAILURE_TEXT}
+      aria-label={i18n._(FAILURE_TEXT)}
+      title={i18n._(FAILURE_TEXT)}
       onClick={reloadPage}
     >
       <RefreshCw aria-hidden />

@@ -1,4 +1,6 @@
 /** Labelled controls for use inside Form. A field is required unless it is marked isOptional. */
+import { i18n } from '@lingui/core'
+import { msg, t } from '@lingui/core/macro'
 import { Eye, EyeOff } from 'lucide-react'
 import { useId, useState, type ComponentProps, type ReactNode } from 'react'
 import {
@@ -13,7 +15,7 @@ import { Button } from './Button'
 import { FieldConflict } from './conflictNotices'
 import { Checkbox, Input, Select, TextArea, type SelectProps } from './controls'
 
-const REQUIRED_MESSAGE = 'This field is required.'
+const REQUIRED_MESSAGE = msg`This field is required.`
 
 type FieldProps = { name: string; label: string; hint?: ReactNode; isOptional?: boolean }
 type Validator = Validate<string, FieldValues>
@@ -51,7 +53,7 @@ function FieldFrame(props: FieldFrameProps) {
     <div className="min-w-0">
       <label htmlFor={id} className="mb-1.5 block text-sm font-semibold">
         {label}
-        {isOptional && <span className="font-normal text-muted"> (optional)</span>}
+        {isOptional && <span className="font-normal text-muted"> {t`(optional)`}</span>}
       </label>
       {children({
         id,
@@ -71,7 +73,10 @@ function FieldFrame(props: FieldFrameProps) {
 
 function useRegistration(name: string, isOptional: boolean | undefined, validate?: Validator) {
   const { register } = useFormContext()
-  const registration = register(name, { required: !isOptional && REQUIRED_MESSAGE, validate })
+  const registration = register(name, {
+    required: !isOptional && i18n._(REQUIRED_MESSAGE),
+    validate,
+  })
   return { ...registration, required: !isOptional }
 }
 
@@ -100,7 +105,7 @@ export function SelectField(props: FieldProps & Pick<SelectProps, 'options' | 'e
   const { options, emptyLabel, ...fieldProps } = props
   const { field } = useController({
     name: props.name,
-    rules: { required: !props.isOptional && REQUIRED_MESSAGE },
+    rules: { required: !props.isOptional && i18n._(REQUIRED_MESSAGE) },
   })
   const findValue = (text: string) => options.find(({ value }) => `${value}` === text)?.value ?? ''
   return (
@@ -142,7 +147,7 @@ export function PasswordField({ autoComplete, validate, ...fieldProps }: Passwor
             variant="quiet"
             size="icon"
             className="absolute top-0 right-0 hover:bg-transparent"
-            aria-label={isVisible ? 'Hide password' : 'Show password'}
+            aria-label={isVisible ? t`Hide password` : t`Show password`}
             onClick={() => setIsVisible(!isVisible)}
           >
             {isVisible ? <EyeOff aria-hidden /> : <Eye aria-hidden />}

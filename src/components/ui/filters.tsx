@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { Search } from 'lucide-react'
 import {
   Children,
@@ -28,7 +29,7 @@ export function FilterPanel({ children }: { children: ReactNode }) {
   return (
     <fieldset
       disabled={!useIsHydrated()}
-      aria-label="Search and filters"
+      aria-label={t`Search and filters`}
       className="flex min-w-0 flex-wrap items-end gap-3 border bg-panel p-3.5 max-sm:in-[.dashboard]:gap-2 max-sm:in-[.dashboard]:p-2 sm:p-4 print:hidden"
     >
       {firstFilter}

@@ -1,8 +1,9 @@
+import { i18n } from '@lingui/core'
+import { msg, t } from '@lingui/core/macro'
 import type { Schemas } from '@/types/schemas'
 
-export const SESSION_EXPIRED_MESSAGE = 'Session expired. Please log in again.'
 export const NO_RESPONSE_STATUS = 0
-const TIMEOUT_MESSAGE = 'The request timed out. Please check your connection and try again.'
+const TIMEOUT_MESSAGE = msg`The request timed out. Please check your connection and try again.`
 
 export class ApiError extends Error {
   readonly status: number
@@ -16,7 +17,7 @@ export class ApiError extends Error {
 
   constructor(status: number, envelope?: Partial<Schemas['ErrorEnvelope']>) {
     const toastMessage = getToastMessage(status)
-    super(envelope?.error || toastMessage || 'Request failed')
+    super(envelope?.error || toastMessage || t`Request failed`)
     this.status = status
     this.hasSpecificMessage = Boolean(envelope?.error || toastMessage)
     this.fieldErrors = envelope?.field_errors ?? {}
@@ -27,18 +28,18 @@ export class ApiError extends Error {
 
 /** Nothing was sent or received for the length of the timeout. */
 export class RequestTimeoutError extends ApiError {
-  override readonly toastMessage = TIMEOUT_MESSAGE
+  override readonly toastMessage = i18n._(TIMEOUT_MESSAGE)
 
   constructor() {
-    super(NO_RESPONSE_STATUS, { error: TIMEOUT_MESSAGE })
+    super(NO_RESPONSE_STATUS, { error: i18n._(TIMEOUT_MESSAGE) })
   }
 }
 
 function getToastMessage(status: number): string | undefined {
-  if (status === NO_RESPONSE_STATUS) return 'Network error. Please check your connection.'
-  if (status === 403) return 'You do not have permission to perform this action.'
-  if (status === 429) return 'Too many requests. Please wait before trying again.'
-  if (status >= 500) return 'Server error. Please try again later.'
+  if (status === NO_RESPONSE_STATUS) return t`Network error. Please check your connection.`
+  if (status === 403) return t`You do not have permission to perform this action.`
+  if (status === 429) return t`Too many requests. Please wait before trying again.`
+  if (status >= 500) return t`Server error. Please try again later.`
   return undefined
 }
 

@@ -1,4 +1,5 @@
 /** The idempotency key of the submission in progress, which the server's creating routes honour. */
+import { t } from '@lingui/core/macro'
 import { toast } from 'sonner'
 
 export const REPLAY_HEADER = 'Idempotent-Replay'
@@ -12,8 +13,8 @@ export function generateIdempotencyKey(): string {
 }
 
 function showChangedReplayToast(): void {
-  toast.warning('Your first attempt had already gone through', {
-    description: 'Nothing was done twice. What you changed after that attempt was not included.',
+  toast.warning(t`Your first attempt had already gone through`, {
+    description: t`Nothing was done twice. What you changed after that attempt was not included.`,
     duration: CHANGED_REPLAY_TOAST_DURATION_MS,
   })
 }

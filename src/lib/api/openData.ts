@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { useQuery } from '@tanstack/react-query'
 import { api } from './client'
 
@@ -21,7 +22,7 @@ export function usePublicOperations() {
     queryKey: ['public-operations'],
     queryFn: async () => {
       const { data } = await api.GET(OPENAPI_PATH)
-      if (!data) throw new Error('Please try again in a moment.')
+      if (!data) throw new Error(t`Please try again in a moment.`)
       const { paths } = data as unknown as { paths: Record<string, { get: ApiOperation }> }
       return Object.entries(paths).map(([path, { get }]) => ({ path, ...get }))
     },

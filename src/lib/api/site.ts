@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { useQuery } from '@tanstack/react-query'
 import { api, unwrapData } from './client'
 
@@ -11,7 +12,7 @@ export function useSiteStats() {
   return useQuery({
     queryKey: ['stats'],
     queryFn: () => unwrapData(api.GET('/api/stats')),
-    meta: { errorMessage: 'Failed to fetch statistics' },
+    meta: { errorMessage: t`Failed to fetch statistics` },
     refetchInterval: ({ state }) => (state.data ? false : STATS_RETRY_INTERVAL_MS),
   })
 }

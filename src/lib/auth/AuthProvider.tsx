@@ -1,9 +1,9 @@
+import { t } from '@lingui/core/macro'
 import { useQueryClient } from '@tanstack/react-query'
 import { useEffect, useSyncExternalStore, type ReactNode } from 'react'
 import { createPath, useLocation, useNavigate } from 'react-router-dom'
 import { toast } from 'sonner'
 import { SESSION_EXPIRED_EVENT } from '@/lib/api/client'
-import { SESSION_EXPIRED_MESSAGE } from '@/lib/api/errors'
 import { removeLanguagePrefix } from '@/lib/languagePaths'
 import { getAuthToken, storeAuthToken, subscribeToTokens } from './tokens'
 import { AuthContext, type Auth, type LoginState } from './useAuth'
@@ -30,7 +30,7 @@ export function AuthProvider({ children }: { children: ReactNode }) {
   useEffect(() => {
     function handleSessionExpiry(): void {
       if (SIGN_IN_PATHS.includes(removeLanguagePrefix(location.pathname))) return
-      toast.error(SESSION_EXPIRED_MESSAGE, { id: SESSION_EXPIRED_MESSAGE })
+      toast.error(t`Session expired. Please log in again.`, { id: SESSION_EXPIRED_EVENT })
       const state: LoginState = { returnPath: createPath(location) }
       void navigate('/login', { state, replace: true })
     }
