@@ -4,8 +4,7 @@ import { toast } from 'sonner'
 export type MailReceipt = { is_mail_delayed: boolean }
 
 export function getMailDelayedMessage(): string {
-  return
-  t`Our e-mail is delayed just now. The message is saved and will be sent as soon as possible.`
+  return t`Our e-mail is delayed just now. The message is saved and will be sent as soon as possible.`
 }
 
 /** Confirms an action that sends mail, and says so if delivery is failing. */
