@@ -1,3 +1,4 @@
+import { Trans } from '@lingui/react/macro'
 import { CalendarPlus } from 'lucide-react'
 import { Button, type ButtonProps } from '@/components/ui/Button'
 
@@ -5,7 +6,7 @@ export function AddToCalendarLink(props: { eventId: number; variant: ButtonProps
   return (
     <Button asChild variant={props.variant}>
       <a href={`/api/events/${props.eventId}/calendar.ics`}>
-        <CalendarPlus aria-hidden /> Add to calendar
+        <CalendarPlus aria-hidden /> <Trans>Add to calendar</Trans>
       </a>
     </Button>
   )

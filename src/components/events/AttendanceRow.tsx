@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { useState, type ReactNode } from 'react'
 import { Checkbox } from '@/components/ui/controls'
 import { cn } from '@/lib/cn'
@@ -19,6 +20,7 @@ export function AttendanceRow(props: AttendanceRowProps) {
   // The value tapped since hasAttended last caught up, or null when hasAttended is current.
   const [draft, setDraft] = useState<boolean | null>(null)
   if (draft === props.hasAttended) setDraft(null)
+  const { name } = props
   const isChecked = draft ?? props.hasAttended
 
   function handleChange(): void {
@@ -30,14 +32,14 @@ export function AttendanceRow(props: AttendanceRowProps) {
     <li className={cn('flex items-center gap-1 pr-2', isChecked && 'bg-success-pale')}>
       <label className="flex min-h-14 min-w-0 flex-1 cursor-pointer items-center gap-3 py-2 pl-3 sm:pl-4">
         <Checkbox
-          aria-label={`${props.name} attended`}
+          aria-label={t`${name} attended`}
           checked={isChecked}
           disabled={props.isDisabled}
           onChange={handleChange}
         />
         <span className="grid min-w-0 flex-1 items-center gap-x-6 wrap-anywhere md:auto-cols-fr md:grid-flow-col">
           <span className="flex flex-wrap items-center gap-x-2 font-semibold">
-            {props.name} {props.badge}
+            {name} {props.badge}
           </span>
           {props.detail && <span className="text-sm text-muted">{props.detail}</span>}
         </span>

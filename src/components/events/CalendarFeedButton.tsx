@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useState } from 'react'
 import { Button } from '@/components/ui/Button'
 import { CopyField } from '@/components/ui/CopyField'
@@ -8,7 +10,7 @@ export default function CalendarFeedButton({ chapterSlug }: { chapterSlug: strin
   return (
     <>
       <Button variant="secondary" size="small" onClick={() => setIsOpen(true)}>
-        Subscribe to calendar
+        <Trans>Subscribe to calendar</Trans>
       </Button>
       {isOpen && <CalendarFeedDialog chapterSlug={chapterSlug} onClose={() => setIsOpen(false)} />}
     </>
@@ -22,21 +24,23 @@ function CalendarFeedDialog(props: { chapterSlug: string; onClose: () => void })
   const googleUrl = `https://calendar.google.com/calendar/render?cid=${encodeURIComponent(webcalUrl)}`
   return (
     <Dialog
-      title="Subscribe to calendar"
-      description="The chapter’s events appear in your calendar and stay up to date. On Android, choose Google Calendar."
+      title={t`Subscribe to calendar`}
+      description={t`The chapter’s events appear in your calendar and stay up to date. On Android, choose Google Calendar.`}
       onClose={props.onClose}
     >
       <div className="flex flex-wrap gap-2">
         <Button asChild variant="secondary">
           <a href={googleUrl} target="_blank" rel="noreferrer">
-            Google Calendar
+            <Trans>Google Calendar</Trans>
           </a>
         </Button>
         <Button asChild variant="secondary">
-          <a href={webcalUrl}>Apple Calendar or Outlook</a>
+          <a href={webcalUrl}>
+            <Trans>Apple Calendar or Outlook</Trans>
+          </a>
         </Button>
       </div>
-      <CopyField label="Link for any other calendar app" url={location.origin + path} />
+      <CopyField label={t`Link for any other calendar app`} url={location.origin + path} />
     </Dialog>
   )
 }

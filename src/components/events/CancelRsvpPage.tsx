@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { useCancelRsvp, useRsvpLinkPreview, type RsvpLinkPreview } from '@/lib/api/events'
 import { CancelledRsvpNotice, LinkedEvent, UpcomingEventsLink } from './RsvpLinkParts'
@@ -7,24 +9,32 @@ export default function CancelRsvpPage() {
   const cancellation = useCancelRsvp()
   return (
     <LinkActionPage
-      label="RSVP"
-      title="Cancel your RSVP"
+      label={t`RSVP`}
+      title={t`Cancel your RSVP`}
       query={previewQuery}
-      invalidLinkText="This usually means that the RSVP is already cancelled. If you are not sure, reply to the e-mail and the chapter will check."
+      invalidLinkText={t`This usually means that the RSVP is already cancelled. If you are not sure, reply to the e-mail and the chapter will check.`}
       renewal={<UpcomingEventsLink />}
       renderStatus={renderCancellationStatus}
-      actionLabel="Cancel my RSVP"
+      actionLabel={t`Cancel my RSVP`}
       onAction={(code) => cancellation.mutateAsync(code)}
     >
       {(preview) => (
         <LinkedEvent event={preview}>
-          <p>
-            This cancels the RSVP of <strong>{preview.rsvp?.name}</strong>. The seat, or the place
-            on the waiting list, goes to the next person.
-          </p>
+          <CancellationText name={preview.rsvp?.name} />
         </LinkedEvent>
       )}
     </LinkActionPage>
+  )
+}
+
+function CancellationText({ name }: { name?: string }) {
+  return (
+    <p>
+      <Trans>
+        This cancels the RSVP of <strong>{name}</strong>. The seat, or the place on the waiting
+        list, goes to the next person.
+      </Trans>
+    </p>
   )
 }
 

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { Notice } from '@/components/ui/Notice'
 import type { PublicEvent } from '@/lib/api/events'
 
@@ -6,20 +7,20 @@ export function ClosedEventNotice({ event }: { event: PublicEvent }) {
   switch (event.status) {
     case 'cancelled':
       return (
-        <Notice tone="danger" title="This event is cancelled">
+        <Notice tone="danger" title={t`This event is cancelled`}>
           {event.cancellation_reason}
         </Notice>
       )
     case 'draft':
-      return <Notice title="This is a draft. Only admins can see it." />
+      return <Notice title={t`This is a draft. Only admins can see it.`} />
     case 'completed':
-      return <Notice title="This event has finished" />
+      return <Notice title={t`This event has finished`} />
     case 'ongoing':
-      return <Notice title="This event has started" />
+      return <Notice title={t`This event has started`} />
     case 'upcoming':
       return (
         !event.is_chapter_active && (
-          <Notice tone="warning" title="The chapter that hosts this event is not active" />
+          <Notice tone="warning" title={t`The chapter that hosts this event is not active`} />
         )
       )
   }

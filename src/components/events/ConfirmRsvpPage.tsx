@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { FactList } from '@/components/ui/FactList'
 import { Notice } from '@/components/ui/Notice'
@@ -5,6 +7,7 @@ import { useConfirmRsvp, useRsvpLinkPreview, type RsvpLinkPreview } from '@/lib/
 import { MAIL_DELAYED_MESSAGE } from '@/lib/mailReceipt'
 import type { Schemas } from '@/types/schemas'
 import { AddToCalendarLink } from './AddToCalendarLink'
+import { describeWaitlistPosition } from './eventText'
 import { CancelledRsvpNotice, LinkedEvent, UpcomingEventsLink } from './RsvpLinkParts'
 
 export default function ConfirmRsvpPage() {
@@ -34,31 +37,37 @@ export default function ConfirmRsvpPage() {
 
   return (
     <LinkActionPage
-      label="RSVP"
-      title="Confirm your RSVP"
+      label={t`RSVP`}
+      title={t`Confirm your RSVP`}
       query={previewQuery}
-      invalidLinkText="It has expired, or the RSVP was erased. Send the form on the event’s page again: if you already have an RSVP, our e-mail will say so."
+      invalidLinkText={t`It has expired, or the RSVP was erased. Send the form on the event’s page again: if you already have an RSVP, our e-mail will say so.`}
       renewal={<UpcomingEventsLink />}
       renderStatus={renderStatus}
-      actionLabel="Confirm my RSVP"
+      actionLabel={t`Confirm my RSVP`}
       onAction={(code, { submission }) =>
         confirmation.mutateAsync({ code, submission_id: submission?.id })
       }
       aside={
         <>
-          <h2>One seat for each address</h2>
+          <h2>
+            <Trans>One seat for each address</Trans>
+          </h2>
           <p>
-            If the form is sent again before you confirm, the latest name counts. The chapter can
-            add someone who has no address of their own.
+            <Trans>
+              If the form is sent again before you confirm, the latest name counts. The chapter can
+              add someone who has no address of their own.
+            </Trans>
           </p>
         </>
       }
     >
       {(preview) => (
         <LinkedEvent event={preview}>
-          <p>Confirm to take a seat. If the event is full, you join the waiting list.</p>
+          <p>
+            <Trans>Confirm to take a seat. If the event is full, you join the waiting list.</Trans>
+          </p>
           <FactList
-            facts={{ Name: preview.submission?.name, 'E-mail': preview.submission?.email }}
+            facts={{ [t`Name`]: preview.submission?.name, [t`E-mail`]: preview.submission?.email }}
           />
         </LinkedEvent>
       )}
@@ -67,14 +76,19 @@ export default function ConfirmRsvpPage() {
 }
 
 function RsvpNotice({ rsvp }: { rsvp: Schemas['RsvpState'] }) {
+  const { name } = rsvp
   return rsvp.status === 'confirmed' ? (
-    <Notice tone="success" title="Your seat is confirmed">
-      The seat is for {rsvp.name}. Your confirmation e-mail has a link to cancel if you cannot come.
+    <Notice tone="success" title={t`Your seat is confirmed`}>
+      <Trans>
+        The seat is for {name}. Your confirmation e-mail has a link to cancel if you cannot come.
+      </Trans>
     </Notice>
   ) : (
-    <Notice title={`This event is full. You are number ${rsvp.position} on the waiting list.`}>
-      We will e-mail you if {rsvp.name} gets a seat. Your confirmation e-mail has a link to leave
-      the list.
+    <Notice title={describeWaitlistPosition(rsvp)}>
+      <Trans>
+        We will e-mail you if {name} gets a seat. Your confirmation e-mail has a link to leave the
+        list.
+      </Trans>
     </Notice>
   )
 }

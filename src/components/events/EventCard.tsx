@@ -1,13 +1,16 @@
+import { i18n } from '@lingui/core'
 import { Link } from '@/components/ui/Link'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import type { EventSummary } from '@/lib/api/events'
-import { formatDate } from '@/lib/format'
+import { formatInstant } from '@/lib/format'
 import { formatSeatsLeft, formatTimeRange, RECURRENCE_LABELS } from './eventText'
 
 export const EVENT_GRID_CLASSES = 'grid grid-cols-1 gap-4 md:grid-cols-2 lg:grid-cols-3'
 
 export function EventCard({ event }: { event: EventSummary }) {
-  const [day, month, year] = formatDate(event.starts_at).split(' ')
+  const day = formatInstant(event.starts_at, { day: 'numeric' })
+  const month = formatInstant(event.starts_at, { month: 'short' })
+  const year = formatInstant(event.starts_at, { year: 'numeric' })
   return (
     <article className="relative flex min-w-0 flex-col border hover:border-action">
       <div className="flex flex-1 items-start gap-4 p-4 sm:p-5">
@@ -26,7 +29,7 @@ export function EventCard({ event }: { event: EventSummary }) {
           </h3>
           <p>{formatTimeRange(event)}</p>
           {event.recurrence && event.status === 'upcoming' && (
-            <p>{RECURRENCE_LABELS[event.recurrence]}</p>
+            <p>{i18n._(RECURRENCE_LABELS[event.recurrence])}</p>
           )}
           <p className="line-clamp-2 text-muted">{event.location}</p>
         </div>

@@ -1,20 +1,23 @@
+import { plural, t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Armchair, CalendarDays, MapPin, Users, type LucideIcon } from 'lucide-react'
 import type { ReactNode } from 'react'
 import { Link } from '@/components/ui/Link'
 import type { PublicEvent } from '@/lib/api/events'
-import { formatCount, formatDate } from '@/lib/format'
+import { formatDate } from '@/lib/format'
 import { isOpenForRsvps } from './eventStatus'
 import { formatSeatsLeft, formatTimeRange, formatWeekday } from './eventText'
 
 export function EventFacts({ event }: { event: PublicEvent }) {
   const isOpen = isOpenForRsvps(event)
+  const seatCount = event.max_attendees
   return (
     <dl className="grid grid-cols-1 gap-px border bg-line sm:grid-cols-2">
-      <Fact icon={CalendarDays} label="When">
+      <Fact icon={CalendarDays} label={t`When`}>
         {formatWeekday(event.starts_at)}, {formatDate(event.starts_at)}
         <span className="block font-normal">{formatTimeRange(event)}</span>
       </Fact>
-      <Fact icon={MapPin} label="Where">
+      <Fact icon={MapPin} label={t`Where`}>
         {event.location}
         {event.link_url && (
           <a
@@ -23,11 +26,11 @@ export function EventFacts({ event }: { event: PublicEvent }) {
             rel="noreferrer"
             className="text-link block font-normal wrap-anywhere"
           >
-            Open the map or meeting link
+            <Trans>Open the map or meeting link</Trans>
           </a>
         )}
       </Fact>
-      <Fact icon={Users} label="Hosted by">
+      <Fact icon={Users} label={t`Hosted by`}>
         {event.is_chapter_active ? (
           <Link to={`/chapters/${event.chapter_slug}`} className="text-link">
             {event.chapter_name}
@@ -36,11 +39,11 @@ export function EventFacts({ event }: { event: PublicEvent }) {
           event.chapter_name
         )}
       </Fact>
-      <Fact icon={Armchair} label="Seats">
-        {isOpen ? formatSeatsLeft(event.seats_left) : 'RSVPs are closed'}
-        {isOpen && event.max_attendees && (
+      <Fact icon={Armchair} label={t`Seats`}>
+        {isOpen ? formatSeatsLeft(event.seats_left) : t`RSVPs are closed`}
+        {isOpen && seatCount && (
           <span className="block font-normal">
-            {formatCount(event.max_attendees, 'seat')} in all
+            {plural(seatCount, { one: '# seat in all', other: '# seats in all' })}
           </span>
         )}
       </Fact>

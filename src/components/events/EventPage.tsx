@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { CalendarX } from 'lucide-react'
 import { useParams } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
@@ -29,16 +31,18 @@ export default function EventPage() {
   if (eventQuery.data) return <EventDetails key={eventQuery.data.id} event={eventQuery.data} />
   return (
     <>
-      <PageHeader label="Events" title="Event" />
+      <PageHeader label={t`Events`} title={t`Event`} />
       <PageBody>
         {hasStatus(eventQuery.error, 404) ? (
           <EmptyState
             icon={CalendarX}
-            title="We could not find that event"
-            description="It may have been deleted, or the link may be mistyped."
+            title={t`We could not find that event`}
+            description={t`It may have been deleted, or the link may be mistyped.`}
             action={
               <Button asChild>
-                <Link to="/events">See upcoming events</Link>
+                <Link to="/events">
+                  <Trans>See upcoming events</Trans>
+                </Link>
               </Button>
             }
           />
@@ -59,7 +63,7 @@ function EventDetails({ event }: { event: PublicEvent }) {
         label={
           <>
             <Link to="/events" className="underline underline-offset-4">
-              Events
+              <Trans>Events</Trans>
             </Link>{' '}
             / {event.chapter_name}
           </>
@@ -70,7 +74,9 @@ function EventDetails({ event }: { event: PublicEvent }) {
         <div className="flex flex-wrap gap-2 print:hidden">
           {isOpen && (
             <Button asChild variant="accent" className="lg:hidden">
-              <a href="#rsvp">RSVP</a>
+              <a href="#rsvp">
+                <Trans context="action">RSVP</Trans>
+              </a>
             </Button>
           )}
           {isOpen && <AddToCalendarLink eventId={event.id} variant="inverse" />}
@@ -80,7 +86,7 @@ function EventDetails({ event }: { event: PublicEvent }) {
               event.title,
               `${formatDateTime(event.starts_at)} IST`,
               event.location,
-              isOpen ? 'Come along. Details and RSVP:' : 'Details:',
+              isOpen ? t`Come along. Details and RSVP:` : t`Details:`,
             ]}
           />
           <ShareButton title={event.title} path={path} />
@@ -92,7 +98,7 @@ function EventDetails({ event }: { event: PublicEvent }) {
           <ClosedEventNotice event={event} />
           <EventOutcome event={event} />
           <EventFacts event={event} />
-          <Section title="About this event">
+          <Section title={t`About this event`}>
             <RichText className="max-w-3xl" html={event.description_html} />
           </Section>
           {event.series_id && <SeriesDates seriesId={event.series_id} eventId={event.id} />}
@@ -108,9 +114,11 @@ function EventDetails({ event }: { event: PublicEvent }) {
 function OtherEventsPanel({ event }: { event: PublicEvent }) {
   const search = event.is_chapter_active ? `?chapter=${event.chapter_slug}` : ''
   return (
-    <Panel title="Come to another event" description="This one takes no more RSVPs.">
+    <Panel title={t`Come to another event`} description={t`This one takes no more RSVPs.`}>
       <Button asChild>
-        <Link to={`/events${search}`}>See upcoming events</Link>
+        <Link to={`/events${search}`}>
+          <Trans>See upcoming events</Trans>
+        </Link>
       </Button>
     </Panel>
   )

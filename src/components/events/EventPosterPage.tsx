@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useParams } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
@@ -6,10 +8,10 @@ import { Navigate } from '@/components/ui/Link'
 import { QueryFallback } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { hasStatus } from '@/lib/api/errors'
-import { useEvent } from '@/lib/api/events'
-import { formatDate } from '@/lib/format'
+import { useEvent, type PublicEvent } from '@/lib/api/events'
+import { formatDate, formatDateTime } from '@/lib/format'
 import { isOpenForRsvps } from './eventStatus'
-import { formatTimeRange } from './eventText'
+import { formatTimeRange, isMultiDay } from './eventText'
 
 export default function EventPosterPage() {
   const { eventId } = useParams()
@@ -23,7 +25,7 @@ export default function EventPosterPage() {
   if (!event) {
     return (
       <>
-        <PageHeader label="Events" title="Poster" />
+        <PageHeader label={t`Events`} title={t`Poster`} />
         <PageBody>
           <QueryFallback query={eventQuery} skeleton={<Skeleton className="h-screen" />} />
         </PageBody>
@@ -31,12 +33,23 @@ export default function EventPosterPage() {
     )
   }
   return (
-    <Poster label={event.chapter_name} title={event.title} action="Scan to RSVP" path={path}>
-      <p className="text-[5cqw] font-bold">
-        {formatDate(event.starts_at)}
-        <span className="block">{formatTimeRange(event)}</span>
-      </p>
+    <Poster label={event.chapter_name} title={event.title} action={t`Scan to RSVP`} path={path}>
+      <PosterDates event={event} />
       <p className="line-clamp-5 font-semibold">{event.location}</p>
+      {event.link_url && (
+        <p>
+          <Trans>Scan the code for the map or meeting link.</Trans>
+        </p>
+      )}
     </Poster>
   )
+}
+
+function PosterDates({ event }: { event: PublicEvent }) {
+  const start = formatDateTime(event.starts_at)
+  const end = formatDateTime(event.ends_at)
+  const lines = isMultiDay(event)
+    ? [t`From ${start}`, t`Until ${end} IST`]
+    : [formatDate(event.starts_at), formatTimeRange(event)]
+  return <p className="text-[5cqw] font-bold whitespace-pre-line">{lines.join('\n')}</p>
 }

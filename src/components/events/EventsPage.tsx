@@ -1,3 +1,5 @@
+import { plural, t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { CalendarSearch } from 'lucide-react'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
@@ -13,8 +15,6 @@ import { ResultBar } from '@/components/ui/ResultBar'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useChapterOptions } from '@/lib/api/chapters'
 import { useEvents } from '@/lib/api/events'
-import { formatCount } from '@/lib/format'
-import { copyLink } from '@/lib/sharing'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import CalendarFeedButton from './CalendarFeedButton'
 import { EVENT_GRID_CLASSES, EventCard } from './EventCard'
@@ -32,53 +32,50 @@ export default function EventsPage() {
   return (
     <>
       <PageHeader
-        label="Take part"
-        title="Events"
-        description="Meetings, clinics and walks run by our chapters. You need no account to RSVP."
+        label={t`Take part`}
+        title={t`Events`}
+        description={t`Meetings, clinics and walks run by our chapters. You need no account to RSVP.`}
       />
       <PageBody className="gap-4">
         <FilterPanel>
           <SearchFilter
-            label="Search events"
-            placeholder="Title, place or city"
+            label={t`Search events`}
+            placeholder={t`Title, place or city`}
             value={filters.search}
             onChange={(search) => setFilters({ search })}
           />
           <SelectFilter
-            label="Chapter"
-            emptyLabel="All chapters"
+            label={t`Chapter`}
+            emptyLabel={t`All chapters`}
             options={chapterOptions}
             value={filters.chapter}
             onChange={(chapter) => setFilters({ chapter })}
           />
           <PeriodFilter value={filters.period} onChange={(period) => setFilters({ period })} />
         </FilterPanel>
-        <h2 className="sr-only">Results</h2>
+        <h2 className="sr-only">
+          <Trans>Results</Trans>
+        </h2>
         <QueryResult query={eventsQuery} skeleton={<Skeleton className="h-screen" />}>
-          {({ items, total_count }) => (
+          {({ items, total_count: count }) => (
             <div className="flex min-h-[70svh] flex-col gap-4">
-              <ResultBar summary={formatCount(total_count, 'event')}>
+              <ResultBar summary={plural(count, { one: '# event', other: '# events' })}>
                 {chapterOptions.some(({ value }) => value === filters.chapter) && (
-                  <>
-                    <CalendarFeedButton chapterSlug={filters.chapter} />
-                    <Button
-                      variant="secondary"
-                      size="small"
-                      onClick={() => copyLink(`/api/chapters/${filters.chapter}/calendar.ics`)}
-                    >
-                      Copy calendar address
-                    </Button>
-                  </>
+                  <CalendarFeedButton chapterSlug={filters.chapter} />
                 )}
               </ResultBar>
-              {total_count === 0 ? (
+              {count === 0 ? (
                 <EmptyState
                   icon={CalendarSearch}
-                  title={`No ${filters.period} events found`}
+                  title={
+                    filters.period === 'past'
+                      ? t`No past events found`
+                      : t`No upcoming events found`
+                  }
                   description={
                     isFiltered
-                      ? 'Try another search, or look in all chapters.'
-                      : 'Join a chapter to hear when it announces one.'
+                      ? t`Try another search, or look in all chapters.`
+                      : t`Join a chapter to hear when it announces one.`
                   }
                   action={
                     isFiltered ? (
@@ -86,11 +83,13 @@ export default function EventsPage() {
                         variant="secondary"
                         onClick={() => setFilters({ search: '', chapter: '' })}
                       >
-                        Clear filters
+                        <Trans>Clear filters</Trans>
                       </Button>
                     ) : (
                       <Button asChild variant="secondary">
-                        <Link to="/chapters">Find your chapter</Link>
+                        <Link to="/chapters">
+                          <Trans>Find your chapter</Trans>
+                        </Link>
                       </Button>
                     )
                   }
@@ -106,7 +105,7 @@ export default function EventsPage() {
                 isPlaceholder={eventsQuery.isPlaceholderData}
                 page={page}
                 pageSize={PAGE_SIZE}
-                totalCount={total_count}
+                totalCount={count}
                 onPageChange={setPage}
               />
               <DownloadBar>

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Panel } from '@/components/ui/Panel'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
@@ -11,13 +13,15 @@ import { CheckInScreen } from './checkIn/CheckInScreen'
 export default function MemberAttendance({ code }: { code: string }) {
   const sheetsQuery = useMemberAttendanceSheets(code)
   return (
-    <Panel title="Mark attendance" description="Tap each name as the person arrives.">
+    <Panel title={t`Mark attendance`} description={t`Tap each name as the person arrives.`}>
       <QueryResult query={sheetsQuery} skeleton={<Skeleton className="h-12" />}>
         {(sheets) => (
           <div className="flex flex-col gap-8">
             {sheets.length === 0 && (
               <p className="text-muted">
-                Your chapter has no event today. Its list appears here on the day of an event.
+                <Trans>
+                  Your chapter has no event today. Its list appears here on the day of an event.
+                </Trans>
               </p>
             )}
             {sheets.map((sheet) => (

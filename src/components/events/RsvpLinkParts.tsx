@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import type { ReactNode } from 'react'
 import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
@@ -10,7 +12,9 @@ export function LinkedEvent(props: { event: RsvpLinkPreview; children?: ReactNod
     <>
       <ClosedEventNotice event={props.event} />
       {props.children}
-      <h2 className="sr-only">The event</h2>
+      <h2 className="sr-only">
+        <Trans>The event</Trans>
+      </h2>
       <EventCard event={props.event} />
     </>
   )
@@ -19,16 +23,18 @@ export function LinkedEvent(props: { event: RsvpLinkPreview; children?: ReactNod
 export function UpcomingEventsLink() {
   return (
     <Link to="/events" className="text-link">
-      See upcoming events
+      <Trans>See upcoming events</Trans>
     </Link>
   )
 }
 
 export function CancelledRsvpNotice() {
   return (
-    <Notice tone="success" title="Your RSVP is cancelled">
-      The RSVP that this link belongs to is off the list, with its name and address. You can RSVP
-      again until the event starts.
+    <Notice tone="success" title={t`Your RSVP is cancelled`}>
+      <Trans>
+        The RSVP that this link belongs to is off the list, with its name and address. You can RSVP
+        again until the event starts.
+      </Trans>
     </Notice>
   )
 }

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useState } from 'react'
 import { FormPage } from '@/components/layout/FormPage'
 import { LinkPreview } from '@/components/layout/LinkPreview'
@@ -8,6 +10,7 @@ import { Notice } from '@/components/ui/Notice'
 import { useCancelRsvp, useRsvpLinkPreview } from '@/lib/api/events'
 import type { Schemas } from '@/types/schemas'
 import { AddToCalendarLink } from './AddToCalendarLink'
+import { describeWaitlistPosition } from './eventText'
 import { LinkedEvent, UpcomingEventsLink } from './RsvpLinkParts'
 
 /** The private link of an RSVP that was sent without an e-mail address. */
@@ -16,45 +19,47 @@ export default function RsvpStatusPage() {
   const cancellation = useCancelRsvp()
   const [isCancelling, setIsCancelling] = useState(false)
   return (
-    <FormPage label="RSVP" title="Your RSVP">
+    <FormPage label={t`RSVP`} title={t`Your RSVP`}>
       <LinkPreview
         query={previewQuery}
-        invalidLinkText="The RSVP was cancelled or erased, or the link is incomplete. You can RSVP again until the event starts."
+        invalidLinkText={t`The RSVP was cancelled or erased, or the link is incomplete. You can RSVP again until the event starts.`}
         renewal={<UpcomingEventsLink />}
       >
         {(event, code) => (
           <div className="flex flex-col gap-5">
             <LinkedEvent event={event}>
               {!event.rsvp && (
-                <Notice title="This RSVP is cancelled">
-                  You cancelled it, or an organiser did. If you sent the form more than once, each
-                  link must be cancelled.
+                <Notice title={t`This RSVP is cancelled`}>
+                  <Trans>
+                    You cancelled it, or an organiser did. If you sent the form more than once, each
+                    link must be cancelled.
+                  </Trans>
                 </Notice>
               )}
               {event.rsvp && ['upcoming', 'ongoing'].includes(event.status) && (
-                <StatusNotice {...event.rsvp} />
+                <StatusNotice rsvp={event.rsvp} />
               )}
             </LinkedEvent>
             {event.rsvp && event.status === 'upcoming' && (
               <>
                 <PrivateLinkPanel>
-                  Open it to see your status and any change, or to cancel.
+                  <Trans>Open it to see your status and any change, or to cancel.</Trans>
                 </PrivateLinkPanel>
                 <div className="flex flex-wrap gap-2">
                   {event.rsvp.status === 'confirmed' && (
                     <AddToCalendarLink eventId={event.id} variant="secondary" />
                   )}
                   <Button variant="secondary" onClick={() => setIsCancelling(true)}>
-                    Cancel my RSVP
+                    <Trans>Cancel my RSVP</Trans>
                   </Button>
                 </div>
               </>
             )}
             {isCancelling && event.rsvp && (
               <ConfirmDialog
-                title="Cancel your RSVP"
-                question={`Cancel the RSVP of ${event.rsvp.name}?`}
-                confirmLabel="Yes, cancel it"
+                title={t`Cancel your RSVP`}
+                question={buildCancellationQuestion(event.rsvp)}
+                confirmLabel={t`Yes, cancel it`}
                 // Also after a failure: the response may have been lost.
                 onConfirm={() => cancellation.mutateAsync(code).finally(previewQuery.refetch)}
                 onClose={() => setIsCancelling(false)}
@@ -67,25 +72,32 @@ export default function RsvpStatusPage() {
   )
 }
 
-function StatusNotice({ status, name, position }: Schemas['RsvpState']) {
+function buildCancellationQuestion({ name }: Schemas['RsvpState']): string {
+  return t`Cancel the RSVP of ${name}?`
+}
+
+function StatusNotice({ rsvp }: { rsvp: Schemas['RsvpState'] }) {
+  const { status, name } = rsvp
   if (status === 'confirmed') {
     return (
-      <Notice tone="success" title="Your seat is confirmed">
-        The seat is for {name}. Give this name at the door.
+      <Notice tone="success" title={t`Your seat is confirmed`}>
+        <Trans>The seat is for {name}. Give this name at the door.</Trans>
       </Notice>
     )
   }
   if (status === 'waitlisted') {
     return (
-      <Notice title={`This event is full. You are number ${position} on the waiting list.`}>
-        This page shows when {name} gets a seat.
+      <Notice title={describeWaitlistPosition(rsvp)}>
+        <Trans>This page shows when {name} gets a seat.</Trans>
       </Notice>
     )
   }
   return (
-    <Notice tone="warning" title="You do not have a seat yet">
-      Seats are limited, so an organiser must confirm the request of {name}. They may call you or
-      write on WhatsApp. This page shows their answer.
+    <Notice tone="warning" title={t`You do not have a seat yet`}>
+      <Trans>
+        Seats are limited, so an organiser must confirm the request of {name}. They may call you or
+        write on WhatsApp. This page shows their answer.
+      </Trans>
     </Notice>
   )
 }

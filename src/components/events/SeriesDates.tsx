@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { Link } from '@/components/ui/Link'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
@@ -13,7 +14,7 @@ export function SeriesDates({ seriesId, eventId }: { seriesId: number; eventId: 
   const eventsQuery = useEvents({ series: seriesId, page_size: MAX_OCCURRENCE_COUNT })
   if (eventsQuery.data?.items.every(({ id }) => id === eventId)) return null
   return (
-    <Section title="Other dates" description="Each date has its own RSVP.">
+    <Section title={t`Other dates`} description={t`Each date has its own RSVP.`}>
       <QueryResult query={eventsQuery} skeleton={<Skeleton className="h-11" />}>
         {({ items }) => (
           <ul className="grid max-h-56 grid-cols-2 gap-x-4 overflow-y-auto border px-4 py-1 sm:grid-cols-4">

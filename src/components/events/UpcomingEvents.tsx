@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { CalendarDays } from 'lucide-react'
 import { Suspense } from 'react'
 import { Button } from '@/components/ui/Button'
@@ -22,12 +24,14 @@ export function UpcomingEvents({ chapterSlug, isHiddenWhenEmpty }: UpcomingEvent
   const skeleton = <Skeleton className="h-136 md:h-90 lg:h-44" />
   return (
     <Section
-      title="Upcoming events"
+      title={t`Upcoming events`}
       actions={
         <>
           <Suspense>{chapterSlug && <CalendarFeedButton chapterSlug={chapterSlug} />}</Suspense>
           <Button asChild variant="secondary" size="small">
-            <Link to={chapterSlug ? `/events?chapter=${chapterSlug}` : '/events'}>All events</Link>
+            <Link to={chapterSlug ? `/events?chapter=${chapterSlug}` : '/events'}>
+              <Trans>All events</Trans>
+            </Link>
           </Button>
         </>
       }
@@ -40,8 +44,8 @@ export function UpcomingEvents({ chapterSlug, isHiddenWhenEmpty }: UpcomingEvent
             return (
               <EmptyState
                 icon={CalendarDays}
-                title="No events are planned yet"
-                description="Join a chapter to hear when it announces one."
+                title={t`No events are planned yet`}
+                description={t`Join a chapter to hear when it announces one.`}
               />
             )
           }

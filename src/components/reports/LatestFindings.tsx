@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { ArrowRight } from 'lucide-react'
 import { Button } from '@/components/ui/Button'
 import { Link } from '@/components/ui/Link'
@@ -8,7 +10,7 @@ import { useReports } from '@/lib/api/reports'
 import { formatDate } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
 import { ReportCards } from './ReportCards'
-import { TOPIC_LABELS } from './topics'
+import { getTopicLabel } from './topics'
 
 /** The newest report in large type, over the next three. It is absent until there is a report. */
 export function LatestFindings() {
@@ -16,10 +18,12 @@ export function LatestFindings() {
   if (reportsQuery.data?.total_count === 0) return null
   return (
     <Section
-      title="Latest findings"
+      title={t`Latest findings`}
       actions={
         <Button asChild variant="secondary" size="small">
-          <Link to="/reports">All reports</Link>
+          <Link to="/reports">
+            <Trans>All reports</Trans>
+          </Link>
         </Button>
       }
     >
@@ -42,7 +46,7 @@ function FeaturedReport({ report }: { report: Schemas['PublicReportResult'] }) {
       className="relative grid gap-x-10 gap-y-4 border-t-2 border-deep bg-selected p-5 md:p-8 lg:grid-cols-2"
     >
       <div className="min-w-0">
-        <p className="caption text-band">{TOPIC_LABELS[report.topic]}</p>
+        <p className="caption text-band">{getTopicLabel(report.topic)}</p>
         <h3 className="mt-2 text-2xl md:text-4xl">
           <Link
             to={`/reports/${report.id}`}
@@ -53,13 +57,13 @@ function FeaturedReport({ report }: { report: Schemas['PublicReportResult'] }) {
         </h3>
         <p className="mt-3 text-sm text-muted">
           {report.chapter_name} · {formatDate(report.published_at)}
-          {report.corrected_at && <span className="font-semibold"> · Corrected</span>}
+          {report.corrected_at && <span className="font-semibold"> · {t`Corrected`}</span>}
         </p>
       </div>
       <div className="min-w-0 lg:pt-6">
         <p className="md:text-lg">{report.summary}</p>
         <p aria-hidden className="mt-4 flex items-center gap-2 font-heading font-bold text-band">
-          Read the report <ArrowRight size={18} />
+          <Trans>Read the report</Trans> <ArrowRight size={18} />
         </p>
       </div>
     </article>

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Button } from '@/components/ui/Button'
 import { Link } from '@/components/ui/Link'
 import { QueryResult } from '@/components/ui/QueryResult'
@@ -13,10 +15,12 @@ export function LatestReports({ chapterSlug }: { chapterSlug?: string }) {
   const skeleton = <Skeleton className="h-56" />
   return (
     <Section
-      title="Latest reports"
+      title={t`Latest reports`}
       actions={
         <Button asChild variant="secondary" size="small">
-          <Link to={chapterSlug ? `/reports?chapter=${chapterSlug}` : '/reports'}>All reports</Link>
+          <Link to={chapterSlug ? `/reports?chapter=${chapterSlug}` : '/reports'}>
+            <Trans>All reports</Trans>
+          </Link>
         </Button>
       }
     >
@@ -25,7 +29,11 @@ export function LatestReports({ chapterSlug }: { chapterSlug?: string }) {
           // Placeholder data is that of the previous chapter's profile.
           if (reportsQuery.isPlaceholderData) return skeleton
           if (items.length > 0) return <ReportCards reports={items} />
-          return <p className="border p-5 text-muted">No reports have been published yet.</p>
+          return (
+            <p className="border p-5 text-muted">
+              <Trans>No reports have been published yet.</Trans>
+            </p>
+          )
         }}
       </QueryResult>
     </Section>

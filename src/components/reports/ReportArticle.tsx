@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Printer } from 'lucide-react'
 import { Attachments } from '@/components/documents/Attachments'
 import { PublicFiles } from '@/components/documents/PublicFiles'
@@ -13,12 +15,13 @@ import { ShareButton } from '@/components/ui/ShareButton'
 import { WhatsAppShareButton } from '@/components/ui/WhatsAppShareButton'
 import type { ReportContent } from '@/lib/api/reports'
 import { formatDate } from '@/lib/format'
+import { buildPageUrl } from '@/lib/language'
 import type { Schemas } from '@/types/schemas'
 import { CitationPanel } from './CitationPanel'
 import { ReportColumns } from './ReportColumns'
-import { formatReportDates } from './reportDates'
+import { formatReportDates, formatVersion } from './reportLabels'
 import { ReportText } from './ReportText'
-import { TOPIC_LABELS } from './topics'
+import { getTopicLabel } from './topics'
 import { VersionList } from './VersionList'
 
 type ReportArticleProps = {
@@ -30,10 +33,13 @@ type ReportArticleProps = {
 
 export function ReportArticle({ report, entry, content }: ReportArticleProps) {
   const { chapter, history } = report
+  const { byline } = content
+  const versionNumber = entry.number
+  const date = formatDate(entry.created_at)
   const reportPath = `/reports/${report.id}`
-  const versionPath = `${reportPath}?version=${entry.number}`
-  const versionUrl = window.location.origin + versionPath
-  const isLatestShown = entry.number === history.length
+  const versionPath = `${reportPath}?version=${versionNumber}`
+  const versionUrl = buildPageUrl(versionPath)
+  const isLatestShown = versionNumber === history.length
   const sharedPath = isLatestShown ? reportPath : versionPath
   return (
     <article>
@@ -41,9 +47,9 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
         label={
           <>
             <Link to="/reports" className="underline underline-offset-4">
-              Reports
+              <Trans>Reports</Trans>
             </Link>{' '}
-            / {TOPIC_LABELS[content.topic]}
+            / {getTopicLabel(content.topic)}
           </>
         }
         title={content.title}
@@ -51,9 +57,7 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
       >
         <div className="flex flex-wrap items-center justify-between gap-3 text-sm">
           <p>
-            {content.byline && (
-              <span className="mb-1 block font-semibold">By {content.byline}</span>
-            )}
+            {byline && <span className="mb-1 block font-semibold">{t`By ${byline}`}</span>}
             {chapter.is_active ? (
               <Link to={`/chapters/${chapter.slug}`} className="font-semibold underline">
                 {chapter.name}
@@ -61,53 +65,56 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
             ) : (
               chapter.name
             )}{' '}
-            · {formatReportDates(report.published_at, content.original_date)} · Version{' '}
-            {entry.number}
+            · {formatReportDates(report.published_at, content.original_date)} ·{' '}
+            {formatVersion(versionNumber)}
             <span className="hidden print:block">{versionUrl}</span>
           </p>
           <div className="flex flex-wrap gap-2 print:hidden">
             <WhatsAppShareButton
-              lines={[content.title, content.summary, 'Read the report and its evidence:']}
+              lines={[content.title, content.summary, t`Read the report and its evidence:`]}
               path={sharedPath}
               size="small"
             />
             <ShareButton title={content.title} path={sharedPath} size="small" />
             <Button variant="inverse" size="small" onClick={() => print()}>
-              <Printer aria-hidden /> Print
+              <Printer aria-hidden /> <Trans>Print</Trans>
             </Button>
           </div>
         </div>
       </PageHeader>
       <PageBody>
         {!isLatestShown && (
-          <Notice tone="warning" title={`You are reading version ${entry.number}`}>
-            The report has been corrected since.{' '}
+          <Notice tone="warning" title={t`You are reading version ${versionNumber}`}>
+            <Trans>The report has been corrected since.</Trans>{' '}
             <Link to={reportPath} className="text-link">
-              Read the latest version
+              <Trans>Read the latest version</Trans>
             </Link>
           </Notice>
         )}
         {isLatestShown && entry.correction_note && (
-          <Notice title={`Corrected on ${formatDate(entry.created_at)}`}>
+          <Notice title={t`Corrected on ${date}`}>
             <p className="whitespace-pre-line">{entry.correction_note}</p>
           </Notice>
         )}
         <ReportColumns text={<ReportEvidence content={content} />}>
           {content.files.length + content.withdrawn_files.length > 0 && (
-            <Panel title="Files">
+            <Panel title={t`Files`}>
               <PublicFiles files={content.files} withdrawals={content.withdrawn_files} />
             </Panel>
           )}
           <SourceRequestPanel reportId={report.id} />
           <CitationPanel report={report} entry={entry} content={content} versionUrl={versionUrl} />
-          <Panel title="History" description="Every change after publication is a new version.">
+          <Panel
+            title={t`History`}
+            description={t`Every change after publication is a new version.`}
+          >
             <VersionList
               history={history}
               renderActions={({ number }, isLatest) =>
-                number !== entry.number && (
+                number !== versionNumber && (
                   <Button asChild variant="secondary" size="small">
                     <Link to={isLatest ? reportPath : `${reportPath}?version=${number}`}>
-                      Read version {number}
+                      <Trans>Read version {number}</Trans>
                     </Link>
                   </Button>
                 )
@@ -126,7 +133,7 @@ function ReportEvidence({ content }: { content: ReportContent }) {
       <ReportText content={content} isPublic />
       {content.files.length > 0 && (
         <div className="print:hidden">
-          <Section title="The evidence">
+          <Section title={t`The evidence`}>
             <Attachments files={content.files} />
           </Section>
         </div>

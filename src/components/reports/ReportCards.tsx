@@ -1,8 +1,9 @@
+import { t } from '@lingui/core/macro'
 import { SearchExcerpt } from '@/components/documents/SearchExcerpt'
 import { Link } from '@/components/ui/Link'
 import type { Schemas } from '@/types/schemas'
-import { formatReportDates } from './reportDates'
-import { TOPIC_LABELS } from './topics'
+import { formatReportDates } from './reportLabels'
+import { getTopicLabel } from './topics'
 
 export function ReportCards({ reports }: { reports: Schemas['PublicReportResult'][] }) {
   return (
@@ -13,7 +14,7 @@ export function ReportCards({ reports }: { reports: Schemas['PublicReportResult'
           aria-label={report.title}
           className="relative flex min-w-0 flex-col border p-5 hover:border-action"
         >
-          <p className="caption text-action">{TOPIC_LABELS[report.topic]}</p>
+          <p className="caption text-action">{getTopicLabel(report.topic)}</p>
           <h3 className="mt-2 text-xl">
             <Link
               to={`/reports/${report.id}`}
@@ -32,7 +33,7 @@ export function ReportCards({ reports }: { reports: Schemas['PublicReportResult'
           <p className="mt-auto border-t pt-3 text-sm text-muted">
             {report.chapter_name} · {formatReportDates(report.published_at, report.original_date)}
             {report.corrected_at && (
-              <span className="font-semibold text-warning"> · Corrected</span>
+              <span className="font-semibold text-warning"> · {t`Corrected`}</span>
             )}
           </p>
         </article>

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import type { UseQueryResult } from '@tanstack/react-query'
 import type { ReactNode } from 'react'
 import { useParams, useSearchParams } from 'react-router-dom'
@@ -19,11 +21,15 @@ export default function ReportPage() {
   const report = reportQuery.data
   if (!report) return <PendingReport query={reportQuery} />
   if (report.content) return <PublishedReport report={report} latestContent={report.content} />
+  const chapterName = report.chapter.name
+  const date = formatDate(report.published_at)
   return (
-    <UnavailableReport title="Report withdrawn">
+    <UnavailableReport title={t`Report withdrawn`}>
       <p>
-        {report.chapter.name} published a report here on {formatDate(report.published_at)}. Its
-        text, earlier versions and files are no longer available.
+        <Trans>
+          {chapterName} published a report here on {date}. Its text, earlier versions and files are
+          no longer available.
+        </Trans>
       </p>
       {report.withdrawal && <WithdrawalReason withdrawal={report.withdrawal} />}
     </UnavailableReport>
@@ -44,11 +50,14 @@ function PublishedReport({ report, latestContent }: PublishedReportProps) {
   const versionQuery = useReportVersion(report.id, isEarlierVersion ? versionNumber : undefined)
 
   if (!entry || entry.withdrawal) {
-    const title = entry ? `Version ${versionNumber} withdrawn` : 'Version not found'
+    const { title } = latestContent
+    const heading = entry ? t`Version ${versionNumber} withdrawn` : t`Version not found`
     return (
-      <UnavailableReport title={title} latestPath={`/reports/${report.id}`}>
+      <UnavailableReport title={heading} latestPath={`/reports/${report.id}`}>
         <p>
-          This version of “{latestContent.title}” {entry ? 'was taken down' : 'does not exist'}.
+          {entry
+            ? t`This version of “${title}” was taken down.`
+            : t`This version of “${title}” does not exist.`}
         </p>
         {entry?.withdrawal && <WithdrawalReason withdrawal={entry.withdrawal} />}
       </UnavailableReport>
@@ -63,14 +72,16 @@ function PublishedReport({ report, latestContent }: PublishedReportProps) {
 function PendingReport({ query }: { query: UseQueryResult<unknown> }) {
   if (hasStatus(query.error, 404)) {
     return (
-      <UnavailableReport title="Report not found">
-        <p>There is no published report at this address. The link may be mistyped.</p>
+      <UnavailableReport title={t`Report not found`}>
+        <p>
+          <Trans>There is no published report at this address. The link may be mistyped.</Trans>
+        </p>
       </UnavailableReport>
     )
   }
   return (
     <>
-      <PageHeader label="Reports" title="Report" />
+      <PageHeader label={t`Reports`} title={t`Report`} />
       <PageBody>
         <QueryFallback query={query} skeleton={<Skeleton className="h-screen" />} />
       </PageBody>
@@ -82,12 +93,12 @@ function UnavailableReport(props: { title: string; latestPath?: string; children
   const { title, latestPath, children } = props
   return (
     <>
-      <PageHeader label="Reports" title={title} />
+      <PageHeader label={t`Reports`} title={title} />
       <PageBody className="gap-5 *:max-w-[44rem]">
         {children}
         <Button asChild className="self-start">
           <Link to={latestPath ?? '/reports'}>
-            {latestPath ? 'Read the latest version' : 'See all reports'}
+            {latestPath ? t`Read the latest version` : t`See all reports`}
           </Link>
         </Button>
       </PageBody>
@@ -96,8 +107,9 @@ function UnavailableReport(props: { title: string; latestPath?: string; children
 }
 
 function WithdrawalReason({ withdrawal }: { withdrawal: Schemas['ReportWithdrawal'] }) {
+  const date = formatDate(withdrawal.withdrawn_at)
   return (
-    <Notice tone="warning" title={`Withdrawn on ${formatDate(withdrawal.withdrawn_at)}`}>
+    <Notice tone="warning" title={t`Withdrawn on ${date}`}>
       {withdrawal.reason}
     </Notice>
   )

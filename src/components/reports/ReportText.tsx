@@ -1,3 +1,4 @@
+import { Trans } from '@lingui/react/macro'
 import { TextWithFiles } from '@/components/documents/TextWithFiles'
 import { RichText } from '@/components/ui/RichText'
 import type { ReportContent } from '@/lib/api/reports'
@@ -21,7 +22,9 @@ export function ReportText({ content, isPublic }: ReportTextProps) {
       </div>
       {content.sources.length > 0 && (
         <section className="mt-10 border-t pt-6">
-          <h2 className="break-after-avoid text-2xl">Sources</h2>
+          <h2 className="break-after-avoid text-2xl">
+            <Trans>Sources</Trans>
+          </h2>
           <ol className="mt-4 list-decimal space-y-3 pl-6">
             {content.sources.map(({ label, url }, index) => (
               <li key={index} className="break-inside-avoid">

@@ -1,3 +1,5 @@
+import { plural, t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Helmet } from '@dr.pogodin/react-helmet'
 import { FileText, Rss, SearchX } from 'lucide-react'
 import { PageBody } from '@/components/layout/PageBody'
@@ -15,17 +17,16 @@ import { ResultBar } from '@/components/ui/ResultBar'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useChapterOptions } from '@/lib/api/chapters'
 import { useReports, useReportYears, type ReportTopic } from '@/lib/api/reports'
-import { formatCount } from '@/lib/format'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import { ReportCards } from './ReportCards'
-import { TOPIC_LABELS, TOPIC_OPTIONS } from './topics'
+import { listTopicOptions, TOPICS } from './topics'
 
 const PAGE_SIZE = 24
 const DEFAULT_FILTERS = { search: '', chapter: '', topic: '', year: '' }
 
 export default function ReportsPage() {
   const { filters, setFilters, page, setPage } = useUrlFilters(DEFAULT_FILTERS, {
-    topic: Object.keys(TOPIC_LABELS),
+    topic: TOPICS,
   })
   const topic = filters.topic as ReportTopic | ''
   const year = Number(filters.year) || undefined
@@ -39,40 +40,42 @@ export default function ReportsPage() {
   return (
     <>
       <PageHeader
-        label="Findings"
-        title="Reports"
-        description="What our chapters found in public records, with the sources and files for you to check."
+        label={t`Findings`}
+        title={t`Reports`}
+        description={t`What our chapters found in public records, with the sources and files for you to check.`}
       >
         <Button asChild variant="inverse" size="small">
-          <Link to="/rti/requests">See our RTI requests</Link>
+          <Link to="/rti/requests">
+            <Trans>See our RTI requests</Trans>
+          </Link>
         </Button>
       </PageHeader>
       <Helmet link={[{ rel: 'alternate', type: 'application/atom+xml', href: feedUrl }]} />
       <PageBody className="gap-4">
         <FilterPanel>
           <SearchFilter
-            label="Search reports"
-            placeholder='A name, ward, RTI number or "exact phrase"'
+            label={t`Search reports`}
+            placeholder={t`A name, ward, RTI number or "exact phrase"`}
             value={filters.search}
             onChange={(search) => setFilters({ search })}
           />
           <SelectFilter
-            label="Chapter"
-            emptyLabel="All chapters"
+            label={t`Chapter`}
+            emptyLabel={t`All chapters`}
             options={chapterOptions}
             value={filters.chapter}
             onChange={(chapter) => setFilters({ chapter })}
           />
           <SelectFilter
-            label="Topic"
-            emptyLabel="All topics"
-            options={TOPIC_OPTIONS}
+            label={t`Topic`}
+            emptyLabel={t`All topics`}
+            options={listTopicOptions()}
             value={topic}
             onChange={(topic) => setFilters({ topic })}
           />
           <SelectFilter
-            label="Year"
-            emptyLabel="All years"
+            label={t`Year`}
+            emptyLabel={t`All years`}
             options={[...new Set(year ? [...years, year] : years)].map((value) => ({
               value: String(value),
               label: String(value),
@@ -81,18 +84,20 @@ export default function ReportsPage() {
             onChange={(year) => setFilters({ year })}
           />
         </FilterPanel>
-        <h2 className="sr-only">Results</h2>
+        <h2 className="sr-only">
+          <Trans>Results</Trans>
+        </h2>
         <QueryResult query={reportsQuery} skeleton={<Skeleton className="h-screen" />}>
-          {({ items, total_count }) => (
+          {({ items, total_count: count }) => (
             <>
-              <ResultBar summary={formatCount(total_count, 'report')} />
-              {total_count === 0 && <NoReports isFiltered={Boolean(queryString)} />}
+              <ResultBar summary={plural(count, { one: '# report', other: '# reports' })} />
+              {count === 0 && <NoReports isFiltered={Boolean(queryString)} />}
               <ReportCards reports={items} />
               <Pagination
                 isPlaceholder={reportsQuery.isPlaceholderData}
                 page={page}
                 pageSize={PAGE_SIZE}
-                totalCount={total_count}
+                totalCount={count}
                 onPageChange={setPage}
               />
             </>
@@ -100,7 +105,7 @@ export default function ReportsPage() {
         </QueryResult>
         {filters.search && (
           <RelatedRequests
-            title="Matching RTI requests"
+            title={t`Matching RTI requests`}
             search={filters.search}
             chapter={filters.chapter}
           />
@@ -108,7 +113,7 @@ export default function ReportsPage() {
         <DownloadBar>
           <Button asChild variant="secondary" size="small">
             <a href={feedUrl}>
-              <Rss aria-hidden /> Feed
+              <Rss aria-hidden /> <Trans>Feed</Trans>
             </a>
           </Button>
           {['csv', 'json'].map((format) => (
@@ -120,7 +125,7 @@ export default function ReportsPage() {
             />
           ))}
           <Link to="/data" className="text-link p-2 text-sm">
-            More open data
+            <Trans>More open data</Trans>
           </Link>
         </DownloadBar>
       </PageBody>
@@ -132,16 +137,16 @@ function NoReports({ isFiltered }: { isFiltered: boolean }) {
   return (
     <EmptyState
       icon={isFiltered ? SearchX : FileText}
-      title={isFiltered ? 'No reports found' : 'No reports yet'}
+      title={isFiltered ? t`No reports found` : t`No reports yet`}
       description={
         isFiltered
-          ? 'Try fewer words, or another chapter, topic or year.'
-          : 'Chapters publish their findings here. Join yours to help with its first report.'
+          ? t`Try fewer words, or another chapter, topic or year.`
+          : t`Chapters publish their findings here. Join yours to help with its first report.`
       }
       action={
         <Button asChild variant="secondary">
           <Link to={isFiltered ? '/reports' : '/chapters'}>
-            {isFiltered ? 'Clear filters' : 'Find your chapter'}
+            {isFiltered ? t`Clear filters` : t`Find your chapter`}
           </Link>
         </Button>
       }

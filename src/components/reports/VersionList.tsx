@@ -1,7 +1,10 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import type { ReactNode } from 'react'
 import { Badge } from '@/components/ui/Badge'
 import { formatDate, formatDateTime } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
+import { formatVersion } from './reportLabels'
 
 type HistoryEntry = Schemas['ReportHistoryEntry']
 
@@ -18,19 +21,27 @@ export function VersionList({ history, renderActions, renderWithdrawnActions }: 
   return (
     <ol className="divide-y text-sm *:break-inside-avoid *:py-4 *:first:pt-0 *:last:pb-0">
       {history.map((entry, index) => (
-        <li key={entry.number} aria-label={`Version ${entry.number}`}>
+        <li key={entry.number} aria-label={formatVersion(entry.number)}>
           <p className="flex items-center gap-2 font-semibold">
-            Version {entry.number}
-            {index === 0 && <Badge tone="info">Latest</Badge>}
-            {entry.withdrawal && <Badge tone="danger">Withdrawn</Badge>}
-            {entry.withdrawal?.erased_at && <Badge>Erased</Badge>}
+            {formatVersion(entry.number)}
+            {index === 0 && (
+              <Badge tone="info">
+                <Trans>Latest</Trans>
+              </Badge>
+            )}
+            {entry.withdrawal && (
+              <Badge tone="danger">
+                <Trans>Withdrawn</Trans>
+              </Badge>
+            )}
+            {entry.withdrawal?.erased_at && (
+              <Badge>
+                <Trans>Erased</Trans>
+              </Badge>
+            )}
           </p>
           <p className="mt-0.5 text-muted">{formatDateTime(entry.created_at)}</p>
-          <p className="mt-2 leading-6 whitespace-pre-line">
-            {entry.withdrawal
-              ? `Withdrawn on ${formatDate(entry.withdrawal.withdrawn_at)}: ${entry.withdrawal.reason}`
-              : (entry.correction_note ?? 'First published.')}
-          </p>
+          <p className="mt-2 leading-6 whitespace-pre-line">{describeEntry(entry)}</p>
           <div className="mt-3 flex flex-wrap gap-2 empty:hidden print:hidden">
             {!entry.withdrawal && renderActions(entry, index === 0)}
             {entry.withdrawal && !entry.withdrawal.erased_at && renderWithdrawnActions?.(entry)}
@@ -39,4 +50,11 @@ export function VersionList({ history, renderActions, renderWithdrawnActions }: 
       ))}
     </ol>
   )
+}
+
+function describeEntry({ withdrawal, correction_note }: HistoryEntry): string {
+  if (!withdrawal) return correction_note ?? t`First published.`
+  const { reason } = withdrawal
+  const date = formatDate(withdrawal.withdrawn_at)
+  return t`Withdrawn on ${date}: ${reason}`
 }

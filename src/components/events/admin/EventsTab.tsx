@@ -1,3 +1,4 @@
+import { i18n } from '@lingui/core'
 import { CalendarDays, Plus } from 'lucide-react'
 import { useState } from 'react'
 import { RECURRENCE_LABELS } from '@/components/events/eventText'
@@ -86,7 +87,7 @@ function buildColumns(basePath: string): Column<ManagedEvent>[] {
           </Link>
           {event.recurrence && (
             <span className="block text-xs font-normal text-muted">
-              {RECURRENCE_LABELS[event.recurrence]}
+              {i18n._(RECURRENCE_LABELS[event.recurrence])}
             </span>
           )}
         </>

@@ -1,14 +1,12 @@
+import { i18n } from '@lingui/core'
 import { useState } from 'react'
 import { useWatch } from 'react-hook-form'
-import { describeWeekdayOfMonth, RECURRENCE_LABELS } from '@/components/events/eventText'
+import { formatWeekday, RECURRENCE_LABELS } from '@/components/events/eventText'
 import { CheckboxField, SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { useEventOrganizers, type ManagedEvent } from '@/lib/api/admin/events'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
-const RECURRENCE_OPTIONS = Object.entries(RECURRENCE_LABELS).map(([value, label]) => ({
-  value,
-  label,
-}))
+const ORDINALS = ['first', 'second', 'third', 'fourth', 'last']
 const SCOPE_OPTIONS = [
   { value: 'one', label: 'Only this event' },
   { value: 'following', label: 'This and the following events' },
@@ -78,7 +76,10 @@ export function RecurrenceFields() {
         label="Repeat"
         isOptional
         emptyLabel="Does not repeat"
-        options={RECURRENCE_OPTIONS}
+        options={Object.entries(RECURRENCE_LABELS).map(([value, label]) => ({
+          value,
+          label: i18n._(label),
+        }))}
         hint={
           recurrence === 'monthly' &&
           !Number.isNaN(Date.parse(date)) &&
@@ -126,4 +127,9 @@ export function PublicationField({ event }: { event?: ManagedEvent }) {
       />
     )
   )
+}
+
+/** Formats an ISO date as "second Saturday". */
+function describeWeekdayOfMonth(isoDate: string): string {
+  return `${ORDINALS[Math.floor((Number(isoDate.slice(-2)) - 1) / 7)]} ${formatWeekday(isoDate)}`
 }

@@ -1,3 +1,5 @@
+import { plural, t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { UserPlus } from 'lucide-react'
 import { useEffect, useState, type ReactNode } from 'react'
 import { AttendanceRow } from '@/components/events/AttendanceRow'
@@ -7,7 +9,6 @@ import { Input } from '@/components/ui/controls'
 import { QueryFallback } from '@/components/ui/QueryResult'
 import { useCheckInList, type CheckInApi, type CheckInEntry } from '@/lib/api/checkIns'
 import { isOutcomeUnknown } from '@/lib/api/errors'
-import { formatNumber } from '@/lib/format'
 import { matchesSearch } from '@/lib/search'
 import { applyTick, compareEntries, getEntryKey, hasName, isTickOf, mergeLists } from './entries'
 import { useTickQueue, type TickStore } from './useTickQueue'
@@ -43,14 +44,16 @@ export function CheckInScreen({ label, checkInApi, store, renderActions }: Check
   const matches = list.entries
     .filter((entry) => matchesSearch(entry.name, name))
     .sort(compareEntries)
+  const presentCount = list.present_count
+  const unsentCount = unsentTicks.length
   const isNameListed = matches.some((entry) => hasName(entry, name))
   return (
     <div className="flex max-w-3xl flex-col gap-3">
       <div className="flex gap-2">
         <Input
           type="search"
-          aria-label="Find or add a name"
-          placeholder="Find or add a name"
+          aria-label={t`Find or add a name`}
+          placeholder={t`Find or add a name`}
           autoComplete="off"
           autoCapitalize="words"
           maxLength={MAX_NAME_LENGTH}
@@ -60,22 +63,22 @@ export function CheckInScreen({ label, checkInApi, store, renderActions }: Check
         />
         <Button
           className="shrink-0"
-          aria-label="Add this name as present"
+          aria-label={t`Add this name as present`}
           disabled={!name || isNameListed}
           onClick={() =>
             addTick({ name, rsvp_id: null, member_id: null, status: null, has_attended: true })
           }
         >
-          <UserPlus aria-hidden /> Add
+          <UserPlus aria-hidden /> <Trans>Add</Trans>
         </Button>
       </div>
       <p
         role="status"
         className="flex min-h-6 flex-wrap items-center gap-x-3 text-sm font-semibold"
       >
-        {formatNumber(list.present_count)} present
-        {unsentTicks.length > 0 && (
-          <Badge tone="warning">{formatNumber(unsentTicks.length)} unsent</Badge>
+        {plural(presentCount, { other: '# present' })}
+        {unsentCount > 0 && (
+          <Badge tone="warning">{plural(unsentCount, { other: '# unsent' })}</Badge>
         )}
         {listQuery.error && <ListErrorText error={listQuery.error} />}
       </p>
@@ -99,10 +102,10 @@ export function CheckInScreen({ label, checkInApi, store, renderActions }: Check
       </ul>
       <p className="text-sm text-muted">
         {(matches.length > MAX_SHOWN_COUNT || list.is_truncated) &&
-          'Type more of a name to see the others. '}
+          t`Type more of a name to see the others.`}{' '}
         {isNameListed
-          ? 'To add another person with this name, add a word that tells them apart.'
-          : 'Type a name to search the RSVPs and the roster. For someone new, type their whole name and tap Add.'}
+          ? t`To add another person with this name, add a word that tells them apart.`
+          : t`Type a name to search the RSVPs and the roster. For someone new, type their whole name and tap Add.`}
       </p>
     </div>
   )
@@ -112,16 +115,37 @@ function ListErrorText({ error }: { error: Error }) {
   return (
     <span className="font-normal text-warning">
       {isOutcomeUnknown(error)
-        ? 'No connection. Keep this screen open: ticks are sent when it returns.'
+        ? t`No connection. Keep this screen open: ticks are sent when it returns.`
         : error.message}
     </span>
   )
 }
 
 function EntryBadge({ entry, isUnsent }: { entry: CheckInEntry; isUnsent: boolean }) {
-  if (isUnsent) return <Badge tone="warning">Unsent</Badge>
-  if (entry.member_id) return <Badge>Member, no RSVP</Badge>
+  if (isUnsent)
+    return (
+      <Badge tone="warning">
+        <Trans>Unsent</Trans>
+      </Badge>
+    )
+  if (entry.member_id)
+    return (
+      <Badge>
+        <Trans>Member, no RSVP</Trans>
+      </Badge>
+    )
   if (entry.has_attended) return null
-  if (entry.status === 'pending') return <Badge tone="warning">Not confirmed</Badge>
-  return entry.status === 'waitlisted' && <Badge tone="warning">Waiting</Badge>
+  if (entry.status === 'pending')
+    return (
+      <Badge tone="warning">
+        <Trans>Not confirmed</Trans>
+      </Badge>
+    )
+  return (
+    entry.status === 'waitlisted' && (
+      <Badge tone="warning">
+        <Trans>Waiting</Trans>
+      </Badge>
+    )
+  )
 }

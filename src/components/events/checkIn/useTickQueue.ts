@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { useQueryClient } from '@tanstack/react-query'
 import { useEffect, useEffectEvent, useRef, useState } from 'react'
 import { toast } from 'sonner'
@@ -42,7 +43,8 @@ export function useTickQueue(checkInApi: CheckInApi, store: TickStore) {
     } catch (error) {
       if (!isRefusal(error)) return false
       const options = { description: error.message, duration: Infinity, closeButton: true }
-      toast.error(`The change for ${tick.name} was not saved.`, options)
+      const { name } = tick
+      toast.error(t`The change for ${name} was not saved.`, options)
     }
     const isSent = (other: CheckInEntry) =>
       getEntryKey(other) === getEntryKey(tick) && other.has_attended === tick.has_attended

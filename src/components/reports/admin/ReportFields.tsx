@@ -1,5 +1,5 @@
 import type { ComponentProps } from 'react'
-import { TOPIC_OPTIONS } from '@/components/reports/topics'
+import { listTopicOptions } from '@/components/reports/topics'
 import { FieldConflict } from '@/components/ui/conflictNotices'
 import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { MarkdownField } from '@/components/ui/MarkdownField'
@@ -25,7 +25,12 @@ export function ReportFields({ isCorrection, ...attachmentProps }: ReportFieldsP
       <div className="flex min-w-0 flex-col gap-4">
         <div className="grid grid-cols-1 gap-4 sm:grid-cols-[minmax(0,1fr)_13rem]">
           <TextField name="title" label="Title" />
-          <SelectField name="topic" label="Topic" emptyLabel="Choose…" options={TOPIC_OPTIONS} />
+          <SelectField
+            name="topic"
+            label="Topic"
+            emptyLabel="Choose…"
+            options={listTopicOptions()}
+          />
         </div>
         <TextAreaField
           name="summary"

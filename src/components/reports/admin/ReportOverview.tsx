@@ -4,7 +4,7 @@ import { PublishedFileReview } from '@/components/documents/admin/PublishedFileR
 import { FileList } from '@/components/documents/FileList'
 import { ReportColumns } from '@/components/reports/ReportColumns'
 import { ReportText } from '@/components/reports/ReportText'
-import { TOPIC_LABELS } from '@/components/reports/topics'
+import { getTopicLabel } from '@/components/reports/topics'
 import { VersionList } from '@/components/reports/VersionList'
 import { Button } from '@/components/ui/Button'
 import { Link } from '@/components/ui/Link'
@@ -94,7 +94,7 @@ export function ReportOverview({ report }: { report: ManagedReport }) {
     >
       <p className="flex items-center gap-3 border-y py-3">
         <StatusBadge status={report.status} />
-        <span className="caption text-muted">{TOPIC_LABELS[content.topic]}</span>
+        <span className="caption text-muted">{getTopicLabel(content.topic)}</span>
       </p>
       {report.withdrawal && (
         <Notice tone="warning" title={`Withdrawn on ${formatDate(report.withdrawal.withdrawn_at)}`}>

@@ -2,7 +2,7 @@ import { ExternalLink, FileText, FileX, Plus, Trash2 } from 'lucide-react'
 import { useState } from 'react'
 import { useNavigate } from 'react-router-dom'
 import { toast } from 'sonner'
-import { TOPIC_LABELS } from '@/components/reports/topics'
+import { getTopicLabel } from '@/components/reports/topics'
 import { ActionMenu } from '@/components/ui/ActionMenu'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
@@ -104,7 +104,7 @@ function ReportTable({ reports }: { reports: ReportRow[] }) {
         </Link>
       ),
     },
-    { header: 'Topic', renderCell: ({ topic }) => TOPIC_LABELS[topic] },
+    { header: 'Topic', renderCell: ({ topic }) => getTopicLabel(topic) },
     { header: 'Status', renderCell: ({ status }) => <StatusBadge status={status} /> },
     {
       header: 'Published',
