@@ -2,7 +2,7 @@
 
 from typing import Any
 
-from sqlalchemy import FunctionFilter, SQLColumnExpression, func, or_, select
+from sqlalchemy import FunctionFilter, SQLColumnExpression, exists, func, or_, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.features.messaging.broadcasts.audiences import (
@@ -25,6 +25,7 @@ from civic_transparency.models.messaging import Subscription
 from civic_transparency.models.roster import MemberTag
 from civic_transparency.services.access.sessions import SignedInAccount
 from civic_transparency.services.mail.unreached import build_unreached_filter
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT, build_next_occurrence_filter
 
 MAX_EVENT_OPTION_COUNT = 50
 
@@ -123,9 +124,12 @@ def list_event_options(
     session: Session, *, chapter_id: int, event_id: int | None
 ) -> list[AudienceOption]:
     """Return the chapter's latest events, and the event with event_id whatever its age."""
+    has_rsvp = exists().where(Rsvp.event_id == Event.id)
     latest_event_ids = (
         select(Event.id)
         .filter_by(chapter_id=chapter_id)
+        # Otherwise the distant dates of one series would displace this week's event.
+        .where(IS_PUBLIC_EVENT, build_next_occurrence_filter() | has_rsvp)
         .order_by(Event.starts_at.desc())
         .limit(MAX_EVENT_OPTION_COUNT)
         .correlate(None)
@@ -135,6 +139,7 @@ def list_event_options(
         .outerjoin(Rsvp, build_attendee_filter(Event.id))
         .where(
             Event.chapter_id == chapter_id,
+            IS_PUBLIC_EVENT,
             or_(Event.id.in_(latest_event_ids), Event.id == event_id),
         )
         .group_by(Event.id)

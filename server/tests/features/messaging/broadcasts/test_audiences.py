@@ -3,7 +3,7 @@ from datetime import timedelta
 import pytest
 
 from civic_transparency.core.clock import get_current_time
-from civic_transparency.features.messaging.broadcasts.audiences import MAX_EVENT_OPTION_COUNT
+from civic_transparency.features.messaging.broadcasts.options import MAX_EVENT_OPTION_COUNT
 from civic_transparency.services.mail.preferences import set_opt_out
 from tests.support.community_factories import (
     NEWSLETTERS_PATH,
@@ -14,7 +14,7 @@ from tests.support.community_factories import (
     send_chapter_message,
     send_newsletter,
 )
-from tests.support.event_factories import create_rsvp
+from tests.support.event_factories import build_event_body, create_rsvp
 from tests.support.factories import create_chapter_admin, create_event, create_member
 
 
@@ -228,3 +228,22 @@ def test_role_of_other_chapter_is_not_found(database, chapter, other_chapter, ch
 
 def test_role_message_without_role_is_refused(chapter, chapter_admin_client):
     assert send_chapter_message(chapter_admin_client, chapter, "member_role").status_code == 422
+
+
+def list_event_audience_ids(client, chapter, **params):
+    audiences = list_audiences(client, chapter, **params)
+    return [item["audience_id"] for item in audiences if item["audience_type"] == "attendees"]
+
+
+def test_draft_event_is_not_an_audience(database, chapter, chapter_admin_client):
+    draft = create_event(database, chapter, is_draft=True)
+
+    assert list_event_audience_ids(chapter_admin_client, chapter, event_id=draft.id) == []
+
+
+def test_long_series_offers_its_next_date(chapter, chapter_admin_client):
+    body = build_event_body(recurrence="weekly", occurrence_count=52)
+    response = chapter_admin_client.post(f"/api/admin/chapters/{chapter.id}/events", json=body)
+    first_id = response.raise_for_status().json()["data"]["id"]
+
+    assert list_event_audience_ids(chapter_admin_client, chapter) == [first_id]
