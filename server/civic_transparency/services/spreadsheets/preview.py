@@ -7,7 +7,7 @@ from fastapi.responses import StreamingResponse
 from pydantic import BaseModel, Field
 
 from civic_transparency.core.envelope import ResponseModel
-from civic_transparency.services.spreadsheets.cells import clean_cell, get_excerpt
+from civic_transparency.services.spreadsheets.cells import Cell, clean_cell, get_excerpt
 from civic_transparency.services.spreadsheets.dates import DateOrder
 from civic_transparency.services.spreadsheets.export import (
     SpreadsheetFormat,
@@ -84,6 +84,11 @@ def find_column_error(table: Table, mapping: Mapping[FieldT, Sequence[int]]) -> 
     return None
 
 
+def clean_cell_lines(cell: Cell) -> Cell:
+    """Keep the line breaks, which separate questions and tags."""
+    return "\n".join(map(clean_cell, cell.splitlines())) if isinstance(cell, str) else cell
+
+
 def build_rejected_rows_response(
     table: Table, causes_by_row_number: Mapping[int, str | None], file_format: SpreadsheetFormat
 ) -> StreamingResponse:
@@ -96,7 +101,7 @@ def build_rejected_rows_response(
             [
                 row.number,
                 causes_by_row_number[row.number],
-                *(clean_cell(cell) if isinstance(cell, str) else cell for cell in row.cells),
+                *map(clean_cell_lines, row.cells),
             ]
             for row in table.rows
             if row.number in causes_by_row_number

@@ -100,3 +100,13 @@ def test_export_imports_into_another_chapter_unchanged(
     import_rows(other_desk, desk.export_requests(file_format))
 
     assert describe_request(other_desk) == describe_request(desk)
+
+
+def test_rejected_row_keeps_one_question_a_line(desk):
+    content = 'Subject,Authority,Filed on,Questions\nDrains,Zone A,soon,"First?\nSecond?"\n'
+
+    response = desk.client.post(
+        f"{desk.url}/import/rejected-rows", files={"file": ("a.csv", content)}
+    )
+
+    assert '"First?\nSecond?"' in response.raise_for_status().text
