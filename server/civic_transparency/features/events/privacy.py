@@ -113,10 +113,8 @@ def build_name_filter(session: Session, members: Sequence[Member]) -> ColumnElem
         .where(Event.chapter_id == chapter_id, IS_LISTED)
         .where(Rsvp.email.is_(None), Rsvp.phone.is_(None), ~has_member.exists())
     )
-    # Anyone can ask to join under any name, without an email.
-    names = {
-        member.name.casefold() for member in members if member.email or member.status != "pending"
-    }
+    # Anyone can ask to join under any name.
+    names = {member.name.casefold() for member in members if member.status != "pending"}
     named_rsvps = [rsvp for rsvp in unlinked_rsvps if rsvp.name.casefold() in names]
     if not named_rsvps:
         return false()

@@ -11,7 +11,7 @@ from civic_transparency.core.languages import use_language
 from civic_transparency.features.members.identity import (
     find_member_by_email,
     is_email_suppressed,
-    normalize_name,
+    is_same_name,
 )
 from civic_transparency.features.members.mail_kinds import WELCOME
 from civic_transparency.features.members.mails import (
@@ -98,7 +98,7 @@ def require_available_identity(
     if details.email and (member is None or details.email != member.email):
         require_available_email(session, chapter_id=chapter_id, email=details.email)
     if details.phone and any(
-        other is not member and normalize_name(other.name) == normalize_name(details.name)
+        other is not member and is_same_name(other.name, details.name)
         for other in session.scalars(
             select(Member).filter_by(chapter_id=chapter_id, phone=details.phone)
         )

@@ -10,13 +10,29 @@ from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.members import Member, MemberSuppression
 
 HONORIFIC = re.compile(
-    r"\A(?:mr|mrs|ms|miss|dr|prof|adv|shri|smt|sau|shrimati|kumari|श्री|श्रीमती|सौ|कु|डॉ) (?=\S)"
+    r"\A(?:(?P<male>mr|shri|श्री)|(?P<female>mrs|ms|miss|smt|sau|shrimati|kumari|श्रीमती|सौ|कु)"
+    r"|dr|prof|adv|डॉ) (?=\S)"
 )
+
+
+def fold_name(name: str) -> str:
+    return " ".join(name.casefold().replace(".", " ").split())
 
 
 def normalize_name(name: str) -> str:
     """Return name without case, full stops or a leading honorific."""
-    return HONORIFIC.sub("", " ".join(name.casefold().replace(".", " ").split()))
+    return HONORIFIC.sub("", fold_name(name))
+
+
+def has_opposite_honorifics(name: str, other_name: str) -> bool:
+    """Mr Rao and Mrs Rao are two people, who often share a phone and an email."""
+    matches = (HONORIFIC.match(fold_name(text)) for text in (name, other_name))
+    return {match.lastgroup for match in matches if match} == {"male", "female"}
+
+
+def is_same_name(name: str, other_name: str) -> bool:
+    is_equal = normalize_name(name) == normalize_name(other_name)
+    return is_equal and not has_opposite_honorifics(name, other_name)
 
 
 def is_name_variant(name: str, other_name: str) -> bool:
@@ -25,7 +41,8 @@ def is_name_variant(name: str, other_name: str) -> bool:
         text.split() for text in sorted(map(normalize_name, (name, other_name)), key=len)
     )
     initials = [word[0] for word in long_words]
-    return set(short_words) <= {*long_words, *initials}
+    is_abbreviation = set(short_words) <= {*long_words, *initials}
+    return is_abbreviation and not has_opposite_honorifics(name, other_name)
 
 
 def hash_identities(salt: str, *, name: str, email: str | None, phone: str | None) -> set[str]:

@@ -4,6 +4,7 @@ Every submission creates its own row, and its private code reaches only that row
 membership link, which shows stored data, is sent to the phone by an admin.
 """
 
+from collections import defaultdict
 from collections.abc import Sequence
 from datetime import timedelta
 
@@ -12,7 +13,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import ConflictError
-from civic_transparency.features.members.identity import normalize_name
+from civic_transparency.features.members.identity import is_same_name
 from civic_transparency.features.members.schemas import JoinStatus
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.members import Member
@@ -48,6 +49,20 @@ def list_expired_requests(session: Session) -> Sequence[Member]:
     return session.scalars(select(Member).where(IS_UNVERIFIED, Member.requested_at <= cutoff)).all()
 
 
+def list_repeated_requests(session: Session, members: Sequence[Member]) -> list[Member]:
+    """Return the unanswered requests with the name and phone of an approved one of members."""
+    names_by_phone = defaultdict(list)
+    for member in members:
+        if member.status != "pending":
+            names_by_phone[member.phone].append(member.name)
+    statement = select(Member).filter_by(chapter_id=members[0].chapter_id).where(IS_UNVERIFIED)
+    return [
+        request
+        for request in session.scalars(statement)
+        if any(is_same_name(request.name, name) for name in names_by_phone[request.phone])
+    ]
+
+
 def require_unlisted(session: Session, member: Member) -> None:
     """Refuse to approve a member without an email if an approved one has their name and phone."""
     listed_names = session.scalars(
@@ -55,7 +70,7 @@ def require_unlisted(session: Session, member: Member) -> None:
         .filter_by(chapter_id=member.chapter_id, phone=member.phone)
         .where(Member.status != "pending")
     )
-    if normalize_name(member.name) in map(normalize_name, listed_names):
+    if any(is_same_name(member.name, name) for name in listed_names):
         raise ConflictError(
             f"{member.name} would be on the roster twice with the same number, so nobody was "
             "approved. Decline the extra request."

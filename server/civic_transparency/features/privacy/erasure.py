@@ -14,7 +14,10 @@ from civic_transparency.features.chapters.privacy import (
 from civic_transparency.features.community.privacy import erase_posts
 from civic_transparency.features.contact.privacy import erase_contact_messages
 from civic_transparency.features.events.privacy import erase_organizers, erase_rsvps, unlink_rsvps
-from civic_transparency.features.members.phone_requests import list_expired_requests
+from civic_transparency.features.members.phone_requests import (
+    list_expired_requests,
+    list_repeated_requests,
+)
 from civic_transparency.features.members.privacy import (
     clear_mistaken_join_dates,
     erase_join_codes,
@@ -51,6 +54,7 @@ def erase_members(
     erase_public_contact(session, members, emails=emails)
     erase_organizers(session, member_ids=member_ids)
     erase_rsvps(session, members, emails=emails)
+    erase_join_requests(session, list_repeated_requests(session, members))
     erase_posts(session, member_ids=member_ids)
     erase_rti_applications(session, settings, members, emails=emails)
     erase_email_records(session, chapter_id=members[0].chapter_id, emails=emails)

@@ -72,7 +72,9 @@ def test_request_takes_no_seat_at_a_limited_event(client, event, request_rsvp):
 
 
 @pytest.mark.parametrize(("name", "expected_count"), [("Smt. asha RAO", 1), ("Ravi Rao", 2)])
-def test_each_name_under_a_number_counts_once(database, open_event, request_rsvp, name, expected_count):
+def test_each_name_under_a_number_counts_once(
+    database, open_event, request_rsvp, name, expected_count
+):
     request_rsvp(open_event)
 
     request_rsvp(open_event, name=name)
@@ -146,7 +148,9 @@ def test_decline_erases_only_pending_requests(database, event, request_rsvp, dec
     assert set(list_phones(database)) == {"+919000000002", None}
 
 
-def test_removing_the_seat_limit_confirms_requests(chapter_admin_client, database, event, request_rsvp):
+def test_removing_the_seat_limit_confirms_requests(
+    chapter_admin_client, database, event, request_rsvp
+):
     request_rsvp(event)
 
     edit_event(chapter_admin_client, event, max_attendees=None).raise_for_status()
@@ -204,7 +208,9 @@ def test_cancellation_lists_only_the_people_without_mail(
 
     [notice] = list_notices(chapter_admin_client, event_path)
 
-    assert [(person["name"], person["phone"]) for person in notice["people"]] == [("Asha Rao", PHONE)]
+    assert [(person["name"], person["phone"]) for person in notice["people"]] == [
+        ("Asha Rao", PHONE)
+    ]
 
 
 def test_change_notice_has_the_new_location(chapter_admin_client, event, event_path, request_rsvp):
@@ -225,3 +231,11 @@ def test_promotion_without_mail_notifies_the_admin(client, database, event, chap
     assert [row.link_path for row in list_records(database, Notification)] == [
         f"/admin/chapter-dashboard/events/{event.id}?view=unreached"
     ]
+
+
+def test_spouses_with_one_number_count_twice(database, open_event, request_rsvp):
+    request_rsvp(open_event, name="Mr Rao")
+
+    request_rsvp(open_event, name="Mrs Rao")
+
+    assert [rsvp.name for rsvp in list_records(database, Rsvp)] == ["Mr Rao", "Mrs Rao"]

@@ -11,9 +11,10 @@ from tests.support.event_factories import create_rsvp
 from tests.support.factories import (
     create_event,
     create_member,
+    create_membership_secret,
     list_records,
 )
-from tests.support.member_factories import leave_chapter
+from tests.support.member_factories import leave_chapter, list_tables_containing
 
 
 @pytest.fixture
@@ -64,3 +65,14 @@ def test_retention_jobs_keep_figures_of_past_years(client, database, settings, m
     assert list_records(database, ContactMessage) == []
     assert list_records(database, Rsvp)[0].email is None
     assert get_past_years(client, cache_key="after") == expected_years != []
+
+
+def test_leaving_erases_a_repeated_phone_request(client, database, chapter):
+    details = {"name": "Meena Joshi", "phone": "+919000000007"}
+    code = create_membership_secret(database, create_member(database, chapter, **details))
+    form = details | {"has_consented": True}
+    client.post(f"/api/chapters/{chapter.slug}/join-requests", json=form).raise_for_status()
+
+    client.post("/api/membership/leave", json={"code": code}).raise_for_status()
+
+    assert list_tables_containing(database, "9000000007") == set()

@@ -16,7 +16,12 @@ from tests.support.event_factories import (
     get_admin_event_path,
     list_rsvp_statuses,
 )
-from tests.support.factories import create_event, create_member, list_records
+from tests.support.factories import (
+    create_event,
+    create_member,
+    create_membership_secret,
+    list_records,
+)
 from tests.support.member_factories import edit_member, remove_member
 
 
@@ -183,3 +188,24 @@ def test_erasure_clears_organizer(chapter_admin_client, database, chapter):
     remove_member(chapter_admin_client, member)
 
     assert list_records(database, Event)[0].organizer_member_id is None
+
+
+@pytest.fixture
+def unapproved_code(chapter_admin_client, database, chapter, event):
+    """The link of a join request under the name of an attendee whom an admin added later."""
+    member = create_member(database, chapter, name="Meena Joshi", status="pending")
+    url = f"/api/admin/chapters/{chapter.id}/events/{event.id}/attendees"
+    chapter_admin_client.post(url, json={"name": "Meena Joshi"}).raise_for_status()
+    return create_membership_secret(database, member)
+
+
+def test_unapproved_person_exports_no_rsvp_by_name(client, unapproved_code):
+    response = client.post("/api/membership/data", json={"code": unapproved_code})
+
+    assert response.json()["data"]["rsvps"] == []
+
+
+def test_unapproved_person_frees_no_seat_by_name(client, database, unapproved_code):
+    client.post("/api/membership/leave", json={"code": unapproved_code}).raise_for_status()
+
+    assert [rsvp.status for rsvp in list_records(database, Rsvp)] == ["confirmed"]

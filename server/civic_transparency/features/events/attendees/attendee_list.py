@@ -30,8 +30,6 @@ from civic_transparency.services.mail.outbox import enqueue_mail
 
 # Cancelled and erased RSVPs are anonymous rows, kept only for the counts.
 IS_LISTED = Rsvp.anonymized_at.is_(None)
-# Anyone can ask to join under any name, and must not obtain that person's RSVPs by doing so.
-IS_UNVERIFIED_MEMBER = (Member.status == "pending") & Member.email.is_(None)
 
 
 def select_attendees(event: Event, query: AttendeeQuery) -> Select[*tuple[Any, ...]]:
@@ -88,18 +86,15 @@ def add_attendee(session: Session, event: Event, *, name: str) -> Rsvp:
 
 def find_member_id_by_name(session: Session, event: Event, name: str) -> int | None:
     """If several members have name, an RSVP stays unlinked and erasure matches it by name."""
-    member_ids = list_member_ids_by_name(session, chapter_id=event.chapter_id, name=name)
-    return member_ids[0] if len(member_ids) == 1 else None
-
-
-def list_member_ids_by_name(session: Session, *, chapter_id: int, name: str) -> list[int]:
-    # Compared in Python, because SQLite folds only ASCII case.
     members = session.execute(
         select(Member.id, Member.name)
-        .filter_by(chapter_id=chapter_id)
-        .where(build_search_filter(Member.search_text, name), ~IS_UNVERIFIED_MEMBER)
+        .filter_by(chapter_id=event.chapter_id)
+        # Anyone can ask to join under any name, and must not obtain that person's RSVPs.
+        .where(build_search_filter(Member.search_text, name), Member.status != "pending")
     )
-    return [member.id for member in members if member.name.casefold() == name.casefold()]
+    # Compared in Python, because SQLite folds only ASCII case.
+    member_ids = [member.id for member in members if member.name.casefold() == name.casefold()]
+    return member_ids[0] if len(member_ids) == 1 else None
 
 
 def rename_attendee(session: Session, event: Event, rsvp: Rsvp, *, name: str) -> None:

@@ -12,7 +12,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.languages import get_language
 from civic_transparency.features.events.rsvps import seats
-from civic_transparency.features.members.identity import normalize_name
+from civic_transparency.features.members.identity import is_same_name
 from civic_transparency.models.codes import VerificationCode
 from civic_transparency.models.events import Event, Rsvp, RsvpStatus
 from civic_transparency.models.members import Member
@@ -56,8 +56,7 @@ def find_member_id(session: Session, event: Event, form: EmailOrPhoneForm) -> in
         .filter_by(chapter_id=event.chapter_id, phone=form.phone)
         .where(Member.status != "pending")
     )
-    name = normalize_name(form.name)
-    member_ids = [member.id for member in members if normalize_name(member.name) == name]
+    member_ids = [member.id for member in members if is_same_name(member.name, form.name)]
     return member_ids[0] if len(member_ids) == 1 else None
 
 
@@ -69,7 +68,7 @@ def find_same_person(session: Session, rsvp: Rsvp, *, statuses: list[RsvpStatus]
         .where((Rsvp.phone == rsvp.phone) | is_same_member, ~Rsvp.is_roster_check_in)
     )
     for candidate in candidates.all():
-        has_same_name = normalize_name(candidate.name) == normalize_name(rsvp.name)
+        has_same_name = is_same_name(candidate.name, rsvp.name)
         if has_same_name or (rsvp.member_id and candidate.member_id == rsvp.member_id):
             return candidate
     return None

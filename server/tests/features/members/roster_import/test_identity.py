@@ -1,6 +1,7 @@
 import pytest
 
-from civic_transparency.features.privacy.erasure import erase_member
+from civic_transparency.core.clock import get_current_time
+from civic_transparency.features.privacy.erasure import erase_members
 from civic_transparency.models.members import Member
 from civic_transparency.services.mail.preferences import is_opted_out, set_opt_out
 from tests.support.factories import create_member
@@ -12,9 +13,14 @@ PHONE = "+919000000001"
 HEADER = ["name", "email", "phone"]
 
 
-def erase_roster_member(database, member, *, has_left):
-    with database.begin_write() as session:
-        erase_member(session, session.get_one(Member, member.id), has_left=has_left)
+@pytest.fixture
+def erase_roster_member(database, settings):
+    def erase_member(member, *, has_left):
+        with database.begin_write() as session:
+            members = [session.get_one(Member, member.id)]
+            erase_members(session, settings, members, has_left=has_left)
+
+    return erase_member
 
 
 def opt_out(database, chapter):
@@ -44,6 +50,8 @@ def test_repeated_address_is_skipped_with_advice(preview_file):
         (["Asha", EMAIL, PHONE], ["Asha", "other@example.org", PHONE], "skipped"),
         (["Asha", EMAIL, "9.19E+11"], ["Asha", EMAIL, PHONE], "created"),
         (["Dr. Asha", "", PHONE], ["Asha", "", PHONE], "skipped"),
+        (["Mr. Rao", "", PHONE], ["Mrs. Rao", "", PHONE], "created"),
+        (["Shri R. Rao", EMAIL, PHONE], ["Smt. Rao", EMAIL, "9000000002"], "created"),
         (["Asha Rao", EMAIL, ""], ["A. Rao", EMAIL, PHONE], "skipped"),
         (["Asha Rao", EMAIL, PHONE], ["Ravi Rao", EMAIL, PHONE], "created"),
     ],
@@ -77,22 +85,24 @@ def test_member_of_another_chapter_is_created(preview_row, database, other_chapt
 @pytest.mark.parametrize(
     "values", [{"email": EMAIL.upper()}, {"email": "", "phone": "90000 00001"}]
 )
-def test_member_who_left_is_skipped(preview_row, database, chapter, values):
+def test_member_who_left_is_skipped(erase_roster_member, preview_row, database, chapter, values):
     member = create_member(database, chapter, email=EMAIL, phone=PHONE)
-    erase_roster_member(database, member, has_left=True)
+    erase_roster_member(member, has_left=True)
 
     assert preview_row(**values)["reason"].startswith("This person left the chapter")
 
 
-def test_removed_member_is_created_again(preview_row, database, chapter):
-    erase_roster_member(database, create_member(database, chapter, email=EMAIL), has_left=False)
+def test_removed_member_is_created_again(erase_roster_member, preview_row, database, chapter):
+    erase_roster_member(create_member(database, chapter, email=EMAIL), has_left=False)
 
     assert preview_row()["outcome"] == "created"
 
 
-def test_removed_member_who_opted_out_is_skipped(preview_row, database, chapter):
+def test_removed_member_who_opted_out_is_skipped(
+    erase_roster_member, preview_row, database, chapter
+):
     opt_out(database, chapter)
-    erase_roster_member(database, create_member(database, chapter, email=EMAIL), has_left=False)
+    erase_roster_member(create_member(database, chapter, email=EMAIL), has_left=False)
 
     assert preview_row()["outcome"] == "skipped"
 
@@ -120,23 +130,25 @@ def test_previous_identity_of_a_member_is_skipped(
 
 
 def test_previous_name_of_someone_who_left_is_skipped(
-    preview_file, chapter_admin_client, database, chapter
+    erase_roster_member, preview_file, chapter_admin_client, database, chapter
 ):
     member = create_member(database, chapter, name="Asha R", email=None, phone=PHONE)
     edit_member(chapter_admin_client, chapter, member, name="Asha Rao").raise_for_status()
-    erase_roster_member(database, member, has_left=True)
+    erase_roster_member(member, has_left=True)
 
     [row] = preview_file(build_csv([HEADER, ["Asha R", "", PHONE]]))["rows"]
 
     assert row["outcome"] == "skipped"
 
 
-def test_erasure_removes_a_previous_identity(chapter_admin_client, database, chapter):
+def test_erasure_removes_a_previous_identity(
+    erase_roster_member, chapter_admin_client, database, chapter
+):
     member = create_member(database, chapter, name="Zarina Q", email=None, phone=PHONE)
     changes = {"name": "Asha", "phone": "9000000002"}
     edit_member(chapter_admin_client, chapter, member, **changes).raise_for_status()
 
-    erase_roster_member(database, member, has_left=True)
+    erase_roster_member(member, has_left=True)
 
     assert list_tables_containing(database, "Zarina Q", PHONE) == set()
 
@@ -177,8 +189,17 @@ def test_same_name_with_another_contact_is_flagged(preview_row, database, chapte
     assert preview_row()["notes"][0].startswith("Possible duplicate: Smt. Asha Rao")
 
 
-def test_member_who_left_is_skipped_under_another_honorific(preview_row, database, chapter):
+def test_member_who_left_is_skipped_under_another_honorific(
+    erase_roster_member, preview_row, database, chapter
+):
     member = create_member(database, chapter, name="Smt. Asha Rao", email=None, phone=PHONE)
-    erase_roster_member(database, member, has_left=True)
+    erase_roster_member(member, has_left=True)
 
     assert preview_row(email="", phone=PHONE)["outcome"] == "skipped"
+
+
+def test_row_is_not_merged_into_a_join_request_with_another_email(preview_row, database, chapter):
+    request = {"status": "pending", "requested_at": get_current_time(), "email": "x@example.org"}
+    create_member(database, chapter, name="Asha Rao", phone=PHONE, **request)
+
+    assert preview_row(phone=PHONE)["outcome"] == "created"
