@@ -1,4 +1,6 @@
+import { t } from '@lingui/core/macro'
 import { BarChartPanel } from '@/components/ui/BarChartPanel'
+import { getStateLabel } from '@/lib/states'
 import type { Schemas } from '@/types/schemas'
 import type { CountName } from './figures'
 
@@ -7,18 +9,21 @@ export default function TransparencyCharts({ report }: { report: Schemas['Transp
     report.years.map((figures) => ({ label: String(figures.year), value: figures[name] }))
   return (
     <div className="grid grid-cols-1 gap-4 md:grid-cols-2">
-      <BarChartPanel title="Members joined by year" points={listYearPoints('members_joined')} />
-      <BarChartPanel title="Attendance by year" points={listYearPoints('attendance')} />
+      <BarChartPanel title={t`Members joined by year`} points={listYearPoints('members_joined')} />
+      <BarChartPanel title={t`Attendance by year`} points={listYearPoints('attendance')} />
       <BarChartPanel
-        title="Chapters by state"
+        title={t`Chapters by state`}
         layout="rows"
-        points={report.states.map(({ state, chapters }) => ({ label: state, value: chapters }))}
+        points={report.states.map(({ state, chapters }) => ({
+          label: getStateLabel(state),
+          value: chapters,
+        }))}
       />
       <BarChartPanel
-        title="Members by state"
+        title={t`Members by state`}
         layout="rows"
         points={report.states
-          .map(({ state, members }) => ({ label: state, value: members }))
+          .map(({ state, members }) => ({ label: getStateLabel(state), value: members }))
           .sort((first, second) => second.value - first.value)}
       />
     </div>

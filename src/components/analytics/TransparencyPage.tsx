@@ -1,3 +1,6 @@
+import { i18n } from '@lingui/core'
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import {
   CalendarCheck,
   FileText,
@@ -37,52 +40,61 @@ const TransparencyCharts = createLazyComponent(() => import('./TransparencyChart
 
 type ReportProps = { report: Schemas['TransparencyReport'] }
 
-const YEAR_COLUMNS: Column<YearFigures>[] = [
-  { header: 'Year', renderCell: (figures) => figures.year },
-  ...YEARLY_COUNTS.map(({ name, label }) => ({
-    header: label,
-    isNumeric: true,
-    renderCell: (figures: YearFigures) => formatNumber(figures[name]),
-  })),
-  {
-    header: JOIN_ANSWER_LABEL,
-    isNumeric: true,
-    renderCell: (figures) => formatHours(figures.median_join_answer_hours),
-  },
-]
+function listYearColumns(): Column<YearFigures>[] {
+  return [
+    { header: t`Year`, renderCell: (figures) => figures.year },
+    ...YEARLY_COUNTS.map(({ name, label }) => ({
+      header: i18n._(label),
+      isNumeric: true,
+      renderCell: (figures: YearFigures) => formatNumber(figures[name]),
+    })),
+    {
+      header: i18n._(JOIN_ANSWER_LABEL),
+      isNumeric: true,
+      renderCell: (figures) => formatHours(figures.median_join_answer_hours),
+    },
+  ]
+}
 
-const WITHDRAWAL_COLUMNS: Column<Schemas['WithdrawnReportEntry']>[] = [
-  {
-    header: 'Notice',
-    renderCell: ({ report_id }) => (
-      <Link to={`/reports/${report_id}`} className="text-link">
-        Report {report_id}
-      </Link>
-    ),
-  },
-  { header: 'Chapter', renderCell: (withdrawal) => withdrawal.chapter_name },
-  { header: 'Withdrawn', renderCell: (withdrawal) => formatDate(withdrawal.withdrawn_at) },
-  { header: 'Reason', renderCell: (withdrawal) => withdrawal.reason },
-]
+function listWithdrawalColumns(): Column<Schemas['WithdrawnReportEntry']>[] {
+  return [
+    {
+      header: t`Notice`,
+      renderCell: ({ report_id: reportId }) => (
+        <Link to={`/reports/${reportId}`} className="text-link">
+          <Trans>Report {reportId}</Trans>
+        </Link>
+      ),
+    },
+    { header: t`Chapter`, renderCell: (withdrawal) => withdrawal.chapter_name },
+    { header: t`Withdrawn`, renderCell: (withdrawal) => formatDate(withdrawal.withdrawn_at) },
+    { header: t`Reason`, renderCell: (withdrawal) => withdrawal.reason },
+  ]
+}
 
 export default function TransparencyPage() {
   const reportQuery = useTransparencyReport()
   return (
     <>
       <PageHeader
-        label="Our own figures"
-        title="Transparency Report"
-        description="Every figure here is counted from our records as you open the page. Only an event’s headcount is typed in."
+        label={t`Our own figures`}
+        title={t`Transparency Report`}
+        description={t`Every figure here is counted from our records as you open the page. Only an event’s headcount is typed in.`}
       />
       <PageBody className="gap-12">
         <QueryResult query={reportQuery} skeleton={<Skeleton className="h-screen" />}>
           {(report) => <ReportFigures report={report} />}
         </QueryResult>
         <Section
-          title="What each figure means"
-          description="Years run from January to December, in IST."
+          title={t`What each figure means`}
+          description={t`Years run from January to December, in IST.`}
         >
-          <DefinitionList definitions={DEFINITIONS} />
+          <DefinitionList
+            definitions={DEFINITIONS.map(({ label, definition }) => ({
+              label: i18n._(label),
+              definition: i18n._(definition),
+            }))}
+          />
         </Section>
       </PageBody>
     </>
@@ -94,7 +106,7 @@ function ReportFigures({ report }: ReportProps) {
     <>
       <Totals report={report} />
       <Section
-        title="Year by year"
+        title={t`Year by year`}
         actions={
           <>
             <DownloadLink href="/api/transparency.csv" fileName="transparency.csv" label="CSV" />
@@ -103,8 +115,8 @@ function ReportFigures({ report }: ReportProps) {
         }
       >
         <DataTable
-          caption="Figures by year"
-          columns={YEAR_COLUMNS}
+          caption={t`Figures by year`}
+          columns={listYearColumns()}
           rows={[...report.years].reverse()}
           getRowKey={(figures) => figures.year}
         />
@@ -113,23 +125,25 @@ function ReportFigures({ report }: ReportProps) {
         <TransparencyCharts report={report} />
       </Suspense>
       <Section
-        title="RTI requests"
-        description="All years together. Only published requests are counted."
+        title={t`RTI requests`}
+        description={t`All years together. Only published requests are counted.`}
         actions={
           <Link to="/rti/scoreboard" className="text-link py-2 text-sm">
-            See the scoreboard
+            <Trans>See the scoreboard</Trans>
           </Link>
         }
       >
         <RtiTotals />
       </Section>
-      <Section title="Withdrawn reports">
+      <Section title={t`Withdrawn reports`}>
         {report.withdrawals.length === 0 ? (
-          <p className="text-muted">No report has been withdrawn.</p>
+          <p className="text-muted">
+            <Trans>No report has been withdrawn.</Trans>
+          </p>
         ) : (
           <DataTable
-            caption="Withdrawn reports"
-            columns={WITHDRAWAL_COLUMNS}
+            caption={t`Withdrawn reports`}
+            columns={listWithdrawalColumns()}
             rows={report.withdrawals}
             getRowKey={(withdrawal) => withdrawal.report_id}
           />
@@ -147,15 +161,15 @@ function Totals({ report }: ReportProps) {
   return (
     <StatRow
       stats={[
-        { label: 'Chapters', value: sumStates('chapters'), icon: MapPin },
-        { label: 'Members', value: sumStates('members'), icon: Users },
-        { label: 'Events held', value: sumYears('events_held'), icon: CalendarCheck },
-        { label: 'Attendance', value: sumYears('attendance'), icon: UserCheck },
-        { label: 'Reports published', value: sumYears('reports_published'), icon: FileText },
-        { label: 'Reports corrected', value: sumYears('reports_corrected'), icon: PencilLine },
-        { label: 'Reports withdrawn', value: sumYears('reports_withdrawn'), icon: FileX },
+        { label: t`Chapters`, value: sumStates('chapters'), icon: MapPin },
+        { label: t`Members`, value: sumStates('members'), icon: Users },
+        { label: t`Events held`, value: sumYears('events_held'), icon: CalendarCheck },
+        { label: t`Attendance`, value: sumYears('attendance'), icon: UserCheck },
+        { label: t`Reports published`, value: sumYears('reports_published'), icon: FileText },
+        { label: t`Reports corrected`, value: sumYears('reports_corrected'), icon: PencilLine },
+        { label: t`Reports withdrawn`, value: sumYears('reports_withdrawn'), icon: FileX },
         {
-          label: 'Join requests answered in',
+          label: t`Join requests answered in`,
           value: formatHours(report.median_join_answer_hours),
           icon: Timer,
         },

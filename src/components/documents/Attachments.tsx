@@ -1,3 +1,4 @@
+import { Trans } from '@lingui/react/macro'
 import { Table2 } from 'lucide-react'
 import type { ReactNode } from 'react'
 import { Badge } from '@/components/ui/Badge'
@@ -25,7 +26,11 @@ export function Attachments({ files }: { files: PublicFile[] }) {
     if (kind === 'photo') return <PageImage file={file} number={1} />
     if (kind === 'pdf') {
       if (file.page_count) return <PdfPages file={file} pageCount={file.page_count} />
-      return <p className="text-muted">This file cannot be shown here. Download it to read it.</p>
+      return (
+        <p className="text-muted">
+          <Trans>This file cannot be shown here. Download it to read it.</Trans>
+        </p>
+      )
     }
     if (file === (linkedTable ?? tables[0])) {
       return (
@@ -42,7 +47,7 @@ export function Attachments({ files }: { files: PublicFile[] }) {
         className="self-start"
         onClick={() => setFilters({ ...DEFAULT_TABLE_STATE, file: String(file.id) })}
       >
-        <Table2 aria-hidden /> Open as a table
+        <Table2 aria-hidden /> <Trans>Open as a table</Trans>
       </Button>
     )
   }
@@ -65,7 +70,12 @@ function Attachment({ file, children }: { file: PublicFile; children: ReactNode 
     <section ref={ref} id={anchor} className="flex min-w-0 flex-col gap-3">
       <header className="border-t-2 border-deep pt-3">
         <h3 className="text-lg wrap-anywhere">
-          {file.name} {file.is_redacted && <Badge tone="info">Redacted</Badge>}
+          {file.name}{' '}
+          {file.is_redacted && (
+            <Badge tone="info">
+              <Trans>Redacted</Trans>
+            </Badge>
+          )}
         </h3>
         {file.description && <p className="mt-1 text-muted">{file.description}</p>}
       </header>

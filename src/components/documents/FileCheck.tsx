@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useMutation } from '@tanstack/react-query'
 import { FilePicker } from '@/components/ui/FilePicker'
 import { Notice } from '@/components/ui/Notice'
@@ -15,21 +17,23 @@ export function FileCheck({ file }: { file: PublicFile }) {
   const copyName = check.variables?.name
   return (
     <>
-      <FilePicker label="Check a copy" size="small" onPick={(copy) => check.mutate(copy)} />
-      <p className="w-full text-muted">The check happens on your device: nothing is uploaded.</p>
+      <FilePicker label={t`Check a copy`} size="small" onPick={(copy) => check.mutate(copy)} />
+      <p className="w-full text-muted">
+        <Trans>The check happens on your device: nothing is uploaded.</Trans>
+      </p>
       {check.data === true && (
-        <Notice tone="success" title="Your copy matches" className="w-full">
-          {copyName} has the same SHA-256 as the published file.
+        <Notice tone="success" title={t`Your copy matches`} className="w-full">
+          <Trans>{copyName} has the same SHA-256 as the published file.</Trans>
         </Notice>
       )}
       {check.data === false && (
-        <Notice tone="danger" title="Your copy does not match" className="w-full">
-          {copyName} is a different file, or it has been changed.
+        <Notice tone="danger" title={t`Your copy does not match`} className="w-full">
+          <Trans>{copyName} is a different file, or it has been changed.</Trans>
         </Notice>
       )}
       {check.isError && (
-        <Notice tone="danger" title="Your copy could not be checked" className="w-full">
-          Pick it again, or try another browser.
+        <Notice tone="danger" title={t`Your copy could not be checked`} className="w-full">
+          <Trans>Pick it again, or try another browser.</Trans>
         </Notice>
       )}
     </>

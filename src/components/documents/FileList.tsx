@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import type { ReactNode } from 'react'
 import type { PublicFile } from '@/lib/api/documents'
 import { formatFileSize } from '@/lib/fileSize'
@@ -25,8 +27,12 @@ export function FileList({ files, withdrawals = [], renderActions, renderCheck }
           </p>
           <div className="mt-2 flex flex-wrap gap-2 print:hidden">{renderActions(file)}</div>
           <details className="mt-1 print:hidden">
-            <summary className="cursor-pointer py-2 font-semibold text-action">Verify</summary>
-            <p className="text-muted">The SHA-256 changes if even one byte of the file does.</p>
+            <summary className="cursor-pointer py-2 font-semibold text-action">
+              <Trans>Verify</Trans>
+            </summary>
+            <p className="text-muted">
+              <Trans>The SHA-256 changes if even one byte of the file does.</Trans>
+            </p>
             <p className="mt-2 font-mono text-xs leading-5 break-all select-all">{file.sha256}</p>
             <div className="mt-3 flex flex-wrap gap-2 empty:hidden">{renderCheck?.(file)}</div>
           </details>
@@ -35,10 +41,15 @@ export function FileList({ files, withdrawals = [], renderActions, renderCheck }
       ))}
       {withdrawals.map(({ withdrawn_at, reason }, index) => (
         <li key={`withdrawal-${index}`}>
-          <p className="font-semibold">A file was withdrawn on {formatDate(withdrawn_at)}</p>
+          <p className="font-semibold">{describeWithdrawal(withdrawn_at)}</p>
           <p className="mt-1 text-muted">{reason}</p>
         </li>
       ))}
     </ul>
   )
+}
+
+function describeWithdrawal(withdrawnAt: string): string {
+  const date = formatDate(withdrawnAt)
+  return t`A file was withdrawn on ${date}`
 }

@@ -1,8 +1,10 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useState } from 'react'
 import { Button } from '@/components/ui/Button'
 import type { PublicFile } from '@/lib/api/documents'
 import { cn } from '@/lib/cn'
-import { getFileKind } from './fileLinks'
+import { describePage, getFileKind } from './fileLinks'
 
 /** One page of a PDF, or a photo. It loads when it nears the viewport, and links to a larger one. */
 export function PageImage({ file, number }: { file: PublicFile; number: number }) {
@@ -12,18 +14,18 @@ export function PageImage({ file, number }: { file: PublicFile; number: number }
   if (status === 'failed') {
     return (
       <div role="alert" className="flex flex-col items-center gap-3 border bg-panel p-8 text-sm">
-        This picture could not be loaded. Try again, or download the file.
+        <Trans>This picture could not be loaded. Try again, or download the file.</Trans>
         <Button variant="secondary" size="small" onClick={() => setStatus('loading')}>
-          Try again
+          <Trans>Try again</Trans>
         </Button>
       </div>
     )
   }
   return (
-    <a href={`${url}?size=large`} title="Enlarge" className="block cursor-zoom-in">
+    <a href={`${url}?size=large`} title={t`Enlarge`} className="block cursor-zoom-in">
       <img
         src={url}
-        alt={isPhoto ? file.description || file.name : `Page ${number} of ${file.name}`}
+        alt={isPhoto ? file.description || file.name : describePage(file, number)}
         loading="lazy"
         // These reserve the usual shape until the picture's own is known.
         width={1000}

@@ -1,10 +1,11 @@
+import { plural } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Link2 } from 'lucide-react'
 import { useState } from 'react'
 import { useLocation } from 'react-router-dom'
 import { Button } from '@/components/ui/Button'
 import { Link } from '@/components/ui/Link'
 import type { PublicFile } from '@/lib/api/documents'
-import { formatNumber } from '@/lib/format'
 import { buildAnchor } from './fileLinks'
 import { PageImage } from './PageImage'
 import { useLinkedElement } from './useLinkedElement'
@@ -26,7 +27,7 @@ export function PdfPages({ file, pageCount }: { file: PublicFile; pageCount: num
       ))}
       {!isExpanded && (
         <Button variant="secondary" className="self-start" onClick={() => setIsExpanded(true)}>
-          Show all {formatNumber(pageCount)} pages
+          {plural(pageCount, { other: 'Show all # pages' })}
         </Button>
       )}
     </>
@@ -46,7 +47,10 @@ function PdfPage(props: { file: PublicFile; number: number; pageCount: number })
           replace
           className="text-link inline-flex min-h-9 items-center gap-1.5 text-sm"
         >
-          <Link2 aria-hidden size={16} /> Page {number} of {pageCount}
+          <Link2 aria-hidden size={16} />{' '}
+          <Trans>
+            Page {number} of {pageCount}
+          </Trans>
         </Link>
       </figcaption>
       <PageImage file={file} number={number} />

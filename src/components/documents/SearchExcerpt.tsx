@@ -1,7 +1,7 @@
 import { Paperclip } from 'lucide-react'
 import { Link } from '@/components/ui/Link'
 import type { Schemas } from '@/types/schemas'
-import { buildFileLocation, getFileKind } from './fileLinks'
+import { buildFileLocation, describePage, getFileKind } from './fileLinks'
 
 /** Why a search found the record at path, with a link to the page of the attachment, if any. */
 export function SearchExcerpt(props: { excerpt: Schemas['SearchExcerpt']; path: string }) {
@@ -25,9 +25,7 @@ export function SearchExcerpt(props: { excerpt: Schemas['SearchExcerpt']; path: 
           className="text-link relative z-10 mt-1 flex items-center gap-1.5 py-1.5"
         >
           <Paperclip aria-hidden size={16} className="shrink-0" />
-          {page_number && getFileKind(file) === 'pdf'
-            ? `Page ${page_number} of ${file.name}`
-            : file.name}
+          {page_number && getFileKind(file) === 'pdf' ? describePage(file, page_number) : file.name}
         </Link>
       )}
     </div>

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useSearchParams } from 'react-router-dom'
 import { Link } from '@/components/ui/Link'
 import { RichText } from '@/components/ui/RichText'
@@ -28,7 +30,11 @@ function PlacedFile({ figureHtml, files }: { figureHtml: string; files: PublicFi
   const { pathname, searchParams } = new URL(figure?.dataset.placement ?? '', window.origin)
   const file = files.find(({ id }) => pathname === `/files/${id}`)
   if (!file) {
-    return <p className="border p-4 text-muted">A file that was shown here has been withdrawn.</p>
+    return (
+      <p className="border p-4 text-muted">
+        <Trans>A file that was shown here has been withdrawn.</Trans>
+      </p>
+    )
   }
 
   const kind = getFileKind(file)
@@ -49,7 +55,7 @@ function PlacedFile({ figureHtml, files }: { figureHtml: string; files: PublicFi
       <figcaption className="text-sm text-muted">
         {figure?.textContent || file.description}{' '}
         <Link to={{ search: String(linkParams), hash }} className="text-link print:hidden">
-          {kind === 'table' ? 'Explore this table' : 'See the attachment'}
+          {kind === 'table' ? t`Explore this table` : t`See the attachment`}
         </Link>
       </figcaption>
     </figure>

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import type { PublicFile } from '@/lib/api/documents'
 
 export function getFileKind({ media_type }: PublicFile): 'pdf' | 'photo' | 'table' {
@@ -14,4 +15,8 @@ export function buildAnchor(fileId: number, pageNumber?: number): string {
 export function buildFileLocation(file: PublicFile, number: number | null): string {
   if (getFileKind(file) !== 'table') return `#${buildAnchor(file.id, number ?? undefined)}`
   return `?file=${file.id}&sheet=${number ?? 1}#${buildAnchor(file.id)}`
+}
+
+export function describePage({ name: fileName }: PublicFile, number: number): string {
+  return t`Page ${number} of ${fileName}`
 }

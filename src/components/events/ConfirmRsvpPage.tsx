@@ -4,7 +4,7 @@ import { LinkActionPage } from '@/components/layout/LinkActionPage'
 import { FactList } from '@/components/ui/FactList'
 import { Notice } from '@/components/ui/Notice'
 import { useConfirmRsvp, useRsvpLinkPreview, type RsvpLinkPreview } from '@/lib/api/events'
-import { MAIL_DELAYED_MESSAGE } from '@/lib/mailReceipt'
+import { getMailDelayedMessage } from '@/lib/mailReceipt'
 import type { Schemas } from '@/types/schemas'
 import { AddToCalendarLink } from './AddToCalendarLink'
 import { describeWaitlistPosition } from './eventText'
@@ -23,7 +23,7 @@ export default function ConfirmRsvpPage() {
         <LinkedEvent event={preview}>
           {rsvp ? <RsvpNotice rsvp={rsvp} /> : <CancelledRsvpNotice />}
           {confirmation.data?.is_mail_delayed && (
-            <Notice tone="warning">{MAIL_DELAYED_MESSAGE}</Notice>
+            <Notice tone="warning">{getMailDelayedMessage()}</Notice>
           )}
         </LinkedEvent>
         {rsvp?.status === 'confirmed' && (

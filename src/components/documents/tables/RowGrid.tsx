@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { ArrowDown, ArrowUp, ChevronsUpDown } from 'lucide-react'
 import type { TableQuery, TableView } from '@/lib/api/documents'
 import { cn } from '@/lib/cn'
@@ -10,7 +11,7 @@ type RowGridProps = { view: TableView; query: TableQuery; onSort?: (index: numbe
 export function RowGrid({ view: { layout, rows }, query, onSort }: RowGridProps) {
   const getAlignment = (index: number) => layout.columns[index]?.is_numeric && 'text-right'
   return (
-    <div role="group" aria-label="Table" tabIndex={0} className="overflow-x-auto border">
+    <div role="group" aria-label={t`Table`} tabIndex={0} className="overflow-x-auto border">
       <table className="w-full text-left text-sm tabular-nums">
         <thead className="bg-panel">
           <tr>

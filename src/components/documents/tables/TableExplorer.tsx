@@ -1,10 +1,11 @@
+import { plural, t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Button } from '@/components/ui/Button'
 import { Notice } from '@/components/ui/Notice'
 import { Pagination } from '@/components/ui/Pagination'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { ResultBar } from '@/components/ui/ResultBar'
 import { useFileTable, type TableSource } from '@/lib/api/documents'
-import { formatCount } from '@/lib/format'
 import { RowGrid } from './RowGrid'
 import { TableFilters } from './TableFilters'
 import {
@@ -37,20 +38,26 @@ export function TableExplorer({ source, state, onChange }: TableExplorerProps) {
           <>
             <TableFilters view={view} state={state} onChange={onChange} />
             {view.layout.is_too_large ? (
-              <Notice title="This sheet has more than 50,000 rows">Download it to read it.</Notice>
+              <Notice title={t`This sheet has more than 50,000 rows`}>
+                <Trans>Download it to read it.</Trans>
+              </Notice>
             ) : (
               <>
                 {state.label && !state.amount && (
-                  <Notice>Choose an amount column to see the chart.</Notice>
+                  <Notice>
+                    <Trans>Choose an amount column to see the chart.</Trans>
+                  </Notice>
                 )}
                 <TotalsChart view={view} query={query} />
                 <p className="text-sm whitespace-pre-line text-muted empty:hidden">
                   {view.layout.notes.join('\n')}
                 </p>
-                <ResultBar summary={formatCount(view.rows.total_count, 'row')} />
+                <ResultBar summary={formatRowCount(view.rows.total_count)} />
                 {view.rows.total_count > 0 && <RowGrid view={view} query={query} onSort={sortBy} />}
                 {view.rows.total_count === 0 && state.search && (
-                  <p className="border p-5 text-muted">No row matches. Try fewer words.</p>
+                  <p className="border p-5 text-muted">
+                    <Trans>No row matches. Try fewer words.</Trans>
+                  </p>
                 )}
                 <Pagination
                   isPlaceholder={tableQuery.isPlaceholderData}
@@ -66,9 +73,13 @@ export function TableExplorer({ source, state, onChange }: TableExplorerProps) {
       </QueryResult>
       {tableQuery.isError && state !== DEFAULT_TABLE_STATE && (
         <Button variant="secondary" onClick={() => onChange(DEFAULT_TABLE_STATE)}>
-          Show the whole table
+          <Trans>Show the whole table</Trans>
         </Button>
       )}
     </div>
   )
+}
+
+function formatRowCount(count: number): string {
+  return plural(count, { one: '# row', other: '# rows' })
 }

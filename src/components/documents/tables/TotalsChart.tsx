@@ -1,6 +1,7 @@
+import { plural, t } from '@lingui/core/macro'
 import type { TableQuery, TableView } from '@/lib/api/documents'
 import { cn } from '@/lib/cn'
-import { formatCount, formatNumber } from '@/lib/format'
+import { formatNumber } from '@/lib/format'
 import { formatAmount, formatExactAmount } from './amounts'
 
 /** The sum of a column, and a bar for each label. The bars are plain elements, to load quickly. */
@@ -12,35 +13,41 @@ export function TotalsChart({ view, query }: { view: TableView; query: TableQuer
   const { overall, remainder, total_row_count } = totals
   const isUnitUnknown = layout.has_unit_note && column.multiplier === 1
   const formatValue = isUnitUnknown ? formatExactAmount : formatAmount
-  const bars = [...totals.labels, ...(remainder ? [{ ...remainder, label: 'All others' }] : [])]
+  const bars = [...totals.labels, ...(remainder ? [{ ...remainder, label: t`All others` }] : [])]
   const maxAmount = Math.max(...bars.map(({ amount }) => Math.abs(amount ?? 0))) || 1
+  const heading = column.label
+  const { search } = query
+  const sum = overall.amount !== null && formatExactAmount(overall.amount)
+  const addedCount = formatNumber(overall.number_count)
+  const skippedCount = formatNumber(overall.non_number_count)
+  const totalRowCount = formatNumber(total_row_count)
+  const multiplier = formatNumber(column.multiplier)
+  const unitNote = layout.notes.join(' ')
   const remarks = [
-    query.search && `Only rows that match “${query.search}” are counted.`,
-    overall.amount !== null && `Sum: ${formatExactAmount(overall.amount)}.`,
-    `Cells added: ${formatNumber(overall.number_count)}.`,
-    overall.non_number_count > 0 &&
-      `Cells that are empty or not a number: ${formatNumber(overall.non_number_count)}.`,
-    total_row_count > 0 && `The file’s own total rows, left out: ${formatNumber(total_row_count)}.`,
-    column.multiplier > 1 &&
-      `Each figure is multiplied by ${formatNumber(column.multiplier)}, as its heading says.`,
-    isUnitUnknown && `Figures are in the file’s own unit: “${layout.notes.join(' ')}”.`,
+    search && t`Only rows that match “${search}” are counted.`,
+    sum && t`Sum: ${sum}.`,
+    t`Cells added: ${addedCount}.`,
+    overall.non_number_count > 0 && t`Cells that are empty or not a number: ${skippedCount}.`,
+    total_row_count > 0 && t`The file’s own total rows, left out: ${totalRowCount}.`,
+    column.multiplier > 1 && t`Each figure is multiplied by ${multiplier}, as its heading says.`,
+    isUnitUnknown && t`Figures are in the file’s own unit: “${unitNote}”.`,
   ]
   return (
-    <div role="group" aria-label="Totals" className="border text-sm">
+    <div role="group" aria-label={t`Totals`} className="border text-sm">
       <div className="p-4">
-        <p className="caption text-muted">Total of {column.label}</p>
+        <p className="caption text-muted">{t`Total of ${heading}`}</p>
         <p className="mt-1 font-heading text-3xl font-bold tabular-nums">
-          {overall.amount === null ? 'No numbers' : formatValue(overall.amount)}
+          {overall.amount === null ? t`No numbers` : formatValue(overall.amount)}
         </p>
         <p className="mt-1 text-muted">{remarks.filter(Boolean).join(' ')}</p>
       </div>
       <ul className="flex flex-col gap-3 border-t p-4 empty:hidden">
-        {bars.map(({ label, amount, non_number_count }, index) => (
+        {bars.map(({ label, amount, non_number_count: count }, index) => (
           <li key={index}>
             <p className="flex justify-between gap-4">
-              <span className="min-w-0 wrap-anywhere">{label || 'No label'}</span>{' '}
+              <span className="min-w-0 wrap-anywhere">{label || t`No label`}</span>{' '}
               <span className="shrink-0 font-semibold tabular-nums">
-                {amount === null ? 'No numbers' : formatValue(amount)}
+                {amount === null ? t`No numbers` : formatValue(amount)}
               </span>
             </p>
             {amount !== null && (
@@ -52,9 +59,9 @@ export function TotalsChart({ view, query }: { view: TableView; query: TableQuer
                 style={{ width: `${(100 * Math.abs(amount)) / maxAmount}%` }}
               />
             )}
-            {non_number_count > 0 && (
+            {count > 0 && (
               <p className="mt-1 text-xs text-muted">
-                {formatCount(non_number_count, 'cell is not a number', 'cells are not numbers')}
+                {plural(count, { one: '# cell is not a number', other: '# cells are not numbers' })}
               </p>
             )}
           </li>
