@@ -10,5 +10,6 @@
   </head>
   <body>
     <div id="root"></div>
+    <!--page-data-->
   </body>
 </html>

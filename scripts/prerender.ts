@@ -40,7 +40,9 @@ function buildDocument(page: RenderedPage): string {
   const preloadTags = [...collectChunkFiles([catalogKey, ...page.moduleNames.map(findChunkKey)])]
     .filter((file) => !template.includes(file))
     .map((file) => `<link rel="modulepreload" crossorigin href="/${file}">`)
-  for (const dataUrl of page.preloads ?? []) {
+  for (const apiPath of page.preloads ?? []) {
+    // A preload cannot set Accept-Language.
+    const dataUrl = `${apiPath}${apiPath.includes('?') ? '&' : '?'}lang=${page.language}`
     preloadTags.push(
       `<link rel="preload" as="fetch" crossorigin="use-credentials" href="${dataUrl}">`,
     )
@@ -64,6 +66,7 @@ const manifest = (await renderPages()).map((page, index) => {
     description: page.description,
     is_in_sitemap: page.isInSitemap,
     record_type: page.recordType,
+    page_slug: page.pageSlug,
   }
 })
 writeFileSync('dist/pages/manifest.json', JSON.stringify(manifest, null, 2))

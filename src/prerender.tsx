@@ -14,7 +14,7 @@ import { getLanguage } from '@/lib/language'
 import { buildRoutes } from '@/router'
 import type { Page } from '@/types/routes'
 
-export type RenderedPage = Pick<Page, 'preloads' | 'isInSitemap' | 'recordType'> & {
+export type RenderedPage = Pick<Page, 'preloads' | 'isInSitemap' | 'recordType' | 'pageSlug'> & {
   /** The route's pattern, such as "/events/:eventId". */
   routePath: string
   language: Language

@@ -17,15 +17,15 @@ export const PUBLIC_PAGES: Page[] = [
     load: () => import('@/components/site/HowItWorksPage'),
     isInSitemap: true,
   },
-  { path: 'about', load: () => import('@/components/site/AboutPage'), isInSitemap: true },
+  { path: 'about', load: () => import('@/components/site/AboutPage'), isInSitemap: true, pageSlug: 'about' },
   { path: 'help', load: () => import('@/components/site/HelpPage'), isInSitemap: true },
   { path: 'data', load: () => import('@/components/site/DataPage'), isInSitemap: true },
-  { path: 'privacy', load: () => import('@/components/privacy/PrivacyPage'), isInSitemap: true },
-  { path: 'terms', load: () => import('@/components/site/TermsPage'), isInSitemap: true },
+  { path: 'privacy', load: () => import('@/components/privacy/PrivacyPage'), isInSitemap: true, pageSlug: 'privacy' },
+  { path: 'terms', load: () => import('@/components/site/TermsPage'), isInSitemap: true, pageSlug: 'terms' },
   {
     path: 'code-of-conduct',
     load: () => import('@/components/site/CodeOfConductPage'),
-    isInSitemap: true,
+    isInSitemap: true, pageSlug: 'code-of-conduct',
   },
   {
     path: 'chapters',
@@ -38,7 +38,6 @@ export const PUBLIC_PAGES: Page[] = [
         load: () => import('@/components/chapters/ChapterPage'),
         isInSitemap: true,
         recordType: 'chapter',
-        preloads: ['/api/chapters', '/api/site'],
       },
       { path: ':slug/poster', load: () => import('@/components/chapters/ChapterPosterPage') },
     ],
@@ -46,7 +45,7 @@ export const PUBLIC_PAGES: Page[] = [
   {
     path: 'events',
     load: () => import('@/components/events/EventsPage'),
-    isInSitemap: true,
+    isInSitemap: true, preloads: ['/api/events?period=upcoming&page=1&page_size=12'],
     subpages: [
       {
         path: ':eventId',
@@ -60,7 +59,7 @@ export const PUBLIC_PAGES: Page[] = [
   {
     path: 'reports',
     load: () => import('@/components/reports/ReportsPage'),
-    isInSitemap: true,
+    isInSitemap: true, preloads: ['/api/reports?page=1&page_size=24'],
     subpages: [
       {
         path: ':reportId',
@@ -88,12 +87,12 @@ export const PUBLIC_PAGES: Page[] = [
       {
         path: 'scoreboard',
         load: () => import('@/components/rti/scoreboard/ScoreboardPage'),
-        isInSitemap: true,
+        isInSitemap: true, preloads: ['/api/rti/scoreboard?group=authority&page=1'],
       },
       {
         path: 'requests',
         load: () => import('@/components/rti/requests/PublicRequestsPage'),
-        isInSitemap: true,
+        isInSitemap: true, preloads: ['/api/rti/requests?page=1'],
       },
       {
         path: 'requests/:requestId',
@@ -112,7 +111,7 @@ export const PUBLIC_PAGES: Page[] = [
   {
     path: 'community',
     load: () => import('@/components/community/CommunityPage'),
-    isInSitemap: true,
+    isInSitemap: true, preloads: ['/api/community/activity', '/api/community/posts?page=1'],
   },
   { path: 'contact', load: () => import('@/components/contact/ContactPage'), isInSitemap: true },
   {

@@ -14,6 +14,10 @@ ALLOWED_FEATURE_IMPORTS = {
     ("analytics", "chapters"): "Chapter health is searched as Chapter Management is.",
     ("analytics", "messaging"): "The platform overview shows the state of the mail queue.",
     ("rti", "reports"): "A request starts a report, and is withdrawn and erased as one is.",
+    ("site", "chapters"): "A chapter's page embeds its public response.",
+    ("site", "events"): "An event's page embeds its public response.",
+    ("site", "reports"): "A report's page embeds its public response.",
+    ("site", "rti"): "A request's page embeds its public response.",
 }
 
 

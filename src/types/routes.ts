@@ -1,7 +1,7 @@
 import type { LucideIcon } from 'lucide-react'
 import type { ComponentType } from 'react'
 import type { paths } from './api'
-import type { Permission } from './schemas'
+import type { Permission, Schemas } from './schemas'
 
 /** A row of the route table. It is also the handle of the route that renders it. */
 export type Page = {
@@ -13,12 +13,14 @@ export type Page = {
   subpages?: Page[]
   /** Pages below path, which render inside this one. */
   tabs?: DashboardTab[]
-  /** Data that the browser fetches alongside the script, instead of after running it. */
-  preloads?: (keyof paths)[]
+  /** The first render's public reads, which the browser starts alongside the script. */
+  preloads?: (keyof paths | `${keyof paths}?${string}`)[]
   /** With recordType, the sitemap has one URL for each public record. */
   isInSitemap?: boolean
   /** What the path's one parameter identifies: a key of RECORD_TYPES in the server's records.py. */
   recordType?: 'chapter' | 'event' | 'report' | 'rti_request'
+  /** The edited page whose text the server writes into this one. */
+  pageSlug?: Schemas['ManagedPage']['slug']
 }
 
 export type DashboardTab = Page & {

@@ -4,6 +4,7 @@ import { getLanguage } from '@/lib/language'
 import type { paths } from '@/types/api'
 import type { Schemas } from '@/types/schemas'
 import { ApiError, NO_RESPONSE_STATUS, RequestTimeoutError } from './errors'
+import { fetchOrReuse } from './firstReads'
 import { checkReplay, getIdempotencyHeaders, REPLAY_HEADER } from './idempotency'
 
 const REQUEST_TIMEOUT_MS = 30_000
@@ -43,7 +44,7 @@ async function sendRequest(request: Request): Promise<Response> {
   const timer = createIdleTimer(() => controller.abort())
   try {
     timer.restart()
-    const response = await fetch(request, { signal: controller.signal })
+    const response = await fetchOrReuse(request, controller.signal)
     checkSession(response.status, authHeaders)
     checkReplay(response.headers.get(REPLAY_HEADER))
     const reader = response.clone().body?.getReader()

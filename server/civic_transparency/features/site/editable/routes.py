@@ -6,7 +6,7 @@ from civic_transparency.core.edit_conflicts import attach_current_record
 from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.response_cache import serve_cached_data
 from civic_transparency.features.site.editable.schemas import ManagedPage, PageUpdate, PublicPage
-from civic_transparency.features.site.editable.sections import render_sections
+from civic_transparency.features.site.editable.sections import load_public_page
 from civic_transparency.features.site.editable.versions import (
     PAGE_TITLES,
     get_current_page,
@@ -22,12 +22,7 @@ router = APIRouter(tags=["site"])
 @router.get("/pages/{page_slug}", response_model=Envelope[PublicPage])
 async def get_public_page(page_slug: PageSlug, request: Request) -> Response:
     """The text of a page that the organisers edit."""
-
-    def load_page(session: Session) -> PublicPage:
-        page = get_current_page(session, page_slug)
-        return PublicPage(sections=render_sections(page.body), updated_at=page.updated_at)
-
-    return await serve_cached_data(request, load_page)
+    return await serve_cached_data(request, lambda session: load_public_page(session, page_slug))
 
 
 @router.get("/admin/pages")

@@ -1,7 +1,8 @@
 from datetime import datetime
 from typing import Annotated
 
-from pydantic import BaseModel, Field
+from pydantic import BaseModel, Field, computed_field
+from html import escape
 
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import NonEmpty, Text
@@ -20,6 +21,27 @@ class PublicPage(ResponseModel):
     sections: list[PageSection]
     # None while the page shows its default text.
     updated_at: datetime | None
+
+    @computed_field  # type: ignore[prop-decorator]
+    @property
+    def text_html(self) -> str:
+        """All sections, with their headings."""
+        return "".join(
+            f'<h2 id="{section.id}">{escape(section.title)}</h2>{section.html}'
+            if section.title
+            else section.html
+            for section in self.sections
+        )
+
+    @computed_field  # type: ignore[prop-decorator]
+    @property
+    def contents_html(self) -> str:
+        """A link to each heading of text_html."""
+        return "".join(
+            f'<a href="#{section.id}">{escape(section.title)}</a>'
+            for section in self.sections
+            if section.title
+        )
 
 
 class ManagedPage(ResponseModel):

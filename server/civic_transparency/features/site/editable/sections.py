@@ -2,12 +2,20 @@
 
 from markdown_it.token import Token
 
-from civic_transparency.features.site.editable.schemas import PageSection
+from civic_transparency.features.site.editable.schemas import PageSection, PublicPage
+from civic_transparency.features.site.editable.versions import get_current_page
+from civic_transparency.models.site import PageSlug
+from sqlalchemy.orm import Session
 from civic_transparency.services.text.markdown import render_tokens
 from civic_transparency.services.text.markdown_parser import PARSER
 
 # A heading is three tokens: heading_open, inline and heading_close.
 HEADING_TOKEN_COUNT = 3
+
+
+def load_public_page(session: Session, slug: PageSlug) -> PublicPage:
+    page = get_current_page(session, slug)
+    return PublicPage(sections=render_sections(page.body), updated_at=page.updated_at)
 
 
 def render_sections(source: str) -> list[PageSection]:

@@ -7,6 +7,8 @@ from pathlib import Path
 from pydantic import BaseModel, TypeAdapter
 from starlette.routing import compile_path
 
+from civic_transparency.models.site import PageSlug
+
 PAGES_DIRECTORY_NAME = "pages"
 NOT_FOUND_PATH = "/{path:path}"
 
@@ -23,6 +25,7 @@ class ManifestEntry(BaseModel):
     is_in_sitemap: bool = False
     # What the path's one parameter identifies: a key of RECORD_TYPES.
     record_type: str | None = None
+    page_slug: PageSlug | None = None
 
     @property
     def is_not_found_page(self) -> bool:

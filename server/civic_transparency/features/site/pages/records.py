@@ -1,4 +1,4 @@
-"""The kinds of record that have a public page: their link previews and sitemap entries."""
+"""The kinds of record that have a public page: their content and sitemap entries."""
 
 from collections.abc import Callable
 from dataclasses import dataclass
@@ -13,15 +13,15 @@ from civic_transparency.core.fields import RecordId, Slug
 from civic_transparency.core.formats import format_date_time
 from civic_transparency.core.translation import gettext, translate_initial_text
 from civic_transparency.features.rti.public.reading import IS_PUBLIC_REQUEST
-from civic_transparency.features.site.pages.previews import SITE_NAME, Preview
+from civic_transparency.features.site.pages import contents
+from civic_transparency.features.site.pages.slots import PageContent
+from starlette.datastructures import QueryParams
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.reports import Report
 from civic_transparency.models.rti import RtiAuthority, RtiPublication
 from civic_transparency.services.access.records import get_publisher, get_record
-from civic_transparency.services.national_office import (
-    IS_LISTED_CHAPTER,
-)
+from civic_transparency.services.national_office import IS_LISTED_CHAPTER
 from civic_transparency.services.public_events import IS_PUBLIC_EVENT, get_public_event
 
 Key = TypeVar("Key")
@@ -34,62 +34,25 @@ MAX_SITEMAP_REQUEST_COUNT = 30_000
 class RecordType(Generic[Key]):
     # A key is the value of the page's path parameter.
     key_adapter: TypeAdapter[Key]
-    load_preview: Callable[[Session, Key], Preview]
+    load_content: Callable[[Session, Key, QueryParams], PageContent]
     select_sitemap_keys: Executable
-
-
-def load_chapter_preview(session: Session, slug: str) -> Preview:
-    chapter = get_publisher(session, slug)
-    name, description = map(translate_initial_text, (chapter.name, chapter.description))
-    return Preview(f"{name} · {SITE_NAME}", description)
-
-
-def load_event_preview(session: Session, event_id: int) -> Preview:
-    event = get_public_event(session, event_id)
-    start = f"{format_date_time(event.starts_at)} IST"
-    schedule = gettext("Cancelled") if event.cancelled_at else start
-    return Preview(
-        f"{event.title} · {SITE_NAME}", f"{schedule} · {event.location}. {event.description}"
-    )
-
-
-def load_report_preview(session: Session, report_id: int) -> Preview:
-    report = get_record(session, Report, report_id)
-    if report.status == "draft":
-        raise NotFoundError
-    if report.status == "withdrawn":
-        title = gettext("Report withdrawn")
-        return Preview(f"{title} · {SITE_NAME}", gettext("This report has been withdrawn."))
-    return Preview(f"{report.title} · {SITE_NAME}", report.summary)
-
-
-def load_rti_preview(session: Session, request_id: int) -> Preview:
-    publication = get_record(session, RtiPublication, request_id)
-    if publication.withdrawn_at:
-        title = gettext("Request withdrawn")
-        return Preview(f"{title} · {SITE_NAME}", gettext("This RTI request has been withdrawn."))
-    authority = session.get_one(RtiAuthority, publication.authority_id)
-    summary = gettext(
-        "An RTI request to {authority}, {place}.", authority=authority.name, place=authority.place
-    )
-    return Preview(f"{publication.subject} · {SITE_NAME}", f"{summary} {publication.questions}")
 
 
 # In the sitemap's order. Events are last, so that a full sitemap omits the oldest events.
 RECORD_TYPES: dict[str, RecordType[Any]] = {
     "chapter": RecordType(
         key_adapter=TypeAdapter(Slug),
-        load_preview=load_chapter_preview,
+        load_content=contents.load_chapter_content,
         select_sitemap_keys=select(Chapter.slug).where(IS_LISTED_CHAPTER),
     ),
     "report": RecordType(
         key_adapter=TypeAdapter(RecordId),
-        load_preview=load_report_preview,
+        load_content=contents.load_report_content,
         select_sitemap_keys=select(Report.id).where(Report.status == "published"),
     ),
     "rti_request": RecordType(
         key_adapter=TypeAdapter(RecordId),
-        load_preview=load_rti_preview,
+        load_content=contents.load_rti_content,
         select_sitemap_keys=select(RtiPublication.id)
         .where(IS_PUBLIC_REQUEST)
         .order_by(RtiPublication.published_at.desc())
@@ -97,7 +60,7 @@ RECORD_TYPES: dict[str, RecordType[Any]] = {
     ),
     "event": RecordType(
         key_adapter=TypeAdapter(RecordId),
-        load_preview=load_event_preview,
+        load_content=contents.load_event_content,
         select_sitemap_keys=select(Event.id)
         .join(Chapter)
         .where(Chapter.is_active, IS_PUBLIC_EVENT)
@@ -106,11 +69,11 @@ RECORD_TYPES: dict[str, RecordType[Any]] = {
 }
 
 
-def load_record_preview(session: Session, *, type_name: str, path_parameter: str) -> Preview:
+def load_record_content(session: Session, *, type_name: str, path_parameter: str, query: QueryParams) -> PageContent:
     """Raise NotFoundError if path_parameter identifies no public record."""
     record_type = RECORD_TYPES[type_name]
     try:
         key = record_type.key_adapter.validate_python(path_parameter)
     except ValidationError:
         raise NotFoundError from None
-    return record_type.load_preview(session, key)
+    return record_type.load_content(session, key, query)

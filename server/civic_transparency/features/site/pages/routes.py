@@ -12,14 +12,17 @@ from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.response_cache import serve_cached_body
 from civic_transparency.core.settings import Settings
-from civic_transparency.features.site.pages.built_app import BuiltApp
+from civic_transparency.features.site.pages.built_app import BuiltApp, PrerenderedPage
+from civic_transparency.features.site.pages.contents import build_missing_content
+from civic_transparency.features.site.pages.rendering import build_static_content, load_page_content, render_page
+from civic_transparency.core.languages import use_language
+from sqlalchemy.orm import Session
 from civic_transparency.features.site.pages.previews import Preview, render_head_tags
 from civic_transparency.features.site.pages.records import load_record_preview
 from civic_transparency.features.site.pages.sitemap import render_robots, render_sitemap
 
 router = APIRouter(include_in_schema=False)
 
-HEAD_TAGS_PLACEHOLDER = "<!--head-tags-->"
 SUFFIXES_BY_ENCODING = {"br": ".br", "gzip": ".gz"}
 
 
@@ -40,20 +43,32 @@ async def get_robots(settings: SettingsDep) -> Response:
 
 
 @router.api_route("/{path:path}", methods=["GET", "HEAD", "POST", "PUT", "PATCH", "DELETE"])
-def serve_app(request: Request, database: DatabaseDep, settings: SettingsDep) -> Response:
+async def serve_app(request: Request, settings: SettingsDep) -> Response:
     built_app: BuiltApp | None = request.app.state.built_app
     path: str = request.scope["path"]
     if built_app is None or request.method not in ("GET", "HEAD") or f"{path}/".startswith("/api/"):
         raise NotFoundError
-    accepted_encodings = request.headers.get("accept-encoding", "")
     if path in built_app.static_files:
-        return serve_static_file(built_app, path, accepted_encodings)
+        return serve_static_file(built_app, path, request.headers.get("accept-encoding", ""))
 
-    html, status_code = render_page(database, settings, built_app, path)
-    headers = {"cache-control": "no-cache", "vary": "accept-encoding"}
-    if "gzip" not in accepted_encodings:
-        return HTMLResponse(html, status_code, headers)
-    return HTMLResponse(compress_html(html), status_code, headers | {"content-encoding": "gzip"})
+    page, parameters = built_app.match_page(path)
+    with use_language(page.entry.language):
+        return await serve_page(request, settings, page, parameters)
+
+
+async def serve_page(
+    request: Request, settings: Settings, page: PrerenderedPage, parameters: dict[str, str]
+) -> Response:
+    def render_body(session: Session) -> bytes:
+        content = load_page_content(session, page.entry, parameters, request.query_params)
+        return render_page(settings, page, content)
+
+    if page.entry.is_not_found_page:
+        return HTMLResponse(render_page(settings, page, build_static_content(page.entry)), 404)
+    try:
+        return await serve_cached_body(request, render_body, media_type="text/html")
+    except NotFoundError:
+        return HTMLResponse(render_page(settings, page, build_missing_content()), 404)
 
 
 def serve_static_file(built_app: BuiltApp, path: str, accepted_encodings: str) -> Response:
@@ -69,29 +84,3 @@ def serve_static_file(built_app: BuiltApp, path: str, accepted_encodings: str) -
             headers["content-encoding"] = encoding
             break
     return FileResponse(file_path, headers=headers, media_type=mimetypes.guess_type(path)[0])
-
-
-def render_page(
-    database: Database, settings: Settings, built_app: BuiltApp, path: str
-) -> tuple[str, int]:
-    """Return the HTML and the status code for path."""
-    page, parameters = built_app.match_page(path)
-    status_code = 404 if page.entry.is_not_found_page else 200
-    preview = Preview(page.entry.title, page.entry.description)
-    if type_name := page.entry.record_type:
-        [parameter] = parameters.values()
-        try:
-            with database.begin_read() as session:
-                preview = load_record_preview(
-                    session, type_name=type_name, path_parameter=parameter
-                )
-        except NotFoundError:
-            status_code = 404
-    template = page.html_path.read_text(encoding="utf-8")
-    html = template.replace(HEAD_TAGS_PLACEHOLDER, render_head_tags(settings, preview), 1)
-    return html, status_code
-
-
-@lru_cache(maxsize=32)
-def compress_html(html: str) -> bytes:
-    return gzip.compress(html.encode(), compresslevel=6)
