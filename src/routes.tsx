@@ -17,15 +17,31 @@ export const PUBLIC_PAGES: Page[] = [
     load: () => import('@/components/site/HowItWorksPage'),
     isInSitemap: true,
   },
-  { path: 'about', load: () => import('@/components/site/AboutPage'), isInSitemap: true, pageSlug: 'about' },
+  {
+    path: 'about',
+    load: () => import('@/components/site/AboutPage'),
+    isInSitemap: true,
+    pageSlug: 'about',
+  },
   { path: 'help', load: () => import('@/components/site/HelpPage'), isInSitemap: true },
   { path: 'data', load: () => import('@/components/site/DataPage'), isInSitemap: true },
-  { path: 'privacy', load: () => import('@/components/privacy/PrivacyPage'), isInSitemap: true, pageSlug: 'privacy' },
-  { path: 'terms', load: () => import('@/components/site/TermsPage'), isInSitemap: true, pageSlug: 'terms' },
+  {
+    path: 'privacy',
+    load: () => import('@/components/privacy/PrivacyPage'),
+    isInSitemap: true,
+    pageSlug: 'privacy',
+  },
+  {
+    path: 'terms',
+    load: () => import('@/components/site/TermsPage'),
+    isInSitemap: true,
+    pageSlug: 'terms',
+  },
   {
     path: 'code-of-conduct',
     load: () => import('@/components/site/CodeOfConductPage'),
-    isInSitemap: true, pageSlug: 'code-of-conduct',
+    isInSitemap: true,
+    pageSlug: 'code-of-conduct',
   },
   {
     path: 'chapters',
@@ -45,7 +61,8 @@ export const PUBLIC_PAGES: Page[] = [
   {
     path: 'events',
     load: () => import('@/components/events/EventsPage'),
-    isInSitemap: true, preloads: ['/api/events?period=upcoming&page=1&page_size=12'],
+    isInSitemap: true,
+    preloads: ['/api/events?period=upcoming&page=1&page_size=12'],
     subpages: [
       {
         path: ':eventId',
@@ -59,7 +76,8 @@ export const PUBLIC_PAGES: Page[] = [
   {
     path: 'reports',
     load: () => import('@/components/reports/ReportsPage'),
-    isInSitemap: true, preloads: ['/api/reports?page=1&page_size=24'],
+    isInSitemap: true,
+    preloads: ['/api/reports?page=1&page_size=24'],
     subpages: [
       {
         path: ':reportId',
@@ -87,12 +105,14 @@ export const PUBLIC_PAGES: Page[] = [
       {
         path: 'scoreboard',
         load: () => import('@/components/rti/scoreboard/ScoreboardPage'),
-        isInSitemap: true, preloads: ['/api/rti/scoreboard?group=authority&page=1'],
+        isInSitemap: true,
+        preloads: ['/api/rti/scoreboard?group=authority&page=1'],
       },
       {
         path: 'requests',
         load: () => import('@/components/rti/requests/PublicRequestsPage'),
-        isInSitemap: true, preloads: ['/api/rti/requests?page=1'],
+        isInSitemap: true,
+        preloads: ['/api/rti/requests?page=1&page_size=24'],
       },
       {
         path: 'requests/:requestId',
@@ -111,7 +131,8 @@ export const PUBLIC_PAGES: Page[] = [
   {
     path: 'community',
     load: () => import('@/components/community/CommunityPage'),
-    isInSitemap: true, preloads: ['/api/community/activity', '/api/community/posts?page=1'],
+    isInSitemap: true,
+    preloads: ['/api/community/activity', '/api/community/posts?page=1&page_size=10'],
   },
   { path: 'contact', load: () => import('@/components/contact/ContactPage'), isInSitemap: true },
   {

@@ -53,7 +53,7 @@ test('an unknown slug shows a notice and the directory', async ({ page }) => {
 
 test('a slow read shows the bundled sample until the live list arrives', async ({ page }) => {
   const notice = page.getByText('Showing a sample list')
-  await page.route('/api/chapters', async (route) => {
+  await page.route('/api/chapters*', async (route) => {
     await notice.waitFor()
     await route.continue()
   })
@@ -65,7 +65,7 @@ test('a slow read shows the bundled sample until the live list arrives', async (
 })
 
 test('a refused read shows the toast and a retry button', async ({ page }) => {
-  await page.route('/api/chapters', (route) => route.fulfill({ status: 500 }))
+  await page.route('/api/chapters*', (route) => route.fulfill({ status: 500 }))
 
   await page.goto('/chapters')
 

@@ -9,7 +9,7 @@ test('Home shows the welcome toast', async ({ page }) => {
 })
 
 test('failed statistics show a toast and zeros', async ({ page }) => {
-  await page.route('/api/stats', (route) => route.abort())
+  await page.route('/api/stats*', (route) => route.abort())
 
   await page.goto('/')
 

@@ -87,7 +87,7 @@ test('status 502 at start-up does not sign an admin out', async ({ page }) => {
 })
 
 test('the notice of failed statistics outlasts their toast', async ({ page }) => {
-  await abortRequests(page, '/api/stats')
+  await abortRequests(page, '/api/stats*')
   await page.goto('/')
   const toast = page.getByText('Failed to fetch statistics')
   await toast.waitFor()
@@ -100,7 +100,7 @@ test('the notice of failed statistics outlasts their toast', async ({ page }) =>
 
 test('failed statistics are retried without a tap', async ({ page }) => {
   await page.clock.install()
-  await abortRequests(page, '/api/stats')
+  await abortRequests(page, '/api/stats*')
   await page.goto('/')
   await page.getByText(STATS_FAILURE_TEXT).waitFor()
   await page.unrouteAll()
@@ -112,7 +112,7 @@ test('failed statistics are retried without a tap', async ({ page }) => {
 })
 
 test.describe('while the chapter list is slow', () => {
-  test.beforeEach(({ page }) => page.route('/api/chapters', () => {}))
+  test.beforeEach(({ page }) => page.route('/api/chapters*', () => {}))
 
   test('a sample card has no status, figure or contact', async ({ page }) => {
     await page.goto('/chapters?search=mumbai')
@@ -134,7 +134,7 @@ test.describe('while the chapter list is slow', () => {
 
 test.describe('when the chapter names fail to load', () => {
   test.beforeEach(async ({ page }) => {
-    await abortRequests(page, '/api/chapter-names')
+    await abortRequests(page, '/api/chapter-names*')
     await page.goto('/contact?chapter=mumbai')
     await page.getByText('The chapters could not be loaded').waitFor()
   })

@@ -8,8 +8,10 @@ import { Notice } from '@/components/ui/Notice'
 import { Section } from '@/components/ui/Section'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { WhatsAppShareButton } from '@/components/ui/WhatsAppShareButton'
-import { useChapters } from '@/lib/api/chapters'
+import { useChapter, useChapters, type Chapter } from '@/lib/api/chapters'
 import { isNationalOffice } from '@/lib/nationalOffice'
+import { useSlots, type Slots } from '@/lib/pageData'
+import { useIsHydrated } from '@/lib/useIsHydrated'
 import { ChapterDirectory } from './ChapterDirectory'
 import { ChapterProfile } from './ChapterProfile'
 import { NationalOfficeProfile } from './NationalOfficeProfile'
@@ -21,20 +23,29 @@ function buildInvitation(chapterName: string): string {
   return t`Join ${chapterName} of Civic Transparency. We find out how the city spends our money. Joining is free.`
 }
 
+function buildSlots(chapter: Chapter): Slots {
+  return {
+    heading: chapter.name,
+    summary: `${chapter.city}, ${chapter.state}`,
+    text_html: chapter.description_html,
+  }
+}
+
 /** One chapter's profile, with the directory below it. */
 export default function ChapterPage() {
-  const { slug } = useParams()
+  const { slug = '' } = useParams()
+  const isHydrated = useIsHydrated()
   const { data: chapters, isPending } = useChapters()
-  const chapter = chapters?.find((candidate) => candidate.slug === slug)
-  if (isNationalOffice(slug)) return <NationalOfficeProfile slug={slug} />
+  const chapter = useChapter(slug)
+  const documentSlots = useSlots()
+  const slots = chapter ? buildSlots(chapter) : isPending ? documentSlots : undefined
+  if (isHydrated && isNationalOffice(slug)) return <NationalOfficeProfile slug={slug} />
   return (
     <>
       <PageHeader
         label={t`Chapter profile`}
-        title={chapter?.name ?? t`Chapter`}
-        description={
-          chapter ? `${chapter.city}, ${chapter.state}` : t`Civic Transparency in your city`
-        }
+        title={slots?.heading ?? t`Chapter`}
+        description={slots?.summary ?? t`Civic Transparency in your city`}
       >
         {/* The height is reserved, so that the page does not shift when the chapter loads. */}
         <div className="flex min-h-11 flex-wrap gap-2 print:hidden">
@@ -50,8 +61,8 @@ export default function ChapterPage() {
         </div>
       </PageHeader>
       <PageBody className="gap-12">
-        {isPending && <Skeleton className="h-screen" />}
-        {chapter && <ChapterProfile chapter={chapter} />}
+        {isPending && !slots && <Skeleton className="h-screen" />}
+        {slots && <ChapterProfile descriptionHtml={slots.text_html} chapter={chapter} />}
         {chapters && !chapter && (
           <Notice tone="warning" title={t`We could not find that chapter`}>
             <Trans>

@@ -1,4 +1,5 @@
 import { useMutation, useQuery } from '@tanstack/react-query'
+import { isNationalOffice } from '@/lib/nationalOffice'
 import type { Schemas } from '@/types/schemas'
 import { api, unwrapData } from './client'
 import { useLinkPreview } from './useLinkPreview'
@@ -7,6 +8,17 @@ export type Chapter = Schemas['PublicChapter']
 
 export function useChapters() {
   return useQuery({ queryKey: ['chapters'], queryFn: () => unwrapData(api.GET('/api/chapters')) })
+}
+
+/** One chapter: from the directory once that has loaded, and until then by a read of its own. */
+export function useChapter(slug: string): Chapter | undefined {
+  const { data: chapters } = useChapters()
+  const { data: chapter } = useQuery({
+    queryKey: ['chapter', slug],
+    queryFn: () => unwrapData(api.GET('/api/chapters/{slug}', { params: { path: { slug } } })),
+    enabled: !chapters && !isNationalOffice(slug),
+  })
+  return chapters ? chapters.find((candidate) => candidate.slug === slug) : chapter
 }
 
 export function useChapterNames() {

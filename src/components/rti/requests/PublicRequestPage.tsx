@@ -8,15 +8,28 @@ import { Notice } from '@/components/ui/Notice'
 import { QueryFallback } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { hasStatus } from '@/lib/api/errors'
-import { usePublicRequest } from '@/lib/api/rti'
+import { usePublicRequest, type PublicRequestContent } from '@/lib/api/rti'
 import { formatDate } from '@/lib/format'
+import { useSlots, type Slots } from '@/lib/pageData'
 import { RequestArticle } from './RequestArticle'
+
+function buildSlots(content: PublicRequestContent): Slots {
+  return {
+    heading: content.subject,
+    summary: `${content.authority_name}, ${content.authority_place}`,
+    text_html: content.questions_html,
+  }
+}
 
 export default function PublicRequestPage() {
   const requestQuery = usePublicRequest(Number(useParams().requestId))
+  const slots = useSlots()
   const request = requestQuery.data
-  if (request?.content)
-    return <RequestArticle chapter={request.chapter} content={request.content} />
+  if (request?.content) {
+    const { chapter, content } = request
+    return <RequestArticle slots={buildSlots(content)} request={{ chapter, content }} />
+  }
+  if (slots && requestQuery.isPending) return <RequestArticle slots={slots} />
   if (request?.withdrawal) {
     return (
       <UnavailableRequest title="Request withdrawn">

@@ -2,24 +2,28 @@ import { Attachments } from '@/components/documents/Attachments'
 import { PublicFiles } from '@/components/documents/PublicFiles'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
-import { splitQuestions } from '@/components/rti/questions'
 import { Badge } from '@/components/ui/Badge'
 import { FactList } from '@/components/ui/FactList'
 import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { Panel } from '@/components/ui/Panel'
+import { RichText } from '@/components/ui/RichText'
 import { Section } from '@/components/ui/Section'
 import { ShareButton } from '@/components/ui/ShareButton'
+import { Skeleton } from '@/components/ui/Skeleton'
 import type { PublicRequestContent } from '@/lib/api/rti'
 import { formatDate } from '@/lib/format'
+import type { Slots } from '@/lib/pageData'
 import type { Schemas } from '@/types/schemas'
 import { PublicTimeline } from './PublicTimeline'
 import { PUBLIC_STATUSES } from './statuses'
 
-type RequestArticleProps = { chapter: Schemas['ReportChapter']; content: PublicRequestContent }
+type LoadedRequest = { chapter: Schemas['ReportChapter']; content: PublicRequestContent }
 
-export function RequestArticle({ chapter, content }: RequestArticleProps) {
-  const { files, reports } = content
+/** Whatever needs request follows slots or has a reserved height, so that the text never moves. */
+export function RequestArticle({ slots, request }: { slots: Slots; request?: LoadedRequest }) {
+  const content = request?.content
+  const { files = [], reports = [], corrections = [] } = content ?? {}
   return (
     <article>
       <PageHeader
@@ -28,32 +32,36 @@ export function RequestArticle({ chapter, content }: RequestArticleProps) {
             Published RTI requests
           </Link>
         }
-        title={content.subject}
-        description={`${content.authority_name}, ${content.authority_place}`}
+        title={slots.heading}
+        description={slots.summary}
       >
-        <ShareButton title={content.subject} path={`/rti/requests/${content.id}`} size="small" />
+        <div className="min-h-11">
+          {content && (
+            <ShareButton
+              title={content.subject}
+              path={`/rti/requests/${content.id}`}
+              size="small"
+            />
+          )}
+        </div>
       </PageHeader>
       <PageBody>
-        {content.corrections.map(({ corrected_at, note }, index) => (
-          <Notice key={index} title={`Corrected on ${formatDate(corrected_at)}`}>
-            <p className="whitespace-pre-line">{note}</p>
-          </Notice>
-        ))}
         <div className="grid grid-cols-1 items-start gap-10 lg:grid-cols-[minmax(0,1fr)_24rem]">
           <div className="flex min-w-0 flex-col gap-10">
-            {content.questions && (
+            {(!content || content.questions) && (
               <Section title="What was asked">
-                <ol className="flex list-decimal flex-col gap-2 pl-6">
-                  {splitQuestions(content.questions).map((question, index) => (
-                    <li key={index}>{question}</li>
-                  ))}
-                </ol>
+                <RichText html={slots.text_html} />
               </Section>
             )}
-            <PublicTimeline content={content} />
+            {corrections.map(({ corrected_at, note }, index) => (
+              <Notice key={index} title={`Corrected on ${formatDate(corrected_at)}`}>
+                <p className="whitespace-pre-line">{note}</p>
+              </Notice>
+            ))}
+            {content ? <PublicTimeline content={content} /> : <Skeleton className="h-screen" />}
           </div>
           <div className="flex min-w-0 flex-col gap-6">
-            <RequestFacts chapter={chapter} content={content} />
+            {request && <RequestFacts {...request} />}
             {reports.length > 0 && (
               <Panel title="Reports from this request">
                 <ul className="flex flex-col gap-3">
@@ -86,7 +94,7 @@ export function RequestArticle({ chapter, content }: RequestArticleProps) {
   )
 }
 
-function RequestFacts({ chapter, content }: RequestArticleProps) {
+function RequestFacts({ chapter, content }: LoadedRequest) {
   const { label, tone } = PUBLIC_STATUSES[content.status]
   return (
     <Panel title="About this request">

@@ -1,7 +1,9 @@
 import datetime as dt
+import re
+from html import escape
 from typing import Annotated, Literal
 
-from pydantic import BaseModel, Field
+from pydantic import BaseModel, Field, computed_field
 
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import BlankAsNone, InitialText, Line, RecordId, Slug
@@ -16,6 +18,9 @@ from civic_transparency.services.storage.schemas import FileSummary
 Search = Annotated[Line, Field(max_length=200)]
 OptionalId = Annotated[RecordId | None, BlankAsNone]
 ScoreboardGroup = Literal["authority", "city"]
+
+# A number that the writer typed before a question. "2.5 km" is not one.
+QUESTION_NUMBER = re.compile(r"^\(?\d{1,2}[.)]\s+")
 
 
 class PublicRtiFilters(BaseModel):
@@ -76,6 +81,14 @@ class PublicRtiContent(PublicRtiSummary):
     # Oldest first.
     corrections: list[RtiCorrection]
     reports: list[PublicRtiReport]
+
+    @computed_field  # type: ignore[prop-decorator]
+    @property
+    def questions_html(self) -> str:
+        """The non-empty lines of questions, numbered as in the letter."""
+        lines = (QUESTION_NUMBER.sub("", line.strip()) for line in self.questions.split("\n"))
+        items = "".join(f"<li>{escape(line)}</li>" for line in lines if line)
+        return f"<ol>{items}</ol>" if items else ""
 
 
 class PublicRtiRequest(ResponseModel):

@@ -1,5 +1,4 @@
 from fastapi import APIRouter, Request, Response
-from sqlalchemy.orm import Session
 
 from civic_transparency.core.dependencies import DatabaseDep
 from civic_transparency.core.edit_conflicts import attach_current_record

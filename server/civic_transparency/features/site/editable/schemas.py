@@ -1,8 +1,8 @@
 from datetime import datetime
+from html import escape
 from typing import Annotated
 
 from pydantic import BaseModel, Field, computed_field
-from html import escape
 
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import NonEmpty, Text

@@ -1,11 +1,11 @@
 """Division of a page at its headings, for its table of contents."""
 
 from markdown_it.token import Token
+from sqlalchemy.orm import Session
 
 from civic_transparency.features.site.editable.schemas import PageSection, PublicPage
 from civic_transparency.features.site.editable.versions import get_current_page
 from civic_transparency.models.site import PageSlug
-from sqlalchemy.orm import Session
 from civic_transparency.services.text.markdown import render_tokens
 from civic_transparency.services.text.markdown_parser import PARSER
 

@@ -10,7 +10,6 @@ from civic_transparency.features.chapters.directory import list_public_chapters
 from civic_transparency.features.events.listing import load_event
 from civic_transparency.features.events.schemas import PublicEvent
 from civic_transparency.features.reports.reading import load_public_report, load_public_version
-from civic_transparency.features.reports.schemas import ReportContent
 from civic_transparency.features.rti.public.reading import load_public_request
 from civic_transparency.features.site.editable.sections import load_public_page
 from civic_transparency.features.site.pages.previews import SITE_NAME, Preview
@@ -35,16 +34,18 @@ def build_missing_content() -> PageContent:
 
 def load_chapter_content(session: Session, slug: str, _query: QueryParams) -> PageContent:
     publisher = get_publisher(session, slug)
-    name, description = map(translate_initial_text, (publisher.name, publisher.description))
     if slug == NATIONAL_OFFICE_SLUG:
-        return build_content(Slots(heading=name, summary=description), {})
+        summary = gettext("Events and reports from the movement’s national team.")
+        return build_content(
+            Slots(heading=translate_initial_text(publisher.name), summary=summary), {}
+        )
     [chapter] = list_public_chapters(session, Chapter.id == publisher.id)
     slots = Slots(
-        heading=name,
+        heading=chapter.name,
         summary=f"{chapter.city}, {chapter.state}",
         text_html=chapter.description_html,
     )
-    preview = Preview(f"{name} · {SITE_NAME}", description)
+    preview = Preview(f"{chapter.name} · {SITE_NAME}", chapter.description)
     return PageContent(preview, slots, {f"/api/chapters/{slug}": chapter})
 
 
@@ -60,10 +61,6 @@ def load_event_content(session: Session, event_id: int, _query: QueryParams) -> 
     return build_content(slots, {f"/api/events/{event_id}": event}, details=event.description)
 
 
-def build_report_slots(content: ReportContent) -> Slots:
-    return Slots(heading=content.title, summary=content.summary, text_html=content.body_html)
-
-
 def load_report_content(session: Session, report_id: int, query: QueryParams) -> PageContent:
     report = load_public_report(session, report_id)
     api_path = f"/api/reports/{report_id}"
@@ -72,15 +69,17 @@ def load_report_content(session: Session, report_id: int, query: QueryParams) ->
         summary = gettext("This report has been withdrawn.")
         return build_content(Slots(heading=gettext("Report withdrawn"), summary=summary), responses)
 
-    version_numbers = {str(entry.number): entry.number for entry in report.history}
-    number = version_numbers.get(query.get("version", str(len(report.history))))
-    if number is None:
-        raise NotFoundError
     content = report.content
-    if number != len(report.history):
-        content = load_public_version(session, report_id=report_id, number=number)
-        responses[f"{api_path}/versions/{number}"] = content
-    return build_content(build_report_slots(content), responses)
+    if "version" in query:
+        numbers = {str(entry.number): entry.number for entry in report.history}
+        if query["version"] not in numbers:
+            raise NotFoundError
+        number = numbers[query["version"]]
+        if number != len(report.history):
+            content = load_public_version(session, report_id=report_id, number=number)
+            responses[f"{api_path}/versions/{number}"] = content
+    slots = Slots(heading=content.title, summary=content.summary, text_html=content.body_html)
+    return build_content(slots, responses)
 
 
 def load_rti_content(session: Session, request_id: int, _query: QueryParams) -> PageContent:

@@ -7,22 +7,19 @@ from typing import Any, Generic, TypeVar
 from pydantic import TypeAdapter, ValidationError
 from sqlalchemy import Executable, select
 from sqlalchemy.orm import Session
+from starlette.datastructures import QueryParams
 
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.fields import RecordId, Slug
-from civic_transparency.core.formats import format_date_time
-from civic_transparency.core.translation import gettext, translate_initial_text
 from civic_transparency.features.rti.public.reading import IS_PUBLIC_REQUEST
 from civic_transparency.features.site.pages import contents
 from civic_transparency.features.site.pages.slots import PageContent
-from starlette.datastructures import QueryParams
 from civic_transparency.models.chapters import Chapter
 from civic_transparency.models.events import Event
 from civic_transparency.models.reports import Report
-from civic_transparency.models.rti import RtiAuthority, RtiPublication
-from civic_transparency.services.access.records import get_publisher, get_record
+from civic_transparency.models.rti import RtiPublication
 from civic_transparency.services.national_office import IS_LISTED_CHAPTER
-from civic_transparency.services.public_events import IS_PUBLIC_EVENT, get_public_event
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 
 Key = TypeVar("Key")
 
@@ -69,7 +66,9 @@ RECORD_TYPES: dict[str, RecordType[Any]] = {
 }
 
 
-def load_record_content(session: Session, *, type_name: str, path_parameter: str, query: QueryParams) -> PageContent:
+def load_record_content(
+    session: Session, *, type_name: str, path_parameter: str, query: QueryParams
+) -> PageContent:
     """Raise NotFoundError if path_parameter identifies no public record."""
     record_type = RECORD_TYPES[type_name]
     try:

@@ -2,23 +2,23 @@
 
 import gzip
 import mimetypes
-from functools import lru_cache
 
 from fastapi import APIRouter, Request, Response
 from fastapi.responses import FileResponse, HTMLResponse, PlainTextResponse
+from sqlalchemy.orm import Session
 
-from civic_transparency.core.database import Database
-from civic_transparency.core.dependencies import DatabaseDep, SettingsDep
+from civic_transparency.core.dependencies import SettingsDep
 from civic_transparency.core.errors import NotFoundError
+from civic_transparency.core.languages import use_language
 from civic_transparency.core.response_cache import serve_cached_body
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.site.pages.built_app import BuiltApp, PrerenderedPage
 from civic_transparency.features.site.pages.contents import build_missing_content
-from civic_transparency.features.site.pages.rendering import build_static_content, load_page_content, render_page
-from civic_transparency.core.languages import use_language
-from sqlalchemy.orm import Session
-from civic_transparency.features.site.pages.previews import Preview, render_head_tags
-from civic_transparency.features.site.pages.records import load_record_preview
+from civic_transparency.features.site.pages.rendering import (
+    build_static_content,
+    load_page_content,
+    render_page,
+)
 from civic_transparency.features.site.pages.sitemap import render_robots, render_sitemap
 
 router = APIRouter(include_in_schema=False)
@@ -64,11 +64,21 @@ async def serve_page(
         return render_page(settings, page, content)
 
     if page.entry.is_not_found_page:
-        return HTMLResponse(render_page(settings, page, build_static_content(page.entry)), 404)
+        return serve_not_found(
+            request, render_page(settings, page, build_static_content(page.entry))
+        )
     try:
         return await serve_cached_body(request, render_body, media_type="text/html")
     except NotFoundError:
-        return HTMLResponse(render_page(settings, page, build_missing_content()), 404)
+        return serve_not_found(request, render_page(settings, page, build_missing_content()))
+
+
+def serve_not_found(request: Request, body: bytes) -> Response:
+    headers = {"cache-control": "no-cache", "vary": "accept-encoding"}
+    if "gzip" not in request.headers.get("accept-encoding", ""):
+        return HTMLResponse(body, 404, headers)
+    gzip_body = gzip.compress(body, compresslevel=6)
+    return HTMLResponse(gzip_body, 404, headers | {"content-encoding": "gzip"})
 
 
 def serve_static_file(built_app: BuiltApp, path: str, accepted_encodings: str) -> Response:

@@ -32,7 +32,7 @@ class PageContent:
 
 
 def render_page_data(content: PageContent) -> str:
-    responses = {path: Envelope(data=data) for path, data in content.responses.items()}
+    responses = {path: Envelope[object](data=data) for path, data in content.responses.items()}
     page_data = to_json({"slots": content.slots, "responses": responses}).decode()
     # Only "<" can end a script element or start a comment in it.
     escaped_data = page_data.replace("<", "\\u003c")
