@@ -18,10 +18,9 @@ PRIVATE_TAGS = {"mail"}
 @router.get("/openapi.json", response_class=Response)
 async def get_public_openapi(request: Request) -> Response:
     """The OpenAPI description of these routes."""
-    document = request.app.openapi()
     return await serve_cached_body(
         request,
-        lambda _session: json.dumps(extract_public_document(document)).encode(),
+        lambda _session: json.dumps(extract_public_document(request.app.openapi())).encode(),
         media_type="application/json",
     )
 

@@ -45,9 +45,9 @@ def index_record(
 
 
 def unindex_record(session: Session, owner: Record) -> None:
-    session.execute(
-        delete(SearchEntry).filter_by(owner_table=owner.__tablename__, owner_id=owner.id)
-    )
+    entries = delete(SearchEntry).filter_by(owner_table=owner.__tablename__, owner_id=owner.id)
+    # Synchronising scans every loaded object, which makes a rebuild of the index quadratic.
+    session.execute(entries.execution_options(synchronize_session=False))
 
 
 def index_file_pages(session: Session, file_id: int) -> None:

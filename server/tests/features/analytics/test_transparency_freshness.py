@@ -56,11 +56,11 @@ def test_withdrawal_shows_on_next_read(client, database, chapter):
     assert [entry["report_id"] for entry in get_report(client)["withdrawals"]] == [report.id]
 
 
-def test_erasure_shows_on_next_read(client, database, chapter):
+def test_erasure_shows_on_next_read(client, database, settings, chapter):
     member = create_member(database, chapter)
     get_report(client)
 
     with database.begin_write() as session:
-        erase_members(session, [session.get_one(Member, member.id)], has_left=True)
+        erase_members(session, settings, [session.get_one(Member, member.id)], has_left=True)
 
     assert sum(state["members"] for state in get_report(client)["states"]) == 0
