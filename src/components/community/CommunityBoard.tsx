@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { MessagesSquare } from 'lucide-react'
 import { Button } from '@/components/ui/Button'
 import { EmptyState } from '@/components/ui/EmptyState'
@@ -18,8 +20,8 @@ export function CommunityBoard() {
   const postsQuery = usePublicPosts({ page, page_size: PAGE_SIZE })
   return (
     <Section
-      title="Community board"
-      description="Members' own words, approved by their chapter's organisers."
+      title={t`Community board`}
+      description={t`Members' own words, approved by their chapter's organisers.`}
     >
       <QueryResult query={postsQuery} skeleton={<Skeleton className="h-screen" />}>
         {({ items, total_count }) => (
@@ -27,11 +29,13 @@ export function CommunityBoard() {
             {total_count === 0 && (
               <EmptyState
                 icon={MessagesSquare}
-                title="No posts yet"
-                description="If you are a member, you can write the first one."
+                title={t`No posts yet`}
+                description={t`If you are a member, you can write the first one.`}
                 action={
                   <Button asChild>
-                    <Link to="/membership">Open your membership page</Link>
+                    <Link to="/membership">
+                      <Trans>Open your membership page</Trans>
+                    </Link>
                   </Button>
                 }
               />

@@ -1,3 +1,5 @@
+import { i18n } from '@lingui/core'
+import { msg, t } from '@lingui/core/macro'
 import { CalendarDays, MapPinPlus, PenLine, UserPlus } from 'lucide-react'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
@@ -8,17 +10,22 @@ import { CommunityBoard } from './CommunityBoard'
 import { RecentActivity } from './RecentActivity'
 
 const PARTICIPATION_LINKS = [
-  { title: 'Join a chapter', text: 'Free, in your own city', path: '/join', icon: UserPlus },
-  { title: 'Come to an event', text: 'No account needed', path: '/events', icon: CalendarDays },
+  { title: msg`Join a chapter`, text: msg`Free, in your own city`, path: '/join', icon: UserPlus },
   {
-    title: 'Write for the board',
-    text: 'From your membership page',
+    title: msg`Come to an event`,
+    text: msg`No account needed`,
+    path: '/events',
+    icon: CalendarDays,
+  },
+  {
+    title: msg`Write for the board`,
+    text: msg`From your membership page`,
     path: '/membership',
     icon: PenLine,
   },
   {
-    title: 'Start a chapter',
-    text: 'If your city has none',
+    title: msg`Start a chapter`,
+    text: msg`If your city has none`,
     path: '/start-chapter',
     icon: MapPinPlus,
   },
@@ -28,12 +35,12 @@ export default function CommunityPage() {
   return (
     <>
       <PageHeader
-        label="Across the chapters"
-        title="Community"
-        description="How to take part, what members are saying and what chapters are doing."
+        label={t`Across the chapters`}
+        title={t`Community`}
+        description={t`How to take part, what members are saying and what chapters are doing.`}
       />
       <PageBody className="gap-10">
-        <Section title="Ways to take part">
+        <Section title={t`Ways to take part`}>
           <div className="grid grid-cols-1 gap-px border bg-line sm:grid-cols-2 xl:grid-cols-4">
             {PARTICIPATION_LINKS.map(({ title, text, path, icon }) => (
               <Link
@@ -43,8 +50,8 @@ export default function CommunityPage() {
               >
                 <IconTile icon={icon} />
                 <div className="min-w-0">
-                  <h3 className="text-lg text-action">{title}</h3>
-                  <p className="mt-0.5 text-sm text-muted">{text}</p>
+                  <h3 className="text-lg text-action">{i18n._(title)}</h3>
+                  <p className="mt-0.5 text-sm text-muted">{i18n._(text)}</p>
                 </div>
               </Link>
             ))}

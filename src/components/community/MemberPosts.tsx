@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Trash2 } from 'lucide-react'
 import { useState } from 'react'
 import { useForm } from 'react-hook-form'
@@ -13,6 +15,8 @@ import { QueryResult } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useCreatePost, useDeleteOwnPost, useOwnPosts } from '@/lib/api/community'
 import { formatDateTime } from '@/lib/format'
+import { getLanguage } from '@/lib/language'
+import { localizePath } from '@/lib/languagePaths'
 import { PostCard } from './PostCard'
 
 type PostValues = { display_name: string; body: string }
@@ -25,41 +29,46 @@ export default function MemberPosts({ code }: { code: string }) {
   async function handleSubmit(values: PostValues): Promise<void> {
     await createPost.mutateAsync({ ...values, code })
     form.reset({ ...values, body: '' })
-    toast.success('Post sent for review')
+    toast.success(t`Post sent for review`)
   }
 
   return (
     <Panel
-      title="Community board"
+      title={t`Community board`}
       description={
-        <>
+        <Trans>
           Once an organiser approves your post, anyone can read it on the{' '}
           <Link to="/community" className="text-link">
             community page
           </Link>
           . A post that is not accepted is deleted.
-        </>
+        </Trans>
       }
     >
-      <Form form={form} onSubmit={handleSubmit} submitLabel="Send for review">
+      <Form form={form} onSubmit={handleSubmit} submitLabel={t`Send for review`}>
         <TextField
           name="display_name"
-          label="Display name"
+          label={t`Display name`}
           autoComplete="off"
-          hint="Shown in public with your chapter. It need not be your real name, but your organisers can see who wrote the post."
+          hint={t`Shown in public with your chapter. It need not be your real name, but your organisers can see who wrote the post.`}
         />
         <TextAreaField
           name="body"
-          label="Your post"
+          label={t`Your post`}
           rows={5}
+          // The link opens a new tab, which keeps what was typed.
           hint={
-            <>
-              Up to 2,000 characters. Please follow the {/* A new tab keeps what was typed. */}
-              <a href="/code-of-conduct" target="_blank" className="text-link">
+            <Trans>
+              Up to 2,000 characters. Please follow the{' '}
+              <a
+                href={localizePath('/code-of-conduct', getLanguage())}
+                target="_blank"
+                className="text-link"
+              >
                 Code of Conduct
               </a>
               .
-            </>
+            </Trans>
           }
         />
       </Form>
@@ -75,7 +84,7 @@ function OwnPostList({ code }: { code: string }) {
 
   async function handleDelete(postId: number): Promise<void> {
     await deletePost.mutateAsync(postId)
-    toast.success('Post deleted')
+    toast.success(t`Post deleted`)
   }
 
   return (
@@ -84,17 +93,21 @@ function OwnPostList({ code }: { code: string }) {
         {(posts) => (
           <>
             <p className="text-sm font-semibold">
-              {posts.length === 0 ? 'You have no posts yet.' : 'Your posts'}
+              {posts.length === 0 ? t`You have no posts yet.` : t`Your posts`}
             </p>
             {posts.map((post) => (
               <PostCard key={post.id} post={post} byline={formatDateTime(post.created_at)}>
                 {post.status === 'approved' ? (
-                  <Badge tone="success">On the board</Badge>
+                  <Badge tone="success">
+                    <Trans>On the board</Trans>
+                  </Badge>
                 ) : (
-                  <Badge tone="warning">Waiting for review</Badge>
+                  <Badge tone="warning">
+                    <Trans>Waiting for review</Trans>
+                  </Badge>
                 )}
                 <Button variant="quiet" size="small" onClick={() => setPostIdToDelete(post.id)}>
-                  <Trash2 aria-hidden /> Delete
+                  <Trash2 aria-hidden /> <Trans>Delete</Trans>
                 </Button>
               </PostCard>
             ))}
@@ -103,9 +116,9 @@ function OwnPostList({ code }: { code: string }) {
       </QueryResult>
       {postIdToDelete && (
         <ConfirmDialog
-          title="Delete post"
-          question="Delete this post? This cannot be undone."
-          confirmLabel="Delete"
+          title={t`Delete post`}
+          question={t`Delete this post? This cannot be undone.`}
+          confirmLabel={t`Delete`}
           onConfirm={() => handleDelete(postIdToDelete)}
           onClose={() => setPostIdToDelete(undefined)}
         />

@@ -1,3 +1,5 @@
+import { i18n } from '@lingui/core'
+import { msg, t } from '@lingui/core/macro'
 import { CalendarDays, FileText, History, MapPin } from 'lucide-react'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { Link } from '@/components/ui/Link'
@@ -9,22 +11,22 @@ import { formatDate } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
 
 const RECORD_TYPES = {
-  chapter: { label: 'New chapter', icon: MapPin },
-  event: { label: 'Event announced', icon: CalendarDays },
-  report: { label: 'Report published', icon: FileText },
+  chapter: { label: msg`New chapter`, icon: MapPin },
+  event: { label: msg`Event announced`, icon: CalendarDays },
+  report: { label: msg`Report published`, icon: FileText },
 }
 
 export function RecentActivity() {
   const activityQuery = useCommunityActivity()
   return (
-    <Section title="Recent activity" description="The newest chapters, events and reports.">
+    <Section title={t`Recent activity`} description={t`The newest chapters, events and reports.`}>
       <QueryResult query={activityQuery} skeleton={<Skeleton className="h-screen" />}>
         {(items) =>
           items.length === 0 ? (
             <EmptyState
               icon={History}
-              title="Nothing has happened yet"
-              description="New chapters, events and reports will be listed here."
+              title={t`Nothing has happened yet`}
+              description={t`New chapters, events and reports will be listed here.`}
             />
           ) : (
             <ol className="divide-y border">
@@ -46,7 +48,7 @@ function ActivityItem({ item }: { item: Schemas['CommunityActivity'] }) {
       <Icon aria-hidden size={18} className="shrink-0 text-action" />
       <div className="flex min-w-0 flex-col items-start gap-0.5 wrap-anywhere">
         <p className="caption text-muted">
-          {label} · {formatDate(item.occurred_at)}
+          {i18n._(label)} · {formatDate(item.occurred_at)}
         </p>
         <Link to={item.path} className="text-link">
           {item.title}

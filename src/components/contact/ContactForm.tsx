@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useEffect, useState } from 'react'
 import { flushSync } from 'react-dom'
 import { useForm } from 'react-hook-form'
@@ -17,7 +19,7 @@ import type { Schemas } from '@/types/schemas'
 type ContactValues = Schemas['ContactForm']
 
 /** A required select needs a non-empty value, and no slug contains "@". */
-const NATIONAL_OPTION = { value: '@national', label: 'The national team' }
+const NATIONAL_TEAM_VALUE = '@national'
 
 export function ContactForm() {
   const chaptersQuery = useChapterNames()
@@ -28,7 +30,7 @@ export function ContactForm() {
   const [sentValues, setSentValues] = useState<ContactValues>()
   const form = useForm<ContactValues>({
     defaultValues: {
-      chapter_slug: NATIONAL_OPTION.value,
+      chapter_slug: NATIONAL_TEAM_VALUE,
       name: '',
       email: '',
       subject: '',
@@ -48,7 +50,7 @@ export function ContactForm() {
   }, [form, requestedSlug])
 
   async function handleSubmit(values: ContactValues): Promise<void> {
-    const chapterSlug = values.chapter_slug === NATIONAL_OPTION.value ? null : values.chapter_slug
+    const chapterSlug = values.chapter_slug === NATIONAL_TEAM_VALUE ? null : values.chapter_slug
     await submitMessage.mutateAsync({ ...values, chapter_slug: chapterSlug })
     form.reset({ ...values, subject: '', message: '', ...CONSENT_DEFAULTS })
     setSentValues(values)
@@ -61,45 +63,60 @@ export function ContactForm() {
   }
 
   if (sentValues) {
-    const chapter = chaptersQuery.data?.find(({ slug }) => slug === sentValues.chapter_slug)
     return (
       <FocusOnMount>
-        <Notice tone="success" title="Message sent">
-          It is in the inbox of {chapter?.name ?? 'the national team'}. Any reply will come by
-          e-mail to <strong className="wrap-anywhere">{sentValues.email}</strong>.
-          {chapter?.has_organizer === false && (
-            <p>This chapter has no organiser yet, so the national team will read it.</p>
-          )}
-        </Notice>
+        <SentNotice values={sentValues} />
         <Button variant="secondary" className="self-start" onClick={returnToForm}>
-          Write another message
+          <Trans>Write another message</Trans>
         </Button>
       </FocusOnMount>
     )
   }
   return (
-    <Form form={form} onSubmit={handleSubmit} submitLabel="Send message">
+    <Form form={form} onSubmit={handleSubmit} submitLabel={t`Send message`}>
       {hasLoadFailed(chaptersQuery) && (
         <RetryNotice query={chaptersQuery}>
-          The chapters could not be loaded, so only the national team can be chosen.
+          <Trans>The chapters could not be loaded, so only the national team can be chosen.</Trans>
         </RetryNotice>
       )}
       <SelectField
         name="chapter_slug"
-        label="Send to"
-        emptyLabel="Choose a team"
-        options={[NATIONAL_OPTION, ...chapterOptions]}
+        label={t`Send to`}
+        emptyLabel={t`Choose a team`}
+        options={[{ value: NATIONAL_TEAM_VALUE, label: t`The national team` }, ...chapterOptions]}
       />
       <div className="grid gap-4 sm:grid-cols-2">
-        <TextField name="name" label="Name" autoComplete="name" />
-        <TextField name="email" label="E-mail" type="email" autoComplete="email" />
+        <TextField name="name" label={t`Name`} autoComplete="name" />
+        <TextField name="email" label={t`E-mail`} type="email" autoComplete="email" />
       </div>
-      <TextField name="subject" label="Subject" autoComplete="off" />
-      <TextAreaField name="message" label="Message" rows={6} />
+      <TextField name="subject" label={t`Subject`} autoComplete="off" />
+      <TextAreaField name="message" label={t`Message`} rows={6} />
       <ConsentFields>
-        We keep your name, e-mail address and message so that we can reply. Only the admins of the
-        team you choose, and the national team, can read them.
+        <Trans>
+          We keep your name, e-mail address and message so that we can reply. Only the admins of the
+          team you choose, and the national team, can read them.
+        </Trans>
       </ConsentFields>
     </Form>
+  )
+}
+
+function SentNotice({ values: { chapter_slug, email } }: { values: ContactValues }) {
+  const chapter = useChapterNames().data?.find(({ slug }) => slug === chapter_slug)
+  const chapterName = chapter?.name
+  return (
+    <Notice tone="success" title={t`Message sent`}>
+      {chapterName
+        ? t`It is in the inbox of ${chapterName}.`
+        : t`It is in the inbox of the national team.`}{' '}
+      <Trans>
+        Any reply will come by e-mail to <strong className="wrap-anywhere">{email}</strong>.
+      </Trans>
+      {chapter?.has_organizer === false && (
+        <p>
+          <Trans>This chapter has no organiser yet, so the national team will read it.</Trans>
+        </p>
+      )}
+    </Notice>
   )
 }

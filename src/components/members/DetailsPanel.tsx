@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Download, Pencil } from 'lucide-react'
 import { useState } from 'react'
 import { toast } from 'sonner'
@@ -26,26 +28,32 @@ export function DetailsPanel({ code, membership }: DetailsProps) {
     ([name, phone = '']) => `${name}, ${formatPhoneNumber(phone)}`,
   )
   const details = [
-    { label: 'Chapter', value: chapterLink },
-    { label: 'Status', value: <StatusBadge status={membership.status} /> },
-    { label: 'Name', value: membership.name },
-    { label: 'Phone', value: membership.phone ? formatPhoneNumber(membership.phone) : 'Not given' },
-    { label: 'E-mail', value: membership.email, isWide: true },
-    { label: 'Earlier e-mail', value: membership.previous_emails.join(', '), isWide: true },
-    { label: 'Earlier name and phone', value: previousDetails.join('; '), isWide: true },
-    { label: 'Role', value: membership.role },
-    { label: 'Designation', value: membership.designation },
-    { label: 'Tags', value: membership.tags.join(', '), isWide: true },
-    { label: 'Joined', value: membership.joined_at && formatDate(membership.joined_at) },
-    { label: 'Last active', value: membership.last_active && formatDate(membership.last_active) },
+    { label: t`Chapter`, value: chapterLink },
+    { label: t`Status`, value: <StatusBadge status={membership.status} /> },
+    { label: t`Name`, value: membership.name },
     {
-      label: 'Consent given',
+      label: t`Phone`,
+      value: membership.phone ? formatPhoneNumber(membership.phone) : t`Not given`,
+    },
+    { label: t`E-mail`, value: membership.email, isWide: true },
+    { label: t`Earlier e-mail`, value: membership.previous_emails.join(', '), isWide: true },
+    { label: t`Earlier name and phone`, value: previousDetails.join('; '), isWide: true },
+    { label: t`Role`, value: membership.role },
+    { label: t`Designation`, value: membership.designation },
+    { label: t`Tags`, value: membership.tags.join(', '), isWide: true },
+    { label: t`Joined`, value: membership.joined_at && formatDate(membership.joined_at) },
+    { label: t`Last active`, value: membership.last_active && formatDate(membership.last_active) },
+    {
+      label: t`Consent given`,
       value: membership.consented_at && formatDate(membership.consented_at),
     },
   ]
 
   return (
-    <Panel title="What we store" description="Admins can see these details. The public cannot.">
+    <Panel
+      title={t`What we store`}
+      description={t`Admins can see these details. The public cannot.`}
+    >
       <dl className="grid grid-cols-2 gap-x-6 gap-y-4">
         {details
           .filter(({ value }) => value)
@@ -58,19 +66,21 @@ export function DetailsPanel({ code, membership }: DetailsProps) {
       </dl>
       <div className="mt-5 flex flex-wrap gap-2 border-t pt-5">
         <Button onClick={() => setIsEditing(true)}>
-          <Pencil aria-hidden /> Correct my details
+          <Pencil aria-hidden /> <Trans>Correct my details</Trans>
         </Button>
         <Button
           variant="secondary"
           isBusy={downloadData.isPending}
           onClick={() => downloadData.mutate()}
         >
-          <Download aria-hidden /> Download my data
+          <Download aria-hidden /> <Trans>Download my data</Trans>
         </Button>
       </div>
       <p className="mt-3 text-sm text-muted">
-        The download also holds your RSVPs, posts, messages, applications and newsletter
-        subscription.
+        <Trans>
+          The download also holds your RSVPs, posts, messages, applications and newsletter
+          subscription.
+        </Trans>
       </p>
       {isEditing && (
         <DetailsDialog code={code} membership={membership} onClose={() => setIsEditing(false)} />
@@ -89,19 +99,19 @@ function DetailsDialog({ code, membership, onClose }: DetailsProps & { onClose: 
   return (
     <FormDialog
       form={form}
-      title="Correct my details"
-      description="To change your e-mail address, ask your chapter's organisers."
-      submitLabel="Save"
+      title={t`Correct my details`}
+      description={t`To change your e-mail address, ask your chapter's organisers.`}
+      submitLabel={t`Save`}
       onSubmit={async (values) => {
         await updateMembership.mutateAsync({ ...values, code })
-        toast.success('Your details are saved')
+        toast.success(t`Your details are saved`)
       }}
       onClose={onClose}
     >
-      <TextField name="name" label="Name" autoComplete="name" />
+      <TextField name="name" label={t`Name`} autoComplete="name" />
       <TextField
         name="phone"
-        label="Phone"
+        label={t`Phone`}
         type="tel"
         autoComplete="tel"
         isOptional={Boolean(membership.email)}

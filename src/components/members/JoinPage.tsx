@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useEffect } from 'react'
 import { useForm, useWatch } from 'react-hook-form'
 import { CONSENT_DEFAULTS, ConsentFields } from '@/components/layout/ConsentFields'
@@ -24,6 +26,7 @@ export default function JoinPage() {
   const linkedSlug = chapterOptions.find(({ value }) => value === filters.chapter)?.value
   const selectedSlug = useWatch({ control: form.control, name: 'slug' })
   const selectedChapter = chaptersQuery.data?.find(({ slug }) => slug === selectedSlug)
+  const chapterName = selectedChapter?.name
 
   useEffect(() => {
     if (linkedSlug) form.setValue('slug', linkedSlug)
@@ -31,40 +34,44 @@ export default function JoinPage() {
 
   return (
     <FormPage
-      label="Take part"
-      title="Join a Chapter"
-      description="Work with people in your city. You need no account or password."
+      label={t`Take part`}
+      title={t`Join a Chapter`}
+      description={t`Work with people in your city. You need no account or password.`}
       aside={<JoinSteps />}
     >
       <MailedLinkForm
         form={form}
-        submitLabel="Ask to join"
+        submitLabel={t`Ask to join`}
         privateLinkPath="/join/status"
         onSubmit={submitRequest.mutateAsync}
         renderSentText={(email) => (
-          <>Open the link that we sent to {email} to confirm your request.</>
+          <Trans>Open the link that we sent to {email} to confirm your request.</Trans>
         )}
       >
         {hasLoadFailed(chaptersQuery) && (
-          <RetryNotice query={chaptersQuery}>The chapters could not be loaded.</RetryNotice>
+          <RetryNotice query={chaptersQuery}>
+            <Trans>The chapters could not be loaded.</Trans>
+          </RetryNotice>
         )}
         <SelectField
           name="slug"
-          label="Chapter"
-          emptyLabel={chaptersQuery.isPending ? 'Loading chapters…' : 'Choose a chapter'}
+          label={t`Chapter`}
+          emptyLabel={chaptersQuery.isPending ? t`Loading chapters…` : t`Choose a chapter`}
           options={chapterOptions}
         />
         {selectedChapter?.has_organizer === false && (
-          <Notice title={`${selectedChapter.name} is looking for an organiser`}>
-            Until it has one, the national team holds your request.
+          <Notice title={t`${chapterName} is looking for an organiser`}>
+            <Trans>Until it has one, the national team holds your request.</Trans>
           </Notice>
         )}
-        <TextField name="name" label="Name" autoComplete="name" />
+        <TextField name="name" label={t`Name`} autoComplete="name" />
         <EmailOrPhoneFields />
         <ConsentFields>
-          We keep your name, e-mail address and phone number so that the chapter's organisers can
-          reach you about its events and reports. They are never published, and you can erase them
-          at any time.
+          <Trans>
+            We keep your name, e-mail address and phone number so that the chapter's organisers can
+            reach you about its events and reports. They are never published, and you can erase them
+            at any time.
+          </Trans>
         </ConsentFields>
       </MailedLinkForm>
     </FormPage>
@@ -74,18 +81,30 @@ export default function JoinPage() {
 function JoinSteps() {
   return (
     <>
-      <h2>What happens next</h2>
+      <h2>
+        <Trans>What happens next</Trans>
+      </h2>
       <ol>
         <li>
-          If you give an e-mail address, you confirm your request through a link that we send there.
-          With only a phone number, you get a private link on the next screen.
+          <Trans>
+            If you give an e-mail address, you confirm your request through a link that we send
+            there. With only a phone number, you get a private link on the next screen.
+          </Trans>
         </li>
-        <li>The chapter's organisers review it, or the national team if it has none yet.</li>
-        <li>Once they approve it, you get your membership link by e-mail or WhatsApp.</li>
+        <li>
+          <Trans>
+            The chapter's organisers review it, or the national team if it has none yet.
+          </Trans>
+        </li>
+        <li>
+          <Trans>Once they approve it, you get your membership link by e-mail or WhatsApp.</Trans>
+        </li>
       </ol>
       <p>
-        Already a member? Open your <Link to="/membership">membership page</Link>. No chapter in
-        your city? <Link to="/start-chapter">Start one</Link>.
+        <Trans>
+          Already a member? Open your <Link to="/membership">membership page</Link>. No chapter in
+          your city? <Link to="/start-chapter">Start one</Link>.
+        </Trans>
       </p>
     </>
   )

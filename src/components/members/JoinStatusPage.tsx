@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useState } from 'react'
 import { FormPage } from '@/components/layout/FormPage'
 import { LinkPreview } from '@/components/layout/LinkPreview'
@@ -11,6 +13,7 @@ import { Notice } from '@/components/ui/Notice'
 import { useJoinStatus, useWithdrawJoinRequest } from '@/lib/api/members'
 import { formatPhoneNumber } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
+import { GoToChapterButton } from './GoToChapterButton'
 
 type JoinStatus = Schemas['JoinStatus']
 
@@ -20,13 +23,13 @@ export default function JoinStatusPage() {
   const withdrawRequest = useWithdrawJoinRequest()
   const [isWithdrawing, setIsWithdrawing] = useState(false)
   return (
-    <FormPage label="Take part" title="Your request to join">
+    <FormPage label={t`Take part`} title={t`Your request to join`}>
       <LinkPreview
         query={statusQuery}
-        invalidLinkText="It has expired. If your request was approved, you are still a member."
+        invalidLinkText={t`It has expired. If your request was approved, you are still a member.`}
         renewal={
           <Link to="/chapters" className="text-link">
-            Contact your chapter
+            <Trans>Contact your chapter</Trans>
           </Link>
         }
       >
@@ -37,30 +40,32 @@ export default function JoinStatusPage() {
               <>
                 <FactList
                   facts={{
-                    Name: request.name,
-                    Phone: request.phone && formatPhoneNumber(request.phone),
+                    [t`Name`]: request.name,
+                    [t`Phone`]: request.phone && formatPhoneNumber(request.phone),
                   }}
                 />
                 <PrivateLinkPanel>
-                  It shows the answer to your request, and lets you withdraw it.
+                  <Trans>It shows the answer to your request, and lets you withdraw it.</Trans>
                 </PrivateLinkPanel>
               </>
             )}
             <div className="flex flex-wrap gap-2">
-              <Button asChild variant="secondary">
-                <Link to={`/chapters/${request.chapter_slug}`}>Go to {request.chapter_name}</Link>
-              </Button>
+              <GoToChapterButton
+                variant="secondary"
+                slug={request.chapter_slug}
+                chapterName={request.chapter_name}
+              />
               {request.status === 'pending' && (
                 <Button variant="secondary" onClick={() => setIsWithdrawing(true)}>
-                  Withdraw my request
+                  <Trans>Withdraw my request</Trans>
                 </Button>
               )}
             </div>
             {isWithdrawing && request.status === 'pending' && (
               <ConfirmDialog
-                title="Withdraw your request"
-                question="The name and number in this request are erased. You can ask again at any time."
-                confirmLabel="Withdraw"
+                title={t`Withdraw your request`}
+                question={t`The name and number in this request are erased. You can ask again at any time.`}
+                confirmLabel={t`Withdraw`}
                 onConfirm={() => withdrawRequest.mutateAsync(code).finally(statusQuery.refetch)}
                 onClose={() => setIsWithdrawing(false)}
               />
@@ -74,18 +79,23 @@ export default function JoinStatusPage() {
 
 function StatusNotice({ request }: { request: JoinStatus }) {
   if (request.status === 'approved') {
+    const chapterName = request.chapter_name
     return (
-      <Notice tone="success" title={`${request.chapter_name} has approved your request`}>
-        An organiser sends your membership link through WhatsApp. With it you can see your details
-        or leave. If it does not arrive, contact the chapter.
+      <Notice tone="success" title={t`${chapterName} has approved your request`}>
+        <Trans>
+          An organiser sends your membership link through WhatsApp. With it you can see your details
+          or leave. If it does not arrive, contact the chapter.
+        </Trans>
       </Notice>
     )
   }
   if (request.status === 'closed') {
     return (
-      <Notice title="This request is closed, and its details are erased">
-        That happens when a request is withdrawn, is declined or has no answer for 30 days, and when
-        a membership ends.
+      <Notice title={t`This request is closed, and its details are erased`}>
+        <Trans>
+          That happens when a request is withdrawn, is declined or has no answer for 30 days, and
+          when a membership ends.
+        </Trans>
       </Notice>
     )
   }
@@ -94,12 +104,14 @@ function StatusNotice({ request }: { request: JoinStatus }) {
       tone="success"
       title={
         request.has_organizer
-          ? 'Your request is with the organisers'
-          : 'The national team holds your request'
+          ? t`Your request is with the organisers`
+          : t`The national team holds your request`
       }
     >
-      Someone may call or message you before they approve it. A request with no answer is erased
-      after 30 days.
+      <Trans>
+        Someone may call or message you before they approve it. A request with no answer is erased
+        after 30 days.
+      </Trans>
     </Notice>
   )
 }

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { toast } from 'sonner'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { Badge } from '@/components/ui/Badge'
@@ -10,23 +12,25 @@ export function MailChoicePanel({ code, membership }: { code: string; membership
 
   function handleToggle(): void {
     setMail.mutate(!hasOptedOut, {
-      onSuccess: () => toast.success(hasOptedOut ? 'Chapter mail is on' : 'Chapter mail is off'),
+      onSuccess: () => toast.success(hasOptedOut ? t`Chapter mail is on` : t`Chapter mail is off`),
     })
   }
 
   return (
     <Panel
-      title="Chapter mail"
+      title={t`Chapter mail`}
       actions={
-        <Badge tone={hasOptedOut ? 'neutral' : 'success'}>{hasOptedOut ? 'Off' : 'On'}</Badge>
+        <Badge tone={hasOptedOut ? 'neutral' : 'success'}>{hasOptedOut ? t`Off` : t`On`}</Badge>
       }
     >
       <p className="mb-4 text-sm leading-6">
-        News of events and reports, and messages from the organisers. Links that you ask for, such
-        as RSVP confirmations, are sent either way.
+        <Trans>
+          News of events and reports, and messages from the organisers. Links that you ask for, such
+          as RSVP confirmations, are sent either way.
+        </Trans>
       </p>
       <ActionButton variant="secondary" onClick={handleToggle}>
-        {hasOptedOut ? 'Send me chapter mail' : 'Stop chapter mail'}
+        {hasOptedOut ? t`Send me chapter mail` : t`Stop chapter mail`}
       </ActionButton>
     </Panel>
   )

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useForm } from 'react-hook-form'
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
 import { TextField } from '@/components/ui/fields'
@@ -10,17 +12,21 @@ export function MembershipLinkForm() {
   return (
     <MailedLinkForm
       form={form}
-      submitLabel="Send me the link"
+      submitLabel={t`Send me the link`}
       onSubmit={requestLink.mutateAsync}
-      renderSentText={(email) => <>If {email} is on a chapter's list, a link is on its way.</>}
+      renderSentText={(email) => (
+        <Trans>If {email} is on a chapter's list, a link is on its way.</Trans>
+      )}
     >
-      <p>Members have no password. We e-mail you a private link to your page instead.</p>
+      <p>
+        <Trans>Members have no password. We e-mail you a private link to your page instead.</Trans>
+      </p>
       <TextField
         name="email"
-        label="E-mail"
+        label={t`E-mail`}
         type="email"
         autoComplete="email"
-        hint="The address that your chapter has for you."
+        hint={t`The address that your chapter has for you.`}
       />
       <input hidden tabIndex={-1} autoComplete="off" {...form.register('website')} />
     </MailedLinkForm>

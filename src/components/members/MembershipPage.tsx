@@ -1,7 +1,9 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useState } from 'react'
 import { FormPage } from '@/components/layout/FormPage'
 import { PageBody } from '@/components/layout/PageBody'
-import { PageHeader } from '@/components/layout/PageHeader'
+import { PageHeader, type PageHeaderProps } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
 import { FocusOnMount } from '@/components/ui/FocusOnMount'
 import { Link } from '@/components/ui/Link'
@@ -10,16 +12,20 @@ import { QueryResult } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { hasStatus } from '@/lib/api/errors'
 import { useMembership } from '@/lib/api/members'
+import { useIsLeaveOutcomeUnknown } from '@/lib/api/privacy'
 import { useLinkCode } from '@/lib/useLinkCode'
 import { MembershipLinkForm } from './MembershipLinkForm'
 import { MembershipPanels } from './MembershipPanels'
 
-const HEADER = {
-  label: 'For members',
-  title: 'Your Membership',
-  description: 'Your chapter’s next meeting, its group and your details.',
-}
 const INVALID_CODE_STATUS = 400
+
+function getHeaderProps(): PageHeaderProps {
+  return {
+    label: t`For members`,
+    title: t`Your Membership`,
+    description: t`Your chapter’s next meeting, its group and your details.`,
+  }
+}
 
 export default function MembershipPage() {
   const code = useLinkCode()
@@ -27,7 +33,7 @@ export default function MembershipPage() {
   if (code && code === revokedCode) return <LeftChapterPage />
   if (code) return <LinkedMembership key={code} code={code} onLeft={() => setRevokedCode(code)} />
   return (
-    <FormPage {...HEADER} aside={<MembershipHelp />}>
+    <FormPage {...getHeaderProps()} aside={<MembershipHelp />}>
       {code === undefined ? <Skeleton className="h-56" /> : <MembershipLinkForm />}
     </FormPage>
   )
@@ -35,14 +41,18 @@ export default function MembershipPage() {
 
 function LeftChapterPage() {
   return (
-    <FormPage {...HEADER}>
+    <FormPage {...getHeaderProps()}>
       <FocusOnMount>
-        <Notice tone="success" title="You have left the chapter">
-          It no longer holds your name, e-mail address or phone number. You are welcome to join
-          again at any time.
+        <Notice tone="success" title={t`You have left the chapter`}>
+          <Trans>
+            It no longer holds your name, e-mail address or phone number. You are welcome to join
+            again at any time.
+          </Trans>
         </Notice>
         <Button asChild variant="secondary" className="self-start">
-          <Link to="/">Go to the home page</Link>
+          <Link to="/">
+            <Trans>Go to the home page</Trans>
+          </Link>
         </Button>
       </FocusOnMount>
     </FormPage>
@@ -51,14 +61,19 @@ function LeftChapterPage() {
 
 function LinkedMembership({ code, onLeft }: { code: string; onLeft: () => void }) {
   const membershipQuery = useMembership(code)
+  const isLeaveOutcomeUnknown = useIsLeaveOutcomeUnknown(code)
 
   if (hasStatus(membershipQuery.error, INVALID_CODE_STATUS)) {
+    // Leaving revokes the code, so the request whose response was lost succeeded.
+    if (isLeaveOutcomeUnknown) return <LeftChapterPage />
     return (
-      <FormPage {...HEADER} aside={<MembershipHelp />}>
-        <Notice tone="warning" title="This link no longer works">
-          An e-mailed link lasts seven days, and one from WhatsApp 90 days. It stops working if you
-          leave the chapter or your contact details change. If you are still a member, ask for a new
-          one below.
+      <FormPage {...getHeaderProps()} aside={<MembershipHelp />}>
+        <Notice tone="warning" title={t`This link no longer works`}>
+          <Trans>
+            An e-mailed link lasts seven days, and one from WhatsApp 90 days. It stops working if
+            you leave the chapter or your contact details change. If you are still a member, ask for
+            a new one below.
+          </Trans>
         </Notice>
         <MembershipLinkForm />
       </FormPage>
@@ -66,7 +81,7 @@ function LinkedMembership({ code, onLeft }: { code: string; onLeft: () => void }
   }
   return (
     <>
-      <PageHeader {...HEADER} />
+      <PageHeader {...getHeaderProps()} />
       <PageBody>
         <QueryResult query={membershipQuery} skeleton={<Skeleton className="h-screen" />}>
           {(membership) => <MembershipPanels code={code} membership={membership} onLeft={onLeft} />}
@@ -79,13 +94,19 @@ function LinkedMembership({ code, onLeft }: { code: string; onLeft: () => void }
 function MembershipHelp() {
   return (
     <>
-      <h2>No e-mail address?</h2>
+      <h2>
+        <Trans>No e-mail address?</Trans>
+      </h2>
       <p>
-        <Link to="/chapters">Contact your chapter</Link>. An organiser can send you your link
-        through WhatsApp, correct your details or erase them.
+        <Trans>
+          <Link to="/chapters">Contact your chapter</Link>. An organiser can send you your link
+          through WhatsApp, correct your details or erase them.
+        </Trans>
       </p>
       <p>
-        Not a member yet? <Link to="/join">Join a chapter</Link>.
+        <Trans>
+          Not a member yet? <Link to="/join">Join a chapter</Link>.
+        </Trans>
       </p>
     </>
   )

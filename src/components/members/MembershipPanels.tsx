@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { Suspense } from 'react'
 import { LeavePanel } from '@/components/privacy/LeavePanel'
 import { createLazyComponent } from '@/components/ui/createLazyComponent'
@@ -15,11 +17,12 @@ const MemberPosts = createLazyComponent(() => import('@/components/community/Mem
 type MembershipPanelsProps = { code: string; membership: Membership; onLeft: () => void }
 
 export function MembershipPanels({ code, membership, onLeft }: MembershipPanelsProps) {
+  const chapterName = membership.chapter_name
   return (
     <>
       {membership.status === 'pending' && (
-        <Notice title="Your request is with the organisers">
-          You will get a welcome e-mail when {membership.chapter_name} approves it.
+        <Notice title={t`Your request is with the organisers`}>
+          <Trans>You will get a welcome e-mail when {chapterName} approves it.</Trans>
         </Notice>
       )}
       <div className="grid items-start gap-6 lg:grid-cols-2">

@@ -1,3 +1,4 @@
+import { Trans } from '@lingui/react/macro'
 import { MessageCircle } from 'lucide-react'
 import { Button } from '@/components/ui/Button'
 import { Link } from '@/components/ui/Link'
@@ -17,7 +18,9 @@ export function WelcomePanel({ membership }: { membership: Membership }) {
     <Panel title={membership.chapter_name}>
       <div className="flex flex-col gap-4">
         <div>
-          <h3 className="caption mb-1 text-muted">Next meeting</h3>
+          <h3 className="caption mb-1 text-muted">
+            <Trans>Next meeting</Trans>
+          </h3>
           <QueryResult query={eventsQuery} skeleton={<Skeleton className="h-18" />}>
             {({ items: [event] }) =>
               event ? (
@@ -29,7 +32,9 @@ export function WelcomePanel({ membership }: { membership: Membership }) {
                   <p className="text-muted">{event.location}</p>
                 </>
               ) : (
-                <p>No meeting is planned yet.</p>
+                <p>
+                  <Trans>No meeting is planned yet.</Trans>
+                </p>
               )
             }
           </QueryResult>
@@ -37,7 +42,7 @@ export function WelcomePanel({ membership }: { membership: Membership }) {
         {groupUrl && (
           <Button asChild className="self-start">
             <a href={groupUrl} target="_blank" rel="noreferrer">
-              <MessageCircle aria-hidden /> Open the chapter’s group
+              <MessageCircle aria-hidden /> <Trans>Open the chapter’s group</Trans>
             </a>
           </Button>
         )}

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useId, useRef, type FormEvent } from 'react'
 import { Button } from '@/components/ui/Button'
 import { ApiError } from '@/lib/api/errors'
@@ -29,7 +31,7 @@ export function SubscribeForm() {
   return (
     <form noValidate onSubmit={handleSubmit} onChange={() => !isPending && reset()}>
       <label htmlFor={id} className="mb-1.5 block font-semibold text-white">
-        Your e-mail address
+        <Trans>Your e-mail address</Trans>
       </label>
       <div className="flex max-w-md gap-2">
         <input
@@ -44,7 +46,7 @@ export function SubscribeForm() {
         />
         {/* Before hydration, a submission would reload the page with the address in its URL. */}
         <Button type="submit" variant="inverse" disabled={!isHydrated} aria-disabled={isPending}>
-          Subscribe
+          <Trans>Subscribe</Trans>
         </Button>
       </div>
       {/* The honeypot: people never see it, and the server drops a submission that fills it. */}
@@ -55,11 +57,13 @@ export function SubscribeForm() {
         </p>
       )}
       <p aria-live="polite" className="font-semibold text-white not-empty:mt-2">
-        {receipt && 'Check your inbox for a link to confirm your subscription. '}
-        {receipt?.is_mail_delayed && MAIL_DELAYED_MESSAGE}
+        {receipt && t`Check your inbox for a link to confirm your subscription.`}
+        {receipt?.is_mail_delayed && ` ${MAIL_DELAYED_MESSAGE}`}
       </p>
       <p id={`${id}-hint`} className="mt-2">
-        We keep only your address, to send you our newsletter. Unsubscribe at any time.
+        <Trans>
+          We keep only your address, to send you our newsletter. Unsubscribe at any time.
+        </Trans>
       </p>
     </form>
   )

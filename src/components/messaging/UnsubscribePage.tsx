@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useParams } from 'react-router-dom'
 import { FormPage } from '@/components/layout/FormPage'
 import { ActionButton } from '@/components/ui/ActionButton'
@@ -14,26 +16,33 @@ export default function UnsubscribePage() {
   const statusQuery = useMailingListStatus(token)
   return (
     <FormPage
-      label="E-mail preferences"
-      title="Unsubscribe"
+      label={t`E-mail preferences`}
+      title={t`Unsubscribe`}
       aside={
         <>
-          <h2>What this changes</h2>
+          <h2>
+            <Trans>What this changes</Trans>
+          </h2>
           <p>
-            The newsletter and each chapter have separate lists, and this page changes only one of
-            them. You still get e-mail about your own RSVPs and any link that you ask for.
+            <Trans>
+              The newsletter and each chapter have separate lists, and this page changes only one of
+              them. You still get e-mail about your own RSVPs and any link that you ask for.
+            </Trans>
           </p>
           <p>
-            To leave a chapter and erase your details, use the{' '}
-            <Link to="/membership">membership page</Link>.
+            <Trans>
+              To leave a chapter and erase your details, use the{' '}
+              <Link to="/membership">membership page</Link>.
+            </Trans>
           </p>
         </>
       }
     >
       <div className="flex min-h-44 flex-col justify-between gap-5">
         {hasStatus(statusQuery.error, 404) ? (
-          <Notice tone="warning" title="This link does not work">
-            {statusQuery.error?.message} If e-mail still arrives, use the link in the latest one.
+          <Notice tone="warning" title={t`This link does not work`}>
+            {statusQuery.error?.message}{' '}
+            <Trans>If e-mail still arrives, use the link in the latest one.</Trans>
           </Notice>
         ) : (
           <QueryResult query={statusQuery} skeleton={<Skeleton className="h-44" />}>
@@ -45,26 +54,37 @@ export default function UnsubscribePage() {
   )
 }
 
+function describeStatus({
+  chapter_name: chapterName,
+  is_subscribed: isSubscribed,
+}: Schemas['MailingListStatus']): string {
+  if (chapterName) {
+    return isSubscribed
+      ? t`You receive messages and announcements from ${chapterName}.`
+      : t`You no longer receive messages and announcements from ${chapterName}.`
+  }
+  return isSubscribed
+    ? t`You receive the Civic Transparency newsletter.`
+    : t`You no longer receive the Civic Transparency newsletter.`
+}
+
 function ListChoice({ token, status }: { token: string; status: Schemas['MailingListStatus'] }) {
   const setSubscribed = useSetSubscribed(token)
   const isSubscribed = status.is_subscribed
-  const listName = status.chapter_name
-    ? `messages and announcements from ${status.chapter_name}`
-    : 'the Civic Transparency newsletter'
   return (
     <>
       <Notice
         tone={isSubscribed ? 'info' : 'success'}
-        title={isSubscribed ? 'You are subscribed' : 'You are unsubscribed'}
+        title={isSubscribed ? t`You are subscribed` : t`You are unsubscribed`}
       >
-        {isSubscribed ? 'You receive' : 'You no longer receive'} {listName}.
+        {describeStatus(status)}
       </Notice>
       <ActionButton
         variant={isSubscribed ? 'primary' : 'secondary'}
         className="self-start"
         onClick={() => setSubscribed.mutate(!isSubscribed)}
       >
-        {isSubscribed ? 'Unsubscribe' : 'Subscribe again'}
+        {isSubscribed ? t`Unsubscribe` : t`Subscribe again`}
       </ActionButton>
     </>
   )

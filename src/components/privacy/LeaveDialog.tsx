@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useForm } from 'react-hook-form'
 import { CheckboxField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
@@ -30,30 +32,33 @@ export function LeaveDialog({ code, chapterName, hasEmail, onLeft, onClose }: Le
   return (
     <FormDialog
       form={form}
-      title={`Leave ${chapterName}`}
-      description="Your details are erased from this chapter at once. This cannot be undone."
-      submitLabel="Leave and erase"
+      title={t`Leave ${chapterName}`}
+      description={t`Your details are erased from this chapter at once. This cannot be undone.`}
+      submitLabel={t`Leave and erase`}
       submitVariant="danger"
       onSubmit={handleSubmit}
       onClose={onClose}
     >
       <fieldset hidden={!hasEmail} className="flex min-w-0 flex-col gap-3">
         <legend className="mb-2 text-sm font-semibold">
-          If you have any of these, we keep them unless you tick the box
+          <Trans>If you have any of these, we keep them unless you tick the box</Trans>
         </legend>
-        <CheckboxField name="should_erase_subscription" label="Erase my newsletter subscription" />
+        <CheckboxField
+          name="should_erase_subscription"
+          label={t`Erase my newsletter subscription`}
+        />
         <CheckboxField
           name="should_erase_national_messages"
-          label="Erase my messages to the national team"
-          hint="A complaint that is still open will not be answered."
+          label={t`Erase my messages to the national team`}
+          hint={t`A complaint that is still open will not be answered.`}
         />
         <CheckboxField
           name="should_erase_applications"
-          label="Erase my applications to start another chapter"
+          label={t`Erase my applications to start another chapter`}
         />
       </fieldset>
       <p className="text-sm leading-6 text-muted">
-        Other chapters keep their own lists: leave those separately.
+        <Trans>Other chapters keep their own lists: leave those separately.</Trans>
       </p>
     </FormDialog>
   )

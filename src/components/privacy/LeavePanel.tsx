@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useState } from 'react'
 import { Button } from '@/components/ui/Button'
 import { Panel } from '@/components/ui/Panel'
@@ -9,14 +11,16 @@ type LeavePanelProps = { code: string; membership: Membership; onLeft: () => voi
 export function LeavePanel({ code, membership, onLeft }: LeavePanelProps) {
   const [isConfirming, setIsConfirming] = useState(false)
   return (
-    <Panel title="Leave the chapter">
+    <Panel title={t`Leave the chapter`}>
       <p className="mb-4 text-sm leading-6">
-        Leaving erases your details, posts and messages from this chapter, and frees your seats at
-        its coming events. We keep anonymous counts, and a scrambled code that stops an old
-        spreadsheet from adding you back.
+        <Trans>
+          Leaving erases your details, posts and messages from this chapter, and frees your seats at
+          its coming events. We keep anonymous counts, and a scrambled code that stops an old
+          spreadsheet from adding you back.
+        </Trans>
       </p>
       <Button variant="secondary" className="text-danger" onClick={() => setIsConfirming(true)}>
-        Leave and erase my data
+        <Trans>Leave and erase my data</Trans>
       </Button>
       {isConfirming && (
         <LeaveDialog
