@@ -3,6 +3,7 @@ import { toast } from 'sonner'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
+import { useLanguageChoice } from '@/components/ui/LanguageChoice'
 import { Notice } from '@/components/ui/Notice'
 import { WhatsAppButton } from '@/components/ui/WhatsAppButton'
 import {
@@ -11,8 +12,8 @@ import {
   useRenameAttendee,
   type Attendee,
 } from '@/lib/api/admin/attendees'
-import { formatDateTime } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
+import { buildRemovalText } from './attendeeTexts'
 import type { EventDialogProps } from './EventFormDialogs'
 import { useEventPath } from './useEventPath'
 
@@ -53,6 +54,7 @@ export function AddAttendeeDialog({ event, onClose }: EventDialogProps) {
 export function RemoveAttendeeDialog(props: EventDialogProps & { attendee: Attendee }) {
   const { event, attendee, onClose } = props
   const removal = useRemoveAttendee(useEventPath(event.id))
+  const [translator, languageSelect] = useLanguageChoice('Language of the WhatsApp text')
   const isUpcoming = event.status === 'upcoming'
   const sentences = [
     `Remove ${attendee.name} from this event?`,
@@ -75,11 +77,14 @@ export function RemoveAttendeeDialog(props: EventDialogProps & { attendee: Atten
       onClose={onClose}
     >
       {isUpcoming && attendee.phone && (
-        <WhatsAppButton
-          className="self-start"
-          phone={attendee.phone}
-          text={`An organiser has removed your RSVP for “${event.title}” on ${formatDateTime(event.starts_at)} IST.`}
-        />
+        <>
+          {languageSelect}
+          <WhatsAppButton
+            className="self-start"
+            phone={attendee.phone}
+            text={buildRemovalText(translator, event)}
+          />
+        </>
       )}
     </ConfirmDialog>
   )

@@ -5,13 +5,15 @@ import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Checkbox } from '@/components/ui/controls'
 import { EmptyState } from '@/components/ui/EmptyState'
+import { useLanguageChoice } from '@/components/ui/LanguageChoice'
 import { PagedList } from '@/components/ui/PagedList'
 import { WhatsAppButton } from '@/components/ui/WhatsAppButton'
 import { useAttendees, useDecideRsvpRequests, type Attendee } from '@/lib/api/admin/attendees'
 import type { ManagedEvent } from '@/lib/api/admin/events'
-import { formatCount, formatDateTime, formatPhoneNumber } from '@/lib/format'
+import { formatCount, formatPhoneNumber } from '@/lib/format'
 import { useListFilters } from '@/lib/useListFilters'
 import type { Schemas } from '@/types/schemas'
+import { buildSeatQuestion } from './attendeeTexts'
 import type { EventDialogProps } from './EventFormDialogs'
 import { useEventPath } from './useEventPath'
 
@@ -46,6 +48,7 @@ export function RsvpRequests({ event }: { event: ManagedEvent }) {
 function RequestList({ event, requests }: { event: ManagedEvent; requests: Attendee[] }) {
   const [checkedIds, setCheckedIds] = useState<number[]>([])
   const [decision, setDecision] = useState<Decision>()
+  const [translator, languageSelect] = useLanguageChoice('Language of the WhatsApp text')
   const ids = requests.map(({ id }) => id)
   const selectedIds = ids.filter((id) => checkedIds.includes(id))
   const isNoneSelected = selectedIds.length === 0
@@ -71,6 +74,7 @@ function RequestList({ event, requests }: { event: ManagedEvent; requests: Atten
           Decline
         </Button>
       </div>
+      <div className="border-b px-3 py-2">{languageSelect}</div>
       <ul aria-label="Requests" className="divide-y">
         {requests.map(({ id, name, phone }) => (
           <li key={id} className="flex flex-wrap items-center gap-2 px-3 py-2">
@@ -103,7 +107,7 @@ function RequestList({ event, requests }: { event: ManagedEvent; requests: Atten
                 <WhatsAppButton
                   aria-label={`WhatsApp ${name}`}
                   phone={phone}
-                  text={`Did you ask for a seat at “${event.title}” on ${formatDateTime(event.starts_at)} IST?`}
+                  text={buildSeatQuestion(translator, event)}
                 />
               </span>
             )}
