@@ -4,6 +4,7 @@ import { RichText } from '@/components/ui/RichText'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { usePublicPage, type PageSlug } from '@/lib/api/pages'
 import { formatDate } from '@/lib/format'
+import { useSlots } from '@/lib/pageData'
 import { ArticleLayout, type ArticleSection } from './ArticleLayout'
 import type { PageHeaderProps } from './PageHeader'
 
@@ -21,14 +22,15 @@ export function EditableArticle({
 }: EditableArticleProps) {
   const pageQuery = usePublicPage(slug)
   const page = pageQuery.data
-  const editedSections = (page?.sections ?? []).map(({ id, title, html }) => ({
-    id,
-    title,
-    content: <RichText html={html} />,
-  }))
+  const slots = useSlots()
+  const article = page ?? slots
   return (
-    <ArticleLayout {...headerProps} sections={[...fixedSections, ...editedSections]}>
-      {!page && <QueryFallback query={pageQuery} skeleton={<Skeleton className="h-screen" />} />}
+    <ArticleLayout {...headerProps} sections={fixedSections} contentsHtml={article?.contents_html}>
+      {article ? (
+        <RichText html={article.text_html} />
+      ) : (
+        <QueryFallback query={pageQuery} skeleton={<Skeleton className="h-screen" />} />
+      )}
       {page?.updated_at && (
         <p className="border-t pt-4 text-sm text-muted">
           {t`Last changed on ${{ date: formatDate(page.updated_at) }}.`}

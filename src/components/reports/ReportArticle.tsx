@@ -3,8 +3,6 @@ import { Trans } from '@lingui/react/macro'
 import { Printer } from 'lucide-react'
 import { Attachments } from '@/components/documents/Attachments'
 import { PublicFiles } from '@/components/documents/PublicFiles'
-import { PageBody } from '@/components/layout/PageBody'
-import { PageHeader } from '@/components/layout/PageHeader'
 import { SourceRequestPanel } from '@/components/rti/requests/SourceRequestPanel'
 import { Button } from '@/components/ui/Button'
 import { Link } from '@/components/ui/Link'
@@ -20,6 +18,7 @@ import type { Schemas } from '@/types/schemas'
 import { CitationPanel } from './CitationPanel'
 import { ReportColumns } from './ReportColumns'
 import { formatReportDates, formatVersion } from './reportLabels'
+import { ReportLayout } from './ReportLayout'
 import { ReportText } from './ReportText'
 import { getTopicLabel } from './topics'
 import { VersionList } from './VersionList'
@@ -42,88 +41,75 @@ export function ReportArticle({ report, entry, content }: ReportArticleProps) {
   const isLatestShown = versionNumber === history.length
   const sharedPath = isLatestShown ? reportPath : versionPath
   return (
-    <article>
-      <PageHeader
-        label={
-          <>
-            <Link to="/reports" className="underline underline-offset-4">
-              <Trans>Reports</Trans>
-            </Link>{' '}
-            / {getTopicLabel(content.topic)}
-          </>
-        }
-        title={content.title}
-        description={content.summary}
-      >
-        <div className="flex flex-wrap items-center justify-between gap-3 text-sm">
-          <p>
-            {byline && <span className="mb-1 block font-semibold">{t`By ${byline}`}</span>}
-            {chapter.is_active ? (
-              <Link to={`/chapters/${chapter.slug}`} className="font-semibold underline">
-                {chapter.name}
-              </Link>
-            ) : (
-              chapter.name
-            )}{' '}
-            · {formatReportDates(report.published_at, content.original_date)} ·{' '}
-            {formatVersion(versionNumber)}
-            <span className="hidden print:block">{versionUrl}</span>
-          </p>
-          <div className="flex flex-wrap gap-2 print:hidden">
-            <WhatsAppShareButton
-              lines={[content.title, content.summary, t`Read the report and its evidence:`]}
-              path={sharedPath}
-              size="small"
-            />
-            <ShareButton title={content.title} path={sharedPath} size="small" />
-            <Button variant="inverse" size="small" onClick={() => print()}>
-              <Printer aria-hidden /> <Trans>Print</Trans>
-            </Button>
-          </div>
-        </div>
-      </PageHeader>
-      <PageBody>
-        {!isLatestShown && (
-          <Notice tone="warning" title={t`You are reading version ${versionNumber}`}>
-            <Trans>The report has been corrected since.</Trans>{' '}
-            <Link to={reportPath} className="text-link">
-              <Trans>Read the latest version</Trans>
+    <ReportLayout
+      slots={{ heading: content.title, summary: content.summary }}
+      topicLabel={getTopicLabel(content.topic)}
+      attribution={
+        <>
+          {byline && <span className="mb-1 block font-semibold">{t`By ${byline}`}</span>}
+          {chapter.is_active ? (
+            <Link to={`/chapters/${chapter.slug}`} className="font-semibold underline">
+              {chapter.name}
             </Link>
-          </Notice>
-        )}
+          ) : (
+            chapter.name
+          )}{' '}
+          · {formatReportDates(report.published_at, content.original_date)} ·{' '}
+          {formatVersion(versionNumber)}
+          <span className="hidden print:block">{versionUrl}</span>
+        </>
+      }
+      actions={
+        <>
+          <WhatsAppShareButton
+            lines={[content.title, content.summary, t`Read the report and its evidence:`]}
+            path={sharedPath}
+            size="small"
+          />
+          <ShareButton title={content.title} path={sharedPath} size="small" />
+          <Button variant="inverse" size="small" className="max-sm:hidden" onClick={() => print()}>
+            <Printer aria-hidden /> <Trans>Print</Trans>
+          </Button>
+        </>
+      }
+    >
+      {!isLatestShown && (
+        <Notice tone="warning" title={t`You are reading version ${versionNumber}`}>
+          <Trans>The report has been corrected since.</Trans>{' '}
+          <Link to={reportPath} className="text-link">
+            <Trans>Read the latest version</Trans>
+          </Link>
+        </Notice>
+      )}
+      <ReportColumns text={<ReportEvidence content={content} />}>
         {isLatestShown && entry.correction_note && (
           <Notice title={t`Corrected on ${date}`}>
             <p className="whitespace-pre-line">{entry.correction_note}</p>
           </Notice>
         )}
-        <ReportColumns text={<ReportEvidence content={content} />}>
-          {content.files.length + content.withdrawn_files.length > 0 && (
-            <Panel title={t`Files`}>
-              <PublicFiles files={content.files} withdrawals={content.withdrawn_files} />
-            </Panel>
-          )}
-          <SourceRequestPanel reportId={report.id} />
-          <CitationPanel report={report} entry={entry} content={content} versionUrl={versionUrl} />
-          <Panel
-            title={t`History`}
-            description={t`Every change after publication is a new version.`}
-          >
-            <VersionList
-              history={history}
-              renderActions={({ number }, isLatest) =>
-                number !== versionNumber && (
-                  <Button asChild variant="secondary" size="small">
-                    <Link to={isLatest ? reportPath : `${reportPath}?version=${number}`}>
-                      <Trans>Read version {number}</Trans>
-                    </Link>
-                  </Button>
-                )
-              }
-            />
+        {content.files.length + content.withdrawn_files.length > 0 && (
+          <Panel title={t`Files`}>
+            <PublicFiles files={content.files} withdrawals={content.withdrawn_files} />
           </Panel>
-        </ReportColumns>
-      </PageBody>
-    </article>
+        )}
+        <SourceRequestPanel reportId={report.id} />
+        <CitationPanel report={report} entry={entry} content={content} versionUrl={versionUrl} />
+        <Panel title={t`History`} description={t`Every change after publication is a new version.`}>
+          <VersionList
+            history={history}
+            renderActions={({ number }, isLatest) =>
+              number !== versionNumber && (
+                <Button asChild variant="secondary" size="small">
+                  <Link to={isLatest ? reportPath : `${reportPath}?version=${number}`}>
+                    <Trans>Read version {number}</Trans>
+                  </Link>
+                </Button>
+              )
+            }
+          />
+        </Panel>
+      </ReportColumns>
+    </ReportLayout>
   )
 }
 

@@ -9,12 +9,17 @@ import { Button } from '@/components/ui/Button'
 import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { QueryFallback } from '@/components/ui/QueryResult'
+import { RichText } from '@/components/ui/RichText'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { hasStatus } from '@/lib/api/errors'
 import { useReport, useReportVersion } from '@/lib/api/reports'
 import { formatDate } from '@/lib/format'
+import { useSlots } from '@/lib/pageData'
 import type { Schemas } from '@/types/schemas'
 import { ReportArticle } from './ReportArticle'
+import { ReportColumns } from './ReportColumns'
+import { ReportLayout } from './ReportLayout'
+import { ReportBody } from './ReportText'
 
 export default function ReportPage() {
   const reportQuery = useReport(Number(useParams().reportId))
@@ -70,6 +75,22 @@ function PublishedReport({ report, latestContent }: PublishedReportProps) {
 
 /** The page while query has no data. */
 function PendingReport({ query }: { query: UseQueryResult<unknown> }) {
+  const slots = useSlots()
+  if (slots && query.isPending) {
+    return (
+      <ReportLayout slots={slots}>
+        <ReportColumns
+          text={
+            <ReportBody>
+              <RichText html={slots.text_html} />
+            </ReportBody>
+          }
+        >
+          <Skeleton className="h-screen" />
+        </ReportColumns>
+      </ReportLayout>
+    )
+  }
   if (hasStatus(query.error, 404)) {
     return (
       <UnavailableReport title={t`Report not found`}>
