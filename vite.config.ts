@@ -57,7 +57,11 @@ export default defineConfig({
           preserveEntrySignatures: false,
           output: {
             strictExecutionOrder: true,
-            codeSplitting: { inlineChunks: { maxSize: 6000 } },
+            codeSplitting: {
+              // What every page needs is one file, which compresses better than its parts.
+              groups: [{ name: 'app', tags: ['$initial'] }],
+              inlineChunks: { maxSize: 6000 },
+            },
           },
         },
       },

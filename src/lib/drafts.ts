@@ -1,6 +1,6 @@
 /** Unsaved form values, mirrored to localStorage so that they outlast an expired session. */
-import { toast } from 'sonner'
 import { browserStorage } from './storage'
+import { toast } from './toast'
 
 const STORAGE_FAILURE_MESSAGE = 'This browser cannot keep a copy of your unsaved text.'
 

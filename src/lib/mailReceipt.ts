@@ -1,5 +1,5 @@
 import { t } from '@lingui/core/macro'
-import { toast } from 'sonner'
+import { toast } from './toast'
 
 export type MailReceipt = { is_mail_delayed: boolean }
 

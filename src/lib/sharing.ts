@@ -1,6 +1,6 @@
 import { t } from '@lingui/core/macro'
-import { toast } from 'sonner'
 import { buildPageUrl } from './language'
+import { toast } from './toast'
 
 export async function copyLink(path: string): Promise<void> {
   const url = buildPageUrl(path)

@@ -3,7 +3,6 @@ import { Trans } from '@lingui/react/macro'
 import { Trash2 } from 'lucide-react'
 import { useState } from 'react'
 import { useForm } from 'react-hook-form'
-import { toast } from 'sonner'
 import { Badge } from '@/components/ui/Badge'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
@@ -17,6 +16,7 @@ import { useCreatePost, useDeleteOwnPost, useOwnPosts } from '@/lib/api/communit
 import { formatDateTime } from '@/lib/format'
 import { getLanguage } from '@/lib/language'
 import { localizePath } from '@/lib/languagePaths'
+import { toast } from '@/lib/toast'
 import { PostCard } from './PostCard'
 
 type PostValues = { display_name: string; body: string }

@@ -1,6 +1,6 @@
 import { Helmet } from '@dr.pogodin/react-helmet'
 import { t } from '@lingui/core/macro'
-import { useEffect, useRef, type CSSProperties, type ReactNode } from 'react'
+import { Suspense, useEffect, useRef, type ReactNode } from 'react'
 import {
   Outlet,
   ScrollRestoration,
@@ -8,24 +8,17 @@ import {
   useNavigation,
   type Location,
 } from 'react-router-dom'
-import { Toaster } from 'sonner'
+import { createLazyComponent } from '@/components/ui/createLazyComponent'
 import { LANGUAGES } from '@/data/languages'
 import { getLanguage } from '@/lib/language'
+import { useIsHydrated } from '@/lib/useIsHydrated'
 import { Footer } from './Footer'
 import { Header } from './Header'
 import { PageTitle } from './PageTitle'
 import { useNavigationGuard } from './useNavigationGuard'
 
-const TOAST_DURATION_MS = 4000
-// Toasts start below the header, so that they never cover its controls.
-const TOAST_OFFSET = { top: 120 }
-const MOBILE_TOAST_OFFSET = { top: 100 }
-const TOAST_STYLE = {
-  fontFamily: 'inherit',
-  '--border-radius': 0,
-  '--normal-border': 'var(--color-control)',
-  '--normal-text': 'var(--color-strong)',
-} as CSSProperties
+// Loaded after the first render, not on first use: a toast must be able to report a lost connection.
+const ToastArea = createLazyComponent(() => import('./ToastArea'))
 
 /** Every full page load has the key "default", which would share one scroll offset among URLs. */
 function getScrollKey({ key, pathname, search }: Location): string {
@@ -37,6 +30,7 @@ type SiteLayoutProps = { notificationBell: ReactNode; subscribeForm: ReactNode }
 export function SiteLayout({ notificationBell, subscribeForm }: SiteLayoutProps) {
   const { pathname } = useLocation()
   const isNavigating = useNavigation().state !== 'idle'
+  const isHydrated = useIsHydrated()
   const mainRef = useRef<HTMLElement>(null)
   const previousPathnameRef = useRef(pathname)
   useNavigationGuard()
@@ -74,15 +68,7 @@ export function SiteLayout({ notificationBell, subscribeForm }: SiteLayoutProps)
         <Outlet />
       </main>
       <Footer subscribeForm={subscribeForm} />
-      <Toaster
-        position="top-right"
-        containerAriaLabel={t`Notifications`}
-        duration={TOAST_DURATION_MS}
-        offset={TOAST_OFFSET}
-        mobileOffset={MOBILE_TOAST_OFFSET}
-        style={TOAST_STYLE}
-        toastOptions={{ style: { boxShadow: 'none', fontSize: 14, pointerEvents: 'none' } }}
-      />
+      <Suspense>{isHydrated && <ToastArea />}</Suspense>
       <ScrollRestoration getKey={getScrollKey} />
     </>
   )

@@ -2,7 +2,6 @@ import { t } from '@lingui/core/macro'
 import { Trans } from '@lingui/react/macro'
 import { Download, Pencil } from 'lucide-react'
 import { useState } from 'react'
-import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
 import { TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
@@ -13,6 +12,7 @@ import { useEditForm } from '@/components/ui/useEditForm'
 import { useDownloadMembershipData, useUpdateMembership, type Membership } from '@/lib/api/members'
 import { cn } from '@/lib/cn'
 import { formatDate, formatPhoneNumber } from '@/lib/format'
+import { toast } from '@/lib/toast'
 
 type DetailsProps = { code: string; membership: Membership }
 

@@ -1,10 +1,10 @@
 import { t } from '@lingui/core/macro'
 import { Trans } from '@lingui/react/macro'
-import { toast } from 'sonner'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { Badge } from '@/components/ui/Badge'
 import { Panel } from '@/components/ui/Panel'
 import { useSetMembershipMail, type Membership } from '@/lib/api/members'
+import { toast } from '@/lib/toast'
 
 export function MailChoicePanel({ code, membership }: { code: string; membership: Membership }) {
   const setMail = useSetMembershipMail(code)

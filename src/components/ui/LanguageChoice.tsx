@@ -1,9 +1,9 @@
 import { i18n, type I18n } from '@lingui/core'
 import { t } from '@lingui/core/macro'
 import { useId, useState, type ReactNode } from 'react'
-import { toast } from 'sonner'
 import { LANGUAGE_CODES, LANGUAGES, type Language } from '@/data/languages'
 import { loadTranslator } from '@/lib/language'
+import { toast } from '@/lib/toast'
 import { Select } from './controls'
 
 const OPTIONS = LANGUAGE_CODES.map((value) => ({ value, label: LANGUAGES[value].name }))

@@ -1,6 +1,6 @@
 /** The idempotency key of the submission in progress, which the server's creating routes honour. */
 import { t } from '@lingui/core/macro'
-import { toast } from 'sonner'
+import { toast } from '@/lib/toast'
 
 export const REPLAY_HEADER = 'Idempotent-Replay'
 const CHANGED_REPLAY_TOAST_DURATION_MS = 15_000

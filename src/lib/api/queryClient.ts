@@ -1,6 +1,6 @@
 import { MutationCache, QueryCache, QueryClient } from '@tanstack/react-query'
-import { toast } from 'sonner'
 import { runAfterUnsavedDialog } from '@/lib/openForms'
+import { toast } from '@/lib/toast'
 import { ApiError, hasStatus, isClientError, isOutcomeUnknown } from './errors'
 import { changePendingWriteCount, RESULT_DISPLAY_MS } from './pendingWrites'
 

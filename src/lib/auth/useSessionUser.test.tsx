@@ -1,10 +1,10 @@
 import { QueryClientProvider } from '@tanstack/react-query'
 import { act, renderHook } from '@testing-library/react'
-import { toast } from 'sonner'
 import { beforeEach, expect, test, vi } from 'vitest'
 import { useNotificationFeed } from '@/lib/api/admin/messaging'
 import { api } from '@/lib/api/client'
 import { createQueryClient } from '@/lib/api/queryClient'
+import { toast } from '@/lib/toast'
 import { useSessionUser } from './useSessionUser'
 
 const USER = { role: 'chapter_admin', chapter_id: 1, permissions: ['manage_users'] }

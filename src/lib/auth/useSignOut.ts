@@ -1,10 +1,10 @@
 import { t } from '@lingui/core/macro'
 import { useNavigate } from 'react-router-dom'
-import { toast } from 'sonner'
 import { api, unwrapData } from '@/lib/api/client'
 import { deleteDraft, listDraftKeys } from '@/lib/drafts'
 import { getLanguage } from '@/lib/language'
 import { localizePath } from '@/lib/languagePaths'
+import { toast } from '@/lib/toast'
 import { clearTokens } from './tokens'
 
 /** Returns a function that ends the session and deletes the drafts of accountId. */

@@ -1,6 +1,6 @@
-import { toast } from 'sonner'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { useDeleteAdmin, type Admin } from '@/lib/api/admin/accounts'
+import { toast } from '@/lib/toast'
 
 export function DeleteAdminDialog({ admin, onClose }: { admin: Admin; onClose: () => void }) {
   const deleteAdmin = useDeleteAdmin(admin.id)

@@ -1,11 +1,11 @@
 import { useState } from 'react'
-import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Panel } from '@/components/ui/Panel'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { useSignInPolicy, useUpdateSignInPolicy } from '@/lib/api/admin/accounts'
 import { formatNumber } from '@/lib/format'
+import { toast } from '@/lib/toast'
 
 const REQUIRED = {
   is_two_step_required: true,

@@ -1,4 +1,3 @@
-import { toast } from 'sonner'
 import { ADMIN_PERMISSIONS } from '@/components/layout/roles/permissions'
 import { Avatar } from '@/components/ui/Avatar'
 import { TextField } from '@/components/ui/fields'
@@ -7,6 +6,7 @@ import { Panel } from '@/components/ui/Panel'
 import { useEditForm } from '@/components/ui/useEditForm'
 import { useUpdateProfile } from '@/lib/api/admin/accounts'
 import { useCurrentUser } from '@/lib/auth/useAuth'
+import { toast } from '@/lib/toast'
 import type { Schemas } from '@/types/schemas'
 
 type ProfileValues = Schemas['ProfileUpdate']

@@ -1,4 +1,3 @@
-import { toast } from 'sonner'
 import { ActionButton } from '@/components/ui/ActionButton'
 import {
   useEndSession,
@@ -7,6 +6,7 @@ import {
 } from '@/lib/api/admin/accounts'
 import { showErrorToast } from '@/lib/api/queryClient'
 import { formatCount, formatDateTime } from '@/lib/format'
+import { toast } from '@/lib/toast'
 import type { Schemas } from '@/types/schemas'
 import { SettingRow } from './SettingRow'
 

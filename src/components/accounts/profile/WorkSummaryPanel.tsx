@@ -1,5 +1,4 @@
 import { useForm } from 'react-hook-form'
-import { toast } from 'sonner'
 import { SelectField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
 import { Panel } from '@/components/ui/Panel'
@@ -9,6 +8,7 @@ import {
   useWorkSummarySetting,
   type WorkSummarySetting,
 } from '@/lib/api/admin/analytics'
+import { toast } from '@/lib/toast'
 
 const FREQUENCY_OPTIONS = [
   { value: 'hourly', label: 'Within the hour of new work' },

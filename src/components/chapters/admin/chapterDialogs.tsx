@@ -1,5 +1,4 @@
 import { useForm } from 'react-hook-form'
-import { toast } from 'sonner'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useEditForm } from '@/components/ui/useEditForm'
@@ -11,6 +10,7 @@ import {
   type ManagedChapter,
 } from '@/lib/api/admin/chapters'
 import { formatCount } from '@/lib/format'
+import { toast } from '@/lib/toast'
 import { ChapterFields } from './ChapterFields'
 import { buildChapterBody, getChapterValues, getNewChapterValues } from './chapterForm'
 

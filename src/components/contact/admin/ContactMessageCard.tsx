@@ -1,6 +1,5 @@
 import { Check, Reply, Trash2, Undo2 } from 'lucide-react'
 import { useState } from 'react'
-import { toast } from 'sonner'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { Badge } from '@/components/ui/Badge'
 import { Button } from '@/components/ui/Button'
@@ -11,6 +10,7 @@ import {
   type ContactMessage,
 } from '@/lib/api/admin/contact'
 import { buildMailtoUrl, formatDate, formatDateTime } from '@/lib/format'
+import { toast } from '@/lib/toast'
 
 type ContactMessageCardProps = { chapterId: number | null; message: ContactMessage }
 

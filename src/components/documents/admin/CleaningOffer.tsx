@@ -1,8 +1,8 @@
 import { Eraser } from 'lucide-react'
-import { toast } from 'sonner'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { ProgressBar } from '@/components/ui/ProgressBar'
 import { useCleanFile, type FileSummary, type FileTarget } from '@/lib/api/admin/documents'
+import { toast } from '@/lib/toast'
 import { hasPages } from './findings'
 import { SignatureNotice } from './SignatureNotice'
 

@@ -1,12 +1,12 @@
 import { ArrowUp } from 'lucide-react'
 import { useState } from 'react'
 import { useForm } from 'react-hook-form'
-import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
 import { CheckboxField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { ProgressBar } from '@/components/ui/ProgressBar'
 import { useCombinePhotos, type FileSummary } from '@/lib/api/admin/documents'
+import { toast } from '@/lib/toast'
 
 type CombineDialogProps = {
   chapterId: number

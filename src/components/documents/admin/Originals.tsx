@@ -1,9 +1,9 @@
 import { useState } from 'react'
-import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Notice } from '@/components/ui/Notice'
 import { useEraseOriginals, type FileReview, type FileTarget } from '@/lib/api/admin/documents'
+import { toast } from '@/lib/toast'
 import { DownloadButton } from './DownloadButton'
 
 type OriginalsProps = { target: FileTarget; originals: FileReview['originals'] }

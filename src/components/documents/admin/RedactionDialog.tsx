@@ -1,6 +1,5 @@
 import { useState } from 'react'
 import { useForm } from 'react-hook-form'
-import { toast } from 'sonner'
 import { Dialog } from '@/components/ui/Dialog'
 import { CheckboxGroupField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
@@ -13,6 +12,7 @@ import {
   type FileSummary,
   type FileTarget,
 } from '@/lib/api/admin/documents'
+import { toast } from '@/lib/toast'
 import type { Schemas } from '@/types/schemas'
 import { hasPages } from './findings'
 import { PageMarker } from './PageMarker'

@@ -1,5 +1,4 @@
 import { useForm } from 'react-hook-form'
-import { toast } from 'sonner'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
@@ -13,6 +12,7 @@ import {
   type Attendee,
 } from '@/lib/api/admin/attendees'
 import { showMailToast } from '@/lib/mailReceipt'
+import { toast } from '@/lib/toast'
 import { buildRemovalText } from './attendeeTexts'
 import type { EventDialogProps } from './EventFormDialogs'
 import { useEventPath } from './useEventPath'

@@ -1,5 +1,4 @@
 import { useForm } from 'react-hook-form'
-import { toast } from 'sonner'
 import { formatTimeRange } from '@/components/events/eventText'
 import { TextAreaField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
@@ -13,6 +12,7 @@ import {
   type ManagedEvent,
   type SeriesScope,
 } from '@/lib/api/admin/events'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
 import { DetailFields, PublicationField, RecurrenceFields, ScopeField } from './eventFields'

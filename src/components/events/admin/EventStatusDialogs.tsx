@@ -1,6 +1,5 @@
 import { useForm } from 'react-hook-form'
 import { useNavigate, useParams } from 'react-router-dom'
-import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Dialog } from '@/components/ui/Dialog'
@@ -14,6 +13,7 @@ import {
   usePublishEvent,
   type SeriesScope,
 } from '@/lib/api/admin/events'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { PublicationField, ScopeField } from './eventFields'
 import {

@@ -1,10 +1,10 @@
 import { t } from '@lingui/core/macro'
 import { useQueryClient } from '@tanstack/react-query'
 import { useEffect, useEffectEvent, useRef, useState } from 'react'
-import { toast } from 'sonner'
 import type { CheckInApi, CheckInEntry, CheckInList } from '@/lib/api/checkIns'
 import { hasStatus, isClientError } from '@/lib/api/errors'
 import type { browserStorage } from '@/lib/storage'
+import { toast } from '@/lib/toast'
 import { applyTick, getEntryKey } from './entries'
 
 const RETRY_INTERVAL_MS = 3000

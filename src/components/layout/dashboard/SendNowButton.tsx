@@ -1,7 +1,7 @@
 import { Send } from 'lucide-react'
-import { toast } from 'sonner'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { useSendOutboxMessageNow } from '@/lib/api/admin/messaging'
+import { toast } from '@/lib/toast'
 
 /** Ends the backoff of a delayed message. */
 export function SendNowButton({ messageId, recipient }: { messageId: number; recipient: string }) {

@@ -1,9 +1,9 @@
-import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Dialog } from '@/components/ui/Dialog'
 import { Link } from '@/components/ui/Link'
 import { formatCount } from '@/lib/format'
+import { toast } from '@/lib/toast'
 import type { RoleHolders } from './types'
 
 type DeleteRoleDialogProps = {

@@ -1,7 +1,7 @@
-import { toast } from 'sonner'
 import { CheckboxGroupField, TextAreaField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useEditForm } from '@/components/ui/useEditForm'
+import { toast } from '@/lib/toast'
 import type { PermissionOption } from './permissions'
 import type { RoleValues } from './types'
 

@@ -1,5 +1,4 @@
 import { useForm } from 'react-hook-form'
-import { toast } from 'sonner'
 import { SelectField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useMemberRoles } from '@/lib/api/admin/members'
@@ -11,6 +10,7 @@ import {
   type MemberSelection,
 } from '@/lib/api/admin/memberSelections'
 import { formatCount } from '@/lib/format'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { BULK_ACTIONS } from './bulkActions'
 import { STATUS_OPTIONS } from './useRosterFilters'

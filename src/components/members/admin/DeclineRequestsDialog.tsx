@@ -1,8 +1,8 @@
-import { toast } from 'sonner'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { useDeclineJoinRequests, type Member } from '@/lib/api/admin/members'
 import type { MemberSelection } from '@/lib/api/admin/memberSelections'
 import { formatCount, formatNumber } from '@/lib/format'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
 export type DeclineTarget = {

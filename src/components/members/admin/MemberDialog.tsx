@@ -1,4 +1,3 @@
-import { toast } from 'sonner'
 import { Dialog } from '@/components/ui/Dialog'
 import { SelectField, TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
@@ -12,6 +11,7 @@ import {
   type MemberRole,
 } from '@/lib/api/admin/members'
 import { formatPhoneNumber } from '@/lib/format'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
 

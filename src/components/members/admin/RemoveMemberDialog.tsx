@@ -1,6 +1,6 @@
-import { toast } from 'sonner'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { useRemoveMember, type Member } from '@/lib/api/admin/members'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
 type RemoveMemberDialogProps = {

@@ -10,7 +10,6 @@ import {
   UserMinus,
   X,
 } from 'lucide-react'
-import { toast } from 'sonner'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { ActionMenu, type MenuAction } from '@/components/ui/ActionMenu'
 import { Button } from '@/components/ui/Button'
@@ -26,6 +25,7 @@ import {
 import type { BulkAction } from '@/lib/api/admin/memberSelections'
 import { formatCount, formatNumber } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { BULK_ACTIONS } from './bulkActions'
 import { JOIN_REQUEST_COLUMNS, MEMBER_COLUMNS, MemberSummary } from './memberColumns'

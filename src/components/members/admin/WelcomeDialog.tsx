@@ -1,10 +1,10 @@
-import { toast } from 'sonner'
 import { Dialog } from '@/components/ui/Dialog'
 import { TextAreaField, TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { useEditForm } from '@/components/ui/useEditForm'
 import { useChapterWelcome, useUpdateChapterWelcome } from '@/lib/api/admin/memberWelcome'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
 

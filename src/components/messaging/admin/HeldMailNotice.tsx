@@ -1,5 +1,4 @@
 import { useState } from 'react'
-import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Notice } from '@/components/ui/Notice'
@@ -9,6 +8,7 @@ import {
 } from '@/lib/api/admin/messaging'
 import { formatCount } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
+import { toast } from '@/lib/toast'
 
 export function HeldMailNotice({ heldCount }: { heldCount: number }) {
   const release = useReleaseHeldOutboxMessages()

@@ -1,6 +1,5 @@
 import { RotateCw, Trash2 } from 'lucide-react'
 import { useState } from 'react'
-import { toast } from 'sonner'
 import { SendNowButton } from '@/components/layout/dashboard/SendNowButton'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { Button } from '@/components/ui/Button'
@@ -14,6 +13,7 @@ import {
 } from '@/lib/api/admin/messaging'
 import { formatCount, formatDateTime } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
+import { toast } from '@/lib/toast'
 
 const COLUMNS: Column<OutboxMessage>[] = [
   {

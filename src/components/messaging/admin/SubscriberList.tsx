@@ -1,6 +1,5 @@
 import { Download, MailX, Trash2 } from 'lucide-react'
 import { useState } from 'react'
-import { toast } from 'sonner'
 import { Badge } from '@/components/ui/Badge'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
@@ -14,6 +13,7 @@ import {
   useSubscriptions,
 } from '@/lib/api/admin/messaging'
 import { formatDate } from '@/lib/format'
+import { toast } from '@/lib/toast'
 import { useListFilters } from '@/lib/useListFilters'
 import type { Schemas } from '@/types/schemas'
 

@@ -1,11 +1,11 @@
 import { Eraser } from 'lucide-react'
 import { useState } from 'react'
-import { toast } from 'sonner'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Notice } from '@/components/ui/Notice'
 import { useErase, type WithdrawalTarget } from '@/lib/api/admin/reports'
 import { useCurrentUser } from '@/lib/auth/useAuth'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
 const TEXTS_BY_KIND = {

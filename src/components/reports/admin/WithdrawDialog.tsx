@@ -1,8 +1,8 @@
 import { useForm } from 'react-hook-form'
-import { toast } from 'sonner'
 import { TextAreaField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useWithdraw, type WithdrawalTarget } from '@/lib/api/admin/reports'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
 const EFFECTS: Record<WithdrawalTarget['kind'], string> = {

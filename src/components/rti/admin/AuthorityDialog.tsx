@@ -1,9 +1,9 @@
-import { toast } from 'sonner'
 import { listOptions } from '@/components/rti/labels'
 import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useEditForm } from '@/components/ui/useEditForm'
 import { useSaveAuthority, type RtiAuthority } from '@/lib/api/admin/rti'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { LEVEL_LABELS } from './labels'
 

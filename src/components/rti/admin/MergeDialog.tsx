@@ -1,7 +1,7 @@
 import { useForm } from 'react-hook-form'
-import { toast } from 'sonner'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useMergeAuthority, type RtiAuthority } from '@/lib/api/admin/rti'
+import { toast } from '@/lib/toast'
 import { AuthorityField } from './AuthorityField'
 import { describeAuthority } from './labels'
 

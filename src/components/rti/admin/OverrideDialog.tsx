@@ -1,9 +1,9 @@
-import { toast } from 'sonner'
 import { DEADLINE_LABELS } from '@/components/rti/labels'
 import { TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useEditForm } from '@/components/ui/useEditForm'
 import { useOverrideDeadline, type RtiRequest } from '@/lib/api/admin/rti'
+import { toast } from '@/lib/toast'
 import type { Schemas } from '@/types/schemas'
 import { useRequestPath } from './useRequestPath'
 

@@ -1,5 +1,4 @@
 import { useNavigate } from 'react-router-dom'
-import { toast } from 'sonner'
 import { CheckboxGroupField, TextAreaField, TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
 import { QueryResult } from '@/components/ui/QueryResult'
@@ -11,6 +10,7 @@ import {
   useRtiRequest,
   type RtiRequest,
 } from '@/lib/api/admin/rti'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { EditorPage } from './EditorPage'
 import { PublicationChoices } from './PublicationChoices'

@@ -1,7 +1,6 @@
 import { Copy, Eraser, FileText, Pencil, Plus, Trash2 } from 'lucide-react'
 import { useState } from 'react'
 import { useNavigate } from 'react-router-dom'
-import { toast } from 'sonner'
 import { ActionMenu } from '@/components/ui/ActionMenu'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
@@ -11,6 +10,7 @@ import {
   useStartRtiReport,
   type RtiRequest,
 } from '@/lib/api/admin/rti'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { CopyDialog } from './CopyDialog'
 import { EntryDialog } from './EntryDialog'

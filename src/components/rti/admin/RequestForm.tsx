@@ -1,5 +1,4 @@
 import { useNavigate } from 'react-router-dom'
-import { toast } from 'sonner'
 import { CheckboxField, SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
 import { Panel } from '@/components/ui/Panel'
@@ -11,6 +10,7 @@ import {
   type RtiAuthority,
   type RtiRequest,
 } from '@/lib/api/admin/rti'
+import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { AuthorityField } from './AuthorityField'
 

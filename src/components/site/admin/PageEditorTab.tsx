@@ -1,5 +1,4 @@
 import { useParams } from 'react-router-dom'
-import { toast } from 'sonner'
 import { BackLink } from '@/components/ui/BackLink'
 import { Button } from '@/components/ui/Button'
 import { Form } from '@/components/ui/Form'
@@ -10,6 +9,7 @@ import { Section } from '@/components/ui/Section'
 import { useEditForm } from '@/components/ui/useEditForm'
 import { usePageVersions, useUpdatePage, type ManagedPage } from '@/lib/api/admin/pages'
 import type { PageSlug } from '@/lib/api/pages'
+import { toast } from '@/lib/toast'
 import type { Schemas } from '@/types/schemas'
 import { PageHistory } from './PageHistory'
 

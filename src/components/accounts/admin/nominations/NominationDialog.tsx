@@ -1,8 +1,8 @@
 import { useForm, useWatch } from 'react-hook-form'
-import { toast } from 'sonner'
 import { SelectField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useNominateAdmin } from '@/lib/api/admin/nominations'
+import { toast } from '@/lib/toast'
 import type { Schemas } from '@/types/schemas'
 
 type NominationDialogProps = {

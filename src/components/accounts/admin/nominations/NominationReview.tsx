@@ -1,5 +1,4 @@
 import { useState } from 'react'
-import { toast } from 'sonner'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
@@ -12,6 +11,7 @@ import {
 } from '@/lib/api/admin/nominations'
 import { showErrorToast } from '@/lib/api/queryClient'
 import { showMailToast } from '@/lib/mailReceipt'
+import { toast } from '@/lib/toast'
 import { NominationList } from './NominationList'
 
 /** The nominations that wait for a super admin. Renders nothing without any. */
