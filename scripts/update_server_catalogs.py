@@ -5,6 +5,7 @@ Usage: update_server_catalogs.py [output_directory]. The default overwrites the 
 
 import sys
 from pathlib import Path
+from typing import Any
 
 from babel.messages.catalog import Catalog
 from babel.messages.extract import extract_from_dir
@@ -15,17 +16,20 @@ from civic_transparency.core.languages import LANGUAGES, LOCALES_DIRECTORY, SOUR
 from civic_transparency.core.translation import INITIAL_TEXT_CONTEXT
 
 EXTRACTORS = [("**.py", "python"), ("**/templates/**", "jinja2.ext:babel_extract")]
-# msgctxt -> the functions whose first argument is a message in that context.
-FUNCTION_NAMES = {None: ["gettext", "gettext_noop"], INITIAL_TEXT_CONTEXT: ["mark_initial_text"]}
+# msgctxt -> the functions that mark its messages.
+KEYWORDS_BY_CONTEXT: dict[str | None, dict[str, Any]] = {
+    None: {"gettext": None, "gettext_noop": None, "ngettext": (1, 2)},
+    INITIAL_TEXT_CONTEXT: {"mark_initial_text": None},
+}
 
 
 def extract_template() -> Catalog:
     template = Catalog()
-    for context, function_names in FUNCTION_NAMES.items():
+    for context, keywords in KEYWORDS_BY_CONTEXT.items():
         for path, _line, message, comments, _context in extract_from_dir(
             LOCALES_DIRECTORY.parent,
             EXTRACTORS,
-            keywords=dict.fromkeys(function_names),
+            keywords=keywords,
             comment_tags=["Translators:"],
         ):
             template.add(message, locations=[(path, 0)], auto_comments=comments, context=context)

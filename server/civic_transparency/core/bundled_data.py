@@ -14,6 +14,7 @@ def load_bundled_data(file_name: str) -> Any:
 
 
 STATE_NAMES: list[str] = load_bundled_data("states.json")["states"]
+INITIAL_CITIES = [chapter["city"] for chapter in load_bundled_data("chapters.json")["chapters"]]
 
 
 def require_known_state(state: str) -> str:

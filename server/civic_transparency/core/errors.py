@@ -2,7 +2,7 @@
 
 import math
 
-from civic_transparency.core.translation import gettext, gettext_noop
+from civic_transparency.core.translation import gettext, gettext_noop, ngettext
 
 
 class AppError(Exception):
@@ -66,11 +66,12 @@ class RateLimitError(AppError):
 
 def describe_wait(seconds: int) -> str:
     minutes = math.ceil(seconds / 60)
-    if minutes == 1:
-        return gettext("Please try again in a minute.")
     if minutes <= 60:
-        return gettext("Please try again in {count} minutes.", count=minutes)
-    return gettext("Please try again in {count} hours.", count=math.ceil(minutes / 60))
+        return ngettext(
+            "Please try again in a minute.", "Please try again in {count} minutes.", minutes
+        )
+    hours = math.ceil(minutes / 60)
+    return ngettext("Please try again in an hour.", "Please try again in {count} hours.", hours)
 
 
 class UnavailableError(AppError):

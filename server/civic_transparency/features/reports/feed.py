@@ -7,6 +7,7 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.settings import Settings
+from civic_transparency.core.translation import gettext
 from civic_transparency.features.reports.mails import get_report_path
 from civic_transparency.features.reports.reading import list_newest_reports
 from civic_transparency.features.reports.schemas import ReportFilters
@@ -23,7 +24,7 @@ def render_feed(session: Session, settings: Settings, filters: ReportFilters) ->
 
     feed = Element("feed", xmlns="http://www.w3.org/2005/Atom")
     SubElement(feed, "id").text = feed_url
-    SubElement(feed, "title").text = "Civic Transparency reports"
+    SubElement(feed, "title").text = gettext("Civic Transparency reports")
     SubElement(feed, "updated").text = max(update_times, default=get_current_time()).isoformat()
     SubElement(feed, "link", rel="self", href=feed_url)
     SubElement(feed, "link", href=settings.build_site_url(f"/reports{query_string}"))

@@ -9,6 +9,7 @@ import shutil
 from collections.abc import Callable
 from concurrent.futures import ThreadPoolExecutor
 from contextlib import suppress
+from contextvars import copy_context
 from pathlib import Path
 
 from cachetools import TTLCache
@@ -18,6 +19,7 @@ from starlette.concurrency import run_in_threadpool
 from civic_transparency.core.database import Database
 from civic_transparency.core.errors import InvalidInputError, NotFoundError
 from civic_transparency.core.settings import Settings
+from civic_transparency.core.translation import gettext, gettext_noop
 from civic_transparency.models.files import StoredFile
 from civic_transparency.services.storage.files import get_file_path
 from civic_transparency.services.storage.visibility import IS_PUBLIC_FILE
@@ -25,7 +27,8 @@ from civic_transparency.services.storage.visibility import IS_PUBLIC_FILE
 # Readers queue here without a request thread, and delay an admin's upload by at most one job.
 BUILD_EXECUTOR = ThreadPoolExecutor(max_workers=1)
 # Keeps readers from repeating a job that times out. Only BUILD_EXECUTOR's thread uses it.
-FAILURE_MESSAGES: TTLCache[Path, str] = TTLCache(maxsize=1000, ttl=60)
+FAILED_PATHS: TTLCache[Path, bool] = TTLCache(maxsize=1000, ttl=60)
+FAILURE_MESSAGE = gettext_noop("This file cannot be shown here. Download it to read it.")
 
 # Writes the result for the file and the path of its bytes to the last argument.
 WriteOutput = Callable[[StoredFile, Path, Path], None]
@@ -63,7 +66,8 @@ async def prepare_derived_file(
                 raise
 
     if not path.exists():
-        await asyncio.wrap_future(BUILD_EXECUTOR.submit(build_while_readable))
+        # The context carries the language of an error message.
+        await asyncio.wrap_future(BUILD_EXECUTOR.submit(copy_context().run, build_while_readable))
     return path
 
 
@@ -72,16 +76,16 @@ def build_output(
 ) -> None:
     if path.exists():
         return
-    if message := FAILURE_MESSAGES.get(path):
-        raise InvalidInputError(message)
+    if path in FAILED_PATHS:
+        raise InvalidInputError(gettext(FAILURE_MESSAGE))
     path.parent.mkdir(mode=0o700, parents=True, exist_ok=True)
     partial_path = path.with_suffix(f".{secrets.token_hex(8)}.partial")
     try:
         write_output(file, source_path, partial_path)
         partial_path.rename(path)
     except InvalidInputError:
-        message = FAILURE_MESSAGES[path] = "This file cannot be shown here. Download it to read it."
-        raise InvalidInputError(message) from None
+        FAILED_PATHS[path] = True
+        raise InvalidInputError(gettext(FAILURE_MESSAGE)) from None
     finally:
         partial_path.unlink(missing_ok=True)
 

@@ -86,7 +86,8 @@ def write_sheet(connection: sqlite3.Connection, table_name: str, sheet: Sheet) -
         "is_too_large": is_too_large,
         "columns": [
             {
-                "label": headers[index] or f"Column {get_column_letter(column_index + 1)}",
+                "label": headers[index],
+                "letter": get_column_letter(column_index + 1),
                 "multiplier": multipliers[index],
                 "has_amounts": amount_counts[index] > 0,
                 "is_numeric": 2 * amount_counts[index] > len(rows),

@@ -21,7 +21,9 @@ class TableQuery(PageQuery):
 
 
 class TableColumn(ResponseModel):
+    # Stored empty if the column has no header; a response then names it by its letter.
     label: str
+    letter: str
     # 100000 if label states that the column is in lakhs. Totals have been multiplied by it.
     multiplier: int
     has_amounts: bool

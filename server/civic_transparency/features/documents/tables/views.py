@@ -57,6 +57,9 @@ def load_table_view(path: Path, query: TableQuery) -> TableView:
         indexes = (query.sort, query.label, query.amount)
         if any(index is not None and index >= len(layout.columns) for index in indexes):
             raise NotFoundError(gettext("This sheet does not have that column."))
+        for table_column in layout.columns:
+            default_label = gettext("Column {letter}", letter=table_column.letter)
+            table_column.label = table_column.label or default_label
         return TableView(
             sheet_names=[other.name for other in layouts],
             layout=layout,

@@ -63,5 +63,8 @@ class UnreachedNotice(ResponseModel):
 
     event_id: int
     title: str
+    # The language in which these people sent their RSVP, and in which text is written.
+    language: str
     text: str
+    texts_by_language: dict[str, str]
     people: list[UnreachedPerson]

@@ -7,7 +7,15 @@ from sqlalchemy import func, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.formats import format_date_time
+from civic_transparency.core.languages import (
+    LANGUAGES,
+    SOURCE_LANGUAGE,
+    get_language,
+    localize_path,
+    use_language,
+)
 from civic_transparency.core.settings import Settings
+from civic_transparency.core.translation import gettext, gettext_noop
 from civic_transparency.features.events.attendees.attendee_list import IS_LISTED
 from civic_transparency.features.events.attendees.schemas import UnreachedNotice
 from civic_transparency.models.events import Event, Rsvp, RsvpNotice, RsvpStatus
@@ -25,9 +33,9 @@ STATUS_LABELS: dict[RsvpStatus, str] = {
     "pending": "not confirmed",
 }
 STATUS_SENTENCES: dict[RsvpStatus, str] = {
-    "confirmed": "You have a seat.",
-    "waitlisted": "You are on the waiting list.",
-    "pending": "Your request for a seat is not confirmed yet.",
+    "confirmed": gettext_noop("You have a seat."),
+    "waitlisted": gettext_noop("You are on the waiting list."),
+    "pending": gettext_noop("Your request for a seat is not confirmed yet."),
 }
 
 
@@ -41,22 +49,33 @@ def list_unreached_notices(
         session, select(Rsvp.id, Rsvp.name, Rsvp.email, phone).outerjoin(Member).where(is_notified)
     )
     rows = session.execute(
-        select(Rsvp.id, Rsvp.event_id, Rsvp.latest_notice, Rsvp.status).where(is_notified)
+        select(Rsvp.id, Rsvp.event_id, Rsvp.latest_notice, Rsvp.status, Rsvp.language).where(
+            is_notified
+        )
     )
-    keys_by_rsvp_id = {row.id: (row.event_id, row.latest_notice, row.status) for row in rows}
-    people_by_message = defaultdict(list)
+    rows_by_rsvp_id = {row.id: row for row in rows}
+    people_by_notice = defaultdict(list)
     for person in people:
         # On PostgreSQL, an RSVP can be cancelled between the two statements.
-        if key := keys_by_rsvp_id.get(person.id):
-            event_id, notice, status = key
-            event = events_by_id[event_id]
-            title = build_title(event, notice, status)
-            text = build_text(settings, event, notice, status)
-            people_by_message[event_id, title, text].append(person)
-    return [
-        UnreachedNotice(event_id=event_id, title=title, text=text, people=recipients)
-        for (event_id, title, text), recipients in sorted(people_by_message.items())
-    ]
+        if row := rows_by_rsvp_id.get(person.id):
+            # Only the text of a change depends on the status.
+            status = row.status if row.latest_notice == "change" else "confirmed"
+            people_by_notice[row.event_id, row.latest_notice, status, row.language].append(person)
+    notices = []
+    for (event_id, notice, status, language), recipients in people_by_notice.items():
+        event = events_by_id[event_id]
+        texts = build_texts(settings, event, notice, status)
+        notices.append(
+            UnreachedNotice(
+                event_id=event_id,
+                title=build_title(event, notice, status),
+                language=language,
+                text=texts.get(language, texts[SOURCE_LANGUAGE]),
+                texts_by_language=texts,
+                people=recipients,
+            )
+        )
+    return sorted(notices, key=lambda notice: (notice.event_id, notice.title, notice.language))
 
 
 def build_title(event: Event, notice: RsvpNotice, status: RsvpStatus) -> str:
@@ -64,18 +83,36 @@ def build_title(event: Event, notice: RsvpNotice, status: RsvpStatus) -> str:
     return f"{title} ({STATUS_LABELS[status]})" if notice == "change" else title
 
 
+def build_texts(
+    settings: Settings, event: Event, notice: RsvpNotice, status: RsvpStatus
+) -> dict[str, str]:
+    texts = {}
+    for language in LANGUAGES:
+        with use_language(language):
+            texts[language] = build_text(settings, event, notice, status)
+    return texts
+
+
 def build_text(settings: Settings, event: Event, notice: RsvpNotice, status: RsvpStatus) -> str:
-    start = f"{format_date_time(event.starts_at)} IST"
+    start = format_date_time(event.starts_at)
     if notice == "cancellation":
-        return f"“{event.title}” on {start} is cancelled. Reason: {event.cancellation_reason}"
+        return gettext(
+            "“{title}” on {time} IST is cancelled. Reason: {reason}",
+            title=event.title,
+            time=start,
+            reason=event.cancellation_reason,
+        )
+    if notice == "change":
+        change = gettext("The time or place of “{title}” has changed.", title=event.title)
+        opening = f"{change} {gettext(STATUS_SENTENCES[status])}"
+    else:
+        opening = gettext("You now have a seat at “{title}”.", title=event.title)
     lines = [
-        f"The time or place of “{event.title}” has changed. {STATUS_SENTENCES[status]}"
-        if notice == "change"
-        else f"You now have a seat at “{event.title}”.",
-        f"Starts: {start}",
-        f"Ends: {format_date_time(event.ends_at)} IST",
-        f"Place: {event.location}",
+        opening,
+        gettext("Starts: {time} IST", time=start),
+        gettext("Ends: {time} IST", time=format_date_time(event.ends_at)),
+        gettext("Place: {place}", place=event.location),
         event.link_url,
-        settings.build_site_url(f"/events/{event.id}"),
+        settings.build_site_url(localize_path(f"/events/{event.id}", get_language())),
     ]
     return "\n".join(filter(None, lines))

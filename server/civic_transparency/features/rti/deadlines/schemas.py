@@ -62,7 +62,7 @@ class Deadline(ResponseModel):
     adjustments: list[DeadlineAdjustment]
     # If true, due_date is an admin's, and the other fields describe the count that it replaces.
     is_overridden: bool
-    # The fields above as English sentences.
+    # The fields above as sentences.
     explanation: str
 
 

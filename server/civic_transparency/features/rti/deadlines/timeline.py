@@ -5,6 +5,8 @@ from collections.abc import Iterable, Sequence
 from typing import Protocol, TypeVar, get_args
 
 from civic_transparency.core.errors import InvalidInputError
+from civic_transparency.core.formats import format_date
+from civic_transparency.core.translation import gettext, gettext_noop
 from civic_transparency.models.rti import EntryKind
 
 
@@ -20,21 +22,21 @@ EntryT = TypeVar("EntryT", bound=TimelineEntry)
 
 ENTRY_KINDS: tuple[EntryKind, ...] = get_args(EntryKind)
 ENTRY_NOUNS: dict[EntryKind, str] = {
-    "filed": "filing",
-    "received": "receipt",
-    "transferred": "transfer",
-    "third_party_notice": "notice to a third party",
-    "fee_demanded": "demand for a further fee",
-    "fee_paid": "payment of the further fee",
-    "replied": "reply",
-    "first_appeal_filed": "first appeal",
-    "first_appeal_extended": "extension of the first appeal",
-    "hearing": "hearing",
-    "first_appeal_decided": "decision on the first appeal",
-    "second_appeal_filed": "second appeal",
-    "second_appeal_decided": "decision on the second appeal",
-    "note": "note",
-    "closed": "closing",
+    "filed": gettext_noop("filing"),
+    "received": gettext_noop("receipt"),
+    "transferred": gettext_noop("transfer"),
+    "third_party_notice": gettext_noop("notice to a third party"),
+    "fee_demanded": gettext_noop("demand for a further fee"),
+    "fee_paid": gettext_noop("payment of the further fee"),
+    "replied": gettext_noop("reply"),
+    "first_appeal_filed": gettext_noop("first appeal"),
+    "first_appeal_extended": gettext_noop("extension of the first appeal"),
+    "hearing": gettext_noop("hearing"),
+    "first_appeal_decided": gettext_noop("decision on the first appeal"),
+    "second_appeal_filed": gettext_noop("second appeal"),
+    "second_appeal_decided": gettext_noop("decision on the second appeal"),
+    "note": gettext_noop("note"),
+    "closed": gettext_noop("closing"),
 }
 REPEATABLE_KINDS = {
     "transferred",
@@ -83,10 +85,6 @@ def get_first_date(entries: Iterable[TimelineEntry], kind: EntryKind) -> dt.date
     return min(list_dates(entries, kind), default=None)
 
 
-def format_date(day: dt.date) -> str:
-    return f"{day.day} {day:%B %Y}"
-
-
 def require_possible_timeline(entries: Sequence[TimelineEntry], *, field: str | None) -> None:
     """Raise InvalidInputError, on field, with the first cause."""
     for entry in sort_entries(entries):
@@ -95,20 +93,27 @@ def require_possible_timeline(entries: Sequence[TimelineEntry], *, field: str | 
 
 
 def describe_conflict(entry: TimelineEntry, entries: Sequence[TimelineEntry]) -> str | None:
-    noun = ENTRY_NOUNS[entry.kind]
+    noun = gettext(ENTRY_NOUNS[entry.kind])
     if entry.kind not in REPEATABLE_KINDS and len(list_dates(entries, entry.kind)) > 1:
-        return f"A request can have only one {noun}."
+        return gettext("A request can have only one {step}.", step=noun)
     required_kind = REQUIRED_PREDECESSORS.get(entry.kind)
     if required_kind and not list_dates(entries, required_kind):
-        return f"The {noun} needs the date of the {ENTRY_NOUNS[required_kind]} before it."
+        return gettext(
+            "The {step} needs the date of the {earlier_step} before it.",
+            step=noun,
+            earlier_step=gettext(ENTRY_NOUNS[required_kind]),
+        )
     for kind in (required_kind, OPTIONAL_PREDECESSORS.get(entry.kind)):
         predecessor_date = get_first_date(entries, kind) if kind else None
         if kind and predecessor_date and entry.date < predecessor_date:
-            return (
-                f"The {noun} on {format_date(entry.date)} cannot be before "
-                f"the {ENTRY_NOUNS[kind]} on {format_date(predecessor_date)}."
+            return gettext(
+                "The {step} on {date} cannot be before the {earlier_step} on {earlier_date}.",
+                step=noun,
+                date=format_date(entry.date),
+                earlier_step=gettext(ENTRY_NOUNS[kind]),
+                earlier_date=format_date(predecessor_date),
             )
     earlier_kinds = [other.kind for other in entries if other.date <= entry.date]
     if earlier_kinds.count("fee_paid") > earlier_kinds.count("fee_demanded"):
-        return "Each payment of a further fee needs its own demand before it."
+        return gettext("Each payment of a further fee needs its own demand before it.")
     return None

@@ -3,6 +3,7 @@
 import datetime as dt
 
 from civic_transparency.core.clock import get_current_time
+from civic_transparency.core.translation import gettext, gettext_noop
 from civic_transparency.features.events.icalendar import (
     IST_COMPONENT,
     escape_text,
@@ -12,10 +13,10 @@ from civic_transparency.features.events.icalendar import (
 from civic_transparency.features.rti.deadlines.schemas import Deadline, DeadlineKind
 
 SUMMARIES: dict[DeadlineKind, str] = {
-    "reply": "RTI: the reply is due",
-    "first_appeal": "RTI: last day for the first appeal",
-    "first_appeal_decision": "RTI: the decision on the first appeal is due",
-    "second_appeal": "RTI: last day for the second appeal",
+    "reply": gettext_noop("RTI: the reply is due"),
+    "first_appeal": gettext_noop("RTI: last day for the first appeal"),
+    "first_appeal_decision": gettext_noop("RTI: the decision on the first appeal is due"),
+    "second_appeal": gettext_noop("RTI: last day for the second appeal"),
 }
 REMINDER_DAY_COUNTS = (10, 3)
 
@@ -30,7 +31,7 @@ def render_deadline_calendar(deadlines: list[Deadline]) -> str:
 
 
 def build_deadline_lines(deadline: Deadline, due_date: dt.date) -> list[str]:
-    summary = escape_text(SUMMARIES[deadline.kind])
+    summary = escape_text(gettext(SUMMARIES[deadline.kind]))
     lines = [
         "BEGIN:VEVENT",
         # Stable, so that a second import of one file adds no duplicate.

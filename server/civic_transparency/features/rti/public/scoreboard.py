@@ -9,9 +9,11 @@ from typing import Any
 from sqlalchemy import Row, Select, func, null, select
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.bundled_data import INITIAL_CITIES
 from civic_transparency.core.clock import get_current_date
 from civic_transparency.core.pagination import Page, fetch_page_rows
 from civic_transparency.core.search import build_search_filter
+from civic_transparency.core.translation import translate_initial_text
 from civic_transparency.features.rti.public.reading import IS_PUBLIC_REQUEST
 from civic_transparency.features.rti.public.schemas import (
     RtiFigures,
@@ -96,9 +98,17 @@ def select_groups(filters: ScoreboardFilters) -> Select[*tuple[Any, ...]]:
             select(counts.c.id, city, Chapter.state.label("place"))
             .add_columns(Chapter.slug.label("chapter_slug"))
             .join_from(counts, Chapter, Chapter.id == counts.c.id)
-            .where(city.icontains(filters.search, autoescape=True))
+            .where(
+                city.icontains(filters.search, autoescape=True)
+                | city.in_(list_translated_cities(filters.search))
+            )
         )
     return statement.order_by(counts.c.request_count.desc(), "name", counts.c.id)
+
+
+def list_translated_cities(search: str) -> list[str]:
+    """Return the initial cities whose name in the current language contains search."""
+    return [city for city in INITIAL_CITIES if search in translate_initial_text(city)]
 
 
 def load_rows(
@@ -114,10 +124,14 @@ def load_rows(
     histograms = defaultdict(list)
     for row in session.execute(statement).all():
         histograms[row.group_id].append(row)
-    return [
+    rows = [
         ScoreboardRow(**row._asdict(), **dict(compute_figures(histograms[row.id])))
         for row in groups
     ]
+    if group == "city":
+        for city_row in rows:
+            city_row.name = translate_initial_text(city_row.name)
+    return rows
 
 
 def load_scoreboard_page(session: Session, query: ScoreboardQuery) -> Page[ScoreboardRow]:

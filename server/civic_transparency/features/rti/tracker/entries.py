@@ -3,9 +3,9 @@
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import ConflictError, InvalidInputError
+from civic_transparency.core.formats import format_date
 from civic_transparency.features.rti.deadlines.schemas import MAX_ENTRY_COUNT, DeadlineKind
 from civic_transparency.features.rti.deadlines.timeline import (
-    format_date,
     require_possible_timeline,
 )
 from civic_transparency.features.rti.progress import list_request_deadlines, refresh_request

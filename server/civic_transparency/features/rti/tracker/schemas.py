@@ -14,10 +14,10 @@ from civic_transparency.core.fields import (
     RecordId,
     Text,
 )
+from civic_transparency.core.formats import format_date
 from civic_transparency.core.pagination import PageQuery
 from civic_transparency.features.rti.authorities.schemas import Address, ManagedRtiAuthority
 from civic_transparency.features.rti.deadlines.schemas import Deadline, RtiDate
-from civic_transparency.features.rti.deadlines.timeline import format_date
 from civic_transparency.features.rti.progress import RtiStatus
 from civic_transparency.features.rti.publishing.snapshot import PublishedEntry
 from civic_transparency.models.files import FileVisibility
