@@ -8,11 +8,22 @@
   size-adjust: 107%;
 }
 
+/* Android exposes its Devanagari font through local(), but not by its family name. */
+@font-face {
+  font-family: 'Android Devanagari';
+  src: local('Noto Sans Devanagari Regular'), local('NotoSansDevanagari-Regular');
+  unicode-range: U+0900-097F, U+200C-200D;
+}
+
 @theme {
-  /* Devanagari comes second: a browser fetches it only for characters that the first face lacks. */
-  --font-heading: 'Figtree Variable', 'Noto Sans Devanagari Variable', Arial, sans-serif;
-  --font-sans: 'Inter Variable', 'Noto Sans Devanagari Variable', 'Inter Fallback', sans-serif;
-  --font-mono: 'JetBrains Mono', 'Noto Sans Devanagari Variable', monospace;
+  /* A browser downloads the bundled Devanagari font only for characters that earlier fonts lack. */
+  --font-device-devanagari:
+    'Noto Sans Devanagari', 'Kohinoor Devanagari', 'Nirmala UI', 'Android Devanagari';
+  --font-devanagari: var(--font-device-devanagari), 'Noto Sans Devanagari Variable';
+  --font-heading: 'Figtree Variable', Arial, var(--font-devanagari), sans-serif;
+  --font-sans: 'Inter Variable', 'Inter Fallback', var(--font-devanagari), sans-serif;
+  --font-mono: 'JetBrains Mono', monospace, var(--font-devanagari);
+  --leading-display: 1.05;
 
   --color-*: initial;
   --color-white: #fff;
@@ -40,6 +51,20 @@
 @layer base {
   html {
     scroll-padding-top: 5rem;
+  }
+
+  /* Devanagari has marks above and below the line, and letter spacing breaks its headline stroke. */
+  html:not(:lang(en)) {
+    --tracking-tight: 0;
+    --leading-display: 1.3;
+    --leading-tight: 1.4;
+    --leading-snug: 1.5;
+    --text-xs--line-height: 1.5;
+    --text-sm--line-height: 1.6;
+    --text-xl--line-height: 1.5;
+    --text-2xl--line-height: 1.45;
+    --text-3xl--line-height: 1.4;
+    line-height: 1.65;
   }
 
   body {
@@ -82,6 +107,15 @@
 
   .caption {
     @apply font-mono text-[0.6875rem] leading-4 font-medium tracking-[0.13em] uppercase;
+
+    &:not(:lang(en)) {
+      @apply font-sans text-[0.8125rem] leading-5 font-semibold tracking-normal normal-case;
+    }
+  }
+
+  /* An English page does not download the Devanagari font for the names of the other languages. */
+  html:lang(en) .language-names {
+    font-family: 'Inter Variable', 'Inter Fallback', sans-serif !important;
   }
 
   .text-link {

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useForm } from 'react-hook-form'
 import { FormPage } from '@/components/layout/FormPage'
 import { MailedLinkForm } from '@/components/layout/MailedLinkForm'
@@ -10,18 +12,19 @@ export default function ForgotPasswordPage() {
   const form = useForm({ defaultValues: { email: '' } })
   return (
     <FormPage
-      label="For organisers"
-      title="Forgot your password?"
-      description="We will e-mail you a link to choose a new one."
+      label={t`For organisers`}
+      title={t`Forgot your password?`}
+      description={t`We will e-mail you a link to choose a new one.`}
       aside={
         <>
-          <h2>No e-mail?</h2>
+          <h2>{t`No e-mail?`}</h2>
           <p>
-            If you never completed your invitation, there is no password to reset. Ask a super admin
-            to send the invitation again.
+            {t`If you never completed your invitation, there is no password to reset. Ask a super admin to send the invitation again.`}
           </p>
           <p>
-            Members have no password: use the <Link to="/membership">membership page</Link>.
+            <Trans>
+              Members have no password: use the <Link to="/membership">membership page</Link>.
+            </Trans>
           </p>
         </>
       }
@@ -31,14 +34,16 @@ export default function ForgotPasswordPage() {
         guard={false}
         onSubmit={requestReset.mutateAsync}
         renderSentText={(email) => (
-          <>If {email} belongs to an admin, we have sent it a link that works for one hour.</>
+          <Trans>
+            If {email} belongs to an admin, we have sent it a link that works for one hour.
+          </Trans>
         )}
-        submitLabel="Send reset link"
+        submitLabel={t`Send reset link`}
       >
-        <TextField name="email" label="E-mail" type="email" autoComplete="username" />
+        <TextField name="email" label={t`E-mail`} type="email" autoComplete="username" />
       </MailedLinkForm>
       <Link to="/login" className="text-link self-start text-sm leading-6">
-        Back to Admin Login
+        {t`Back to Admin Login`}
       </Link>
     </FormPage>
   )

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useState } from 'react'
 import { useForm } from 'react-hook-form'
 import { useLocation } from 'react-router-dom'
@@ -26,11 +28,11 @@ export default function LoginPage() {
 
   async function handleSubmit(values: LoginValues): Promise<void> {
     if (!values.email.trim() || !values.password) {
-      form.setError('root', { message: 'Please enter both username and password' })
+      form.setError('root', { message: t`Please enter both username and password` })
       return
     }
     if (isCodeRequired && !values.two_step_code?.trim()) {
-      form.setError('two_step_code', { message: 'Enter a code.' }, { shouldFocus: true })
+      form.setError('two_step_code', { message: t`Enter a code.` }, { shouldFocus: true })
       return
     }
     const response = await login.mutateAsync(values)
@@ -39,7 +41,7 @@ export default function LoginPage() {
       return
     }
     startSession(response)
-    toast.success('Welcome back!')
+    toast.success(t`Welcome back!`)
   }
 
   function returnToPassword(): void {
@@ -50,18 +52,20 @@ export default function LoginPage() {
   if (user) return <Navigate to={state?.returnPath ?? getDashboardPath(user)} replace />
   return (
     <FormPage
-      label="For organisers"
-      title="Admin Login"
-      description="Sign in to run your chapter or the platform."
+      label={t`For organisers`}
+      title={t`Admin Login`}
+      description={t`Sign in to run your chapter or the platform.`}
       aside={
         <>
-          <h2>Not an admin?</h2>
+          <h2>{t`Not an admin?`}</h2>
           <p>
-            You need no account to <Link to="/join">join a chapter</Link> or attend an event.
-            Members can see and change their details on the{' '}
-            <Link to="/membership">membership page</Link>.
+            <Trans>
+              You need no account to <Link to="/join">join a chapter</Link> or attend an event.
+              Members can see and change their details on the{' '}
+              <Link to="/membership">membership page</Link>.
+            </Trans>
           </p>
-          <p>Admin accounts are created by invitation from a super admin.</p>
+          <p>{t`Admin accounts are created by invitation from a super admin.`}</p>
         </>
       }
     >
@@ -69,17 +73,16 @@ export default function LoginPage() {
         form={form}
         guard={false}
         onSubmit={handleSubmit}
-        submitLabel="Sign in"
-        failureMessage="Login failed. Please try again."
+        submitLabel={t`Sign in`}
+        failureMessage={t`Login failed. Please try again.`}
         onCancel={isCodeRequired ? returnToPassword : undefined}
       >
         {isCodeRequired ? (
           <>
-            <h2 className="text-xl">Two-step sign-in</h2>
+            <h2 className="text-xl">{t`Two-step sign-in`}</h2>
             <TwoStepCodeField autoFocus />
             <p className="text-sm text-muted">
-              Lost both your phone and your recovery codes? Ask a super admin to reset two-step
-              sign-in for you.
+              {t`Lost both your phone and your recovery codes? Ask a super admin to reset two-step sign-in for you.`}
             </p>
           </>
         ) : (
@@ -93,12 +96,12 @@ export default function LoginPage() {
 function CredentialFields() {
   return (
     <>
-      <TextField name="email" label="E-mail" type="email" autoComplete="username" />
-      <PasswordField name="password" label="Password" autoComplete="current-password" />
+      <TextField name="email" label={t`E-mail`} type="email" autoComplete="username" />
+      <PasswordField name="password" label={t`Password`} autoComplete="current-password" />
       <div className="flex flex-wrap items-center justify-between gap-3">
-        <CheckboxField name="remember_me" label="Remember me" />
+        <CheckboxField name="remember_me" label={t`Remember me`} />
         <Link to="/forgot-password" className="text-link text-sm leading-6">
-          Forgot password?
+          {t`Forgot password?`}
         </Link>
       </div>
     </>

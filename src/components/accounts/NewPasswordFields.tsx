@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { PasswordField } from '@/components/ui/fields'
 
 export const NEW_PASSWORD_DEFAULTS = { password: '', confirmPassword: '' }
@@ -14,9 +15,11 @@ export function NewPasswordFields({ label }: { label: string }) {
       />
       <PasswordField
         name="confirmPassword"
-        label="Confirm password"
+        label={t`Confirm password`}
         autoComplete="new-password"
-        validate={(value, values) => value === values.password || 'The two passwords do not match.'}
+        validate={(value, values) =>
+          value === values.password || t`The two passwords do not match.`
+        }
       />
     </>
   )

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useForm } from 'react-hook-form'
 import { useNavigate } from 'react-router-dom'
 import { toast } from 'sonner'
@@ -11,6 +13,8 @@ import { QueryResult } from '@/components/ui/QueryResult'
 import { useInvitation, useRegister } from '@/lib/api/accounts'
 import { hasStatus } from '@/lib/api/errors'
 import { getDashboardPath, useAuth } from '@/lib/auth/useAuth'
+import { getLanguage } from '@/lib/language'
+import { localizePath } from '@/lib/languagePaths'
 import { useLinkCode } from '@/lib/useLinkCode'
 import type { Schemas } from '@/types/schemas'
 import { NEW_PASSWORD_DEFAULTS, NewPasswordFields } from './NewPasswordFields'
@@ -19,9 +23,9 @@ export default function RegisterPage() {
   const code = useLinkCode()
   return (
     <FormPage
-      label="For organisers"
-      title="Create your admin account"
-      description="Admin accounts are created by invitation from a super admin."
+      label={t`For organisers`}
+      title={t`Create your admin account`}
+      description={t`Admin accounts are created by invitation from a super admin.`}
     >
       <Registration code={code} />
     </FormPage>
@@ -33,9 +37,8 @@ function Registration({ code }: { code: string | undefined }) {
   if (code === '') {
     return (
       <>
-        <Notice title="You need an invitation to register">
-          If you were invited, open the link in your e-mail. You need no account to join a chapter
-          or attend an event.
+        <Notice title={t`You need an invitation to register`}>
+          {t`If you were invited, open the link in your e-mail. You need no account to join a chapter or attend an event.`}
         </Notice>
         <Alternatives />
       </>
@@ -44,8 +47,8 @@ function Registration({ code }: { code: string | undefined }) {
   if (hasStatus(invitationQuery.error, 400)) {
     return (
       <>
-        <Notice tone="warning" title="This invitation has expired or was already used">
-          If you have already registered, sign in. Otherwise ask a super admin to send it again.
+        <Notice tone="warning" title={t`This invitation has expired or was already used`}>
+          {t`If you have already registered, sign in. Otherwise ask a super admin to send it again.`}
         </Notice>
         <Alternatives />
       </>
@@ -62,10 +65,10 @@ function Alternatives() {
   return (
     <div className="flex flex-wrap gap-2">
       <Button asChild>
-        <Link to="/chapters">Find a chapter</Link>
+        <Link to="/chapters">{t`Find a chapter`}</Link>
       </Button>
       <Button asChild variant="secondary">
-        <Link to="/login">Admin Login</Link>
+        <Link to="/login">{t`Admin Login`}</Link>
       </Button>
     </div>
   )
@@ -75,6 +78,7 @@ type RegistrationValues = { name: string; password: string }
 type RegistrationFormProps = { code: string; invitation: Schemas['InvitationSummary'] }
 
 function RegistrationForm({ code, invitation }: RegistrationFormProps) {
+  const { chapter, email } = invitation
   const navigate = useNavigate()
   const { startSession } = useAuth()
   const register = useRegister()
@@ -85,7 +89,7 @@ function RegistrationForm({ code, invitation }: RegistrationFormProps) {
   async function handleSubmit({ name, password }: RegistrationValues): Promise<void> {
     const response = await register.mutateAsync({ code, name, password })
     startSession(response)
-    toast.success('Welcome to Civic Transparency!')
+    toast.success(t`Welcome to Civic Transparency!`)
     await navigate(getDashboardPath(response.user), { replace: true })
   }
 
@@ -93,32 +97,39 @@ function RegistrationForm({ code, invitation }: RegistrationFormProps) {
     <Form
       form={form}
       onSubmit={handleSubmit}
-      submitLabel="Create account"
-      failureMessage="Registration failed"
+      submitLabel={t`Create account`}
+      failureMessage={t`Registration failed`}
     >
       <p>
-        You are invited to be{' '}
-        {invitation.chapter ? `an admin of ${invitation.chapter}` : 'a super admin'}. You will sign
-        in as <strong className="wrap-anywhere">{invitation.email}</strong>.
+        {chapter
+          ? t`You are invited to be an admin of ${chapter}.`
+          : t`You are invited to be a super admin.`}{' '}
+        <Trans>
+          You will sign in as <strong className="wrap-anywhere">{email}</strong>.
+        </Trans>
       </p>
       {/* A password manager saves the new password under this username. */}
-      <input hidden readOnly autoComplete="username" value={invitation.email} />
-      <TextField name="name" label="Name" autoComplete="name" />
-      <NewPasswordFields label="Password" />
+      <input hidden readOnly autoComplete="username" value={email} />
+      <TextField name="name" label={t`Name`} autoComplete="name" />
+      <NewPasswordFields label={t`Password`} />
       <CheckboxField
         name="terms"
-        requiredMessage="Please tick the box to continue."
+        requiredMessage={t`Please tick the box to continue.`}
         label={
-          <>
+          <Trans>
             I agree to the{' '}
-            <a href="/terms" target="_blank" className="text-link">
+            <a href={localizePath('/terms', getLanguage())} target="_blank" className="text-link">
               Terms of Service
             </a>{' '}
             and the{' '}
-            <a href="/code-of-conduct" target="_blank" className="text-link">
+            <a
+              href={localizePath('/code-of-conduct', getLanguage())}
+              target="_blank"
+              className="text-link"
+            >
               Code of Conduct
             </a>
-          </>
+          </Trans>
         }
       />
     </Form>

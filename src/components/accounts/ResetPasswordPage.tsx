@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { useForm } from 'react-hook-form'
 import { useNavigate } from 'react-router-dom'
 import { FormPage } from '@/components/layout/FormPage'
@@ -5,6 +7,8 @@ import { LinkPreview } from '@/components/layout/LinkPreview'
 import { Form } from '@/components/ui/Form'
 import { Link } from '@/components/ui/Link'
 import { usePasswordResetPreview, useResetPassword } from '@/lib/api/accounts'
+import { getLanguage } from '@/lib/language'
+import { localizePath } from '@/lib/languagePaths'
 import { showMailToast } from '@/lib/mailReceipt'
 import { NEW_PASSWORD_DEFAULTS, NewPasswordFields } from './NewPasswordFields'
 
@@ -18,30 +22,30 @@ export default function ResetPasswordPage() {
     // If only the response was lost, the link is used, which the preview then says.
     const onError = () => previewQuery.refetch()
     const receipt = await resetPassword.mutateAsync({ code, password }, { onError })
-    showMailToast('Password changed. Sign in with the new one.', receipt)
-    await navigate('/login', { replace: true })
+    showMailToast(t`Password changed. Sign in with the new one.`, receipt)
+    await navigate(localizePath('/login', getLanguage()), { replace: true })
   }
 
   return (
     <FormPage
-      label="For organisers"
-      title="Choose a new password"
-      description="Every device that is signed in to your account will be signed out."
+      label={t`For organisers`}
+      title={t`Choose a new password`}
+      description={t`Every device that is signed in to your account will be signed out.`}
     >
       <LinkPreview
         query={previewQuery}
         invalidLinkText={
-          <>
+          <Trans>
             A reset link works once, for one hour. If you already chose a new password,{' '}
             <Link to="/login" className="text-link">
               sign in with it
             </Link>
             .
-          </>
+          </Trans>
         }
         renewal={
           <Link to="/forgot-password" className="text-link">
-            Ask for a new link
+            {t`Ask for a new link`}
           </Link>
         }
       >
@@ -49,15 +53,17 @@ export default function ResetPasswordPage() {
           <Form
             form={form}
             onSubmit={({ password }) => savePassword(code, password)}
-            submitLabel="Save password"
+            submitLabel={t`Save password`}
           >
             <p>
-              This is for <strong className="wrap-anywhere">{email}</strong>. If you use two-step
-              sign-in, you will still need your code.
+              <Trans>
+                This is for <strong className="wrap-anywhere">{email}</strong>. If you use two-step
+                sign-in, you will still need your code.
+              </Trans>
             </p>
             {/* A password manager saves the new password under this username. */}
             <input hidden readOnly autoComplete="username" value={email} />
-            <NewPasswordFields label="New password" />
+            <NewPasswordFields label={t`New password`} />
           </Form>
         )}
       </LinkPreview>

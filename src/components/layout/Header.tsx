@@ -37,9 +37,12 @@ export function Header({ notificationBell }: { notificationBell: ReactNode }) {
     <header className="pointer-events-none sticky -top-8 z-40 h-24 *:pointer-events-auto lg:h-28 print:hidden">
       <div className="bg-deep text-white">
         <div className="site-container flex h-8 items-center gap-4">
-          <p className="caption mr-auto truncate max-sm:tracking-normal">{i18n._(TAGLINE)}</p>
-          <p className="text-xs max-md:hidden">{t`A non-profit volunteer movement in India`}</p>
-          <Link to="/rti" className="shrink-0 text-xs leading-8 font-semibold underline">
+          <p className="caption mr-auto max-sm:hidden">{i18n._(TAGLINE)}</p>
+          <p className="text-xs max-lg:hidden">{t`A non-profit volunteer movement in India`}</p>
+          <Link
+            to="/rti"
+            className="shrink-0 text-xs leading-8 font-semibold underline max-sm:mr-auto"
+          >
             {t`File an RTI`}
           </Link>
           <LanguageSwitch />

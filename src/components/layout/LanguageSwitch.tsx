@@ -28,6 +28,7 @@ export function LanguageSwitch() {
     toast(<span lang={language}>{offer}</span>, {
       id: STORAGE_KEY,
       duration: OFFER_DURATION_MS,
+      className: 'language-names',
       style: { pointerEvents: 'auto' },
       action: { label: name, onClick: switchLanguage },
     })
@@ -36,7 +37,7 @@ export function LanguageSwitch() {
 
   if (!isTranslatedPath(location.pathname)) return null
   return (
-    <nav aria-label={t`Language`} className="flex shrink-0 self-stretch text-xs">
+    <nav aria-label={t`Language`} className="language-names flex shrink-0 self-stretch text-xs">
       {LANGUAGE_CODES.map((language) => (
         <Link
           key={language}

@@ -1,5 +1,8 @@
+import { t } from '@lingui/core/macro'
+import { Trans } from '@lingui/react/macro'
 import { ArticleLayout } from '@/components/layout/ArticleLayout'
 import { QueryResult } from '@/components/ui/QueryResult'
+import { SOURCE_LANGUAGE } from '@/data/languages'
 import {
   OPENAPI_PATH,
   usePublicOperations,
@@ -12,13 +15,13 @@ const DOWNLOAD_PATH = /^[^{]+\.(csv|json|atom)$/
 export default function DataPage() {
   return (
     <ArticleLayout
-      label="Open data"
-      title="Data and API"
-      description="Download what this site publishes, or read it from your own program. You need no account or key."
+      label={t`Open data`}
+      title={t`Data and API`}
+      description={t`Download what this site publishes, or read it from your own program. You need no account or key.`}
       sections={[
-        { id: 'downloads', title: 'Downloads', content: <Operations areDownloads /> },
-        { id: 'usage', title: 'Using the API', content: <Usage /> },
-        { id: 'routes', title: 'Routes', content: <Operations areDownloads={false} /> },
+        { id: 'downloads', title: t`Downloads`, content: <Operations areDownloads /> },
+        { id: 'usage', title: t`Using the API`, content: <Usage /> },
+        { id: 'routes', title: t`Routes`, content: <Operations areDownloads={false} /> },
       ]}
     />
   )
@@ -28,21 +31,26 @@ function Usage() {
   return (
     <ul>
       <li>
-        Each route answers a GET request. The <a href={OPENAPI_PATH}>OpenAPI file</a> describes
-        every parameter and field.
+        <Trans>
+          Each route answers a GET request. The <a href={OPENAPI_PATH}>OpenAPI file</a> describes
+          every parameter and field.
+        </Trans>
       </li>
       <li>
-        A JSON answer has <code>success</code>, <code>data</code> and <code>error</code>. A list has{' '}
-        <code>items</code> and <code>total_count</code>, with at most 100 items a page.
+        <Trans>
+          A JSON answer has <code>success</code>, <code>data</code> and <code>error</code>. A list
+          has <code>items</code> and <code>total_count</code>, with at most 100 items a page.
+        </Trans>
       </li>
-      <li>Times are in UTC.</li>
+      <li>{t`Times are in UTC.`}</li>
       <li>
-        A report’s <code>license</code> covers the chapter’s own text, not the attached records. If
-        it is empty, ask the chapter before you republish.
+        <Trans>
+          A report’s <code>license</code> covers the chapter’s own text, not the attached records.
+          If it is empty, ask the chapter before you republish.
+        </Trans>
       </li>
       <li>
-        Reports and files are sometimes withdrawn to protect a person. Refresh your copy, and drop
-        what is no longer listed.
+        {t`Reports and files are sometimes withdrawn to protect a person. Refresh your copy, and drop what is no longer listed.`}
       </li>
     </ul>
   )
@@ -67,11 +75,11 @@ function Operation({ path, summary, description, parameters }: ApiOperation & { 
   return (
     <div className="py-3 text-sm leading-6 wrap-anywhere">
       <div className="font-mono">{path.includes('{') ? path : <a href={path}>{path}</a>}</div>
-      <div>{description ?? summary}</div>
+      <div lang={SOURCE_LANGUAGE}>{description ?? summary}</div>
       {queryParameters.length > 0 && (
         <details>
-          <summary className="cursor-pointer py-1.5 text-muted">Parameters</summary>
-          <ul>
+          <summary className="cursor-pointer py-1.5 text-muted">{t`Parameters`}</summary>
+          <ul lang={SOURCE_LANGUAGE}>
             {queryParameters.map(({ name, schema }) => (
               <li key={name}>
                 <code className="font-semibold">{name}</code>: {listValues(schema).join(', ')}

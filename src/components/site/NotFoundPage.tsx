@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { Signpost } from 'lucide-react'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
@@ -8,15 +9,15 @@ import { Link } from '@/components/ui/Link'
 export default function NotFoundPage() {
   return (
     <>
-      <PageHeader label="404" title="Page Not Found" />
+      <PageHeader label="404" title={t`Page Not Found`} />
       <PageBody>
         <EmptyState
           icon={Signpost}
-          title="There is no page at this address"
-          description="The link may be mistyped, or the page may have been removed."
+          title={t`There is no page at this address`}
+          description={t`The link may be mistyped, or the page may have been removed.`}
           action={
             <Button asChild>
-              <Link to="/">Go Back Home</Link>
+              <Link to="/">{t`Go Back Home`}</Link>
             </Button>
           }
         />

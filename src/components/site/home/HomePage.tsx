@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { useEffect } from 'react'
 import { toast } from 'sonner'
 import { StartChapterBanner } from '@/components/chapters/StartChapterBanner'
@@ -15,7 +16,7 @@ export default function HomePage() {
   useEffect(() => {
     if (tabStorage.getItem(WELCOME_SHOWN_KEY)) return
     tabStorage.setItem(WELCOME_SHOWN_KEY, 'true')
-    toast('Welcome to Civic Transparency!')
+    toast(t`Welcome to Civic Transparency!`)
   }, [])
 
   return (

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { CalendarDays, FileText, MapPin, Users } from 'lucide-react'
 import { RetryNotice } from '@/components/ui/RetryNotice'
 import { StatRow } from '@/components/ui/StatRow'
@@ -14,15 +15,15 @@ export function SiteStats() {
     <div className="flex flex-col gap-3">
       {hasFailed && (
         <RetryNotice query={statsQuery}>
-          These figures could not be loaded, so they show as 0. We will keep trying.
+          {t`These figures could not be loaded, so they show as 0. We will keep trying.`}
         </RetryNotice>
       )}
       <StatRow
         stats={[
-          { label: 'City chapters', value: stats?.chapters, icon: MapPin },
-          { label: 'Members', value: stats?.members, icon: Users },
-          { label: 'Upcoming events', value: stats?.upcoming_events, icon: CalendarDays },
-          { label: 'Published reports', value: stats?.published_reports, icon: FileText },
+          { label: t`City chapters`, value: stats?.chapters, icon: MapPin },
+          { label: t`Members`, value: stats?.members, icon: Users },
+          { label: t`Upcoming events`, value: stats?.upcoming_events, icon: CalendarDays },
+          { label: t`Published reports`, value: stats?.published_reports, icon: FileText },
         ]}
       />
     </div>

@@ -1,3 +1,5 @@
+import { i18n } from '@lingui/core'
+import { msg, t } from '@lingui/core/macro'
 import { ArrowRight, CalendarDays, FileSearch, MapPin, Users } from 'lucide-react'
 import { IconTile } from '@/components/ui/IconTile'
 import { Link } from '@/components/ui/Link'
@@ -5,44 +7,44 @@ import { Section } from '@/components/ui/Section'
 import { useSiteStats } from '@/lib/api/site'
 
 const CHAPTER_WAY = {
-  title: 'Find your chapter',
-  text: 'Meet the volunteers who follow public spending in your city.',
+  title: msg`Find your chapter`,
+  text: msg`Meet the volunteers who follow public spending in your city.`,
   path: '/chapters',
   icon: MapPin,
-  note: 'Free to join',
-  linkLabel: 'Browse chapters',
+  note: msg`Free to join`,
+  linkLabel: msg`Browse chapters`,
 }
 const EVENT_WAY = {
-  title: 'Come to an event',
-  text: 'Read a budget together, or learn to file a Right to Information request.',
+  title: msg`Come to an event`,
+  text: msg`Read a budget together, or learn to file a Right to Information request.`,
   path: '/events',
   icon: CalendarDays,
-  note: 'No account needed',
-  linkLabel: 'See events',
+  note: msg`No account needed`,
+  linkLabel: msg`See events`,
 }
 const REPORT_WAY = {
-  title: 'Check the findings',
-  text: 'Reports list their sources and keep a public record of every correction.',
+  title: msg`Check the findings`,
+  text: msg`Reports list their sources and keep a public record of every correction.`,
   path: '/reports',
   icon: FileSearch,
-  note: 'Open to all',
-  linkLabel: 'Read reports',
+  note: msg`Open to all`,
+  linkLabel: msg`Read reports`,
 }
 const ORGANIZER_WAY = {
-  title: 'Organise a chapter',
-  text: 'Bring a few neighbours together, and hold the first meeting in your city.',
+  title: msg`Organise a chapter`,
+  text: msg`Bring a few neighbours together, and hold the first meeting in your city.`,
   path: '/start-chapter',
   icon: Users,
-  note: 'Volunteers needed',
-  linkLabel: 'Offer to organise',
+  note: msg`Volunteers needed`,
+  linkLabel: msg`Offer to organise`,
 }
 const RTI_WAY = {
-  title: 'Ask for a public record',
-  text: 'Any citizen can file a Right to Information request. Our guide shows how.',
+  title: msg`Ask for a public record`,
+  text: msg`Any citizen can file a Right to Information request. Our guide shows how.`,
   path: '/rti',
   icon: FileSearch,
-  note: 'Step by step',
-  linkLabel: 'Read the RTI guide',
+  note: msg`Step by step`,
+  linkLabel: msg`Read the RTI guide`,
 }
 
 export function WaysToTakePart() {
@@ -54,7 +56,7 @@ export function WaysToTakePart() {
     stats?.published_reports === 0 ? RTI_WAY : REPORT_WAY,
   ]
   return (
-    <Section title="Take part">
+    <Section title={t`Take part`}>
       <div className="grid gap-4 md:grid-cols-3">
         {ways.map(({ title, text, path, icon, note, linkLabel }) => (
           <Link
@@ -64,12 +66,12 @@ export function WaysToTakePart() {
           >
             <div className="flex items-center justify-between gap-3">
               <IconTile icon={icon} />
-              <span className="caption text-muted">{note}</span>
+              <span className="caption text-muted">{i18n._(note)}</span>
             </div>
-            <h3 className="mt-5 text-xl">{title}</h3>
-            <p className="mt-2 mb-5 text-muted">{text}</p>
+            <h3 className="mt-5 text-xl">{i18n._(title)}</h3>
+            <p className="mt-2 mb-5 text-muted">{i18n._(text)}</p>
             <span className="mt-auto flex items-center justify-between border-t pt-4 font-heading font-bold text-action">
-              {linkLabel} <ArrowRight aria-hidden size={18} />
+              {i18n._(linkLabel)} <ArrowRight aria-hidden size={18} />
             </span>
           </Link>
         ))}
