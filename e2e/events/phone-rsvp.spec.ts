@@ -58,3 +58,38 @@ test('cancelling an event shows whom to tell on WhatsApp', async ({ page, visito
     /^https:\/\/wa\.me\/919000000001\?text=.*Flooding/,
   )
 })
+
+test('an organiser asks about a request in the language that they choose', async ({
+  page,
+  visitorPage,
+}) => {
+  const event = await createEvent(page, { title: 'Small clinic', max_attendees: 5 })
+  await sendPhoneRsvp(visitorPage, event)
+  await page.goto(`${EVENTS_TAB}/${event.id}`)
+  await page.getByRole('link', { name: 'Answer requests (1)' }).click()
+
+  await page.getByLabel('Language of the WhatsApp text').selectOption('mr')
+
+  await expect(page.getByRole('link', { name: 'WhatsApp Kamla Devi' })).toHaveAttribute(
+    'href',
+    new RegExp(encodeURIComponent('मागितली')),
+  )
+})
+
+test('a cancellation is passed on in the language that the organiser chooses', async ({
+  page,
+  visitorPage,
+}) => {
+  await sendPhoneRsvp(visitorPage, await createEvent(page, { title: 'Open meeting' }))
+  await page.goto(`${EVENTS_TAB}?search=Open+meeting`)
+  await selectEventAction(page, 'Cancel event')
+  await page.getByLabel('Reason').fill('Flooding')
+  await getButton(page, 'Cancel event').click()
+
+  await page.getByLabel('Language of the WhatsApp text').selectOption('hi')
+
+  await expect(page.getByRole('link', { name: 'WhatsApp Kamla Devi' })).toHaveAttribute(
+    'href',
+    new RegExp(encodeURIComponent('रद्द')),
+  )
+})

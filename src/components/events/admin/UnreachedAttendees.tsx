@@ -1,9 +1,11 @@
 import { MailCheck } from 'lucide-react'
-import { useEffect } from 'react'
+import { useEffect, useState } from 'react'
 import { UnreachedList } from '@/components/layout/UnreachedList'
 import { Dialog } from '@/components/ui/Dialog'
 import { EmptyState } from '@/components/ui/EmptyState'
+import { LanguageSelect } from '@/components/ui/LanguageChoice'
 import { QueryResult } from '@/components/ui/QueryResult'
+import type { Language } from '@/data/languages'
 import { useUnreachedNotices } from '@/lib/api/admin/attendees'
 import type { ManagedEvent, SeriesScope } from '@/lib/api/admin/events'
 import type { Schemas } from '@/types/schemas'
@@ -52,11 +54,27 @@ export function UnreachedDialog({
 }
 
 function NoticeLists({ notices }: { notices: Schemas['UnreachedNotice'][] }) {
-  return notices.map(({ event_id, title, text, people }) => (
-    <div key={`${event_id}:${text}`} className="flex max-w-3xl flex-col gap-2">
-      <h3 className="text-base">{title}</h3>
-      {/* Another change has another text, so its list starts without ticks. */}
-      <UnreachedList people={people} text={text} noticeKey={`event-${event_id}:${text}`} />
-    </div>
+  return notices.map((notice) => (
+    <NoticeList key={`${notice.event_id}:${notice.text}`} notice={notice} />
   ))
+}
+
+function NoticeList({ notice }: { notice: Schemas['UnreachedNotice'] }) {
+  const [language, setLanguage] = useState(notice.language as Language)
+  return (
+    <div className="flex max-w-3xl flex-col gap-2">
+      <h3 className="text-base">{notice.title}</h3>
+      <LanguageSelect
+        label="Language of the WhatsApp text"
+        value={language}
+        onChange={setLanguage}
+      />
+      <UnreachedList
+        people={notice.people}
+        text={notice.texts_by_language[language] ?? notice.text}
+        // Another change has another text, so its list starts without ticks.
+        noticeKey={`event-${notice.event_id}:${notice.text}`}
+      />
+    </div>
+  )
 }
