@@ -1,43 +1,52 @@
+import { t } from '@lingui/core/macro'
 import type { Schemas } from '@/types/schemas'
 
 type RtiEntry = Schemas['PublishedEntry']
 
-export const ENTRY_LABELS: Record<RtiEntry['kind'], string> = {
-  filed: 'Application filed',
-  received: 'Received by the authority',
-  transferred: 'Transferred',
-  third_party_notice: 'Third party given notice',
-  fee_demanded: 'Further fee demanded',
-  fee_paid: 'Further fee paid',
-  replied: 'Reply received',
-  first_appeal_filed: 'First appeal filed',
-  first_appeal_extended: 'First appeal extended',
-  hearing: 'Hearing held',
-  first_appeal_decided: 'First appeal decided',
-  second_appeal_filed: 'Second appeal filed',
-  second_appeal_decided: 'Second appeal decided',
-  note: 'Note',
-  closed: 'Closed',
+export function getEntryLabels(): Record<RtiEntry['kind'], string> {
+  return {
+    filed: t`Application filed`,
+    received: t`Received by the authority`,
+    transferred: t`Transferred`,
+    third_party_notice: t`Third party given notice`,
+    fee_demanded: t`Further fee demanded`,
+    fee_paid: t`Further fee paid`,
+    replied: t`Reply received`,
+    first_appeal_filed: t`First appeal filed`,
+    first_appeal_extended: t`First appeal extended`,
+    hearing: t`Hearing held`,
+    first_appeal_decided: t`First appeal decided`,
+    second_appeal_filed: t`Second appeal filed`,
+    second_appeal_decided: t`Second appeal decided`,
+    note: t({ message: `Note`, context: 'RTI' }),
+    closed: t({ message: `Closed`, context: 'RTI' }),
+  }
 }
 
-export const OUTCOME_LABELS: Record<NonNullable<RtiEntry['outcome']>, string> = {
-  full: 'Full information',
-  partial: 'Part of the information',
-  refused: 'Refused',
-  not_held: 'Information not held',
+export function getOutcomeLabels(): Record<NonNullable<RtiEntry['outcome']>, string> {
+  return {
+    full: t`Full information`,
+    partial: t`Part of the information`,
+    refused: t({ message: `Refused`, context: 'RTI' }),
+    not_held: t`Information not held`,
+  }
 }
 
-export const DEADLINE_LABELS: Record<Schemas['Deadline']['kind'], string> = {
-  reply: 'Reply',
-  first_appeal: 'First appeal',
-  first_appeal_decision: 'Decision on the first appeal',
-  second_appeal: 'Second appeal',
+export function getDeadlineLabels(): Record<Schemas['Deadline']['kind'], string> {
+  return {
+    reply: t({ message: `Reply`, context: 'RTI' }),
+    first_appeal: t`First appeal`,
+    first_appeal_decision: t`Decision on the first appeal`,
+    second_appeal: t`Second appeal`,
+  }
 }
 
-export const ACTOR_LABELS: Record<Schemas['Deadline']['actor'], string> = {
-  information_officer: 'Information officer',
-  applicant: 'Applicant',
-  appellate_authority: 'Appellate authority',
+export function getActorLabels(): Record<Schemas['Deadline']['actor'], string> {
+  return {
+    information_officer: t`Information officer`,
+    applicant: t`Applicant`,
+    appellate_authority: t`Appellate authority`,
+  }
 }
 
 export function listOptions(labels: Record<string, string>) {
@@ -45,5 +54,5 @@ export function listOptions(labels: Record<string, string>) {
 }
 
 export function describeOutcome({ outcome, clause }: Pick<RtiEntry, 'outcome' | 'clause'>): string {
-  return [outcome && OUTCOME_LABELS[outcome], clause].filter(Boolean).join(' · ')
+  return [outcome && getOutcomeLabels()[outcome], clause].filter(Boolean).join(' · ')
 }

@@ -1,5 +1,5 @@
 import { useState } from 'react'
-import { ACTOR_LABELS, DEADLINE_LABELS } from '@/components/rti/labels'
+import { getActorLabels, getDeadlineLabels } from '@/components/rti/labels'
 import { Badge } from '@/components/ui/Badge'
 import { Button } from '@/components/ui/Button'
 import { Panel } from '@/components/ui/Panel'
@@ -28,7 +28,7 @@ export function DeadlinePanel({ request }: { request: RtiRequest }) {
                 variant="secondary"
                 size="small"
                 className="mt-2"
-                aria-label={`Change the date: ${DEADLINE_LABELS[deadline.kind]}`}
+                aria-label={`Change the date: ${getDeadlineLabels()[deadline.kind]}`}
                 onClick={() => setDeadlineToChange(deadline)}
               >
                 Change the date
@@ -53,7 +53,7 @@ function DeadlineSummary({ deadline, reason }: { deadline: Deadline; reason?: st
   const isLate = Boolean(met_on && due_date && met_on > due_date)
   return (
     <>
-      <p className="font-semibold">{DEADLINE_LABELS[deadline.kind]}</p>
+      <p className="font-semibold">{getDeadlineLabels()[deadline.kind]}</p>
       <p className="flex flex-wrap items-center gap-2">
         <span className="font-heading text-xl font-bold">
           {due_date ? formatDate(due_date) : 'No due date'}
@@ -64,7 +64,7 @@ function DeadlineSummary({ deadline, reason }: { deadline: Deadline; reason?: st
         {deadline.is_overridden && <Badge tone="info">Set by an admin</Badge>}
       </p>
       <p className="caption my-1 text-muted">
-        {ACTOR_LABELS[deadline.actor]} · Section{' '}
+        {getActorLabels()[deadline.actor]} · Section{' '}
         <span className="normal-case">{deadline.section}</span>
       </p>
       {reason && <p className="wrap-anywhere">{reason}</p>}

@@ -1,7 +1,7 @@
 import { useState } from 'react'
 import { useWatch } from 'react-hook-form'
 import { AttachmentManager } from '@/components/documents/admin/AttachmentManager'
-import { ENTRY_LABELS, listOptions, OUTCOME_LABELS } from '@/components/rti/labels'
+import { getEntryLabels, listOptions, getOutcomeLabels } from '@/components/rti/labels'
 import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useEditForm } from '@/components/ui/useEditForm'
@@ -54,7 +54,7 @@ export function EntryDialog({ request, entry, onSave, onClose }: EntryDialogProp
       }}
       onClose={onClose}
     >
-      <SelectField name="kind" label="What happened" options={listOptions(ENTRY_LABELS)} />
+      <SelectField name="kind" label="What happened" options={listOptions(getEntryLabels())} />
       <TextField
         name="date"
         label="Date"
@@ -67,7 +67,7 @@ export function EntryDialog({ request, entry, onSave, onClose }: EntryDialogProp
             name="outcome"
             label="What the reply gave"
             emptyLabel="Choose"
-            options={listOptions(OUTCOME_LABELS)}
+            options={listOptions(getOutcomeLabels())}
           />
           <TextField name="clause" label="Clause cited" placeholder="8(1)(j)" isOptional />
         </>

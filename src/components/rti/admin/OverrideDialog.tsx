@@ -1,4 +1,4 @@
-import { DEADLINE_LABELS } from '@/components/rti/labels'
+import { getDeadlineLabels } from '@/components/rti/labels'
 import { TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useEditForm } from '@/components/ui/useEditForm'
@@ -30,7 +30,7 @@ export function OverrideDialog({ request, deadline, onClose }: OverrideDialogPro
   return (
     <FormDialog
       form={form}
-      title={`Change the date: ${DEADLINE_LABELS[deadline.kind]}`}
+      title={`Change the date: ${getDeadlineLabels()[deadline.kind]}`}
       description="The warnings, and any deadline that is counted from this one, follow your date."
       submitLabel="Save date"
       alternateSubmit={

@@ -1,7 +1,7 @@
 import { useState } from 'react'
 import { useFormContext, useWatch } from 'react-hook-form'
 import { BlockedFilesNotice } from '@/components/documents/admin/BlockedFilesNotice'
-import { describeOutcome, ENTRY_LABELS } from '@/components/rti/labels'
+import { describeOutcome, getEntryLabels } from '@/components/rti/labels'
 import { Button } from '@/components/ui/Button'
 import { CheckboxGroupField } from '@/components/ui/fields'
 import { Notice } from '@/components/ui/Notice'
@@ -67,7 +67,7 @@ export function PublicationChoices({ request }: { request: RtiRequest }) {
               size="small"
               onClick={() => setEntryToReview(entry)}
             >
-              Review files: {ENTRY_LABELS[entry.kind]}
+              Review files: {getEntryLabels()[entry.kind]}
             </Button>
           ))}
         </div>

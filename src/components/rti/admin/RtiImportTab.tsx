@@ -1,6 +1,6 @@
 import { SpreadsheetImport } from '@/components/layout/import/SpreadsheetImport'
 import type { ImportField } from '@/components/layout/import/types'
-import { ENTRY_LABELS } from '@/components/rti/labels'
+import { getEntryLabels } from '@/components/rti/labels'
 import type { Column } from '@/components/ui/DataTable'
 import { Section } from '@/components/ui/Section'
 import { formatDate } from '@/lib/format'
@@ -8,27 +8,29 @@ import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
 import { EditorPage } from './EditorPage'
 
-const FIELDS: ImportField[] = [
-  { field: 'subject', label: 'Subject' },
-  { field: 'questions', label: 'Questions' },
-  { field: 'authority', label: 'Authority' },
-  { field: 'place', label: 'Authority’s place' },
-  { field: 'level', label: 'Central or state' },
-  { field: 'registration_number', label: 'Registration number' },
-  { field: 'ward', label: 'Ward' },
-  { field: 'owner', label: 'Owner' },
-  ...Object.entries(ENTRY_LABELS).map(([field, label]) =>
-    field === 'note' ? { field, label } : { field, label: `Date: ${label}`, isDate: true },
-  ),
-  { field: 'outcome', label: 'Outcome of the reply' },
-  { field: 'clause', label: 'Clause cited' },
-  { field: 'is_life_or_liberty', label: 'Life or liberty' },
-  { field: 'is_via_assistant_officer', label: 'Through an assistant officer' },
-  { field: 'applicant_name', label: 'Applicant' },
-  { field: 'applicant_address', label: 'Applicant’s address' },
-  { field: 'applicant_email', label: 'Applicant’s e-mail' },
-  { field: 'applicant_phone', label: 'Applicant’s phone' },
-]
+function listFields(): ImportField[] {
+  return [
+    { field: 'subject', label: 'Subject' },
+    { field: 'questions', label: 'Questions' },
+    { field: 'authority', label: 'Authority' },
+    { field: 'place', label: 'Authority’s place' },
+    { field: 'level', label: 'Central or state' },
+    { field: 'registration_number', label: 'Registration number' },
+    { field: 'ward', label: 'Ward' },
+    { field: 'owner', label: 'Owner' },
+    ...Object.entries(getEntryLabels()).map(([field, label]) =>
+      field === 'note' ? { field, label } : { field, label: `Date: ${label}`, isDate: true },
+    ),
+    { field: 'outcome', label: 'Outcome of the reply' },
+    { field: 'clause', label: 'Clause cited' },
+    { field: 'is_life_or_liberty', label: 'Life or liberty' },
+    { field: 'is_via_assistant_officer', label: 'Through an assistant officer' },
+    { field: 'applicant_name', label: 'Applicant' },
+    { field: 'applicant_address', label: 'Applicant’s address' },
+    { field: 'applicant_email', label: 'Applicant’s e-mail' },
+    { field: 'applicant_phone', label: 'Applicant’s phone' },
+  ]
+}
 
 const REQUIREMENTS: [string, string][] = [
   ['Subject', 'Needed. One row for each request.'],
@@ -60,7 +62,7 @@ export default function RtiImportTab() {
           requirements={REQUIREMENTS}
           definition={{
             target: { path: '/api/admin/chapters/{chapter_id}/rti/import', chapterId: chapter.id },
-            fields: FIELDS,
+            fields: listFields(),
             recordNoun: 'request',
             getRowTitle: (row) => row.subject,
             valueColumns: VALUE_COLUMNS,

@@ -1,7 +1,7 @@
 import { Pencil, Trash2 } from 'lucide-react'
 import { useState } from 'react'
 import { DownloadButton } from '@/components/documents/admin/DownloadButton'
-import { describeOutcome, ENTRY_LABELS } from '@/components/rti/labels'
+import { describeOutcome, getEntryLabels } from '@/components/rti/labels'
 import { ActionMenu } from '@/components/ui/ActionMenu'
 import { Badge } from '@/components/ui/Badge'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
@@ -82,7 +82,7 @@ function EntrySummary({ entry, isPublic }: { entry: RtiEntry; isPublic: boolean 
         {formatDate(entry.date)}
       </time>
       <p className="text-base font-semibold">
-        {ENTRY_LABELS[entry.kind]} {isPublic && <Badge>Public</Badge>}
+        {getEntryLabels()[entry.kind]} {isPublic && <Badge>Public</Badge>}
       </p>
       <p className="empty:hidden">{describeOutcome(entry)}</p>
       <p className="whitespace-pre-line text-muted empty:hidden">{entry.note}</p>

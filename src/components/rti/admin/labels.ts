@@ -1,4 +1,4 @@
-import { ENTRY_LABELS } from '@/components/rti/labels'
+import { getEntryLabels } from '@/components/rti/labels'
 import type { BadgeTone } from '@/components/ui/Badge'
 import type { RtiAuthority, RtiEntry, RtiRequest } from '@/lib/api/admin/rti'
 import { formatDate } from '@/lib/format'
@@ -105,7 +105,7 @@ export function describeNextStep({ status, next_due_on }: Schemas['RtiRequestSum
 }
 
 export function describeEntry({ kind, date }: RtiEntry): string {
-  return `${ENTRY_LABELS[kind]}, ${formatDate(date)}`
+  return `${getEntryLabels()[kind]}, ${formatDate(date)}`
 }
 
 export function describeAuthority({ name, place }: RtiAuthority): string {

@@ -1,6 +1,6 @@
 import { useForm } from 'react-hook-form'
 import { PageBody } from '@/components/layout/PageBody'
-import { ENTRY_LABELS } from '@/components/rti/labels'
+import { getEntryLabels } from '@/components/rti/labels'
 import { RtiHeader } from '@/components/rti/RtiHeader'
 import { CheckboxField, TextField } from '@/components/ui/fields'
 import { Form } from '@/components/ui/Form'
@@ -50,7 +50,7 @@ export default function DeadlineCalculatorPage() {
               submitLabel="Show my deadlines"
               onSubmit={(values) => calculation.mutateAsync(buildRequest(values))}
             >
-              <TextField name="dates.filed" label={ENTRY_LABELS.filed} type="date" />
+              <TextField name="dates.filed" label={getEntryLabels().filed} type="date" />
               <DateFields kinds={COMMON_KINDS} />
               <details className="border px-3">
                 <summary className="cursor-pointer py-3 text-sm font-semibold text-action">
@@ -93,7 +93,7 @@ function DateFields({ kinds }: { kinds: EntryKind[] }) {
     <TextField
       key={kind}
       name={`dates.${kind}`}
-      label={ENTRY_LABELS[kind]}
+      label={getEntryLabels()[kind]}
       type="date"
       isOptional
     />

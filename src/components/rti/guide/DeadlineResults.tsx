@@ -1,5 +1,5 @@
 import { CalendarPlus } from 'lucide-react'
-import { ACTOR_LABELS, DEADLINE_LABELS } from '@/components/rti/labels'
+import { getActorLabels, getDeadlineLabels } from '@/components/rti/labels'
 import { Button } from '@/components/ui/Button'
 import { FocusOnMount } from '@/components/ui/FocusOnMount'
 import { Link } from '@/components/ui/Link'
@@ -31,14 +31,14 @@ export function DeadlineResults({ deadlines, request }: DeadlineResultsProps) {
         <ol className="divide-y">
           {deadlines.map((deadline) => (
             <li key={deadline.kind} className="py-4 first:pt-0">
-              <h3 className="text-base">{DEADLINE_LABELS[deadline.kind]}</h3>
+              <h3 className="text-base">{getDeadlineLabels()[deadline.kind]}</h3>
               <p className="font-heading text-2xl font-bold text-deep">
                 {deadline.due_date ? formatDate(deadline.due_date) : 'No due date yet'}
               </p>
               <p className="mt-1 font-semibold empty:hidden">{describeState(deadline)}</p>
               <p className="mt-1">{deadline.explanation}</p>
               <p className="mt-1 text-sm text-muted">
-                {`Who acts: ${ACTOR_LABELS[deadline.actor]}. Section ${deadline.section}.`}
+                {`Who acts: ${getActorLabels()[deadline.actor]}. Section ${deadline.section}.`}
               </p>
             </li>
           ))}

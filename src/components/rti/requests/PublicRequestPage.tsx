@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import type { ReactNode } from 'react'
 import { useParams } from 'react-router-dom'
 import { PageBody } from '@/components/layout/PageBody'
@@ -31,13 +32,13 @@ export default function PublicRequestPage() {
   }
   if (slots && requestQuery.isPending) return <RequestArticle slots={slots} />
   if (request?.withdrawal) {
+    const chapterName = request.chapter.name
+    const publishedDate = formatDate(request.published_at)
+    const date = formatDate(request.withdrawal.withdrawn_at)
     return (
-      <UnavailableRequest title="Request withdrawn">
-        <p>{`${request.chapter.name} published an RTI request here on ${formatDate(request.published_at)}. Its text and documents are no longer available.`}</p>
-        <Notice
-          tone="warning"
-          title={`Withdrawn on ${formatDate(request.withdrawal.withdrawn_at)}`}
-        >
+      <UnavailableRequest title={t`Request withdrawn`}>
+        <p>{t`${chapterName} published an RTI request here on ${publishedDate}. Its text and documents are no longer available.`}</p>
+        <Notice tone="warning" title={t`Withdrawn on ${date}`}>
           {request.withdrawal.reason}
         </Notice>
       </UnavailableRequest>
@@ -45,14 +46,14 @@ export default function PublicRequestPage() {
   }
   if (hasStatus(requestQuery.error, 404)) {
     return (
-      <UnavailableRequest title="Request not found">
-        <p>There is no published request at this address. The link may be mistyped.</p>
+      <UnavailableRequest title={t`Request not found`}>
+        <p>{t`There is no published request at this address. The link may be mistyped.`}</p>
       </UnavailableRequest>
     )
   }
   return (
     <>
-      <PageHeader label="Right to Information" title="RTI request" />
+      <PageHeader label={t`Right to Information`} title={t`RTI request`} />
       <PageBody>
         <QueryFallback query={requestQuery} skeleton={<Skeleton className="h-screen" />} />
       </PageBody>
@@ -63,11 +64,11 @@ export default function PublicRequestPage() {
 function UnavailableRequest({ title, children }: { title: string; children: ReactNode }) {
   return (
     <>
-      <PageHeader label="Right to Information" title={title} />
+      <PageHeader label={t`Right to Information`} title={title} />
       <PageBody className="gap-5 *:max-w-[44rem]">
         {children}
         <Button asChild className="self-start">
-          <Link to="/rti/requests">See all requests</Link>
+          <Link to="/rti/requests">{t`See all requests`}</Link>
         </Button>
       </PageBody>
     </>

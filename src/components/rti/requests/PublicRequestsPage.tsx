@@ -1,6 +1,7 @@
+import { plural, t } from '@lingui/core/macro'
 import { FileQuestion, X } from 'lucide-react'
 import { PageBody } from '@/components/layout/PageBody'
-import { listOptions, OUTCOME_LABELS } from '@/components/rti/labels'
+import { listOptions, getOutcomeLabels } from '@/components/rti/labels'
 import { RtiHeader } from '@/components/rti/RtiHeader'
 import { Button } from '@/components/ui/Button'
 import { DownloadLink } from '@/components/ui/DownloadLink'
@@ -18,7 +19,7 @@ const DEFAULT_FILTERS = { search: '', chapter: '', outcome: '', authority_id: ''
 
 export default function PublicRequestsPage() {
   const { filters, setFilters, page, listState } = useListFilters(DEFAULT_FILTERS, {
-    outcome: Object.keys(OUTCOME_LABELS),
+    outcome: Object.keys(getOutcomeLabels()),
   })
   const requestsQuery = usePublicRequests({
     ...filters,
@@ -30,42 +31,43 @@ export default function PublicRequestsPage() {
   return (
     <>
       <RtiHeader
-        title="Published RTI requests"
-        description="What our chapters asked, and what the authorities answered."
+        title={t`Published RTI requests`}
+        description={t`What our chapters asked, and what the authorities answered.`}
       />
       <PageBody className="gap-4">
         <FilterPanel>
           <SearchFilter
-            label="Search requests"
-            placeholder="A subject, authority or ward"
+            label={t`Search requests`}
+            placeholder={t`A subject, authority or ward`}
             value={filters.search}
             onChange={(search) => setFilters({ search })}
           />
           <SelectFilter
-            label="Chapter"
-            emptyLabel="All chapters"
+            label={t`Chapter`}
+            emptyLabel={t`All chapters`}
             options={useChapterOptions()}
             value={filters.chapter}
             onChange={(chapter) => setFilters({ chapter })}
           />
           <SelectFilter
-            label="First reply"
-            emptyLabel="Any or none"
-            options={listOptions(OUTCOME_LABELS)}
+            label={t`First reply`}
+            emptyLabel={t`Any or none`}
+            options={listOptions(getOutcomeLabels())}
             value={filters.outcome}
             onChange={(outcome) => setFilters({ outcome })}
           />
           {filters.authority_id && (
             <Button variant="secondary" onClick={() => setFilters({ authority_id: '' })}>
-              <X aria-hidden /> Show all authorities
+              <X aria-hidden /> {t`Show all authorities`}
             </Button>
           )}
         </FilterPanel>
-        <h2 className="sr-only">Results</h2>
+        <h2 className="sr-only">{t`Results`}</h2>
         <PagedList
           query={requestsQuery}
           state={listState}
-          noun="request"
+          formatSummary={(count) => plural(count, { one: '# request', other: '# requests' })}
+          noMatchTitle={t`No requests found`}
           pageSize={PAGE_SIZE}
           actions={['csv', 'json'].map((format) => (
             <DownloadLink
@@ -78,11 +80,11 @@ export default function PublicRequestsPage() {
           emptyState={
             <EmptyState
               icon={FileQuestion}
-              title="No requests are published yet"
-              description="Chapters publish their requests here. You can file your own today."
+              title={t`No requests are published yet`}
+              description={t`Chapters publish their requests here. You can file your own today.`}
               action={
                 <Button asChild variant="secondary">
-                  <Link to="/rti">Read the RTI guide</Link>
+                  <Link to="/rti">{t`Read the RTI guide`}</Link>
                 </Button>
               }
             />

@@ -1,15 +1,17 @@
+import { t } from '@lingui/core/macro'
 import { buildFileLocation } from '@/components/documents/fileLinks'
-import { describeOutcome, ENTRY_LABELS } from '@/components/rti/labels'
+import { describeOutcome, getEntryLabels } from '@/components/rti/labels'
 import { Link } from '@/components/ui/Link'
 import { Section } from '@/components/ui/Section'
 import type { PublicRequestContent } from '@/lib/api/rti'
 import { formatDate } from '@/lib/format'
 
 export function PublicTimeline({ content }: { content: PublicRequestContent }) {
+  const date = formatDate(content.updated_at)
   return (
     <Section
-      title="What happened"
-      description={`The chapter last updated this timeline on ${formatDate(content.updated_at)}.`}
+      title={t`What happened`}
+      description={t`The chapter last updated this timeline on ${date}.`}
     >
       <ol className="divide-y border-y">
         {content.entries.map((entry) => (
@@ -21,7 +23,7 @@ export function PublicTimeline({ content }: { content: PublicRequestContent }) {
               {formatDate(entry.date)}
             </time>
             <div className="flex flex-col items-start gap-1">
-              <p className="font-semibold">{ENTRY_LABELS[entry.kind]}</p>
+              <p className="font-semibold">{getEntryLabels()[entry.kind]}</p>
               {entry.outcome && <p>{describeOutcome(entry)}</p>}
               {content.files
                 .filter(({ id }) => entry.file_ids.includes(id))

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { Button } from '@/components/ui/Button'
 import { Link } from '@/components/ui/Link'
 import { RetryNotice } from '@/components/ui/RetryNotice'
@@ -12,7 +13,7 @@ type RelatedRequestsProps = { title: string; chapter?: string; search?: string }
 export function RelatedRequests({ title, chapter = '', search = '' }: RelatedRequestsProps) {
   const query = usePublicRequests({ chapter, search, page_size: 3 })
   if (hasLoadFailed(query))
-    return <RetryNotice query={query}>The RTI requests could not be loaded.</RetryNotice>
+    return <RetryNotice query={query}>{t`The RTI requests could not be loaded.`}</RetryNotice>
   if (!query.data?.total_count || query.isPlaceholderData) return null
   return (
     <Section
@@ -20,7 +21,7 @@ export function RelatedRequests({ title, chapter = '', search = '' }: RelatedReq
       actions={
         <Button asChild variant="secondary" size="small">
           <Link to={`/rti/requests?${new URLSearchParams({ chapter, search })}`}>
-            More RTI requests
+            {t`More RTI requests`}
           </Link>
         </Button>
       }

@@ -1,3 +1,5 @@
+import { i18n } from '@lingui/core'
+import { t } from '@lingui/core/macro'
 import { Attachments } from '@/components/documents/Attachments'
 import { PublicFiles } from '@/components/documents/PublicFiles'
 import { PageBody } from '@/components/layout/PageBody'
@@ -29,7 +31,7 @@ export function RequestArticle({ slots, request }: { slots: Slots; request?: Loa
       <PageHeader
         label={
           <Link to="/rti/requests" className="underline underline-offset-4">
-            Published RTI requests
+            {t`Published RTI requests`}
           </Link>
         }
         title={slots.heading}
@@ -49,12 +51,12 @@ export function RequestArticle({ slots, request }: { slots: Slots; request?: Loa
         <div className="grid grid-cols-1 items-start gap-10 lg:grid-cols-[minmax(0,1fr)_24rem]">
           <div className="flex min-w-0 flex-col gap-10">
             {(!content || content.questions) && (
-              <Section title="What was asked">
+              <Section title={t`What was asked`}>
                 <RichText html={slots.text_html} />
               </Section>
             )}
             {corrections.map(({ corrected_at, note }, index) => (
-              <Notice key={index} title={`Corrected on ${formatDate(corrected_at)}`}>
+              <Notice key={index} title={formatCorrectionTitle(corrected_at)}>
                 <p className="whitespace-pre-line">{note}</p>
               </Notice>
             ))}
@@ -63,7 +65,7 @@ export function RequestArticle({ slots, request }: { slots: Slots; request?: Loa
           <div className="flex min-w-0 flex-col gap-6">
             {request && <RequestFacts {...request} />}
             {reports.length > 0 && (
-              <Panel title="Reports from this request">
+              <Panel title={t`Reports from this request`}>
                 <ul className="flex flex-col gap-3">
                   {reports.map(({ id, title }) => (
                     <li key={id}>
@@ -76,7 +78,7 @@ export function RequestArticle({ slots, request }: { slots: Slots; request?: Loa
               </Panel>
             )}
             {files.length > 0 && (
-              <Panel title="Files">
+              <Panel title={t`Files`}>
                 <PublicFiles files={files} />
               </Panel>
             )}
@@ -84,7 +86,7 @@ export function RequestArticle({ slots, request }: { slots: Slots; request?: Loa
         </div>
         {files.length > 0 && (
           <div className="max-w-4xl print:hidden">
-            <Section title="The documents">
+            <Section title={t`The documents`}>
               <Attachments files={files} />
             </Section>
           </div>
@@ -94,27 +96,32 @@ export function RequestArticle({ slots, request }: { slots: Slots; request?: Loa
   )
 }
 
+function formatCorrectionTitle(correctedAt: string): string {
+  const date = formatDate(correctedAt)
+  return t`Corrected on ${date}`
+}
+
 function RequestFacts({ chapter, content }: LoadedRequest) {
   const { label, tone } = PUBLIC_STATUSES[content.status]
   return (
-    <Panel title="About this request">
+    <Panel title={t`About this request`}>
       <FactList
         facts={{
-          Status: <Badge tone={tone}>{label}</Badge>,
-          Authority: (
+          [t`Status`]: <Badge tone={tone}>{i18n._(label)}</Badge>,
+          [t`Authority`]: (
             <Link to={`/rti/requests?authority_id=${content.authority_id}`} className="text-link">
               {content.authority_name}
             </Link>
           ),
-          Chapter: chapter.is_active ? (
+          [t`Chapter`]: chapter.is_active ? (
             <Link to={`/chapters/${chapter.slug}`} className="text-link">
               {chapter.name}
             </Link>
           ) : (
             chapter.name
           ),
-          Ward: content.ward || null,
-          'Reply due': content.reply_due_on && formatDate(content.reply_due_on),
+          [t`Ward`]: content.ward || null,
+          [t`Reply due`]: content.reply_due_on && formatDate(content.reply_due_on),
         }}
       />
     </Panel>

@@ -1,3 +1,5 @@
+import { i18n } from '@lingui/core'
+import { t } from '@lingui/core/macro'
 import { SearchExcerpt } from '@/components/documents/SearchExcerpt'
 import { Badge } from '@/components/ui/Badge'
 import { Link } from '@/components/ui/Link'
@@ -11,6 +13,7 @@ export function RequestCards({ requests }: { requests: Schemas['PublicRtiResult'
       {requests.map((request) => {
         const path = `/rti/requests/${request.id}`
         const { label, tone } = PUBLIC_STATUSES[request.status]
+        const date = formatDate(request.filed_on)
         return (
           <article
             key={request.id}
@@ -18,7 +21,7 @@ export function RequestCards({ requests }: { requests: Schemas['PublicRtiResult'
             className="relative flex min-w-0 flex-col border p-5 hover:border-action"
           >
             <p>
-              <Badge tone={tone}>{label}</Badge>
+              <Badge tone={tone}>{i18n._(label)}</Badge>
             </p>
             <h3 className="mt-2 text-xl">
               <Link
@@ -35,7 +38,7 @@ export function RequestCards({ requests }: { requests: Schemas['PublicRtiResult'
               {request.excerpt && <SearchExcerpt excerpt={request.excerpt} path={path} />}
             </div>
             <p className="mt-auto border-t pt-3 text-sm text-muted">
-              {request.chapter_name} · {`Filed on ${formatDate(request.filed_on)}`}
+              {request.chapter_name} · {t`Filed on ${date}`}
             </p>
           </article>
         )

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { Link } from '@/components/ui/Link'
 import { Panel } from '@/components/ui/Panel'
 import { usePublicRequests } from '@/lib/api/rti'
@@ -8,7 +9,7 @@ export function SourceRequestPanel({ reportId }: { reportId: number }) {
   const request = data?.items[0]
   if (!request || isPlaceholderData) return null
   return (
-    <Panel title="The RTI request behind this report">
+    <Panel title={t`The RTI request behind this report`}>
       <Link to={`/rti/requests/${request.id}`} className="text-link">
         {request.subject}
       </Link>
