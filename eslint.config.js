@@ -51,6 +51,7 @@ const FEATURE_IMPORTS = {
 
 const RESTRICTED_EXPORTS = [
   { name: 'react', importNames: ['lazy'], message: 'Use ui/createLazyComponent.' },
+  { name: 'sonner', allowTypeImports: true, message: 'Use lib/toast.' },
 ]
 
 /** Restricts static and dynamic "@/" imports in directory to those that start with allowedPaths. */

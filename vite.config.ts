@@ -52,17 +52,8 @@ export default defineConfig({
     client: {
       build: {
         rolldownOptions: {
-          // Small shared modules are copied into each route's chunk, since a request for one costs
-          // more than its bytes. inlineChunks requires the other two options.
-          preserveEntrySignatures: false,
-          output: {
-            strictExecutionOrder: true,
-            codeSplitting: {
-              // What every page needs is one file, which compresses better than its parts.
-              groups: [{ name: 'app', tags: ['$initial'] }],
-              inlineChunks: { maxSize: 6000 },
-            },
-          },
+          // What every page needs is one file, which compresses better than its parts.
+          output: { codeSplitting: { groups: [{ name: 'app', tags: ['$initial'] }] } },
         },
       },
     },

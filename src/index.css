@@ -1,4 +1,3 @@
-@import '@fontsource-variable/figtree';
 @import 'tailwindcss' source('.');
 
 /* A system face at Inter's width, so that lines wrap the same before Inter has loaded. */

@@ -1,9 +1,11 @@
 import { plural, t } from '@lingui/core/macro'
 import { Trans } from '@lingui/react/macro'
 import { CalendarSearch } from 'lucide-react'
+import { Suspense } from 'react'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { Button } from '@/components/ui/Button'
+import { createLazyComponent } from '@/components/ui/createLazyComponent'
 import { DownloadBar } from '@/components/ui/DownloadBar'
 import { DownloadLink } from '@/components/ui/DownloadLink'
 import { EmptyState } from '@/components/ui/EmptyState'
@@ -16,9 +18,10 @@ import { Skeleton } from '@/components/ui/Skeleton'
 import { useChapterOptions } from '@/lib/api/chapters'
 import { useEvents } from '@/lib/api/events'
 import { useUrlFilters } from '@/lib/useUrlFilters'
-import CalendarFeedButton from './CalendarFeedButton'
 import { EVENT_GRID_CLASSES, EventCard } from './EventCard'
 import { PERIODS, PeriodFilter, type Period } from './PeriodFilter'
+
+const CalendarFeedButton = createLazyComponent(() => import('./CalendarFeedButton'))
 
 const PAGE_SIZE = 12
 const DEFAULT_FILTERS = { search: '', chapter: '', period: 'upcoming' as Period }
@@ -61,7 +64,9 @@ export default function EventsPage() {
             <div className="flex min-h-[70svh] flex-col gap-4">
               <ResultBar summary={plural(count, { one: '# event', other: '# events' })}>
                 {chapterOptions.some(({ value }) => value === filters.chapter) && (
-                  <CalendarFeedButton chapterSlug={filters.chapter} />
+                  <Suspense>
+                    <CalendarFeedButton chapterSlug={filters.chapter} />
+                  </Suspense>
                 )}
               </ResultBar>
               {count === 0 ? (

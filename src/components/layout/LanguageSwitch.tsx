@@ -1,12 +1,12 @@
 import { t } from '@lingui/core/macro'
 import { useEffect, useEffectEvent } from 'react'
 import { createPath, useLocation, useNavigate } from 'react-router-dom'
-import { toast } from 'sonner'
 import { Link } from '@/components/ui/Link'
 import { LANGUAGE_CODES, LANGUAGES, type Language } from '@/data/languages'
 import { getLanguage } from '@/lib/language'
 import { isTranslatedPath, localizePath } from '@/lib/languagePaths'
 import { browserStorage } from '@/lib/storage'
+import { toast } from '@/lib/toast'
 import { useIsHydrated } from '@/lib/useIsHydrated'
 
 const STORAGE_KEY = 'language'
@@ -25,7 +25,7 @@ export function LanguageSwitch() {
     if (!isTranslatedPath(location.pathname)) return
     const { name, offer } = LANGUAGES[language]
     const switchLanguage = () => navigate(localizePath(createPath(window.location), language))
-    toast(<span lang={language}>{offer}</span>, {
+    toast.message(<span lang={language}>{offer}</span>, {
       id: STORAGE_KEY,
       duration: OFFER_DURATION_MS,
       className: 'language-names',

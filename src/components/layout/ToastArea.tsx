@@ -1,5 +1,6 @@
 import { t } from '@lingui/core/macro'
 import { useEffect, type CSSProperties } from 'react'
+// eslint-disable-next-line no-restricted-imports -- This is the one module that loads sonner.
 import { toast, Toaster } from 'sonner'
 import { connectToaster } from '@/lib/toast'
 

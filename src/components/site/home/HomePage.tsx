@@ -1,11 +1,11 @@
 import { t } from '@lingui/core/macro'
 import { useEffect } from 'react'
-import { toast } from 'sonner'
 import { StartChapterBanner } from '@/components/chapters/StartChapterBanner'
 import { UpcomingEvents } from '@/components/events/UpcomingEvents'
 import { PageBody } from '@/components/layout/PageBody'
 import { LatestFindings } from '@/components/reports/LatestFindings'
 import { tabStorage } from '@/lib/storage'
+import { toast } from '@/lib/toast'
 import { Hero } from './Hero'
 import { SiteStats } from './SiteStats'
 import { WaysToTakePart } from './WaysToTakePart'
@@ -16,7 +16,7 @@ export default function HomePage() {
   useEffect(() => {
     if (tabStorage.getItem(WELCOME_SHOWN_KEY)) return
     tabStorage.setItem(WELCOME_SHOWN_KEY, 'true')
-    toast(t`Welcome to Civic Transparency!`)
+    toast.message(t`Welcome to Civic Transparency!`)
   }, [])
 
   return (
