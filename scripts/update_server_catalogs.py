@@ -11,7 +11,7 @@ from babel.messages.catalog import Catalog
 from babel.messages.extract import extract_from_dir
 from babel.messages.pofile import read_po, write_po
 
-from civic_transparency.core.bundled_data import load_bundled_data
+from civic_transparency.core.bundled_data import STATE_NAMES, load_bundled_data
 from civic_transparency.core.languages import LANGUAGES, LOCALES_DIRECTORY, SOURCE_LANGUAGE
 from civic_transparency.core.translation import INITIAL_TEXT_CONTEXT
 
@@ -37,6 +37,8 @@ def extract_template() -> Catalog:
         for field in ("name", "city", "description"):
             locations = [("data/chapters.json", 0)]
             template.add(chapter[field], locations=locations, context=INITIAL_TEXT_CONTEXT)
+    for state in STATE_NAMES:
+        template.add(state, locations=[("data/states.json", 0)], context=INITIAL_TEXT_CONTEXT)
     return template
 
 

@@ -77,7 +77,7 @@ def build_search_conditions(session: Session, search: str) -> list[ColumnElement
     rows = session.execute(select(Chapter.id, Chapter.city, Chapter.state, Chapter.aliases))
     places = {
         row.id: build_search_text(
-            row.city, translate_initial_text(row.city), row.state, *row.aliases
+            row.city, row.state, *map(translate_initial_text, (row.city, row.state)), *row.aliases
         )
         for row in rows
     }

@@ -59,7 +59,7 @@ def list_unreached_notices(
         # On PostgreSQL, an RSVP can be cancelled between the two statements.
         if row := rows_by_rsvp_id.get(person.id):
             # Only the text of a change depends on the status.
-            status = row.status if row.latest_notice == "change" else "confirmed"
+            status: RsvpStatus = row.status if row.latest_notice == "change" else "confirmed"
             people_by_notice[row.event_id, row.latest_notice, status, row.language].append(person)
     notices = []
     for (event_id, notice, status, language), recipients in people_by_notice.items():

@@ -19,6 +19,8 @@ class PageSection(ResponseModel):
 
 class PublicPage(ResponseModel):
     sections: list[PageSection]
+    # Of sections. An edited page is in English, whatever the request's language.
+    language: str
     # None while the page shows its default text.
     updated_at: datetime | None
 

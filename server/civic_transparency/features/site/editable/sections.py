@@ -3,8 +3,9 @@
 from markdown_it.token import Token
 from sqlalchemy.orm import Session
 
+from civic_transparency.core.languages import SOURCE_LANGUAGE, get_language
 from civic_transparency.features.site.editable.schemas import PageSection, PublicPage
-from civic_transparency.features.site.editable.versions import get_current_page
+from civic_transparency.features.site.editable.versions import get_current_page, read_default_text
 from civic_transparency.models.site import PageSlug
 from civic_transparency.services.text.markdown import render_tokens
 from civic_transparency.services.text.markdown_parser import PARSER
@@ -14,8 +15,12 @@ HEADING_TOKEN_COUNT = 3
 
 
 def load_public_page(session: Session, slug: PageSlug) -> PublicPage:
+    """Only the default text has translations, also after an admin has approved it unchanged."""
     page = get_current_page(session, slug)
-    return PublicPage(sections=render_sections(page.body), updated_at=page.updated_at)
+    is_default = page.body == read_default_text(slug, SOURCE_LANGUAGE)
+    language = get_language() if is_default else SOURCE_LANGUAGE
+    body = read_default_text(slug, language) if is_default else page.body
+    return PublicPage(sections=render_sections(body), language=language, updated_at=page.updated_at)
 
 
 def render_sections(source: str) -> list[PageSection]:

@@ -4,6 +4,7 @@ from sqlalchemy import Select, select
 from sqlalchemy.orm import Session
 
 from civic_transparency.core.errors import StaleVersionError
+from civic_transparency.core.languages import SOURCE_LANGUAGE
 from civic_transparency.features.site.editable.schemas import ManagedPage, PageUpdate
 from civic_transparency.models.site import PageSlug, PageVersion
 from civic_transparency.services.access.sessions import SignedInAccount
@@ -15,11 +16,16 @@ PAGE_TITLES: dict[PageSlug, str] = {
     "code-of-conduct": "Code of Conduct",
     "privacy": "Privacy Policy",
 }
-DEFAULT_TEXT_DIRECTORY = files("civic_transparency").joinpath("data", "pages", "en")
+DEFAULT_TEXT_DIRECTORY = files("civic_transparency").joinpath("data", "pages")
+
+
+def read_default_text(slug: PageSlug, language: str) -> str:
+    path = DEFAULT_TEXT_DIRECTORY.joinpath(language, f"{slug}.md")
+    return path.read_text(encoding="utf-8").strip()
 
 
 def load_default_page(slug: PageSlug) -> ManagedPage:
-    body = DEFAULT_TEXT_DIRECTORY.joinpath(f"{slug}.md").read_text(encoding="utf-8").strip()
+    body = read_default_text(slug, SOURCE_LANGUAGE)
     return ManagedPage(
         slug=slug, title=PAGE_TITLES[slug], version=0, body=body, updated_at=None, author_name=None
     )

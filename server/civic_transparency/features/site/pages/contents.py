@@ -42,7 +42,7 @@ def load_chapter_content(session: Session, slug: str, _query: QueryParams) -> Pa
     [chapter] = list_public_chapters(session, Chapter.id == publisher.id)
     slots = Slots(
         heading=chapter.name,
-        summary=f"{chapter.city}, {chapter.state}",
+        summary=f"{chapter.city}, {translate_initial_text(chapter.state)}",
         text_html=chapter.description_html,
     )
     preview = Preview(f"{chapter.name} · {SITE_NAME}", chapter.description)

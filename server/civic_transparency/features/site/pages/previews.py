@@ -1,9 +1,10 @@
-"""The title and description in a page's head, from which chat apps build a link preview."""
+"""A page's head: its link preview for chat apps, and its other languages for search engines."""
 
 import textwrap
 from dataclasses import dataclass
 from html import escape
 
+from civic_transparency.core.languages import LANGUAGES, SOURCE_LANGUAGE, localize_path
 from civic_transparency.core.settings import Settings
 
 SITE_NAME = "Civic Transparency"
@@ -31,4 +32,15 @@ def render_head_tags(settings: Settings, preview: Preview) -> str:
         f'<meta property="og:title" content="{title}">'
         f'<meta property="og:description" content="{description}">'
         f'<meta property="og:image" content="{image_url}">'
+    )
+
+
+def render_alternate_links(settings: Settings, path: str, *, language: str) -> str:
+    """Link the public page at path, which is in language, to itself in every language."""
+    source_path = path if language == SOURCE_LANGUAGE else path.removeprefix(f"/{language}")
+    source_path = source_path.rstrip("/") or "/"
+    paths = {code: localize_path(source_path, code) for code in LANGUAGES}
+    return "".join(
+        f'<link rel="alternate" hreflang="{code}" href="{escape(settings.build_site_url(target))}">'
+        for code, target in (paths | {"x-default": source_path}).items()
     )

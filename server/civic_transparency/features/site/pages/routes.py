@@ -61,7 +61,7 @@ async def serve_page(
 ) -> Response:
     def render_body(session: Session) -> bytes:
         content = load_page_content(session, page.entry, parameters, request.query_params)
-        return render_page(settings, page, content)
+        return render_page(settings, page, content, path=request.scope["path"])
 
     if page.entry.is_not_found_page:
         return serve_not_found(

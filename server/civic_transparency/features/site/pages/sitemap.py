@@ -1,10 +1,11 @@
 from collections.abc import Iterator
-from itertools import islice
+from itertools import islice, product
 from xml.etree import ElementTree
 
 from sqlalchemy.orm import Session
 from starlette.routing import PARAM_REGEX
 
+from civic_transparency.core.languages import LANGUAGES, localize_path
 from civic_transparency.core.settings import Settings
 from civic_transparency.features.site.pages.built_app import PrerenderedPage
 from civic_transparency.features.site.pages.records import RECORD_TYPES
@@ -14,12 +15,17 @@ MAX_URL_COUNT = 50_000
 
 
 def list_sitemap_paths(session: Session, pages: list[PrerenderedPage]) -> Iterator[str]:
+    """List every English record before any translated one, which a full sitemap omits first."""
     entries = [page.entry for page in pages if page.entry.is_in_sitemap]
     yield from (entry.path for entry in entries if entry.record_type is None)
-    for type_name, record_type in RECORD_TYPES.items():
-        templates = [entry.path for entry in entries if entry.record_type == type_name]
-        for key in session.scalars(record_type.select_sitemap_keys).all():
-            yield from (PARAM_REGEX.sub(str(key), template) for template in templates)
+    keys_by_type = {
+        type_name: session.scalars(record_type.select_sitemap_keys).all()
+        for type_name, record_type in RECORD_TYPES.items()
+    }
+    for language, (type_name, keys) in product(LANGUAGES, keys_by_type.items()):
+        for entry in entries:
+            if (entry.language, entry.record_type) == (language, type_name):
+                yield from (PARAM_REGEX.sub(str(key), entry.path) for key in keys)
 
 
 def render_sitemap(session: Session, settings: Settings, pages: list[PrerenderedPage]) -> bytes:
@@ -32,7 +38,6 @@ def render_sitemap(session: Session, settings: Settings, pages: list[Prerendered
 
 
 def render_robots(settings: Settings) -> str:
-    return (
-        "User-agent: *\nDisallow: /admin/\nDisallow: /unsubscribe/\n\n"
-        f"Sitemap: {settings.build_site_url('/sitemap.xml')}\n"
-    )
+    paths = ["/admin/", *(f"{localize_path('/unsubscribe', code)}/" for code in LANGUAGES)]
+    rules = "".join(f"Disallow: {path}\n" for path in paths)
+    return f"User-agent: *\n{rules}\nSitemap: {settings.build_site_url('/sitemap.xml')}\n"

@@ -1,5 +1,6 @@
 import gzip
 import json
+import re
 
 import pytest
 
@@ -12,6 +13,13 @@ PAGES = [
     {"path": "/chapters/{slug}", "is_in_sitemap": True, "record_type": "chapter"},
     {"path": "/events/{eventId}", "is_in_sitemap": True, "record_type": "event"},
     {"path": "/reports/{reportId}", "is_in_sitemap": True, "record_type": "report"},
+    {"path": "/hi", "language": "hi", "is_in_sitemap": True},
+    {
+        "path": "/hi/chapters/{slug}",
+        "language": "hi",
+        "is_in_sitemap": True,
+        "record_type": "chapter",
+    },
 ]
 
 
@@ -103,3 +111,42 @@ def test_sitemap_lists_only_pages_marked_in_the_manifest(client, path, is_listed
 
 def test_robots_names_the_sitemap(client):
     assert "Sitemap: https://civic.example.org/sitemap.xml" in client.get("/robots.txt").text
+
+
+@pytest.mark.parametrize(
+    ("path", "expected_paths"),
+    [
+        ("/", ["/", "/hi", "/mr", "/"]),
+        ("/hi/", ["/", "/hi", "/mr", "/"]),
+        (
+            "/hi/chapters/pune",
+            ["/chapters/pune", "/hi/chapters/pune", "/mr/chapters/pune", "/chapters/pune"],
+        ),
+        ("/hi/chapters/atlantis", []),
+        ("/login", []),
+    ],
+)
+def test_public_page_links_to_itself_in_every_language(client, path, expected_paths):
+    links = re.findall(
+        'hreflang="(.+?)" href="https://civic.example.org(.+?)"', client.get(path).text
+    )
+
+    assert links == list(zip(["en", "hi", "mr", "x-default"], expected_paths, strict=False))
+
+
+@pytest.mark.parametrize(
+    ("path", "expected_title"),
+    [("/hi/chapters/pune", "पुणे शाखा"), ("/chapters/pune", "Pune Chapter")],
+)
+def test_preview_is_in_the_language_of_its_path(client, path, expected_title):
+    html = client.get(path, headers={"accept-language": "mr"}).text
+
+    assert f'<meta property="og:title" content="{expected_title} · ' in html
+
+
+def test_sitemap_lists_translated_records_after_the_english_ones(client, database, chapter):
+    event = create_event(database, chapter)
+
+    sitemap = client.get("/sitemap.xml").text
+
+    assert sitemap.index(f"/events/{event.id}<") < sitemap.index("/hi/chapters/pune<")
