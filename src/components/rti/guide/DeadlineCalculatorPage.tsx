@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { useForm } from 'react-hook-form'
 import { PageBody } from '@/components/layout/PageBody'
 import { getEntryLabels } from '@/components/rti/labels'
@@ -37,8 +38,8 @@ export default function DeadlineCalculatorPage() {
   return (
     <>
       <RtiHeader
-        title="RTI deadlines"
-        description="Find out when the reply is due and how long you have to appeal. We do not store your dates."
+        title={t`RTI deadlines`}
+        description={t`Find out when the reply is due and how long you have to appeal. We do not store your dates.`}
       />
       <PageBody>
         <div className="grid grid-cols-1 items-start gap-x-10 gap-y-6 lg:grid-cols-[2fr_3fr]">
@@ -47,23 +48,23 @@ export default function DeadlineCalculatorPage() {
             <Form
               form={form}
               guard={false}
-              submitLabel="Show my deadlines"
+              submitLabel={t`Show my deadlines`}
               onSubmit={(values) => calculation.mutateAsync(buildRequest(values))}
             >
               <TextField name="dates.filed" label={getEntryLabels().filed} type="date" />
               <DateFields kinds={COMMON_KINDS} />
               <details className="border px-3">
                 <summary className="cursor-pointer py-3 text-sm font-semibold text-action">
-                  Other things that move a deadline
+                  {t`Other things that move a deadline`}
                 </summary>
                 <div className="flex flex-col gap-4 pb-3">
                   <CheckboxField
                     name="is_life_or_liberty"
-                    label="It concerns a person’s life or liberty"
+                    label={t`It concerns a person’s life or liberty`}
                   />
                   <CheckboxField
                     name="is_via_assistant_officer"
-                    label="I gave it to an assistant information officer"
+                    label={t`I gave it to an assistant information officer`}
                   />
                   <DateFields kinds={RARE_KINDS} />
                 </div>
@@ -77,8 +78,7 @@ export default function DeadlineCalculatorPage() {
             />
           ) : (
             <p className="border p-5 text-muted">
-              Enter the date you filed, and any later dates that you know. Your deadlines will
-              appear here.
+              {t`Enter the date you filed, and any later dates that you know. Your deadlines will appear here.`}
             </p>
           )}
         </div>

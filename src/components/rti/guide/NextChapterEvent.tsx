@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { EventCard } from '@/components/events/EventCard'
 import { FilterPanel, SelectFilter } from '@/components/ui/filters'
 import { Link } from '@/components/ui/Link'
@@ -15,14 +16,14 @@ export function NextChapterEvent() {
   const skeleton = <Skeleton className="h-44" />
   return (
     <Section
-      title="Get help in person"
-      description="Bring your draft to the next event of the chapter nearest to you."
+      title={t`Get help in person`}
+      description={t`Bring your draft to the next event of the chapter nearest to you.`}
     >
       <div className="grid grid-cols-1 items-start gap-4 md:grid-cols-2">
         <FilterPanel>
           <SelectFilter
-            label="Your nearest chapter"
-            emptyLabel="Any chapter"
+            label={t`Your nearest chapter`}
+            emptyLabel={t`Any chapter`}
             options={useChapterOptions()}
             value={chapter}
             onChange={(chapter) => setFilters({ chapter })}
@@ -34,9 +35,9 @@ export function NextChapterEvent() {
             if (event) return <EventCard event={event} />
             return (
               <div className="border p-5">
-                <p className="mb-2 text-muted">No event is planned yet.</p>
+                <p className="mb-2 text-muted">{t`No event is planned yet.`}</p>
                 <Link to={chapter ? `/chapters/${chapter}` : '/chapters'} className="text-link">
-                  {chapter ? 'Contact this chapter' : 'Find your chapter'}
+                  {chapter ? t`Contact this chapter` : t`Find your chapter`}
                 </Link>
               </div>
             )

@@ -1,3 +1,5 @@
+import { i18n, type I18n, type MessageDescriptor } from '@lingui/core'
+import { msg, t } from '@lingui/core/macro'
 import { Copy, Undo2 } from 'lucide-react'
 import { useId, type ReactNode } from 'react'
 import { useWatch, type UseFormReturn } from 'react-hook-form'
@@ -11,15 +13,17 @@ import type { LetterValues } from './letterValues'
 import { PrintedLetter } from './PrintedLetter'
 import type { Letter } from './types'
 
-const PARTS: { name: keyof Letter; label: string; rowCount: number }[] = [
-  { name: 'addressee', label: 'Top of the letter', rowCount: 6 },
-  { name: 'body', label: 'Text of the letter', rowCount: 20 },
-  { name: 'signature', label: 'End of the letter', rowCount: 7 },
+const PARTS: { name: keyof Letter; label: MessageDescriptor; rowCount: number }[] = [
+  { name: 'addressee', label: msg`Top of the letter`, rowCount: 6 },
+  { name: 'body', label: msg`Text of the letter`, rowCount: 20 },
+  { name: 'signature', label: msg`End of the letter`, rowCount: 7 },
 ]
 const PLACEHOLDER = /\[[^\]\n]+\]/
 
 type LetterFormProps = {
   form: UseFormReturn<LetterValues>
+  /** Has the language of the letter, which can differ from that of the page. */
+  translator: I18n
   /** Values that come from a record, in place of the form's. */
   fixedValues?: Partial<LetterValues>
   /** The fields that the letter is filled from. */
@@ -27,11 +31,11 @@ type LetterFormProps = {
 }
 
 /** A letter that follows its fields until it is edited. It sends and stores nothing. */
-export function LetterForm({ form, fixedValues, children }: LetterFormProps) {
+export function LetterForm({ form, translator, fixedValues, children }: LetterFormProps) {
   const id = useId()
   const values = { ...(useWatch({ control: form.control }) as LetterValues), ...fixedValues }
   const edits = values.edits[values.kind]
-  const letter = { ...buildLetter(values), ...edits }
+  const letter = { ...buildLetter(values, translator), ...edits }
   const wholeText = PARTS.map(({ name }) => letter[name]).join('\n\n')
 
   function setEdits(nextEdits: Partial<Letter> | undefined): void {
@@ -41,18 +45,18 @@ export function LetterForm({ form, fixedValues, children }: LetterFormProps) {
   return (
     <Form
       form={form}
-      submitLabel="Print the letter"
+      submitLabel={t`Print the letter`}
       onSubmit={async () => print()}
       actions={
         <>
-          <Button variant="secondary" onClick={() => copyText(wholeText, 'Copied the letter')}>
-            <Copy aria-hidden /> Copy the letter
+          <Button variant="secondary" onClick={() => copyText(wholeText, t`Copied the letter`)}>
+            <Copy aria-hidden /> {t`Copy the letter`}
           </Button>
           <Button
             variant="secondary"
-            onClick={() => copyText(letter.body, 'Copied the text without the addresses')}
+            onClick={() => copyText(letter.body, t`Copied the text without the addresses`)}
           >
-            <Copy aria-hidden /> Copy for a portal
+            <Copy aria-hidden /> {t`Copy for a portal`}
           </Button>
         </>
       }
@@ -63,11 +67,12 @@ export function LetterForm({ form, fixedValues, children }: LetterFormProps) {
           {PARTS.map(({ name, label, rowCount }) => (
             <div key={name}>
               <label htmlFor={id + name} className="mb-1.5 block text-sm font-semibold">
-                {label}
+                {i18n._(label)}
               </label>
               {/* A browser may store a field for autofill, or send it to a spelling service. */}
               <TextArea
                 id={id + name}
+                lang={translator.locale}
                 rows={rowCount}
                 autoComplete="off"
                 spellCheck={false}
@@ -82,22 +87,22 @@ export function LetterForm({ form, fixedValues, children }: LetterFormProps) {
           />
           {PLACEHOLDER.test(letter.body) && (
             <Notice tone="warning">
-              Replace the words in [square brackets] with your own details.
+              {t`Replace the words in [square brackets] with your own details.`}
             </Notice>
           )}
           {edits && (
             <Notice>
               <p className="mb-2">
-                The parts that you changed by hand no longer follow the fields.
+                {t`The parts that you changed by hand no longer follow the fields.`}
               </p>
               <Button variant="secondary" size="small" onClick={() => setEdits(undefined)}>
-                <Undo2 aria-hidden /> Discard my changes
+                <Undo2 aria-hidden /> {t`Discard my changes`}
               </Button>
             </Notice>
           )}
         </div>
       </div>
-      <PrintedLetter text={wholeText} />
+      <PrintedLetter text={wholeText} language={translator.locale} />
     </Form>
   )
 }
@@ -108,12 +113,12 @@ function WordCount({ wordCount, wordLimit }: { wordCount: number; wordLimit: num
     <>
       <p className="text-sm text-muted">
         {wordLimit > 0
-          ? `Words, without the addresses: ${wordCount} of ${wordLimit}`
-          : `Words, without the addresses: ${wordCount}`}
+          ? t`Words, without the addresses: ${wordCount} of ${wordLimit}`
+          : t`Words, without the addresses: ${wordCount}`}
       </p>
       {wordLimit > 0 && wordCount > wordLimit && (
         <Notice tone="warning">
-          This is over the word limit. Shorten it, or split it into two applications.
+          {t`This is over the word limit. Shorten it, or split it into two applications.`}
         </Notice>
       )}
     </>

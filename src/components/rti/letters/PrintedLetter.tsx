@@ -6,11 +6,12 @@ const PRINT_STYLES = `
   @media print { body > :not(#printed-letter) { display: none } }`
 
 /** While it is mounted, printing the page prints only text. */
-export function PrintedLetter({ text }: { text: string }) {
+export function PrintedLetter({ text, language }: { text: string; language: string }) {
   if (!useIsHydrated()) return null
   return createPortal(
     <div
       id="printed-letter"
+      lang={language}
       className="hidden text-[11pt] leading-normal wrap-anywhere whitespace-pre-wrap text-strong print:block"
     >
       <style>{PRINT_STYLES}</style>

@@ -1,11 +1,14 @@
-import { expect, test } from 'vitest'
+import { i18n } from '@lingui/core'
+import { describe, expect, test } from 'vitest'
 import { QUESTION_SETS } from '@/components/rti/guide/questionSets'
+import { LANGUAGE_CODES } from '@/data/languages'
+import { loadTranslator } from '@/lib/language'
 import { buildLetter, countWords } from './buildLetter'
 import { EMPTY_LETTER_VALUES } from './letterValues'
 import type { LetterFacts } from './types'
 
-function buildBody(facts: Partial<LetterFacts>) {
-  return buildLetter({ ...EMPTY_LETTER_VALUES, ...facts }).body
+function buildBody(facts: Partial<LetterFacts>, translator = i18n) {
+  return buildLetter({ ...EMPTY_LETTER_VALUES, ...facts }, translator).body
 }
 
 test('questions are numbered once', () => {
@@ -36,7 +39,10 @@ test('an appeal in time asks for no condonation', () => {
 })
 
 test('a second appeal about a central authority goes to the central commission', () => {
-  const letter = buildLetter({ ...EMPTY_LETTER_VALUES, kind: 'second_appeal', level: 'central' })
+  const letter = buildLetter(
+    { ...EMPTY_LETTER_VALUES, kind: 'second_appeal', level: 'central' },
+    i18n,
+  )
 
   expect(letter.addressee).toContain('Central Information Commission')
 })
@@ -49,16 +55,46 @@ test.each([
   expect(countWords(text)).toBe(expectedCount)
 })
 
-test.each(QUESTION_SETS)('the set $id fits 150 words', ({ title, questions }) => {
-  const body = buildBody({ subject: title, questions: questions.join('\n'), feeRupees: '10' })
+describe.each(LANGUAGE_CODES)('in %s', (language) => {
+  test.each(QUESTION_SETS)('the set $id fits 150 words', async (set) => {
+    const translator = await loadTranslator(language)
+    const questions = set.questions.map((question) => translator._(question)).join('\n')
 
-  expect(body.split(/\s+/).length).toBeLessThanOrEqual(150)
+    const body = buildBody(
+      { subject: translator._(set.title), questions, feeRupees: '10' },
+      translator,
+    )
+
+    expect(body.split(/\s+/).length).toBeLessThanOrEqual(150)
+  })
+})
+
+test('a Hindi letter has Hindi dates', async () => {
+  const body = buildBody(
+    { kind: 'no_reply_appeal', filedOn: '2026-03-02' },
+    await loadTranslator('hi'),
+  )
+
+  expect(body).toContain('दिनांक 2 मार्च 2026 को')
+})
+
+test('a Marathi letter does not repeat its recipient in English', async () => {
+  const facts = {
+    ...EMPTY_LETTER_VALUES,
+    officeTitle: 'Public Information Officer',
+    authorityName: 'PMC',
+    officeAddress: 'Pune',
+  }
+
+  const letter = buildLetter(facts, await loadTranslator('mr'))
+
+  expect(letter.addressee).toBe('प्रति,\nजन माहिती अधिकारी\nPMC\nPune')
 })
 
 test('a first appeal names the appellate authority before its office', () => {
   const facts = { kind: 'refusal_appeal', officeTitle: 'Deputy Commissioner' } as const
 
-  const letter = buildLetter({ ...EMPTY_LETTER_VALUES, ...facts })
+  const letter = buildLetter({ ...EMPTY_LETTER_VALUES, ...facts }, i18n)
 
   expect(letter.addressee).toContain('The First Appellate Authority\nDeputy Commissioner')
 })

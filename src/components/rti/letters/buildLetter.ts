@@ -1,9 +1,13 @@
+import type { I18n } from '@lingui/core'
 import { splitQuestions } from '@/components/rti/questions'
+import type { Language } from '@/data/languages'
 import { formatDate } from '@/lib/format'
 import { PARAGRAPHS, type ParagraphName } from './paragraphs'
 import type { Letter, LetterFacts, LetterKind } from './types'
 
 const BLANK = '____________'
+/** An officeTitle that would only repeat the recipient line. */
+const RECIPIENT_TITLES = ['Public Information Officer', 'First Appellate Authority']
 const DATE_NAMES = ['filedOn', 'repliedOn', 'firstAppealOn', 'decidedOn'] as const
 const REQUIRED_TEXT_NAMES = [
   'subject',
@@ -62,44 +66,48 @@ const OUTLINES: Record<LetterKind, (facts: LetterFacts) => Outline> = {
   ],
 }
 
-export function buildLetter(facts: LetterFacts): Letter {
-  const formattedFacts = formatFacts(facts)
+export function buildLetter(facts: LetterFacts, translator: I18n): Letter {
+  const formattedFacts = formatFacts(facts, translator.locale as Language)
+  const translateParagraph = (name: ParagraphName) => translator._(PARAGRAPHS[name](formattedFacts))
   const paragraphs = OUTLINES[facts.kind](facts).flatMap((name) => {
     if (!name) return []
-    return name === 'questions'
-      ? numberQuestions(facts.questions)
-      : PARAGRAPHS[name](formattedFacts)
+    return name === 'questions' ? numberQuestions(facts.questions) : translateParagraph(name)
   })
   return {
     addressee: joinLines([
-      PARAGRAPHS.to(),
+      translateParagraph('to'),
+      translateParagraph(getRecipient(facts)),
       ...listOfficeLines(formattedFacts),
       facts.officeAddress || BLANK,
     ]),
     body: paragraphs.join('\n\n'),
     signature: joinLines([
-      PARAGRAPHS.signature(formattedFacts),
+      translateParagraph('signature'),
       facts.applicantContact,
-      PARAGRAPHS.date(),
+      translateParagraph('date'),
     ]),
   }
 }
 
-function formatFacts(facts: LetterFacts): LetterFacts {
+function formatFacts(facts: LetterFacts, language: Language): LetterFacts {
   const formattedFacts = { ...facts }
   for (const name of DATE_NAMES)
-    formattedFacts[name] = facts[name] ? formatDate(facts[name]) : BLANK
+    formattedFacts[name] = facts[name] ? formatDate(facts[name], language) : BLANK
   for (const name of REQUIRED_TEXT_NAMES) formattedFacts[name] = facts[name].trim() || BLANK
   return formattedFacts
 }
 
-function listOfficeLines({ kind, level, officeTitle, authorityName }: LetterFacts): string[] {
-  if (kind === 'second_appeal') {
-    return [level === 'central' ? PARAGRAPHS.centralCommission() : PARAGRAPHS.stateCommission()]
-  }
-  const role =
-    kind === 'application' ? PARAGRAPHS.informationOfficer() : PARAGRAPHS.appellateAuthority()
-  return [role, role.endsWith(officeTitle) ? '' : officeTitle, authorityName]
+function getRecipient({ kind, level }: LetterFacts): ParagraphName {
+  if (kind === 'second_appeal') return level === 'central' ? 'centralCommission' : 'stateCommission'
+  return kind === 'application' ? 'informationOfficer' : 'appellateAuthority'
+}
+
+function listOfficeLines({ kind, officeTitle, authorityName }: LetterFacts): string[] {
+  if (kind === 'second_appeal') return []
+  return [
+    RECIPIENT_TITLES.includes(officeTitle.replace(/^The /, '')) ? '' : officeTitle,
+    authorityName,
+  ]
 }
 
 function numberQuestions(questions: string): string {

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import type { Letter, LetterFacts, LetterKind } from './types'
 
 export type LetterValues = LetterFacts & {
@@ -32,10 +33,12 @@ export const EMPTY_LETTER_VALUES: LetterValues = {
   edits: {},
 }
 
-export const LETTER_OPTIONS: { value: LetterKind; label: string }[] = [
-  { value: 'application', label: 'Application' },
-  { value: 'no_reply_appeal', label: 'First appeal: no reply' },
-  { value: 'refusal_appeal', label: 'First appeal: refusal' },
-  { value: 'incomplete_appeal', label: 'First appeal: incomplete reply' },
-  { value: 'second_appeal', label: 'Second appeal' },
-]
+export function listLetterOptions(): { value: LetterKind; label: string }[] {
+  return [
+    { value: 'application', label: t`Application` },
+    { value: 'no_reply_appeal', label: t`First appeal: no reply` },
+    { value: 'refusal_appeal', label: t`First appeal: refusal` },
+    { value: 'incomplete_appeal', label: t`First appeal: incomplete reply` },
+    { value: 'second_appeal', label: t`Second appeal` },
+  ]
+}

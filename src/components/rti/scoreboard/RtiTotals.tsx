@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro'
 import { Ban, CalendarCheck, FileQuestion, Timer } from 'lucide-react'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
@@ -13,23 +14,23 @@ export function RtiTotals() {
         <StatRow
           stats={[
             {
-              label: 'Published requests',
+              label: t`Published requests`,
               value: totals.request_count,
               icon: FileQuestion,
-              detail: `Appealed: ${formatNumber(totals.appeal_count)}`,
+              detail: t`Appealed: ${{ count: formatNumber(totals.appeal_count) }}`,
             },
             {
-              label: 'Answered in time',
+              label: t`Answered in time`,
               value: formatPercent(totals.in_time_percent),
               icon: CalendarCheck,
-              detail: `Answered or due: ${formatNumber(totals.due_count)}`,
+              detail: t`Answered or due: ${{ count: formatNumber(totals.due_count) }}`,
             },
             {
-              label: 'Median days to reply',
+              label: t`Median days to reply`,
               value: formatMedian(totals.median_reply_days),
               icon: Timer,
             },
-            { label: 'Refusals', value: totals.refusal_count, icon: Ban },
+            { label: t`Refusals`, value: totals.refusal_count, icon: Ban },
           ]}
         />
       )}

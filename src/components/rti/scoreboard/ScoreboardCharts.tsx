@@ -1,10 +1,12 @@
+import { i18n } from '@lingui/core'
+import { msg, t } from '@lingui/core/macro'
 import { BarChartPanel } from '@/components/ui/BarChartPanel'
 import type { Schemas } from '@/types/schemas'
 
 const MAX_BAR_COUNT = 8
 const CHARTS = [
-  { name: 'in_time_percent', title: 'Answered in time, per cent' },
-  { name: 'median_reply_days', title: 'Median days to reply' },
+  { name: 'in_time_percent', title: msg`Answered in time, per cent` },
+  { name: 'median_reply_days', title: msg`Median days to reply` },
 ] as const
 
 export default function ScoreboardCharts({ rows }: { rows: Schemas['ScoreboardRow'][] }) {
@@ -21,8 +23,8 @@ export default function ScoreboardCharts({ rows }: { rows: Schemas['ScoreboardRo
           points.length > 0 && (
             <BarChartPanel
               key={name}
-              title={title}
-              description="The first rows of the table that have enough requests."
+              title={i18n._(title)}
+              description={t`The first rows of the table that have enough requests.`}
               layout="rows"
               headingLevel="h2"
               points={points.slice(0, MAX_BAR_COUNT)}

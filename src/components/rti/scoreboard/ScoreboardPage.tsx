@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro'
 import { FileQuestion } from 'lucide-react'
 import { Suspense } from 'react'
 import { PageBody } from '@/components/layout/PageBody'
@@ -15,33 +16,46 @@ import { useScoreboard } from '@/lib/api/rti'
 import { formatNumber } from '@/lib/format'
 import { useListFilters } from '@/lib/useListFilters'
 import type { Schemas } from '@/types/schemas'
-import { DEFINITIONS, formatMedian, formatPercent } from './figures'
+import { formatMedian, formatPercent, listDefinitions } from './figures'
 import { RtiTotals } from './RtiTotals'
 
 const ScoreboardCharts = createLazyComponent(() => import('./ScoreboardCharts'))
 
 type Row = Schemas['ScoreboardRow']
 
-const GROUPS = {
-  authority: { label: 'Authority', noun: 'authority', pluralNoun: 'authorities' },
-  city: { label: 'City', noun: 'city', pluralNoun: 'cities' },
+function getGroups() {
+  return {
+    authority: {
+      label: t`Authority`,
+      formatSummary: (count: number) =>
+        plural(count, { one: '# authority', other: '# authorities' }),
+      noMatchTitle: t`No authorities found`,
+    },
+    city: {
+      label: t`City`,
+      formatSummary: (count: number) => plural(count, { one: '# city', other: '# cities' }),
+      noMatchTitle: t`No cities found`,
+    },
+  }
 }
-const GROUP_OPTIONS = Object.entries(GROUPS).map(([value, { label }]) => ({ value, label }))
-const FIGURE_COLUMNS: Column<Row>[] = [
-  { header: 'Requests', isNumeric: true, renderCell: (row) => formatNumber(row.request_count) },
-  {
-    header: 'Answered in time',
-    isNumeric: true,
-    renderCell: (row) => formatPercent(row.in_time_percent),
-  },
-  {
-    header: 'Median days to reply',
-    isNumeric: true,
-    renderCell: (row) => formatMedian(row.median_reply_days),
-  },
-  { header: 'Refusals', isNumeric: true, renderCell: (row) => formatNumber(row.refusal_count) },
-  { header: 'Appeals', isNumeric: true, renderCell: (row) => formatNumber(row.appeal_count) },
-]
+
+function listFigureColumns(): Column<Row>[] {
+  return [
+    { header: t`Requests`, isNumeric: true, renderCell: (row) => formatNumber(row.request_count) },
+    {
+      header: t`Answered in time`,
+      isNumeric: true,
+      renderCell: (row) => formatPercent(row.in_time_percent),
+    },
+    {
+      header: t`Median days to reply`,
+      isNumeric: true,
+      renderCell: (row) => formatMedian(row.median_reply_days),
+    },
+    { header: t`Refusals`, isNumeric: true, renderCell: (row) => formatNumber(row.refusal_count) },
+    { header: t`Appeals`, isNumeric: true, renderCell: (row) => formatNumber(row.appeal_count) },
+  ]
+}
 
 function renderName({ id, name, place, chapter_slug }: Row) {
   const filter = chapter_slug ? `chapter=${chapter_slug}` : `authority_id=${id}`
@@ -56,31 +70,32 @@ function renderName({ id, name, place, chapter_slug }: Row) {
 }
 
 export default function ScoreboardPage() {
+  const groups = getGroups()
   const { filters, setFilters, page, listState } = useListFilters(
     { search: '', group: 'authority' },
-    { group: Object.keys(GROUPS) },
+    { group: Object.keys(groups) },
   )
-  const group = filters.group as keyof typeof GROUPS
-  const { label, ...nouns } = GROUPS[group]
+  const group = filters.group as keyof typeof groups
+  const { label, ...listTexts } = groups[group]
   const scoreboardQuery = useScoreboard({ ...filters, group, page })
   return (
     <>
       <RtiHeader
-        title="RTI scoreboard"
-        description="How authorities answer. It counts only the requests that our chapters have published, not all that an authority receives."
+        title={t`RTI scoreboard`}
+        description={t`How authorities answer. It counts only the requests that our chapters have published, not all that an authority receives.`}
       />
       <PageBody>
         <RtiTotals />
         <div className="flex flex-col gap-4">
           <FilterPanel>
             <SearchFilter
-              label="Search the scoreboard"
+              label={t`Search the scoreboard`}
               value={filters.search}
               onChange={(search) => setFilters({ search })}
             />
             <SelectFilter
-              label="Compare by"
-              options={GROUP_OPTIONS}
+              label={t`Compare by`}
+              options={Object.entries(groups).map(([value, { label }]) => ({ value, label }))}
               value={group}
               onChange={(group) => setFilters({ group })}
             />
@@ -88,7 +103,7 @@ export default function ScoreboardPage() {
           <PagedList
             query={scoreboardQuery}
             state={{ ...listState, isFiltered: filters.search !== '' }}
-            {...nouns}
+            {...listTexts}
             actions={
               <DownloadLink
                 href={`/api/rti/scoreboard.csv?${new URLSearchParams(filters)}`}
@@ -99,15 +114,15 @@ export default function ScoreboardPage() {
             emptyState={
               <EmptyState
                 icon={FileQuestion}
-                title="Nothing to compare yet"
-                description="The scoreboard fills as chapters publish their requests."
+                title={t`Nothing to compare yet`}
+                description={t`The scoreboard fills as chapters publish their requests.`}
               />
             }
           >
             {(rows) => (
               <DataTable
-                caption="RTI scoreboard"
-                columns={[{ header: label, renderCell: renderName }, ...FIGURE_COLUMNS]}
+                caption={t`RTI scoreboard`}
+                columns={[{ header: label, renderCell: renderName }, ...listFigureColumns()]}
                 rows={rows}
                 getRowKey={(row) => row.id}
               />
@@ -117,8 +132,8 @@ export default function ScoreboardPage() {
         <Suspense>
           {scoreboardQuery.data && <ScoreboardCharts rows={scoreboardQuery.data.items} />}
         </Suspense>
-        <Section title="What each figure means">
-          <DefinitionList definitions={DEFINITIONS} />
+        <Section title={t`What each figure means`}>
+          <DefinitionList definitions={listDefinitions()} />
         </Section>
       </PageBody>
     </>
