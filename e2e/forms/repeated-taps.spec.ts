@@ -1,9 +1,10 @@
+import { fillComposer } from '../messaging/composer'
 import { MUMBAI_ADMIN, signIn } from '../support/accounts'
-import { getButton } from '../support/actions'
+import { getButton, submitDialog } from '../support/actions'
 import { postData } from '../support/api'
 import { tapTwice } from '../support/faults'
 import { expect, test } from '../support/fixtures'
-import { openMailedLink } from '../support/mail'
+import { openMailedLink, readMailedCode, waitForMail } from '../support/mail'
 import { addMember } from '../support/roster'
 
 async function openInbox(page) {
@@ -40,6 +41,38 @@ test('a second tap does not undo a switch', async ({ page }) => {
   await tapTwice(page, getButton(page, 'Stop chapter mail'))
 
   await expect(getButton(page, 'Send me chapter mail')).toBeEnabled()
+})
+
+test('a second tap does not approve the post that moves up', async ({ page }) => {
+  const email = 'asha.rao@example.org'
+  await addMember(page, MUMBAI_ADMIN, { name: 'Asha Rao', email })
+  await postData(page, '/api/membership/links', { email })
+  const code = await readMailedCode(email, /membership/i)
+  for (const body of ['Zebra crossing 1', 'Zebra crossing 2']) {
+    await postData(page, '/api/community/posts', { code, display_name: 'Asha', body })
+  }
+  await page.goto('/admin/chapter-dashboard/posts?search=zebra')
+  const button = getButton(page, 'Approve').first()
+
+  await tapTwice(page, button)
+
+  await expect(button).toBeEnabled()
+  await expect(page.getByRole('article')).toHaveCount(1)
+})
+
+test('a second tap on Unsubscribe does not subscribe again', async ({ page }) => {
+  const email = 'asha.rao@example.org'
+  await addMember(page, MUMBAI_ADMIN, { name: 'Asha Rao', email })
+  await page.goto('/admin/chapter-dashboard/messages')
+  await fillComposer(page, 'Ward walk')
+  await getButton(page, 'Send').click()
+  await submitDialog(page, 'Send now')
+  const mail = await waitForMail(email, /Ward walk/)
+  await page.goto(mail.text.match(/http\S+\/unsubscribe\/\S+/)[0])
+
+  await tapTwice(page, getButton(page, 'Unsubscribe'))
+
+  await expect(getButton(page, 'Subscribe again')).toBeEnabled()
 })
 
 test('the button of a dialog that has just opened ignores the pointer', async ({ page }) => {

@@ -7,16 +7,27 @@ import { listAxeViolations, PHONE_VIEWPORT } from '../support/pageChecks'
 
 const NAME = 'Lakshmi Waghmare'
 const PHONE = '9000012345'
-const DUMP_SCRIPT = `
+const CONNECTION_SCRIPT = `
 import pathlib, sqlite3, sys
 [path] = pathlib.Path(sys.argv[1]).glob("*.sqlite3")
-print(*sqlite3.connect(path).iterdump())`
+database = sqlite3.connect(path, isolation_level=None)
+`
 
 test.use({ viewport: PHONE_VIEWPORT })
 
-function dumpDatabase({ DATA_DIRECTORY }) {
-  const options = { encoding: 'utf8' as const, maxBuffer: Infinity }
-  return execFileSync('server/.venv/bin/python', ['-c', DUMP_SCRIPT, DATA_DIRECTORY], options)
+function runDatabaseScript({ DATA_DIRECTORY }, script) {
+  const args = ['-c', CONNECTION_SCRIPT + script, DATA_DIRECTORY]
+  return execFileSync('server/.venv/bin/python', args, { encoding: 'utf8', maxBuffer: Infinity })
+}
+
+function dumpDatabase(environment) {
+  return runDatabaseScript(environment, 'print(*database.iterdump())')
+}
+
+/** RSVPs close when an event starts, and check-in opens on its day. The API refuses this move. */
+function startEventNow(environment, eventId) {
+  const statement = `UPDATE events SET starts_at = datetime('now'), ends_at = datetime('now', '+2 hours') WHERE id = ${eventId}`
+  runDatabaseScript(environment, `database.execute("${statement}")`)
 }
 
 async function fillForm(page) {
@@ -49,14 +60,7 @@ test('no table holds the number of a member who took part, then left', async ({
   serverEnvironment,
 }) => {
   await visitorPage.setViewportSize(PHONE_VIEWPORT)
-  // Check-in opens on the day of the event, and RSVPs close when it starts.
-  const date = new Date().toLocaleDateString('en-CA', { timeZone: 'Asia/Kolkata' })
-  const event = await createEvent(page, {
-    title: 'Ward walk',
-    date,
-    time: '23:58',
-    end_time: '23:59',
-  })
+  const event = await createEvent(page, { title: 'Ward walk' })
   await requestJoin(visitorPage)
   await expect(visitorPage.getByText('Your request is with the organisers')).toBeVisible()
   const membershipUrl = await approveRequest(page)
@@ -67,6 +71,7 @@ test('no table holds the number of a member who took part, then left', async ({
   await fillForm(visitorPage)
   await getButton(visitorPage, 'Send my RSVP').click()
   await expect(visitorPage.getByText('Your seat is confirmed')).toBeVisible()
+  startEventNow(serverEnvironment, event.id)
   await page.goto(`${EVENTS_TAB}/${event.id}?view=check-in`)
   const tickResponse = page.waitForResponse((response) => response.request().method() !== 'GET')
   await page.getByRole('checkbox', { name: `${NAME} attended` }).check()

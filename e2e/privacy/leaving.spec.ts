@@ -1,5 +1,6 @@
 import { signIn, SUPER_ADMIN } from '../support/accounts'
 import { getData, postData } from '../support/api'
+import { loseNextResponse } from '../support/faults'
 import { expect, test } from '../support/fixtures'
 import { expectAccessibleLayout, PHONE_VIEWPORT } from '../support/pageChecks'
 import { openMembershipPage } from '../support/roster'
@@ -16,6 +17,16 @@ test('a member leaves, and their link then offers a new one', async ({ page }) =
 
   await expect(page.getByText('This link no longer works')).toBeVisible()
   await expect(page.getByRole('button', { name: 'Send me the link' })).toBeVisible()
+})
+
+test('a member whose response to Leave is lost is told that they have left', async ({ page }) => {
+  await openMembershipPage(page, { name: 'Leaving Member', email: 'leaving@example.org' })
+  await loseNextResponse(page, '**/membership/leave*')
+
+  await page.getByRole('button', { name: 'Leave and erase my data' }).click()
+  await page.getByRole('dialog').getByRole('button', { name: 'Leave and erase' }).click()
+
+  await expect(page.getByText('You have left the chapter')).toBeVisible()
 })
 
 for (const [isTicked, expectedCount] of [

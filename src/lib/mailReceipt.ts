@@ -12,6 +12,3 @@ export function showMailToast(message: string, receipt: MailReceipt): void {
   if (receipt.is_mail_delayed) toast.warning(message, { description: getMailDelayedMessage() })
   else toast.success(message)
 }
-
-export const MAIL_DELAYED_MESSAGE =
-  'Our e-mail is delayed just now. The message is saved and will be sent as soon as possible.'

@@ -76,7 +76,7 @@ export function ContactForm() {
     <Form form={form} onSubmit={handleSubmit} submitLabel={t`Send message`}>
       {hasLoadFailed(chaptersQuery) && (
         <RetryNotice query={chaptersQuery}>
-          <Trans>The chapters could not be loaded, so only the national team can be chosen.</Trans>
+          {t`The chapters could not be loaded, so only the national team can be chosen.`}
         </RetryNotice>
       )}
       <SelectField

@@ -26,7 +26,7 @@ export default function JoinPage() {
   const linkedSlug = chapterOptions.find(({ value }) => value === filters.chapter)?.value
   const selectedSlug = useWatch({ control: form.control, name: 'slug' })
   const selectedChapter = chaptersQuery.data?.find(({ slug }) => slug === selectedSlug)
-  const chapterName = selectedChapter?.name
+  const chapterName = selectedChapter?.name ?? ''
 
   useEffect(() => {
     if (linkedSlug) form.setValue('slug', linkedSlug)
@@ -49,9 +49,7 @@ export default function JoinPage() {
         )}
       >
         {hasLoadFailed(chaptersQuery) && (
-          <RetryNotice query={chaptersQuery}>
-            <Trans>The chapters could not be loaded.</Trans>
-          </RetryNotice>
+          <RetryNotice query={chaptersQuery}>{t`The chapters could not be loaded.`}</RetryNotice>
         )}
         <SelectField
           name="slug"

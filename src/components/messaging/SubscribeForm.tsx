@@ -4,7 +4,7 @@ import { useId, useRef, type FormEvent } from 'react'
 import { Button } from '@/components/ui/Button'
 import { ApiError } from '@/lib/api/errors'
 import { useSubscribe } from '@/lib/api/messaging'
-import { MAIL_DELAYED_MESSAGE } from '@/lib/mailReceipt'
+import { getMailDelayedMessage } from '@/lib/mailReceipt'
 import { useIsHydrated } from '@/lib/useIsHydrated'
 
 /** Part of every page's bundle, so it uses neither react-hook-form nor ui/Form. */
@@ -58,7 +58,7 @@ export function SubscribeForm() {
       )}
       <p aria-live="polite" className="font-semibold text-white not-empty:mt-2">
         {receipt && t`Check your inbox for a link to confirm your subscription.`}
-        {receipt?.is_mail_delayed && ` ${MAIL_DELAYED_MESSAGE}`}
+        {receipt?.is_mail_delayed && ` ${getMailDelayedMessage()}`}
       </p>
       <p id={`${id}-hint`} className="mt-2">
         <Trans>

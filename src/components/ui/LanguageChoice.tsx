@@ -1,6 +1,6 @@
 import { i18n, type I18n } from '@lingui/core'
 import { t } from '@lingui/core/macro'
-import { useId, useState, type ReactNode } from 'react'
+import { useEffect, useId, useState, type ReactNode } from 'react'
 import { LANGUAGE_CODES, LANGUAGES, type Language } from '@/data/languages'
 import { loadTranslator } from '@/lib/language'
 import { toast } from '@/lib/toast'
@@ -32,25 +32,26 @@ export function LanguageSelect({ label, value, onChange }: LanguageSelectProps) 
   )
 }
 
+function showLoadError(): void {
+  const message = t`This language could not be loaded. Check your connection, then reload the page.`
+  toast.error(message, { id: message })
+}
+
 /** Returns the translator of a letter or message, and the select that chooses its language. */
-export function useLanguageChoice(label: string): [I18n, ReactNode] {
+export function useLanguageChoice(label: string, defaultLanguage?: Language): [I18n, ReactNode] {
   // The select changes only with the translator, so it always names the language of the text.
   const [translator, setTranslator] = useState(i18n)
 
-  function chooseLanguage(language: Language): void {
-    loadTranslator(language).then(setTranslator, () =>
-      toast.error(
-        t`This language could not be loaded. Check your connection, then reload the page.`,
-      ),
-    )
-  }
+  useEffect(() => {
+    if (defaultLanguage) loadTranslator(defaultLanguage).then(setTranslator, showLoadError)
+  }, [defaultLanguage])
 
   return [
     translator,
     <LanguageSelect
       label={label}
       value={translator.locale as Language}
-      onChange={chooseLanguage}
+      onChange={(language) => loadTranslator(language).then(setTranslator, showLoadError)}
     />,
   ]
 }

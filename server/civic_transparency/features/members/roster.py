@@ -59,7 +59,7 @@ HAS_OPTED_OUT = exists().where(
 SELECT_ROSTER_MEMBERS = (
     select(Member.id, Member.name, Member.email, Member.phone, Member.designation, Member.status)
     .add_columns(Member.joined_at, Member.requested_at, Member.last_active, Member.version)
-    .add_columns(Member.member_role_id, MemberRole.name.label("role"))
+    .add_columns(Member.language, Member.member_role_id, MemberRole.name.label("role"))
     .add_columns(HAS_OPTED_OUT.label("has_opted_out"), IS_UNVERIFIED.label("is_unverified"))
     .add_columns(build_refusal_filter(Member.email).label("is_email_refused"))
     .join(MemberRole)

@@ -93,6 +93,7 @@ class RosterMember(ResponseModel):
     last_active: datetime | None
     has_opted_out: bool
     is_email_refused: bool
+    language: str
     # Whether the row is a join request that was made with only a phone.
     is_unverified: bool
     # Whether a pending row has the name of another row, which is then its namesake.

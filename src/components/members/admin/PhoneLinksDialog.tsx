@@ -1,9 +1,14 @@
+import type { I18n } from '@lingui/core'
+import { msg } from '@lingui/core/macro'
 import { ActionButton } from '@/components/ui/ActionButton'
 import { Dialog } from '@/components/ui/Dialog'
+import { useLanguageChoice } from '@/components/ui/LanguageChoice'
 import { WhatsAppButton } from '@/components/ui/WhatsAppButton'
+import type { Language } from '@/data/languages'
 import type { Member } from '@/lib/api/admin/members'
 import { useCreatePhoneLink } from '@/lib/api/admin/memberWelcome'
 import { formatDate, formatPhoneNumber } from '@/lib/format'
+import { buildPageUrl } from '@/lib/language'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
 export function PhoneLinksDialog({ members, onClose }: { members: Member[]; onClose: () => void }) {
@@ -27,9 +32,23 @@ function focusElement(element: HTMLElement | null): void {
   element?.focus()
 }
 
+function buildLinkText(
+  translator: I18n,
+  chapterName: string,
+  link: { code: string; expires_at: string },
+): string {
+  const language = translator.locale as Language
+  const expiryDate = formatDate(link.expires_at, language)
+  const url = `${buildPageUrl('/membership', language)}#code=${link.code}`
+  return translator._(
+    msg`This is your private membership link for ${chapterName}. It shows the next meeting, our group and your details, and works until ${expiryDate}. Please do not forward it. ${url}`,
+  )
+}
+
 function PhoneLinkItem({ member }: { member: Member }) {
   const { chapter } = useChapterDashboard()
   const createLink = useCreatePhoneLink(chapter.id)
+  const [translator, languageSelect] = useLanguageChoice('Language', member.language as Language)
   const link = createLink.data
   const phone = member.phone ?? ''
   return (
@@ -38,12 +57,13 @@ function PhoneLinkItem({ member }: { member: Member }) {
         <p className="font-semibold">{member.name}</p>
         <p className="text-muted">{formatPhoneNumber(phone)}</p>
       </div>
+      {languageSelect}
       {link ? (
         <WhatsAppButton
           ref={focusElement}
           variant="primary"
           phone={phone}
-          text={`This is your private membership link for ${chapter.name}. It shows the next meeting, our group and your details, and works until ${formatDate(link.expires_at)}. Please do not forward it. ${location.origin}/membership#code=${link.code}`}
+          text={buildLinkText(translator, chapter.name, link)}
         >
           Send through WhatsApp
         </WhatsAppButton>
