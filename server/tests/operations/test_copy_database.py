@@ -2,6 +2,7 @@ import pytest
 from sqlalchemy import delete, inspect
 
 from civic_transparency.core.settings import StorageSettings
+from civic_transparency.core.tables import DataVersion
 from civic_transparency.models.messaging import Subscription
 from civic_transparency.operations import postgresql_copy
 from civic_transparency.operations.migration_transaction import begin_migration
@@ -22,6 +23,7 @@ def source_database(tmp_path):
         with begin_migration(database) as connection:
             upgrade_schema(connection)
             fill_tables(connection)
+            connection.execute(delete(DataVersion).where(DataVersion.id > 1))
         yield database
 
 

@@ -10,7 +10,7 @@ from tests.support.reflected_rows import fill_tables, reflect_tables
 WITHDRAWN = {"withdrawn_at": get_current_time().replace(tzinfo=None)}
 # Row 1 of each table: a published report whose version lists the file.
 PUBLISHED_VALUES_BY_TABLE = {
-    "reports": {"status": "published", "withdrawn_at": None},
+    "reports": {"status": "published", "withdrawn_at": None, "sources": [], "file_ids": [1]},
     "report_versions": {"file_ids": [1], "withdrawn_at": None},
     "stored_files": {"report_id": 1, "withdrawn_at": None},
 }
