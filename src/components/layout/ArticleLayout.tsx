@@ -9,6 +9,8 @@ type ArticleLayoutProps = PageHeaderProps & {
   sections: ArticleSection[]
   /** Links, rendered by the server, to the headings in children. */
   contentsHtml?: string
+  /** Precedes the text. */
+  notice?: ReactNode
   children?: ReactNode
 }
 
@@ -16,6 +18,7 @@ type ArticleLayoutProps = PageHeaderProps & {
 export function ArticleLayout({
   sections,
   contentsHtml = '',
+  notice,
   children,
   ...headerProps
 }: ArticleLayoutProps) {
@@ -36,6 +39,7 @@ export function ArticleLayout({
           <div dangerouslySetInnerHTML={{ __html: contentsHtml }} />
         </nav>
         <div className="flex max-w-3xl min-w-0 flex-1 flex-col gap-10">
+          {notice}
           {sections.map(({ id, title, content }) => (
             <section key={id} id={id} className="rich-text">
               <h2>{title}</h2>
