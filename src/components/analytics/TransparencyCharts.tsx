@@ -4,7 +4,7 @@ import { getStateLabel } from '@/lib/states'
 import type { Schemas } from '@/types/schemas'
 import type { CountName } from './figures'
 
-export default function TransparencyCharts({ report }: { report: Schemas['TransparencyReport'] }) {
+export function TransparencyCharts({ report }: { report: Schemas['TransparencyReport'] }) {
   const listYearPoints = (name: CountName) =>
     report.years.map((figures) => ({ label: String(figures.year), value: figures[name] }))
   return (

@@ -11,11 +11,9 @@ import {
   UserCheck,
   Users,
 } from 'lucide-react'
-import { Suspense } from 'react'
 import { PageBody } from '@/components/layout/PageBody'
 import { PageHeader } from '@/components/layout/PageHeader'
 import { RtiTotals } from '@/components/rti/scoreboard/RtiTotals'
-import { createLazyComponent } from '@/components/ui/createLazyComponent'
 import { DataTable, type Column } from '@/components/ui/DataTable'
 import { DefinitionList } from '@/components/ui/DefinitionList'
 import { DownloadLink } from '@/components/ui/DownloadLink'
@@ -35,8 +33,7 @@ import {
   type CountName,
   type YearFigures,
 } from './figures'
-
-const TransparencyCharts = createLazyComponent(() => import('./TransparencyCharts'))
+import { TransparencyCharts } from './TransparencyCharts'
 
 type ReportProps = { report: Schemas['TransparencyReport'] }
 
@@ -121,9 +118,7 @@ function ReportFigures({ report }: ReportProps) {
           getRowKey={(figures) => figures.year}
         />
       </Section>
-      <Suspense fallback={<Skeleton className="h-screen" />}>
-        <TransparencyCharts report={report} />
-      </Suspense>
+      <TransparencyCharts report={report} />
       <Section
         title={t`RTI requests`}
         description={t`All years together. Only published requests are counted.`}

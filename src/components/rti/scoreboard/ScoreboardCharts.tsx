@@ -9,7 +9,7 @@ const CHARTS = [
   { name: 'median_reply_days', title: msg`Median days to reply` },
 ] as const
 
-export default function ScoreboardCharts({ rows }: { rows: Schemas['ScoreboardRow'][] }) {
+export function ScoreboardCharts({ rows }: { rows: Schemas['ScoreboardRow'][] }) {
   return (
     <div className="grid grid-cols-1 gap-4 empty:hidden lg:grid-cols-2">
       {CHARTS.map(({ name, title }) => {

@@ -1,9 +1,7 @@
 import { plural, t } from '@lingui/core/macro'
 import { FileQuestion } from 'lucide-react'
-import { Suspense } from 'react'
 import { PageBody } from '@/components/layout/PageBody'
 import { RtiHeader } from '@/components/rti/RtiHeader'
-import { createLazyComponent } from '@/components/ui/createLazyComponent'
 import { DataTable, type Column } from '@/components/ui/DataTable'
 import { DefinitionList } from '@/components/ui/DefinitionList'
 import { DownloadLink } from '@/components/ui/DownloadLink'
@@ -18,8 +16,7 @@ import { useListFilters } from '@/lib/useListFilters'
 import type { Schemas } from '@/types/schemas'
 import { formatMedian, formatPercent, listDefinitions } from './figures'
 import { RtiTotals } from './RtiTotals'
-
-const ScoreboardCharts = createLazyComponent(() => import('./ScoreboardCharts'))
+import { ScoreboardCharts } from './ScoreboardCharts'
 
 type Row = Schemas['ScoreboardRow']
 
@@ -129,9 +126,7 @@ export default function ScoreboardPage() {
             )}
           </PagedList>
         </div>
-        <Suspense>
-          {scoreboardQuery.data && <ScoreboardCharts rows={scoreboardQuery.data.items} />}
-        </Suspense>
+        {scoreboardQuery.data && <ScoreboardCharts rows={scoreboardQuery.data.items} />}
         <Section title={t`What each figure means`}>
           <DefinitionList definitions={listDefinitions()} />
         </Section>
