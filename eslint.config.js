@@ -1,5 +1,6 @@
 import { readdirSync } from 'node:fs'
 import js from '@eslint/js'
+import lingui from 'eslint-plugin-lingui'
 import reactHooks from 'eslint-plugin-react-hooks'
 import { defineConfig, globalIgnores } from 'eslint/config'
 import globals from 'globals'
@@ -51,6 +52,11 @@ const FEATURE_IMPORTS = {
 
 const RESTRICTED_EXPORTS = [
   { name: 'react', importNames: ['lazy'], message: 'Use ui/createLazyComponent.' },
+  {
+    name: 'react-router-dom',
+    importNames: ['Link', 'Navigate'],
+    message: 'Use ui/Link, which keeps the language prefix.',
+  },
   { name: 'sonner', allowTypeImports: true, message: 'Use lib/toast.' },
 ]
 
@@ -90,6 +96,15 @@ export default defineConfig(
   typescript.configs.strict,
   { languageOptions: { globals: { ...globals.browser, ...globals.node } } },
   { files: ['src/**'], extends: [reactHooks.configs.flat.recommended] },
+  {
+    files: ['src/**'],
+    plugins: { lingui },
+    rules: {
+      'lingui/t-call-in-function': 'error',
+      'lingui/no-trans-inside-trans': 'error',
+      'lingui/no-single-variables-to-translate': 'error',
+    },
+  },
   FEATURES.map(restrictFeatureImports),
   restrictImports('components/layout', LAYOUT_LAYER),
   restrictImports('components/ui', UI_LAYER),

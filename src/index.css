@@ -113,8 +113,10 @@
   }
 
   /* An English page does not download the Devanagari font for the names of the other languages. */
-  html:lang(en) .language-names {
-    font-family: 'Inter Variable', 'Inter Fallback', sans-serif !important;
+  .language-names:lang(en) {
+    font-family:
+      'Inter Variable', 'Inter Fallback', var(--font-device-devanagari), 'Language Names',
+      sans-serif;
   }
 
   .text-link {

@@ -48,6 +48,11 @@ export function getStateLabel(state: string): string {
   return label ? i18n._(label) : state
 }
 
+/** Formats as "Pune, Maharashtra". */
+export function formatLocation({ city, state }: { city: string; state: string }): string {
+  return `${city}, ${getStateLabel(state)}`
+}
+
 /** Returns select options whose values are English, sorted by their translated labels. */
 export function listStateOptions(): { value: string; label: string }[] {
   return STATE_OPTIONS.map(({ value }) => ({ value, label: getStateLabel(value) })).sort(

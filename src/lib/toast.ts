@@ -1,4 +1,5 @@
 /** Sonner's toast function, without its code: layout/ToastArea loads that after the first render. */
+import type { ReactNode } from 'react'
 import type { ExternalToast, toast as sonnerToast } from 'sonner'
 
 type ToastType = 'message' | 'success' | 'info' | 'warning' | 'error'
@@ -12,7 +13,7 @@ export function connectToaster(toaster: typeof sonnerToast): void {
 }
 
 function createToastFunction(type: ToastType) {
-  return (message: string, options?: ExternalToast): void =>
+  return (message: ReactNode, options?: ExternalToast): void =>
     void mountedToaster.then((toaster) => toaster[type](message, options))
 }
 

@@ -10,7 +10,7 @@ export function NewPasswordFields({ label }: { label: string }) {
       <PasswordField
         name="password"
         label={label}
-        hint="12 to 128 characters. A few unrelated words work well."
+        hint={t`12 to 128 characters. A few unrelated words work well.`}
         autoComplete="new-password"
       />
       <PasswordField

@@ -5,6 +5,7 @@ import { memo, type ReactNode } from 'react'
 import { Link } from '@/components/ui/Link'
 import { StatusBadge } from '@/components/ui/StatusBadge'
 import type { Chapter } from '@/lib/api/chapters'
+import { formatLocation } from '@/lib/states'
 import { ChapterActions } from './ChapterActions'
 import { ChapterFacts } from './ChapterFacts'
 import { OrganizerVacancy } from './OrganizerVacancy'
@@ -62,7 +63,7 @@ export function ChapterCardFrame({ chapter, badge, children }: ChapterCardFrameP
       </div>
       <p className="mt-1.5 flex items-center gap-1.5 text-sm text-muted">
         <MapPin aria-hidden size={14} className="shrink-0 text-action" />
-        {chapter.city}, {chapter.state}
+        {formatLocation(chapter)}
       </p>
       <p className="mt-3 mb-4 line-clamp-2 text-sm leading-6">{chapter.description}</p>
       <div className="mt-auto flex flex-col gap-4 border-t pt-4">{children} </div>

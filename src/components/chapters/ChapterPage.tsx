@@ -11,6 +11,7 @@ import { WhatsAppShareButton } from '@/components/ui/WhatsAppShareButton'
 import { useChapter, useChapters, type Chapter } from '@/lib/api/chapters'
 import { isNationalOffice } from '@/lib/nationalOffice'
 import { useSlots, type Slots } from '@/lib/pageData'
+import { formatLocation } from '@/lib/states'
 import { useIsHydrated } from '@/lib/useIsHydrated'
 import { ChapterDirectory } from './ChapterDirectory'
 import { ChapterProfile } from './ChapterProfile'
@@ -26,7 +27,7 @@ function buildInvitation(chapterName: string): string {
 function buildSlots(chapter: Chapter): Slots {
   return {
     heading: chapter.name,
-    summary: `${chapter.city}, ${chapter.state}`,
+    summary: formatLocation(chapter),
     text_html: chapter.description_html,
   }
 }

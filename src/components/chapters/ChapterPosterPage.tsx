@@ -8,6 +8,7 @@ import { Navigate } from '@/components/ui/Link'
 import { QueryFallback } from '@/components/ui/QueryResult'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useChapters } from '@/lib/api/chapters'
+import { formatLocation } from '@/lib/states'
 
 /** It names no person and no number: a poster on a wall cannot be withdrawn. */
 export default function ChapterPosterPage() {
@@ -28,7 +29,7 @@ export default function ChapterPosterPage() {
   if (!chapter) return <Navigate replace to={path} />
   return (
     <Poster
-      label={`${chapter.city}, ${chapter.state}`}
+      label={formatLocation(chapter)}
       title={chapter.name}
       action={t`Scan to join`}
       path={path}

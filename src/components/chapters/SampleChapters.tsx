@@ -2,16 +2,16 @@ import { t } from '@lingui/core/macro'
 import { Trans } from '@lingui/react/macro'
 import { Notice } from '@/components/ui/Notice'
 import { Skeleton } from '@/components/ui/Skeleton'
-import { BUNDLED_CHAPTERS } from '@/data/bundledChapters'
 import { CHAPTER_GRID_CLASSES, ChapterCardFrame } from './ChapterCard'
 import { filterChapters } from './chapterSearch'
 import { JoinChapterButton } from './JoinChapterButton'
+import { listSampleChapters } from './sampleChapterList'
 
 type SampleChaptersProps = { filters: { search: string; status: string }; maxCount: number }
 
 /** The bundled chapters. They show no status, figures or contacts, which only the server knows. */
 export function SampleChapters({ filters, maxCount }: SampleChaptersProps) {
-  const matches = filterChapters(BUNDLED_CHAPTERS, filters).slice(0, maxCount)
+  const matches = filterChapters(listSampleChapters(), filters).slice(0, maxCount)
   if (matches.length === 0) {
     return (
       <>

@@ -1,8 +1,9 @@
 import type { Chapter } from '@/lib/api/chapters'
 import { matchesPlaceSearch, normalizeSearchText, splitPlaceSearch } from '@/lib/search'
+import { getStateLabel } from '@/lib/states'
 
 /** A bundled chapter has no status or coordinator. */
-type SearchableChapter = Pick<Chapter, 'name' | 'city' | 'state' | 'aliases'> &
+type SearchableChapter = Pick<Chapter, 'slug' | 'name' | 'city' | 'state' | 'aliases'> &
   Partial<Pick<Chapter, 'status' | 'coordinator'>>
 
 /** Returns the chapters that have status, if given, and that match every word of search. */
@@ -11,8 +12,9 @@ export function filterChapters<Item extends SearchableChapter>(
   { search, status }: { search: string; status: string },
 ): Item[] {
   return chapters.filter((chapter) => {
-    const { name, city, state, coordinator, aliases } = chapter
-    const text = [name, city, state, coordinator, ...aliases].join(' ')
+    const { slug, name, city, state, coordinator, aliases } = chapter
+    // On a translated page, only slug still has the English name of the city.
+    const text = [slug, name, city, state, getStateLabel(state), coordinator, ...aliases].join(' ')
     return (!status || chapter.status === status) && matchesPlaceSearch(text, search)
   })
 }
@@ -26,6 +28,6 @@ export function findChapterInCity<Item extends SearchableChapter>(
   return chapters.find(
     (chapter) =>
       (!state || chapter.state === state) &&
-      [chapter.city, ...chapter.aliases].map(normalizeSearchText).includes(cityName),
+      [chapter.slug, chapter.city, ...chapter.aliases].map(normalizeSearchText).includes(cityName),
   )
 }

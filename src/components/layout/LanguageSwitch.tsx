@@ -28,7 +28,6 @@ export function LanguageSwitch() {
     toast.message(<span lang={language}>{offer}</span>, {
       id: STORAGE_KEY,
       duration: OFFER_DURATION_MS,
-      className: 'language-names',
       style: { pointerEvents: 'auto' },
       action: { label: name, onClick: switchLanguage },
     })

@@ -1,5 +1,6 @@
 /** React Router's links, which here stay in the language of the open page. */
 import type { ComponentProps } from 'react'
+// eslint-disable-next-line no-restricted-imports -- This is the one wrapper of these components.
 import { Link as RouterLink, Navigate as RouterNavigate, type To } from 'react-router-dom'
 import type { Language } from '@/data/languages'
 import { getLanguage } from '@/lib/language'

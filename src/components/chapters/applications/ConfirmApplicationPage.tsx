@@ -6,6 +6,7 @@ import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { useApplicationPreview, useConfirmApplication } from '@/lib/api/chapters'
 import { formatPhoneNumber } from '@/lib/format'
+import { formatLocation } from '@/lib/states'
 import type { Schemas } from '@/types/schemas'
 
 export default function ConfirmApplicationPage() {
@@ -51,7 +52,7 @@ export default function ConfirmApplicationPage() {
             </p>
             <FactList
               facts={{
-                [t`City`]: `${submission.city}, ${submission.state}`,
+                [t`City`]: formatLocation(submission),
                 [t`Name`]: submission.name,
                 [t`E-mail`]: submission.email,
                 [t`Phone`]: submission.phone && formatPhoneNumber(submission.phone),

@@ -3,7 +3,8 @@ import { Trans } from '@lingui/react/macro'
 import { Link } from '@/components/ui/Link'
 import { Notice } from '@/components/ui/Notice'
 import { useChapterNames } from '@/lib/api/chapters'
-import { findChapterInCity } from '../chapterSearch'
+import { formatLocation } from '@/lib/states'
+import { findChapterInCity } from '@/components/chapters/chapterSearch'
 
 export function ExistingChapterNotice({ city, state }: { city: string; state: string }) {
   const { data: chapters = [] } = useChapterNames()
@@ -17,7 +18,7 @@ export function ExistingChapterNotice({ city, state }: { city: string; state: st
       </Notice>
     )
   }
-  const location = `${chapter.city}, ${chapter.state}`
+  const location = formatLocation(chapter)
   return (
     <Notice title={t`${location} already has a chapter`}>
       <Link to={`/chapters/${chapter.slug}`} className="text-link">

@@ -9,6 +9,7 @@ import { SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { Link } from '@/components/ui/Link'
 import { STATE_OPTIONS } from '@/data/states'
 import { useSubmitApplication } from '@/lib/api/chapters'
+import { listStateOptions } from '@/lib/states'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import { ExistingChapterNotice } from './ExistingChapterNotice'
 
@@ -85,7 +86,7 @@ export default function StartChapterPage() {
             name="state"
             label={t`State`}
             emptyLabel={t`Choose a state`}
-            options={STATE_OPTIONS}
+            options={listStateOptions()}
           />
         </div>
         <ExistingChapterNotice city={city} state={state} />
