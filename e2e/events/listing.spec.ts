@@ -32,7 +32,8 @@ test('list filters survive a reload', async ({ page }) => {
 
   await page.reload()
 
-  await expect(page.getByRole('article')).toHaveText([/RTI clinic.*Pune Chapter.*Completed/])
+  const pastClinic = /RTI clinic.*Pune Chapter.*Completed/
+  await expect(page.getByRole('article')).toHaveText([pastClinic, pastClinic])
 })
 
 test('event screens fit 320 px and have no axe violation', async ({ page }) => {
