@@ -3,6 +3,7 @@ import { defineConfig } from '@playwright/test'
 
 export default defineConfig({
   testDir: 'e2e',
+  globalSetup: './e2e/support/globalSetup.ts',
   // e2e/support/fixtures.ts gives each test its own server, database and mail catcher.
   fullyParallel: true,
   workers: '100%',

@@ -4,7 +4,7 @@ import {
   DESKTOP_VIEWPORT,
   hasHorizontalScroll,
   listAxeViolations,
-  PHONE_VIEWPORT,
+  NARROWEST_VIEWPORT,
 } from '../support/pageChecks'
 
 const PLACEHOLDER_TEXT =
@@ -12,8 +12,23 @@ const PLACEHOLDER_TEXT =
 
 /** URLs that differ only in a record's id or a parameter's value show the same screen. */
 function getScreenKey(url) {
-  const path = url.pathname.replace(/\/\d+/g, '/:id').replace(/^\/chapters\/.+/, '/chapters/:slug')
+  const path = url.pathname
+    .replace(/\/\d+/g, '/:id')
+    .replace(/(?<!admin)\/chapters\/[^/]+/, '/chapters/:slug')
   return `${path}?${[...url.searchParams.keys()]}`
+}
+
+/** Returns the first text that its own box cuts off. A line clamp is deliberate. */
+function findCutOffText(page) {
+  return page.evaluate(
+    () =>
+      [...document.querySelectorAll('header *, main :is(h1, h2, h3, a, button, label)')].find(
+        (element) =>
+          element.clientWidth > 1 &&
+          element.scrollWidth > element.clientWidth + 1 &&
+          getComputedStyle(element).overflowX === 'hidden',
+      )?.textContent,
+  )
 }
 
 async function listLayoutFaults(page, viewport) {
@@ -29,11 +44,14 @@ async function listLayoutFaults(page, viewport) {
 }
 
 /** Loads the screen once, and inspects it at both widths. */
-async function listScreenFaults(page, href) {
-  await page.setViewportSize(PHONE_VIEWPORT)
+async function listScreenFaults(page, href, listTextFaults) {
+  await page.setViewportSize(NARROWEST_VIEWPORT)
   await loadPage(page, href)
+  const cutOffText = await findCutOffText(page)
   return [
-    ...(await listLayoutFaults(page, PHONE_VIEWPORT)),
+    ...(cutOffText ? [`cut off: ${cutOffText}`] : []),
+    ...(await listTextFaults(page)),
+    ...(await listLayoutFaults(page, NARROWEST_VIEWPORT)),
     ...(await listLayoutFaults(page, DESKTOP_VIEWPORT)),
   ]
 }
@@ -44,7 +62,13 @@ async function listScreenFaults(page, href) {
  */
 export async function crawlSite(
   page,
-  { baseURL, startPaths, sourcePathPattern = /^\//, linkSelector = 'a[href]' },
+  {
+    baseURL,
+    startPaths,
+    sourcePathPattern = /^\//,
+    linkSelector = 'a[href]:not([hreflang])',
+    listTextFaults = async () => [],
+  },
 ) {
   const errors = collectErrors(page)
   const faults = []
@@ -55,10 +79,14 @@ export async function crawlSite(
     const response = await page.request.get(href)
     if (!response.ok()) faults.push(`${href}: status ${response.status()}`)
     const screenKey = getScreenKey(new URL(href))
-    if (screenKeys.has(screenKey) || screenKey.startsWith('/api/')) continue
+    if (screenKeys.has(screenKey) || !response.headers()['content-type'].startsWith('text/html'))
+      continue
     screenKeys.add(screenKey)
 
-    const screenFaults = [...(await listScreenFaults(page, href)), ...errors.splice(0)]
+    const screenFaults = [
+      ...(await listScreenFaults(page, href, listTextFaults)),
+      ...errors.splice(0),
+    ]
     faults.push(...screenFaults.map((fault) => `${href}: ${fault}`))
     if (!sourcePathPattern.test(new URL(page.url()).pathname)) continue
     const links = await page

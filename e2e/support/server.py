@@ -13,28 +13,14 @@ import threading
 from collections.abc import Iterator
 from contextlib import contextmanager
 from functools import cache
-from pathlib import Path
-from tempfile import TemporaryDirectory
 from unittest.mock import patch
 
 import uvicorn
 from starlette.routing import BaseRoute
 
 from civic_transparency.main import create_app
-from civic_transparency.operations.schema import migrate_database, open_database
-from dev.demo import seed_demo_data
 from dev.server import build_dev_settings
-
-
-def create_template(data_directory: Path, *, has_demo_data: bool) -> None:
-    data_directory.mkdir()
-    with patch.dict(os.environ, APP_PORT="80", DATA_DIRECTORY=str(data_directory)):
-        settings = build_dev_settings()
-    with open_database(settings) as database:
-        migrate_database(database)
-        if has_demo_data:
-            with database.begin_write() as session:
-                seed_demo_data(session, settings)
+from e2e.support.templates import get_template_directory
 
 
 @cache
@@ -59,12 +45,10 @@ def run_server(environment: dict[str, str]) -> Iterator[str]:
         thread.join()
 
 
-def serve_requests(templates_directory: Path) -> None:
+def serve_requests() -> None:
     for line in sys.stdin:
         request = json.loads(line)
-        template = templates_directory / ("demo" if request["hasDemoData"] else "empty")
-        if not template.exists():
-            create_template(template, has_demo_data=request["hasDemoData"])
+        template = get_template_directory(has_demo_data=request["hasDemoData"])
         shutil.copytree(template, request["environment"]["DATA_DIRECTORY"])
         with run_server(request["environment"]) as url:
             print(url, flush=True)
@@ -75,5 +59,4 @@ def serve_requests(templates_directory: Path) -> None:
 if __name__ == "__main__":
     # APScheduler warns of each poll that it skips while a delivery is running.
     logging.getLogger("apscheduler").setLevel(logging.ERROR)
-    with TemporaryDirectory() as directory:
-        serve_requests(Path(directory))
+    serve_requests()
