@@ -55,6 +55,15 @@ test('Home loads at most 140 kB of compressed JavaScript', async ({ page }) => {
   expect(scriptBytes).toBeLessThanOrEqual(MAX_HOME_SCRIPT_BYTES)
 })
 
+test('an English page loads no other language', async ({ page }) => {
+  const urls = []
+  page.on('request', (request) => urls.push(request.url()))
+
+  await loadPage(page, '/')
+
+  expect(urls.filter((url) => /assets\/(hi|mr)-|devanagari/.test(url))).toEqual([])
+})
+
 test('the build holds no test login', () => {
   const buildText = readdirSync('dist', { recursive: true, encoding: 'utf8' })
     .filter((path) => /\.(js|html|json)$/.test(path))

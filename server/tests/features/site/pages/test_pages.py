@@ -1,45 +1,8 @@
-import gzip
-import json
 import re
 
 import pytest
 
 from tests.support.factories import create_event, create_report
-
-PAGES = [
-    {"path": "/{path:path}"},
-    {"path": "/", "is_in_sitemap": True},
-    {"path": "/login"},
-    {"path": "/chapters/{slug}", "is_in_sitemap": True, "record_type": "chapter"},
-    {"path": "/events/{eventId}", "is_in_sitemap": True, "record_type": "event"},
-    {"path": "/reports/{reportId}", "is_in_sitemap": True, "record_type": "report"},
-    {"path": "/hi", "language": "hi", "is_in_sitemap": True},
-    {
-        "path": "/hi/chapters/{slug}",
-        "language": "hi",
-        "is_in_sitemap": True,
-        "record_type": "chapter",
-    },
-]
-
-
-@pytest.fixture
-def settings(settings):
-    """The base settings, with a minimal built app in app_directory."""
-    pages_directory = settings.app_directory / "pages"
-    pages_directory.mkdir(parents=True)
-    manifest = []
-    for index, page in enumerate(PAGES):
-        (pages_directory / f"{index}.html").write_text(
-            f"<!--head-tags--><main>{page['path']}</main>"
-        )
-        manifest.append({**page, "file": f"{index}.html", "title": "T", "description": "D"})
-    (pages_directory / "manifest.json").write_text(json.dumps(manifest))
-    assets_directory = settings.app_directory / "assets"
-    assets_directory.mkdir()
-    (assets_directory / "app-1.js").write_text("run()")
-    (assets_directory / "app-1.js.gz").write_bytes(gzip.compress(b"run()"))
-    return settings
 
 
 def test_known_path_returns_its_prerendered_page(client):
