@@ -24,6 +24,10 @@ LITERAL_MARKERS = re.compile(
     rf"|://{URL_TAIL}"
 )
 
+# A bracket that no "](" closes, with at most one level of brackets between. markdown-it would
+# search for its end again at each level of nesting.
+UNCLOSED_BRACKET = re.compile(r"!?\[(?!(?:[^\[\]\\]|\\.|\[[^\[\]]*+\])*+\]\()", re.DOTALL)
+
 
 class SafeLinkParser(MarkdownIt):
     def normalizeLink(self, url: str) -> str:  # noqa: N802
@@ -51,7 +55,8 @@ def parse_list(state: StateBlock, line: int, end_line: int, is_silent: bool) -> 
 
 
 def parse_literal_markers(state: StateInline, is_silent: bool) -> bool:
-    match = LITERAL_MARKERS.match(state.src, state.pos, state.posMax)
+    span = (state.pos, state.posMax)
+    match = LITERAL_MARKERS.match(state.src, *span) or UNCLOSED_BRACKET.match(state.src, *span)
     if not match:
         return False
     if not is_silent:

@@ -30,6 +30,8 @@ ORDINARY_FIGURE = re.compile(
 )
 # A lookahead, so that a rejected candidate does not consume the start of the next.
 AADHAAR_CANDIDATE = re.compile(rf"(?<![\d+])(?=([2-9]\d{{3}}(?:{SEPARATOR}\d{{4}}){{2}})(?!\d))")
+# Three or more lines that each have three columns of four digits.
+NUMBER_TABLE = re.compile(r"(?>^.*?\b\d{4}(?:(?:\t|  )[\t ]*+\d{4}){2}\b.*\n?){3,}", re.MULTILINE)
 PAN = re.compile(r"(?<![A-Za-z\d])[A-Za-z]{5}\d{4}[A-Za-z](?![A-Za-z\d])")
 VERHOEFF_PERMUTATION = (1, 5, 7, 6, 2, 8, 3, 0, 9, 4)
 
@@ -58,12 +60,25 @@ def find_spans(text: str) -> Iterator[PersonalDataSpan]:
     for match in PAN.finditer(text):
         yield PersonalDataSpan("pan", *match.span())
     masked_text = ORDINARY_FIGURE.sub(lambda match: "#" * len(match[0]), text)
-    for match in AADHAAR_CANDIDATE.finditer(masked_text):
-        if has_valid_check_digit(re.sub(r"\D", "", match[1])):
-            yield PersonalDataSpan("aadhaar", *match.span(1))
+    for match in find_aadhaar_numbers(NUMBER_TABLE.sub(mask_number_table, masked_text)):
+        yield PersonalDataSpan("aadhaar", *match.span(1))
     for match in find_phone_numbers(masked_text):
         kind: PersonalDataKind = "mobile" if is_mobile_number(match) else "landline"
         yield PersonalDataSpan(kind, *match.span("whole"))
+
+
+def find_aadhaar_numbers(text: str) -> Iterator[re.Match[str]]:
+    candidates = AADHAAR_CANDIDATE.finditer(text)
+    return (match for match in candidates if has_valid_check_digit(re.sub(r"\D", "", match[1])))
+
+
+def mask_number_table(table: re.Match[str]) -> str:
+    """Mask the column gaps, unless half of the rows are valid. By chance, one in ten is."""
+    rows = table[0].splitlines()
+    valid_count = sum(any(find_aadhaar_numbers(row)) for row in rows)
+    if 2 * valid_count >= len(rows):
+        return table[0]
+    return re.sub(r"[\t\n]| (?= )", "#", table[0])
 
 
 def has_valid_check_digit(digits: str) -> bool:

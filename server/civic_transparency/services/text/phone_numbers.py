@@ -18,6 +18,7 @@ COLUMN_GAP = re.compile(r"\t|\S  +\S")
 # Other groupings with a dot are decimals, and with a column gap are table rows.
 DOTTED_GROUPINGS = ([5, 5], [3, 3, 4], [4, 3, 3])
 COLUMN_GROUPING = [5, 5]
+ROUND_AMOUNTS = re.compile(r"[1-9]\d\d00\s+[1-9]\d\d00")
 MAX_USUAL_GROUP_COUNT = 3
 MAX_GROUP_COUNT = 5
 DIGIT_AT_END = re.compile(r"\d\s\Z")
@@ -45,7 +46,7 @@ def is_phone_number(candidate: re.Match[str]) -> bool:
     if "." in number:
         return grouping in DOTTED_GROUPINGS
     if COLUMN_GAP.search(number):
-        return grouping == COLUMN_GROUPING
+        return grouping == COLUMN_GROUPING and not ROUND_AMOUNTS.fullmatch(number)
     return len(grouping) <= MAX_USUAL_GROUP_COUNT or not has_adjacent_number(candidate)
 
 

@@ -48,6 +48,8 @@ def test_figures_appear_as_typed(text):
         ("₹**500** (*5*)", "₹<strong>500</strong> (<em>5</em>)"),
         ("**मुंबई**में", "<strong>मुंबई</strong>में"),
         ("~~500~~ 600", "<s>500</s> 600"),
+        ("![ [Order [2]](/a)", '![ <a href="/a" rel="nofollow noreferrer">Order [2]</a>'),
+        ("[a \\] b](/a)", ">a ] b</a>"),
         ("# Findings", "<h2>Findings</h2>"),
         ("3. Roads\n7. Water", '<li value="7">Water</li>'),
         ("> 5 wards replied", "<blockquote>"),
@@ -118,7 +120,9 @@ def test_linked_text_is_not_markdown():
 
 
 def test_plain_text_keeps_what_readers_see():
-    source = "## Plan\n\n3. **Read** [this](/events)\n7. www.example.org\n\n| A | B |\n|-|-|\n| 1 | 2 |"
+    source = (
+        "## Plan\n\n3. **Read** [this](/events)\n7. www.example.org\n\n| A | B |\n|-|-|\n| 1 | 2 |"
+    )
 
     assert render_plain_text(source, base_url=SITE_URL) == (
         "Plan\n\n3. Read this (https://civic.example/events)\n7. www.example.org\n\n"

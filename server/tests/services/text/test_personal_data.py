@@ -59,6 +59,7 @@ def test_value_is_found_at_its_offsets(kind, value):
         ("Rs 500 9876543210", "9876543210"),
         ("12,98765 43210,Pune", "98765 43210"),
         ("07.03.2026 9876543210", "9876543210"),
+        ("1\t2341\t2341\t2340\n" * 3 + "2341\t2341\t2341\t9999 4105 7058", "9999 4105 7058"),
         ("Mumbai 400001 022-23456789", "022-23456789"),
     ],
 )
@@ -91,6 +92,8 @@ def test_number_is_found_beside_other_figures(text, expected):
         "Roads   720   450   1200",
         "67\t45\t23\t12\t10",
         "- 90000\n- 10001",
+        "Roads\t65000\t72000",
+        "A\t4100\t5200\t6301\nB\t2341\t2341\t2346\nC\t9999\t4105\t7059",
     ],
 )
 def test_ordinary_figure_is_not_a_match(text):
@@ -133,3 +136,7 @@ def test_exactly_one_check_digit_makes_an_aadhaar_number(digits):
     matches = list_matches(", ".join(f"{digits}{last}" for last in range(10)))
 
     assert [kind for kind, _value in matches].count("aadhaar") == 1
+
+
+def test_table_of_aadhaar_numbers_is_found():
+    assert len(list_matches("Sita\t2341\t2341\t2346\nRam\t9999\t4105\t7058\n" * 2)) == 4
