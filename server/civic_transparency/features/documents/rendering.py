@@ -6,6 +6,8 @@ from pathlib import Path
 import pypdfium2 as pdfium
 from PIL import Image
 
+from civic_transparency.services.storage.images import flatten_image
+
 PDF_MEDIA_TYPE = "application/pdf"
 # Bounds the height of a very tall page.
 MAX_SIDE_PIXELS = 5000
@@ -41,9 +43,4 @@ def rasterize_page(page: pdfium.PdfPage, *, scale: float) -> Image.Image:
 def load_photo(path: Path) -> Image.Image:
     """Return the photo in RGB on white. The colours under transparent pixels are discarded."""
     with Image.open(path) as photo:
-        # convert would clip 16-bit grey to white.
-        image = photo.point(lambda value: value / 256) if photo.mode == "I;16" else photo
-        overlay = image.convert("RGBA")
-    background = Image.new("RGB", overlay.size, "white")
-    background.paste(overlay, mask=overlay)
-    return background
+        return flatten_image(photo)

@@ -21,8 +21,6 @@ SAVE_OPTIONS_BY_FORMAT: dict[str, dict[str, Any]] = {
     # Methods 0 and 1 overflow libwebp's first partition on a large, detailed photo.
     "WEBP": {"quality": 90, "method": 2},
 }
-# The only entries of Image.info that affect how the pixels look.
-RENDERING_INFO_KEYS = ("icc_profile", "transparency")
 DECODING_ERRORS = (OSError, SyntaxError, ValueError, TypeError, EOFError, struct.error)
 
 
@@ -35,10 +33,31 @@ def reencode_image(path: Path) -> str:
     except DECODING_ERRORS:
         message = "This file is damaged, or is not really a PNG, JPEG or WebP image."
         raise InvalidInputError(message, field="file") from None
-    image.info = {key: image.info[key] for key in RENDERING_INFO_KEYS if key in image.info}
+    icc_profile = image.info.get("icc_profile")
+    if image.has_transparency_data:
+        image = clear_transparent_pixels(image)
+    image.info = {}
     options = SAVE_OPTIONS_BY_FORMAT[image_format]
-    image.save(path, image_format, icc_profile=image.info.get("icc_profile"), **options)
+    image.save(path, image_format, icc_profile=icc_profile, **options)
     return image_format
+
+
+def flatten_image(image: Image.Image) -> Image.Image:
+    """Return image in RGB on white."""
+    # convert would clip 16-bit grey to white.
+    image = image.point(lambda value: value / 256) if image.mode == "I;16" else image
+    overlay = image.convert("RGBA")
+    background = Image.new("RGB", overlay.size, "white")
+    background.paste(overlay, mask=overlay)
+    return background
+
+
+def clear_transparent_pixels(image: Image.Image) -> Image.Image:
+    """An editor's eraser changes only a pixel's alpha, and leaves its colour in the file."""
+    cleared_image = flatten_image(image)
+    alpha = image.convert("RGBA").getchannel("A")
+    cleared_image.putalpha(alpha.point(lambda value: 255 if value else 0))
+    return cleared_image
 
 
 def load_image(path: Path) -> tuple[Image.Image, str]:

@@ -266,3 +266,15 @@ def test_upload_to_a_full_disk_is_refused_without_a_trace(author, database, sett
     assert author.upload_file().status_code == 503
     assert list_records(database, StoredFile) == []
     assert list(settings.files_directory.glob("*")) == []
+
+
+@pytest.mark.parametrize("image_format", ["PNG", "WEBP"])
+def test_colours_under_transparent_pixels_are_discarded(author, image_format):
+    image = Image.new("RGBA", (32, 32), (0, 0, 0, 1))
+    image.paste((0, 0, 0, 0), (0, 0, 8, 32))
+    content = encode_image(image, image_format, lossless=True, exact=True)
+
+    response = download_stored_file(author, f"a.{image_format}", content)
+
+    darkest_level, _ = Image.open(io.BytesIO(response.content)).convert("L").getextrema()
+    assert darkest_level > 240
