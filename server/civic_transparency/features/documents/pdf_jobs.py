@@ -7,10 +7,12 @@ from civic_transparency.features.documents.inspection.results import InspectionR
 from civic_transparency.features.documents.redaction.boxes import Box
 
 
-def inspect_pdf(path: Path) -> InspectionResult:
+def inspect_pdf(
+    path: Path, partial_result: InspectionResult | None, max_seconds: float
+) -> InspectionResult:
     from civic_transparency.features.documents.inspection import pdfs
 
-    return pdfs.inspect_pdf(path)
+    return pdfs.inspect_pdf(path, partial_result, max_seconds)
 
 
 def rebuild_pdf(path: Path, output_path: Path, boxes: Sequence[Box] = ()) -> None:

@@ -10,7 +10,7 @@ from civic_transparency.features.documents.rendering import open_pdf
 MAX_PAGE_COUNT = 1000
 
 
-def read_pages(path: Path) -> Iterator[tuple[int, pdfium.PdfPage]]:
+def read_pages(path: Path, *, first_number: int = 1) -> Iterator[tuple[int, pdfium.PdfPage]]:
     """Yield each page with its number, counted from 1, and free it before loading the next."""
     try:
         document = open_pdf(path)
@@ -20,6 +20,6 @@ def read_pages(path: Path) -> Iterator[tuple[int, pdfium.PdfPage]]:
         raise InvalidInputError(
             f"This PDF has more than the limit of {MAX_PAGE_COUNT:,} pages. Split it into parts."
         )
-    for number, page in enumerate(document, start=1):
-        with closing(page):
+    for number in range(first_number, len(document) + 1):
+        with closing(document[number - 1]) as page:
             yield number, page

@@ -1,4 +1,6 @@
+import math
 import re
+import time
 from pathlib import Path
 
 import pypdfium2 as pdfium
@@ -11,12 +13,19 @@ from civic_transparency.features.documents.inspection.results import InspectionR
 from civic_transparency.services.storage.findings import find_matches
 
 
-def inspect_pdf(path: Path) -> InspectionResult:
-    result = InspectionResult()
-    for number, page in read_pages(path):
+def inspect_pdf(
+    path: Path, partial_result: InspectionResult | None = None, max_seconds: float = math.inf
+) -> InspectionResult:
+    """Continue after the pages of partial_result, and start no page after max_seconds."""
+    deadline = time.monotonic() + max_seconds
+    result = partial_result or InspectionResult(is_complete=False)
+    for number, page in read_pages(path, first_number=(result.page_count or 0) + 1):
         inspect_page(page, number, result)
         result.page_count = number
+        if time.monotonic() >= deadline:
+            return result
     inspect_structure(path, result)
+    result.is_complete = True
     return result
 
 

@@ -27,6 +27,8 @@ class InspectionResult:
     text_length: int = 0
     page_count: int | None = None
     is_signed: bool = False
+    # False if a job ran out of time after page_count pages. A further job can continue from there.
+    is_complete: bool = True
 
     def add_page_text(self, number: int, text: str) -> None:
         if stored_text := self.limit_text(text):

@@ -17,36 +17,61 @@ from civic_transparency.features.documents.pdf_jobs import inspect_pdf
 from civic_transparency.features.documents.rendering import PDF_MEDIA_TYPE
 from civic_transparency.models.documents import FileInspection, FilePage
 from civic_transparency.models.files import StoredFile
-from civic_transparency.services.child_process import run_in_child_process
+from civic_transparency.services.child_process import TIMEOUT_MESSAGE, run_in_child_process
 from civic_transparency.services.notifications import notify_chapter_admins
 from civic_transparency.services.search.indexing import index_file_pages
 from civic_transparency.services.storage.files import get_file_path
 from civic_transparency.services.storage.review import get_inspection, is_photo
 
+# Leaves a job the rest of the child process's timeout to finish its page or the structure.
+PDF_JOB_SECONDS = 18
+MAX_JOB_COUNT = 6
 
-def inspect_file(settings: Settings, file: StoredFile) -> InspectionResult:
-    """Call this outside a transaction. A file that cannot be inspected yields a finding."""
-    result = InspectionResult()
+
+def inspect_file(
+    settings: Settings, file: StoredFile, partial_result: InspectionResult | None = None
+) -> InspectionResult:
+    """Run one job, outside a transaction. A file that cannot be inspected yields a finding."""
     if is_photo(file):
         # store_file has removed the metadata, so only the pixels are left to look at.
-        result.page_count = 1
+        result = InspectionResult(page_count=1)
         result.groups.add("picture")
         return result
     path = get_file_path(settings, file)
     try:
         if file.media_type == PDF_MEDIA_TYPE:
-            return run_in_child_process(inspect_pdf, path)
+            return run_in_child_process(inspect_pdf, path, partial_result, PDF_JOB_SECONDS)
         return run_in_child_process(inspect_spreadsheet, path, file.media_type)
     except InvalidInputError as error:
-        result.groups.add("unreadable", example=error.message)
-        return result
+        return build_unreadable_result(error.message)
+
+
+def inspect_whole_file(settings: Settings, file: StoredFile) -> InspectionResult:
+    """A long PDF can take several jobs on a busy host."""
+    result = None
+    for _ in range(MAX_JOB_COUNT):
+        result = inspect_file(settings, file, result)
+        if result.is_complete:
+            return result
+    return build_unreadable_result(TIMEOUT_MESSAGE)
+
+
+def build_unreadable_result(message: str) -> InspectionResult:
+    result = InspectionResult()
+    result.groups.add("unreadable", example=message)
+    return result
 
 
 def save_inspected_file(session: Session, file: StoredFile, result: InspectionResult) -> None:
-    """Add file to session, if it is new, with the result of inspect_file."""
-    file.page_count = result.page_count
+    """Add file to session, if it is new, with the result of inspect_file.
+
+    An incomplete result is discarded, which leaves the file to complete_inspection.
+    """
     session.add(file)
     session.flush()
+    if not result.is_complete:
+        return
+    file.page_count = result.page_count
     session.add(
         FileInspection(
             file_id=file.id,
@@ -63,7 +88,7 @@ def save_inspected_file(session: Session, file: StoredFile, result: InspectionRe
 
 def complete_inspection(database: Database, settings: Settings, file: StoredFile) -> None:
     """Inspect a stored file that has no inspection. file is a detached row."""
-    result = inspect_file(settings, file)
+    result = inspect_whole_file(settings, file)
     with database.begin_write() as session:
         current_file = session.get(StoredFile, file.id)
         # Meanwhile, an admin can have erased the file, or another worker can have inspected it.
