@@ -11,7 +11,7 @@ export function ChapterActions({ chapter }: { chapter: Chapter }) {
   const { phone, email, isNationalPhone, isNationalEmail } = useChapterContact(chapter)
   const chapterName = chapter.name
   return (
-    <div className="flex flex-wrap gap-2 *:flex-1 *:px-2">
+    <div className="flex flex-wrap gap-2 *:flex-1 *:px-2 *:whitespace-nowrap">
       {phone && (
         <Button asChild variant="secondary">
           <a
