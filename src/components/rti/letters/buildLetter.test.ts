@@ -55,9 +55,10 @@ test.each([
   expect(countWords(text)).toBe(expectedCount)
 })
 
-describe.each(LANGUAGE_CODES)('in %s', (language) => {
-  test.each(QUESTION_SETS)('the set $id fits 150 words', async (set) => {
-    const translator = await loadTranslator(language)
+describe.each(LANGUAGE_CODES)('in %s', async (language) => {
+  const translator = await loadTranslator(language)
+
+  test.each(QUESTION_SETS)('the set $id fits 150 words', (set) => {
     const questions = set.questions.map((question) => translator._(question)).join('\n')
 
     const body = buildBody(
