@@ -6,6 +6,7 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.models.events import Event, Rsvp, RsvpStatus
+from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 
 
 class NextEvent(ResponseModel):
@@ -30,7 +31,7 @@ def find_next_event(session: Session, *, chapter_id: int) -> NextEvent | None:
             select_rsvp_count("waitlisted").label("waitlisted_count"),
         )
         .where(Event.chapter_id == chapter_id, Event.ends_at > now, Event.cancelled_at.is_(None))
-        .where(~Event.is_draft)
+        .where(IS_PUBLIC_EVENT)
         .order_by(Event.starts_at, Event.id)
         .limit(1)
     ).first()

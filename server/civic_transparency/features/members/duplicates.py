@@ -10,14 +10,14 @@ from sqlalchemy.orm import Session
 
 from civic_transparency.core.search import build_search_filter
 from civic_transparency.features.members.identity import normalize_name
-from civic_transparency.features.members.schemas import Namesake, RosterMember
+from civic_transparency.features.members.schemas import PossibleDuplicate, RosterMember
 from civic_transparency.models.members import Member
 
 
 def mark_possible_duplicates(
     session: Session, *, chapter_id: int, members: list[RosterMember]
 ) -> None:
-    """Set the namesake of each pending member, preferring one with the same phone."""
+    """Set the possible_duplicate of each pending member, preferring one with the same phone."""
     applicants = [member for member in members if member.status == "pending"]
     if not applicants:
         return
@@ -43,4 +43,6 @@ def mark_possible_duplicates(
         rows_with_phone = [row for row in rows if row.phone and row.phone == member.phone]
         if rows:
             member.is_possible_duplicate = True
-            member.namesake = Namesake.model_validate((rows_with_phone or rows)[0])
+            member.possible_duplicate = PossibleDuplicate.model_validate(
+                (rows_with_phone or rows)[0]
+            )

@@ -20,7 +20,7 @@ MEMBERSHIP_PAGE_PARAGRAPH = gettext_noop(
     "On your membership page you can see and correct your details, choose whether to get mail, "
     "download your data or leave."
 )
-SHARED_ADDRESS_PARAGRAPH = gettext_noop(
+SHARED_EMAIL_PARAGRAPH = gettext_noop(
     "An address can belong to only one member of a chapter. If someone who shares this address "
     "wants to join too, an organiser can add them without one, by name and phone number."
 )
@@ -93,7 +93,7 @@ def build_join_confirmation_mail(chapter: Chapter, *, has_organizer: bool) -> Ma
                 chapter=name,
             ),
             # A second person's submission with this email replaces the first one's.
-            gettext(SHARED_ADDRESS_PARAGRAPH),
+            gettext(SHARED_EMAIL_PARAGRAPH),
         ],
         links=[MailLink(label=gettext("Confirm my request"), path="/join/confirm", has_code=True)],
         footnote=gettext(
@@ -115,7 +115,7 @@ def build_already_listed_mail(chapter: Chapter, member: Member) -> MailContent:
         language=get_language(),
         paragraphs=[
             f"{cause} {gettext(STATUS_PARAGRAPHS[member.status])}",
-            gettext(SHARED_ADDRESS_PARAGRAPH),
+            gettext(SHARED_EMAIL_PARAGRAPH),
         ],
         links=[
             build_membership_link(),

@@ -74,7 +74,7 @@ def build_membership(session: Session, member: Member) -> Membership:
     )
 
 
-def correct_details(session: Session, details: UpdateMembershipRequest) -> Member:
+def update_own_details(session: Session, details: UpdateMembershipRequest) -> Member:
     member = authenticate_member(session, details.code)
     if not member.email and not details.phone:
         raise InvalidInputError(gettext("The chapter needs a number to reach you."), field="phone")

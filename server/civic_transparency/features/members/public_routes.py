@@ -86,7 +86,7 @@ def update_membership(body: UpdateMembershipRequest, database: DatabaseDep) -> E
         database.begin_write() as session,
         attach_current_record(session, membership.build_membership),
     ):
-        member = membership.correct_details(session, body)
+        member = membership.update_own_details(session, body)
         return Envelope(data=membership.build_membership(session, member))
 
 

@@ -72,7 +72,7 @@ class RosterExportQuery(RosterFilters):
     format: SpreadsheetFormat = "csv"
 
 
-class Namesake(ResponseModel):
+class PossibleDuplicate(ResponseModel):
     email: str | None
     phone: str | None
     status: MemberStatus
@@ -96,9 +96,9 @@ class RosterMember(ResponseModel):
     language: str
     # Whether the row is a join request that was made with only a phone.
     is_unverified: bool
-    # Whether a pending row has the name of another row, which is then its namesake.
+    # Whether a pending row has the name of another row, which is then its possible_duplicate.
     is_possible_duplicate: bool = False
-    namesake: Namesake | None = None
+    possible_duplicate: PossibleDuplicate | None = None
     version: int
 
 

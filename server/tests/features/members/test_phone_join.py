@@ -187,7 +187,7 @@ def test_request_with_a_members_name_is_flagged(
     request_join()
 
     [row] = list_roster(chapter_admin_client, chapter, status="pending")
-    assert row["namesake"]["email"] == "other@example.org"
+    assert row["possible_duplicate"]["email"] == "other@example.org"
 
 
 @pytest.mark.usefixtures("link_code")

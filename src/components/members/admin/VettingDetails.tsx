@@ -14,8 +14,8 @@ export function VettingDetails({ member }: { member: Member }) {
   return (
     <>
       {member.is_unverified && member.phone && <PhoneCheck member={member} phone={member.phone} />}
-      {member.namesake && (
-        <p className="max-w-sm text-warning">{describeNamesake(member.namesake)}</p>
+      {member.possible_duplicate && (
+        <p className="max-w-sm text-warning">{describeDuplicate(member.possible_duplicate)}</p>
       )}
     </>
   )
@@ -46,7 +46,11 @@ function PhoneCheck({ member, phone }: { member: Member; phone: string }) {
   )
 }
 
-function describeNamesake({ email, phone, status }: NonNullable<Member['namesake']>): string {
+function describeDuplicate({
+  email,
+  phone,
+  status,
+}: NonNullable<Member['possible_duplicate']>): string {
   const contact = [email, phone && formatPhoneNumber(phone)].filter(Boolean).join(', ')
   return status === 'pending'
     ? `Possible duplicate: another request has this name (${contact}).`

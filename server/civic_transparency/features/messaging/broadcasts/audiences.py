@@ -15,7 +15,7 @@ from civic_transparency.features.messaging.broadcasts.national import (
     ADMIN_FOOTNOTE,
     MEMBER_FOOTNOTE,
     NATIONAL_AUDIENCE_NAMES,
-    name_national_audience,
+    format_national_audience,
     select_national_recipients,
 )
 from civic_transparency.features.messaging.broadcasts.schemas import BroadcastDraft
@@ -162,7 +162,7 @@ def resolve_national_audience(
     session: Session, *, office_id: int, draft: BroadcastDraft
 ) -> Audience:
     return Audience(
-        name=name_national_audience(session, draft.audience_type, chapter_ids=draft.chapter_ids),
+        name=format_national_audience(session, draft.audience_type, chapter_ids=draft.chapter_ids),
         select_recipients=select_national_recipients(
             draft.audience_type, office_id=office_id, chapter_ids=draft.chapter_ids
         ),

@@ -68,7 +68,7 @@ def select_distinct_members(chapter_ids: Select[int]) -> Select[Any, str, int, i
     )
 
 
-def name_national_audience(
+def format_national_audience(
     session: Session, audience_type: AudienceType, *, chapter_ids: list[int]
 ) -> str:
     if audience_type != "chosen_members" or not chapter_ids:
@@ -90,7 +90,7 @@ def list_national_options(
         options.append(
             AudienceOption(
                 audience_type=audience_type,
-                name=name_national_audience(session, audience_type, chapter_ids=chapter_ids),
+                name=format_national_audience(session, audience_type, chapter_ids=chapter_ids),
                 recipient_count=session.scalar(
                     select(func.count()).select_from(recipients.subquery())
                 ),
