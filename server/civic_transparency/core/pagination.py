@@ -21,6 +21,10 @@ class PageQuery(BaseModel):
     page_size: int = Field(default=25, ge=1, le=MAX_PAGE_SIZE)
     search: Annotated[Line, Field(max_length=200)] = ""
 
+    def slice_page(self, items: Sequence[ItemT]) -> list[ItemT]:
+        """Return this page's part of all items."""
+        return list(items[(self.page - 1) * self.page_size : self.page * self.page_size])
+
 
 class Page(ResponseModel, Generic[ItemT]):
     items: list[ItemT]

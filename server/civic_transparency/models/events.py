@@ -33,7 +33,7 @@ class Event(SearchMixin, VersionedRecord):
     description: Mapped[str] = mapped_column(info=NOT_PERSONAL)
     location: Mapped[str] = mapped_column(info=NOT_PERSONAL)
     search_text: Mapped[str] = mapped_column(info=NOT_PERSONAL)
-    starts_at: Mapped[datetime] = mapped_column(index=True)
+    starts_at: Mapped[datetime]
     ends_at: Mapped[datetime]
     max_attendees: Mapped[int | None]
     organizer_member_id: Mapped[int | None] = mapped_column(ForeignKey("members.id"), index=True)
@@ -92,7 +92,10 @@ class Rsvp(SearchMixin, ConsentMixin, LanguageMixin, Record):
 
 
 Index(None, Event.chapter_id, Event.starts_at)
-Index(None, Event.ends_at, Event.chapter_id)
+# Each covers the count of the public list, which is repeated after every RSVP.
+LISTING_COLUMNS = (Event.id, Event.chapter_id, Event.is_draft, Event.cancelled_at, Event.series_id)
+Index("ix_events_listing_by_start", Event.starts_at, *LISTING_COLUMNS, Event.ends_at)
+Index("ix_events_listing_by_end", Event.ends_at, *LISTING_COLUMNS, Event.starts_at)
 Index(None, Rsvp.event_id, Rsvp.status)
 Index(None, Rsvp.email, Rsvp.event_id, unique=True)
 declare_partial_index(Rsvp.status, Rsvp.event_id, where=Rsvp.status == "pending")

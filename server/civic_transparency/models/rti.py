@@ -224,3 +224,11 @@ class RtiReportLink(Record):
 
 
 Index(None, RtiWarning.kind, RtiWarning.ends_on, RtiWarning.starts_on, RtiWarning.chapter_id)
+# Covers the figures of chapter health.
+Index(
+    "ix_rti_requests_health",
+    RtiRequest.chapter_id,
+    RtiRequest.filed_on,
+    RtiRequest.stage,
+    RtiRequest.authority_due_on,
+)

@@ -96,8 +96,7 @@ def fetch_report_rows(
 def load_report_page(session: Session, query: PublicReportQuery) -> Page[PublicReportResult]:
     """Listing all ids runs a search once for both the page and the count, on indexes alone."""
     report_ids = list_report_ids(session, query)
-    offset = (query.page - 1) * query.page_size
-    page_ids = report_ids[offset : offset + query.page_size]
+    page_ids = query.slice_page(report_ids)
     rows = fetch_report_rows(session, page_ids)
     excerpts = load_excerpts(session, Report, page_ids, query.search)
     items = [PublicReportResult(**row._asdict(), excerpt=excerpts.get(row.id)) for row in rows]

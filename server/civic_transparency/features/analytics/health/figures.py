@@ -94,12 +94,13 @@ def build_dormancy_condition() -> ColumnElement[bool]:
     reporting_chapter_ids = select(Report.chapter_id).where(
         Report.status == "published", Report.published_at >= cutoff
     )
-    filing_chapter_ids = select(RtiRequest.chapter_id).where(
-        RtiRequest.filed_on >= get_current_date() - ACTIVITY_PERIOD
+    has_filing = exists().where(
+        RtiRequest.chapter_id == Chapter.id,
+        RtiRequest.filed_on >= get_current_date() - ACTIVITY_PERIOD,
     )
     return (
         (Chapter.created_at < cutoff)
         & ~has_event
         & Chapter.id.not_in(reporting_chapter_ids)
-        & Chapter.id.not_in(filing_chapter_ids)
+        & ~has_filing
     )

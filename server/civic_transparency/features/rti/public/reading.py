@@ -80,9 +80,19 @@ def load_request_rows(session: Session, request_ids: list[int]) -> list[dict[str
     return [rows_by_id[request_id] for request_id in request_ids if request_id in rows_by_id]
 
 
+def fetch_page_ids(session: Session, query: PublicRtiQuery) -> tuple[list[int], int]:
+    """Return the ids of one page, and the count of all pages."""
+    statement = select_request_ids(session, query)
+    if query.search:
+        # A second statement for the count would run the search again.
+        request_ids = session.scalars(statement).all()
+        return query.slice_page(request_ids), len(request_ids)
+    rows, total_count = fetch_page_rows(session, statement, query)
+    return [row.id for row in rows], total_count
+
+
 def load_request_page(session: Session, query: PublicRtiQuery) -> Page[PublicRtiResult]:
-    id_rows, total_count = fetch_page_rows(session, select_request_ids(session, query), query)
-    request_ids = [row.id for row in id_rows]
+    request_ids, total_count = fetch_page_ids(session, query)
     excerpts = load_excerpts(session, RtiPublication, request_ids, query.search)
     items = [
         PublicRtiResult(**row, excerpt=excerpts.get(row["id"]))
