@@ -67,7 +67,7 @@ export function Header({ notificationBell }: { notificationBell: ReactNode }) {
           <div className="ml-auto flex items-center sm:gap-1">
             {status === 'anonymous' && (
               <>
-                <Button asChild className="lg:hidden">
+                <Button asChild className="whitespace-nowrap max-[22.5rem]:px-2 lg:hidden">
                   <Link to="/join">{t`Join`}</Link>
                 </Button>
                 <Button asChild variant="secondary" className="max-lg:hidden">

@@ -45,7 +45,13 @@ export function SubscribeForm() {
           className="min-h-11 w-full min-w-0 bg-white px-3 text-base text-strong"
         />
         {/* Before hydration, a submission would reload the page with the address in its URL. */}
-        <Button type="submit" variant="inverse" disabled={!isHydrated} aria-disabled={isPending}>
+        <Button
+          type="submit"
+          variant="inverse"
+          disabled={!isHydrated}
+          aria-disabled={isPending}
+          className="shrink-0"
+        >
           <Trans>Subscribe</Trans>
         </Button>
       </div>
