@@ -20,6 +20,16 @@ const messageMacros = {
   rolldown: { filter: { code: /@lingui\/\w+\/macro/ } },
 }
 
+// A group includes what its modules import. Without groups, each small shared module would be a
+// request that costs more than its bytes. Most pages use the parts of Home, so "app" has that too.
+const CHUNK_GROUPS = [
+  { name: 'app', test: /src\/(main|components\/site\/home\/HomePage)\.tsx$/ },
+  {
+    name: 'lists',
+    test: /(ui\/(DownloadBar|DownloadLink|filters|Notice|Pagination|Panel|ResultBar)\.tsx|lib\/api\/(chapters|rti)\.ts)$/,
+  },
+]
+
 export default defineConfig({
   plugins: [
     react(),
@@ -50,12 +60,7 @@ export default defineConfig({
   },
   environments: {
     client: {
-      build: {
-        rolldownOptions: {
-          // What every page needs is one file, which compresses better than its parts.
-          output: { codeSplitting: { groups: [{ name: 'app', tags: ['$initial'] }] } },
-        },
-      },
+      build: { rolldownOptions: { output: { codeSplitting: { groups: CHUNK_GROUPS } } } },
     },
   },
   test: {

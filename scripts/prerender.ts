@@ -37,7 +37,9 @@ function collectChunkFiles(chunkKeys: string[], files = new Set<string>()): Set<
 
 function buildDocument(page: RenderedPage): string {
   const catalogKey = `src/locales/${page.language}/index.ts`
-  const preloadTags = [...collectChunkFiles([catalogKey, ...page.moduleNames.map(findChunkKey)])]
+  // Home has no chunk of its own: see CHUNK_GROUPS in vite.config.ts.
+  const chunkKeys = page.moduleNames.filter((name) => name !== 'HomePage').map(findChunkKey)
+  const preloadTags = [...collectChunkFiles([catalogKey, ...chunkKeys])]
     .filter((file) => !template.includes(file))
     .map((file) => `<link rel="modulepreload" crossorigin href="/${file}">`)
   for (const apiPath of page.preloads ?? []) {
