@@ -8,6 +8,7 @@ import { Section } from '@/components/ui/Section'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useCommunityActivity } from '@/lib/api/community'
 import { formatDate } from '@/lib/format'
+import { getStateLabel } from '@/lib/states'
 import type { Schemas } from '@/types/schemas'
 
 const RECORD_TYPES = {
@@ -53,7 +54,9 @@ function ActivityItem({ item }: { item: Schemas['CommunityActivity'] }) {
         <Link to={item.path} className="text-link">
           {item.title}
         </Link>
-        <p className="text-sm text-muted">{item.subtitle}</p>
+        <p className="text-sm text-muted">
+          {item.record_type === 'chapter' ? getStateLabel(item.subtitle) : item.subtitle}
+        </p>
       </div>
     </li>
   )
