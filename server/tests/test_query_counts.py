@@ -20,7 +20,12 @@ UNPAGED_PATHS = [
     "/api/admin/chapters/{chapter_id}/overview",
     "/api/admin/chapters/{chapter_id}/rti/summary",
 ]
-PAGED_PATHS = [route.path for route in API_ROUTES if "page" in route.query_schemas]
+# The pages of a file's table come from the file, not from the database.
+PAGED_PATHS = [
+    route.path
+    for route in API_ROUTES
+    if "page" in route.query_schemas and "{file_id}" not in route.path
+]
 
 
 def add_one_record_of_each_kind(database, client, *, chapter, event, index):

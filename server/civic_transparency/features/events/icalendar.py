@@ -1,26 +1,16 @@
 """Serialisation of events as iCalendar (RFC 5545)."""
 
 from collections.abc import Iterable
-from datetime import UTC, datetime
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.settings import Settings
 from civic_transparency.models.events import Event
-from civic_transparency.services.text.icalendar import fold_line
-
-TEXT_ESCAPES = str.maketrans({"\\": "\\\\", ";": "\\;", ",": "\\,", "\n": "\\n"})
-# A calendar needs at least one component, and a chapter's feed can have no event.
-IST_COMPONENT = [
-    "BEGIN:VTIMEZONE",
-    "TZID:Asia/Kolkata",
-    "BEGIN:STANDARD",
-    "DTSTART:19700101T000000",
-    "TZOFFSETFROM:+0530",
-    "TZOFFSETTO:+0530",
-    "TZNAME:IST",
-    "END:STANDARD",
-    "END:VTIMEZONE",
-]
+from civic_transparency.services.text.icalendar import (
+    IST_COMPONENT,
+    escape_text,
+    format_utc_time,
+    render_calendar,
+)
 
 
 def render_event_calendar(event: Event) -> str:
@@ -46,17 +36,6 @@ def render_calendar_feed(settings: Settings, events: Iterable[Event], *, name: s
     return render_calendar([f"X-WR-CALNAME:{escape_text(name)}", *(event_lines or IST_COMPONENT)])
 
 
-def render_calendar(body_lines: list[str]) -> str:
-    lines = [
-        "BEGIN:VCALENDAR",
-        "VERSION:2.0",
-        "PRODID:-//Civic Transparency//Events//EN",
-        *body_lines,
-        "END:VCALENDAR",
-    ]
-    return "".join(f"{fold_line(line)}\r\n" for line in lines)
-
-
 def build_event_lines(properties: dict[str, str]) -> list[str]:
     lines = [f"{name}:{value}" for name, value in properties.items()]
     return ["BEGIN:VEVENT", *lines, "END:VEVENT"]
@@ -74,15 +53,6 @@ def build_event_properties(event: Event) -> dict[str, str]:
         "LOCATION": escape_text(event.location),
         "STATUS": "CANCELLED" if event.cancelled_at else "CONFIRMED",
     }
-
-
-def format_utc_time(instant: datetime) -> str:
-    return f"{instant.astimezone(UTC):%Y%m%dT%H%M%SZ}"
-
-
-def escape_text(text: str) -> str:
-    """Escape a TEXT value. normalize_text has already reduced every line ending to LF."""
-    return text.translate(TEXT_ESCAPES)
 
 
 def advance_calendar_sequence(event: Event) -> None:

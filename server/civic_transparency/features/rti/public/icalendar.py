@@ -4,13 +4,13 @@ import datetime as dt
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.translation import gettext, gettext_noop
-from civic_transparency.features.events.icalendar import (
+from civic_transparency.features.rti.deadlines.schemas import Deadline, DeadlineKind
+from civic_transparency.services.text.icalendar import (
     IST_COMPONENT,
     escape_text,
     format_utc_time,
     render_calendar,
 )
-from civic_transparency.features.rti.deadlines.schemas import Deadline, DeadlineKind
 
 SUMMARIES: dict[DeadlineKind, str] = {
     "reply": gettext_noop("RTI: the reply is due"),
