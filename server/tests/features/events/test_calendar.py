@@ -4,7 +4,7 @@ import pytest
 from hypothesis import given
 from hypothesis import strategies as st
 
-from civic_transparency.features.events.icalendar import fold_line
+from civic_transparency.services.text.icalendar import fold_line
 from tests.support.event_factories import build_event_body, edit_event
 from tests.support.factories import create_event
 
