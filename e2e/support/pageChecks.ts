@@ -18,6 +18,8 @@ export function collectErrors(page) {
 }
 
 export async function listAxeViolations(page) {
+  // axe measures a link that has scrolled half under the header as a small target.
+  await page.evaluate(() => window.scrollTo(0, 0))
   const { violations } = await new AxeBuilder({ page })
     .options({ resultTypes: ['violations'] })
     .withTags(WCAG_TAGS)

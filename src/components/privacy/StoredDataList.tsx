@@ -79,9 +79,9 @@ function listStoredData(site: Schemas['SiteDetails'] | undefined) {
     {
       category: 'form_submission',
       title: t`When you send any form`,
-      data: t`When you agreed and to which version of this notice; fingerprints of your IP address and e-mail address.`,
+      data: t`When you agreed and to which version of this notice, and your language, in which we write to you; fingerprints of your IP address and e-mail address.`,
       purpose: t`To record your consent and to limit abuse.`,
-      retention: t`Consent stays with the record. The fingerprints go within an hour, and a form that you never confirm after 7 days.`,
+      retention: t`Consent stays with the record. The fingerprints go within two days, and a form that you never confirm after 7 days.`,
     },
     {
       category: 'mail',

@@ -17,7 +17,7 @@ from civic_transparency.core.settings import Settings
 from civic_transparency.core.translation import gettext, gettext_noop
 
 # Stored with each consent. Change it when the privacy notice changes.
-NOTICE_VERSION = "2027-01"
+NOTICE_VERSION = "2027-01-11"
 SECONDS_PER_DAY = 24 * 60 * 60
 EMAIL_LIMIT_MESSAGE = gettext_noop(
     "This e-mail address was entered too often, so nothing was sent this time."

@@ -21,7 +21,9 @@ def event(database, chapter):
 @pytest.fixture
 def check_in(chapter_admin_client, event_path):
     def send_request(**body):
-        return chapter_admin_client.post(f"{event_path}/check-ins", json={"has_attended": True} | body)
+        return chapter_admin_client.post(
+            f"{event_path}/check-ins", json={"has_attended": True} | body
+        )
 
     return send_request
 
@@ -118,7 +120,9 @@ def test_member_of_another_chapter_is_not_found(database, other_chapter, check_i
     assert check_in(member_id=create_member(database, other_chapter).id).status_code == 404
 
 
-def test_corrected_name_is_searchable(chapter_admin_client, database, event, event_path, list_names):
+def test_corrected_name_is_searchable(
+    chapter_admin_client, database, event, event_path, list_names
+):
     rsvp = create_rsvp(database, event, name="Kmla")
 
     path = f"{event_path}/attendees/{rsvp.id}"
@@ -134,7 +138,13 @@ def test_coordinator_sees_no_contact_details(client, database, event, coordinato
     entries = client.post(f"{MEMBER_PATH}/search", json=body).json()["data"]["entries"]
 
     assert entries == [
-        {"rsvp_id": rsvp.id, "member_id": None, "name": "Ravi Nair", "status": "confirmed", "has_attended": False}
+        {
+            "rsvp_id": rsvp.id,
+            "member_id": None,
+            "name": "Ravi Nair",
+            "status": "confirmed",
+            "has_attended": False,
+        }
     ]
 
 
