@@ -2,6 +2,7 @@
 
 import logging
 import pickle
+import pkgutil
 import resource
 import subprocess
 import sys
@@ -9,8 +10,9 @@ import threading
 import traceback
 from collections.abc import Callable
 from contextlib import redirect_stderr, redirect_stdout
+from functools import partial
 from tempfile import TemporaryFile
-from typing import IO, ParamSpec, TypeVar
+from typing import IO, Any, ParamSpec, TypeVar
 
 from civic_transparency.core.errors import AppError, InvalidInputError
 from civic_transparency.core.units import BYTES_PER_MEGABYTE
@@ -49,6 +51,18 @@ def run_in_child_process(
     if isinstance(outcome, AppError):
         raise outcome
     return outcome
+
+
+def defer_import(function_name: str) -> Callable[..., Any]:
+    """Return a picklable proxy of "module:function" that imports the module when it is called.
+
+    A worker passes it to run_in_child_process, and so never loads the module's libraries.
+    """
+    return partial(call_by_name, function_name)
+
+
+def call_by_name(function_name: str, /, *args: object, **kwargs: object) -> object:
+    return pkgutil.resolve_name(function_name)(*args, **kwargs)
 
 
 def run_child(job_file: IO[bytes], outcome_file: IO[bytes]) -> None:

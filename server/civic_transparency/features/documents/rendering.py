@@ -6,9 +6,9 @@ from pathlib import Path
 import pypdfium2 as pdfium
 from PIL import Image
 
+from civic_transparency.features.documents.media_types import PDF_MEDIA_TYPE
 from civic_transparency.services.storage.images import flatten_image
 
-PDF_MEDIA_TYPE = "application/pdf"
 # Bounds the height of a very tall page.
 MAX_SIDE_PIXELS = 5000
 PREVIEW_QUALITY = 50

@@ -5,8 +5,6 @@ import io
 import re
 from collections.abc import Iterator
 
-import charset_normalizer
-
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.services.spreadsheets.cells import (
     FORMULA_PREFIX,
@@ -22,6 +20,9 @@ SEPARATOR_DIRECTIVE = re.compile(r"\Asep=.\r?\n")
 
 def decode_text(content: bytes) -> str | None:
     """Return None if content is not text in one of ENCODINGS."""
+    # Imported on call, which is in the child process: it adds 4 MB to a worker.
+    import charset_normalizer
+
     # chunk_size=0 turns off the sampling that scores text as prose, so the first encoding that
     # decodes every byte is chosen. That score ranks cp1252 above valid UTF-8 in mixed scripts.
     match = charset_normalizer.from_bytes(

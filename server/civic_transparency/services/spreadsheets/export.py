@@ -9,8 +9,6 @@ from itertools import chain
 from typing import IO, Literal
 
 from fastapi.responses import StreamingResponse
-from openpyxl import Workbook
-from openpyxl.cell import WriteOnlyCell
 
 from civic_transparency.services.spreadsheets.cells import FORMULA_PREFIX
 
@@ -45,6 +43,10 @@ def render_csv(rows: Rows) -> bytes:
 
 
 def write_xlsx(output: IO[bytes], rows: Rows) -> None:
+    # Imported on call: openpyxl adds 8 MB to a worker.
+    from openpyxl import Workbook
+    from openpyxl.cell import WriteOnlyCell
+
     workbook = Workbook(write_only=True)
     sheet = workbook.create_sheet()
 

@@ -10,7 +10,6 @@ from civic_transparency.services.spreadsheets.delimited_text import (
 )
 from civic_transparency.services.spreadsheets.headers import HeaderRules
 from civic_transparency.services.spreadsheets.tables import Table, build_table, rank_rows
-from civic_transparency.services.spreadsheets.workbook import WorkbookReader
 
 ZIP_SIGNATURE = b"PK\x03\x04"
 DESCRIPTIONS_BY_SIGNATURE = {
@@ -52,6 +51,9 @@ def read_text_table(content: bytes, rules: HeaderRules[Any]) -> Table:
 
 
 def read_workbook_table(content: bytes, rules: HeaderRules[Any], sheet_index: int | None) -> Table:
+    # Imported on call, which is in the child process: openpyxl adds 8 MB to a worker.
+    from civic_transparency.services.spreadsheets.workbook import WorkbookReader
+
     workbook = WorkbookReader(content)
     sheet_names = workbook.list_visible_sheet_names()
     if sheet_index is None:

@@ -5,8 +5,6 @@ from dataclasses import dataclass, field
 from itertools import islice
 from typing import Any
 
-from openpyxl.utils import get_column_letter
-
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.services.spreadsheets.cells import SourceRow, clean_cell
 from civic_transparency.services.spreadsheets.headers import MIN_FIELD_COUNT, HeaderRules
@@ -28,6 +26,9 @@ class Table:
 
     def list_labels(self) -> list[str]:
         """Return each column's header, or its letter if it has none."""
+        # Imported on call: openpyxl adds 8 MB to a worker.
+        from openpyxl.utils import get_column_letter
+
         header = self.header or SourceRow(0, [])
         column_count = max(len(row.cells) for row in [header, *self.rows])
         return [

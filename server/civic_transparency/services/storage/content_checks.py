@@ -6,10 +6,9 @@ from pathlib import Path, PurePosixPath
 
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.core.text import normalize_line
-from civic_transparency.services.child_process import run_in_child_process
+from civic_transparency.services.child_process import defer_import, run_in_child_process
 from civic_transparency.services.spreadsheets.export import MEDIA_TYPES
 from civic_transparency.services.storage.csv_files import check_csv
-from civic_transparency.services.storage.images import reencode_image
 from civic_transparency.services.storage.workbooks import check_xlsx
 
 MAX_FILE_NAME_LENGTH = 200
@@ -18,6 +17,8 @@ PDF_HEADER_BYTES = 1024
 # Some scanners and portals write a byte order mark, white space or NUL before the signature.
 PDF_HEADER = re.compile(rb"(?:\xef\xbb\xbf|[\s\0])*%PDF-")
 IMAGE_SUFFIXES_BY_FORMAT = {"JPEG": (".jpg", ".jpeg"), "PNG": (".png",), "WEBP": (".webp",)}
+
+reencode_image = defer_import("civic_transparency.services.storage.images:reencode_image")
 
 
 @dataclass(frozen=True)

@@ -11,7 +11,8 @@ from pypdf.generic import NameObject, RectangleObject
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.features.documents.cleaning.pdfs import rebuild_pdf
 from civic_transparency.features.documents.inspection.pdfs import inspect_pdf
-from civic_transparency.features.documents.redaction.boxes import Box, suggest_boxes
+from civic_transparency.features.documents.redaction.boxes import suggest_boxes
+from civic_transparency.features.documents.redaction.targets import Box
 from tests.support.document_factories import build_pdf, draw_pdf, edit_pdf
 from tests.support.leaky_files import (
     LEAKY_PDFS,

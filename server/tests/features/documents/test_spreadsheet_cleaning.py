@@ -11,7 +11,7 @@ from openpyxl import load_workbook
 
 from civic_transparency.features.documents.cleaning.spreadsheets import rebuild_spreadsheet
 from civic_transparency.features.documents.inspection.spreadsheets import inspect_spreadsheet
-from civic_transparency.features.documents.redaction.columns import ColumnReference
+from civic_transparency.features.documents.redaction.targets import ColumnReference
 from tests.support.leaky_files import (
     LEAKY_WORKBOOKS,
     NAME,

@@ -16,7 +16,8 @@ from civic_transparency.features.documents.inspection.pdf_objects import (
 )
 from civic_transparency.features.documents.inspection.pdf_reading import read_pages
 from civic_transparency.features.documents.inspection.pictures import find_pictures
-from civic_transparency.features.documents.redaction.boxes import Box, paint_boxes
+from civic_transparency.features.documents.redaction.boxes import paint_boxes
+from civic_transparency.features.documents.redaction.targets import Box
 from civic_transparency.features.documents.rendering import load_photo, rasterize_page
 
 POINTS_PER_INCH = 72

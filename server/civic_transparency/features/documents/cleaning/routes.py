@@ -7,11 +7,10 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
-from civic_transparency.features.documents.cleaning.spreadsheets import rebuild_spreadsheet
+from civic_transparency.features.documents.child_jobs import rebuild_pdf, rebuild_spreadsheet
 from civic_transparency.features.documents.copies import create_copy
 from civic_transparency.features.documents.files import DOCUMENTS_PATH, load_managed_file
-from civic_transparency.features.documents.pdf_jobs import rebuild_pdf
-from civic_transparency.features.documents.rendering import PDF_MEDIA_TYPE
+from civic_transparency.features.documents.media_types import PDF_MEDIA_TYPE
 from civic_transparency.services.access.dependencies import ContentManager
 from civic_transparency.services.storage.files import get_file_path
 from civic_transparency.services.storage.review import is_photo

@@ -16,7 +16,7 @@ from civic_transparency.features.documents.inspection.sheets import (
     load_worksheets,
     read_csv_sheet,
 )
-from civic_transparency.features.documents.redaction.columns import ColumnReference
+from civic_transparency.features.documents.redaction.targets import ColumnReference
 
 
 def rebuild_spreadsheet(

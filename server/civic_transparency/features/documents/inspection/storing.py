@@ -8,13 +8,12 @@ from sqlalchemy.orm import Session
 from civic_transparency.core.database import Database
 from civic_transparency.core.errors import InvalidInputError
 from civic_transparency.core.settings import Settings
+from civic_transparency.features.documents.child_jobs import inspect_pdf, inspect_spreadsheet
 from civic_transparency.features.documents.inspection.results import (
     MAX_TEXT_LENGTH,
     InspectionResult,
 )
-from civic_transparency.features.documents.inspection.spreadsheets import inspect_spreadsheet
-from civic_transparency.features.documents.pdf_jobs import inspect_pdf
-from civic_transparency.features.documents.rendering import PDF_MEDIA_TYPE
+from civic_transparency.features.documents.media_types import PDF_MEDIA_TYPE
 from civic_transparency.models.documents import FileInspection, FilePage
 from civic_transparency.models.files import StoredFile
 from civic_transparency.services.child_process import TIMEOUT_MESSAGE, run_in_child_process

@@ -3,7 +3,7 @@
 from pathlib import Path
 from typing import Literal
 
-from civic_transparency.features.documents.rendering import render_page
+from civic_transparency.features.documents.child_jobs import render_page
 
 PreviewSize = Literal["small", "large"]
 

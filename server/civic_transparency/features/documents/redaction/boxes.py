@@ -2,30 +2,19 @@
 
 import math
 from collections.abc import Iterable, Sequence
-from dataclasses import dataclass
 from pathlib import Path
 
 from PIL import Image
 
 from civic_transparency.features.documents.inspection.page_text import PageText, Rectangle
 from civic_transparency.features.documents.inspection.pdf_reading import read_pages
+from civic_transparency.features.documents.redaction.targets import Box
 from civic_transparency.features.documents.rendering import load_photo
 from civic_transparency.services.storage.findings import find_matches
 
 # A fraction of the page. It hides the outline of the covered letters.
 MARGIN = 0.003
 PHOTO_QUALITY = 90
-
-
-@dataclass(frozen=True)
-class Box:
-    """The edges are fractions of the page as it is shown, from its top left corner."""
-
-    page_number: int
-    left: float
-    top: float
-    right: float
-    bottom: float
 
 
 def suggest_boxes(path: Path, sensitive_terms: Sequence[str]) -> list[Box]:

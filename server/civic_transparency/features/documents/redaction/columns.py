@@ -1,7 +1,6 @@
 """The columns of a spreadsheet that redaction can drop."""
 
 from collections.abc import Sequence
-from dataclasses import dataclass
 from itertools import islice
 from pathlib import Path
 
@@ -9,26 +8,10 @@ from openpyxl.utils import get_column_letter
 
 from civic_transparency.features.documents.inspection.sheets import read_sheets
 from civic_transparency.features.documents.inspection.spreadsheets import scan_column
+from civic_transparency.features.documents.redaction.targets import ColumnChoice
 from civic_transparency.services.spreadsheets.cells import get_excerpt
 
 SAMPLE_COUNT = 3
-
-
-@dataclass(frozen=True)
-class ColumnReference:
-    """Both indexes start at 0, and count hidden sheets and columns."""
-
-    sheet_index: int
-    column_index: int
-
-
-@dataclass(frozen=True)
-class ColumnChoice(ColumnReference):
-    sheet_name: str
-    letter: str
-    # The first filled cells, which usually include the heading.
-    samples: list[str]
-    has_findings: bool
 
 
 def list_columns(path: Path, media_type: str, sensitive_terms: Sequence[str]) -> list[ColumnChoice]:

@@ -5,12 +5,14 @@ from functools import partial
 from pathlib import Path, PurePosixPath
 
 from civic_transparency.core.errors import InvalidInputError
-from civic_transparency.features.documents.cleaning.spreadsheets import rebuild_spreadsheet
-from civic_transparency.features.documents.pdf_jobs import rebuild_pdf
-from civic_transparency.features.documents.redaction.boxes import Box, redact_photo
-from civic_transparency.features.documents.redaction.columns import ColumnReference
+from civic_transparency.features.documents.child_jobs import (
+    rebuild_pdf,
+    rebuild_spreadsheet,
+    redact_photo,
+)
+from civic_transparency.features.documents.media_types import PDF_MEDIA_TYPE
 from civic_transparency.features.documents.redaction.schemas import RedactionRequest
-from civic_transparency.features.documents.rendering import PDF_MEDIA_TYPE
+from civic_transparency.features.documents.redaction.targets import Box, ColumnReference
 from civic_transparency.models.files import StoredFile
 from civic_transparency.services.storage.review import is_photo
 

@@ -7,12 +7,16 @@ from civic_transparency.core.envelope import Envelope
 from civic_transparency.core.errors import InvalidInputError, NotFoundError
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.idempotency import idempotent
+from civic_transparency.features.documents.child_jobs import (
+    combine_photos,
+    list_columns,
+    render_page,
+    suggest_boxes,
+)
 from civic_transparency.features.documents.copies import create_copy
 from civic_transparency.features.documents.files import DOCUMENTS_PATH, load_managed_file
 from civic_transparency.features.documents.inspection.schemas import ReviewRequest
-from civic_transparency.features.documents.pdf_jobs import combine_photos
-from civic_transparency.features.documents.redaction.boxes import suggest_boxes
-from civic_transparency.features.documents.redaction.columns import list_columns
+from civic_transparency.features.documents.media_types import PDF_MEDIA_TYPE
 from civic_transparency.features.documents.redaction.plans import (
     build_redacted_name,
     plan_redaction,
@@ -22,7 +26,6 @@ from civic_transparency.features.documents.redaction.schemas import (
     RedactionRequest,
     RedactionSuggestions,
 )
-from civic_transparency.features.documents.rendering import PDF_MEDIA_TYPE, render_page
 from civic_transparency.services.access.dependencies import ContentManager
 from civic_transparency.services.child_process import run_in_child_process
 from civic_transparency.services.storage.files import get_file_path

@@ -4,8 +4,7 @@ from pydantic import BaseModel, Field, model_validator
 
 from civic_transparency.core.envelope import ResponseModel
 from civic_transparency.core.fields import MAX_INTEGER, RecordId
-from civic_transparency.features.documents.redaction.boxes import Box
-from civic_transparency.features.documents.redaction.columns import ColumnChoice
+from civic_transparency.features.documents.redaction.targets import Box, ColumnChoice
 
 MAX_BOX_COUNT = 10_000
 MAX_PHOTO_COUNT = 20

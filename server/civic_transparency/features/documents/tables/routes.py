@@ -13,7 +13,7 @@ from civic_transparency.core.errors import NotFoundError
 from civic_transparency.core.fields import RecordId
 from civic_transparency.core.settings import Settings
 from civic_transparency.core.translation import gettext
-from civic_transparency.features.documents.tables.conversion import convert_spreadsheet
+from civic_transparency.features.documents.child_jobs import convert_spreadsheet
 from civic_transparency.features.documents.tables.schemas import TableQuery, TableView
 from civic_transparency.features.documents.tables.views import load_table_view
 from civic_transparency.models.files import StoredFile

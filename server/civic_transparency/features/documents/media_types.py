@@ -1,0 +1,1 @@
+PDF_MEDIA_TYPE = "application/pdf"
