@@ -6,7 +6,7 @@ import type { paths } from '@/types/api'
 import type { QueryOf, Schemas } from '@/types/schemas'
 import { saveBlob } from './download'
 import { showErrorToast } from './queryClient'
-import { convertFile, uploadFile } from './upload'
+import { checkFileSize, convertFile, uploadFile } from './upload'
 
 export type ImportTarget = { path: Extract<keyof paths, `${string}/import`>; chapterId: number }
 export type ImportRow = Pick<Schemas['ImportRow'], 'row_number' | 'outcome' | 'reason' | 'notes'>
@@ -44,9 +44,7 @@ function getColumnsByField({ columns }: ImportReport<unknown>): Record<string, n
 
 /** Returns an in-memory copy: a browser cannot upload a file again after it changes on disk. */
 async function copyFile(file: File): Promise<File> {
-  if (file.size > MAX_FILE_MEGABYTES * 1024 * 1024) {
-    throw new Error(`This file is larger than the ${MAX_FILE_MEGABYTES} MB limit.`)
-  }
+  checkFileSize(file, MAX_FILE_MEGABYTES)
   return new File([await file.arrayBuffer()], file.name)
 }
 

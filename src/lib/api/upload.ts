@@ -1,4 +1,5 @@
 import { getAuthHeaders } from '@/lib/auth/tokens'
+import { BYTES_PER_MEGABYTE } from '@/lib/fileSize'
 import { getLanguage } from '@/lib/language'
 import { checkSession, createIdleTimer } from './client'
 import { ApiError, RequestTimeoutError } from './errors'
@@ -71,4 +72,11 @@ export async function convertFile(url: string, file: File): Promise<Blob> {
   const { status, response } = await postFile(url, file, 'blob')
   if (status === 200) return response
   throw new ApiError(status, await new Response(response).json().catch(() => undefined))
+}
+
+/** The server sends its 413 without reading the body, which a browser can report as a network error. */
+export function checkFileSize(file: File, maxMegabytes: number): void {
+  if (file.size > maxMegabytes * BYTES_PER_MEGABYTE) {
+    throw new Error(`This file is larger than the ${maxMegabytes} MB limit.`)
+  }
 }

@@ -1,5 +1,6 @@
 import type { SelectOption } from '@/components/ui/controls'
 import type { AdminRole } from '@/lib/api/admin/accounts'
+import { listIdOptions } from '@/lib/selectOptions'
 import type { Schemas } from '@/types/schemas'
 
 export const SUPER_ADMIN_OPTION = { value: 'super_admin', label: 'Super admin' } as const
@@ -20,5 +21,5 @@ export function buildAdminBody(values: AdminFormValues): Required<Schemas['Admin
 }
 
 export function listRoleOptions(roles: AdminRole[]): SelectOption[] {
-  return [...roles.map(({ id, name }) => ({ value: id, label: name })), SUPER_ADMIN_OPTION]
+  return [...listIdOptions(roles), SUPER_ADMIN_OPTION]
 }

@@ -7,6 +7,7 @@ import { Section } from '@/components/ui/Section'
 import { useAuditEntries, useAuditFilterOptions, type AuditEntry } from '@/lib/api/admin/analytics'
 import { useManagedChapterOptions } from '@/lib/api/admin/chapters'
 import { formatDateTime } from '@/lib/format'
+import { listIdOptions } from '@/lib/selectOptions'
 import { useListFilters } from '@/lib/useListFilters'
 import { DateFilter } from './DateFilter'
 import { formatIdentifier } from './formatIdentifier'
@@ -75,7 +76,7 @@ export default function ActivityLogTab() {
         <SelectFilter
           label="Admin"
           emptyLabel="All"
-          options={accounts.map(({ id, name }) => ({ value: id, label: name }))}
+          options={listIdOptions(accounts)}
           value={filters.admin}
           onChange={(admin) => setFilters({ admin })}
         />

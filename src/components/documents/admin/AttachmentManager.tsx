@@ -85,7 +85,7 @@ export function AttachmentManager(props: AttachmentManagerProps) {
               label={`${progress.percentage < 100 ? 'Sending' : 'Checking'} ${progress.number} of ${progress.count}: ${progress.fileName}`}
               percentage={progress.percentage < 100 ? progress.percentage : undefined}
             />
-            <Button variant="secondary" onClick={queue.cancel}>
+            <Button variant="secondary" onClick={queue.cancelUploads}>
               Cancel upload
             </Button>
           </div>
@@ -96,7 +96,7 @@ export function AttachmentManager(props: AttachmentManagerProps) {
               accept={ACCEPTED_SUFFIXES}
               isMultiple
               disabled={files.length >= MAX_FILE_COUNT}
-              onPick={(...pickedFiles) => queue.start(pickedFiles, files.length)}
+              onPick={(...pickedFiles) => queue.uploadFiles(pickedFiles, files.length)}
             />
             {photos.length > 1 && (
               <Button variant="secondary" onClick={() => setIsCombining(true)}>

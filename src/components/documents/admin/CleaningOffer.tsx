@@ -16,7 +16,7 @@ export function CleaningOffer({ target, isSigned, onCopy }: CleaningOfferProps) 
   const clean = useCleanFile(target)
 
   function handleSuccess(copy: FileSummary): void {
-    toast.success('A cleaned copy has replaced the file')
+    toast.success('A cleaned copy replaces the file once you save')
     onCopy(copy)
   }
 

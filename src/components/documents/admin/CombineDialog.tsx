@@ -29,7 +29,7 @@ export function CombineDialog({ chapterId, onCombine, onClose, ...props }: Combi
   async function handleSubmit({ chosenIds }: { chosenIds: string[] }): Promise<void> {
     const file_ids = photos.map(({ id }) => id).filter((id) => chosenIds.includes(String(id)))
     onCombine(file_ids, await combine.mutateAsync({ file_ids }))
-    toast.success('One PDF has replaced the photos')
+    toast.success('One PDF replaces the photos once you save')
   }
 
   return (

@@ -64,7 +64,7 @@ function RedactionForm({ target, review, suggestions, onCopy, onClose }: Redacti
     const keys = [values.columnKeys].flat()
     const dropped_columns = columns.filter((column) => keys.includes(getColumnKey(column)))
     const copy = await redact.mutateAsync({ boxes, dropped_columns })
-    toast.success('A redacted copy has replaced the file')
+    toast.success('A redacted copy replaces the file once you save')
     onClose()
     onCopy(copy)
   }

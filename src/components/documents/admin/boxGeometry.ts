@@ -4,7 +4,7 @@ import type { Box } from '@/lib/api/admin/documents'
 export type Point = { x: number; y: number }
 export type Edges = Omit<Box, 'page_number'>
 
-export const MIN_BOX_SIZE = 0.005
+const MIN_BOX_SIZE = 0.005
 
 function clampValue(value: number, minimum = 0, maximum = 1): number {
   return Math.min(Math.max(value, minimum), maximum)

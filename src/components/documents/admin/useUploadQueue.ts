@@ -1,6 +1,6 @@
 import { useEffect, useRef, useState } from 'react'
 import { useUploadFile, type FileSummary } from '@/lib/api/admin/documents'
-import { BYTES_PER_MEGABYTE } from '@/lib/fileSize'
+import { checkFileSize } from '@/lib/api/upload'
 
 export const MAX_FILE_COUNT = 20
 export const MAX_FILE_MEGABYTES = 25
@@ -14,11 +14,11 @@ export function useUploadQueue(chapterId: number, onUpload: (file: FileSummary) 
   const [progress, setProgress] = useState<Progress>()
   const [failures, setFailures] = useState<Failure[]>([])
   const controllerRef = useRef<AbortController>(undefined)
-  const cancel = () => controllerRef.current?.abort()
+  const cancelUploads = () => controllerRef.current?.abort()
 
   useEffect(() => () => controllerRef.current?.abort(), [])
 
-  async function start(files: File[], attachedCount: number): Promise<void> {
+  async function uploadFiles(files: File[], attachedCount: number): Promise<void> {
     const { signal } = (controllerRef.current = new AbortController())
     let freeCount = MAX_FILE_COUNT - attachedCount
     setFailures([])
@@ -39,13 +39,10 @@ export function useUploadQueue(chapterId: number, onUpload: (file: FileSummary) 
     setProgress(undefined)
   }
 
-  return { progress, failures, start, cancel }
+  return { progress, failures, uploadFiles, cancelUploads }
 }
 
 function checkLimits(file: File, freeCount: number): void {
   if (freeCount <= 0) throw new Error(`No more than ${MAX_FILE_COUNT} files can be attached.`)
-  // The server sends its 413 without reading the body, which a browser can report as a network error.
-  if (file.size > MAX_FILE_MEGABYTES * BYTES_PER_MEGABYTE) {
-    throw new Error(`This file is larger than the ${MAX_FILE_MEGABYTES} MB limit.`)
-  }
+  checkFileSize(file, MAX_FILE_MEGABYTES)
 }

@@ -5,7 +5,7 @@ import { Link } from '@/components/ui/Link'
 import { Section } from '@/components/ui/Section'
 import { StatRow } from '@/components/ui/StatRow'
 import { useUnreachedNotices } from '@/lib/api/admin/attendees'
-import type { ManagedEvent } from '@/lib/api/admin/events'
+import { getAttendedCount, type ManagedEvent } from '@/lib/api/admin/events'
 import { formatNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { AttendeeList } from './AttendeeList'
@@ -21,7 +21,7 @@ export function EventOverview({ event }: { event: ManagedEvent }) {
     { label: 'Waiting', value: event.waitlisted_count, icon: Hourglass },
     {
       label: 'Attended',
-      value: Math.max(event.attended_count, event.attendance_count),
+      value: getAttendedCount(event),
       icon: UserCheck,
     },
   ]

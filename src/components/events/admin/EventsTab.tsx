@@ -11,7 +11,7 @@ import { Link } from '@/components/ui/Link'
 import { PagedList } from '@/components/ui/PagedList'
 import { Section } from '@/components/ui/Section'
 import { StatusBadge } from '@/components/ui/StatusBadge'
-import { useManagedEvents, type ManagedEvent } from '@/lib/api/admin/events'
+import { getAttendedCount, useManagedEvents, type ManagedEvent } from '@/lib/api/admin/events'
 import { formatDateTime, formatNumber } from '@/lib/format'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { useListFilters } from '@/lib/useListFilters'
@@ -108,7 +108,7 @@ function buildColumns(basePath: string): Column<ManagedEvent>[] {
 }
 
 function RsvpCounts({ event }: { event: ManagedEvent }) {
-  const attendedCount = Math.max(event.attended_count, event.attendance_count)
+  const attendedCount = getAttendedCount(event)
   const details = [
     event.waitlisted_count > 0 && `${formatNumber(event.waitlisted_count)} waiting`,
     event.pending_count > 0 && `${formatNumber(event.pending_count)} to confirm`,

@@ -4,6 +4,7 @@ import { useWatch } from 'react-hook-form'
 import { formatWeekday, RECURRENCE_LABELS } from '@/components/events/eventText'
 import { CheckboxField, SelectField, TextAreaField, TextField } from '@/components/ui/fields'
 import { useEventOrganizers, type ManagedEvent } from '@/lib/api/admin/events'
+import { listIdOptions } from '@/lib/selectOptions'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
 const ORDINALS = ['first', 'second', 'third', 'fourth', 'last']
@@ -14,7 +15,7 @@ const SCOPE_OPTIONS = [
 
 export function DetailFields({ event }: { event?: ManagedEvent }) {
   const { data: organizers = [] } = useEventOrganizers(useChapterDashboard().chapter.id)
-  const options = organizers.map(({ id, name }) => ({ value: id, label: name }))
+  const options = listIdOptions(organizers)
   const currentId = event?.organizer_member_id
   // The current organiser stays selectable after losing the permission.
   if (currentId && !options.some(({ value }) => value === currentId)) {

@@ -10,6 +10,7 @@ import {
   type MemberSelection,
 } from '@/lib/api/admin/memberSelections'
 import { formatCount } from '@/lib/format'
+import { listIdOptions } from '@/lib/selectOptions'
 import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { BULK_ACTIONS } from './bulkActions'
@@ -79,7 +80,7 @@ function BulkActionField({ action }: { action: BulkAction }) {
       return <SelectField name="tag" label="Tag" emptyLabel="Choose a tag" options={options} />
     }
     case 'set-role': {
-      const options = roles.map(({ id, name }) => ({ value: id, label: name }))
+      const options = listIdOptions(roles)
       return (
         <SelectField
           name="member_role_id"

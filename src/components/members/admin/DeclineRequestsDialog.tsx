@@ -1,6 +1,7 @@
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
-import { useDeclineJoinRequests, type Member } from '@/lib/api/admin/members'
+import type { Member } from '@/lib/api/admin/members'
 import type { MemberSelection } from '@/lib/api/admin/memberSelections'
+import { useDeclineJoinRequests } from '@/lib/api/admin/privacy'
 import { formatCount, formatNumber } from '@/lib/format'
 import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'

@@ -11,6 +11,7 @@ import {
   type MemberRole,
 } from '@/lib/api/admin/members'
 import { formatPhoneNumber } from '@/lib/format'
+import { listIdOptions } from '@/lib/selectOptions'
 import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import type { Schemas } from '@/types/schemas'
@@ -74,11 +75,7 @@ function MemberForm({ member, roles, onClose }: MemberDialogProps & { roles: Mem
       <div className="grid gap-4 sm:grid-cols-2">
         <TextField name="email" label="E-mail" type="email" autoComplete="off" isOptional />
         <TextField name="phone" label="Phone" type="tel" autoComplete="off" isOptional />
-        <SelectField
-          name="member_role_id"
-          label="Role"
-          options={roles.map(({ id, name }) => ({ value: id, label: name }))}
-        />
+        <SelectField name="member_role_id" label="Role" options={listIdOptions(roles)} />
         <TextField name="designation" label="Designation" hint="Such as Treasurer." isOptional />
         {member?.status !== 'pending' && (
           <TextField

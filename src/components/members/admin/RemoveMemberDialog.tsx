@@ -1,5 +1,6 @@
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
-import { useRemoveMember, type Member } from '@/lib/api/admin/members'
+import type { Member } from '@/lib/api/admin/members'
+import { useRemoveMember } from '@/lib/api/admin/privacy'
 import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 

@@ -18,11 +18,11 @@ import { DataTable, type Column } from '@/components/ui/DataTable'
 import {
   useApproveJoinRequests,
   useChangeMemberStatus,
-  useExportMemberData,
   type Member,
   type RosterFilters,
 } from '@/lib/api/admin/members'
 import type { BulkAction } from '@/lib/api/admin/memberSelections'
+import { useExportMemberData } from '@/lib/api/admin/privacy'
 import { formatCount, formatNumber } from '@/lib/format'
 import { showMailToast } from '@/lib/mailReceipt'
 import { toast } from '@/lib/toast'

@@ -9,7 +9,7 @@ export function NoJoinRequests({ onShowMembers }: { onShowMembers: () => void })
     <EmptyState
       icon={CircleCheck}
       title="No join requests are waiting"
-      description="A request appears here once the person has confirmed their e-mail address."
+      description="A request appears here once the person confirms their e-mail address, or at once if they gave only a phone number."
       action={
         <Button variant="secondary" onClick={onShowMembers}>
           Show all members

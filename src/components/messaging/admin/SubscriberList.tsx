@@ -7,11 +7,8 @@ import { DataTable, type Column } from '@/components/ui/DataTable'
 import { EmptyState } from '@/components/ui/EmptyState'
 import { FilterPanel, SearchFilter, SelectFilter } from '@/components/ui/filters'
 import { PagedList } from '@/components/ui/PagedList'
-import {
-  useDeleteSubscription,
-  useExportSubscriptions,
-  useSubscriptions,
-} from '@/lib/api/admin/messaging'
+import { useExportSubscriptions, useSubscriptions } from '@/lib/api/admin/messaging'
+import { useDeleteSubscription } from '@/lib/api/admin/privacy'
 import { formatDate } from '@/lib/format'
 import { toast } from '@/lib/toast'
 import { useListFilters } from '@/lib/useListFilters'

@@ -3,7 +3,7 @@ import { useState } from 'react'
 import { Button } from '@/components/ui/Button'
 import { ConfirmDialog } from '@/components/ui/ConfirmDialog'
 import { Notice } from '@/components/ui/Notice'
-import { useErase, type WithdrawalTarget } from '@/lib/api/admin/reports'
+import { useEraseReportContent, type WithdrawalTarget } from '@/lib/api/admin/reports'
 import { useCurrentUser } from '@/lib/auth/useAuth'
 import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
@@ -29,7 +29,7 @@ const TEXTS_BY_KIND = {
 /** Lets a super admin erase withdrawn content permanently. Other admins see nothing. */
 export function EraseButton({ target, name }: { target: WithdrawalTarget; name: string }) {
   const { permissions } = useCurrentUser()
-  const erase = useErase(useChapterDashboard().chapter.id, target)
+  const erase = useEraseReportContent(useChapterDashboard().chapter.id, target)
   const [isDialogOpen, setIsDialogOpen] = useState(false)
   const { label, effect, success } = TEXTS_BY_KIND[target.kind]
   if (!permissions.includes('manage_chapters')) return null

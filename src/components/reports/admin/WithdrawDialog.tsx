@@ -1,7 +1,7 @@
 import { useForm } from 'react-hook-form'
 import { TextAreaField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
-import { useWithdraw, type WithdrawalTarget } from '@/lib/api/admin/reports'
+import { useWithdrawReportContent, type WithdrawalTarget } from '@/lib/api/admin/reports'
 import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 
@@ -14,7 +14,7 @@ const EFFECTS: Record<WithdrawalTarget['kind'], string> = {
 type WithdrawDialogProps = { target: WithdrawalTarget; name: string; onClose: () => void }
 
 export function WithdrawDialog({ target, name, onClose }: WithdrawDialogProps) {
-  const withdraw = useWithdraw(useChapterDashboard().chapter.id, target)
+  const withdraw = useWithdrawReportContent(useChapterDashboard().chapter.id, target)
   const form = useForm({ defaultValues: { reason: '' } })
   const label = `Withdraw ${target.kind}`
   return (

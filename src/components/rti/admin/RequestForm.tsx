@@ -10,6 +10,7 @@ import {
   type RtiAuthority,
   type RtiRequest,
 } from '@/lib/api/admin/rti'
+import { listIdOptions } from '@/lib/selectOptions'
 import { toast } from '@/lib/toast'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { AuthorityField } from './AuthorityField'
@@ -84,7 +85,7 @@ export function RequestForm({ request }: { request?: RtiRequest }) {
                 name="owner_id"
                 label="Owner"
                 emptyLabel="Nobody yet"
-                options={owners.map(({ id, name }) => ({ value: id, label: name }))}
+                options={listIdOptions(owners)}
                 isOptional
               />
             </div>

@@ -13,9 +13,9 @@ import {
   useRtiSummary,
   type RequestQuery,
 } from '@/lib/api/admin/rti'
+import { listIdOptions } from '@/lib/selectOptions'
 import { useChapterDashboard } from '@/lib/useChapterDashboard'
 import { useListFilters } from '@/lib/useListFilters'
-import type { Schemas } from '@/types/schemas'
 import { STATUSES } from './labels'
 import { RequestTable } from './RequestTable'
 
@@ -24,10 +24,6 @@ const STATUS_OPTIONS = [
   { value: 'overdue', label: 'Any overdue answer' },
   ...Object.entries(STATUSES).map(([value, { label }]) => ({ value, label })),
 ]
-
-function listIdOptions(records: Schemas['RtiOption'][] = []) {
-  return records.map(({ id, name }) => ({ value: id, label: name }))
-}
 
 export default function RtiTab() {
   const { chapter } = useChapterDashboard()
@@ -46,7 +42,7 @@ export default function RtiTab() {
   const { data: summary } = useRtiSummary(chapter.id)
 
   return (
-    <Section title="RTI requests" actions={<DeskLinks />}>
+    <Section title="RTI requests" actions={<RtiLinks />}>
       <div className="max-sm:hidden">
         <StatRow
           stats={[
@@ -105,7 +101,7 @@ export default function RtiTab() {
   )
 }
 
-function DeskLinks() {
+function RtiLinks() {
   const { basePath, hasPermission } = useChapterDashboard()
   const canEdit = hasPermission('manage_content')
   return (

@@ -1,5 +1,6 @@
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
 import { api, unwrapData } from '@/lib/api/client'
+import { listIdOptions } from '@/lib/selectOptions'
 import type { QueryOf, Schemas } from '@/types/schemas'
 
 export type ManagedChapter = Schemas['ManagedChapter']
@@ -42,7 +43,7 @@ export function useManagedChapterOptions(): { value: number; label: string }[] {
     queryKey: ['chapter-options'],
     queryFn: () => unwrapData(api.GET('/api/admin/chapters/options')),
   })
-  return chapters.map((chapter) => ({ value: chapter.id, label: chapter.name }))
+  return listIdOptions(chapters)
 }
 
 export function useCreateChapter() {

@@ -14,6 +14,10 @@ export function hasRsvps(event: ManagedEvent): boolean {
   return event.attendees + event.waitlisted_count + event.pending_count > 0
 }
 
+export function getAttendedCount(event: ManagedEvent): number {
+  return Math.max(event.attended_count, event.attendance_count)
+}
+
 export function useManagedEvents(chapterId: number, query: QueryOf<'list_managed_events'>) {
   const path = { chapter_id: chapterId }
   return useQuery({

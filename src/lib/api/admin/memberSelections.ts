@@ -1,13 +1,13 @@
 import { useMutation, useQuery } from '@tanstack/react-query'
 import { api, unwrapData } from '@/lib/api/client'
 import type { Schemas } from '@/types/schemas'
+import { ROSTER_PATH } from './members'
 
 export type MemberSelection = Schemas['MemberSelection']
 export type BulkAction = 'add-tag' | 'remove-tag' | 'set-role' | 'set-status' | 'remove'
 /** Each action reads its own field and ignores the others. */
 export type BulkValues = Schemas['TagChange'] & Schemas['RoleChange'] & Schemas['StatusChange']
 
-const ROSTER_PATH = '/api/admin/chapters/{chapter_id}/members'
 const IMPORTS_PATH = '/api/admin/chapters/{chapter_id}/roster-imports'
 
 export function useMemberTags(chapterId: number) {

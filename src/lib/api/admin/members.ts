@@ -1,6 +1,6 @@
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query'
 import { api, unwrapData } from '@/lib/api/client'
-import { saveDownload, saveJson } from '@/lib/api/download'
+import { saveDownload } from '@/lib/api/download'
 import { showErrorToast } from '@/lib/api/queryClient'
 import type { QueryOf, Schemas } from '@/types/schemas'
 
@@ -10,15 +10,15 @@ export type RosterFilters = Omit<QueryOf<'export_members'>, 'format'>
 export type MemberRole = Schemas['MemberRoleSummary']
 export type MemberPermission = MemberRole['permissions'][number]
 
-const ROSTER_PATH = '/api/admin/chapters/{chapter_id}/members'
+export const ROSTER_PATH = '/api/admin/chapters/{chapter_id}/members'
 const ROLES_PATH = '/api/admin/chapters/{chapter_id}/member-roles'
 const ROLE_PATH = '/api/admin/chapters/{chapter_id}/member-roles/{role_id}'
 
-function buildChapterParams(chapterId: number): { path: { chapter_id: number } } {
+export function buildChapterParams(chapterId: number): { path: { chapter_id: number } } {
   return { path: { chapter_id: chapterId } }
 }
 
-function buildMemberParams(
+export function buildMemberParams(
   chapterId: number,
   memberId: number,
 ): { path: { chapter_id: number; member_id: number } } {
@@ -63,17 +63,6 @@ export function useChangeMemberStatus(chapterId: number) {
   })
 }
 
-export function useRemoveMember(chapterId: number) {
-  return useMutation({
-    mutationFn: ({ id, hasLeft }: { id: number; hasLeft: boolean }) =>
-      unwrapData(
-        api.DELETE(`${ROSTER_PATH}/{member_id}`, {
-          params: { ...buildMemberParams(chapterId, id), query: { has_left: hasLeft } },
-        }),
-      ),
-  })
-}
-
 export function useApproveJoinRequests(chapterId: number) {
   return useMutation({
     mutationFn: (memberIds: number[]) =>
@@ -84,15 +73,6 @@ export function useApproveJoinRequests(chapterId: number) {
         }),
       ),
     onError: showErrorToast,
-  })
-}
-
-export function useDeclineJoinRequests(chapterId: number) {
-  return useMutation({
-    mutationFn: (body: Schemas['MemberSelection']) =>
-      unwrapData(
-        api.POST(`${ROSTER_PATH}/decline`, { params: buildChapterParams(chapterId), body }),
-      ),
   })
 }
 
@@ -111,29 +91,17 @@ export function useExportRoster(chapter: Schemas['ManagedChapter'], filters: Ros
   })
 }
 
-export function useExportMemberData(chapterId: number) {
-  return useMutation({
-    mutationFn: (id: number) =>
-      unwrapData(
-        api.GET(`${ROSTER_PATH}/{member_id}/data`, { params: buildMemberParams(chapterId, id) }),
-      ),
-    meta: { isReadOnly: true },
-    onSuccess: (data, id) => saveJson(data, `member-${id}.json`),
-    onError: showErrorToast,
-  })
-}
-
 export function useMemberRoles(chapterId: number) {
   return useQuery({
     queryKey: ['member-roles', chapterId],
-    queryFn: () => unwrapData(api.GET(ROLES_PATH, { params: { path: { chapter_id: chapterId } } })),
+    queryFn: () => unwrapData(api.GET(ROLES_PATH, { params: buildChapterParams(chapterId) })),
   })
 }
 
 export function useCreateMemberRole(chapterId: number) {
   return useMutation({
     mutationFn: (body: Schemas['MemberRoleCreate']) =>
-      unwrapData(api.POST(ROLES_PATH, { params: { path: { chapter_id: chapterId } }, body })),
+      unwrapData(api.POST(ROLES_PATH, { params: buildChapterParams(chapterId), body })),
   })
 }
 

@@ -103,18 +103,8 @@ export function useExportSubscriptions() {
         api.GET('/api/admin/subscriptions/export', { parseAs: 'blob' }),
         'subscribers.csv',
       ),
+    meta: { isReadOnly: true },
     onError: showErrorToast,
-  })
-}
-
-export function useDeleteSubscription() {
-  return useMutation({
-    mutationFn: (subscriptionId: number) =>
-      unwrapData(
-        api.DELETE('/api/admin/subscriptions/{subscription_id}', {
-          params: { path: { subscription_id: subscriptionId } },
-        }),
-      ),
   })
 }
 

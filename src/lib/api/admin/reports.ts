@@ -81,7 +81,7 @@ export function usePublishReport(chapter_id: number) {
   })
 }
 
-export function useWithdraw(chapter_id: number, target: WithdrawalTarget) {
+export function useWithdrawReportContent(chapter_id: number, target: WithdrawalTarget) {
   function sendWithdrawal(body: Schemas['WithdrawalRequest']) {
     if (target.kind === 'file') {
       const path = { chapter_id, file_id: target.file.id }
@@ -101,7 +101,7 @@ export function useWithdraw(chapter_id: number, target: WithdrawalTarget) {
   })
 }
 
-export function useErase(chapter_id: number, target: WithdrawalTarget) {
+export function useEraseReportContent(chapter_id: number, target: WithdrawalTarget) {
   function sendErasure() {
     if (target.kind === 'file') {
       const path = { chapter_id, file_id: target.file.id }

@@ -10,14 +10,13 @@ export type RtiAuthority = Schemas['ManagedRtiAuthority']
 export type RequestPath = { chapter_id: number; request_id: number }
 export type RequestQuery = NonNullable<QueryOf<'list_managed_rti_requests'>>
 
-const DESK_PATH = '/api/admin/chapters/{chapter_id}/rti'
-const REQUEST_PATH = `${DESK_PATH}/requests/{request_id}` as const
+const RTI_PATH = '/api/admin/chapters/{chapter_id}/rti'
+const REQUEST_PATH = `${RTI_PATH}/requests/{request_id}` as const
 
 export function useRtiSummary(chapter_id: number) {
   return useQuery({
     queryKey: ['rti-summary', chapter_id],
-    queryFn: () =>
-      unwrapData(api.GET(`${DESK_PATH}/summary`, { params: { path: { chapter_id } } })),
+    queryFn: () => unwrapData(api.GET(`${RTI_PATH}/summary`, { params: { path: { chapter_id } } })),
   })
 }
 
@@ -25,7 +24,7 @@ export function useRtiRequests(chapter_id: number, query: RequestQuery) {
   return useQuery({
     queryKey: ['managed-rti-requests', chapter_id, query],
     queryFn: () =>
-      unwrapData(api.GET(`${DESK_PATH}/requests`, { params: { path: { chapter_id }, query } })),
+      unwrapData(api.GET(`${RTI_PATH}/requests`, { params: { path: { chapter_id }, query } })),
     placeholderData: keepPreviousData,
   })
 }
@@ -34,7 +33,7 @@ export function useExportRtiRequests(chapter: Schemas['ManagedChapter'], filters
   return useMutation({
     mutationFn: (format: 'csv' | 'xlsx') =>
       saveDownload(
-        api.GET(`${DESK_PATH}/export`, {
+        api.GET(`${RTI_PATH}/export`, {
           params: { path: { chapter_id: chapter.id }, query: { ...filters, format } },
           parseAs: 'blob',
         }),
@@ -73,7 +72,7 @@ export function useSaveRtiRequest(chapter_id: number, request_id?: number) {
       unwrapData(
         request_id
           ? api.PUT(REQUEST_PATH, { params: { path: { chapter_id, request_id } }, body })
-          : api.POST(`${DESK_PATH}/requests`, { params: { path: { chapter_id } }, body }),
+          : api.POST(`${RTI_PATH}/requests`, { params: { path: { chapter_id } }, body }),
       ),
   })
 }
@@ -172,7 +171,7 @@ export function useAuthorities(chapter_id: number, query: QueryOf<'list_rti_auth
   return useQuery({
     queryKey: ['rti-authorities', chapter_id, query],
     queryFn: () =>
-      unwrapData(api.GET(`${DESK_PATH}/authorities`, { params: { path: { chapter_id }, query } })),
+      unwrapData(api.GET(`${RTI_PATH}/authorities`, { params: { path: { chapter_id }, query } })),
     placeholderData: keepPreviousData,
   })
 }
@@ -183,11 +182,11 @@ export function useSaveAuthority(chapter_id: number, authority_id?: number) {
     mutationFn: (body: Schemas['RtiAuthorityUpdate']) =>
       unwrapData(
         authority_id
-          ? api.PUT(`${DESK_PATH}/authorities/{authority_id}`, {
+          ? api.PUT(`${RTI_PATH}/authorities/{authority_id}`, {
               params: { path: { chapter_id, authority_id } },
               body,
             })
-          : api.POST(`${DESK_PATH}/authorities`, { params: { path: { chapter_id } }, body }),
+          : api.POST(`${RTI_PATH}/authorities`, { params: { path: { chapter_id } }, body }),
       ),
   })
 }

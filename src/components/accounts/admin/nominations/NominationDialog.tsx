@@ -2,6 +2,7 @@ import { useForm, useWatch } from 'react-hook-form'
 import { SelectField, TextField } from '@/components/ui/fields'
 import { FormDialog } from '@/components/ui/FormDialog'
 import { useNominateAdmin } from '@/lib/api/admin/nominations'
+import { listIdOptions } from '@/lib/selectOptions'
 import { toast } from '@/lib/toast'
 import type { Schemas } from '@/types/schemas'
 
@@ -37,7 +38,7 @@ export function NominationDialog({ chapterId, roles, onClose }: NominationDialog
       <SelectField
         name="admin_role_id"
         label="Role"
-        options={roles.map(({ id, name }) => ({ value: id, label: name }))}
+        options={listIdOptions(roles)}
         hint={roles.find(({ id }) => id === roleId)?.description}
       />
     </FormDialog>
