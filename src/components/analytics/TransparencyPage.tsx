@@ -23,7 +23,7 @@ import { Section } from '@/components/ui/Section'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { StatRow } from '@/components/ui/StatRow'
 import { useTransparencyReport } from '@/lib/api/analytics'
-import { formatDate, formatNumber } from '@/lib/format'
+import { formatDate, formatDateTime, formatNumber } from '@/lib/format'
 import type { Schemas } from '@/types/schemas'
 import {
   DEFINITIONS,
@@ -76,7 +76,7 @@ export default function TransparencyPage() {
       <PageHeader
         label={t`Our own figures`}
         title={t`Transparency Report`}
-        description={t`Every figure here is counted from our records as you open the page. Only an event’s headcount is typed in.`}
+        description={t`Every figure here is counted from our records. Only an event’s headcount is typed in.`}
       />
       <PageBody className="gap-12">
         <QueryResult query={reportQuery} skeleton={<Skeleton className="h-screen" />}>
@@ -99,9 +99,13 @@ export default function TransparencyPage() {
 }
 
 function ReportFigures({ report }: ReportProps) {
+  const countTime = formatDateTime(report.counted_at)
   return (
     <>
-      <Totals report={report} />
+      <div className="flex flex-col gap-2">
+        <Totals report={report} />
+        <p className="text-sm text-muted">{t`Counted on ${countTime}.`}</p>
+      </div>
       <Section
         title={t`Year by year`}
         actions={
