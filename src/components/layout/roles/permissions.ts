@@ -24,10 +24,10 @@ export const ADMIN_PERMISSIONS = listOptions<ChapterPermission>({
   ],
   view_attendees: ['View attendees', 'See RSVP lists and mark attendance.'],
   send_notifications: ['Send notifications', 'Write to members and attendees.'],
-  view_reports: ['View reports', 'Read the chapter’s reports, drafts included.'],
+  view_reports: ['View reports', 'Read the chapter’s reports and RTI requests, drafts included.'],
   manage_content: [
     'Manage content',
-    'Write, publish and withdraw reports; edit the chapter’s description and contact.',
+    'Write, publish and withdraw reports and RTI requests; see RTI applicants; edit the chapter’s description and contact.',
   ],
   moderate_content: ['Moderate content', 'Withdraw a report or one of its files.'],
   manage_comments: ['Manage comments', 'Approve and remove community posts.'],
