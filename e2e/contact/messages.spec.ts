@@ -33,6 +33,7 @@ test('a message to a chapter reaches its inbox and is marked as handled', async 
   await expectAccessibleLayout(page)
   await message.getByRole('button', { name: 'Mark as handled' }).click()
   await expect(message).toBeHidden()
+  await page.getByRole('button', { name: 'Filters' }).click()
   await page.getByLabel('Status').selectOption('Handled')
   await message.getByRole('button', { name: 'Delete' }).click()
   await page.getByRole('dialog').getByRole('button', { name: 'Delete' }).click()

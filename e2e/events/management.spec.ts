@@ -15,7 +15,7 @@ test('an admin edits, duplicates and deletes an event', async ({ page }) => {
   await page.getByRole('button', { name: 'Publish copy' }).click()
   await expect(page.getByText('2 upcoming events')).toBeVisible()
   await page.getByRole('link', { name: 'Repeating seminar' }).first().click()
-  await expect(page.getByText('No limit')).toBeVisible()
+  await expect(page.getByRole('definition').filter({ hasText: 'No limit' })).toBeVisible()
   await selectEventAction(page, 'Delete')
   await page.getByRole('button', { name: 'Delete event' }).click()
 
