@@ -20,19 +20,30 @@ test('a member corrects their details, stops mail and downloads the result', asy
   expect(data.membership).toMatchObject({ name: 'Corrected Name', has_opted_out: true })
 })
 
-for (const [roleName, shownPanel, hiddenPanel] of [
-  ['Member', 'Community board', 'Mark attendance'],
-  ['Coordinator', 'Mark attendance', 'Community board'],
-]) {
-  test(`a ${roleName} sees "${shownPanel}" and not "${hiddenPanel}"`, async ({ page }) => {
-    const email = `panel.${roleName.toLowerCase()}@example.org`
+test('a Member cannot mark attendance', async ({ page }) => {
+  await openMembershipPage(page, { name: 'Panel', email: 'panel@example.org', roleName: 'Member' })
 
-    await openMembershipPage(page, { name: `Panel ${roleName}`, email, roleName })
+  await expect(page.getByRole('heading', { name: 'Community board' })).toBeVisible()
+  await expect(page.getByRole('heading', { name: 'Mark attendance' })).toBeHidden()
+})
 
-    await expect(page.getByRole('heading', { name: shownPanel })).toBeVisible()
-    await expect(page.getByRole('heading', { name: hiddenPanel })).toBeHidden()
+test.describe('a Coordinator', () => {
+  test.beforeEach(({ page }) =>
+    openMembershipPage(page, {
+      name: 'Panel',
+      email: 'panel@example.org',
+      roleName: 'Coordinator',
+    }),
+  )
+
+  test('can mark attendance', async ({ page }) => {
+    await expect(page.getByRole('heading', { name: 'Mark attendance' })).toBeVisible()
   })
-}
+
+  test('is told why they may not post', async ({ page }) => {
+    await expect(page.getByText('Your role, Coordinator, does not include posting.')).toBeVisible()
+  })
+})
 
 test('the membership page fits 320 px and has no axe violation', async ({ page }) => {
   await page.setViewportSize({ width: 320, height: 640 })

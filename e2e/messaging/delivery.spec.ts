@@ -80,7 +80,9 @@ test('a refused address shows in the history and on the roster', async ({ page, 
 
   await expect(page.getByText('1 address was refused.')).toBeVisible()
   await page.goto(`/admin/chapter-dashboard/users?search=${provider.refusedEmail}`)
-  await expect(page.getByText('Mail to this address was refused.')).toBeVisible()
+  await expect(
+    page.getByText('Mail to this address was refused.').filter({ visible: true }),
+  ).toBeVisible()
   await expectAccessibleLayout(page)
 })
 
