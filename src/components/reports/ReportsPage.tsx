@@ -17,6 +17,7 @@ import { ResultBar } from '@/components/ui/ResultBar'
 import { Skeleton } from '@/components/ui/Skeleton'
 import { useChapterOptions } from '@/lib/api/chapters'
 import { useReports, useReportYears, type ReportTopic } from '@/lib/api/reports'
+import { getLanguage } from '@/lib/language'
 import { useUrlFilters } from '@/lib/useUrlFilters'
 import { ReportCards } from './ReportCards'
 import { listTopicOptions, TOPICS } from './topics'
@@ -35,7 +36,7 @@ export default function ReportsPage() {
   const chapterOptions = useChapterOptions()
   const activeFilters = Object.entries(filters).filter(([, value]) => value)
   const queryString = activeFilters.length > 0 ? `?${new URLSearchParams(activeFilters)}` : ''
-  const feedUrl = `/api/reports.atom${queryString}`
+  const feedUrl = `/api/reports.atom?${new URLSearchParams([...activeFilters, ['lang', getLanguage()]])}`
 
   return (
     <>

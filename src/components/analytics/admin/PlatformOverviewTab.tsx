@@ -3,6 +3,7 @@ import { BarChartPanel } from '@/components/ui/BarChartPanel'
 import { Link } from '@/components/ui/Link'
 import { QueryResult } from '@/components/ui/QueryResult'
 import { Section } from '@/components/ui/Section'
+import { Skeleton } from '@/components/ui/Skeleton'
 import { StatRow, type Stat } from '@/components/ui/StatRow'
 import {
   useLaunchChecklist,
@@ -18,6 +19,14 @@ const BASE_PATH = '/admin/dashboard'
 export default function PlatformOverviewTab() {
   const overviewQuery = usePlatformOverview()
   const checklistQuery = useLaunchChecklist()
+  // The checklist is first on the page, and would move the figures if it arrived after them.
+  if (!checklistQuery.isFetched) {
+    return (
+      <Section title="Overview">
+        <Skeleton className="h-screen" />
+      </Section>
+    )
+  }
   return (
     <Section title="Overview">
       <QueryResult query={checklistQuery} skeleton={null}>
