@@ -1,4 +1,10 @@
-import { endSession, MUMBAI_ADMIN, signIn, submitLoginForm, SUPER_ADMIN } from '../support/accounts'
+import {
+  expireSessionBeforeRequest,
+  MUMBAI_ADMIN,
+  signIn,
+  submitLoginForm,
+  SUPER_ADMIN,
+} from '../support/accounts'
 import { getButton } from '../support/actions'
 import { getChapterId } from '../support/api'
 import { loseNextResponse } from '../support/faults'
@@ -52,7 +58,7 @@ test('leaving with unsaved text asks first', async ({ page }) => {
 })
 
 async function expireSession(page, headers) {
-  await endSession(page, headers)
+  await expireSessionBeforeRequest(page, headers, '**/reports')
   await getButton(page, 'Save draft').click()
   await expect(page).toHaveURL('/login')
 }

@@ -16,7 +16,7 @@ export async function tapTwice(page, locator) {
   await locator.click({ trial: true })
   const { x, y, width, height } = await locator.boundingBox()
   await page.mouse.click(x + width / 2, y + height / 2)
-  // The gap is the input under test, not a wait for the page.
+  // eslint-disable-next-line no-restricted-syntax -- The gap is the input under test.
   await page.waitForTimeout(SLOW_DOUBLE_TAP_GAP_MS)
   await page.mouse.click(x + width / 2, y + height / 2)
 }

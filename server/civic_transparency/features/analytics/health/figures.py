@@ -21,7 +21,7 @@ from civic_transparency.services.public_events import IS_PUBLIC_EVENT
 ACTIVITY_PERIOD = timedelta(days=90)
 DISTANT_PAST = datetime(1970, 1, 1, tzinfo=UTC)
 DISTANT_FUTURE = datetime(3000, 1, 1, tzinfo=UTC)
-IS_STANDING_EVENT = IS_PUBLIC_EVENT & Event.cancelled_at.is_(None)
+IS_SCHEDULED_EVENT = IS_PUBLIC_EVENT & Event.cancelled_at.is_(None)
 IS_OPEN_REQUEST = RtiRequest.stage.not_in(["draft", "answered", "second_appeal_decided", "closed"])
 
 
@@ -44,7 +44,7 @@ def build_figures() -> dict[FigureName, Figure]:
     open_requests = select(RtiRequest.chapter_id, func.count()).where(IS_OPEN_REQUEST)
     # A subquery for each chapter reads one event, where a grouped maximum reads them all.
     last_event_at = select(func.max(Event.starts_at)).where(
-        Event.chapter_id == Chapter.id, Event.starts_at <= get_current_time(), IS_STANDING_EVENT
+        Event.chapter_id == Chapter.id, Event.starts_at <= get_current_time(), IS_SCHEDULED_EVENT
     )
     return {
         "member_count": Figure(select(Chapter.id, ACTIVE_MEMBER_COUNT), 0),
@@ -89,7 +89,7 @@ def build_dormancy_condition() -> ColumnElement[bool]:
     """ChapterHealthTab.tsx and the guide state this rule to admins."""
     cutoff = get_current_time() - ACTIVITY_PERIOD
     has_event = exists().where(
-        Event.chapter_id == Chapter.id, Event.starts_at >= cutoff, IS_STANDING_EVENT
+        Event.chapter_id == Chapter.id, Event.starts_at >= cutoff, IS_SCHEDULED_EVENT
     )
     reporting_chapter_ids = select(Report.chapter_id).where(
         Report.status == "published", Report.published_at >= cutoff
