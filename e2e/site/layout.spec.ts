@@ -38,14 +38,14 @@ test('navigation sets the title and moves focus to the content', async ({ page }
   await expect(page.getByRole('main')).toBeFocused()
 })
 
-test('the phone menu lists eight links and Admin Login', async ({ page }) => {
+test('the phone menu lists eight links, Sign in and Admin Login', async ({ page }) => {
   await page.setViewportSize(PHONE_VIEWPORT)
   await page.goto('/mission')
   await page.getByRole('link', { name: 'Join', exact: true }).waitFor()
 
   await page.getByRole('button', { name: 'Open menu' }).click()
 
-  await expect(page.getByRole('dialog').getByRole('link')).toHaveCount(9)
+  await expect(page.getByRole('dialog').getByRole('link')).toHaveCount(10)
 })
 
 test('no header link is current on a dashboard', async ({ page }) => {
