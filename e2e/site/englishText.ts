@@ -1,5 +1,6 @@
-// The site's own controls and labels. Headings and paragraphs can hold what organisers wrote.
-const INTERFACE_SELECTOR = 'button, label, legend, dt, caption, summary, nav a, footer :is(a, h2)'
+// The site's own controls and labels. Headings, paragraphs and a file's column names are as written.
+const INTERFACE_SELECTOR =
+  'button:not(th *), label, legend, dt, caption, summary, nav a, footer :is(a, h2)'
 // Two English words in a row: one alone is usually a name or an acronym, such as WhatsApp or CSV.
 const ENGLISH_PHRASE = /[A-Za-z][a-z]+ [a-z]+/
 const DEVANAGARI = /\p{Script=Devanagari}/u

@@ -18,6 +18,8 @@ export function collectErrors(page) {
 }
 
 export async function listAxeViolations(page) {
+  // An off-screen card has an estimated size, so axe would compare its text with what lies below.
+  await page.addStyleTag({ content: '* { content-visibility: visible !important }' })
   // axe measures a link that has scrolled half under the header as a small target.
   await page.evaluate(() => window.scrollTo(0, 0))
   const { violations } = await new AxeBuilder({ page })
