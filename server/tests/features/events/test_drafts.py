@@ -1,11 +1,12 @@
 from datetime import timedelta
 
 import pytest
+from starlette.datastructures import QueryParams
 
 from civic_transparency.core.clock import get_current_time
 from civic_transparency.core.errors import NotFoundError
 from civic_transparency.features.events.jobs import enqueue_due_reminders
-from civic_transparency.features.site.pages.records import RECORD_TYPES, load_record_preview
+from civic_transparency.features.site.pages.records import RECORD_TYPES, load_record_content
 from tests.support.event_factories import build_event_body, build_rsvp_body
 from tests.support.factories import create_event, create_member
 
@@ -51,7 +52,9 @@ def test_draft_takes_no_rsvp(client, event):
 
 def test_draft_has_no_link_preview(database, event):
     with database.begin_read() as session, pytest.raises(NotFoundError):
-        load_record_preview(session, type_name="event", path_parameter=str(event.id))
+        load_record_content(
+            session, type_name="event", path_parameter=str(event.id), query=QueryParams()
+        )
 
 
 def test_draft_has_no_sitemap_entry(database, event):
