@@ -31,7 +31,9 @@ def event(database, chapter):
         "/transparency",
     ],
 )
-def test_drafts_do_not_change_a_public_response(client, database, chapter, path):
+def test_drafts_do_not_change_a_public_response(client, database, chapter, path, time_machine):
+    # The Transparency Report states when it was counted.
+    time_machine.move_to(get_current_time(), tick=False)
     url = "/api" + path.format(slug=chapter.slug)
     expected_text = client.get(url).raise_for_status().text
 
